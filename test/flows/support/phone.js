@@ -53,8 +53,6 @@ function gesturesOn(view) {
 
 async function launch({ id, parts, account, offline, stalled }) {
   const signal = await openSignal();
-  if (offline) signal.cut();
-  if (stalled) signal.stall();
   const persistence = getReactNativePersistence(parts.storage);
   const firebase = emulatedFirebase({
     host: '127.0.0.1',
@@ -63,6 +61,8 @@ async function launch({ id, parts, account, offline, stalled }) {
     appName: id,
   });
   if (account) await signInWithEmailAndPassword(firebase.auth, account.email, account.password);
+  if (offline) signal.cut();
+  if (stalled) signal.stall();
 
   const services = createServices({
     firebase,
@@ -96,8 +96,8 @@ async function launch({ id, parts, account, offline, stalled }) {
  * where given. Gives the library's queries on this phone alone, `press`, `type`, `pickMoment`,
  * `restart({ offline, stalled })`, and its `parts`, `services` and `signal`.
  */
-export async function openPhone({ account, mode, parts: ownParts } = {}) {
+export async function openPhone({ account, mode, offline, parts: ownParts } = {}) {
   const parts = { ...fakeParts(), ...ownParts };
   if (mode) await userStore(parts.storage, account.uid).write('mode', mode);
-  return launch({ id: randomUUID(), parts, account });
+  return launch({ id: randomUUID(), parts, account, offline });
 }

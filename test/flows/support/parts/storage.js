@@ -1,6 +1,6 @@
 /** The part of AsyncStorage that the app uses, with contents of its own for each phone. */
-export function fakeStorage() {
-  const items = new Map();
+export function fakeStorage(contents = {}) {
+  const items = new Map(Object.entries(contents));
   return {
     getItem: async (key) => items.get(key) ?? null,
     setItem: async (key, value) => void items.set(key, value),
