@@ -1,7 +1,7 @@
 // Prints the bookings in a file as the app reads them: npm run -s read-bookings -- FILE --country AD
 import { readFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
-import { fillPlaceholders, pickFields, Refusal } from '@kerbtime/domain';
+import { fillPlaceholders, pickFields, Refusal } from '@kerbtime/domain/shared';
 import { readList } from '../functions/src/imports/readList.js';
 
 const USAGE = 'Usage: read-bookings FILE [--country AD] [--date-order dayFirst|monthFirst] [--all]';

@@ -1,4 +1,4 @@
-const { requireSettings } = require('@kerbtime/domain/basics/settings.js');
+const { requireSettings } = require('@kerbtime/domain/shared');
 const {
   AndroidConfig,
   withAndroidManifest,

@@ -1,4 +1,4 @@
-import { requireSettings } from '@kerbtime/domain';
+import { requireSettings } from '@kerbtime/domain/shared';
 import { onInit } from 'firebase-functions/core';
 import { setGlobalOptions } from 'firebase-functions/options';
 import { defineInt, defineSecret, defineString } from 'firebase-functions/params';

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { dayInZone, MINUTE_MS, dayPlus } from '@kerbtime/domain';
+import { dayInZone, dayPlus, MINUTE_MS } from '@kerbtime/domain/shared';
 import { PLACES } from '../../test/fakes/places.js';
 import { signIn, signUp } from '../client/account.js';
 import { DEMO_DRIVERS, DISPATCHER_LOGIN } from './logins.js';

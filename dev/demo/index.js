@@ -1,4 +1,5 @@
-import { agencyLink, guestLink, stopsOfLeg } from '@kerbtime/domain';
+import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { agencyLink, guestLink } from '@kerbtime/domain/shared';
 import { stored } from '../../test/support/records.js';
 import { AGENCIES, createDemoCompany, SAVED_PLACES } from './company.js';
 import { saveRunToDispatch, saveRunToDrive, saveRunUnderWay } from './runs.js';

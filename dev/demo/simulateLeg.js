@@ -1,16 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
-import {
-  isOpenLeg,
-  lineMetres,
-  MEETING_ID,
-  MINUTE_MS,
-  nextStopOf,
-  noShowFrom,
-  pointAlong,
-  SECOND_MS,
-  waitingAt,
-} from '@kerbtime/domain';
+import { lineMetres, MEETING_ID, pointAlong } from '@kerbtime/domain/driving';
+import { isOpenLeg, nextStopOf, noShowFrom, waitingAt } from '@kerbtime/domain/route';
+import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { stored } from '../../test/support/records.js';
 
 const STEP_SEC = 3;

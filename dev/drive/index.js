@@ -1,4 +1,5 @@
-import { isLatestArrival, lineMetres, MEETING_ID, pointAlong } from '@kerbtime/domain';
+import { lineMetres, MEETING_ID, pointAlong } from '@kerbtime/domain/driving';
+import { isLatestArrival } from '@kerbtime/domain/route';
 import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
 import { useServices } from '@kerbtime/frontend/src/context/ServicesContext';
 import { useShift } from '@kerbtime/frontend/src/context/ShiftContext';

@@ -1,4 +1,5 @@
-import { encodeLine, lineMetres, metresBetween, pointAlong, SECOND_MS } from '@kerbtime/domain';
+import { encodeLine, lineMetres, pointAlong } from '@kerbtime/domain/driving';
+import { metresBetween, SECOND_MS } from '@kerbtime/domain/shared';
 
 // Brisk, so that a demo does not drag.
 const METRES_PER_SECOND = 20;

@@ -1,7 +1,5 @@
-import { groupedBy, indexById } from '../basics/lists.js';
-import { toldIsOutdated, waitingAt } from '../legs/guests.js';
-import { isOpenLeg, remainingStops } from '../legs/progress.js';
-import { HOUR_MS } from '../time/units.js';
+import { isOpenLeg, remainingStops, toldIsOutdated, waitingAt } from '@kerbtime/domain/route';
+import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
 import { legTroubles, nextDueAt } from './legTroubles.js';
 
 /** Each kind of entry, worst first, with what the dispatcher can do about it. */

@@ -1,6 +1,5 @@
-import { headCounts } from '../legs/guests.js';
-import { dayInZone } from '../time/calendar.js';
-import { HOUR_MS } from '../time/units.js';
+import { headCounts } from '@kerbtime/domain/route';
+import { dayInZone, HOUR_MS } from '@kerbtime/domain/shared';
 import { nextDueAt } from './legTroubles.js';
 
 const SMALL_HOURS_MS = 2 * HOUR_MS;

@@ -1,8 +1,13 @@
-import { bookedAt, seatsNeeded } from '../legs/guests.js';
-import { nextStopOf } from '../legs/progress.js';
-import { isSeriouslyLate, minutesAfter } from '../time/lateness.js';
-import { HOUR_MS, MINUTE_MS } from '../time/units.js';
-import { legStanding, stopsToReach } from './standing.js';
+import {
+  bookedAt,
+  isSeriouslyLate,
+  legStanding,
+  minutesAfter,
+  nextStopOf,
+  seatsNeeded,
+  stopsToReach,
+} from '@kerbtime/domain/route';
+import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 
 /** Where a driver sets out from is not known, so a leg is due this long before its first pickup. */
 const START_LEAD_MS = 10 * MINUTE_MS;

@@ -1,4 +1,4 @@
-import { foldText, matchesQuery } from '../basics/text.js';
+import { foldText, matchesQuery } from '@kerbtime/domain/shared';
 
 const TYPED_NUMBER = /^[\d\s+().\-/\p{Cf}]+$/u;
 const FEWEST_DIGITS = 3;

@@ -1,6 +1,6 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { parseEnv } from 'node:util';
-import { requireSettings } from '@kerbtime/domain/basics/settings.js';
+import { requireSettings } from '@kerbtime/domain/shared';
 
 const ENV_FILE = new URL('../../frontend/.env', import.meta.url);
 const MAPBOX_LOGO = new URL('../public/mapbox-logo.png', import.meta.url);

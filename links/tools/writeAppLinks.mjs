@@ -1,5 +1,5 @@
 import { mkdirSync, writeFileSync } from 'node:fs';
-import { requireSettings } from '@kerbtime/domain';
+import { requireSettings } from '@kerbtime/domain/shared';
 import { readSettings } from './settings.mjs';
 
 // Adds to the built site the two files by which phones let the app open its sign-in links.

@@ -1,4 +1,5 @@
-import { encodeLine, matchesQuery, metresBetween } from '@kerbtime/domain';
+import { encodeLine } from '@kerbtime/domain/driving';
+import { matchesQuery, metresBetween } from '@kerbtime/domain/shared';
 import { PLACES, STOP_A, STOP_B, UNREACHABLE } from './places.js';
 import { isAt, recordedHop, restOfRecordedHop } from './recordedHops.js';
 

@@ -1,8 +1,9 @@
 // Rewrites roads.js from a Valhalla server that holds Andorra:
 //   VALHALLA_URL=http://127.0.0.1:8002 node test/fakes/recordRoads.js
 import { writeFileSync } from 'node:fs';
-import { APP_LANGUAGES, decodeLine, encodeLine } from '@kerbtime/domain';
-import { closestOn } from '../../domain/guidance/line.js';
+import { decodeLine, encodeLine } from '@kerbtime/domain/driving';
+import { APP_LANGUAGES } from '@kerbtime/domain/shared';
+import { closestOn } from '../../domain/driving/guidance/line.js';
 import { createValhalla } from '../../functions/src/geo/valhalla.js';
 import { PLACES } from './places.js';
 

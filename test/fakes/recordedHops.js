@@ -1,5 +1,11 @@
-import { baseLanguage, decodeLine, encodeLine, metresBetween } from '@kerbtime/domain';
-import { closestOn, degreesApart, pointsAfter, segmentsOf } from '../../domain/guidance/line.js';
+import { decodeLine, encodeLine } from '@kerbtime/domain/driving';
+import { baseLanguage, metresBetween } from '@kerbtime/domain/shared';
+import {
+  closestOn,
+  degreesApart,
+  pointsAfter,
+  segmentsOf,
+} from '../../domain/driving/guidance/line.js';
 import { PLACES } from './places.js';
 import { ROADS } from './roads.js';
 

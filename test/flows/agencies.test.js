@@ -1,4 +1,4 @@
-import { agencyLink } from '@kerbtime/domain';
+import { agencyLink } from '@kerbtime/domain/shared';
 import { fireEvent } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { newCompany } from '../support/company.js';

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { guestLink, MINUTE_MS, SECOND_MS } from '@kerbtime/domain';
+import { guestLink, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { waitFor } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';

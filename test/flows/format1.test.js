@@ -1,6 +1,6 @@
 import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
-import { guestsAt } from '@kerbtime/domain';
+import { guestsAt } from '@kerbtime/domain/route';
 import { waitFor } from '@testing-library/react-native';
 import { callFunction, signIn } from '../../dev/client/account.js';
 import { forkFunctions } from '../../dev/server/forkFunctions.js';

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { clockInZone, LIMITS, refusal } from '@kerbtime/domain';
+import { clockInZone, LIMITS, refusal } from '@kerbtime/domain/shared';
 import { fireEvent } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';

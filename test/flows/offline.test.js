@@ -1,4 +1,4 @@
-import { HOUR_MS } from '@kerbtime/domain';
+import { HOUR_MS } from '@kerbtime/domain/shared';
 import { act, waitFor } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';

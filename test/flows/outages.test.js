@@ -1,4 +1,4 @@
-import { clockInZone, SECOND_MS } from '@kerbtime/domain';
+import { clockInZone, SECOND_MS } from '@kerbtime/domain/shared';
 import { fireEvent, waitFor } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';

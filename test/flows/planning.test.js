@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import { draftName } from '@kerbtime/frontend/src/drafts/keptDrafts';
 import { userStore } from '@kerbtime/frontend/src/utils/userStore';
 import { act, fireEvent, within } from '@testing-library/react-native';

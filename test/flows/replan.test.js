@@ -1,4 +1,4 @@
-import { clockInZone, refusal } from '@kerbtime/domain';
+import { clockInZone, refusal } from '@kerbtime/domain/shared';
 import { waitFor } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';

@@ -1,4 +1,4 @@
-import { APP_LANGUAGES } from '@kerbtime/domain';
+import { APP_LANGUAGES } from '@kerbtime/domain/shared';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
 import { functionsPort, signIn } from '../../dev/client/account.js';
 import { serveLinks } from '../../dev/links/serveLinks.js';

@@ -1,4 +1,4 @@
-import { agencyLink } from '@kerbtime/domain';
+import { agencyLink } from '@kerbtime/domain/shared';
 import { expect, test } from 'vitest';
 import { PLACES } from '../fakes/places.js';
 import { addAgency } from '../support/agencies.js';

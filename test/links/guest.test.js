@@ -1,4 +1,4 @@
-import { guestLink, HOUR_MS, MINUTE_MS } from '@kerbtime/domain';
+import { guestLink, HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';

@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { GUEST_LANGUAGES, LIMITS } from '@kerbtime/domain';
+import { GUEST_LANGUAGES, LIMITS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { outlineOf } from '../support/texts.js';
 

@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { setImmediate as settle } from 'node:timers/promises';
-import { isWorkTap, waitingAt } from '@kerbtime/domain';
+import { isWorkTap } from '@kerbtime/domain/driving';
+import { waitingAt } from '@kerbtime/domain/route';
 import * as fc from 'fast-check';
-import { at } from '../../domain/legs/__tests__/samples.js';
+import { at } from '../../domain/route/__tests__/samples.js';
 import { createHandset } from './handset.js';
 import { createOffice } from './office.js';
 import { anyStep, FATES, STEPS } from './steps.js';

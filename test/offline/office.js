@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
-import { isOpenLeg, judgeTaps, MINUTE_MS } from '@kerbtime/domain';
-import { aGuest, aLeg, aStop, at } from '../../domain/legs/__tests__/samples.js';
+import { judgeTaps } from '@kerbtime/domain/driving';
+import { isOpenLeg } from '@kerbtime/domain/route';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { aGuest, aLeg, aStop, at } from '../../domain/route/__tests__/samples.js';
 
 const DISPATCHER = { id: 'dispatcher', role: 'dispatcher', companyId: 'company' };
 

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { setImmediate as settle } from 'node:timers/promises';
-import { HOUR_MS, MINUTE_MS, waitingAt } from '@kerbtime/domain';
+import { waitingAt } from '@kerbtime/domain/route';
+import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import * as fc from 'fast-check';
 import { REPLANS } from './office.js';
 

@@ -1,6 +1,6 @@
 import { readdirSync } from 'node:fs';
 import { basename } from 'node:path';
-import { APP_LANGUAGES } from '@kerbtime/domain';
+import { APP_LANGUAGES } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { readJson, sourcesIn } from './sources.js';
 

@@ -1,12 +1,6 @@
-import {
-  APP_LANGUAGES,
-  decodeLine,
-  lineMetres,
-  meetingInstant,
-  metresBetween,
-  pickupTimes,
-  pointAlong,
-} from '@kerbtime/domain';
+import { decodeLine, lineMetres, pointAlong } from '@kerbtime/domain/driving';
+import { pickupTimes } from '@kerbtime/domain/route';
+import { APP_LANGUAGES, meetingInstant, metresBetween } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { createValhalla } from '../../functions/src/geo/valhalla.js';
 import { fakeGeo, PLACES, UNREACHABLE } from '../fakes/geo.js';

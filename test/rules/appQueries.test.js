@@ -1,5 +1,5 @@
 import { readFile } from 'node:fs/promises';
-import { TIME_ZONES } from '@kerbtime/domain';
+import { TIME_ZONES } from '@kerbtime/domain/shared';
 import { createAuthService } from '@kerbtime/frontend/src/services/authService.js';
 import { createBoardService } from '@kerbtime/frontend/src/services/boardService.js';
 import { createCompanyService } from '@kerbtime/frontend/src/services/companyService.js';

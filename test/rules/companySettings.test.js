@@ -1,9 +1,5 @@
-import {
-  companySettingsSchema,
-  GUEST_LANGUAGES,
-  MAX_TRAFFIC_PERCENT,
-  TIME_ZONES,
-} from '@kerbtime/domain';
+import { companySettingsSchema, MAX_TRAFFIC_PERCENT } from '@kerbtime/domain/company';
+import { GUEST_LANGUAGES, TIME_ZONES } from '@kerbtime/domain/shared';
 import { test } from 'vitest';
 import { expectAllowed, underRules } from './harness.js';
 

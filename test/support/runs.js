@@ -2,16 +2,13 @@ import { randomUUID } from 'node:crypto';
 import {
   applyEdits,
   blankPlan,
-  clockInZone,
-  dayInZone,
-  MINUTE_MS,
   needsCompute,
   replayEdits,
-  dayPlus,
-  timeAndPlaceOf,
   timingRequest,
   untimedRoutes,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/plan';
+import { timeAndPlaceOf } from '@kerbtime/domain/route';
+import { clockInZone, dayInZone, dayPlus, MINUTE_MS } from '@kerbtime/domain/shared';
 import { PLACES } from '../fakes/places.js';
 
 // Runs for tests, made as the app makes them: by edits, computeRun and saveRun. Each function

@@ -1,4 +1,5 @@
-import { guestsAt, pointOf } from '@kerbtime/domain';
+import { guestsAt } from '@kerbtime/domain/route';
+import { pointOf } from '@kerbtime/domain/shared';
 import { PLACES } from '../fakes/places.js';
 import { stored, storedWhere } from './records.js';
 import { dispatchedRun } from './runs.js';

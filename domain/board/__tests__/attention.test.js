@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from '../../legs/__tests__/samples.js';
+import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
 import { attentionList } from '../attention.js';
 import { aMovingLeg, aPosition } from './samples.js';
 

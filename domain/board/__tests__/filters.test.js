@@ -1,6 +1,6 @@
+import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from '../../legs/__tests__/samples.js';
-import { FULL_DAY_MS } from '../../time/units.js';
+import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
 import { boardFigures, boardLegs, narrowLegs } from '../filters.js';
 
 function tomorrowAt(time) {

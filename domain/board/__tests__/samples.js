@@ -1,4 +1,4 @@
-import { aLeg, at } from '../../legs/__tests__/samples.js';
+import { aLeg, at } from '../../route/__tests__/samples.js';
 
 export const aMovingLeg = (fields) =>
   aLeg({ state: 'in_progress', startedAt: at('08:10'), seenVersion: 1, ...fields });

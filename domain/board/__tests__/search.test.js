@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from '../../legs/__tests__/samples.js';
+import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
 import { searchGuests } from '../search.js';
 
 const jurgen = aGuest({ name: 'Jürgen Groß', phone: '+491712345678', reference: 'GYG-00417' });

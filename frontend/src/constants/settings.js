@@ -1,4 +1,4 @@
-import { requireSettings } from '@kerbtime/domain';
+import { requireSettings } from '@kerbtime/domain/shared';
 
 /** The deployment's settings. Expo writes each into the bundle where its name is spelled out. */
 export function readSettings() {

@@ -1,4 +1,4 @@
-import { countryOfZone, dayInZone, MINUTE_MS } from '@kerbtime/domain';
+import { countryOfZone, dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { createContext, useContext, useMemo } from 'react';
 import useCompanyClock from '../hooks/useCompanyClock';
 import useLive from '../hooks/useLive';

@@ -1,4 +1,6 @@
-import { indexById, isOpenLeg, updateKnownLegs, withdrawnLegs } from '@kerbtime/domain';
+import { updateKnownLegs, withdrawnLegs } from '@kerbtime/domain/driving';
+import { isOpenLeg } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
 import { createContext, useContext, useEffect, useEffectEvent, useMemo, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import useStored from '../hooks/useStored';

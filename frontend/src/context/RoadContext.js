@@ -1,4 +1,5 @@
-import { indexById, legStanding, SECOND_MS } from '@kerbtime/domain';
+import { legStanding } from '@kerbtime/domain/route';
+import { indexById, SECOND_MS } from '@kerbtime/domain/shared';
 import {
   createContext,
   useCallback,

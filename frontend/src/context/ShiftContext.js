@@ -1,4 +1,5 @@
-import { FULL_DAY_MS, isOnShift, MINUTE_MS } from '@kerbtime/domain';
+import { isOnShift } from '@kerbtime/domain/driving';
+import { FULL_DAY_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import { createContext, useContext, useEffect, useMemo, useSyncExternalStore } from 'react';
 import useLive from '../hooks/useLive';
 import useNow from '../hooks/useNow';

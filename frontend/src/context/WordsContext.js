@@ -1,4 +1,4 @@
-import { APP_LANGUAGES, baseLanguage, firstSupported } from '@kerbtime/domain';
+import { APP_LANGUAGES, baseLanguage, firstSupported } from '@kerbtime/domain/shared';
 import { useEffect, useState } from 'react';
 import { I18nextProvider, useTranslation } from 'react-i18next';
 import { createTranslator } from '../i18n/createTranslator';

@@ -1,4 +1,4 @@
-import { baseLanguage } from '@kerbtime/domain';
+import { baseLanguage } from '@kerbtime/domain/shared';
 import * as Speech from 'expo-speech';
 
 export const speech = {

@@ -1,4 +1,4 @@
-import { recordEdits, replayEdits, unsavedSteps } from '@kerbtime/domain';
+import { recordEdits, replayEdits, unsavedSteps } from '@kerbtime/domain/plan';
 import { observable } from '../utils/observable';
 import { createDraftTimer } from './createDraftTimer';
 

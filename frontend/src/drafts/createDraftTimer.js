@@ -1,10 +1,5 @@
-import {
-  computeProblems,
-  needsCompute,
-  refusal,
-  timingRequest,
-  untimedRoutes,
-} from '@kerbtime/domain';
+import { computeProblems, needsCompute, timingRequest, untimedRoutes } from '@kerbtime/domain/plan';
+import { refusal } from '@kerbtime/domain/shared';
 
 /** Has the server time a draft's plan, one request at a time, and hands each answer to `edit`. */
 export function createDraftTimer({ runs, planNow, edit }) {

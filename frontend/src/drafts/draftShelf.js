@@ -1,4 +1,5 @@
-import { blankPlan, pickFields, planTotals } from '@kerbtime/domain';
+import { blankPlan, planTotals } from '@kerbtime/domain/plan';
+import { pickFields } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable';
 import { createDraft } from './createDraft';
 import { draftName, readKeptDrafts } from './keptDrafts';

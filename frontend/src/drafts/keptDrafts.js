@@ -1,4 +1,5 @@
-import { GUEST_RETENTION_DAYS, dayPlus } from '@kerbtime/domain';
+import { GUEST_RETENTION_DAYS } from '@kerbtime/domain/plan';
+import { dayPlus } from '@kerbtime/domain/shared';
 
 const FOLDER = 'drafts/';
 

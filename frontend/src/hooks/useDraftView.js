@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import { useSyncExternalStore } from 'react';
 import useLive from './useLive';
 

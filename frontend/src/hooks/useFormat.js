@@ -1,5 +1,11 @@
-import { dayText, runTimeText, dayPlus, timeText } from '@kerbtime/domain/time/calendar';
-import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/time/units';
+import {
+  dayPlus,
+  dayText,
+  MINUTE_MS,
+  runTimeText,
+  SECOND_MS,
+  timeText,
+} from '@kerbtime/domain/shared';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 

@@ -1,4 +1,5 @@
-import { isOpenLeg, legChanges } from '@kerbtime/domain';
+import { legChanges } from '@kerbtime/domain/driving';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { useMemo } from 'react';
 import { useLegNews } from '../context/LegNewsContext';
 

@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import { useEffect, useMemo, useState } from 'react';
 
 const PATIENCE_MS = 10_000;

@@ -1,4 +1,4 @@
-import { ETA_REFRESH_MS, isOpenLeg, remainingStops } from '@kerbtime/domain';
+import { ETA_REFRESH_MS, isOpenLeg, remainingStops } from '@kerbtime/domain/route';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { useServices } from '../context/ServicesContext';

@@ -1,4 +1,4 @@
-import { refusal, SECOND_MS } from '@kerbtime/domain';
+import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { useServices } from '../context/ServicesContext';
 import { useSession } from '../context/SessionContext';

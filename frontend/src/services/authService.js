@@ -1,4 +1,4 @@
-import { MINUTE_MS, refusal } from '@kerbtime/domain';
+import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import {
   createUserWithEmailAndPassword,
   onAuthStateChanged,

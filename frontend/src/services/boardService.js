@@ -1,4 +1,4 @@
-import { OPEN_LEG_STATES } from '@kerbtime/domain';
+import { OPEN_LEG_STATES } from '@kerbtime/domain/route';
 import { and, limit, or, where } from 'firebase/firestore';
 import { ofCompany } from './backend';
 

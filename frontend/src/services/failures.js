@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 
 const REASON_BY_CODE = {
   'permission-denied': 'common.notAllowed',

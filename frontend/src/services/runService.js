@@ -1,4 +1,4 @@
-import { assemblePlan, isWholeRun } from '@kerbtime/domain';
+import { assemblePlan, isWholeRun } from '@kerbtime/domain/plan';
 import { limit, orderBy, where } from 'firebase/firestore';
 import { ofCompany } from './backend';
 

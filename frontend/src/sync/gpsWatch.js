@@ -1,4 +1,4 @@
-import { GPS_SILENCE_MS } from '@kerbtime/domain';
+import { GPS_SILENCE_MS } from '@kerbtime/domain/driving';
 
 const RETRY_MS = 3000;
 

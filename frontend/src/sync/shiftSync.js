@@ -1,11 +1,11 @@
 import {
   driverTapSchema,
-  findGuest,
   FIXES_PER_CALL,
   fixReportSchema,
   isWorkTap,
   TAPS_PER_CALL,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/driving';
+import { findGuest } from '@kerbtime/domain/route';
 import { observable } from '../utils/observable.js';
 import { createSendQueue } from './sendQueue.js';
 import { serverClock } from './serverClock.js';

@@ -1,4 +1,5 @@
-import { indexById, isWorkTap, legWithTaps } from '@kerbtime/domain';
+import { isWorkTap, legWithTaps } from '@kerbtime/domain/driving';
+import { indexById } from '@kerbtime/domain/shared';
 
 // What the server said of taps that have left the queue. An `applied` one is kept until the leg
 // shows it, as the reply can outrun the listener, and a `refused` one until the driver has read it.

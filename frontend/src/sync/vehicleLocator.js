@@ -3,8 +3,8 @@ import {
   fixStillHolds,
   GPS_SILENCE_MS,
   isReportDue,
-  SECOND_MS,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/driving';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable.js';
 import { gpsWatch } from './gpsWatch.js';
 

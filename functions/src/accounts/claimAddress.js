@@ -1,5 +1,5 @@
 import { setTimeout as sleep } from 'node:timers/promises';
-import { refusal, SECOND_MS } from '@kerbtime/domain';
+import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { auth } from '../core/firebase.js';
 import { newToken } from '../core/tokens.js';
 import { shutOutOlderSessions } from './roles.js';

@@ -1,4 +1,5 @@
-import { deletionSchema, magicCodeSchema, refusal } from '@kerbtime/domain';
+import { deletionSchema, magicCodeSchema } from '@kerbtime/domain/company';
+import { refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { anyone, signedIn } from '../core/callers.js';
 import { auth, db } from '../core/firebase.js';

@@ -1,4 +1,4 @@
-import { emailFormSchema, magicCodeSchema, signInLink } from '@kerbtime/domain';
+import { emailFormSchema, magicCodeSchema, signInLink } from '@kerbtime/domain/company';
 import { z } from 'zod';
 import { anyone, signedIn } from '../core/callers.js';
 import { auth } from '../core/firebase.js';

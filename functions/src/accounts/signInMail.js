@@ -1,4 +1,5 @@
-import { APP_LANGUAGES, baseLanguage, firstSupported, MAGIC_CODE_MINUTES } from '@kerbtime/domain';
+import { MAGIC_CODE_MINUTES } from '@kerbtime/domain/company';
+import { APP_LANGUAGES, baseLanguage, firstSupported } from '@kerbtime/domain/shared';
 import { filledTexts, inFours } from '../mail/wording.js';
 import { SIGN_IN_MAIL_TEXTS } from './signInMailTexts.js';
 

@@ -1,6 +1,7 @@
 import { scrypt } from 'node:crypto';
 import { promisify } from 'node:util';
-import { MAGIC_CODE_DIGITS, MAGIC_CODE_MINUTES, MINUTE_MS, refusal } from '@kerbtime/domain';
+import { MAGIC_CODE_DIGITS, MAGIC_CODE_MINUTES } from '@kerbtime/domain/company';
+import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { Timestamp } from 'firebase-admin/firestore';
 import { db } from '../core/firebase.js';
 import { countUse } from '../core/rateLimit.js';

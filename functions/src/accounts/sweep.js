@@ -1,4 +1,4 @@
-import { inChunks } from '@kerbtime/domain';
+import { inChunks } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 
 const BATCH_SIZE = 250;

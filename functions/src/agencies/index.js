@@ -1,4 +1,5 @@
-import { agencyNamesake, agencySchema, idField, refusal } from '@kerbtime/domain';
+import { agencyNamesake, agencySchema } from '@kerbtime/domain/company';
+import { idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';

@@ -1,4 +1,4 @@
-import { idField } from '@kerbtime/domain';
+import { idField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';

@@ -1,4 +1,4 @@
-import { Refusal, refusal } from '@kerbtime/domain';
+import { Refusal, refusal } from '@kerbtime/domain/shared';
 import { HttpsError, onCall } from 'firebase-functions/https';
 
 const STATUS_BY_REASON = {

@@ -1,4 +1,4 @@
-import { refusal, SECOND_MS } from '@kerbtime/domain';
+import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { auth, db } from './firebase.js';
 import { recordOf } from './records.js';
 

@@ -1,4 +1,4 @@
-import { MINUTE_MS, refusal } from '@kerbtime/domain';
+import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { FieldValue, Timestamp } from 'firebase-admin/firestore';
 import { db } from './firebase.js';
 import { hashOf } from './tokens.js';

@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 
 /** A document's fields with its id, or null if there is none. */
 export const recordOf = (snapshot) =>

@@ -1,4 +1,6 @@
-import { directionsSchema, isOpenLeg, MEETING_ID, pointOf, refusal } from '@kerbtime/domain';
+import { directionsSchema, MEETING_ID } from '@kerbtime/domain/driving';
+import { isOpenLeg } from '@kerbtime/domain/route';
+import { pointOf, refusal } from '@kerbtime/domain/shared';
 import { activeDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';

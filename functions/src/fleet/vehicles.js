@@ -1,11 +1,6 @@
-import {
-  idField,
-  refusal,
-  samePlateAs,
-  seatsNeeded,
-  vehicleOnLeg,
-  vehicleSchema,
-} from '@kerbtime/domain';
+import { samePlateAs, vehicleOnLeg, vehicleSchema } from '@kerbtime/domain/company';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';

@@ -1,4 +1,4 @@
-import { baseLanguage } from '@kerbtime/domain';
+import { baseLanguage } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { requestJson, serviceUrl } from './request.js';
 

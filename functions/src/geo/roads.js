@@ -1,4 +1,4 @@
-import { isCoach, withTraffic } from '@kerbtime/domain';
+import { isCoach, withTraffic } from '@kerbtime/domain/route';
 
 const takesCoachRoads = (vehicle) => isCoach(vehicle?.seats ?? 0);
 

@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 
 /** Routing or search is down, too slow, or answering nonsense. */
 export class GeoUnavailable extends Error {

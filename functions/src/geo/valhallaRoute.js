@@ -1,4 +1,4 @@
-import { fewAtATime } from '@kerbtime/domain';
+import { fewAtATime } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { toLocation } from './valhallaLocation.js';
 import { maneuverReply, toTurns, turnLanguage } from './valhallaTurns.js';

@@ -1,4 +1,4 @@
-import { fewAtATime, inChunks } from '@kerbtime/domain';
+import { fewAtATime, inChunks } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { toLocation } from './valhallaLocation.js';
 

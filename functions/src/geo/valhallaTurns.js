@@ -1,4 +1,4 @@
-import { baseLanguage } from '@kerbtime/domain';
+import { baseLanguage } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 
 // Valhalla's maneuver types under each of our kinds. Any other type is 'straight'.

@@ -1,4 +1,6 @@
-import { countryOfZone, dayInZone, readBookings, readImportSchema } from '@kerbtime/domain';
+import { readBookings } from '@kerbtime/domain/import';
+import { readImportSchema } from '@kerbtime/domain/import/merge';
+import { countryOfZone, dayInZone } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse } from '../core/rateLimit.js';

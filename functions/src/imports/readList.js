@@ -1,4 +1,6 @@
-import { checkListBytes, isBookingHeader, readBookings, refusal } from '@kerbtime/domain';
+import { isBookingHeader, readBookings } from '@kerbtime/domain/import';
+import { checkListBytes } from '@kerbtime/domain/import/merge';
+import { refusal } from '@kerbtime/domain/shared';
 import chardet from 'chardet';
 import iconv from 'iconv-lite';
 import { checkSheetSizes, trimRows } from './sizeLimits.js';

@@ -1,4 +1,5 @@
-import { fewAtATime, hotelSearchSchema } from '@kerbtime/domain';
+import { hotelSearchSchema } from '@kerbtime/domain/import/merge';
+import { fewAtATime } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { refuseIfDown } from '../geo/unavailable.js';

@@ -1,4 +1,6 @@
-import { isBookingHeader, LIMITS, MOST_LIST_COLUMNS, refusal } from '@kerbtime/domain';
+import { isBookingHeader } from '@kerbtime/domain/import';
+import { MOST_LIST_COLUMNS } from '@kerbtime/domain/import/merge';
+import { LIMITS, refusal } from '@kerbtime/domain/shared';
 
 const MOST_TITLE_ROWS = 40;
 

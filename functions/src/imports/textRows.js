@@ -1,4 +1,5 @@
-import { groupedBy, isBookingHeader, refusal } from '@kerbtime/domain';
+import { isBookingHeader } from '@kerbtime/domain/import';
+import { groupedBy, refusal } from '@kerbtime/domain/shared';
 import Papa from 'papaparse';
 import { LAST_ROW, tooManyRows } from './sizeLimits.js';
 

@@ -1,5 +1,5 @@
 import { read, SSF } from '@e965/xlsx';
-import { Refusal, refusal } from '@kerbtime/domain';
+import { Refusal, refusal } from '@kerbtime/domain/shared';
 import { unzipSync, zipSync } from 'fflate';
 import { checkColumnCount, LAST_ROW, tooManyRows } from './sizeLimits.js';
 

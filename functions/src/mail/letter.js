@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import escapeHtml from 'escape-html';
 import * as logger from 'firebase-functions/logger';
 

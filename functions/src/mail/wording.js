@@ -1,4 +1,4 @@
-import { fillPlaceholders } from '@kerbtime/domain';
+import { fillPlaceholders } from '@kerbtime/domain/shared';
 
 /** A mail's texts in one language, by key, with their placeholders filled in. */
 export const filledTexts = (texts, values) =>

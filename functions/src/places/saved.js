@@ -1,4 +1,5 @@
-import { idField, LIMITS, placeSchema } from '@kerbtime/domain';
+import { placeSchema } from '@kerbtime/domain/company';
+import { idField, LIMITS } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';

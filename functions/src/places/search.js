@@ -1,4 +1,4 @@
-import { addressQuerySchema } from '@kerbtime/domain';
+import { addressQuerySchema } from '@kerbtime/domain/company';
 import { operator } from '../core/callers.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { refuseIfDown } from '../geo/unavailable.js';

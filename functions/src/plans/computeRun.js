@@ -1,4 +1,6 @@
-import { computeRunSchema, fewAtATime, pickFields, timeRoute } from '@kerbtime/domain';
+import { computeRunSchema } from '@kerbtime/domain/plan';
+import { timeRoute } from '@kerbtime/domain/route';
+import { fewAtATime, pickFields } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { timingScene } from './timingScene.js';
 

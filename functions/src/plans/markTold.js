@@ -1,5 +1,7 @@
 import { isDeepStrictEqual } from 'node:util';
-import { indexById, mapGuests, markToldSchema } from '@kerbtime/domain';
+import { markToldSchema } from '@kerbtime/domain/plan';
+import { mapGuests } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf } from '../core/records.js';

@@ -1,4 +1,5 @@
-import { guestsAt, indexById, isOpenLeg, refusal } from '@kerbtime/domain';
+import { guestsAt, isOpenLeg } from '@kerbtime/domain/route';
+import { indexById, refusal } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
 import { snapshotsOf } from './runRecords.js';

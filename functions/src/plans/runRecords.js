@@ -1,4 +1,4 @@
-import { assemblePlan } from '@kerbtime/domain';
+import { assemblePlan } from '@kerbtime/domain/plan';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf, recordsOf } from '../core/records.js';
 import { ofCompany, runRef } from '../store/refs.js';

@@ -3,12 +3,12 @@ import {
   blankPlan,
   computeProblems,
   isWholeRun,
-  meetingClock,
   planProblems,
-  refusal,
   saveRunSchema,
   settlePlan,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/plan';
+import { meetingClock } from '@kerbtime/domain/route';
+import { refusal } from '@kerbtime/domain/shared';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';

@@ -1,4 +1,5 @@
-import { departureOf, indexById, meetingClock } from '@kerbtime/domain';
+import { departureOf, meetingClock } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordsOf } from '../core/records.js';
 import { roadsFor } from '../geo/roads.js';

@@ -1,4 +1,5 @@
-import { bestDetour, detoursSchema, fewAtATime } from '@kerbtime/domain';
+import { bestDetour, detoursSchema } from '@kerbtime/domain/plan';
+import { fewAtATime } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { timingScene } from './timingScene.js';
 

@@ -1,14 +1,14 @@
 import { isDeepStrictEqual } from 'node:util';
+import { vehicleOnLeg } from '@kerbtime/domain/company';
 import {
   guestDocuments,
-  indexById,
   legManifests,
   partsTally,
   runDocument,
-  runStateOf,
   stopDocuments,
-  vehicleOnLeg,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/plan';
+import { runStateOf } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { positionRef, runRef } from '../store/refs.js';
 import { addLegEvent } from './legEvents.js';

@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import { recordOf } from '../core/records.js';
 import { companyRef } from './refs.js';
 

@@ -1,4 +1,4 @@
-import { OPEN_LEG_STATES } from '@kerbtime/domain';
+import { OPEN_LEG_STATES } from '@kerbtime/domain/route';
 import { db } from '../core/firebase.js';
 
 // The documents and queries that several subjects use.

@@ -1,4 +1,7 @@
-import { bestOrderSchema, departureOf, quickestOrder, sumOf } from '@kerbtime/domain';
+import { departureOf } from '@kerbtime/domain/route';
+import { sumOf } from '@kerbtime/domain/shared';
+import { quickestOrder } from '@kerbtime/domain/suggest';
+import { bestOrderSchema } from '@kerbtime/domain/suggest/proposal';
 import { operator } from '../core/callers.js';
 import { recordOf } from '../core/records.js';
 import { refuseIfDown } from '../geo/unavailable.js';

@@ -1,4 +1,4 @@
-import { groupedBy, spotOf } from '@kerbtime/domain';
+import { groupedBy, spotOf } from '@kerbtime/domain/shared';
 
 /** Sorting stops by this keeps a result from depending on the order that they are in now. */
 export const byPosition = (a, b) => a.lat - b.lat || a.lng - b.lng;

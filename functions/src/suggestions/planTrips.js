@@ -1,6 +1,8 @@
-import { fewAtATime, isCoach, seatsOfParties, suggestPlan, whyUnplaced } from '@kerbtime/domain';
-import { earlyPins, latePins, steeredByPins } from './pins.js';
-import { faultsOf } from './rides.js';
+import { isCoach } from '@kerbtime/domain/route';
+import { fewAtATime } from '@kerbtime/domain/shared';
+import { seatsOfParties, suggestPlan, whyUnplaced } from '@kerbtime/domain/suggest';
+import { earlyPins, latePins, steeredByPins } from '../../../domain/suggest/pins.js';
+import { faultsOf } from '../../../domain/suggest/rides.js';
 
 // The search works on one table, but pickup times come from each vehicle's own route. That can be
 // a minute longer, or much longer or impossible for a coach. So each plan is checked on its routes.

@@ -1,17 +1,12 @@
+import { meetingClock, pickupBefore, timeRoute } from '@kerbtime/domain/route';
+import { fewAtATime, instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 import {
   divideOversized,
-  fewAtATime,
   freeVehicles,
   inOrderOfChoice,
-  instantNear,
-  meetingClock,
-  MINUTE_MS,
-  pickFields,
-  pickupBefore,
   seatsOfParties,
-  suggestRunSchema,
-  timeRoute,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/suggest';
+import { suggestRunSchema } from '@kerbtime/domain/suggest/proposal';
 import { operator } from '../core/callers.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 import { runIfSaved } from '../plans/runRecords.js';

@@ -1,10 +1,5 @@
-import {
-  dispatcherTapSchema,
-  driverTapSchema,
-  LIMITS,
-  refusal,
-  TAPS_PER_CALL,
-} from '@kerbtime/domain';
+import { dispatcherTapSchema, driverTapSchema, TAPS_PER_CALL } from '@kerbtime/domain/driving';
+import { LIMITS, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { driverSending, operator } from '../core/callers.js';
 import { recordTaps } from './recordTaps.js';

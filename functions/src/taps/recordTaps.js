@@ -1,4 +1,5 @@
-import { groupedBy, judgeTaps } from '@kerbtime/domain';
+import { judgeTaps } from '@kerbtime/domain/driving';
+import { groupedBy } from '@kerbtime/domain/shared';
 import { livingDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';

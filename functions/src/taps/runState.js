@@ -1,4 +1,4 @@
-import { runStateOf } from '@kerbtime/domain';
+import { runStateOf } from '@kerbtime/domain/route';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { db } from '../core/firebase.js';
 import { recordsOf } from '../core/records.js';

@@ -1,4 +1,5 @@
-import { isWorkTap, pickFields } from '@kerbtime/domain';
+import { isWorkTap } from '@kerbtime/domain/driving';
+import { pickFields } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 
 const LEG_FIELDS = ['state', 'startedAt', 'finishedAt', 'seenVersion', 'revision', 'stops'];

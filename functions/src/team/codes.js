@@ -1,4 +1,4 @@
-import { CODE_ALPHABET, COMPANY_CODE_LENGTH } from '@kerbtime/domain';
+import { CODE_ALPHABET, COMPANY_CODE_LENGTH } from '@kerbtime/domain/company';
 import { randomCode } from '../accounts/randomCode.js';
 import { db } from '../core/firebase.js';
 import { livingCompany } from '../store/company.js';

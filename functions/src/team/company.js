@@ -1,4 +1,5 @@
-import { newCompanySchema, pickFields, refusal, utcOffsetAt } from '@kerbtime/domain';
+import { newCompanySchema } from '@kerbtime/domain/company';
+import { pickFields, refusal, utcOffsetAt } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { anyDriver, operator, signedIn } from '../core/callers.js';
 import { db } from '../core/firebase.js';

@@ -1,14 +1,12 @@
 import {
-  APP_LANGUAGES,
   CODE_ALPHABET,
-  idField,
   invitationCodeSchema,
   invitationExpiry,
   invitationIsOpen,
   invitationSchema,
   INVITE_CODE_LENGTH,
-  refusal,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/company';
+import { APP_LANGUAGES, idField, refusal } from '@kerbtime/domain/shared';
 import { Timestamp } from 'firebase-admin/firestore';
 import { z } from 'zod';
 import { randomCode } from '../accounts/randomCode.js';

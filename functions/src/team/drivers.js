@@ -1,4 +1,5 @@
-import { driverJoinSchema, idField, refusal } from '@kerbtime/domain';
+import { driverJoinSchema } from '@kerbtime/domain/company';
+import { idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator, signedIn } from '../core/callers.js';
 import { db } from '../core/firebase.js';

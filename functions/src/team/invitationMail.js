@@ -1,4 +1,4 @@
-import { INVITATION_DAYS } from '@kerbtime/domain';
+import { INVITATION_DAYS } from '@kerbtime/domain/company';
 import { filledTexts, inFours } from '../mail/wording.js';
 import { INVITATION_MAIL_TEXTS } from './invitationMailTexts.js';
 

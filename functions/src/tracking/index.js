@@ -1,10 +1,6 @@
-import {
-  FIXES_PER_CALL,
-  fixReportSchema,
-  groupedBy,
-  idField,
-  isDatedPlausibly,
-} from '@kerbtime/domain';
+import { FIXES_PER_CALL, fixReportSchema } from '@kerbtime/domain/driving';
+import { isDatedPlausibly } from '@kerbtime/domain/route';
+import { groupedBy, idField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { activeDriver, driverSending } from '../core/callers.js';
 import { recordFixes } from './recordFixes.js';

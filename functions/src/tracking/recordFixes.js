@@ -1,4 +1,5 @@
-import { advancePosition, FULL_DAY_MS, fixOfReport, groupedBy, MINUTE_MS } from '@kerbtime/domain';
+import { advancePosition, fixOfReport } from '@kerbtime/domain/route';
+import { FULL_DAY_MS, groupedBy, MINUTE_MS } from '@kerbtime/domain/shared';
 import { FieldValue, Timestamp } from 'firebase-admin/firestore';
 import { livingDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';

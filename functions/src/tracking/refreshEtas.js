@@ -1,4 +1,5 @@
-import { arrivalTimes, isStale, placesAhead, refusal } from '@kerbtime/domain';
+import { arrivalTimes, isStale, placesAhead } from '@kerbtime/domain/route';
+import { refusal } from '@kerbtime/domain/shared';
 import { livingDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';

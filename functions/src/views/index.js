@@ -1,4 +1,5 @@
-import { dateField, LINK_INVALID } from '@kerbtime/domain';
+import { LINK_INVALID } from '@kerbtime/domain/guests';
+import { dateField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { anyone } from '../core/callers.js';
 import { agencyViewBuilder, guestViewBuilder } from './readViews.js';

@@ -1,4 +1,5 @@
-import { findGuest, mayFollowVehicle } from '@kerbtime/domain';
+import { mayFollowVehicle } from '@kerbtime/domain/guests';
+import { findGuest } from '@kerbtime/domain/route';
 import { documentAt, positionOf } from './sharedListeners.js';
 
 // These give undefined while a document loads, and in the instant when one document of a commit

@@ -1,12 +1,6 @@
-import {
-  dayInZone,
-  guestsAt,
-  LINK_INVALID,
-  refusal,
-  dayPlus,
-  viewForAgency,
-  viewForGuest,
-} from '@kerbtime/domain';
+import { LINK_INVALID, viewForAgency, viewForGuest } from '@kerbtime/domain/guests';
+import { guestsAt } from '@kerbtime/domain/route';
+import { dayInZone, dayPlus, refusal } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { readPickup, readPickupOnLeg } from './readPickup.js';
 import { documentAt, guestsWith, recordsWith } from './sharedListeners.js';

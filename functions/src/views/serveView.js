@@ -1,5 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
-import { refusal, VIEW_PULSE_MS, VIEW_STREAM_MS } from '@kerbtime/domain';
+import { VIEW_PULSE_MS, VIEW_STREAM_MS } from '@kerbtime/domain/guests';
+import { refusal } from '@kerbtime/domain/shared';
 import { watchView } from './watchView.js';
 
 /**

@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@kerbtime/domain';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { followSource } from './sharedListeners.js';
 
 // One vehicle's reports are further apart than this, so it only holds back a whole fleet's.

@@ -1,5 +1,5 @@
-import { dotted } from '@kerbtime/domain/basics/text';
-import { boardedInPart } from '@kerbtime/domain/legs/guests';
+import { boardedInPart } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import StateTag from '@kerbtime/frontend/src/components/ui/StateTag';

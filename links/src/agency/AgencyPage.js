@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain/basics/text';
+import { dotted } from '@kerbtime/domain/shared';
 import BlankSlate from '@kerbtime/frontend/src/components/ui/BlankSlate';
 import CardList from '@kerbtime/frontend/src/components/ui/CardList';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';

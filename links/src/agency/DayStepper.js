@@ -1,4 +1,4 @@
-import { dayPlus } from '@kerbtime/domain/time/calendar';
+import { dayPlus } from '@kerbtime/domain/shared';
 import Glyph from '@kerbtime/frontend/src/components/ui/Glyph';
 import GlyphButton from '@kerbtime/frontend/src/components/ui/GlyphButton';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';

@@ -1,4 +1,4 @@
-import { headCounts } from '@kerbtime/domain/legs/guests';
+import { headCounts } from '@kerbtime/domain/route';
 import KerbCard from '@kerbtime/frontend/src/components/ui/KerbCard';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import VStack from '@kerbtime/frontend/src/components/ui/VStack';

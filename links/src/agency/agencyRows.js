@@ -1,5 +1,4 @@
-import { indexById } from '@kerbtime/domain/basics/lists';
-import { matchesQuery } from '@kerbtime/domain/basics/text';
+import { indexById, matchesQuery } from '@kerbtime/domain/shared';
 import { isLivePosition } from '../page/isLivePosition';
 
 /**

@@ -1,6 +1,5 @@
-import { isSamePoint } from '@kerbtime/domain/basics/points';
-import { timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/legs/guests';
-import { dayInZone } from '@kerbtime/domain/time/calendar';
+import { timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
+import { dayInZone, isSamePoint } from '@kerbtime/domain/shared';
 import NoticeBox from '@kerbtime/frontend/src/components/ui/NoticeBox';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { useEffect, useState } from 'react';

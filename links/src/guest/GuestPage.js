@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain/basics/text';
+import { dotted } from '@kerbtime/domain/shared';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbButton from '@kerbtime/frontend/src/components/ui/KerbButton';
 import KerbCard from '@kerbtime/frontend/src/components/ui/KerbCard';

@@ -1,4 +1,4 @@
-import { dayInZone } from '@kerbtime/domain/time/calendar';
+import { dayInZone } from '@kerbtime/domain/shared';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import VStack from '@kerbtime/frontend/src/components/ui/VStack';

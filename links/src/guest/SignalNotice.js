@@ -1,4 +1,4 @@
-import { isStale } from '@kerbtime/domain/tracking/position';
+import { isStale } from '@kerbtime/domain/route';
 import NoticeBox from '@kerbtime/frontend/src/components/ui/NoticeBox';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { useTranslation } from 'react-i18next';

@@ -1,7 +1,5 @@
-import { boardedInPart } from '@kerbtime/domain/legs/guests';
-import { dayInZone } from '@kerbtime/domain/time/calendar';
-import { isSeriouslyLate, minutesAfter } from '@kerbtime/domain/time/lateness';
-import { MINUTE_MS } from '@kerbtime/domain/time/units';
+import { boardedInPart, isSeriouslyLate, minutesAfter } from '@kerbtime/domain/route';
+import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { useTranslation } from 'react-i18next';
 

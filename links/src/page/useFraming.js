@@ -1,4 +1,4 @@
-import { metresBetween } from '@kerbtime/domain/basics/distance';
+import { metresBetween } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 
 /** A point may move this share of the picture's width before the picture is framed anew. */

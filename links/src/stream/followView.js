@@ -1,5 +1,5 @@
-import { SECOND_MS } from '@kerbtime/domain/time/units';
-import { LINK_INVALID, VIEW_PULSE_MS } from '@kerbtime/domain/views/stream';
+import { LINK_INVALID, VIEW_PULSE_MS } from '@kerbtime/domain/guests';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { httpsCallable } from 'firebase/functions';
 
 /** A connection that has missed two pulses is lost, even if it never reported a failure. */

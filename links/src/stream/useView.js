@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@kerbtime/domain/time/units';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import useNow from '@kerbtime/frontend/src/hooks/useNow';
 import { useSyncExternalStore } from 'react';
 

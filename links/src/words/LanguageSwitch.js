@@ -1,4 +1,4 @@
-import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain/basics/languages';
+import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import Glyph from '@kerbtime/frontend/src/components/ui/Glyph';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import { useTranslation } from 'react-i18next';

@@ -1,4 +1,4 @@
-import { baseLanguage } from '@kerbtime/domain/basics/languages';
+import { baseLanguage } from '@kerbtime/domain/shared';
 
 /** A language's texts. Each file's `common` part holds the few that the app's kit asks for. */
 export async function fetchWords(tag) {

@@ -1,4 +1,4 @@
-import { baseLanguage } from '@kerbtime/domain/basics/languages';
+import { baseLanguage } from '@kerbtime/domain/shared';
 import { createInstance } from 'i18next';
 import { fetchWords } from './fetchWords';
 import en from './locales/en.json';

@@ -1,4 +1,4 @@
-import { baseLanguage, firstSupported, GUEST_LANGUAGES } from '@kerbtime/domain/basics/languages';
+import { baseLanguage, firstSupported, GUEST_LANGUAGES } from '@kerbtime/domain/shared';
 import { useLayoutEffect, useState } from 'react';
 import { recall, remember } from '../page/memory';
 import { ensureWords, translator } from './translator';

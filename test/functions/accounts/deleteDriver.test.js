@@ -1,4 +1,4 @@
-import { applyEdits } from '@kerbtime/domain';
+import { applyEdits } from '@kerbtime/domain/plan';
 import { deleteDriver } from '@kerbtime/functions/src/accounts/index.js';
 import { auth } from '@kerbtime/functions/src/core/firebase.js';
 import { sendFixes } from '@kerbtime/functions/src/tracking/index.js';

@@ -1,6 +1,7 @@
 import { once } from 'node:events';
 import { createServer } from 'node:net';
-import { MAGIC_CODE_MINUTES, MINUTE_MS } from '@kerbtime/domain';
+import { MAGIC_CODE_MINUTES } from '@kerbtime/domain/company';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { redeemMagicCode, requestMagicCode } from '@kerbtime/functions/src/accounts/index.js';
 import { auth } from '@kerbtime/functions/src/core/firebase.js';
 import { createMail } from '@kerbtime/functions/src/mail/smtp.js';

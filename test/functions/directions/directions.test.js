@@ -1,4 +1,5 @@
-import { MEETING_ID, pointOf } from '@kerbtime/domain';
+import { MEETING_ID } from '@kerbtime/domain/driving';
+import { pointOf } from '@kerbtime/domain/shared';
 import { directions } from '@kerbtime/functions/src/directions/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
 import { fakeGeo, PLACES, UNREACHABLE } from '../../fakes/geo.js';

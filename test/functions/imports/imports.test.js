@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { LIMITS } from '@kerbtime/domain';
+import { LIMITS } from '@kerbtime/domain/shared';
 import { searchHotels } from '@kerbtime/functions/src/imports/searchHotels.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';

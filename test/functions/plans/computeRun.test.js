@@ -1,10 +1,5 @@
-import {
-  applyEdits,
-  clockInZone,
-  detoursRequest,
-  MINUTE_MS,
-  timingRequest,
-} from '@kerbtime/domain';
+import { applyEdits, detoursRequest, timingRequest } from '@kerbtime/domain/plan';
+import { clockInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { computeRun } from '@kerbtime/functions/src/plans/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
 import { fakeGeo, PLACES, STOP_A, STOP_B, UNREACHABLE } from '../../fakes/geo.js';

@@ -1,4 +1,5 @@
-import { applyEdits, clockInZone } from '@kerbtime/domain';
+import { applyEdits } from '@kerbtime/domain/plan';
+import { clockInZone } from '@kerbtime/domain/shared';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';

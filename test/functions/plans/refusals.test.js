@@ -1,4 +1,5 @@
-import { applyEdits, detoursRequest, LIMITS, timingRequest } from '@kerbtime/domain';
+import { applyEdits, detoursRequest, timingRequest } from '@kerbtime/domain/plan';
+import { LIMITS } from '@kerbtime/domain/shared';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES, UNREACHABLE } from '../../fakes/places.js';
 import { addAgency } from '../../support/agencies.js';

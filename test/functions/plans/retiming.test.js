@@ -1,12 +1,11 @@
 import {
   applyEdits,
-  clockInZone,
-  MINUTE_MS,
   outdatedStopIds,
   planWarnings,
   reviewPlan,
   timingRequest,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/plan';
+import { clockInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { STOP_A, STOP_B } from '../../fakes/geo.js';
 import { newCompany } from '../../support/company.js';

@@ -1,4 +1,4 @@
-import { applyEdits } from '@kerbtime/domain';
+import { applyEdits } from '@kerbtime/domain/plan';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';

@@ -1,12 +1,8 @@
 import { randomUUID } from 'node:crypto';
-import {
-  applyEdits,
-  bestOrderRequest,
-  MINUTE_MS,
-  proposalOf,
-  seatsNeeded,
-  suggestionRequest,
-} from '@kerbtime/domain';
+import { applyEdits } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { bestOrderRequest, proposalOf, suggestionRequest } from '@kerbtime/domain/suggest/proposal';
 import { bestOrder, suggestRun } from '@kerbtime/functions/src/suggestions/index.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES, STOP_A, STOP_B, UNREACHABLE } from '../../fakes/places.js';

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain';
+import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany, setDriverActive } from '../../support/company.js';

@@ -1,4 +1,4 @@
-import { FULL_DAY_MS } from '@kerbtime/domain';
+import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { beforeEach, describe, expect, test } from 'vitest';
 import { newAccount, newCompany } from '../../support/company.js';
 import { addDispatcher, invite } from '../../support/dispatchers.js';

@@ -1,4 +1,5 @@
-import { FULL_DAY_MS, HOUR_MS, isStale, MINUTE_MS, SECOND_MS } from '@kerbtime/domain';
+import { isStale } from '@kerbtime/domain/route';
+import { FULL_DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { eta } from '@kerbtime/functions/src/tracking/index.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { fakeGeo, STOP_A, STOP_B } from '../../fakes/geo.js';

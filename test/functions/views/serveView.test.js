@@ -1,4 +1,5 @@
-import { MINUTE_MS, VIEW_PULSE_MS } from '@kerbtime/domain';
+import { VIEW_PULSE_MS } from '@kerbtime/domain/guests';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { serveView } from '@kerbtime/functions/src/views/serveView.js';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 import { expectRefusal } from '../../support/refusals.js';

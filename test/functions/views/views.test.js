@@ -1,4 +1,5 @@
-import { FULL_DAY_MS, guestsAt, dayPlus } from '@kerbtime/domain';
+import { guestsAt } from '@kerbtime/domain/route';
+import { dayPlus, FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { callFunction } from '../../../dev/client/account.js';
 import { PLACES } from '../../fakes/places.js';

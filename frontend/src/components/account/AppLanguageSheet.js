@@ -1,4 +1,4 @@
-import { APP_LANGUAGES, LANGUAGE_LABELS } from '@kerbtime/domain';
+import { APP_LANGUAGES, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { OptionSheet } from '../ui';
 import { useAppLanguage } from '../../context/WordsContext';

@@ -1,4 +1,4 @@
-import { LANGUAGE_LABELS } from '@kerbtime/domain';
+import { LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAppLanguage } from '../../context/WordsContext';

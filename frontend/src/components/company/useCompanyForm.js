@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { countryOfZone } from '@kerbtime/domain';
+import { countryOfZone } from '@kerbtime/domain/shared';
 import { useForm } from 'react-hook-form';
 
 /** A form of company details. It reads the office phone as one of the chosen zone's country. */

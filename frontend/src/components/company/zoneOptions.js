@@ -1,4 +1,4 @@
-import { dotted, TIME_ZONES } from '@kerbtime/domain';
+import { dotted, TIME_ZONES } from '@kerbtime/domain/shared';
 import de from 'i18n-iso-countries/langs/de.json';
 import es from 'i18n-iso-countries/langs/es.json';
 import fr from 'i18n-iso-countries/langs/fr.json';

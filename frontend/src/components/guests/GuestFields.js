@@ -1,4 +1,4 @@
-import { LIMITS } from '@kerbtime/domain';
+import { LIMITS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import { BoundField, BoundInput, CountField, PickerField } from '../ui';

@@ -1,4 +1,4 @@
-import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain';
+import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { PickerField } from '../ui';
 
 const LANGUAGES = Object.entries(LANGUAGE_LABELS).map(([value, label]) => ({ value, label }));

@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { guestSchema, pickFields } from '@kerbtime/domain';
+import { guestSchema } from '@kerbtime/domain/plan';
+import { pickFields } from '@kerbtime/domain/shared';
 import { useForm } from 'react-hook-form';
 import { useCompany } from '../../context/CompanyContext';
 

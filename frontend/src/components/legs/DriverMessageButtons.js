@@ -1,4 +1,5 @@
-import { dayInZone, isVisited, nextStopOf } from '@kerbtime/domain';
+import { isVisited, nextStopOf } from '@kerbtime/domain/route';
+import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import useHandOff from '../../hooks/useHandOff';

@@ -1,4 +1,4 @@
-import { isOpenLeg, nextStopOf } from '@kerbtime/domain';
+import { isOpenLeg, nextStopOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';

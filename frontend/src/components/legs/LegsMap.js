@@ -1,4 +1,5 @@
-import { groupedBy, pointOf, remainingStops } from '@kerbtime/domain';
+import { remainingStops } from '@kerbtime/domain/route';
+import { groupedBy, pointOf } from '@kerbtime/domain/shared';
 import { useSyncExternalStore } from 'react';
 import { useRoad } from '../../context/RoadContext';
 import { MapCanvas, MapPin } from '../map';

@@ -1,4 +1,5 @@
-import { dotted, isVisited, roadStatusOf, stopsToServe } from '@kerbtime/domain';
+import { isVisited, roadStatusOf, stopsToServe } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';

@@ -1,4 +1,4 @@
-import { pickupOutcome } from '@kerbtime/domain';
+import { pickupOutcome } from '@kerbtime/domain/board';
 import GuestStatusTag from '../runs/GuestStatusTag';
 
 /** A guest's status on a leg. Nobody is shown as waiting for a leg that was cancelled. */

@@ -1,4 +1,5 @@
-import { isSeriouslyLate, MINUTE_MS } from '@kerbtime/domain';
+import { isSeriouslyLate } from '@kerbtime/domain/route';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import { StateTag } from '../ui';

@@ -1,4 +1,4 @@
-import { waitingAt } from '@kerbtime/domain';
+import { waitingAt } from '@kerbtime/domain/route';
 import { MapPin } from '../map';
 
 /** A leg's stops on the map, numbered in driving order. A served stop shows a tick. */

@@ -1,4 +1,4 @@
-import { roadStatusOf } from '@kerbtime/domain';
+import { roadStatusOf } from '@kerbtime/domain/route';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLegStanding } from '../../context/RoadContext';

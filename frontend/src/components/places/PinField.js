@@ -1,4 +1,4 @@
-import { coordinatesText, readCoordinates } from '@kerbtime/domain';
+import { coordinatesText, readCoordinates } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';

@@ -1,4 +1,4 @@
-import { PLACE_NAME_LENGTH, placeChoices } from '@kerbtime/domain';
+import { PLACE_NAME_LENGTH, placeChoices } from '@kerbtime/domain/company';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';

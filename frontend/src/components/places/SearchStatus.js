@@ -1,4 +1,4 @@
-import { SEARCH_FROM_LENGTH } from '@kerbtime/domain';
+import { SEARCH_FROM_LENGTH } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native';
 import { usePalette } from '../../context/LookContext';

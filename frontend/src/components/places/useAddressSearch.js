@@ -1,4 +1,5 @@
-import { refusal, SEARCH_FROM_LENGTH } from '@kerbtime/domain';
+import { SEARCH_FROM_LENGTH } from '@kerbtime/domain/company';
+import { refusal } from '@kerbtime/domain/shared';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../context/ServicesContext';

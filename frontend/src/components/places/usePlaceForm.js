@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { placeFormSchema } from '@kerbtime/domain';
+import { placeFormSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 
 /** The form behind PlaceFields. A place that is being made has no `lat` and `lng` yet. */

@@ -1,4 +1,4 @@
-import { groupedBy } from '@kerbtime/domain';
+import { groupedBy } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import { GroupTitle, KerbText, VStack } from '../ui';

@@ -1,4 +1,5 @@
-import { clockInZone, stopsOfLeg } from '@kerbtime/domain';
+import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { clockInZone } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../context/ServicesContext';

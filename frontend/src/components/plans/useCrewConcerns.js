@@ -1,4 +1,4 @@
-import { busyDuring } from '@kerbtime/domain';
+import { busyDuring } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import { useBoard } from '../../context/BoardContext';
 import useBusyText from './useBusyText';

@@ -1,4 +1,4 @@
-import { reviewPlan } from '@kerbtime/domain';
+import { reviewPlan } from '@kerbtime/domain/plan';
 import { useState } from 'react';
 import { useCompany } from '../../context/CompanyContext';
 import useAction from '../../hooks/useAction';

@@ -1,4 +1,5 @@
-import { seatsNeeded, stopsOfLeg } from '@kerbtime/domain';
+import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import RunStateTag from '../runs/RunStateTag';

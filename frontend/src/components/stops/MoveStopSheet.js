@@ -1,4 +1,6 @@
-import { indexById, openLegsOf, seatsNeeded, stepEdit, stopsOfLeg } from '@kerbtime/domain';
+import { openLegsOf, stepEdit, stopsOfLeg } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import { OptionSheet } from '../ui';

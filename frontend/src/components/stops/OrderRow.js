@@ -1,4 +1,6 @@
-import { bookedAt, dotted, headCounts, isSkippedStop } from '@kerbtime/domain';
+import { isSkippedStop } from '@kerbtime/domain/plan';
+import { bookedAt, headCounts } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet } from 'react-native';

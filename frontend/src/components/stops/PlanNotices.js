@@ -1,4 +1,4 @@
-import { isMovableStop, meetsInThePast, planWarnings } from '@kerbtime/domain';
+import { isMovableStop, meetsInThePast, planWarnings } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import FindingList from '../plans/FindingList';

@@ -1,4 +1,4 @@
-import { dropEdit, outdatedStopIds, planRows } from '@kerbtime/domain';
+import { dropEdit, outdatedStopIds, planRows } from '@kerbtime/domain/plan';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';

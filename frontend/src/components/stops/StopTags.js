@@ -1,4 +1,6 @@
-import { dayInZone, isMovableStop, isSkippedStop, isVisited } from '@kerbtime/domain';
+import { isMovableStop, isSkippedStop } from '@kerbtime/domain/plan';
+import { isVisited } from '@kerbtime/domain/route';
+import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import { HStack, StateTag } from '../ui';

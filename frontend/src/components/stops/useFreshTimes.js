@@ -1,4 +1,4 @@
-import { untimedRoutes } from '@kerbtime/domain';
+import { untimedRoutes } from '@kerbtime/domain/plan';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import useOnline from '../../hooks/useOnline';

@@ -1,4 +1,4 @@
-import { openLegsOf, stepEdit } from '@kerbtime/domain';
+import { openLegsOf, stepEdit } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { useDraftShelf } from '../../context/DraftContext';

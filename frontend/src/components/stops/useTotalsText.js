@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 
 /** Gives a function that puts `planTotals` in words: "3 stops · 6 people · 1 vehicle". */

@@ -1,4 +1,6 @@
-import { bestOrderRequest, isEditablePlan, MINUTE_MS, SECOND_MS } from '@kerbtime/domain';
+import { isEditablePlan } from '@kerbtime/domain/plan';
+import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
+import { bestOrderRequest } from '@kerbtime/domain/suggest/proposal';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDraftShelf } from '../../context/DraftContext';

@@ -1,4 +1,4 @@
-import { dayPlus } from '@kerbtime/domain';
+import { dayPlus } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../context/ServicesContext';

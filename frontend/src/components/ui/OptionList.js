@@ -1,4 +1,4 @@
-import { matchesQuery } from '@kerbtime/domain';
+import { matchesQuery } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';

@@ -4,8 +4,8 @@ import {
   partsTally,
   runDocument,
   stopDocuments,
-} from '@kerbtime/domain';
-import { aDispatchedPlan, edited } from '@kerbtime/domain/plans/__tests__/samples';
+} from '@kerbtime/domain/plan';
+import { aDispatchedPlan, edited } from '@kerbtime/domain/plan/__tests__/samples';
 import { createRunService } from '../runService';
 
 /** What each of a run's four queries finds once `plan` is saved. */

@@ -1,5 +1,5 @@
-import { HOUR_MS } from '@kerbtime/domain';
-import { aLeg } from '@kerbtime/domain/legs/__tests__/samples';
+import { aLeg } from '@kerbtime/domain/route/__tests__/samples';
+import { HOUR_MS } from '@kerbtime/domain/shared';
 import { fakeStorage } from '../../../../test/flows/support/parts/storage';
 import { userStore } from '../../utils/userStore';
 import { forgetShift } from '../shiftStore';

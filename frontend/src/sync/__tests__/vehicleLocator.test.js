@@ -1,4 +1,5 @@
-import { HOUR_MS, isStale } from '@kerbtime/domain';
+import { isStale } from '@kerbtime/domain/route';
+import { HOUR_MS } from '@kerbtime/domain/shared';
 import { fakeLocation } from '../../../../test/flows/support/parts/location';
 import { createVehicleLocator } from '../vehicleLocator';
 

@@ -1,4 +1,4 @@
-import { isCoach } from '@kerbtime/domain';
+import { isCoach } from '@kerbtime/domain/route';
 import { expect, test } from 'vitest';
 import { planTrips } from '../planTrips.js';
 

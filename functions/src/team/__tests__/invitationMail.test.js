@@ -1,4 +1,4 @@
-import { APP_LANGUAGES } from '@kerbtime/domain';
+import { APP_LANGUAGES } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { outlineOf } from '../../../../test/support/texts.js';
 import { invitationMail } from '../invitationMail.js';

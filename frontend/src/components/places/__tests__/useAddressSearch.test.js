@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import { act, renderHook } from '@testing-library/react-native';
 import { I18nextProvider } from 'react-i18next';
 import { ServicesContext } from '../../../context/ServicesContext';

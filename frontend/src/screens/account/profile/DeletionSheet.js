@@ -1,4 +1,4 @@
-import { DELETION_WORD, deletionSchema } from '@kerbtime/domain';
+import { DELETION_WORD, deletionSchema } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, InputField } from '../../../components/ui';

@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { countryOfZone, driverJoinSchema } from '@kerbtime/domain';
+import { driverJoinSchema } from '@kerbtime/domain/company';
+import { countryOfZone } from '@kerbtime/domain/shared';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import DriverFields from '../../../components/driver/DriverFields';

@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { MAGIC_CODE_MINUTES, magicCodeSchema } from '@kerbtime/domain';
+import { MAGIC_CODE_MINUTES, magicCodeSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';

@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { emailFormSchema } from '@kerbtime/domain';
+import { emailFormSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { FailureNotice, KerbButton } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { signInTokenOf } from '@kerbtime/domain';
+import { signInTokenOf } from '@kerbtime/domain/company';
 import { useEffect, useState } from 'react';
 import { useEntry } from '../../../context/EntryContext';
 import { useServices } from '../../../context/ServicesContext';

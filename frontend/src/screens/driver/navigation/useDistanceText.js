@@ -1,4 +1,4 @@
-import { signDistance } from '@kerbtime/domain';
+import { signDistance } from '@kerbtime/domain/driving';
 import { useTranslation } from 'react-i18next';
 
 /** Gives a function that words some metres, as `'written'` or `'spoken'`. */

@@ -1,4 +1,5 @@
-import { dotted, headCounts, stopsToServe } from '@kerbtime/domain';
+import { headCounts, stopsToServe } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import LegCardHeading from '../../../components/legs/LegCardHeading';

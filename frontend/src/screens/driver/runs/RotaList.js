@@ -1,4 +1,5 @@
-import { dayInZone, MINUTE_MS, rotaSections } from '@kerbtime/domain';
+import { rotaSections } from '@kerbtime/domain/driving';
+import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, CardList, GroupTitle, VStack } from '../../../components/ui';
 import { useLegNews } from '../../../context/LegNewsContext';

@@ -1,4 +1,4 @@
-import { agencyLink } from '@kerbtime/domain';
+import { agencyLink } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';

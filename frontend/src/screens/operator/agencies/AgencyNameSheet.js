@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { agencySchema } from '@kerbtime/domain';
+import { agencySchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { BoundInput, FailureNotice, GuardedSheet, KerbButton } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { pickupsOf } from '@kerbtime/domain';
+import { pickupsOf } from '@kerbtime/domain/board';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
 import useDriver from '../../../components/legs/useDriver';

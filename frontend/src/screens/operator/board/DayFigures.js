@@ -1,4 +1,4 @@
-import { boardFigures } from '@kerbtime/domain';
+import { boardFigures } from '@kerbtime/domain/board';
 import { LinearGradient } from 'expo-linear-gradient';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbText, VStack } from '../../../components/ui';

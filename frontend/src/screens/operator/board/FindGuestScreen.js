@@ -1,4 +1,5 @@
-import { searchGuests, dayPlus } from '@kerbtime/domain';
+import { searchGuests } from '@kerbtime/domain/board';
+import { dayPlus } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';

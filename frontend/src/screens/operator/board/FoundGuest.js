@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import PickupTag from '../../../components/legs/PickupTag';

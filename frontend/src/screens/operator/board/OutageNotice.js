@@ -1,4 +1,5 @@
-import { isStale, SECOND_MS } from '@kerbtime/domain';
+import { isStale } from '@kerbtime/domain/route';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { NoticeBox } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { narrowLegs } from '@kerbtime/domain';
+import { narrowLegs } from '@kerbtime/domain/board';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';

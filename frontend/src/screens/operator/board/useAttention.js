@@ -1,4 +1,4 @@
-import { attentionList } from '@kerbtime/domain';
+import { attentionList } from '@kerbtime/domain/board';
 import { useBoard } from '../../../context/BoardContext';
 import { useCompany } from '../../../context/CompanyContext';
 import { useRoadReading } from '../../../context/RoadContext';

@@ -1,4 +1,5 @@
-import { dotted, MINUTE_MS, nextStopOf } from '@kerbtime/domain';
+import { nextStopOf } from '@kerbtime/domain/route';
+import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useRefusalText from '../../../components/legs/useRefusalText';
 import { useCompany } from '../../../context/CompanyContext';

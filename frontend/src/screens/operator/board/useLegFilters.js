@@ -1,4 +1,5 @@
-import { BOARD_STATES, dotted, groupedBy, narrowLegs } from '@kerbtime/domain';
+import { BOARD_STATES, narrowLegs } from '@kerbtime/domain/board';
+import { dotted, groupedBy } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';

@@ -1,11 +1,6 @@
-import {
-  dotted,
-  legStanding,
-  matchesQuery,
-  narrowLegs,
-  ROAD_STATUSES,
-  roadStatusOf,
-} from '@kerbtime/domain';
+import { narrowLegs } from '@kerbtime/domain/board';
+import { legStanding, ROAD_STATUSES, roadStatusOf } from '@kerbtime/domain/route';
+import { dotted, matchesQuery } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../context/CompanyContext';

@@ -1,4 +1,4 @@
-import { registrationWarning } from '@kerbtime/domain';
+import { registrationWarning } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import CompanyCodeCard from '../../../components/company/CompanyCodeCard';
 import { LinkRow, RowGroup, ScrollPage } from '../../../components/ui';

@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { INVITATION_DAYS, invitationSchema } from '@kerbtime/domain';
+import { INVITATION_DAYS, invitationSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { ActionFooter, BoundInput, LeaveGuard, ScrollPage } from '../../../components/ui';

@@ -1,4 +1,5 @@
-import { dayInZone, invitationExpiry, invitationIsOpen, MINUTE_MS } from '@kerbtime/domain';
+import { invitationExpiry, invitationIsOpen } from '@kerbtime/domain/company';
+import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,4 +1,5 @@
-import { companySettingsSchema, MAX_TRAFFIC_PERCENT, pickFields } from '@kerbtime/domain';
+import { companySettingsSchema, MAX_TRAFFIC_PERCENT } from '@kerbtime/domain/company';
+import { pickFields } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import CompanyFields from '../../../components/company/CompanyFields';

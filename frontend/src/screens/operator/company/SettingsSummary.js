@@ -1,4 +1,4 @@
-import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain';
+import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { KerbCard, KerbText, NoticeBox, ScrollPage, VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

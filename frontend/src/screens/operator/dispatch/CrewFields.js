@@ -1,4 +1,4 @@
-import { crewEdits, legWith } from '@kerbtime/domain';
+import { crewEdits, legWith } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 import { HStack, PickerField } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { isMovableStop, stopsOfLeg } from '@kerbtime/domain';
+import { isMovableStop, stopsOfLeg } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import PlanNotices from '../../../components/stops/PlanNotices';

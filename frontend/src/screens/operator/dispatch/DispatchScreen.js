@@ -4,7 +4,7 @@ import {
   openLegsOf,
   planProblems,
   planTotals,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import DiscardDraftButton from '../../../components/plans/DiscardDraftButton';
 import SaveRunButton from '../../../components/plans/SaveRunButton';

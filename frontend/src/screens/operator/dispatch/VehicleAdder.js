@@ -2,10 +2,10 @@ import {
   addVehicleEdits,
   onlyFreeDriverId,
   openLegsOf,
-  seatsNeeded,
-  vehiclesToOffer,
   unseatedStops,
-} from '@kerbtime/domain';
+  vehiclesToOffer,
+} from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useCrewConcerns from '../../../components/plans/useCrewConcerns';

@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 
 // Vehicles and drivers as options for a sheet, with their `concerns` and a `remark` beneath.
 

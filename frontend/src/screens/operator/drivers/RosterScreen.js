@@ -1,4 +1,4 @@
-import { openLegsWith } from '@kerbtime/domain';
+import { openLegsWith } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import CompanyCodeCard from '../../../components/company/CompanyCodeCard';

@@ -1,4 +1,4 @@
-import { checkListBytes } from '@kerbtime/domain';
+import { checkListBytes } from '@kerbtime/domain/import/merge';
 import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,4 +1,5 @@
-import { findGuest, isOpenLeg, refusal } from '@kerbtime/domain';
+import { findGuest, isOpenLeg } from '@kerbtime/domain/route';
+import { refusal } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import ReplanButton from '../../../components/legs/ReplanButton';
 import { KerbButton, LiveContent, PageFrame } from '../../../components/ui';

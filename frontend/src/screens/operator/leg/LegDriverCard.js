@@ -1,4 +1,4 @@
-import { isOpenLeg, seatsNeeded } from '@kerbtime/domain';
+import { isOpenLeg, seatsNeeded } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import CallButton from '../../../components/legs/CallButton';

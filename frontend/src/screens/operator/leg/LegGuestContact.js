@@ -1,4 +1,4 @@
-import { guestLink } from '@kerbtime/domain';
+import { guestLink } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import CallButton from '../../../components/legs/CallButton';
 import { FailureNotice, HStack, QuickButton } from '../../../components/ui';

@@ -1,4 +1,6 @@
-import { dotted, pickupOutcome, toldIsOutdated } from '@kerbtime/domain';
+import { pickupOutcome } from '@kerbtime/domain/board';
+import { toldIsOutdated } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import PickupTag from '../../../components/legs/PickupTag';

@@ -1,4 +1,4 @@
-import { isOpenLeg, nextStopOf, waitingAt } from '@kerbtime/domain';
+import { isOpenLeg, nextStopOf, waitingAt } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { Fragment } from 'react';
 import { useTranslation } from 'react-i18next';

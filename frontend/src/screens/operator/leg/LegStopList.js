@@ -1,4 +1,4 @@
-import { isOpenLeg, legStanding } from '@kerbtime/domain';
+import { isOpenLeg, legStanding } from '@kerbtime/domain/route';
 import { StyleSheet } from 'react-native';
 import LegsMap from '../../../components/legs/LegsMap';
 import LiveLegCard from '../../../components/legs/LiveLegCard';

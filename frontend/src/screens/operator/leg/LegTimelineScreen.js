@@ -1,4 +1,5 @@
-import { dotted, legTimeline } from '@kerbtime/domain';
+import { legTimeline } from '@kerbtime/domain/board';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet } from 'react-native';
 import { BlankSlate, LiveContent, PageFrame } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { manifestHtml, reportFileName } from '@kerbtime/domain';
+import { manifestHtml, reportFileName } from '@kerbtime/domain/board';
 import { useTranslation } from 'react-i18next';
 import useDriver from '../../../components/legs/useDriver';
 import useReportWords from '../../../components/legs/useReportWords';

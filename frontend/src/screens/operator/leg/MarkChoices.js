@@ -1,4 +1,4 @@
-import { isOpenLeg, noShowFrom } from '@kerbtime/domain';
+import { isOpenLeg, noShowFrom } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbText, QuickButton } from '../../../components/ui';
 import { useRoadReading } from '../../../context/RoadContext';

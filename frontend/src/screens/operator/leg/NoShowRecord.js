@@ -1,4 +1,5 @@
-import { dotted, noShowSummary } from '@kerbtime/domain';
+import { noShowSummary } from '@kerbtime/domain/board';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { KerbCard, KerbText, QuickButton, VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

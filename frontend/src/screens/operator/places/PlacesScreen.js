@@ -1,4 +1,4 @@
-import { searchSaved } from '@kerbtime/domain';
+import { searchSaved } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceRow from '../../../components/places/PlaceRow';

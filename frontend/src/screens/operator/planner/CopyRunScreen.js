@@ -1,4 +1,5 @@
-import { copyRunEdits, dayPlus } from '@kerbtime/domain';
+import { copyRunEdits } from '@kerbtime/domain/plan';
+import { dayPlus } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { DaySwitcher, FieldFrame, KerbButton, ScrollPage } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { baseLanguage, dotted, LANGUAGE_LABELS } from '@kerbtime/domain';
+import { baseLanguage, dotted, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import UnsavedTag from '../../../components/plans/UnsavedTag';
 import RunStateTag from '../../../components/runs/RunStateTag';

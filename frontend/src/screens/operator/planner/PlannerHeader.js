@@ -1,4 +1,4 @@
-import { computeProblems, isEditablePlan, planTotals } from '@kerbtime/domain';
+import { computeProblems, isEditablePlan, planTotals } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import PlanNotices from '../../../components/stops/PlanNotices';
 import useTotalsText from '../../../components/stops/useTotalsText';

@@ -1,4 +1,4 @@
-import { isEditablePlan } from '@kerbtime/domain';
+import { isEditablePlan } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import DiscardDraftButton from '../../../components/plans/DiscardDraftButton';
 import LegHeading from '../../../components/stops/LegHeading';

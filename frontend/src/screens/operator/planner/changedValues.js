@@ -1,4 +1,4 @@
-import { pickFields } from '@kerbtime/domain';
+import { pickFields } from '@kerbtime/domain/shared';
 
 /** Only what was changed in a form, so that what a colleague saved while it was open stands. */
 export default function changedValues(values, dirtyFields) {

@@ -1,4 +1,4 @@
-import { headCounts } from '@kerbtime/domain';
+import { headCounts } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { KerbText, NoticeBox } from '../../../components/ui';
 import FixBody from './FixBody';

@@ -1,4 +1,4 @@
-import { openLegsOf } from '@kerbtime/domain';
+import { openLegsOf } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import DriverChoices from './DriverChoices';
 import FixPage from './FixPage';

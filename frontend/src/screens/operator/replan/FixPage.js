@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import SaveReviewSheet from '../../../components/plans/SaveReviewSheet';
 import { FailureNotice, KerbButton, LiveContent, PageFrame } from '../../../components/ui';

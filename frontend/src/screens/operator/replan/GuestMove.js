@@ -1,10 +1,6 @@
-import {
-  applyEdits,
-  guestMoveEdits,
-  isSamePoint,
-  placeOfStop,
-  stopFieldsOf,
-} from '@kerbtime/domain';
+import { stopFieldsOf } from '@kerbtime/domain/company';
+import { applyEdits, guestMoveEdits, placeOfStop } from '@kerbtime/domain/plan';
+import { isSamePoint } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceChoice from '../../../components/places/PlaceChoice';

@@ -1,4 +1,5 @@
-import { lateBookingEdits, stopFieldsOf } from '@kerbtime/domain';
+import { stopFieldsOf } from '@kerbtime/domain/company';
+import { lateBookingEdits } from '@kerbtime/domain/plan';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import GuestFields from '../../../components/guests/GuestFields';

@@ -1,4 +1,5 @@
-import { headCounts, seatsNeeded, stopsOfLeg } from '@kerbtime/domain';
+import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { headCounts, seatsNeeded } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { SeatGauge } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

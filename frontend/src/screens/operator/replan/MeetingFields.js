@@ -1,4 +1,4 @@
-import { pickFields, shiftClock } from '@kerbtime/domain';
+import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import PlaceChoice from '../../../components/places/PlaceChoice';
 import { HStack, KerbButton, MomentField } from '../../../components/ui';

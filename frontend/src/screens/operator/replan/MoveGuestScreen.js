@@ -1,4 +1,4 @@
-import { findGuest } from '@kerbtime/domain';
+import { findGuest } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import FixPage from './FixPage';
 import GuestMove from './GuestMove';

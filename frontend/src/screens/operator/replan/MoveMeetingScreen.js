@@ -1,4 +1,5 @@
-import { meetingMoveEdits, pickFields } from '@kerbtime/domain';
+import { meetingMoveEdits } from '@kerbtime/domain/plan';
+import { pickFields } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LeaveGuard } from '../../../components/ui';

@@ -1,4 +1,5 @@
-import { headCounts, stopMoveEdits, waitingAt } from '@kerbtime/domain';
+import { stopMoveEdits } from '@kerbtime/domain/plan';
+import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';
 import useNewId from '../../../hooks/useNewId';

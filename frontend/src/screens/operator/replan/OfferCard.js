@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@kerbtime/domain';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbCard, KerbText, StateTag, VStack } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';

@@ -1,4 +1,4 @@
-import { detoursRequest, seatOffers } from '@kerbtime/domain';
+import { detoursRequest, seatOffers } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import { CardList, GroupTitle, LiveContent, NoticeBox } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

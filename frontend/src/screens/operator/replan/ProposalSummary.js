@@ -1,4 +1,4 @@
-import { findGuest, isOpenLeg } from '@kerbtime/domain';
+import { findGuest, isOpenLeg } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbCard, KerbText, NoticeBox } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

@@ -1,4 +1,4 @@
-import { planTotals } from '@kerbtime/domain';
+import { planTotals } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';
 import SubjectCard from './SubjectCard';

@@ -1,4 +1,4 @@
-import { spareOffer } from '@kerbtime/domain';
+import { spareOffer } from '@kerbtime/domain/plan';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KerbButton, KerbCard, KerbText, PickerField } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { GlyphTile, HStack, KerbCard, KerbText, VStack } from '../../../components/ui';
 
 /** What a fix is about. `facts` are short texts, of which the empty ones are left out. */

@@ -1,4 +1,5 @@
-import { headCounts, seatsNeeded, stopsOfLeg } from '@kerbtime/domain';
+import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { headCounts, seatsNeeded } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,4 +1,5 @@
-import { dotted, headCounts, waitingAt } from '@kerbtime/domain';
+import { headCounts, waitingAt } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { GroupTitle } from '../../../components/ui';

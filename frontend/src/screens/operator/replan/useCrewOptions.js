@@ -1,4 +1,5 @@
-import { busyDuring, dotted, spareVehicles, standInDrivers } from '@kerbtime/domain';
+import { busyDuring, spareVehicles, standInDrivers } from '@kerbtime/domain/plan';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useBusyText from '../../../components/plans/useBusyText';
 import { useBoard } from '../../../context/BoardContext';

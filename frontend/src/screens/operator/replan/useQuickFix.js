@@ -1,4 +1,4 @@
-import { refusal } from '@kerbtime/domain';
+import { refusal } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,4 +1,9 @@
-import { exportDaysProblem, pickupsCsv, pickupsToExport, reportFileName } from '@kerbtime/domain';
+import {
+  exportDaysProblem,
+  pickupsCsv,
+  pickupsToExport,
+  reportFileName,
+} from '@kerbtime/domain/board';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useReportWords from '../../../components/legs/useReportWords';

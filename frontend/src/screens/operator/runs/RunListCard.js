@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import UnsavedTag from '../../../components/plans/UnsavedTag';
 import RunStateTag from '../../../components/runs/RunStateTag';

@@ -1,4 +1,4 @@
-import { indexById } from '@kerbtime/domain';
+import { indexById } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {

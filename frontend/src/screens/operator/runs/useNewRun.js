@@ -1,4 +1,4 @@
-import { newRunDraft } from '@kerbtime/domain';
+import { newRunDraft } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';

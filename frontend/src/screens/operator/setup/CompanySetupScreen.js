@@ -1,4 +1,5 @@
-import { knownZone, newCompanySchema } from '@kerbtime/domain';
+import { newCompanySchema } from '@kerbtime/domain/company';
+import { knownZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import CompanyFields from '../../../components/company/CompanyFields';
 import EntryPage from '../../../components/company/EntryPage';

@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { invitationCodeSchema } from '@kerbtime/domain';
+import { invitationCodeSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import CodeInput from '../../../components/company/CodeInput';

@@ -1,4 +1,5 @@
-import { dotted, RIDE_LIMIT_RANGE } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
+import { RIDE_LIMIT_RANGE } from '@kerbtime/domain/suggest/proposal';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {

@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@kerbtime/domain';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { HStack, KerbCard, KerbText, ThinRule } from '../../../components/ui';

@@ -1,4 +1,5 @@
-import { dotted, planWarnings } from '@kerbtime/domain';
+import { planWarnings } from '@kerbtime/domain/plan';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import FindingList from '../../../components/plans/FindingList';
 import { NoticeBox } from '../../../components/ui';

@@ -1,4 +1,5 @@
-import { DEFAULT_MAX_RIDE_MIN, suggestionObstacle } from '@kerbtime/domain';
+import { DEFAULT_MAX_RIDE_MIN } from '@kerbtime/domain/shared';
+import { suggestionObstacle } from '@kerbtime/domain/suggest/proposal';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, ScrollPage } from '../../../components/ui';

@@ -1,4 +1,5 @@
-import { MINUTE_MS, seatsNeeded } from '@kerbtime/domain';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import useCrewConcerns from '../../../components/plans/useCrewConcerns';

@@ -1,4 +1,5 @@
-import { acceptanceEdits, planTotals, proposalOf, suggestionRequest } from '@kerbtime/domain';
+import { planTotals } from '@kerbtime/domain/plan';
+import { acceptanceEdits, proposalOf, suggestionRequest } from '@kerbtime/domain/suggest/proposal';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,4 +1,4 @@
-import { decodeLine } from '@kerbtime/domain';
+import { decodeLine } from '@kerbtime/domain/driving';
 import { useMemo } from 'react';
 import { MapPath, MapPin } from '../../../components/map';
 

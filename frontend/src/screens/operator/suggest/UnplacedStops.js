@@ -1,4 +1,5 @@
-import { groupedBy, seatsNeeded } from '@kerbtime/domain';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { groupedBy } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbCard, KerbText, VStack } from '../../../components/ui';
 

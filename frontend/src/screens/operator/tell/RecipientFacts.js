@@ -1,4 +1,5 @@
-import { baseLanguage, dotted, isSamePoint, LANGUAGE_LABELS, toldStateOf } from '@kerbtime/domain';
+import { toldStateOf } from '@kerbtime/domain/guests';
+import { baseLanguage, dotted, isSamePoint, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { KerbText } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

@@ -1,4 +1,4 @@
-import { RECIPIENT_KINDS, recipientsIn, TOLD_STATES } from '@kerbtime/domain';
+import { RECIPIENT_KINDS, recipientsIn, TOLD_STATES } from '@kerbtime/domain/guests';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {

@@ -1,4 +1,5 @@
-import { isEditablePlan, waitingAt } from '@kerbtime/domain';
+import { isEditablePlan } from '@kerbtime/domain/plan';
+import { waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, ScrollPage } from '../../../components/ui';
 import TellingPage from './TellingPage';

@@ -1,4 +1,4 @@
-import { recipientsIn, recipientsOf, withToldRecords } from '@kerbtime/domain';
+import { recipientsIn, recipientsOf, withToldRecords } from '@kerbtime/domain/guests';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, NoticeBox, PageFrame } from '../../../components/ui';

@@ -1,4 +1,4 @@
-import { pickupMessage } from '@kerbtime/domain';
+import { pickupMessage } from '@kerbtime/domain/guests';
 import { useState } from 'react';
 import { Platform } from 'react-native';
 import { useCompany } from '../../../context/CompanyContext';

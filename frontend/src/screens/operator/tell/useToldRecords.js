@@ -1,4 +1,4 @@
-import { addToldRecords, toldRecordsOf, unsavedToldRecords } from '@kerbtime/domain';
+import { addToldRecords, toldRecordsOf, unsavedToldRecords } from '@kerbtime/domain/guests';
 import { useEffect, useMemo, useState } from 'react';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';

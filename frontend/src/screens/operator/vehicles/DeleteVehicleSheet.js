@@ -1,4 +1,4 @@
-import { openLegsWith } from '@kerbtime/domain';
+import { openLegsWith } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import DependentLegs from '../../../components/company/DependentLegs';

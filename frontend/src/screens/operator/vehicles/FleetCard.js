@@ -1,4 +1,5 @@
-import { dotted, registrationWarning } from '@kerbtime/domain';
+import { registrationWarning } from '@kerbtime/domain/company';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbCard, KerbText, NoticeBox, StateTag, VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';

@@ -1,4 +1,4 @@
-import { vehicleDuty } from '@kerbtime/domain';
+import { vehicleDuty } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import {
   BlankSlate,

@@ -1,4 +1,5 @@
-import { readRegistration, refusal } from '@kerbtime/domain';
+import { readRegistration } from '@kerbtime/domain/company';
+import { refusal } from '@kerbtime/domain/shared';
 import { useEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';

@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { samePlateAs, vehicleSchema } from '@kerbtime/domain';
+import { samePlateAs, vehicleSchema } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { useCompany } from '../../../context/CompanyContext';

@@ -1,5 +1,6 @@
-import { lineMetres, MINUTE_MS, pointAlong, refusal } from '@kerbtime/domain';
-import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/legs/__tests__/samples';
+import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
+import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
+import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { FlatList, StyleSheet } from 'react-native';
 import { fakeGeo, PLACES } from '../../../../../../test/fakes/geo.js';

@@ -1,4 +1,4 @@
-import { judgeTaps, MEETING_ID } from '@kerbtime/domain';
+import { judgeTaps, MEETING_ID } from '@kerbtime/domain/driving';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { fakeGeo } from '../../../../../../test/fakes/geo.js';
 import { fakeParts } from '../../../../../../test/flows/support/parts/index.js';

@@ -1,4 +1,5 @@
-import { dayInZone, dotted, headCounts } from '@kerbtime/domain';
+import { headCounts } from '@kerbtime/domain/route';
+import { dayInZone, dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useShift } from '../../../../context/ShiftContext';
 import useFormat from '../../../../hooks/useFormat';

@@ -1,4 +1,4 @@
-import { isLatestArrival } from '@kerbtime/domain';
+import { isLatestArrival } from '@kerbtime/domain/route';
 import { useEffect, useEffectEvent } from 'react';
 import { useShift } from '../../../../context/ShiftContext';
 

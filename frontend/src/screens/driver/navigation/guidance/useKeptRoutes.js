@@ -1,4 +1,5 @@
-import { isOpenLeg, withRoutes } from '@kerbtime/domain';
+import { withRoutes } from '@kerbtime/domain/driving';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { useEffect, useEffectEvent, useState, useSyncExternalStore } from 'react';
 import { useSession } from '../../../../context/SessionContext';
 import { useShift } from '../../../../context/ShiftContext';

@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@kerbtime/domain';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useEffect, useEffectEvent, useState } from 'react';
 import useOnline from '../../../../hooks/useOnline';
 

@@ -1,4 +1,4 @@
-import { targetsAhead } from '@kerbtime/domain';
+import { targetsAhead } from '@kerbtime/domain/driving';
 import { useCallback, useMemo } from 'react';
 import { useSession } from '../../../../context/SessionContext';
 import useStored from '../../../../hooks/useStored';

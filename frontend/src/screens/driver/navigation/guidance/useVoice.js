@@ -1,4 +1,4 @@
-import { turnCue } from '@kerbtime/domain';
+import { turnCue } from '@kerbtime/domain/driving';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../../../context/ServicesContext';

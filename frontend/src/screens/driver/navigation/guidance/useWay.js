@@ -2,14 +2,11 @@ import {
   advanceApproach,
   endsBetween,
   findRoute,
-  isCoach,
-  isLatestArrival,
-  isOpenLeg,
-  refusal,
-  spotOf,
   targetsToJoin,
   wayAhead,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/driving';
+import { isCoach, isLatestArrival, isOpenLeg } from '@kerbtime/domain/route';
+import { refusal, spotOf } from '@kerbtime/domain/shared';
 import { useMemo, useState } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
 import { useAppLanguage } from '../../../../context/WordsContext';

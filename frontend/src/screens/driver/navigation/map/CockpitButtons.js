@@ -1,4 +1,4 @@
-import { isOpenLeg } from '@kerbtime/domain';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';

@@ -1,4 +1,4 @@
-import { isOpenLeg } from '@kerbtime/domain';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { StyleSheet } from 'react-native';
 import { MapCanvas, MapPath, MapPin } from '../../../../components/map';
 import { usePalette } from '../../../../context/LookContext';

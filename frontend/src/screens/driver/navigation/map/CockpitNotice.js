@@ -1,4 +1,4 @@
-import { isOpenLeg } from '@kerbtime/domain';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useLegChanges from '../../../../hooks/useLegChanges';
 import { needsSettings } from '../locationProblems';

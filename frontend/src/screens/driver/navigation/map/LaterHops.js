@@ -1,4 +1,4 @@
-import { decodeLine, endsBetween, findRoute } from '@kerbtime/domain';
+import { decodeLine, endsBetween, findRoute } from '@kerbtime/domain/driving';
 import { memo } from 'react';
 import { MapPath } from '../../../../components/map';
 import { usePalette } from '../../../../context/LookContext';

@@ -1,4 +1,4 @@
-import { stopsToServe } from '@kerbtime/domain';
+import { stopsToServe } from '@kerbtime/domain/route';
 import { memo } from 'react';
 import StopMarkers from '../../../../components/legs/StopMarkers';
 import { MapPin } from '../../../../components/map';

@@ -1,4 +1,4 @@
-import { isOpenLeg } from '@kerbtime/domain';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, View } from 'react-native';

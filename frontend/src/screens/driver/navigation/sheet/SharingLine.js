@@ -1,4 +1,4 @@
-import { headCounts } from '@kerbtime/domain';
+import { headCounts } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbText } from '../../../../components/ui';
 import { SPACE, TIGHT_TEXT } from '../../../../theme/theme';

@@ -1,12 +1,6 @@
-import {
-  dotted,
-  isOpenLeg,
-  isSeriouslyLate,
-  MINUTE_MS,
-  SECOND_MS,
-  stopsToServe,
-  timeOutlook,
-} from '@kerbtime/domain';
+import { timeOutlook } from '@kerbtime/domain/driving';
+import { isOpenLeg, isSeriouslyLate, stopsToServe } from '@kerbtime/domain/route';
+import { dotted, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useShift } from '../../../../context/ShiftContext';
 import useFormat from '../../../../hooks/useFormat';

@@ -1,4 +1,5 @@
-import { canFinish, headCounts } from '@kerbtime/domain';
+import { canFinish } from '@kerbtime/domain/driving';
+import { headCounts } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, KerbText } from '../../../../components/ui';
 import { useTimeline } from './TimelineContext';

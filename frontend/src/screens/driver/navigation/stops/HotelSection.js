@@ -1,4 +1,4 @@
-import { headCounts, waitingAt } from '@kerbtime/domain';
+import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbText } from '../../../../components/ui';
 import useFormat from '../../../../hooks/useFormat';

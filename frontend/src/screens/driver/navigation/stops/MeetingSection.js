@@ -1,4 +1,4 @@
-import { canFinish } from '@kerbtime/domain';
+import { canFinish } from '@kerbtime/domain/driving';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KerbButton, KerbText } from '../../../../components/ui';

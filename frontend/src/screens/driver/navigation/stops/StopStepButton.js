@@ -1,4 +1,4 @@
-import { bookedAt, isLatestArrival, waitingAt } from '@kerbtime/domain';
+import { bookedAt, isLatestArrival, waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import ThumbButton from './ThumbButton';
 import { useTimeline } from './TimelineContext';

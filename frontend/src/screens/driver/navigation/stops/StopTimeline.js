@@ -1,4 +1,5 @@
-import { isOpenLeg, meetingTarget, stopsToServe, stopTarget } from '@kerbtime/domain';
+import { meetingTarget, stopTarget } from '@kerbtime/domain/driving';
+import { isOpenLeg, stopsToServe } from '@kerbtime/domain/route';
 import { memo } from 'react';
 import { FlatList, View } from 'react-native';
 import { themedStyles } from '../../../../context/LookContext';

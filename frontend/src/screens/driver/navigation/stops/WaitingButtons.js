@@ -1,4 +1,4 @@
-import { noShowFrom } from '@kerbtime/domain';
+import { noShowFrom } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../../hooks/useFormat';
 import ThumbButton from './ThumbButton';

@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@kerbtime/domain';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useSyncExternalStore } from 'react';
 
 function everySecond(onTick) {

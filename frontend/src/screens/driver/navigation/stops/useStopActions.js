@@ -1,4 +1,5 @@
-import { isInTheGrounds, isLatestArrival } from '@kerbtime/domain';
+import { isInTheGrounds } from '@kerbtime/domain/driving';
+import { isLatestArrival } from '@kerbtime/domain/route';
 import { useEffect, useMemo, useRef } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
 import { useShift } from '../../../../context/ShiftContext';

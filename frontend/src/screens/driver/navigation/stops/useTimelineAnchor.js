@@ -1,4 +1,5 @@
-import { bookedAt, isLatestArrival, isOpenLeg, undoDeadline } from '@kerbtime/domain';
+import { undoDeadline } from '@kerbtime/domain/driving';
+import { bookedAt, isLatestArrival, isOpenLeg } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useShift } from '../../../../context/ShiftContext';
 import useEachSecond from './useEachSecond';

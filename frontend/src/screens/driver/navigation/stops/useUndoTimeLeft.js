@@ -1,4 +1,5 @@
-import { SECOND_MS, undoDeadline } from '@kerbtime/domain';
+import { undoDeadline } from '@kerbtime/domain/driving';
+import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useTimeline } from './TimelineContext';
 import useEachSecond from './useEachSecond';
 

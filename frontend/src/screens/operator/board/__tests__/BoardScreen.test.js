@@ -1,5 +1,5 @@
-import { refusal, SECOND_MS } from '@kerbtime/domain';
-import { aLeg, aStop, at } from '@kerbtime/domain/legs/__tests__/samples';
+import { aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
+import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import KerbText from '../../../../components/ui/KerbText';
 import { FIFTY_LEGS, openBoard } from './openBoard';

@@ -1,4 +1,4 @@
-import { aGuest, aLeg, aStop } from '@kerbtime/domain/legs/__tests__/samples';
+import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
 import { act, render } from '@testing-library/react-native';
 import { View } from 'react-native';
 import { BoardProvider } from '../../../../context/BoardContext';

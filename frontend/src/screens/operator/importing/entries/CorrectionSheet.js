@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { correctionSchema, pickFields } from '@kerbtime/domain';
+import { correctionSchema } from '@kerbtime/domain/import/merge';
+import { pickFields } from '@kerbtime/domain/shared';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { BoundField, BoundInput, GuardedSheet, KerbButton } from '../../../../components/ui';

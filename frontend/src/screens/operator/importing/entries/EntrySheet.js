@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { KerbButton, KerbText, NoticeBox, ScrollSheet, VStack } from '../../../../components/ui';
 import CorrectionSheet from './CorrectionSheet';

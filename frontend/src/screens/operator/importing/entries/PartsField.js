@@ -1,4 +1,5 @@
-import { dividedFurther, LIMITS, sumOfParts } from '@kerbtime/domain';
+import { dividedFurther, sumOfParts } from '@kerbtime/domain/import/merge';
+import { LIMITS } from '@kerbtime/domain/shared';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { CountField, HStack, KerbText, QuickButton } from '../../../../components/ui';

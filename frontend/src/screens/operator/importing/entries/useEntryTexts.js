@@ -1,4 +1,5 @@
-import { dotted, LANGUAGE_LABELS, LIMITS, sumOfParts } from '@kerbtime/domain';
+import { sumOfParts } from '@kerbtime/domain/import/merge';
+import { dotted, LANGUAGE_LABELS, LIMITS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../../context/CompanyContext';
 import useFormat from '../../../../hooks/useFormat';

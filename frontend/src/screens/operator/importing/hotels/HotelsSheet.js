@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LinkRow, SheetFrame, SheetList } from '../../../../components/ui';

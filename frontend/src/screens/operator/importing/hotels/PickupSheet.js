@@ -1,4 +1,4 @@
-import { PLACE_NAME_LENGTH } from '@kerbtime/domain';
+import { PLACE_NAME_LENGTH } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import PlaceSheet from '../../../../components/places/PlaceSheet';
 

@@ -1,4 +1,5 @@
-import { ALIAS_LIMITS, HOTELS_PER_SEARCH, matchFoundHotel } from '@kerbtime/domain';
+import { ALIAS_LIMITS } from '@kerbtime/domain/company';
+import { HOTELS_PER_SEARCH, matchFoundHotel } from '@kerbtime/domain/import/merge';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../../../context/ServicesContext';

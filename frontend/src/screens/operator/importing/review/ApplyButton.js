@@ -1,4 +1,4 @@
-import { sumOf } from '@kerbtime/domain';
+import { sumOf } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, FailureNotice, KerbButton } from '../../../../components/ui';

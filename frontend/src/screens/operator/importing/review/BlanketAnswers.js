@@ -1,4 +1,4 @@
-import { BLANKET_ANSWERS } from '@kerbtime/domain';
+import { BLANKET_ANSWERS } from '@kerbtime/domain/import/merge';
 import { useTranslation } from 'react-i18next';
 import { KerbButton, NoticeBox } from '../../../../components/ui';
 

@@ -1,4 +1,4 @@
-import { ENTRY_KINDS } from '@kerbtime/domain';
+import { ENTRY_KINDS } from '@kerbtime/domain/import/merge';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { CardList, FilterChip, HStack } from '../../../../components/ui';

@@ -1,4 +1,4 @@
-import { NO_IMPORT_CHOICES } from '@kerbtime/domain';
+import { NO_IMPORT_CHOICES } from '@kerbtime/domain/import/merge';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LeaveGuard, PageFrame, ScrollPage } from '../../../../components/ui';

@@ -4,7 +4,7 @@ import {
   placesToRemember,
   reviewImport,
   savedHotelMatcher,
-} from '@kerbtime/domain';
+} from '@kerbtime/domain/import/merge';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../../context/CompanyContext';

@@ -1,4 +1,4 @@
-import { agencyNamesake, agencySchema } from '@kerbtime/domain';
+import { agencyNamesake, agencySchema } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import {

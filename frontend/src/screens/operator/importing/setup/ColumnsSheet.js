@@ -1,4 +1,5 @@
-import { BOOKING_FIELDS, dotted, remapColumn } from '@kerbtime/domain';
+import { BOOKING_FIELDS, remapColumn } from '@kerbtime/domain/import/merge';
+import { dotted } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionFooter, GuardedSheet, KerbText, PickerField } from '../../../../components/ui';

@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { LIMITS, pickFields, runDetailsSchema } from '@kerbtime/domain';
+import { runDetailsSchema } from '@kerbtime/domain/plan';
+import { LIMITS, pickFields } from '@kerbtime/domain/shared';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import LanguageField from '../../../../components/guests/LanguageField';

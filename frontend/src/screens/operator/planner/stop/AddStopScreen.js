@@ -1,4 +1,5 @@
-import { isMovableStop, stopFieldsOf } from '@kerbtime/domain';
+import { stopFieldsOf } from '@kerbtime/domain/company';
+import { isMovableStop } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import PlaceSearch from '../../../../components/places/PlaceSearch';
 import { PageFrame } from '../../../../components/ui';

@@ -1,4 +1,4 @@
-import { dotted } from '@kerbtime/domain';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import GuestStatusTag from '../../../../components/runs/GuestStatusTag';
 import { Glyph, HStack, KerbCard, KerbText, VStack } from '../../../../components/ui';

@@ -1,4 +1,6 @@
-import { dotted, isMovableStop, seatsNeeded } from '@kerbtime/domain';
+import { isMovableStop } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { PickerField } from '../../../../components/ui';
 import { useCompany } from '../../../../context/CompanyContext';

@@ -1,4 +1,5 @@
-import { clockInZone, outdatedStopIds, planWarnings } from '@kerbtime/domain';
+import { outdatedStopIds, planWarnings } from '@kerbtime/domain/plan';
+import { clockInZone } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import FindingList from '../../../../components/plans/FindingList';

@@ -1,11 +1,5 @@
-import {
-  headCounts,
-  isClosedLeg,
-  isEditablePlan,
-  isMovableStop,
-  splitStopEdits,
-  waitingAt,
-} from '@kerbtime/domain';
+import { isClosedLeg, isEditablePlan, isMovableStop, splitStopEdits } from '@kerbtime/domain/plan';
+import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import {
   CardList,

@@ -1,4 +1,4 @@
-import { stopFieldsOf } from '@kerbtime/domain';
+import { stopFieldsOf } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceFields from '../../../../components/places/PlaceFields';

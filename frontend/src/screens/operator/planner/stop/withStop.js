@@ -1,4 +1,4 @@
-import { findGuest } from '@kerbtime/domain';
+import { findGuest } from '@kerbtime/domain/route';
 import withDraft from '../../../../components/plans/withDraft';
 import useLeaveWhen from '../useLeaveWhen';
 

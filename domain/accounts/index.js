@@ -1,2 +1,0 @@
-export * from './schemas.js';
-export * from './signInLink.js';

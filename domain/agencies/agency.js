@@ -1,9 +1,0 @@
-import { z } from 'zod';
-import { nameField } from '../basics/fields.js';
-import { foldText } from '../basics/text.js';
-
-export const agencySchema = z.object({ name: nameField() });
-
-/** Booking lists are matched to agencies by name, so no two may read alike. */
-export const agencyNamesake = (agencies, { id, name }) =>
-  agencies.find((other) => other.id !== id && foldText(other.name) === foldText(name));

@@ -1,0 +1,76 @@
+import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
+import { pickupsOf } from '../search.js';
+import { csvBytes, textCell } from './spreadsheet.js';
+
+const LONGEST_EXPORT_DAYS = 31;
+
+// On Android, `localeCompare` builds a collator for each comparison.
+const collator = new Intl.Collator();
+
+/** Why these days cannot be exported, as a reason code, or null. */
+export function exportDaysProblem({ from, to }) {
+  if (to < from) return 'legs.endsBeforeStart';
+  return to >= dayPlus(from, LONGEST_EXPORT_DAYS) ? 'legs.tooManyDays' : null;
+}
+
+/** A run that is not dispatched, as one leg with no plate. */
+const asLeg = (plan) => ({ ...plan, runId: plan.id, runName: plan.name, vehicle: { plate: '' } });
+
+/**
+ * The bookings on `legs` and in undispatched `plans`, run by run and in driving order, of all
+ * agencies (`agencyId` null) or of one.
+ */
+export function pickupsToExport({ legs, plans }, agencyId) {
+  const byRun = [...legs, ...plans.map(asLeg)].sort(
+    (a, b) =>
+      a.meetingAt - b.meetingAt ||
+      collator.compare(a.runId, b.runId) ||
+      collator.compare(a.vehicle.plate, b.vehicle.plate),
+  );
+  return pickupsOf(byRun).filter(({ guest }) => !agencyId || guest.agencyId === agencyId);
+}
+
+/** A booking's status, or 'cancelled' if it or its leg was called off. */
+export function pickupOutcome({ leg, guest }) {
+  const isCalledOff = guest.cancelled || (leg.state === 'cancelled' && guest.status === 'pending');
+  return isCalledOff ? 'cancelled' : guest.status;
+}
+
+/** A time of day, with its date where that is not the run's own. */
+function clockCell(instant, leg) {
+  if (!instant) return '';
+  const day = dayInZone(instant, leg);
+  const clock = clockInZone(instant, leg);
+  return day === leg.date ? clock : `${day} ${clock}`;
+}
+
+// Drivers and the office's notes are left out, as the file is sent to agencies.
+const CELLS = {
+  date: ({ leg }) => leg.date,
+  run: ({ leg }) => textCell(leg.runName || leg.meeting.name),
+  vehicle: ({ leg }) => textCell(leg.vehicle.plate),
+  pickup: ({ leg, stop }) => clockCell(stop.pickupTime, leg),
+  hotel: ({ stop }) => textCell(stop.hotelName),
+  guest: ({ guest }) => textCell(guest.name),
+  phone: ({ guest }) => textCell(guest.phone),
+  reference: ({ guest }) => textCell(guest.reference),
+  agency: ({ agency }) => textCell(agency?.name),
+  people: ({ guest }) => guest.partySize,
+  status: ({ status }) => status,
+  boarded: ({ guest }) => guest.boarded ?? 0,
+  told: ({ leg, guest }) => clockCell(guest.told?.pickupTime, leg),
+  arrived: ({ leg, stop }) => clockCell(stop.arrivedAt, leg),
+  marked: ({ leg, guest }) => clockCell(guest.statusAt, leg),
+};
+
+/** Pickups as a CSV file's bytes. `words` names the `columns` and each `status`. */
+export function pickupsCsv({ pickups, agencies, words }) {
+  const agenciesById = indexById(agencies);
+  const header = Object.keys(CELLS).map((column) => words.columns[column]);
+  const rows = pickups.map((pickup) => {
+    const agency = agenciesById.get(pickup.guest.agencyId);
+    const status = words.status[pickupOutcome(pickup)];
+    return Object.values(CELLS).map((cellOf) => cellOf({ ...pickup, agency, status }));
+  });
+  return csvBytes([header, ...rows]);
+}

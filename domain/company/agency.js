@@ -1,0 +1,8 @@
+import { foldText, nameField } from '@kerbtime/domain/shared';
+import { z } from 'zod';
+
+export const agencySchema = z.object({ name: nameField() });
+
+/** Booking lists are matched to agencies by name, so no two may read alike. */
+export const agencyNamesake = (agencies, { id, name }) =>
+  agencies.find((other) => other.id !== id && foldText(other.name) === foldText(name));

@@ -1,0 +1,30 @@
+import { matchesQuery, metresBetween } from '@kerbtime/domain/shared';
+import { placeKey } from './names.js';
+
+// A saved pin is often moved from the building to where a vehicle can stop.
+const MOVED_PIN_METRES = 500;
+
+const isSamePlace = (place, other) =>
+  metresBetween(place, other) < MOVED_PIN_METRES && placeKey(place.name) === placeKey(other.name);
+
+/** The saved places that a query finds: those it names come before those at such an address. */
+export function searchSaved(saved, query) {
+  const isNamed = (place) => matchesQuery(query, ['hotel', place.name, ...place.aliases]);
+  const isAt = (place) => matchesQuery(query, ['hotel', place.name, place.address]);
+  return [...new Set([...saved.filter(isNamed), ...saved.filter(isAt)])];
+}
+
+/**
+ * What a search offers: saved places first, then the rest of what address search `found`. A result
+ * that is saved already is offered as the saved place, which has the company's own pin and note.
+ */
+export function placeChoices({ saved, found, query }) {
+  const results = found.map((result) => saved.find((own) => isSamePlace(own, result)) ?? result);
+  const known = new Set([...searchSaved(saved, query), ...results.filter((place) => place.id)]);
+  return [...known, ...results.filter((place) => !place.id)];
+}
+
+/** A stop keeps a copy of its place, so changing or deleting the place moves no planned pickup. */
+export function stopFieldsOf({ id, name, address, lat, lng, note }) {
+  return { placeId: id, hotelName: name, address, lat, lng, note };
+}

@@ -1,0 +1,44 @@
+import {
+  emailField,
+  knownZone,
+  langField,
+  nameField,
+  optionalPhoneField,
+  phoneField,
+} from '@kerbtime/domain/shared';
+import { z } from 'zod';
+import { codeField, COMPANY_CODE_LENGTH, INVITE_CODE_LENGTH } from './codes.js';
+
+// `country` says how to read a phone number that is typed without its country code.
+
+export const MAX_TRAFFIC_PERCENT = 100;
+
+const timezoneField = z
+  .string('team.timezoneUnknown')
+  .transform((name) => knownZone(name)?.name)
+  .pipe(z.string('team.timezoneUnknown'));
+
+export const newCompanySchema = (country) =>
+  z.object({
+    name: nameField(),
+    timezone: timezoneField,
+    defaultLang: langField,
+    officePhone: optionalPhoneField(country),
+  });
+
+/** An owner writes these directly, so firestore.rules must accept all that this gives. */
+export const companySettingsSchema = (country) =>
+  newCompanySchema(country).extend({ trafficPercent: z.int().min(0).max(MAX_TRAFFIC_PERCENT) });
+
+export const driverJoinSchema = (country) =>
+  z.object({
+    code: codeField(COMPANY_CODE_LENGTH, 'team.codeNotFound'),
+    name: nameField(),
+    phone: phoneField(country),
+  });
+
+export const invitationSchema = z.object({ email: emailField });
+
+export const invitationCodeSchema = z.object({
+  code: codeField(INVITE_CODE_LENGTH, 'team.inviteCodeLength'),
+});

@@ -1,0 +1,90 @@
+import { metresBetween } from '@kerbtime/domain/shared';
+import { IN_THE_GROUNDS_M, standingAfter, standNeededMs, stoodMs } from './arrival.js';
+import { pointsAfter, segmentsOf } from './line.js';
+import { NO_PROGRESS, progressAfter } from './progress.js';
+
+// Vaguer fixes come from masts and Wi-Fi, as in a tunnel, and say nothing about the road.
+const USABLE_ACCURACY_M = 50;
+// A turn stays on show until the vehicle is this far into it, unless another follows closely.
+const TURN_HELD_M = 8;
+const CLOSE_TURNS_M = 30;
+
+function toRoute({ line, seconds, turns }) {
+  const segments = segmentsOf(line);
+  const { end: metres, to: kerb } = segments.at(-1);
+  const turnMetres = turns.map(({ pointIndex }) => segments[pointIndex]?.start ?? metres);
+  return { segments, metres, kerb, seconds, turns, turnMetres };
+}
+
+/** Guidance to `target` along a hop of `geo.route`. With no hop it only notices the arrival. */
+export function startGuidance({ hop, target }) {
+  return rerouteGuidance({ target, metresAway: null, standing: [], hasArrived: false }, hop);
+}
+
+/** Takes a new hop to the same target, and keeps what is known about arriving. */
+export function rerouteGuidance(guidance, hop) {
+  return { ...guidance, route: hop ? toRoute(hop) : null, progress: NO_PROGRESS };
+}
+
+function metresFromStop({ target, route }, fix) {
+  // A hotel's pin can be some way from the kerb where its route ends.
+  const spots = route ? [target, route.kerb] : [target];
+  return Math.min(...spots.map((spot) => metresBetween(fix, spot)));
+}
+
+function isArriving({ metresAway, route, progress, standing }, fix) {
+  const metresToDrive = route && !progress.stray ? route.metres - progress.passed : 0;
+  return stoodMs(standing, fix) >= standNeededMs({ metresAway, metresToDrive });
+}
+
+/** The guidance after one more fix: `{ lat, lng, heading, speed, accuracy, at }`. */
+export function followFix(guidance, fix) {
+  if (fix.accuracy > USABLE_ACCURACY_M) return guidance;
+  const { route, progress, standing } = guidance;
+  const next = {
+    ...guidance,
+    metresAway: metresFromStop(guidance, fix),
+    standing: standingAfter(standing, fix),
+    progress: route ? progressAfter(progress, route.segments, fix) : progress,
+  };
+  return { ...next, hasArrived: guidance.hasArrived || isArriving(next, fix) };
+}
+
+function turnsAhead({ turns, turnMetres }, passed) {
+  const index = turnMetres.findIndex((metres, turn) => {
+    const isCloselyFollowed = turnMetres[turn + 1] < metres + CLOSE_TURNS_M;
+    return passed <= metres + (isCloselyFollowed ? 0 : TURN_HELD_M);
+  });
+  if (index < 0) return {};
+  return {
+    nextTurn: turns[index],
+    metresToTurn: Math.max(0, Math.round(turnMetres[index] - passed)),
+    turnAfter: turns[index + 1] ?? null,
+  };
+}
+
+function roadAhead({ segments, metres, seconds }, passed) {
+  const shareLeft = metres > 0 ? 1 - passed / metres : 0;
+  return {
+    metresLeft: Math.round(metres - passed),
+    secondsLeft: Math.round(seconds * shareLeft),
+    lineLeft: pointsAfter(segments, passed),
+  };
+}
+
+/** What to tell the driver now. The fields are described in docs/routing.md. */
+export function guidanceStatus({ route, progress, metresAway, hasArrived }) {
+  const isParking = hasArrived && metresAway <= IN_THE_GROUNDS_M;
+  const status = {
+    nextTurn: null,
+    metresToTurn: null,
+    turnAfter: null,
+    metresLeft: null,
+    secondsLeft: null,
+    lineLeft: [],
+    isOffRoute: !isParking && Boolean(progress.stray?.hasLeft),
+    hasArrived,
+  };
+  if (!route) return status;
+  return { ...status, ...turnsAhead(route, progress.passed), ...roadAhead(route, progress.passed) };
+}

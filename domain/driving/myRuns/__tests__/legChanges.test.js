@@ -1,0 +1,72 @@
+import { expect, test } from 'vitest';
+import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
+import { legChanges } from '../legChanges.js';
+
+const [anna, ben, cleo, dan] = ['Anna', 'Ben', 'Cleo', 'Dan'].map((name) =>
+  aGuest({ id: name, name }),
+);
+const isard = aStop({ id: 'isard', hotelName: 'Isard', guests: [anna, ben] });
+const coma = aStop({ id: 'coma', hotelName: 'Coma', guests: [cleo] });
+const before = aLeg({ stops: [isard, coma] });
+
+const atIsard = (fields) => ({ stops: [{ ...isard, ...fields }, coma] });
+const changesBy = (fields) => legChanges(before, { ...before, ...fields });
+
+test.each([
+  ['another vehicle', { vehicle: { plate: 'B 7' } }, { kind: 'vehicle', plate: 'B 7' }],
+  [
+    'a later meeting',
+    { meetingAt: at('09:30') },
+    { kind: 'meetingTime', at: at('09:30'), was: at('09:00') },
+  ],
+  [
+    'another meeting point',
+    { meeting: { name: 'Station', lat: 1, lng: 1 } },
+    { kind: 'meetingPlace' },
+  ],
+  ['a new order', { stops: [coma, isard] }, { kind: 'order' }],
+  ['a new pickup time', atIsard({ pickupTime: at('08:30') }), { kind: 'stopTime', place: 'Isard' }],
+  ['a moved pin', atIsard({ lat: 42 }), { kind: 'stopPlace' }],
+  ['a new note on a stop', atIsard({ note: 'Side door' }), { kind: 'stopDetails' }],
+  ['a late booking', atIsard({ guests: [anna, ben, dan] }), { kind: 'guestAdded', name: 'Dan' }],
+  [
+    'a cancellation',
+    atIsard({ guests: [anna, { ...ben, cancelled: true }] }),
+    { kind: 'guestRemoved' },
+  ],
+  [
+    'a larger party',
+    atIsard({ guests: [anna, { ...ben, partySize: 5 }] }),
+    { kind: 'partySize', people: 5 },
+  ],
+  [
+    'a new note on a guest',
+    atIsard({ guests: [anna, { ...ben, note: 'Pram' }] }),
+    { kind: 'guestDetails' },
+  ],
+])('%s is the one change told', (_, fields, change) => {
+  expect(changesBy(fields)).toMatchObject([change]);
+});
+
+test('a guest at another hotel has moved, and is neither new nor gone', () => {
+  const stops = [
+    { ...isard, guests: [anna] },
+    { ...coma, guests: [cleo, ben] },
+  ];
+  expect(changesBy({ stops })).toMatchObject([{ kind: 'guestMoved', name: 'Ben', place: 'Coma' }]);
+});
+
+test('a stop put between two others is not a new order', () => {
+  const stops = [isard, aStop({ id: 'new', guests: [dan] }), coma];
+  expect(changesBy({ stops }).map(({ kind }) => kind)).toEqual(['stopAdded', 'guestAdded']);
+});
+
+test('a stop whose last guest cancels is no longer driven to', () => {
+  const stops = [isard, { ...coma, guests: [{ ...cleo, cancelled: true }] }];
+  expect(changesBy({ stops })[0]).toEqual({ kind: 'stopRemoved', place: 'Coma' });
+});
+
+test('the driver’s own progress is no change', () => {
+  const guests = [{ ...anna, status: 'picked_up', boarded: 1 }, ben];
+  expect(changesBy(atIsard({ arrivedAt: at('08:40'), guests }))).toEqual([]);
+});

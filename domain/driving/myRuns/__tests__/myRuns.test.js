@@ -1,0 +1,48 @@
+import { describe, expect, test } from 'vitest';
+import { aLeg, at } from '../../../route/__tests__/samples.js';
+import { updateKnownLegs, withdrawnLegs } from '../knownLegs.js';
+import { rotaSections } from '../sections.js';
+
+const NOW = at('08:00');
+
+describe('rotaSections', () => {
+  const keysOf = (...legs) => rotaSections(legs.map(aLeg), NOW).map(({ key }) => key);
+
+  test('lists the leg under way, today’s, those that have ended, then the days to come', () => {
+    const keys = keysOf({ state: 'done' }, {}, { state: 'in_progress' }, { date: '2027-01-09' });
+    expect(keys).toEqual(['underWay', '2027-01-08', 'earlier', '2027-01-09']);
+  });
+
+  test('leaves a cancelled leg where the driver expects it, until its time has passed', () => {
+    const keys = keysOf({ state: 'cancelled', meetingAt: at('07:00') }, { state: 'cancelled' });
+    expect(keys).toEqual(['2027-01-08', 'earlier']);
+  });
+});
+
+describe('the legs that a driver knows', () => {
+  const known = [aLeg()];
+
+  test('gain a new leg', () => {
+    expect(updateKnownLegs([], known, NOW)).toEqual(known);
+  });
+
+  test('keep the plan that the driver saw', () => {
+    expect(updateKnownLegs(known, [aLeg({ version: 2, seenVersion: 1 })], NOW)).toBe(known);
+  });
+
+  test('follow a leg that the driver has never opened', () => {
+    expect(updateKnownLegs(known, [aLeg({ version: 2 })], NOW)[0].version).toBe(2);
+  });
+
+  test('lose a leg that has ended', () => {
+    expect(updateKnownLegs(known, [aLeg({ state: 'done' })], NOW)).toEqual([]);
+  });
+
+  test('tell of one that was taken away', () => {
+    expect(withdrawnLegs(updateKnownLegs(known, [], NOW), [], NOW)).toEqual(known);
+  });
+
+  test('forget one that was taken away once it is long over', () => {
+    expect(updateKnownLegs(known, [], at('18:00'))).toEqual([]);
+  });
+});

@@ -1,0 +1,78 @@
+import { bookedAt, stopsToServe } from '@kerbtime/domain/route';
+import { indexById, isSamePoint } from '@kerbtime/domain/shared';
+
+const differ = (before, after, fields) => fields.some((field) => before[field] !== after[field]);
+
+/** Pairs two lists by id: what was `added`, `removed`, and `kept` as `[before, after]`. */
+function pairUp(before, after) {
+  const [was, is] = [indexById(before), indexById(after)];
+  return {
+    added: after.filter(({ id }) => !was.has(id)),
+    removed: before.filter(({ id }) => !is.has(id)),
+    kept: after.filter(({ id }) => was.has(id)).map((item) => [was.get(item.id), item]),
+  };
+}
+
+function ownChanges(before, after) {
+  const { vehicle, meeting, meetingAt } = after;
+  return [
+    before.vehicle.plate !== vehicle.plate && { kind: 'vehicle', plate: vehicle.plate },
+    !isSamePoint(before.meeting, meeting) && { kind: 'meetingPlace', place: meeting.name },
+    before.meetingAt !== meetingAt && { kind: 'meetingTime', at: meetingAt, was: before.meetingAt },
+  ];
+}
+
+function changesAtStop([before, after]) {
+  const { hotelName: place, pickupTime: at } = after;
+  return [
+    !isSamePoint(before, after) && { kind: 'stopPlace', place },
+    before.pickupTime !== at && { kind: 'stopTime', place, at, was: before.pickupTime },
+    differ(before, after, ['hotelName', 'note']) && { kind: 'stopDetails', place },
+  ];
+}
+
+function routeChanges(stopsBefore, { added, removed, kept }) {
+  const oldOrder = stopsBefore.filter((stop) => !removed.includes(stop));
+  return [
+    ...added.map((stop) => ({ kind: 'stopAdded', place: stop.hotelName, at: stop.pickupTime })),
+    ...removed.map((stop) => ({ kind: 'stopRemoved', place: stop.hotelName })),
+    kept.some(([stop], index) => stop !== oldOrder[index]) && { kind: 'order' },
+  ];
+}
+
+const bookingsOf = (leg) =>
+  leg.stops.flatMap((stop) =>
+    bookedAt(stop).map((guest) => ({ ...guest, stopId: stop.id, place: stop.hotelName })),
+  );
+
+const aboutGuest = (kind, { name, place, partySize }) => ({ kind, name, place, people: partySize });
+
+const changesToGuest = ([before, after]) => [
+  before.stopId !== after.stopId && aboutGuest('guestMoved', after),
+  before.partySize !== after.partySize && aboutGuest('partySize', after),
+  differ(before, after, ['name', 'phone', 'note']) && aboutGuest('guestDetails', after),
+];
+
+function guestChanges(before, after) {
+  const { added, removed, kept } = pairUp(bookingsOf(before), bookingsOf(after));
+  return [
+    ...added.map((guest) => aboutGuest('guestAdded', guest)),
+    ...removed.map((guest) => aboutGuest('guestRemoved', guest)),
+    ...kept.flatMap(changesToGuest),
+  ];
+}
+
+/**
+ * What a re-plan means to the driver, as `{ kind, ... }`. Causes, such as a late booking, come
+ * before the new pickup times that follow from them.
+ */
+export function legChanges(before, after) {
+  const stopsBefore = stopsToServe(before);
+  const stops = pairUp(stopsBefore, stopsToServe(after));
+  return [
+    ...ownChanges(before, after),
+    ...routeChanges(stopsBefore, stops),
+    ...guestChanges(before, after),
+    ...stops.kept.flatMap(changesAtStop),
+  ].filter(Boolean);
+}

@@ -1,0 +1,190 @@
+import { describe, expect, test } from 'vitest';
+import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
+import { applyTap } from '../applyTap.js';
+import { isOnShift } from '../shift.js';
+
+const PICKED_UP = { status: 'picked_up', statusAt: at('08:42'), statusTapId: 'mark', boarded: 2 };
+const NO_SHOW = { ...PICKED_UP, status: 'no_show', boarded: null };
+
+/** A leg in progress whose one guest, a party of two, is due at 08:42. */
+const legWith = (guest, fields) =>
+  aLeg({ state: 'in_progress', stops: [aStop({ guests: [aGuest(guest)] })], ...fields });
+
+const aTap = (type, time, fields) => ({
+  id: 'tap',
+  type,
+  at: at(time),
+  stopId: 'stop',
+  guestId: 'guest',
+  undoes: 'mark',
+  ...fields,
+});
+
+const guestAfter = (...args) => applyTap(...args).leg.stops[0].guests[0];
+const reasonFor = (...args) => applyTap(...args).reason;
+
+describe('a leg', () => {
+  test('starts when tapped, however early', () => {
+    const { leg } = applyTap(aLeg(), aTap('start', '01:00'));
+    expect(leg).toMatchObject({ state: 'in_progress', startedAt: at('01:00') });
+  });
+
+  test.each(['arrive', 'pick_up', 'no_show', 'finish'])('refuses %s before Start', (type) => {
+    expect(reasonFor(aLeg(), aTap(type, '08:45'))).toBe('taps.notStarted');
+  });
+
+  test('finishes once every guest has a status', () => {
+    const { leg } = applyTap(legWith(NO_SHOW), aTap('finish', '09:00'));
+    expect(leg).toMatchObject({ state: 'done', finishedAt: at('09:00') });
+  });
+
+  test.each(['driver', 'dispatcher'])('is not finished by a %s while a guest waits', (role) => {
+    expect(reasonFor(legWith(), aTap('finish', '09:00'), role)).toBe('taps.guestsWaiting');
+  });
+
+  test('is not held up by a cancelled guest', () => {
+    expect(reasonFor(legWith({ cancelled: true }), aTap('finish', '09:00'))).toBeNull();
+  });
+
+  test('takes no work once cancelled', () => {
+    const leg = legWith({}, { state: 'cancelled' });
+    expect(reasonFor(leg, aTap('pick_up', '08:42'))).toBe('taps.legCancelled');
+  });
+
+  test.each(['start', 'pick_up', 'finish'])('accepts a late %s that says nothing new', (type) => {
+    const leg = legWith(PICKED_UP, { state: 'done' });
+    expect(applyTap(leg, aTap(type, '09:30'))).toEqual({ leg, reason: null });
+  });
+
+  test.each([
+    [3, 3],
+    [1, 2],
+    [9, 4],
+  ])('at version 4, seen up to 2, records seeing %i as %i', (version, seenVersion) => {
+    const leg = aLeg({ version: 4, seenVersion: 2 });
+    expect(applyTap(leg, aTap('seen', '08:00', { version })).leg.seenVersion).toBe(seenVersion);
+  });
+});
+
+describe('arriving', () => {
+  const arrivalAfter = (stops) =>
+    applyTap(legWith({}, { stops }), aTap('arrive', '08:50')).leg.stops[0].arrivedAt;
+
+  test('records the time', () => {
+    expect(arrivalAfter([aStop()])).toBe(at('08:50'));
+  });
+
+  test('twice keeps the first time', () => {
+    expect(arrivalAfter([aStop({ arrivedAt: at('08:40') })])).toBe(at('08:40'));
+  });
+
+  test('again after another stop counts anew for guests who still wait', () => {
+    const stops = [aStop({ arrivedAt: at('08:30') }), aStop({ id: 'b', arrivedAt: at('08:40') })];
+    expect(arrivalAfter(stops)).toBe(at('08:50'));
+  });
+
+  test('at a stop that has left the leg is refused', () => {
+    expect(reasonFor(legWith(), aTap('arrive', '08:40', { stopId: 'x' }))).toBe('taps.stopMoved');
+  });
+});
+
+describe('picking up', () => {
+  test('boards the whole party, also before its time', () => {
+    expect(guestAfter(legWith(), aTap('pick_up', '08:10'))).toMatchObject({
+      status: 'picked_up',
+      statusAt: at('08:10'),
+      statusTapId: 'tap',
+      boarded: 2,
+    });
+  });
+
+  test('can board part of a party', () => {
+    expect(guestAfter(legWith(), aTap('pick_up', '08:42', { boarded: 1 })).boarded).toBe(1);
+  });
+
+  test('the rest of a party changes the count without reopening the undo window', () => {
+    const leg = legWith({ ...PICKED_UP, boarded: 1 });
+    expect(guestAfter(leg, aTap('pick_up', '08:50', { boarded: 2 }))).toMatchObject(PICKED_UP);
+  });
+
+  test('does not overrule a count made later', () => {
+    const tap = aTap('pick_up', '08:41', { boarded: 1 });
+    expect(reasonFor(legWith(PICKED_UP), tap)).toBe('taps.statusChanged');
+  });
+
+  test.each([
+    ['more than the party', {}, { boarded: 3 }, 'taps.partySmaller'],
+    ['a guest who was moved', {}, { guestId: 'moved' }, 'taps.guestMoved'],
+    ['a cancelled guest', { cancelled: true }, {}, 'taps.guestCancelled'],
+    ['a no-show', NO_SHOW, {}, 'taps.statusChanged'],
+  ])('%s is refused', (title, guest, fields, reason) => {
+    expect(reasonFor(legWith(guest), aTap('pick_up', '08:45', fields))).toBe(reason);
+  });
+});
+
+describe('a no-show', () => {
+  test('can be marked from the pickup time', () => {
+    expect(guestAfter(legWith(), aTap('no_show', '08:42')).status).toBe('no_show');
+  });
+
+  test('cannot be marked a second earlier', () => {
+    expect(reasonFor(legWith(), aTap('no_show', '08:41:59'))).toBe('taps.tooEarly');
+  });
+
+  test.each(['driver', 'dispatcher'])('cannot be marked by a %s before the told time', (role) => {
+    const leg = legWith({ told: { pickupTime: at('08:50') } });
+    expect(reasonFor(leg, aTap('no_show', '08:45'), role)).toBe('taps.tooEarly');
+  });
+});
+
+describe('an undo', () => {
+  test('within 2 minutes leaves the guest as they were', () => {
+    expect(guestAfter(legWith(PICKED_UP), aTap('undo', '08:44'))).toEqual(aGuest());
+  });
+
+  test('a second later is refused', () => {
+    expect(reasonFor(legWith(PICKED_UP), aTap('undo', '08:44:01'))).toBe('taps.undoTooLate');
+  });
+
+  test('lapses if the status has been set again since', () => {
+    const leg = legWith({ ...NO_SHOW, statusTapId: 'newer' });
+    expect(reasonFor(leg, aTap('undo', '08:43'))).toBe('taps.statusChanged');
+  });
+
+  test('leaves nobody waiting on a finished leg', () => {
+    const leg = legWith(PICKED_UP, { state: 'done' });
+    expect(reasonFor(leg, aTap('undo', '08:43'))).toBe('taps.legDone');
+  });
+
+  test('of a no-show whose seats were given away is refused', () => {
+    const guests = [aGuest(NO_SHOW), aGuest({ id: 'late', partySize: 7 })];
+    const leg = legWith({}, { stops: [aStop({ guests })] });
+    expect(reasonFor(leg, aTap('undo', '08:43'))).toBe('taps.noSeats');
+  });
+});
+
+describe('a dispatcher', () => {
+  test('can undo after the 2 minutes', () => {
+    expect(guestAfter(legWith(NO_SHOW), aTap('undo', '08:55'), 'dispatcher')).toEqual(aGuest());
+  });
+
+  test('can correct a status on a finished leg', () => {
+    const leg = legWith(NO_SHOW, { state: 'done' });
+    expect(guestAfter(leg, aTap('pick_up', '12:00'), 'dispatcher').status).toBe('picked_up');
+  });
+
+  test('starts a leg by picking someone up', () => {
+    expect(applyTap(aLeg(), aTap('pick_up', '08:42'), 'dispatcher').leg.state).toBe('in_progress');
+  });
+});
+
+describe('just after midnight, a driver', () => {
+  test.each([
+    ['keeps an open leg of yesterday', { state: 'in_progress' }, true],
+    ['keeps one finished since midnight', { state: 'done', finishedAt: at('00:05') }, true],
+    ['loses one finished before it', { state: 'done', finishedAt: at('00:00') - 1 }, false],
+    ['keeps a cancelled leg of today', { state: 'cancelled', date: '2027-01-08' }, true],
+  ])('%s', (title, fields, isKept) => {
+    expect(isOnShift(aLeg({ date: '2027-01-07', ...fields }), at('00:10'))).toBe(isKept);
+  });
+});

@@ -1,3 +1,0 @@
-export * from './readRegistration.js';
-export * from './status.js';
-export * from './vehicle.js';

@@ -1,0 +1,53 @@
+import { dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
+import { shownCompany, shownEta, shownPosition, shownStop, shownZone, stageOf } from './pickup.js';
+
+const hasVehicle = (pickup) => pickup.leg !== null && stageOf(pickup) !== 'cancelled';
+
+const shownGuest = (pickup) => ({
+  ...pickFields(pickup.guest, ['id', 'name', 'partySize', 'reference', 'statusAt', 'boarded']),
+  stage: stageOf(pickup),
+});
+
+function stopsOf(pickups) {
+  const byStop = groupedBy(pickups, ({ stop }) => stop.id);
+  const stops = [...byStop].map(([id, atStop]) => ({
+    id,
+    ...shownStop(atStop[0].stop),
+    zone: shownZone(atStop[0].run),
+    vehicleId: atStop.find(hasVehicle)?.leg.id ?? null,
+    guests: atStop.map(shownGuest).sort((a, b) => a.name.localeCompare(b.name)),
+  }));
+  return stops.sort((a, b) => a.pickupTime - b.pickupTime);
+}
+
+function vehiclesOf(pickups) {
+  const byLeg = groupedBy(pickups.filter(hasVehicle), ({ leg }) => leg.id);
+  return [...byLeg].map(([id, onLeg]) => ({
+    id,
+    plate: onLeg[0].leg.vehicle.plate,
+    position: onLeg.map(shownPosition).find(Boolean) ?? null,
+  }));
+}
+
+function etasOf(pickups, now) {
+  const etas = pickups.map((pickup) => [pickup.stop.id, shownEta(pickup, now)]);
+  return Object.fromEntries(etas.filter(([, eta]) => eta !== null));
+}
+
+/**
+ * All that an agency's link shows of a day. `vehicles` and `etas` stand apart from `stops`, so
+ * that a moving vehicle does not send the whole list again.
+ */
+export function viewForAgency({ agency, pickups, company, date, now }) {
+  const own = pickups.filter(({ guest }) => guest.agencyId === agency.id);
+  return {
+    agencyName: agency.name,
+    lang: company.defaultLang,
+    date,
+    today: dayInZone(now, company),
+    company: shownCompany(company),
+    stops: stopsOf(own),
+    vehicles: vehiclesOf(own),
+    etas: etasOf(own, now),
+  };
+}

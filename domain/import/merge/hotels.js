@@ -1,0 +1,89 @@
+import {
+  ALIAS_LIMITS,
+  placeChoices,
+  placeKey,
+  placeMatcher,
+  placeSchema,
+  withConfirmedNames,
+} from '@kerbtime/domain/company';
+import {
+  fingerprint,
+  groupedBy,
+  indexById,
+  isSamePoint,
+  metresBetween,
+} from '@kerbtime/domain/shared';
+
+// A hotel of the right name that is farther than this from the meeting may be a namesake.
+const NEAR_METRES = 40_000;
+const MOST_CANDIDATES = 3;
+
+export const isSameHotel = (place, other) =>
+  (place.id !== null && place.id === other.id) || isSamePoint(place, other);
+
+/** A `placeMatcher` that looks each name up only once, however many guests stay there. */
+export function savedHotelMatcher(saved) {
+  const match = placeMatcher(saved);
+  const matches = new Map();
+  return (name) => {
+    if (!matches.has(name)) matches.set(name, match(name));
+    return matches.get(name);
+  };
+}
+
+/** 'Plaza' and 'Plaza Andorra' may well be one hotel. 'Magic Andorra' is another. */
+function overlap(name, otherName) {
+  const [key, otherKey] = [name, otherName].map(placeKey);
+  return key.includes(otherKey) || otherKey.includes(key);
+}
+
+/** Two spellings that find one hotel get one id, so it is saved once. */
+function asPlace(result, importId) {
+  if (result.id) return result;
+  const id = `${importId}-${fingerprint([result.name, result.lat, result.lng].join())}`;
+  return placeSchema.safeParse({ ...result, id }).data;
+}
+
+/**
+ * Weighs what address search `found` for a name that no saved place has for sure, and answers as
+ * `placeMatcher` does. There is no doubt only about the one hotel of that name near the meeting,
+ * and only if no saved place has a longer or shorter form of the name.
+ */
+export function matchFoundHotel({ name, found }, { saved, matchSaved, meeting, importId }) {
+  const isNear = (place) => meeting !== null && metresBetween(place, meeting) <= NEAR_METRES;
+  const offered = placeChoices({ saved, found, query: name });
+  const near = offered.filter(isNear);
+  const { place, candidates } = placeMatcher(near)(name);
+  const alike = matchSaved(name).candidates;
+  const ranked = new Set([place, ...alike, ...candidates, ...near, ...offered].filter(Boolean));
+  const isSure = place?.isHotel && !alike.some((own) => overlap(own.name, name));
+  return {
+    place: (isSure && asPlace(place, importId)) || null,
+    candidates: [...ranked]
+      .slice(0, MOST_CANDIDATES)
+      .map((candidate) => asPlace(candidate, importId))
+      .filter(Boolean),
+  };
+}
+
+/** The hotel names that a review has to place, each `{ key, name, count, place }`. */
+export function listedHotels(entries) {
+  const placed = entries.filter((entry) => entry.usesListedHotel && entry.kind !== 'leftOut');
+  return [...groupedBy(placed, ({ booking }) => booking.prints.pickup)].map(([key, members]) => ({
+    key,
+    name: members[0].booking.pickup,
+    count: members.length,
+    place: members[0].values.place,
+  }));
+}
+
+/** The places to save so that the next list needs neither search nor question for these hotels. */
+export function placesToRemember({ hotels, choices, saved }) {
+  const savedById = indexById(saved);
+  const placed = hotels.filter((hotel) => hotel.place);
+  const unsaved = placed.map((hotel) => hotel.place).filter(({ id }) => !savedById.has(id));
+  const confirmed = placed.filter(
+    ({ key, name }) => choices.hotels[key] && name.length <= ALIAS_LIMITS.length,
+  );
+  return [...indexById([...unsaved, ...withConfirmedNames(saved, confirmed)]).values()];
+}

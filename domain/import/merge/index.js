@@ -1,0 +1,15 @@
+export { BOOKING_FIELDS, NAME_FIELDS, remapColumn, SHARED_FIELDS } from './bookingFields.js';
+export { importEdits } from './edits.js';
+export { ENTRY_KINDS } from './entries.js';
+export { matchFoundHotel, placesToRemember, savedHotelMatcher } from './hotels.js';
+export { dividedFurther, sumOfParts } from './parties.js';
+export { NO_IMPORT_CHOICES, reviewImport } from './review.js';
+export {
+  checkListBytes,
+  correctionSchema,
+  HOTELS_PER_SEARCH,
+  hotelSearchSchema,
+  MOST_LIST_COLUMNS,
+  readImportSchema,
+} from './schemas.js';
+export { BLANKET_ANSWERS } from './wanted.js';

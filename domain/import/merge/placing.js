@@ -1,0 +1,42 @@
+import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
+import { guestsAt, isVisited, seatsOf } from '@kerbtime/domain/route';
+import { metresBetween, pointOf, sumOf } from '@kerbtime/domain/shared';
+import { isSameHotel } from './hotels.js';
+
+/** Each place in a leg's order that is still ahead, with the straight-line metres it would add. */
+function slotsIn(plan, legId, place) {
+  const stops = stopsOfLeg(plan, legId);
+  const slots = [...stops, plan.meeting].map((next, index) => {
+    const before = stops[index - 1];
+    const detour = before ? metresBetween(before, place) - metresBetween(before, next) : 0;
+    return { legId, index, metres: detour + metresBetween(place, next) };
+  });
+  return slots.slice(stops.map(isVisited).lastIndexOf(true) + 1);
+}
+
+/**
+ * Where a `guest` is picked up at a `place`: `{ stopId }`, or the `{ legId, index }` of a new stop.
+ * A vehicle with seats comes first. If there is none, the plan's own checks say so before a save.
+ */
+export function pickupSlot(plan, { guest, place, vehicles }) {
+  const legs = openLegsOf(plan);
+  function hasSeats({ id, vehicleId }) {
+    const others = guestsAt(stopsOfLeg(plan, id)).filter((other) => other.id !== guest.id);
+    const taken = sumOf(others, seatsOf);
+    return taken + guest.partySize <= vehicles.find((each) => each.id === vehicleId)?.seats;
+  }
+  const roomyIds = legs.filter(hasSeats).map((leg) => leg.id);
+  const stopIn = (legIds) =>
+    plan.stops.find(
+      (stop) =>
+        legIds.includes(stop.legId) &&
+        isSameHotel(place, { id: stop.placeId, ...pointOf(stop) }) &&
+        !isVisited(stop),
+    );
+
+  const wantedIds = roomyIds.length > 0 ? roomyIds : legs.map((leg) => leg.id);
+  const shared = stopIn(wantedIds) ?? stopIn([null]);
+  if (shared) return { stopId: shared.id };
+  const slots = roomyIds.flatMap((legId) => slotsIn(plan, legId, place));
+  return slots.sort((a, b) => a.metres - b.metres)[0] ?? { legId: null };
+}

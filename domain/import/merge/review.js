@@ -1,0 +1,95 @@
+import { guestsAt } from '@kerbtime/domain/route';
+import { finding, groupedBy, LIMITS, sumOf } from '@kerbtime/domain/shared';
+import { agencyMatcher, listedAgencies } from './agencies.js';
+import { absentEntry, bookingEntry, ENTRY_KINDS, lineEntry, unchosenEntry } from './entries.js';
+import { listedHotels } from './hotels.js';
+import { knownBookings } from './known.js';
+import { pairBookings } from './pairing.js';
+import { printsOf } from './sources.js';
+import { listedTours, tourKeyOf } from './tours.js';
+
+/** What the dispatcher has decided in a review, before they have decided anything. */
+export const NO_IMPORT_CHOICES = {
+  tourKeys: null,
+  agencyForAll: null,
+  // By the `key` of the review's agencies: an agency's id, or null for none.
+  agencies: {},
+  // By the `key` of the review's hotels: a place.
+  hotels: {},
+  // By an entry's `key`: corrected `values`, `skip`, or whether it `isSame` guest as its twin.
+  answers: {},
+  // Keys of BLANKET_ANSWERS.
+  waived: [],
+};
+
+function absentEntries({ earlierLists, pairs }, context) {
+  const listed = new Set([...pairs.values()].map((pair) => pair.known));
+  return earlierLists.flatMap((earlierList) =>
+    earlierList.members
+      .filter((known) => !listed.has(known) && !known.values.cancelled)
+      .map((known) => absentEntry({ known, earlierList }, context)),
+  );
+}
+
+function excessOf(plan, byKind) {
+  const coming = [...byKind.question, ...byKind.added].filter((entry) => !entry.known);
+  const guests = guestsAt(plan.stops).length + sumOf(coming, ({ values }) => values.parts.length);
+  if (guests > LIMITS.guestsPerRun) {
+    return finding('imports.tooManyGuests', { limit: LIMITS.guestsPerRun });
+  }
+  const hotels = new Set(
+    [...coming, ...byKind.moved].map(
+      ({ values, booking }) => values.place?.id ?? booking.prints.pickup,
+    ),
+  );
+  for (const served of ['', ...plan.stops.map((stop) => stop.placeId)]) hotels.delete(served);
+  if (plan.stops.length + hotels.size > LIMITS.stopsPerRun) {
+    return finding('imports.tooManyStops', { limit: LIMITS.stopsPerRun });
+  }
+  return null;
+}
+
+/**
+ * What a `list` from `readBookings` would do to a plan. `placeOf(booking)` gives the place that its
+ * hotel's name stands for, or null. Every line but the header is an entry, listed `byKind`.
+ * `excess` says which of a run's limits the result would pass, if any.
+ */
+export function reviewImport({ list, plan, agencies, placeOf, choices }) {
+  const answerTo = ({ key }) => choices.answers[key] ?? {};
+  const known = knownBookings(plan);
+  const tours = listedTours(list.bookings, { plan, known, chosenKeys: choices.tourKeys });
+  const chosenKeys = new Set(tours.filter((tour) => tour.isChosen).map((tour) => tour.key));
+  const isChosen = (booking) => chosenKeys.has(tourKeyOf(booking));
+  const bookings = list.bookings.filter(isChosen).map((booking) => ({
+    ...booking,
+    prints: printsOf({ ...booking, tourKey: tourKeyOf(booking) }),
+  }));
+
+  const pairable = bookings.filter((booking) => answerTo(booking).isSame !== false);
+  const { earlierLists, pairs } = pairBookings(pairable, known);
+  const earlier = earlierLists.flatMap(({ members }) => members);
+  const agencyIdOf = agencyMatcher({ agencies, earlier, choices });
+  const context = { list, choices, placeOf, agencyIdOf };
+
+  const lines = list.skipped.filter((line) => line.reason !== 'header');
+  const entries = [
+    ...bookings.map((booking) =>
+      bookingEntry({ booking, pair: pairs.get(booking.key), answer: answerTo(booking) }, context),
+    ),
+    ...absentEntries({ earlierLists, pairs }, context),
+    ...lines.map((line) => lineEntry({ line, answer: answerTo(line) }, context)),
+    ...list.bookings.filter((each) => !isChosen(each)).map((each) => unchosenEntry(each, plan)),
+  ];
+  const grouped = groupedBy(entries, (entry) => entry.kind);
+  const byKind = Object.fromEntries(ENTRY_KINDS.map((kind) => [kind, grouped.get(kind) ?? []]));
+
+  return {
+    byKind,
+    tours,
+    hotels: listedHotels(entries),
+    agencies: listedAgencies(bookings, agencyIdOf),
+    excess: excessOf(plan, byKind),
+    earlierListId: earlierLists[0]?.id ?? null,
+    list,
+  };
+}

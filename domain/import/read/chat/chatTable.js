@@ -1,0 +1,150 @@
+import { BOOKING_FIELDS } from '@kerbtime/domain/import/merge';
+import { foldText } from '@kerbtime/domain/shared';
+import { readLanguage } from '../cells/language.js';
+import { readHeadcount } from '../cells/party.js';
+import {
+  endsLikeSentence,
+  isPickupPlaceholder,
+  isSmallTalk,
+  looksLikeName,
+  looksLikePlace,
+} from '../cells/text.js';
+import { isBookingHeader } from '../columns/labels.js';
+import { isLoneGuest, isTotalLabel } from '../lineKinds.js';
+import { CREW_WORDS } from '../vocabulary/valueWords.js';
+import { fieldOfPart, takeFacts } from './facts.js';
+import { joinForms } from './forms.js';
+import { isListItem, messageOf } from './messages.js';
+import { splitParts } from './parts.js';
+
+const LONGEST_LINE = 400;
+const MOST_WORDS_IN_PLACE = 7;
+
+const has = (facts, field) => facts.some((fact) => fact.field === field);
+const isPlace = (part) => looksLikePlace(part) || isPickupPlaceholder(part);
+const isGuest = (part) => looksLikeName(part) && !isSmallTalk(part) && !isTotalLabel(part);
+
+/** A count may trail the name, as in 'Smith 3', when the line gives no other. */
+function withTrailingCountApart(part) {
+  const counted = part.match(/^(\D+) (\d\d?)$/);
+  return counted && !isPlace(part) && !endsLikeSentence(counted[1]) ? counted.slice(1) : [part];
+}
+
+/** A message's facts, and the worded `parts` and bracketed `remarks` that are left. */
+function dissect(message) {
+  const { facts, rest } = takeFacts(message);
+  const { parts, remarks } = splitParts(rest);
+  const pieces = has(facts, 'partySize') ? parts : parts.flatMap(withTrailingCountApart);
+
+  const isLeftOver = (text) => {
+    const field = fieldOfPart(text);
+    if (!field || has(facts, field)) return true;
+    facts.push({ field, text });
+    return false;
+  };
+  return { facts, parts: pieces.filter(isLeftOver), remarks: remarks.filter(isLeftOver) };
+}
+
+/** Lines whose hotel is plain to see show the order of those where it is not. */
+function writesHotelFirst(lines) {
+  const pairs = lines.map((line) => line.parts ?? []).filter((parts) => parts.length > 1);
+  const placesAt = (index) => pairs.filter((parts) => isPlace(parts[index])).length;
+  const varietyAt = (index) => new Set(pairs.map((parts) => parts[index])).size;
+  return placesAt(0) === placesAt(1) ? varietyAt(0) <= varietyAt(1) : placesAt(0) > placesAt(1);
+}
+
+function pickupAmong(parts, hotelFirst) {
+  const usual = parts.length > 1 ? parts[hotelFirst ? 0 : 1] : undefined;
+  if (usual && isPlace(usual)) return usual;
+  const pickup = parts.find(isPlace) ?? usual;
+  return pickup && (isPlace(pickup) || !isSmallTalk(pickup)) ? pickup : undefined;
+}
+
+/** Between a hotel and a count, even 'Hoy' or 'Morgen' is a surname. */
+function nameAmong({ parts, facts }, pickup) {
+  const plainName = parts.find((part) => part !== pickup && isGuest(part));
+  if (plainName || !pickup || !has(facts, 'partySize')) return plainName;
+  const following = parts.slice(parts.indexOf(pickup) + 1);
+  return following.find(
+    (part) => looksLikeName(part) && !endsLikeSentence(part) && !isTotalLabel(part),
+  );
+}
+
+function remarkFact(text) {
+  const isLanguage = /^\p{L}{4,}$/u.test(text) && readLanguage(text);
+  return { field: isLanguage ? 'lang' : 'note', text };
+}
+
+/** 'Driver: Pau 300 100' and 'Van 2' book nobody. */
+const isAboutCrew = (message) => CREW_WORDS.includes(foldText(message.split(/[:\d]/)[0]));
+
+/** A sentence that happens to mention a hotel and a number. */
+function isProse(message, pickup = '') {
+  const isLong = pickup.split(' ').length > MOST_WORDS_IN_PLACE;
+  return (
+    endsLikeSentence(pickup) &&
+    !isPickupPlaceholder(pickup) &&
+    (isLong || /^\p{Lu}.*[.!?]$/u.test(message))
+  );
+}
+
+/** A booking shows two of name, place, count and phone, or is a lone name in a bulleted list. */
+function isBooking({ text, message, facts, parts }, { name, pickup }) {
+  if (isProse(message, pickup) || isAboutCrew(message) || isBookingHeader(parts)) return false;
+  if (isListItem(text) && isLoneGuest(message)) return true;
+
+  const isAtPlace = pickup && isPlace(pickup) && !isSmallTalk(pickup);
+  const isCounted = has(facts, 'partySize');
+  // Without a count, only capitals tell a guest from a few words of a sentence.
+  const isNamed = name && (isCounted || !endsLikeSentence(name));
+  const signs = [isNamed, isAtPlace, isCounted, has(facts, 'phone')].filter(Boolean);
+  return signs.length >= 2 && Boolean(isNamed || isAtPlace);
+}
+
+/** All facts of a line that books someone, or null for a line of conversation. */
+function bookingFacts(line, hotelFirst) {
+  const { facts, parts, remarks } = line;
+  const pickup = pickupAmong(parts, hotelFirst);
+  const name = nameAmong(line, pickup);
+  if (!isBooking(line, { name, pickup })) return null;
+
+  const others = parts.filter((part) => part !== pickup && part !== name);
+  return [
+    { field: 'name', text: name ?? '' },
+    { field: 'pickup', text: pickup ?? '' },
+    ...facts,
+    ...[...others, ...remarks].map(remarkFact),
+  ];
+}
+
+function cellFor(field, facts) {
+  const texts = facts.filter((fact) => fact.field === field).map((fact) => fact.text);
+  if (field !== 'partySize') return texts.join(', ');
+  // Counts that differ may be two bookings, so the cell is marked as unsure.
+  return new Set(texts.map(readHeadcount)).size === 1 ? texts[0] : texts.join(' ? ');
+}
+
+/** Sets chat lines out as a table. A line that books nobody keeps its words as an `aside`. */
+export function chatTable(rawLines) {
+  const messages = rawLines.map((line) => {
+    const message = line.text.length > LONGEST_LINE ? '' : messageOf(line.text);
+    return { ...line, message };
+  });
+  const dissected = joinForms(messages).map((line) =>
+    line.facts ? line : { ...line, ...dissect(line.message) },
+  );
+  const hotelFirst = writesHotelFirst(dissected);
+  const factsByLine = dissected.map((line) =>
+    line.parts ? bookingFacts(line, hotelFirst) : line.facts,
+  );
+
+  const mapping = BOOKING_FIELDS.filter((field) =>
+    factsByLine.some((facts) => facts && has(facts, field)),
+  );
+  const lines = dissected.map(({ source, row, text, message }, index) => {
+    const facts = factsByLine[index];
+    if (!facts) return { source, row, text, cells: [], aside: message };
+    return { source, row, text, cells: mapping.map((field) => cellFor(field, facts)) };
+  });
+  return { kind: 'chat', labels: [], headerLines: [], mapping, lines };
+}

@@ -1,0 +1,57 @@
+import { foldText, GUEST_LANGUAGES } from '@kerbtime/domain/shared';
+import { isCancelledStatus } from '../cells/cancellation.js';
+import { readClock } from '../cells/clock.js';
+import { looksLikeDate } from '../cells/dates.js';
+import { readLanguage } from '../cells/language.js';
+import { looksLikeHeadcount } from '../cells/party.js';
+import { looksLikePhone } from '../cells/phone.js';
+import { isBlank, looksLikeName, looksLikeReference } from '../cells/text.js';
+import { WAITING_SPOTS, YES_WORDS } from '../vocabulary/valueWords.js';
+
+const SAMPLE_SIZE = 50;
+
+const hasWords = (text) => /\p{L}{4}/u.test(text);
+
+function couldBePickup(text) {
+  const isAnswer = [...WAITING_SPOTS, ...YES_WORDS].includes(foldText(text));
+  return hasWords(text) && !isAnswer && !looksLikeDate(text) && !text.includes('@');
+}
+
+const FITS = {
+  name: looksLikeName,
+  firstName: looksLikeName,
+  lastName: looksLikeName,
+  partySize: looksLikeHeadcount,
+  phone: (text) => looksLikePhone(text) && !looksLikeDate(text),
+  dialCode: (text) => /^(?:\+|00)?\d{1,3}$/.test(text),
+  pickup: couldBePickup,
+  pickupTime: readClock,
+  startTime: readClock,
+  date: looksLikeDate,
+  reference: looksLikeReference,
+  lang: (text) => !text.includes(' ') && GUEST_LANGUAGES.includes(readLanguage(text)),
+  status: (text) =>
+    /^(?:ok|confirm|conferm|bestatigt)/.test(foldText(text)) || isCancelledStatus(text),
+};
+
+/** The share of values that pass a test, from 0 to 1. */
+export const shareOf = (values, test) => values.filter(test).length / (values.length || 1);
+
+export const valuesFit = (values, field) => shareOf(values, FITS[field] ?? Boolean) >= 0.5;
+
+/** Whether a column only counts the rows: 1, 2, 3... */
+export const isRowCounter = (values) =>
+  values.length > 1 && values.every((value, index) => Number(value) === Number(values[0]) + index);
+
+export const filledCells = (line) => line.cells.filter(Boolean);
+
+/** The first real values of each column. Lines of one cell are headings, and are left out. */
+export function sampleColumns(lines, labels) {
+  const rows = lines.filter((line) => filledCells(line).length > 1).map((line) => line.cells);
+  const width = rows.reduce((widest, cells) => Math.max(widest, cells.length), labels.length);
+  return Array.from({ length: width }, (_, index) => {
+    const filled = rows.map((cells) => cells[index]).filter(Boolean);
+    const values = filled.slice(0, SAMPLE_SIZE).filter((value) => !isBlank(value));
+    return { index, label: labels[index] ?? '', values };
+  });
+}

@@ -1,0 +1,99 @@
+import { fingerprint, foldText, groupedBy, sumOf } from '@kerbtime/domain/shared';
+import { bookingOf, travelDateText } from './booking.js';
+import { possibleDays } from './cells/dates.js';
+import { sampleColumns } from './columns/contents.js';
+import { settleDateOrder } from './dateOrder.js';
+import { readSheet } from './records.js';
+import { findTables } from './tables.js';
+
+const SAMPLES_SHOWN = 3;
+
+const layoutOf = (table) => `${table.kind}|${table.labels.map(foldText).join('|')}`;
+
+/** Short and safe enough to be a document id. */
+const layoutKeyOf = (table) =>
+  table.kind === 'headed' ? `layout-${fingerprint(layoutOf(table))}` : null;
+
+/** The tables of the layout that holds most rows. Theirs is the mapping that can be corrected. */
+function mainTables(tables) {
+  const rowsIn = (table) =>
+    table.headerLines.length + table.lines.filter((line) => line.cells.length > 0).length;
+  const layouts = [...groupedBy(tables, layoutOf).values()];
+  const [main] = layouts.sort((a, b) => sumOf(b, rowsIn) - sumOf(a, rowsIn));
+  return main.sort((a, b) => rowsIn(b) - rowsIn(a));
+}
+
+function readLines(tables) {
+  const sheetOf = (table) => (table.headerLines[0] ?? table.lines[0])?.source;
+  return [...groupedBy(tables, sheetOf).values()].flatMap(readSheet);
+}
+
+/** The same cells under another hotel or day are another booking. */
+function withRepeatsMarked(lines) {
+  const seen = new Set();
+  return lines.map((line) => {
+    if (line.reason) return line;
+    const { pickup, date, status } = line.record;
+    const inheritable = [...pickup, ...date, ...status];
+    const cells = line.cells.filter((cell) => cell !== '' && !inheritable.includes(cell));
+    const content = foldText([...cells, ...inheritable].join(' '));
+    if (seen.has(content)) return { ...line, reason: 'repeat' };
+    seen.add(content);
+    return line;
+  });
+}
+
+/** The order of day and month that the list shows, or else a date to ask the dispatcher about. */
+function examineDates(lines, today) {
+  const booked = lines.filter((line) => !line.reason);
+  const travelDates = [...new Set(booked.map((line) => travelDateText(line.record)))];
+  const unclear = travelDates.find((text) => possibleDays(text, today).length > 1);
+  if (!unclear) return { order: null, question: null };
+
+  const headings = lines.filter((line) => !line.record).map((line) => line.text);
+  const cells = [...headings, ...booked.flatMap((line) => line.cells)];
+  const order = settleDateOrder({ travelDates, headings, cells }, today);
+  const [dayFirst, monthFirst] = possibleDays(unclear, today);
+  return { order, question: order ? null : { text: unclear, dayFirst, monthFirst } };
+}
+
+const originOf = ({ source, row, text }) => ({
+  key: `${source.sheetIndex}-${row}`,
+  sheet: source.sheet,
+  row,
+  text,
+});
+
+/**
+ * Reads sheets, each `{ name, rows, hidden }` with rows of strings, into bookings. Every non-empty
+ * line ends up in `bookings` or in `skipped`. `mapping` (a field or null for each column) replaces
+ * the recognised one, `dateOrder` answers `dateQuestion`, and `today` gives a year to dates
+ * that have none.
+ */
+export function readBookings(sheets, { country, mapping, dateOrder, today }) {
+  const found = findTables(sheets);
+  const main = mainTables(found);
+  const used = main[0].mapping.map((field, index) => (mapping ? (mapping[index] ?? null) : field));
+  const tables = found.map((table) =>
+    mapping && main.includes(table) ? { ...table, mapping: used } : table,
+  );
+
+  const lines = withRepeatsMarked(readLines(tables));
+  const dates = examineDates(lines, today);
+  const settings = { country, today, dateOrder: dates.order ?? dateOrder };
+  return {
+    columns: sampleColumns(main[0].lines, main[0].labels).map(({ label, values }) => ({
+      label,
+      samples: values.slice(0, SAMPLES_SHOWN),
+    })),
+    mapping: used,
+    layoutKey: layoutKeyOf(main[0]),
+    dateQuestion: dates.question,
+    bookings: lines
+      .filter((line) => !line.reason)
+      .map((line) => ({ ...originOf(line), ...bookingOf(line.record, settings) })),
+    skipped: lines
+      .filter((line) => line.reason)
+      .map((line) => ({ ...originOf(line), reason: line.reason })),
+  };
+}

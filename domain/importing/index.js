@@ -1,7 +1,0 @@
-export { importEdits } from './edits.js';
-export { ENTRY_KINDS } from './entries.js';
-export { matchFoundHotel, placesToRemember, savedHotelMatcher } from './hotels.js';
-export { dividedFurther, sumOfParts } from './parties.js';
-export { NO_IMPORT_CHOICES, reviewImport } from './review.js';
-export * from './schemas.js';
-export { BLANKET_ANSWERS } from './wanted.js';

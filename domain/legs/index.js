@@ -1,3 +1,0 @@
-export * from './driving.js';
-export * from './guests.js';
-export * from './progress.js';

@@ -1,4 +1,0 @@
-export * from './choices.js';
-export * from './coordinates.js';
-export * from './matching.js';
-export * from './schemas.js';

@@ -1,0 +1,129 @@
+import { describe, expect, test } from 'vitest';
+import { at } from '../../route/__tests__/samples.js';
+import { planProblems } from '../problems.js';
+import { reviewPlan } from '../review.js';
+import {
+  aDispatchedPlan,
+  aDraft,
+  clocksOf,
+  edited,
+  finished,
+  FLEET,
+  hotel,
+  marked,
+  reasonsOf,
+  timed,
+  told,
+} from './samples.js';
+
+const dispatched = aDispatchedPlan();
+const crew = (changes) => ({ type: 'updateLeg', legId: 'south', changes });
+const party = (partySize) => ({
+  type: 'addGuest',
+  stopId: 'd',
+  guest: { id: 'new', name: 'New', partySize },
+});
+const cancel = (guestId) => ({ type: 'cancelGuest', guestId });
+
+const reviewOf = (saved, ...edits) =>
+  reviewPlan(timed(edited(saved, ...edits)), { ...FLEET, saved });
+
+describe('saving is blocked', () => {
+  test.each([
+    ['plans.tooFewSeats', party(3)],
+    ['plans.guestInvalid', { type: 'updateGuest', guestId: 'guest-a', changes: { phone: '12' } }],
+    ['plans.vehicleTwice', crew({ vehicleId: 'van' })],
+    ['plans.vehicleUnknown', crew({ vehicleId: 'sold' })],
+    ['plans.driverTwice', crew({ driverId: 'marc' })],
+    ['plans.driverSuspended', crew({ driverId: 'pau' })],
+    ['plans.stopInNoLeg', { type: 'addStop', stop: hotel('e') }],
+    [
+      'plans.legEmpty',
+      { type: 'addLeg', leg: { id: 'east', vehicleId: 'bus', driverId: 'nuria' } },
+    ],
+    ['plans.meetingPointRequired', { type: 'setDetails', details: { meeting: null } }],
+  ])('by %s', (reason, edit) => {
+    expect(reasonsOf(reviewOf(dispatched, edit).problems)).toEqual([reason]);
+  });
+
+  test('without a guest', () => {
+    const plan = aDraft([hotel('a', { guests: [] })]);
+    expect(reasonsOf(planProblems(plan, FLEET))).toEqual(['plans.stopAndGuestRequired']);
+  });
+
+  test('while a stop lacks a time', () => {
+    const plan = timed(aDraft([hotel('a')]), { seconds: null });
+    expect(reasonsOf(planProblems(plan, FLEET))).toEqual(['plans.stopLacksTime']);
+  });
+
+  test('while times are outdated', () => {
+    expect(reasonsOf(planProblems(edited(dispatched, cancel('guest-b')), FLEET))).toEqual([
+      'plans.timesOutdated',
+    ]);
+  });
+});
+
+describe('saving is not blocked', () => {
+  test('by the seats of a cancelled guest', () => {
+    expect(reviewOf(dispatched, cancel('guest-d'), party(4)).problems).toEqual([]);
+  });
+
+  test('by the seats of a no-show', () => {
+    expect(reviewOf(marked(dispatched, 'guest-d', 'no_show'), party(4)).problems).toEqual([]);
+  });
+
+  test('by a driver who was suspended after being dispatched', () => {
+    expect(reviewOf(edited(dispatched, crew({ driverId: 'pau' })), party(1)).problems).toEqual([]);
+  });
+
+  test('by sending out a vehicle whose own leg has finished', () => {
+    expect(reviewOf(finished(dispatched, 'north'), crew({ vehicleId: 'van' })).problems).toEqual(
+      [],
+    );
+  });
+});
+
+describe('told times', () => {
+  const saved = told(told(dispatched, 'guest-a'), 'guest-d');
+  const guestIdsIn = ({ toldChanges }) => toldChanges.map(({ guest }) => guest.id);
+
+  test('that a save would change are listed', () => {
+    expect(guestIdsIn(reviewOf(saved, cancel('guest-c')))).toEqual(['guest-a']);
+  });
+
+  test('that an earlier save changed are not listed again', () => {
+    expect(guestIdsIn(reviewOf(timed(edited(saved, cancel('guest-c'))), party(1)))).toEqual([]);
+  });
+
+  test('count as changed at another hotel, even at the same time', () => {
+    expect(
+      guestIdsIn(reviewOf(saved, { type: 'moveGuest', guestId: 'guest-d', stopId: 'c' })),
+    ).toEqual(['guest-d']);
+  });
+
+  test('include a time that an imported list promised', () => {
+    const promise = { type: 'updateGuest', guestId: 'guest-b', changes: { promisedTime: '08:30' } };
+    expect(guestIdsIn(reviewOf(saved, promise))).toEqual(['guest-b']);
+  });
+
+  test('can be kept where the meeting is still met', () => {
+    const { keepTold } = reviewOf(saved, cancel('guest-c'));
+    expect(clocksOf(timed(edited(saved, cancel('guest-c'), ...keepTold)).stops)[0]).toBe('08:21');
+  });
+
+  test.each([
+    ['08:25', ['08:21']],
+    ['08:26', []],
+  ])('of 08:21 that the vehicle can first make at %s are kept as %j', (time, kept) => {
+    const departure = { leavesAt: at(time) };
+    const later = edited(saved, { type: 'setDetails', details: { meetingTime: '09:30' } });
+    const { keepTold } = reviewPlan(timed(later, { departure }), { ...FLEET, saved });
+    expect(keepTold.filter(({ stopId }) => stopId === 'a').map((pin) => pin.time)).toEqual(kept);
+  });
+
+  test('cannot be kept where it would be missed', () => {
+    expect(
+      reviewOf(saved, { type: 'addStop', stop: hotel('e', { legId: 'north' }) }).keepTold,
+    ).toEqual([]);
+  });
+});

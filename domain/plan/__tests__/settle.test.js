@@ -1,0 +1,103 @@
+import { findGuest } from '@kerbtime/domain/route';
+import * as fc from 'fast-check';
+import { describe, expect, test } from 'vitest';
+import { needsCompute } from '../routes.js';
+import { saveRunSchema } from '../schemas.js';
+import { legManifests } from '../storage/documents.js';
+import { settlePlan } from '../storage/settle.js';
+import { aDispatchedPlan, edited, finished, hotel, marked, timed } from './samples.js';
+
+const dispatched = aDispatchedPlan();
+
+function settle(stored, plan) {
+  const submitted = { ...plan, ...saveRunSchema.parse({ saveId: 'save', plan }).plan };
+  return settlePlan(stored, submitted, { now: 0, newToken: () => 'fresh' });
+}
+
+describe('a plan made before the latest tap', () => {
+  const stored = marked(dispatched, 'guest-a', 'picked_up');
+
+  test.each([
+    ['plans.guestOnBoard', { type: 'moveGuest', guestId: 'guest-a', stopId: 'd' }],
+    ['plans.guestOnBoard', { type: 'cancelGuest', guestId: 'guest-a' }],
+    ['plans.stopVisited', { type: 'moveStop', stopId: 'a', legId: 'south' }],
+    ['plans.stopVisited', { type: 'orderStops', stopIds: ['b', 'a'] }],
+    ['plans.legHasPeople', { type: 'cancelLeg', legId: 'north' }],
+  ])('is refused as %s: %j', (reason, edit) => {
+    expect(() => settle(stored, edited(dispatched, edit))).toThrow(reason);
+  });
+
+  test('leaves the visited stop its time', () => {
+    const later = timed(
+      edited(dispatched, { type: 'setDetails', details: { meetingTime: '10:00' } }),
+    );
+    expect(settle(stored, later).stops[0].pickupTime).toBe(stored.stops[0].pickupTime);
+  });
+
+  test('has the stop timed anew if that tap is undone', () => {
+    const later = edited(dispatched, { type: 'setDetails', details: { meetingTime: '10:00' } });
+    expect(needsCompute(marked(settle(stored, timed(later)), 'guest-a', 'pending'))).toBe(true);
+  });
+
+  test('forgets the drive from a visited stop that now leads elsewhere', () => {
+    const reordered = timed(edited(dispatched, { type: 'orderStops', stopIds: ['c', 'b'] }));
+    expect(settle(stored, reordered).stops[0].driveSecToNext).toBeNull();
+  });
+
+  test('cannot give a guest to a leg that has finished', () => {
+    const plan = edited(dispatched, { type: 'moveGuest', guestId: 'guest-b', stopId: 'd' });
+    expect(() => settle(finished(dispatched, 'south'), plan)).toThrow('plans.legClosed');
+  });
+});
+
+describe('a found no-show', () => {
+  const missed = marked(dispatched, 'guest-a', 'no_show', 'first');
+  const found = edited(missed, { type: 'waitAgain', guestId: 'guest-a' });
+  const statusIn = (plan) => findGuest(plan.stops, 'guest-a').guest.status;
+
+  test('waits again', () => {
+    expect(statusIn(settle(missed, found))).toBe('pending');
+  });
+
+  test('stays a no-show if marked anew since', () => {
+    expect(statusIn(settle(marked(dispatched, 'guest-a', 'no_show', 'second'), found))).toBe(
+      'no_show',
+    );
+  });
+});
+
+test('the server keeps every status, and accepts whatever edits the phone accepts', async () => {
+  const stopId = fc.constantFrom('a', 'b', 'c', 'd', 'e');
+  const guestId = stopId.map((id) => `guest-${id}`);
+  const legId = fc.constantFrom('north', 'south');
+  const index = fc.nat(3);
+  const editOf = (type, args) => fc.record({ type: fc.constant(type), ...args });
+  const anyEdit = fc.oneof(
+    editOf('addStop', { stop: legId.map((id) => hotel('e', { legId: id })), index }),
+    editOf('moveStop', { stopId, legId, index }),
+    editOf('removeStop', { stopId }),
+    editOf('orderStops', { stopIds: fc.array(stopId) }),
+    editOf('moveGuest', { guestId, stopId }),
+    editOf('removeGuest', { guestId }),
+    editOf('cancelLeg', { legId }),
+  );
+  const anyMark = fc.tuple(
+    fc.constantFrom('guest-a', 'guest-b', 'guest-d'),
+    fc.constantFrom('picked_up', 'no_show'),
+  );
+  const marksOn = (plan) =>
+    legManifests(plan).map((leg) =>
+      leg.stops
+        .flatMap((stop) => stop.guests)
+        .filter(({ status }) => status !== 'pending')
+        .map(({ id, status }) => [id, status]),
+    );
+
+  await fc.assert(
+    fc.property(fc.array(anyMark, { maxLength: 2 }), fc.array(anyEdit), (marks, edits) => {
+      const stored = marks.reduce((plan, mark) => marked(plan, ...mark), dispatched);
+      expect(marksOn(settle(stored, timed(edited(stored, ...edits))))).toEqual(marksOn(stored));
+    }),
+    { seed: 1, numRuns: 500 },
+  );
+});

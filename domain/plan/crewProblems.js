@@ -1,0 +1,50 @@
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { finding } from '@kerbtime/domain/shared';
+import { legWith, openLegsOf, stopsOfLeg } from './parts.js';
+
+const byId = (items, id) => items?.find((item) => item.id === id);
+
+const isUsedBefore = (plan, leg, field) => legWith(plan, field, leg[field]) !== leg;
+
+function seatProblem({ plan, leg, vehicle, saved }) {
+  const needed = seatsNeeded(stopsOfLeg(plan, leg.id));
+  const isSameVehicle = byId(saved?.legs, leg.id)?.vehicleId === leg.vehicleId;
+  const alreadyHeld = isSameVehicle ? seatsNeeded(stopsOfLeg(saved, leg.id)) : 0;
+  if (needed <= Math.max(vehicle.seats, alreadyHeld)) return null;
+  return finding('plans.tooFewSeats', { needed, seats: vehicle.seats });
+}
+
+function driverProblem({ plan, leg, drivers, saved }) {
+  if (leg.driverId === null) return leg.state === null ? finding('plans.driverRequired') : null;
+  if (isUsedBefore(plan, leg, 'driverId')) return finding('plans.driverTwice');
+  if (!drivers || byId(saved?.legs, leg.id)?.driverId === leg.driverId) return null;
+
+  const driver = byId(drivers, leg.driverId);
+  if (!driver || driver.deleting) return finding('plans.driverUnknown');
+  return driver.active ? null : finding('plans.driverSuspended', { name: driver.name });
+}
+
+function legProblems(plan, leg, { vehicles, drivers, saved }) {
+  const vehicle = byId(vehicles, leg.vehicleId);
+  if (!vehicle) {
+    const reason = leg.vehicleId === null ? 'plans.vehicleRequired' : 'plans.vehicleUnknown';
+    return [finding(reason, { legId: leg.id })];
+  }
+  const isEmpty = leg.state === null && stopsOfLeg(plan, leg.id).length === 0;
+  const about = { legId: leg.id, plate: vehicle.plate };
+  return [
+    isUsedBefore(plan, leg, 'vehicleId') && finding('plans.vehicleTwice'),
+    seatProblem({ plan, leg, vehicle, saved }),
+    driverProblem({ plan, leg, drivers, saved }),
+    isEmpty && finding('plans.legEmpty'),
+  ]
+    .filter(Boolean)
+    .map(({ reason, params }) => finding(reason, { ...about, ...params }));
+}
+
+/**
+ * What is wrong with the open legs' vehicles and drivers. Trouble that the `saved` plan already
+ * has, such as a driver suspended since, is the board's to show and holds up no other fix.
+ */
+export const crewProblems = (plan, company) =>
+  openLegsOf(plan).flatMap((leg) => legProblems(plan, leg, company));

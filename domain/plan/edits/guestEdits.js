@@ -1,0 +1,63 @@
+import { findGuest } from '@kerbtime/domain/route';
+import { refusal } from '@kerbtime/domain/shared';
+import { EDITABLE_GUEST_FIELDS, givenFields, newGuest, UNMARKED } from '../shapes.js';
+import {
+  checkDestination,
+  checkNotOnBoard,
+  checkWaiting,
+  guestIn,
+  isOnManifest,
+  withGuest,
+  withoutGuest,
+  withoutStop,
+  withStop,
+} from './subjects.js';
+
+function seatAt(plan, stopId, guest) {
+  const stop = plan.stops.find(({ id }) => id === stopId);
+  if (!stop) throw refusal('plans.stopGone', { name: guest.name });
+  checkDestination(plan, stop.legId);
+  return withStop(plan, stopId, { guests: [...stop.guests, guest] });
+}
+
+export function addGuest(plan, { stopId, guest }) {
+  if (findGuest(plan.stops, guest.id)) throw refusal('plans.alreadyInRun', { name: guest.name });
+  return seatAt(plan, stopId, newGuest(guest));
+}
+
+export function updateGuest(plan, { guestId, changes }) {
+  const found = guestIn(plan, guestId);
+  const isRestored = found.guest.cancelled && changes.cancelled === false;
+  if (isRestored) checkDestination(plan, found.stop.legId);
+  if (changes.cancelled) checkNotOnBoard(found.guest);
+  return withGuest(plan, found, givenFields(changes, EDITABLE_GUEST_FIELDS));
+}
+
+export const cancelGuest = (plan, { guestId }) =>
+  updateGuest(plan, { guestId, changes: { cancelled: true } });
+
+/** Deletes a guest who was never dispatched, and cancels any other. */
+export function removeGuest(plan, { guestId }) {
+  const found = guestIn(plan, guestId);
+  if (isOnManifest(plan, found.guest)) return cancelGuest(plan, { guestId });
+  return withoutGuest(plan, found);
+}
+
+/** A stop that this leaves empty goes, unless a vehicle's arrival there is on record. */
+export function moveGuest(plan, { guestId, stopId }) {
+  const found = guestIn(plan, guestId);
+  const { stop: source, guest } = found;
+  if (source.id === stopId) return plan;
+  checkWaiting(guest);
+  const moved = seatAt(withoutGuest(plan, found), stopId, guest);
+  const isAbandoned = source.guests.length === 1 && !source.arrivedAt;
+  return isAbandoned ? withoutStop(moved, source.id) : moved;
+}
+
+/** A no-show was found. `reopens` names the tap, so that the server clears that one and no other. */
+export function waitAgain(plan, { guestId }) {
+  const found = guestIn(plan, guestId);
+  checkNotOnBoard(found.guest);
+  if (found.guest.status === 'pending') return plan;
+  return withGuest(plan, found, { ...UNMARKED, reopens: found.guest.statusTapId });
+}

@@ -1,0 +1,32 @@
+import { finding, refusal, Refusal } from '@kerbtime/domain/shared';
+import * as guestEdits from './guestEdits.js';
+import * as legEdits from './legEdits.js';
+import * as runEdits from './runEdits.js';
+import * as stopEdits from './stopEdits.js';
+
+const EDITS = { ...guestEdits, ...legEdits, ...runEdits, ...stopEdits };
+
+/** Gives `{ plan, dropped }`, where `dropped` says why the edit does not fit, or is null. */
+export function tryEdit(plan, edit) {
+  try {
+    if (plan.state === 'cancelled') throw refusal('plans.runCancelled');
+    return { plan: EDITS[edit.type](plan, edit), dropped: null };
+  } catch (error) {
+    if (!(error instanceof Refusal)) throw error;
+    return { plan, dropped: finding(error.reason, { name: edit.about, ...error.params }) };
+  }
+}
+
+/** Applies edits in order. Gives `{ plan, dropped }`, with a reason for each one left out. */
+export function replayEdits(base, edits) {
+  let plan = base;
+  const dropped = [];
+  for (const edit of edits) {
+    const result = tryEdit(plan, edit);
+    plan = result.plan;
+    if (result.dropped) dropped.push(result.dropped);
+  }
+  return { plan, dropped };
+}
+
+export const applyEdits = (plan, edits) => replayEdits(plan, edits).plan;

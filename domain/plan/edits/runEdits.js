@@ -1,0 +1,56 @@
+import { isVisited } from '@kerbtime/domain/route';
+import { indexById, pickFields, refusal } from '@kerbtime/domain/shared';
+import { openLegsOf } from '../parts.js';
+import { routesOf } from '../routes.js';
+import { CLOCK_FIELDS, DETAIL_FIELDS, givenFields } from '../shapes.js';
+import { movedToZone } from '../zoneChange.js';
+import { cancelLeg } from './legEdits.js';
+import { withLeg } from './subjects.js';
+
+const meetAtSameTime = (a, b) => a.date === b.date && a.meetingTime === b.meetingTime;
+
+export function setDetails(plan, { details }) {
+  const next = { ...plan, ...givenFields(details, DETAIL_FIELDS) };
+  return meetAtSameTime(plan, next) ? next : { ...next, meetingAt: null };
+}
+
+/** Takes `computeRun`'s answer, for those routes that have not changed since it was asked. */
+export function setTimes(asked, { times }) {
+  if (!meetAtSameTime(asked, times)) return asked;
+  const plan = movedToZone(asked, times);
+  const bases = routesOf(plan).map((route) => route.basis);
+  const answered = times.routes.filter((route) => bases.includes(route.basis));
+  const stillTimed = plan.meetingAt === times.meetingAt ? plan.timedFor : [];
+  const timedFor = [...stillTimed, ...answered.map((route) => route.basis)];
+
+  const stopTimes = indexById(answered.flatMap((route) => route.stops));
+  const answerFor = (legId) => answered.find((route) => route.legId === legId);
+  function timed(stop) {
+    if (!answerFor(stop.legId)) return stop;
+    if (!stopTimes.has(stop.id) || isVisited(stop)) return { ...stop, leftOut: true };
+    return { ...stop, ...stopTimes.get(stop.id), leftOut: false };
+  }
+  function withLateness(leg) {
+    const route = answerFor(leg.id);
+    return route ? { ...leg, ...pickFields(route, ['lateMin', 'earliestAt']) } : leg;
+  }
+
+  return {
+    ...plan,
+    ...pickFields(times, CLOCK_FIELDS),
+    timedFor: bases.filter((basis) => timedFor.includes(basis)),
+    legs: plan.legs.map(withLateness),
+    stops: plan.stops.map(timed),
+  };
+}
+
+function callOff(plan, leg) {
+  if (leg.state === null) return cancelLeg(plan, { legId: leg.id });
+  return withLeg(plan, leg.id, { cancelled: true });
+}
+
+/** Dispatched legs keep their stops and statuses, as the record of how far the run got. */
+export function cancelRun(plan) {
+  if (plan.state === 'done') throw refusal('plans.runDone');
+  return openLegsOf(plan).reduce(callOff, { ...plan, cancelled: true });
+}

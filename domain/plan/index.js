@@ -1,0 +1,52 @@
+export { busyDuring } from './dispatch/busy.js';
+export { crewEdits, onlyFreeDriverId, vehiclesToOffer } from './dispatch/crew.js';
+export { copyRunEdits, meetsInThePast, newRunDraft } from './dispatch/newRuns.js';
+export { dropEdit, planRows, stepEdit } from './dispatch/rows.js';
+export {
+  addVehicleEdits,
+  isMovableStop,
+  splitStopEdits,
+  unseatedStops,
+} from './dispatch/seating.js';
+export { recordEdits, unsavedSteps } from './drafts.js';
+export { applyEdits, replayEdits } from './edits/replay.js';
+export {
+  isClosedLeg,
+  isEditablePlan,
+  isSkippedStop,
+  legWith,
+  openLegsOf,
+  planTotals,
+  stopsOfLeg,
+} from './parts.js';
+export { computeProblems, planProblems } from './problems.js';
+export { spareVehicles, standInDrivers } from './replan/crewChoices.js';
+export { bestDetour, detoursSchema } from './replan/detours.js';
+export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
+export {
+  guestMoveEdits,
+  lateBookingEdits,
+  meetingMoveEdits,
+  stopMoveEdits,
+} from './replan/replanEdits.js';
+export { reviewPlan } from './review.js';
+export { needsCompute, outdatedStopIds, routesOf, timingRequest, untimedRoutes } from './routes.js';
+export {
+  computeRunSchema,
+  guestSchema,
+  markToldSchema,
+  runDetailsSchema,
+  saveRunSchema,
+} from './schemas.js';
+export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
+export { assemblePlan, isWholeRun, partsTally } from './storage/assemble.js';
+export {
+  GUEST_RETENTION_DAYS,
+  guestDocuments,
+  legManifests,
+  runDocument,
+  stopDocuments,
+} from './storage/documents.js';
+export { settlePlan } from './storage/settle.js';
+export { toldChanges } from './told.js';
+export { planWarnings } from './warnings.js';

@@ -1,0 +1,40 @@
+import { bookedAt, headCounts } from '@kerbtime/domain/route';
+
+/** A leg's stops in driving order. A `legId` of null gives the stops that are in no leg. */
+export const stopsOfLeg = (plan, legId) => plan.stops.filter((stop) => stop.legId === legId);
+
+/** Everyone at the stop has cancelled, so it stays on record and is not driven to. */
+export const isSkippedStop = (stop) => stop.guests.length > 0 && bookedAt(stop).length === 0;
+
+export const drivenStops = (stops) => stops.filter((stop) => !isSkippedStop(stop));
+
+export const isClosedLeg = (leg) => leg.cancelled || leg.state === 'done';
+
+/** The legs that can still change, those not yet saved included. */
+export const openLegsOf = (plan) => plan.legs.filter((leg) => !isClosedLeg(leg));
+
+/** The open leg whose `field`, 'vehicleId' or 'driverId', is `id`, or null. */
+export const legWith = (plan, field, id) =>
+  openLegsOf(plan).find((leg) => leg[field] === id) ?? null;
+
+/** Whether the run's stops are shared out over vehicles. */
+export const isSplit = (plan) => plan.legs.some((leg) => !leg.cancelled);
+
+/** A run that is done or cancelled is only a record. */
+export const isEditablePlan = (plan) => !['done', 'cancelled'].includes(plan.state);
+
+export const wasDispatched = (plan) => plan.legs.some((leg) => leg.state !== null);
+
+/** The figures that a list of runs shows. */
+export function planTotals(plan) {
+  const stops = drivenStops(plan.stops);
+  const times = stops.map((stop) => stop.pickupTime).filter((time) => time !== null);
+  return {
+    stopCount: stops.length,
+    peopleCount: headCounts(stops).booked,
+    legCount: plan.legs.filter((leg) => !leg.cancelled).length,
+    firstPickupAt: times.length > 0 ? Math.min(...times) : null,
+  };
+}
+
+export const aboutStop = (stop) => ({ stopId: stop.id, name: stop.hotelName });

@@ -1,0 +1,150 @@
+import { findGuest } from '@kerbtime/domain/route';
+import { describe, expect, test } from 'vitest';
+import { at } from '../../../route/__tests__/samples.js';
+import {
+  aDispatchedPlan,
+  aDraft,
+  edited,
+  FLEET,
+  hotel,
+  marked,
+  orderOf,
+} from '../../__tests__/samples.js';
+import { spareVehicles, standInDrivers } from '../crewChoices.js';
+import { bestDetour } from '../detours.js';
+import { seatOffers } from '../offers.js';
+import { guestMoveEdits, meetingMoveEdits, stopMoveEdits } from '../replanEdits.js';
+
+const dispatched = aDispatchedPlan();
+
+describe('one more pickup', () => {
+  const run = { meetingAt: at('09:00'), timezone: 'Europe/Andorra', bufferMin: 3 };
+  const drive = { stops: aDraft([hotel('a'), hotel('b')]).stops, hops: [0, 600, 600] };
+  const place = hotel('x');
+
+  test('goes where it adds the least driving', () => {
+    const detours = [
+      [0, 400],
+      [400, 320],
+      [320, 900],
+    ];
+    expect(bestDetour(drive, { place, detours }, run)).toMatchObject({
+      beforeStopId: 'b',
+      addedSec: 300,
+      pickupTime: at('08:38'),
+    });
+  });
+
+  test('goes further round if that is the only way to be on time', () => {
+    const stops = [{ ...drive.stops[0], pinnedTime: '08:34' }, drive.stops[1]];
+    const pinned = { ...drive, stops, departure: { leavesAt: at('08:00') } };
+    const detours = [
+      [0, 400],
+      [400, 320],
+      [320, 900],
+    ];
+    expect(bestDetour(pinned, { place, detours }, run)).toMatchObject({
+      beforeStopId: 'a',
+      lateMin: 0,
+    });
+  });
+
+  test('joins a stop at the same hotel for nothing', () => {
+    expect(bestDetour(drive, { place: hotel('b') }, run)).toMatchObject({
+      joinsStopId: 'b',
+      addedSec: 0,
+    });
+  });
+
+  test('is still offered, untimed, while routing is down', () => {
+    const detours = drive.hops.map(() => [null, null]);
+    expect(bestDetour(drive, { place, detours }, run)).toMatchObject({
+      beforeStopId: null,
+      pickupTime: null,
+    });
+  });
+});
+
+describe('a late booking', () => {
+  const detours = [
+    { legId: 'north', addedSec: 600, lateMin: 0 },
+    { legId: 'south', addedSec: 60, lateMin: 0 },
+  ];
+  const bestIn = (plan, seats) => seatOffers(plan, detours, { ...FLEET, seats })[0].legId;
+
+  test('is first offered the vehicle that it costs least', () => {
+    expect(bestIn(dispatched, 2)).toBe('south');
+  });
+
+  test('is offered a dearer one if only that has seats', () => {
+    expect(bestIn(marked(dispatched, 'guest-a', 'no_show'), 3)).toBe('north');
+  });
+});
+
+describe('moving', () => {
+  const toSouth = { legId: 'south', beforeStopId: 'd' };
+  const moveStop = (plan, index, offer) =>
+    edited(plan, ...stopMoveEdits(plan, { offer, source: plan.stops[index], newStopId: 'x' }));
+
+  test('a stop puts it where the offer says', () => {
+    expect(orderOf(moveStop(dispatched, 1, toSouth), 'south')).toBe('bd');
+  });
+
+  test('a stop follows the offer also in a leg that is served out of order', () => {
+    const skipping = marked(dispatched, 'guest-b', 'picked_up');
+    const plan = moveStop(skipping, 3, { legId: 'north', beforeStopId: 'a' });
+    expect(orderOf(plan, 'north')).toBe('bdac');
+  });
+
+  test('a visited stop takes only those who still wait', () => {
+    const second = { type: 'addGuest', stopId: 'a', guest: { id: 'slow' } };
+    const plan = moveStop(edited(marked(dispatched, 'guest-a', 'picked_up'), second), 0, toSouth);
+    expect(['guest-a', 'slow'].map((id) => findGuest(plan.stops, id).stop.legId)).toEqual([
+      'north',
+      'south',
+    ]);
+  });
+
+  test('the last stop of a leg cancels that leg', () => {
+    expect(moveStop(dispatched, 3, { legId: 'north' }).legs[1].cancelled).toBe(true);
+  });
+
+  test('a guest who is marked a no-show meanwhile has them wait again', () => {
+    const edits = guestMoveEdits(dispatched, {
+      offer: toSouth,
+      stop: hotel('x', { guests: [] }),
+      guestId: 'guest-a',
+    });
+    const plan = edited(marked(dispatched, 'guest-a', 'no_show'), ...edits);
+    expect(findGuest(plan.stops, 'guest-a')).toMatchObject({
+      stop: { legId: 'south' },
+      guest: { status: 'pending' },
+    });
+  });
+
+  test('the meeting takes pinned times along', () => {
+    const pinned = edited(dispatched, { type: 'pinStop', stopId: 'a', time: '08:10' });
+    expect(
+      edited(pinned, ...meetingMoveEdits(pinned, { meetingTime: '09:30' })).stops[0].pinnedTime,
+    ).toBe('08:40');
+  });
+});
+
+describe('replacements', () => {
+  const standings = (choices) => choices.map(({ id, standing }) => `${id} ${standing}`);
+
+  test('show which drivers can take over', () => {
+    const busy = new Map([['nuria', { id: 'other leg' }]]);
+    expect(standings(standInDrivers(dispatched, { ...FLEET, busy }))).toEqual([
+      'nuria busy',
+      'marc inRun',
+      'laia inRun',
+      'pau suspended',
+    ]);
+  });
+
+  test('lead with the smallest vehicle that has the seats', () => {
+    const choices = spareVehicles(aDraft(), { ...FLEET, busy: new Map(), seats: 6 });
+    expect(standings(choices)).toEqual(['van free', 'bus free', 'car tooSmall']);
+  });
+});

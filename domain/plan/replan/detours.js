@@ -1,0 +1,51 @@
+import { timeRoute } from '@kerbtime/domain/route';
+import { isSamePoint, pointSchema } from '@kerbtime/domain/shared';
+import { computeRunSchema } from '../schemas.js';
+
+export const detoursSchema = computeRunSchema.extend({ place: pointSchema });
+
+const NO_DETOUR = {
+  joinsStopId: null,
+  beforeStopId: null,
+  addedSec: null,
+  pickupTime: null,
+  lateMin: 0,
+};
+
+/** On time before late, then the least added driving. One that could not be timed comes last. */
+export function byDetourCost(a, b) {
+  const untimed = Number(a.addedSec === null) - Number(b.addedSec === null);
+  return untimed || a.lateMin - b.lateMin || a.addedSec - b.addedSec;
+}
+
+function timedAt(slot, drive, run) {
+  const { stops, lateMin } = timeRoute(drive, run);
+  return { ...NO_DETOUR, pickupTime: stops[slot].pickupTime, lateMin };
+}
+
+function detourAt(slot, [thereSec, onSec], drive, run) {
+  const stops = [...drive.stops];
+  const hops = [...drive.hops];
+  stops.splice(slot, 0, { pinnedTime: null, pickupTime: null });
+  const [directSec] = hops.splice(slot, 1, thereSec, onSec);
+  if ([directSec, thereSec, onSec].includes(null)) return NO_DETOUR;
+  return {
+    ...timedAt(slot, { ...drive, stops, hops }, run),
+    beforeStopId: drive.stops[slot]?.id ?? null,
+    addedSec: Math.max(0, thereSec + onSec - directSec) + run.bufferMin * 60,
+  };
+}
+
+/**
+ * Where a route takes one more pickup at the least cost. `drive` and `run` are `timeRoute`'s, and
+ * `detours[i]` is the seconds to the `place` and onwards that would replace hop `i`.
+ *
+ * The pickup `joinsStopId`, or is a new stop before `beforeStopId`, or else the last.
+ */
+export function bestDetour(drive, { place, detours }, run) {
+  const shared = drive.stops.findIndex((stop) => isSamePoint(stop, place));
+  if (shared >= 0) {
+    return { ...timedAt(shared, drive, run), joinsStopId: drive.stops[shared].id, addedSec: 0 };
+  }
+  return detours.map((detour, slot) => detourAt(slot, detour, drive, run)).sort(byDetourCost)[0];
+}

@@ -1,0 +1,80 @@
+import { bookedAt, isVisited, waitingAt } from '@kerbtime/domain/route';
+import { minutesBetweenClocks, shiftClock } from '@kerbtime/domain/shared';
+import { applyEdits } from '../edits/replay.js';
+import { openLegsOf, stopsOfLeg } from '../parts.js';
+import { routesOf } from '../routes.js';
+import { placeOfStop } from '../shapes.js';
+
+// The dispatcher's quick fixes, each as named edits. An `offer` is one of `seatOffers` or a
+// `spareOffer`, and `stop` is the stop to add unless the offer joins one.
+
+const legEdits = ({ newLeg }) => (newLeg ? [{ type: 'addLeg', leg: newLeg }] : []);
+
+function slotOf(plan, { legId, beforeStopId }) {
+  const ids = stopsOfLeg(plan, legId).map(({ id }) => id);
+  return ids.includes(beforeStopId) ? ids.indexOf(beforeStopId) : ids.length;
+}
+
+function pickupEdits(plan, { offer, stop }, guestEditsFor) {
+  if (offer.joinsStopId) return guestEditsFor(offer.joinsStopId);
+  return [
+    ...legEdits(offer),
+    { type: 'addStop', stop: { ...stop, legId: offer.legId }, index: slotOf(plan, offer) },
+    ...guestEditsFor(stop.id),
+  ];
+}
+
+export function lateBookingEdits(plan, { offer, stop, guest }) {
+  return pickupEdits(plan, { offer, stop }, (stopId) => [{ type: 'addGuest', stopId, guest }]);
+}
+
+/** A leg that a move leaves without a booking is cancelled, so that its driver knows to stay. */
+function withIdleLegCancelled(plan, edits) {
+  const moved = applyEdits(plan, edits);
+  const hasBookings = (version, leg) => stopsOfLeg(version, leg.id).flatMap(bookedAt).length > 0;
+  const idle = openLegsOf(plan).filter((leg) => hasBookings(plan, leg) && !hasBookings(moved, leg));
+  return [...edits, ...idle.map((leg) => ({ type: 'cancelLeg', legId: leg.id }))];
+}
+
+/** Whoever is moved has been heard from, so they wait again even if just marked a no-show. */
+export function guestMoveEdits(plan, { offer, stop, guestId }) {
+  const edits = pickupEdits(plan, { offer, stop }, (stopId) => [
+    { type: 'waitAgain', guestId },
+    { type: 'moveGuest', guestId, stopId },
+  ]);
+  return withIdleLegCancelled(plan, edits);
+}
+
+function waitingGuestEdits(plan, { offer, source, newStopId }) {
+  const stop = { ...placeOfStop(source), id: newStopId };
+  return pickupEdits(plan, { offer, stop }, (stopId) =>
+    waitingAt(source).map((guest) => ({ type: 'moveGuest', guestId: guest.id, stopId })),
+  );
+}
+
+const wholeStopEdits = (plan, { offer, source }) => [
+  ...legEdits(offer),
+  { type: 'moveStop', stopId: source.id, legId: offer.legId, index: slotOf(plan, offer) },
+];
+
+/**
+ * `move` is `{ offer, source, newStopId }`. A visited stop stays on its leg's record, so only those
+ * still waiting there move.
+ */
+export function stopMoveEdits(plan, move) {
+  const staysBehind = isVisited(move.source) || move.offer.joinsStopId;
+  const edits = staysBehind ? waitingGuestEdits(plan, move) : wholeStopEdits(plan, move);
+  return withIdleLegCancelled(plan, edits);
+}
+
+/** Pinned times move with the meeting, as computed ones do. */
+export function meetingMoveEdits(plan, details) {
+  const minutes = minutesBetweenClocks(plan.meetingTime, details.meetingTime);
+  const pinned = routesOf(plan).flatMap((route) => route.stops.filter((stop) => stop.pinnedTime));
+  const movedPin = ({ id, pinnedTime }) => ({
+    type: 'pinStop',
+    stopId: id,
+    time: shiftClock({ time: pinnedTime }, minutes).time,
+  });
+  return [{ type: 'setDetails', details }, ...pinned.map(movedPin)];
+}

@@ -1,0 +1,31 @@
+import { guestsAt } from '@kerbtime/domain/route';
+import { finding } from '@kerbtime/domain/shared';
+import { planProblems } from './problems.js';
+import { plannedGuestSchema } from './schemas.js';
+import { keepToldEdits, toldChanges } from './told.js';
+import { planWarnings } from './warnings.js';
+
+/** The server would refuse these too, but could not say which guest is meant. */
+function guestProblems(plan) {
+  return guestsAt(plan.stops)
+    .filter((guest) => !plannedGuestSchema.safeParse(guest).success)
+    .map(({ name }) => finding('plans.guestInvalid', { name }));
+}
+
+function newWarnings(plan, company) {
+  const accepted = company.saved ? planWarnings(company.saved, company) : [];
+  const known = new Set(accepted.map((warning) => JSON.stringify(warning)));
+  return planWarnings(plan, company).filter((warning) => !known.has(JSON.stringify(warning)));
+}
+
+/** All that a dispatcher should see before a save. `company` is `{ vehicles, drivers, saved }`. */
+export function reviewPlan(plan, company) {
+  const problems = [...planProblems(plan, company), ...guestProblems(plan)];
+  if (problems.length > 0) return { problems, warnings: [], toldChanges: [], keepTold: [] };
+  return {
+    problems,
+    warnings: newWarnings(plan, company),
+    toldChanges: toldChanges(plan, company.saved),
+    keepTold: keepToldEdits(plan, company.saved),
+  };
+}

@@ -1,0 +1,101 @@
+import {
+  guestIndex,
+  isVisited,
+  mapGuests,
+  timeAndPlaceOf,
+  waitingAt,
+} from '@kerbtime/domain/route';
+import { indexById, instantNear, isSamePoint, pickFields, refusal } from '@kerbtime/domain/shared';
+import { drivenStops, isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
+import { CREW_FIELDS, EDITABLE_GUEST_FIELDS, newGuest, UNMARKED } from '../shapes.js';
+import { hasNewPromise } from '../told.js';
+import { movedToZone } from '../zoneChange.js';
+import { checkProgress } from './checkProgress.js';
+
+/** Clears each no-show that the dispatcher found, unless it is a newer one than they saw. */
+function withGuestsReopened(stored, submitted) {
+  const submittedGuests = guestIndex(submitted.stops);
+  function reopened(guest) {
+    const tapId = submittedGuests.get(guest.id)?.guest.reopens;
+    const isFound = guest.status === 'no_show' && tapId === guest.statusTapId;
+    return isFound ? { ...guest, ...UNMARKED } : guest;
+  }
+  return { ...stored, stops: mapGuests(stored.stops, reopened) };
+}
+
+/** A leg ends with the crew it had, so that it is that driver who learns of the cancellation. */
+function settleLeg(leg, before) {
+  if (!before) return { ...leg, state: null };
+  const crew = pickFields(leg.cancelled ? before : leg, CREW_FIELDS);
+  return { ...leg, ...crew, state: before.state };
+}
+
+function settleGuest({ stop, guest, before }, { meetingAt, timezone }, { now, newToken }) {
+  const settled = before
+    ? { ...before, ...pickFields(guest, EDITABLE_GUEST_FIELDS) }
+    : { ...newGuest(guest), trackToken: newToken() };
+  if (!hasNewPromise(guest, before)) return settled;
+  const near = stop.pickupTime ?? meetingAt;
+  const promisedAt = instantNear({ time: guest.promisedTime, near, timezone });
+  return { ...settled, told: { ...timeAndPlaceOf(stop), pickupTime: promisedAt, at: now } };
+}
+
+function pointAfter(plan, stop) {
+  const stops = stopsOfLeg(plan, stop.legId);
+  const later = stops.slice(stops.findIndex(({ id }) => id === stop.id) + 1);
+  return drivenStops(later)[0] ?? plan.meeting;
+}
+
+/** A visited stop keeps its time. Its onward drive is unknown once it leads somewhere else. */
+function visitedFields(before, stored, submitted) {
+  const leadsOn = isSamePoint(pointAfter(stored, before), pointAfter(submitted, before));
+  return {
+    ...pickFields(before, ['arrivedAt', 'pickupTime', 'pinnedTime', 'notComputed']),
+    driveSecToNext: leadsOn ? before.driveSecToNext : null,
+  };
+}
+
+function settleStops(stored, submitted, server) {
+  const storedStops = indexById(stored.stops);
+  const storedGuests = guestIndex(stored.stops);
+  return submitted.stops.map((stop) => {
+    const guests = stop.guests.map((guest) =>
+      settleGuest({ stop, guest, before: storedGuests.get(guest.id)?.guest }, submitted, server),
+    );
+    const before = storedStops.get(stop.id);
+    if (before && isVisited(before)) {
+      const leftOut = stop.leftOut || stop.pickupTime !== before.pickupTime;
+      return { ...stop, guests, leftOut, ...visitedFields(before, stored, submitted) };
+    }
+    // Every stored stop has a time, also one that was called off before it was ever timed.
+    const pickupTime = stop.pickupTime ?? (isSkippedStop(stop) ? submitted.meetingAt : null);
+    return { ...stop, guests, pickupTime, arrivedAt: null };
+  });
+}
+
+/** Nobody would come for a stop or a guest put into a leg that has ended. */
+function checkClosedLegs(stored, next) {
+  const workOf = (plan, leg) =>
+    stopsOfLeg(plan, leg.id).flatMap((stop) => [stop, ...waitingAt(stop)]);
+  for (const leg of stored.legs.filter(isClosedLeg)) {
+    const known = indexById(workOf(stored, leg));
+    if (workOf(next, leg).some(({ id }) => !known.has(id))) throw refusal('plans.legClosed');
+  }
+}
+
+/**
+ * The plan to store: what the dispatcher decided in `submitted`, with the statuses, arrivals and
+ * tokens of `stored`. Refuses one that would undo any of those. `server` is `{ now, newToken }`.
+ */
+export function settlePlan(stored, submitted, server) {
+  const current = withGuestsReopened(movedToZone(stored, submitted), submitted);
+  const storedLegs = indexById(stored.legs);
+  const next = {
+    ...submitted,
+    legs: submitted.legs.map((leg) => settleLeg(leg, storedLegs.get(leg.id))),
+    stops: settleStops(current, submitted, server),
+  };
+  checkProgress(current, next);
+  checkClosedLegs(stored, next);
+  return next;
+}

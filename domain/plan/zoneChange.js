@@ -1,0 +1,16 @@
+import { MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
+
+/** The plan in another `zone`, where its meeting, pickup and told times read as they did. */
+export function movedToZone(plan, zone) {
+  if (plan.timezone === null || plan.timezone === zone.timezone) return plan;
+  const shift = (plan.utcOffsetMin - zone.utcOffsetMin) * MINUTE_MS;
+  const shifted = (instant) => instant && instant + shift;
+  const withTime = (holder) => holder && { ...holder, pickupTime: shifted(holder.pickupTime) };
+  const withTold = (guest) => ({ ...guest, told: withTime(guest.told) });
+  return {
+    ...plan,
+    ...pickFields(zone, ['timezone', 'utcOffsetMin']),
+    meetingAt: shifted(plan.meetingAt),
+    stops: plan.stops.map((stop) => ({ ...withTime(stop), guests: stop.guests.map(withTold) })),
+  };
+}

@@ -1,3 +1,0 @@
-export * from './knownLegs.js';
-export * from './legChanges.js';
-export * from './sections.js';

@@ -1,0 +1,65 @@
+import { describe, expect, test } from 'vitest';
+import { aGuest, aLeg, aStop, at } from './samples.js';
+import { legStanding, roadStatusOf } from '../standing.js';
+import { aMovingLeg, aPosition } from '../../board/__tests__/samples.js';
+
+const standingOf = ({ leg = aMovingLeg(), position = aPosition(), time = '08:30' }) =>
+  legStanding({ leg, position, now: at(time) });
+
+describe('a leg’s signal', () => {
+  test.each([
+    ['08:31:00', 'live'],
+    ['08:31:01', 'stale'],
+  ])('after a report at 08:30, at %s it is %s', (time, signal) => {
+    expect(standingOf({ time }).signal).toBe(signal);
+  });
+
+  test.each([
+    ['08:11:00', 'awaited'],
+    ['08:11:01', 'stale'],
+  ])('with no fix since Start at 08:10, at %s it is %s', (time, signal) => {
+    expect(standingOf({ position: null, time }).signal).toBe(signal);
+  });
+
+  test('a leg that has not started has none', () => {
+    expect(standingOf({ leg: aLeg(), position: null }).signal).toBeNull();
+  });
+});
+
+describe('minutes early or late', () => {
+  test.each([
+    ['08:38', -4],
+    ['08:42:20', 0],
+    ['08:49', 7],
+  ])('an ETA of %s for a pickup at 08:42 is %i', (eta, lateMin) => {
+    expect(standingOf({ position: aPosition({ stops: { stop: eta } }) }).lateMin).toBe(lateMin);
+  });
+
+  test('a vehicle that came on time but stays too long is late for what follows', () => {
+    const leg = aMovingLeg({ stops: [aStop({ arrivedAt: at('08:42') })] });
+    const position = aPosition({ time: '08:55', meeting: '09:10' });
+    expect(standingOf({ leg, position, time: '08:55' }).lateMin).toBe(10);
+  });
+
+  test('with everyone on board they are counted to the meeting', () => {
+    const leg = aMovingLeg({ stops: [aStop({ guests: [aGuest({ status: 'picked_up' })] })] });
+    expect(standingOf({ leg, position: aPosition({ meeting: '08:57' }) }).lateMin).toBe(-3);
+  });
+
+  test('a stale vehicle is given no forecast', () => {
+    expect(standingOf({ time: '08:40' })).toMatchObject({ etas: null, lateMin: null });
+  });
+
+  test('without routing they come from the straight line', () => {
+    const standing = standingOf({ position: { ...aPosition(), etas: null } });
+    expect(standing).toMatchObject({ lateMin: -7, etas: { source: 'estimate' } });
+  });
+});
+
+test.each([
+  ['live', 4, 'on_time'],
+  ['live', 5, 'late'],
+  ['stale', null, 'stale'],
+])('a %s vehicle, %s minutes behind, is %s on the map', (signal, lateMin, status) => {
+  expect(roadStatusOf({ signal, lateMin })).toBe(status);
+});

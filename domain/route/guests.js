@@ -1,0 +1,61 @@
+import { isSamePoint, pickFields, sumOf } from '@kerbtime/domain/shared';
+
+// These read the stops of a plan or of a leg: both hold their guests in the same shape.
+
+/** Every guest of the stops, cancelled ones too. */
+export const guestsAt = (stops) => stops.flatMap((stop) => stop.guests);
+
+/** Copies of the stops, with `change(guest)` in place of each guest. */
+export const mapGuests = (stops, change) =>
+  stops.map((stop) => ({ ...stop, guests: stop.guests.map(change) }));
+
+/** The guests at a stop whose booking stands. */
+export const bookedAt = (stop) => stop.guests.filter((guest) => !guest.cancelled);
+
+export const waitingAt = (stop) => bookedAt(stop).filter((guest) => guest.status === 'pending');
+
+/** `{ stop, guest }`, or null. */
+export function findGuest(stops, guestId) {
+  for (const stop of stops) {
+    const guest = stop.guests.find(({ id }) => id === guestId);
+    if (guest) return { stop, guest };
+  }
+  return null;
+}
+
+/** A Map from each guest's id to `{ stop, guest }`. */
+export function guestIndex(stops) {
+  return new Map(stops.flatMap((stop) => stop.guests.map((guest) => [guest.id, { stop, guest }])));
+}
+
+/** A waiting party holds all its seats, one that boarded as many as came, and a no-show none. */
+export function seatsOf(guest) {
+  if (guest.cancelled || guest.status === 'no_show') return 0;
+  return guest.boarded ?? guest.partySize;
+}
+
+/** Whether some of a party boarded without the rest. */
+export const boardedInPart = ({ boarded, partySize }) => (boarded ?? partySize) < partySize;
+
+export const seatsNeeded = (stops) => sumOf(stops.flatMap(bookedAt), seatsOf);
+
+/** Counts of people, not of bookings. Those missing from a party that boarded are no-shows. */
+export function headCounts(stops) {
+  const guests = stops.flatMap(bookedAt);
+  const booked = sumOf(guests, (guest) => guest.partySize);
+  const waiting = sumOf(stops.flatMap(waitingAt), seatsOf);
+  const onBoard = seatsNeeded(stops) - waiting;
+  return { booked, waiting, onBoard, noShow: Math.max(0, booked - waiting - onBoard) };
+}
+
+/** Nobody is a no-show before the planned time, nor before the time they were told. */
+export const noShowFrom = (stop, guest) => Math.max(stop.pickupTime, guest.told?.pickupTime ?? 0);
+
+/** What a guest is told of their stop, as their `told` holds it. */
+export const timeAndPlaceOf = (stop) => pickFields(stop, ['pickupTime', 'hotelName', 'lat', 'lng']);
+
+/** Whether a guest was told a time or place that no longer holds. */
+export function toldIsOutdated(stop, { told }) {
+  if (!told) return false;
+  return told.pickupTime !== stop.pickupTime || !isSamePoint(told, stop);
+}

@@ -1,0 +1,12 @@
+import { MINUTE_MS } from '@kerbtime/domain/shared';
+
+/** From this many minutes, dispatch and the guest are told that a vehicle is late. */
+const LATE_FROM_MIN = 5;
+
+export const nearestMinute = (instant) => Math.round(instant / MINUTE_MS) * MINUTE_MS;
+
+/** Whole minutes after the planned time, negative when early. */
+export const minutesAfter = (actual, planned) =>
+  (nearestMinute(actual) - nearestMinute(planned)) / MINUTE_MS;
+
+export const isSeriouslyLate = (minutes) => minutes >= LATE_FROM_MIN;

@@ -1,0 +1,38 @@
+export { clockInZone, dayInZone, dayPlus, dayText, runTimeText, timeText } from './calendar.js';
+export { compassHeading, metresBetween } from './distance.js';
+export { fewAtATime } from './fewAtATime.js';
+export {
+  clockField,
+  dateField,
+  emailField,
+  idField,
+  instantField,
+  langField,
+  nameField,
+  noteField,
+  optionalPhoneField,
+  phoneField,
+  pointFields,
+  pointSchema,
+} from './fields.js';
+export { fingerprint } from './fingerprint.js';
+export { instantNear, meetingInstant, utcOffsetAt } from './instants.js';
+export {
+  APP_LANGUAGES,
+  baseLanguage,
+  firstSupported,
+  GUEST_LANGUAGES,
+  LANGUAGE_LABELS,
+} from './languages.js';
+export { DEFAULT_MAX_RIDE_MIN, LIMITS } from './limits.js';
+export { agencyLink, guestLink } from './links.js';
+export { groupedBy, inChunks, indexById, pickFields, sumOf } from './lists.js';
+export { toE164 } from './phone.js';
+export { isSamePoint, pointOf, spotOf } from './points.js';
+export { seededRandom } from './random.js';
+export { finding, Refusal, refusal } from './refusal.js';
+export { requireSettings } from './settings.js';
+export { dotted, fillPlaceholders, foldText, matchesQuery } from './text.js';
+export { FULL_DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from './units.js';
+export { minutesBetweenClocks, shiftClock } from './wallClock.js';
+export { countryOfZone, knownZone, TIME_ZONES } from './zones.js';

@@ -1,0 +1,13 @@
+export const LIMITS = {
+  stopsPerRun: 200,
+  guestsPerRun: 2000,
+  legsPerRun: 50,
+  partySize: 20,
+  seats: 80,
+  bufferMin: 30,
+  importBytes: 2 * 1024 * 1024,
+  importRows: 5000,
+};
+
+/** The longest that a guest should ride, unless a dispatcher chooses otherwise. */
+export const DEFAULT_MAX_RIDE_MIN = 90;

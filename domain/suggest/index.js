@@ -1,0 +1,5 @@
+export { divideOversized, seatsOfParties } from './divide.js';
+export { freeVehicles, inOrderOfChoice } from './fleet.js';
+export { quickestOrder } from './order.js';
+export { suggestPlan } from './suggestPlan.js';
+export { whyUnplaced } from './whyUnplaced.js';

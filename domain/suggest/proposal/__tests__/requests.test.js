@@ -1,0 +1,37 @@
+import { describe, expect, test } from 'vitest';
+import { aDispatchedPlan, aDraft, edited, hotel, marked } from '../../../plan/__tests__/samples.js';
+import { bestOrderRequest, suggestionObstacle, suggestionRequest } from '../requests.js';
+
+const withoutGuestA = (plan) => edited(plan, { type: 'cancelGuest', guestId: 'guest-a' });
+
+describe('a suggestion', () => {
+  test('is offered for a dispatched run that has not set off', () => {
+    expect(suggestionObstacle(aDispatchedPlan())).toBeNull();
+  });
+
+  test('is not offered once a stop has been visited', () => {
+    const plan = marked(aDispatchedPlan(), 'guest-a', 'no_show');
+    expect(suggestionObstacle(plan).reason).toBe('suggest.underWay');
+  });
+
+  test('is not offered when every guest has cancelled', () => {
+    const plan = withoutGuestA(aDraft([hotel('a')]));
+    expect(suggestionObstacle(plan).reason).toBe('plans.stopAndGuestRequired');
+  });
+});
+
+test('a cancelled guest needs no seat', () => {
+  const { routes } = suggestionRequest(withoutGuestA(aDraft([hotel('a'), hotel('b')])));
+  expect(routes[0].stops.flatMap((stop) => stop.parties)).toEqual([{ id: 'guest-b', seats: 2 }]);
+});
+
+describe('the best order', () => {
+  test('is asked only of the stops that are not visited', () => {
+    const { stops } = bestOrderRequest(marked(aDispatchedPlan(), 'guest-a', 'picked_up'), 'north');
+    expect(stops.map(({ id }) => id)).toEqual(['b', 'c']);
+  });
+
+  test('is not asked of a single stop', () => {
+    expect(bestOrderRequest(aDispatchedPlan(), 'south')).toBeNull();
+  });
+});

@@ -1,0 +1,24 @@
+import { routesOf } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { sumOf } from '@kerbtime/domain/shared';
+
+/**
+ * What two plans are compared by. A run with no vehicles yet counts as the one route that the
+ * planner shows. A figure is null where a drive could not be computed.
+ */
+export function planFigures(plan) {
+  const ahead = routesOf(plan).flatMap((route) => route.stops);
+  const seated = ahead.filter((stop) => stop.legId !== null);
+  const driven = seated.length > 0 ? seated : ahead;
+  const drives = driven.map((stop) => stop.driveSecToNext);
+  const times = driven.map((stop) => stop.pickupTime);
+  const firstPickupAt = times.includes(null) ? null : Math.min(...times);
+
+  return {
+    vehicleCount: new Set(seated.map((stop) => stop.legId)).size,
+    driveSec: drives.includes(null) ? null : sumOf(drives, (seconds) => seconds),
+    firstPickupAt,
+    longestRideMs: firstPickupAt === null ? null : plan.meetingAt - firstPickupAt,
+    peopleUnseated: seatsNeeded(ahead) - seatsNeeded(seated),
+  };
+}

@@ -1,0 +1,102 @@
+import {
+  applyEdits,
+  CLOCK_FIELDS,
+  legWith,
+  openLegsOf,
+  placeOfStop,
+  routesOf,
+  toldChanges,
+} from '@kerbtime/domain/plan';
+import { indexById, pickFields } from '@kerbtime/domain/shared';
+import { planFigures } from './figures.js';
+
+// These turn `suggestRun`'s answer, a suggestion, into edits and into what a screen shows of it.
+
+/** Names each new stop and leg. A vehicle that is on the run keeps its leg, and so its driver. */
+function withIds(plan, { trips, unplaced }, newId) {
+  const named = (stop) => (stop.isNew ? { ...stop, id: newId(), sourceId: stop.id } : stop);
+  const legIdFor = (vehicleId) => legWith(plan, 'vehicleId', vehicleId)?.id ?? newId();
+  return {
+    trips: trips.map((trip) => ({
+      ...trip,
+      legId: legIdFor(trip.vehicleId),
+      stops: trip.stops.map(named),
+    })),
+    unplaced: unplaced.map(named),
+  };
+}
+
+function newStopEdits(plan, { id, sourceId, guestIds }) {
+  const source = plan.stops.find((stop) => stop.id === sourceId);
+  const hotel = { ...placeOfStop(source), pinnedTime: source.pinnedTime };
+  return [
+    { type: 'addStop', stop: { ...hotel, id, legId: null } },
+    ...guestIds.map((guestId) => ({ type: 'moveGuest', guestId, stopId: id })),
+  ];
+}
+
+function editsFor(plan, { trips, unplaced }) {
+  const stops = [...trips.flatMap((trip) => trip.stops), ...unplaced];
+  const newTrips = trips.filter((trip) => !legWith(plan, 'vehicleId', trip.vehicleId));
+  const idleLegs = openLegsOf(plan).filter((leg) => !trips.some((trip) => trip.legId === leg.id));
+  const move = (stop, legId) => ({ type: 'moveStop', stopId: stop.id, legId });
+  return [
+    ...stops.filter((stop) => stop.isNew).flatMap((stop) => newStopEdits(plan, stop)),
+    ...newTrips.map(({ legId, vehicleId }) => ({ type: 'addLeg', leg: { id: legId, vehicleId } })),
+    ...trips.flatMap((trip) => trip.stops.map((stop) => move(stop, trip.legId))),
+    ...unplaced.map((stop) => move(stop, null)),
+    ...idleLegs.map((leg) => ({ type: 'cancelLeg', legId: leg.id })),
+  ];
+}
+
+/** The plan with the times that were measured for its `trips`. */
+function withTimes(plan, trips, suggestion) {
+  const basisOf = new Map(routesOf(plan).map((route) => [route.legId, route.basis]));
+  const routes = trips.map(({ legId, stops }) => ({
+    legId,
+    basis: basisOf.get(legId),
+    lateMin: 0,
+    stops: stops.map(({ id, time }) => ({ id, ...time })),
+  }));
+  const clock = pickFields(suggestion, CLOCK_FIELDS);
+  const times = { date: plan.date, meetingTime: plan.meetingTime, ...clock, routes };
+  return applyEdits(plan, [{ type: 'setTimes', times }]);
+}
+
+function outlineOf(untimed, trips, suggestion) {
+  const plan = withTimes(untimed, trips, suggestion);
+  const stops = indexById(plan.stops);
+  return {
+    plan,
+    figures: planFigures(plan),
+    trips: trips
+      .filter((trip) => trip.legId !== null)
+      .map((trip) => ({ ...trip, stops: trip.stops.map(({ id }) => stops.get(id)) })),
+  };
+}
+
+const routesText = (plan) => String(routesOf(plan).map((route) => route.basis));
+
+/**
+ * A suggestion beside the plan that it was asked for. `edits` lead to it. `current` and `suggested`
+ * are each `{ plan, figures, trips }`, and `unplaced` lists `{ stop, reason }`.
+ */
+export function proposalOf(plan, suggestion, newId) {
+  const named = withIds(plan, suggestion, newId);
+  const edits = editsFor(plan, named);
+  const current = outlineOf(plan, suggestion.current, suggestion);
+  const suggested = outlineOf(applyEdits(plan, edits), named.trips, suggestion);
+  const stops = indexById(suggested.plan.stops);
+  const added = edits.filter((edit) => edit.type === 'addStop');
+  return {
+    edits,
+    startsAt: suggestion.startsAt,
+    vehicleIds: suggestion.vehicleIds,
+    current,
+    suggested,
+    unplaced: named.unplaced.map(({ id, reason }) => ({ stop: stops.get(id), reason })),
+    dividedHotels: [...new Set(added.map((edit) => edit.stop.hotelName))],
+    retoldCount: toldChanges(suggested.plan, current.plan).length,
+    changesNothing: routesText(plan) === routesText(suggested.plan),
+  };
+}

@@ -1,0 +1,50 @@
+import { runDetailsSchema } from '@kerbtime/domain/plan';
+import {
+  clockField,
+  DEFAULT_MAX_RIDE_MIN,
+  idField,
+  LIMITS,
+  pointSchema,
+  sumOf,
+} from '@kerbtime/domain/shared';
+import { z } from 'zod';
+
+/** What a dispatcher can choose as the longest ride, in minutes. */
+export const RIDE_LIMIT_RANGE = { min: 15, max: 360 };
+
+const stopPointSchema = pointSchema.extend({ id: idField });
+const legFields = { legId: idField.nullable(), vehicleId: idField.nullable() };
+
+const bookedStopSchema = stopPointSchema.extend({
+  pinnedTime: clockField.nullable().default(null),
+  parties: z.array(z.object({ id: idField, seats: z.int().min(1).max(LIMITS.partySize) })),
+});
+
+function isWithinLimits(routes) {
+  const stops = routes.flatMap((route) => route.stops);
+  const parties = sumOf(stops, (stop) => stop.parties.length);
+  return stops.length <= LIMITS.stopsPerRun && parties <= LIMITS.guestsPerRun;
+}
+
+/** `routes` are the current plan's. Null `vehicleIds` means every vehicle that is free. */
+export const suggestRunSchema = runDetailsSchema
+  .pick({ date: true, meetingTime: true, bufferMin: true })
+  .extend({
+    runId: idField,
+    meeting: pointSchema,
+    routes: z
+      .array(z.object({ ...legFields, stops: z.array(bookedStopSchema).min(1) }))
+      .refine(isWithinLimits),
+    vehicleIds: z.array(idField).nullable().default(null),
+    maxRideMin: z
+      .int()
+      .min(RIDE_LIMIT_RANGE.min)
+      .max(RIDE_LIMIT_RANGE.max)
+      .default(DEFAULT_MAX_RIDE_MIN),
+  });
+
+export const bestOrderSchema = z.object({
+  ...legFields,
+  meeting: pointSchema,
+  stops: z.array(stopPointSchema).min(2).max(LIMITS.stopsPerRun),
+});

@@ -1,3 +1,0 @@
-export * from './codes.js';
-export * from './invitations.js';
-export * from './schemas.js';

@@ -1,7 +1,0 @@
-import { FULL_DAY_MS } from '../time/units.js';
-
-export const INVITATION_DAYS = 7;
-
-export const invitationExpiry = ({ sentAt }) => sentAt + INVITATION_DAYS * FULL_DAY_MS;
-
-export const invitationIsOpen = (invitation, now) => now < invitationExpiry(invitation);
