@@ -9,8 +9,8 @@ import {
   noteField,
   optionalPhoneField,
   pointFields,
-  sumOf,
 } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { z } from 'zod';
 
 const LONGEST_BASIS = 200 * (LIMITS.stopsPerRun + 2);
@@ -116,7 +116,7 @@ export const computeRunSchema = runDetailsSchema.omit({ name: true, lang: true }
   routes: z
     .array(routeSchema)
     .max(MOST_ROUTES)
-    .refine((routes) => sumOf(routes, (route) => route.stops.length) <= LIMITS.stopsPerRun),
+    .refine((routes) => sumBy(routes, (route) => route.stops.length) <= LIMITS.stopsPerRun),
 });
 
 const toldSchema = z.object({

@@ -13,8 +13,8 @@ import {
   MINUTE_MS,
   minutesBetweenClocks,
   SECOND_MS,
-  sumOf,
 } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { routesOf } from './routes.js';
 
 // A told time that is further ahead than this belongs to a run that has since been put off.
@@ -60,7 +60,7 @@ function soonestAt(stop, route, plan) {
   const before = route.stops.slice(0, route.stops.indexOf(stop));
   const msAt = ({ driveSecToNext }) =>
     plan.bufferMin * MINUTE_MS + (driveSecToNext ?? 0) * SECOND_MS;
-  return earliestAt + sumOf(before, msAt);
+  return earliestAt + sumBy(before, msAt);
 }
 
 /** Walks back from the meeting, pinning each told time that the vehicle can make and still meet it. */

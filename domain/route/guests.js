@@ -1,4 +1,5 @@
-import { isSamePoint, pickFields, sumOf } from '@kerbtime/domain/shared';
+import { isSamePoint, pickFields } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 // These read the stops of a plan or of a leg: both hold their guests in the same shape.
 
@@ -37,13 +38,13 @@ export function seatsOf(guest) {
 /** Whether some of a party boarded without the rest. */
 export const boardedInPart = ({ boarded, partySize }) => (boarded ?? partySize) < partySize;
 
-export const seatsNeeded = (stops) => sumOf(stops.flatMap(bookedAt), seatsOf);
+export const seatsNeeded = (stops) => sumBy(stops.flatMap(bookedAt), seatsOf);
 
 /** Counts of people, not of bookings. Those missing from a party that boarded are no-shows. */
 export function headCounts(stops) {
   const guests = stops.flatMap(bookedAt);
-  const booked = sumOf(guests, (guest) => guest.partySize);
-  const waiting = sumOf(stops.flatMap(waitingAt), seatsOf);
+  const booked = sumBy(guests, (guest) => guest.partySize);
+  const waiting = sumBy(stops.flatMap(waitingAt), seatsOf);
   const onBoard = seatsNeeded(stops) - waiting;
   return { booked, waiting, onBoard, noShow: Math.max(0, booked - waiting - onBoard) };
 }

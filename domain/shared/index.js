@@ -1,6 +1,5 @@
 export { clockInZone, dayInZone, dayPlus, dayText, runTimeText, timeText } from './calendar.js';
 export { compassHeading, metresBetween } from './distance.js';
-export { fewAtATime } from './fewAtATime.js';
 export {
   clockField,
   dateField,
@@ -26,7 +25,7 @@ export {
 } from './languages.js';
 export { DEFAULT_MAX_RIDE_MIN, LIMITS } from './limits.js';
 export { agencyLink, guestLink } from './links.js';
-export { groupedBy, inChunks, indexById, pickFields, sumOf } from './lists.js';
+export { groupedBy, indexById, pickFields } from './lists.js';
 export { toE164 } from './phone.js';
 export { isSamePoint, pointOf, spotOf } from './points.js';
 export { seededRandom } from './random.js';

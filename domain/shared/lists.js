@@ -1,4 +1,5 @@
-export const sumOf = (items, valueOf) => items.reduce((total, item) => total + valueOf(item), 0);
+// es-toolkit's keyBy and groupBy give plain objects. These give Maps, because many keys here are
+// null, objects, or text that a user typed.
 
 /** A Map from each item's id to the item. */
 export const indexById = (items) => new Map(items.map((item) => [item.id, item]));
@@ -12,14 +13,6 @@ export function groupedBy(items, keyOf) {
     groups.get(key).push(item);
   }
   return groups;
-}
-
-export function inChunks(items, size) {
-  const chunks = [];
-  for (let start = 0; start < items.length; start += size) {
-    chunks.push(items.slice(start, start + size));
-  }
-  return chunks;
 }
 
 /** A copy with only the named fields. A missing one is null, as Firestore has no undefined. */

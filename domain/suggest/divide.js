@@ -1,8 +1,8 @@
-import { sumOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 // A stop here has `parties`, each `{ id, seats }`, and `room` is the seats left in each vehicle.
 
-export const seatsOfParties = (parties) => sumOf(parties, (party) => party.seats);
+export const seatsOfParties = (parties) => sumBy(parties, (party) => party.seats);
 
 /** The whole parties that leave the fewest of `seats` empty. */
 function fullestLoad(parties, seats) {

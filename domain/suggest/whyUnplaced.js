@@ -1,4 +1,4 @@
-import { sumOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 /**
  * Why `suggestPlan`, given this input, left `stop` off its `routes`: 'unreachable', 'too_large',
@@ -11,7 +11,7 @@ export function whyUnplaced({ driveSec, stopSeats, vehicleSeats }, stop, routes)
   if (vehicleSeats.length > 0 && needed > Math.max(...vehicleSeats)) return 'too_large';
 
   const withRoom = routes.filter(
-    (stops, vehicle) => sumOf(stops, (other) => stopSeats[other]) + needed <= vehicleSeats[vehicle],
+    (stops, vehicle) => sumBy(stops, (other) => stopSeats[other]) + needed <= vehicleSeats[vehicle],
   );
   if (withRoom.length === 0) return 'no_seats';
   const hasRoad = withRoom.some((stops) => canCallAt(driveSec, [...stops, meeting], stop));

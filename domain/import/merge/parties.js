@@ -1,5 +1,6 @@
 import { guestSchema } from '@kerbtime/domain/plan';
-import { LIMITS, sumOf } from '@kerbtime/domain/shared';
+import { LIMITS } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 // A booking travels as one or more parties. `parts` lists their sizes.
 
@@ -8,7 +9,7 @@ const GUEST_FIELD_SCHEMAS = guestSchema().shape;
 
 export const fitsGuestField = (field, text) => GUEST_FIELD_SCHEMAS[field].safeParse(text).success;
 
-export const sumOfParts = (parts) => sumOf(parts, Number);
+export const sumOfParts = (parts) => sumBy(parts, Number);
 
 /** The same people in one more party, or in as many as they need, as evenly as can be. */
 export function dividedFurther(parts) {

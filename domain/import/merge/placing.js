@@ -1,6 +1,7 @@
 import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
 import { guestsAt, isVisited, seatsOf } from '@kerbtime/domain/route';
-import { metresBetween, pointOf, sumOf } from '@kerbtime/domain/shared';
+import { metresBetween, pointOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { isSameHotel } from './hotels.js';
 
 /** Each place in a leg's order that is still ahead, with the straight-line metres it would add. */
@@ -22,7 +23,7 @@ export function pickupSlot(plan, { guest, place, vehicles }) {
   const legs = openLegsOf(plan);
   function hasSeats({ id, vehicleId }) {
     const others = guestsAt(stopsOfLeg(plan, id)).filter((other) => other.id !== guest.id);
-    const taken = sumOf(others, seatsOf);
+    const taken = sumBy(others, seatsOf);
     return taken + guest.partySize <= vehicles.find((each) => each.id === vehicleId)?.seats;
   }
   const roomyIds = legs.filter(hasSeats).map((leg) => leg.id);

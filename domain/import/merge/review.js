@@ -1,5 +1,6 @@
 import { guestsAt } from '@kerbtime/domain/route';
-import { finding, groupedBy, LIMITS, sumOf } from '@kerbtime/domain/shared';
+import { finding, groupedBy, LIMITS } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { agencyMatcher, listedAgencies } from './agencies.js';
 import { absentEntry, bookingEntry, ENTRY_KINDS, lineEntry, unchosenEntry } from './entries.js';
 import { listedHotels } from './hotels.js';
@@ -33,7 +34,7 @@ function absentEntries({ earlierLists, pairs }, context) {
 
 function excessOf(plan, byKind) {
   const coming = [...byKind.question, ...byKind.added].filter((entry) => !entry.known);
-  const guests = guestsAt(plan.stops).length + sumOf(coming, ({ values }) => values.parts.length);
+  const guests = guestsAt(plan.stops).length + sumBy(coming, ({ values }) => values.parts.length);
   if (guests > LIMITS.guestsPerRun) {
     return finding('imports.tooManyGuests', { limit: LIMITS.guestsPerRun });
   }

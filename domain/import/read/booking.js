@@ -1,4 +1,5 @@
-import { dotted, LIMITS, sumOf } from '@kerbtime/domain/shared';
+import { dotted, LIMITS } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { isCancelledFlag, isCancelledRemark, isCancelledStatus } from './cells/cancellation.js';
 import { readClock } from './cells/clock.js';
 import { dateReadings, looksLikeDate, possibleDays } from './cells/dates.js';
@@ -30,7 +31,7 @@ function partyOf(record) {
     return { size: totals[0] || null, isSure: false };
 
   // A booking site's total may leave out infants, who need a seat too.
-  const size = Math.max(totals[0] ?? 0, sumOf([...adults, ...children], Number));
+  const size = Math.max(totals[0] ?? 0, sumBy([...adults, ...children], Number));
   // Children without adults: either a count is missing, or a total may or may not include them.
   const isOpen = children.some(Boolean) && !adults.some(Boolean);
   return { size: size || null, isSure: !isOpen && size >= 1 && size <= LIMITS.partySize };

@@ -1,4 +1,5 @@
-import { fingerprint, foldText, groupedBy, sumOf } from '@kerbtime/domain/shared';
+import { fingerprint, foldText, groupedBy } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { bookingOf, travelDateText } from './booking.js';
 import { possibleDays } from './cells/dates.js';
 import { sampleColumns } from './columns/contents.js';
@@ -19,7 +20,7 @@ function mainTables(tables) {
   const rowsIn = (table) =>
     table.headerLines.length + table.lines.filter((line) => line.cells.length > 0).length;
   const layouts = [...groupedBy(tables, layoutOf).values()];
-  const [main] = layouts.sort((a, b) => sumOf(b, rowsIn) - sumOf(a, rowsIn));
+  const [main] = layouts.sort((a, b) => sumBy(b, rowsIn) - sumBy(a, rowsIn));
   return main.sort((a, b) => rowsIn(b) - rowsIn(a));
 }
 

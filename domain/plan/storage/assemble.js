@@ -1,5 +1,6 @@
 import { guestIndex } from '@kerbtime/domain/route';
-import { groupedBy, indexById, pickFields, sumOf } from '@kerbtime/domain/shared';
+import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { routesOf } from '../routes.js';
 import {
   CLOCK_FIELDS,
@@ -16,7 +17,7 @@ import {
  */
 export function partsTally({ stops, guests, legs }) {
   return [stops, guests, legs]
-    .map((records) => `${records.length}:${sumOf(records, (record) => record.savedIn)}`)
+    .map((records) => `${records.length}:${sumBy(records, (record) => record.savedIn)}`)
     .join(' ');
 }
 

@@ -1,15 +1,16 @@
 // Judges plans for the tests and the benchmark, with none of the solver's code.
 import { pickupTimes } from '@kerbtime/domain/route';
-import { MINUTE_MS, sumOf } from '@kerbtime/domain/shared';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 const drivesOf = ({ driveSec, stopSeats }, stops) =>
   stops.map((stop, position) => driveSec[stop][stops[position + 1] ?? stopSeats.length]);
 
-const peopleAt = ({ stopSeats }, stops) => sumOf(stops, (stop) => stopSeats[stop]);
+const peopleAt = ({ stopSeats }, stops) => sumBy(stops, (stop) => stopSeats[stop]);
 
 export function costOf(problem, routes) {
   const used = routes.filter((stops) => stops.length > 0);
-  return sumOf(used, (stops) => 1200 + sumOf(drivesOf(problem, stops), (sec) => sec));
+  return sumBy(used, (stops) => 1200 + sumBy(drivesOf(problem, stops), (sec) => sec));
 }
 
 /** Every stop is listed once, and every route keeps to its seats, the roads and the ride limit. */

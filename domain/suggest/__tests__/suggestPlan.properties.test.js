@@ -1,4 +1,4 @@
-import { sumOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { suggestPlan } from '../suggestPlan.js';
@@ -32,7 +32,7 @@ const exactFits = fc
     fc.record({
       driveSec: tableOf(between(0, 2400), loads.flat().length),
       stopSeats: fc.constant(loads.flat()),
-      vehicleSeats: fc.constant(loads.map((parties) => sumOf(parties, (seats) => seats))),
+      vehicleSeats: fc.constant(loads.map((parties) => sumBy(parties, (seats) => seats))),
       bufferMin: fc.constant(3),
       maxRideMin: fc.constant(Infinity),
     }),

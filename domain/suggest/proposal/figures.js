@@ -1,6 +1,6 @@
 import { routesOf } from '@kerbtime/domain/plan';
 import { seatsNeeded } from '@kerbtime/domain/route';
-import { sumOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 /**
  * What two plans are compared by. A run with no vehicles yet counts as the one route that the
@@ -16,7 +16,7 @@ export function planFigures(plan) {
 
   return {
     vehicleCount: new Set(seated.map((stop) => stop.legId)).size,
-    driveSec: drives.includes(null) ? null : sumOf(drives, (seconds) => seconds),
+    driveSec: drives.includes(null) ? null : sumBy(drives, (seconds) => seconds),
     firstPickupAt,
     longestRideMs: firstPickupAt === null ? null : plan.meetingAt - firstPickupAt,
     peopleUnseated: seatsNeeded(ahead) - seatsNeeded(seated),

@@ -5,8 +5,8 @@ import {
   idField,
   LIMITS,
   pointSchema,
-  sumOf,
 } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { z } from 'zod';
 
 /** What a dispatcher can choose as the longest ride, in minutes. */
@@ -22,7 +22,7 @@ const bookedStopSchema = stopPointSchema.extend({
 
 function isWithinLimits(routes) {
   const stops = routes.flatMap((route) => route.stops);
-  const parties = sumOf(stops, (stop) => stop.parties.length);
+  const parties = sumBy(stops, (stop) => stop.parties.length);
   return stops.length <= LIMITS.stopsPerRun && parties <= LIMITS.guestsPerRun;
 }
 

@@ -1,5 +1,6 @@
 import { timetabledMin } from '@kerbtime/domain/route';
-import { DEFAULT_MAX_RIDE_MIN, sumOf } from '@kerbtime/domain/shared';
+import { DEFAULT_MAX_RIDE_MIN } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 /** One more vehicle is worth using when it saves more driving than this. */
 export const VEHICLE_COST_SEC = 1200;
@@ -36,6 +37,6 @@ function nearestFirst(driveSec, stops, centre) {
 /** The search's yardstick, so that it treats a small town and a whole country alike. */
 function typicalDrive(directDrives) {
   const known = directDrives.filter(Number.isFinite);
-  const mean = sumOf(known, (sec) => sec / known.length);
+  const mean = sumBy(known, (sec) => sec / known.length);
   return Math.max(60, mean);
 }

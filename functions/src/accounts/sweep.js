@@ -1,4 +1,4 @@
-import { inChunks } from '@kerbtime/domain/shared';
+import { chunk } from 'es-toolkit';
 import { db } from '../core/firebase.js';
 
 const BATCH_SIZE = 250;
@@ -14,7 +14,7 @@ async function sweep(query, write) {
   let page;
   do {
     page = await query.select().limit(PAGE_SIZE).get();
-    await Promise.all(inChunks(page.docs, BATCH_SIZE).map((docs) => commit(docs, write)));
+    await Promise.all(chunk(page.docs, BATCH_SIZE).map((docs) => commit(docs, write)));
   } while (page.size === PAGE_SIZE);
 }
 

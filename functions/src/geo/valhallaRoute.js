@@ -1,5 +1,5 @@
-import { fewAtATime } from '@kerbtime/domain/shared';
 import { z } from 'zod';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { toLocation } from './valhallaLocation.js';
 import { maneuverReply, toTurns, turnLanguage } from './valhallaTurns.js';
 

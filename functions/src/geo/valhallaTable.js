@@ -1,5 +1,6 @@
-import { fewAtATime, inChunks } from '@kerbtime/domain/shared';
+import { chunk } from 'es-toolkit';
 import { z } from 'zod';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { toLocation } from './valhallaLocation.js';
 
 // Valhalla's default limit for one request.
@@ -13,7 +14,7 @@ function tableReply({ rows, columns }) {
 
 function inEvenChunks(items, maxSize) {
   const count = Math.ceil(items.length / maxSize);
-  return inChunks(items, Math.ceil(items.length / count));
+  return chunk(items, Math.ceil(items.length / count));
 }
 
 /** Valhalla searches once for each row and each column, so near-square blocks cost the least. */
@@ -25,7 +26,7 @@ function inBlocks(indexes) {
 }
 
 function inHalves({ rows, columns }) {
-  const halve = (items) => inChunks(items, Math.ceil(items.length / 2));
+  const halve = (items) => chunk(items, Math.ceil(items.length / 2));
   if (rows.length >= columns.length) return halve(rows).map((half) => ({ rows: half, columns }));
   return halve(columns).map((half) => ({ rows, columns: half }));
 }

@@ -1,6 +1,6 @@
 import { hotelSearchSchema } from '@kerbtime/domain/import/merge';
-import { fewAtATime } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 

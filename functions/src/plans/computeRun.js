@@ -1,7 +1,8 @@
 import { computeRunSchema } from '@kerbtime/domain/plan';
 import { timeRoute } from '@kerbtime/domain/route';
-import { fewAtATime, pickFields } from '@kerbtime/domain/shared';
+import { pickFields } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { timingScene } from './timingScene.js';
 
 const TIME_FIELDS = ['id', 'pickupTime', 'driveSecToNext', 'notComputed'];

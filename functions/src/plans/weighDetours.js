@@ -1,6 +1,6 @@
 import { bestDetour, detoursSchema } from '@kerbtime/domain/plan';
-import { fewAtATime } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { timingScene } from './timingScene.js';
 
 /** For each route, where one more pickup at `place` costs least: see `bestDetour`. */

@@ -1,4 +1,4 @@
-import { fewAtATime } from '@kerbtime/domain/shared';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
 import { readLegs, readStopsAndGuests } from '../plans/runRecords.js';

@@ -1,7 +1,7 @@
 import { departureOf } from '@kerbtime/domain/route';
-import { sumOf } from '@kerbtime/domain/shared';
 import { quickestOrder } from '@kerbtime/domain/suggest';
 import { bestOrderSchema } from '@kerbtime/domain/suggest/proposal';
+import { sumBy } from 'es-toolkit';
 import { operator } from '../core/callers.js';
 import { recordOf } from '../core/records.js';
 import { refuseIfDown } from '../geo/unavailable.js';
@@ -19,7 +19,7 @@ async function startOf(leg, now) {
 /** Null where either order has a drive with no road. */
 function secondsSaved(hopsBefore, hopsAfter) {
   if ([...hopsBefore, ...hopsAfter].includes(null)) return null;
-  const totalOf = (hops) => sumOf(hops, (hop) => hop.seconds);
+  const totalOf = (hops) => sumBy(hops, (hop) => hop.seconds);
   return Math.max(0, totalOf(hopsBefore) - totalOf(hopsAfter));
 }
 

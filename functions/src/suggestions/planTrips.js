@@ -1,6 +1,6 @@
 import { isCoach } from '@kerbtime/domain/route';
-import { fewAtATime } from '@kerbtime/domain/shared';
 import { seatsOfParties, suggestPlan, whyUnplaced } from '@kerbtime/domain/suggest';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { earlyPins, latePins, steeredByPins } from '../../../domain/suggest/pins.js';
 import { faultsOf } from '../../../domain/suggest/rides.js';
 

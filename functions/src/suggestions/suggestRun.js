@@ -1,5 +1,5 @@
 import { meetingClock, pickupBefore, timeRoute } from '@kerbtime/domain/route';
-import { fewAtATime, instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
+import { instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 import {
   divideOversized,
   freeVehicles,
@@ -8,6 +8,7 @@ import {
 } from '@kerbtime/domain/suggest';
 import { suggestRunSchema } from '@kerbtime/domain/suggest/proposal';
 import { operator } from '../core/callers.js';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 import { runIfSaved } from '../plans/runRecords.js';
 import { runRef } from '../store/refs.js';

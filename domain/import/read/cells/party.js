@@ -1,4 +1,4 @@
-import { sumOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
 import { AGE_WORDS, NUMBER_BY_WORD, YEAR_WORDS } from '../vocabulary/valueWords.js';
 import { anyOf } from '../vocabulary/wordList.js';
@@ -52,7 +52,7 @@ export function readHeadcount(cell) {
   const hasUncounted = text.split(/[+&]/).some((part) => namesAgeGroup(part) && !/\d/.test(part));
   if (counts.length === 0 || hasUncounted || UNSURE.test(text)) return null;
 
-  const sum = sumOf(counts, (count) => count);
+  const sum = sumBy(counts, (count) => count);
   if (counts.length === 1) return sum;
   if (opensWithTotal(text)) return sum === 2 * Math.max(...counts) ? sum / 2 : null;
   return /\+|^\d+ ?[ae]\b/.test(text) || namesAgeGroup(text) ? sum : null;

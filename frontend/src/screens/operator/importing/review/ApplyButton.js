@@ -1,4 +1,4 @@
-import { sumOf } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, FailureNotice, KerbButton } from '../../../../components/ui';
@@ -12,7 +12,7 @@ export default function ApplyButton({ importing: { review, search, apply }, onDo
   const toast = useToast();
   const [isAsking, setAsking] = useState(false);
   const { byKind, hotels, tours, excess } = review;
-  const count = sumOf(CHANGING_KINDS, (kind) => byKind[kind].length);
+  const count = sumBy(CHANGING_KINDS, (kind) => byKind[kind].length);
   const unanswered = byKind.question.length;
 
   function finish() {
