@@ -9,8 +9,8 @@ import CrashGuard from './src/components/shell/CrashGuard';
 import { LookProvider } from './src/context/LookContext';
 import { ServicesContext } from './src/context/ServicesContext';
 import { ToastProvider } from './src/context/ToastContext';
-import { WordsProvider } from './src/context/WordsContext';
-import Doorway from './src/navigation/Doorway';
+import { TranslationProvider } from './src/context/TranslationContext';
+import SignInSwitch from './src/navigation/SignInSwitch';
 import { FONT_FILES } from './src/theme/fontFiles';
 import { TYPEFACES } from './src/theme/theme';
 
@@ -24,14 +24,14 @@ export default function App({ services }) {
       <GestureHandlerRootView>
         <SafeAreaProvider>
           <LookProvider IconSet={Ionicons} typefaces={TYPEFACES}>
-            <WordsProvider>
+            <TranslationProvider>
               <StatusBar style="auto" />
               <CrashGuard>
                 <ToastProvider>
-                  {fontsLoaded || fontError ? <Doorway /> : <BarePage />}
+                  {fontsLoaded || fontError ? <SignInSwitch /> : <BarePage />}
                 </ToastProvider>
               </CrashGuard>
-            </WordsProvider>
+            </TranslationProvider>
           </LookProvider>
         </SafeAreaProvider>
       </GestureHandlerRootView>

@@ -2,7 +2,7 @@ import { lineMetres, MEETING_ID, pointAlong } from '@kerbtime/domain/driving';
 import { isLatestArrival } from '@kerbtime/domain/route';
 import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
 import { useServices } from '@kerbtime/frontend/src/context/ServicesContext';
-import { useShift } from '@kerbtime/frontend/src/context/ShiftContext';
+import { useDriverLegs } from '@kerbtime/frontend/src/context/DriverLegsContext';
 import { useRoute } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { createSimulatedVan } from './simulatedVan';
@@ -15,7 +15,7 @@ const UNSEEN_MAP = { Surface: ({ children }) => children, Path: Nothing, Pin: No
 /** The leg on the driver's Navigation map, or undefined on any other map. */
 function useDrivenLeg() {
   const { name, params } = useRoute();
-  return useShift().legs.find(({ id }) => name === 'Navigation' && id === params.legId);
+  return useDriverLegs().legs.find(({ id }) => name === 'Navigation' && id === params.legId);
 }
 
 /** The stop that the van reached last, or else a spot on the road to its first. */

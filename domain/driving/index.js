@@ -14,12 +14,12 @@ export {
 } from './guidance/targets.js';
 export { updateKnownLegs, withdrawnLegs } from './myRuns/knownLegs.js';
 export { legChanges } from './myRuns/legChanges.js';
-export { rotaSections } from './myRuns/sections.js';
+export { isInMyRuns, legWithTaps } from './myRuns/listedLegs.js';
+export { myRunsSections } from './myRuns/sections.js';
 export { isWorkTap } from './taps/applyTap.js';
 export { undoDeadline } from './taps/guestTaps.js';
 export { judgeTaps } from './taps/judgeTaps.js';
 export { canFinish } from './taps/legTaps.js';
 export { dispatcherTapSchema, driverTapSchema, TAPS_PER_CALL } from './taps/schemas.js';
-export { isOnShift, legWithTaps } from './taps/shift.js';
 export { fixFromReading, fixStillHolds, GPS_SILENCE_MS, isReportDue } from './tracking/fixes.js';
 export { FIXES_PER_CALL, fixReportSchema } from './tracking/schemas.js';

@@ -1,4 +1,4 @@
-import { createShiftSync } from '@kerbtime/frontend/src/sync/shiftSync.js';
+import { createDriverSync } from '@kerbtime/frontend/src/sync/driverSync.js';
 import { userStore } from '@kerbtime/frontend/src/utils/userStore.js';
 import { fakeStorage } from '../flows/support/parts/storage.js';
 
@@ -34,12 +34,17 @@ function launchApp({ storage, send, ...world }) {
   };
   const server = { sendTaps: (taps) => (app.writesLeft < 0 ? never() : send(taps)) };
 
-  app.sync = createShiftSync({ ...world, server, timers: app.timers, store: userStore(disk, 'd') });
+  app.sync = createDriverSync({
+    ...world,
+    server,
+    timers: app.timers,
+    store: userStore(disk, 'd'),
+  });
   app.sync.start();
   return app;
 }
 
-/** A phone that runs the real shift sync. Its requests wait in `inFlight` for their fate. */
+/** A phone that runs the real driver sync. Its requests wait in `inFlight` for their fate. */
 export function createHandset({ name, time, inFlight }) {
   const madeIds = [];
   const shownIds = [];

@@ -4,7 +4,7 @@ import { createAuthService } from '@kerbtime/frontend/src/services/authService.j
 import { createBoardService } from '@kerbtime/frontend/src/services/boardService.js';
 import { createCompanyService } from '@kerbtime/frontend/src/services/companyService.js';
 import { createRunService } from '@kerbtime/frontend/src/services/runService.js';
-import { createShiftService } from '@kerbtime/frontend/src/services/shiftService.js';
+import { createDrivingService } from '@kerbtime/frontend/src/services/drivingService.js';
 import { describe, expect, test } from 'vitest';
 import { expectAllowed, expectDenied, underRules } from './harness.js';
 
@@ -36,7 +36,7 @@ const OPERATOR_WATCHES = [
 
 const DRIVER_WATCHES = [
   ['watchDriver', ['driver'], createAuthService],
-  ['watchLegs', ['ours', 'driver', DAY], createShiftService],
+  ['watchLegs', ['ours', 'driver', DAY], createDrivingService],
 ];
 
 /** Makes, as `uid`, each read that a watch of the app's own services would listen to. */

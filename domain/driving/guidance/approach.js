@@ -1,5 +1,5 @@
 import { straightLineSeconds } from '@kerbtime/domain/route';
-import { metresBetween, spotOf } from '@kerbtime/domain/shared';
+import { metresBetween, pointKey } from '@kerbtime/domain/shared';
 import { IN_THE_GROUNDS_M } from './arrival.js';
 import { followFix, guidanceStatus, rerouteGuidance, startGuidance } from './guidance.js';
 import { decodeLine } from './line.js';
@@ -10,10 +10,10 @@ import { decodeLine } from './line.js';
 const CLOSE_BEHIND_M = 150;
 const COMING_UP_M = 300;
 
-const aimOf = (target) => `${target.id}@${spotOf(target)}`;
+const aimOf = (target) => `${target.id}@${pointKey(target)}`;
 
 const routesTo = (routes, target) =>
-  (routes ?? []).filter(({ to, hop }) => hop && to === spotOf(target));
+  (routes ?? []).filter(({ to, hop }) => hop && to === pointKey(target));
 
 function isOnHop(hop, target, fix) {
   const { progress, route } = followFix(startGuidance({ hop, target }), fix);

@@ -1,4 +1,4 @@
-import { spotOf } from '@kerbtime/domain/shared';
+import { pointKey } from '@kerbtime/domain/shared';
 
 // The routes that a phone keeps for a leg, newest first. Each is `{ from, to, profile, hop }`.
 // `from` is null for the route that began at the vehicle, and `profile` is whatever else it
@@ -8,7 +8,9 @@ const ROUTES_KEPT = 60;
 
 /** The `{ from, to }` of each hop from one target to the next. */
 export const endsBetween = (targets) =>
-  targets.slice(1).map((target, index) => ({ from: spotOf(targets[index]), to: spotOf(target) }));
+  targets
+    .slice(1)
+    .map((target, index) => ({ from: pointKey(targets[index]), to: pointKey(target) }));
 
 export const findRoute = (routes, { from, to }) =>
   routes.find((route) => route.from === from && route.to === to);

@@ -5,7 +5,7 @@ import { dayInZone, groupedBy } from '@kerbtime/domain/shared';
  * A driver's legs under headings, each `{ key, date, legs }`. The key is 'underWay', a day, or
  * 'earlier' for legs that have ended. A cancelled leg stays under its day until its meeting time.
  */
-export function rotaSections(legs, now) {
+export function myRunsSections(legs, now) {
   function keyOf(leg) {
     if (leg.state === 'in_progress') return 'underWay';
     const isAhead = leg.state === 'cancelled' && leg.meetingAt > now;

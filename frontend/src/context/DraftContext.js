@@ -1,10 +1,10 @@
 import { createContext, useContext, useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import BarePage from '../components/shell/BarePage';
-import { openDraftShelf } from '../drafts/draftShelf';
+import { openDraftStore } from '../drafts/draftStore';
 import { useCompany } from './CompanyContext';
 import { useServices } from './ServicesContext';
-import { useSession } from './SessionContext';
+import { useCurrentUser } from './CurrentUserContext';
 import { useToast } from './ToastContext';
 
 const DraftContext = createContext(null);
@@ -14,11 +14,11 @@ export function DraftProvider({ children }) {
   const { t } = useTranslation();
   const services = useServices();
   const toast = useToast();
-  const { store } = useSession();
+  const { store } = useCurrentUser();
   const { company, today } = useCompany();
-  const [shelf, setShelf] = useState(null);
+  const [draftStore, setDraftStore] = useState(null);
   const warn = useEffectEvent((words) => toast(t(words)));
-  // A new day must not reopen the shelf under the screens that are editing its drafts.
+  // A new day must not read the drafts again while screens are editing them.
   const dayOfOpening = useEffectEvent(() => today);
   const companyId = company.id;
 
@@ -26,13 +26,13 @@ export function DraftProvider({ children }) {
     const onKeepFailed = () => warn('plans.draftNotKept');
     function show(opened) {
       if (opened.isIncomplete) warn('plans.draftsUnread');
-      setShelf(opened);
+      setDraftStore(opened);
     }
-    openDraftShelf({ services, store, companyId, today: dayOfOpening(), onKeepFailed }).then(show);
+    openDraftStore({ services, store, companyId, today: dayOfOpening(), onKeepFailed }).then(show);
   }, [services, store, companyId]);
 
-  if (!shelf) return <BarePage />;
-  return <DraftContext value={shelf}>{children}</DraftContext>;
+  if (!draftStore) return <BarePage />;
+  return <DraftContext value={draftStore}>{children}</DraftContext>;
 }
 
-export const useDraftShelf = () => useContext(DraftContext);
+export const useDraftStore = () => useContext(DraftContext);

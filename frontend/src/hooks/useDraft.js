@@ -1,5 +1,5 @@
 import { useCallback } from 'react';
-import { useDraftShelf } from '../context/DraftContext';
+import { useDraftStore } from '../context/DraftContext';
 import { useToast } from '../context/ToastContext';
 import useDraftView from './useDraftView';
 import useFormat from './useFormat';
@@ -12,7 +12,7 @@ import useFormat from './useFormat';
 export default function useDraft(runId) {
   const toast = useToast();
   const format = useFormat();
-  const draft = useDraftShelf().draftOf(runId);
+  const draft = useDraftStore().draftOf(runId);
 
   const edit = useCallback(
     (...edits) => {

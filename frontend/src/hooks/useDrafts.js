@@ -1,11 +1,11 @@
 import { useSyncExternalStore } from 'react';
 import { useCompany } from '../context/CompanyContext';
-import { useDraftShelf } from '../context/DraftContext';
+import { useDraftStore } from '../context/DraftContext';
 
 /** A summary of each draft on this phone, and `startDraft({ date, edits })`, which gives a run id. */
 export default function useDrafts() {
   const { company } = useCompany();
-  const { summaries, start } = useDraftShelf();
+  const { summaries, start } = useDraftStore();
   return {
     drafts: useSyncExternalStore(summaries.subscribe, summaries.get),
     startDraft: ({ date, edits }) =>

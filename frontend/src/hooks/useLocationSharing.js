@@ -2,7 +2,7 @@ import { ETA_REFRESH_MS, isOpenLeg, remainingStops } from '@kerbtime/domain/rout
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { useServices } from '../context/ServicesContext';
-import { useShift } from '../context/ShiftContext';
+import { useDriverLegs } from '../context/DriverLegsContext';
 import { createVehicleLocator } from '../sync/vehicleLocator';
 
 /** Changes whenever the way ahead does. */
@@ -11,7 +11,7 @@ const journeyOf = (leg) =>
 
 /** Has the server route a leg, if given one: each minute, and when the way ahead changes. */
 function useEtaRefresh(leg) {
-  const { refreshEtas, offline } = useShift();
+  const { refreshEtas, offline } = useDriverLegs();
   const legId = leg && !offline ? leg.id : null;
   const journey = leg && journeyOf(leg);
 
@@ -32,7 +32,7 @@ function useEtaRefresh(leg) {
  */
 export default function useLocationSharing(leg) {
   const { location, otherApps } = useServices();
-  const { now, reportFix } = useShift();
+  const { now, reportFix } = useDriverLegs();
   const locator = useMemo(() => createVehicleLocator({ location, now }), [location, now]);
   const { fix, isLocated, problem } = useSyncExternalStore(
     locator.view.subscribe,

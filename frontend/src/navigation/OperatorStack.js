@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next';
 import OfflineStrip from '../components/shell/OfflineStrip';
-import { BoardProvider } from '../context/BoardContext';
+import { LegsAndAlertsProvider } from '../context/LegsAndAlertsContext';
 import { useCompany } from '../context/CompanyContext';
 import { DraftProvider } from '../context/DraftContext';
 import { PageBannerContext } from '../context/PageBannerContext';
-import { RoadProvider } from '../context/RoadContext';
+import { PositionsProvider } from '../context/PositionsContext';
 import useOnline from '../hooks/useOnline';
 import profile from '../screens/account/profile';
 import agencies from '../screens/operator/agencies';
@@ -53,13 +53,13 @@ export default function OperatorStack() {
   if (!live.data) return <LoadGate live={live} />;
   return (
     <PageBannerContext value={!online && <OfflineStrip text={t('common.offline')} />}>
-      <RoadProvider>
-        <BoardProvider>
+      <PositionsProvider>
+        <LegsAndAlertsProvider>
           <DraftProvider>
             <RouteStack routes={OPERATOR_ROUTES} />
           </DraftProvider>
-        </BoardProvider>
-      </RoadProvider>
+        </LegsAndAlertsProvider>
+      </PositionsProvider>
     </PageBannerContext>
   );
 }

@@ -1,6 +1,6 @@
 import BarePage from '../components/shell/BarePage';
 import { CompanyProvider } from '../context/CompanyContext';
-import { useSession } from '../context/SessionContext';
+import { useCurrentUser } from '../context/CurrentUserContext';
 import chooserRoutes from '../screens/account/chooser';
 import profileRoutes from '../screens/account/profile';
 import joinRoutes from '../screens/driver/join';
@@ -8,17 +8,17 @@ import setupRoutes from '../screens/operator/setup';
 import LoadGate from './LoadGate';
 import OperatorStack from './OperatorStack';
 import RouteStack from './RouteStack';
-import ShiftStack from './ShiftStack';
+import DriverModeStack from './DriverModeStack';
 
 /** Leads a signed-in user to the Chooser, to setting up or joining, or to their role's screens. */
 export default function RoleSwitch() {
-  const { mode, member, driver, roles } = useSession();
+  const { mode, member, driver, roles } = useCurrentUser();
   const stackOf = (routes) => <RouteStack key={mode} routes={{ ...routes, ...profileRoutes }} />;
 
   if (mode === undefined) return <BarePage />;
   if (mode === null) return stackOf(chooserRoutes);
   if (roles.loading) return <LoadGate live={roles} />;
-  if (mode === 'driver') return driver ? <ShiftStack /> : stackOf(joinRoutes);
+  if (mode === 'driver') return driver ? <DriverModeStack /> : stackOf(joinRoutes);
   if (!member) return stackOf(setupRoutes);
   return (
     <CompanyProvider key={member.companyId} companyId={member.companyId}>

@@ -1,22 +1,22 @@
 import BarePage from '../components/shell/BarePage';
-import { useEntry } from '../context/EntryContext';
-import { SessionProvider } from '../context/SessionContext';
-import { ShiftProvider } from '../context/ShiftContext';
+import { useSignIn } from '../context/SignInContext';
+import { CurrentUserProvider } from '../context/CurrentUserContext';
+import { DriverLegsProvider } from '../context/DriverLegsContext';
 import signInRoutes from '../screens/account/signIn';
 import RoleSwitch from './RoleSwitch';
 import RouteStack from './RouteStack';
 
 /** Sign-in, or the signed-in app. */
 export default function SessionSwitch() {
-  const { user } = useEntry();
+  const { user } = useSignIn();
 
   if (user === undefined) return <BarePage />;
   if (user === null) return <RouteStack routes={signInRoutes} />;
   return (
-    <SessionProvider key={user.uid} user={user}>
-      <ShiftProvider>
+    <CurrentUserProvider key={user.uid} user={user}>
+      <DriverLegsProvider>
         <RoleSwitch />
-      </ShiftProvider>
-    </SessionProvider>
+      </DriverLegsProvider>
+    </CurrentUserProvider>
   );
 }

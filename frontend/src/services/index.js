@@ -9,7 +9,7 @@ import { createFleetService } from './fleetService';
 import { createImportService } from './importService';
 import { createPlaceService } from './placeService';
 import { createRunService } from './runService';
-import { createShiftService } from './shiftService';
+import { createDrivingService } from './drivingService';
 import { createSuggestionService } from './suggestionService';
 import { createTeamService } from './teamService';
 
@@ -28,11 +28,11 @@ export function createServices({ firebase, parts, settings }) {
     company: createCompanyService(backend),
     connection: createConnectionService(backend, parts.network),
     directions: createDirectionsService(backend),
+    driving: createDrivingService(backend),
     fleet: createFleetService(backend),
     imports: createImportService(backend),
     places: createPlaceService(backend),
     runs: createRunService(backend),
-    shift: createShiftService(backend),
     suggestions: createSuggestionService(backend),
     team: createTeamService(backend),
   };

@@ -13,6 +13,7 @@ function tableReply({ rows, columns }) {
 }
 
 function inEvenChunks(items, maxSize) {
+  if (items.length === 0) return [];
   const count = Math.ceil(items.length / maxSize);
   return chunk(items, Math.ceil(items.length / count));
 }

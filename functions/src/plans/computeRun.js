@@ -3,7 +3,7 @@ import { timeRoute } from '@kerbtime/domain/route';
 import { pickFields } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
-import { timingScene } from './timingScene.js';
+import { timingContext } from './timingContext.js';
 
 const TIME_FIELDS = ['id', 'pickupTime', 'driveSecToNext', 'notComputed'];
 
@@ -13,7 +13,7 @@ export const computeRun = {
   input: computeRunSchema,
   async run(call) {
     const { date, meetingTime, meeting, bufferMin, routes } = call.input;
-    const { clock, departureFor, hopsFor } = await timingScene(call);
+    const { clock, departureFor, hopsFor } = await timingContext(call);
 
     async function timed(route) {
       const hops = await hopsFor(route, [...route.stops, meeting]);

@@ -1,7 +1,7 @@
 import { bestDetour, detoursSchema } from '@kerbtime/domain/plan';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
-import { timingScene } from './timingScene.js';
+import { timingContext } from './timingContext.js';
 
 /** For each route, where one more pickup at `place` costs least: see `bestDetour`. */
 export const weighDetours = {
@@ -9,7 +9,7 @@ export const weighDetours = {
   input: detoursSchema,
   async run(call) {
     const { meeting, bufferMin, place, routes } = call.input;
-    const { clock, departureFor, hopsFor } = await timingScene(call);
+    const { clock, departureFor, hopsFor } = await timingContext(call);
 
     async function weighed(route) {
       const points = [...route.stops, meeting];

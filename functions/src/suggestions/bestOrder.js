@@ -7,7 +7,7 @@ import { recordOf } from '../core/records.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 import { positionRef } from '../store/refs.js';
 import { byPosition } from './driveTable.js';
-import { planningScene, SOLVER_OPTIONS } from './scene.js';
+import { planningContext, SOLVER_OPTIONS } from './planningContext.js';
 
 /** Where a leg's vehicle is, if it is on the road. */
 async function startOf(leg, now) {
@@ -25,7 +25,7 @@ function secondsSaved(hopsBefore, hopsAfter) {
 
 async function findBestOrder(call) {
   const { legId, vehicleId, meeting, stops } = call.input;
-  const { vehicles, legs, roads } = await planningScene(call);
+  const { vehicles, legs, roads } = await planningContext(call);
   const vehicle = vehicles.find(({ id }) => id === vehicleId);
   const leg = legs.find(({ id }) => id === legId);
   const from = await startOf(leg, call.now);

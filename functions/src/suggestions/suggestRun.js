@@ -14,7 +14,7 @@ import { runIfSaved } from '../plans/runRecords.js';
 import { runRef } from '../store/refs.js';
 import { byPosition, measureDrives } from './driveTable.js';
 import { planTrips } from './planTrips.js';
-import { planningScene, SOLVER_OPTIONS } from './scene.js';
+import { planningContext, SOLVER_OPTIONS } from './planningContext.js';
 
 // A `run` here is the request with its meeting's clock.
 
@@ -85,10 +85,10 @@ function tripAnswer({ legId = null, vehicle, stops, hops }, run) {
 
 async function suggest(call) {
   const { caller, input } = call;
-  const [scene, stored] = await Promise.all([planningScene(call), runRef(input.runId).get()]);
-  const clock = meetingClock(input, runIfSaved(stored, caller.companyId), scene.company.timezone);
+  const [context, stored] = await Promise.all([planningContext(call), runRef(input.runId).get()]);
+  const clock = meetingClock(input, runIfSaved(stored, caller.companyId), context.company.timezone);
   const run = { ...input, ...clock };
-  const [plan, current] = await Promise.all([planRun(run, scene), currentTrips(run, scene)]);
+  const [plan, current] = await Promise.all([planRun(run, context), currentTrips(run, context)]);
 
   return {
     ...clock,

@@ -1,4 +1,4 @@
-import { spotOf } from '@kerbtime/domain/shared';
+import { pointKey } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { advanceApproach, wayAhead } from '../approach.js';
 import { encodeLine } from '../line.js';
@@ -11,7 +11,7 @@ const aTurn = (kind, pointIndex) => ({ kind, pointIndex, text: kind, spoken: kin
 /** East for a kilometre, then left and north to the target. */
 const routeTo = (target, from = 'elsewhere') => ({
   from,
-  to: spotOf(target),
+  to: pointKey(target),
   hop: {
     seconds: 150,
     line: encodeLine([pointAt(0, 0), pointAt(1000, 0), target]),

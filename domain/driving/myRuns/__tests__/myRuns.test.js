@@ -1,12 +1,12 @@
 import { describe, expect, test } from 'vitest';
 import { aLeg, at } from '../../../route/__tests__/samples.js';
 import { updateKnownLegs, withdrawnLegs } from '../knownLegs.js';
-import { rotaSections } from '../sections.js';
+import { myRunsSections } from '../sections.js';
 
 const NOW = at('08:00');
 
-describe('rotaSections', () => {
-  const keysOf = (...legs) => rotaSections(legs.map(aLeg), NOW).map(({ key }) => key);
+describe('myRunsSections', () => {
+  const keysOf = (...legs) => myRunsSections(legs.map(aLeg), NOW).map(({ key }) => key);
 
   test('lists the leg under way, today’s, those that have ended, then the days to come', () => {
     const keys = keysOf({ state: 'done' }, {}, { state: 'in_progress' }, { date: '2027-01-09' });

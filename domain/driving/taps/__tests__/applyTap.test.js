@@ -1,7 +1,7 @@
 import { describe, expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { applyTap } from '../applyTap.js';
-import { isOnShift } from '../shift.js';
+import { isInMyRuns } from '../../myRuns/listedLegs.js';
 
 const PICKED_UP = { status: 'picked_up', statusAt: at('08:42'), statusTapId: 'mark', boarded: 2 };
 const NO_SHOW = { ...PICKED_UP, status: 'no_show', boarded: null };
@@ -185,6 +185,6 @@ describe('just after midnight, a driver', () => {
     ['loses one finished before it', { state: 'done', finishedAt: at('00:00') - 1 }, false],
     ['keeps a cancelled leg of today', { state: 'cancelled', date: '2027-01-08' }, true],
   ])('%s', (title, fields, isKept) => {
-    expect(isOnShift(aLeg({ date: '2027-01-07', ...fields }), at('00:10'))).toBe(isKept);
+    expect(isInMyRuns(aLeg({ date: '2027-01-07', ...fields }), at('00:10'))).toBe(isKept);
   });
 });

@@ -1,7 +1,7 @@
 import { APP_LANGUAGES, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { OptionSheet } from '../ui';
-import { useAppLanguage } from '../../context/WordsContext';
+import { useAppLanguage } from '../../context/TranslationContext';
 
 const LANGUAGE_CHOICES = APP_LANGUAGES.map((value) => ({ value, label: LANGUAGE_LABELS[value] }));
 

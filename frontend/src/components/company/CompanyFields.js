@@ -1,7 +1,7 @@
 import { LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAppLanguage } from '../../context/WordsContext';
+import { useAppLanguage } from '../../context/TranslationContext';
 import { BoundField, BoundInput, PickerField } from '../ui';
 import { zoneOptions } from './zoneOptions';
 

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useSession } from '../../context/SessionContext';
+import { useCurrentUser } from '../../context/CurrentUserContext';
 import { DiscardSheet, GlyphButton, ScrollPage } from '../ui';
 
 /**
@@ -11,7 +11,7 @@ import { DiscardSheet, GlyphButton, ScrollPage } from '../ui';
 export default function EntryPage({ unsaved, children, ...page }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { setMode } = useSession();
+  const { setMode } = useCurrentUser();
   const [asking, setAsking] = useState(false);
   const goBack = () => (unsaved ? setAsking(true) : setMode(null));
 

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useShift } from '../../context/ShiftContext';
+import { useDriverLegs } from '../../context/DriverLegsContext';
 import useHandOff from '../../hooks/useHandOff';
 import { callUrl } from '../../utils/contactUrls';
 import { GlyphButton, KerbButton } from '../ui';
@@ -8,7 +8,7 @@ import { GlyphButton, KerbButton } from '../ui';
 export default function OfficeButton({ labelled, size }) {
   const { t } = useTranslation();
   const handOff = useHandOff();
-  const phone = useShift().employer?.officePhone;
+  const phone = useDriverLegs().employer?.officePhone;
   if (!phone) return null;
 
   const Shape = labelled ? KerbButton : GlyphButton;

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useRoadReading } from '../../context/RoadContext';
+import { useFromPositions } from '../../context/PositionsContext';
 import useFormat from '../../hooks/useFormat';
 import { KerbText } from '../ui';
 
@@ -7,7 +7,7 @@ import { KerbText } from '../ui';
 export default function FixAge({ position }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const age = useRoadReading(({ now }) => position && format.age(now - position.reportedAt));
+  const age = useFromPositions(({ now }) => position && format.age(now - position.reportedAt));
   return (
     <KerbText kind="figureSmall" tone="quiet">
       {age ? t('board.lastFix', { age }) : t('board.noFix')}

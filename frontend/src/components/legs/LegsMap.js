@@ -1,7 +1,7 @@
 import { remainingStops } from '@kerbtime/domain/route';
 import { groupedBy, pointOf } from '@kerbtime/domain/shared';
 import { useSyncExternalStore } from 'react';
-import { useRoad } from '../../context/RoadContext';
+import { usePositions } from '../../context/PositionsContext';
 import { MapCanvas, MapPin } from '../map';
 import StopMarkers from './StopMarkers';
 import VehicleMarker from './VehicleMarker';
@@ -11,7 +11,7 @@ import VehicleMarker from './VehicleMarker';
  * is left to drive when a vehicle appears or `fitKey` changes, and stays put as vehicles move.
  */
 export default function LegsMap({ legs, focus, fitKey, onSelect, ...canvas }) {
-  const { positions } = useRoad();
+  const { positions } = usePositions();
   const framed = focus ? [focus] : legs;
   const vehicles = () => framed.map((leg) => positions.get().get(leg.id)).filter(Boolean);
   const vehicleCount = useSyncExternalStore(positions.subscribe, () => vehicles().length);

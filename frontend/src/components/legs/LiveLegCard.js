@@ -3,7 +3,7 @@ import { dotted } from '@kerbtime/domain/shared';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
-import { useLegStanding } from '../../context/RoadContext';
+import { useLegStanding } from '../../context/PositionsContext';
 import useFormat from '../../hooks/useFormat';
 import { HStack, KerbCard, KerbText, ThinRule } from '../ui';
 import FixAge from './FixAge';

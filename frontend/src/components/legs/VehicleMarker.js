@@ -1,7 +1,7 @@
 import { roadStatusOf } from '@kerbtime/domain/route';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLegStanding } from '../../context/RoadContext';
+import { useLegStanding } from '../../context/PositionsContext';
 import { MapPin } from '../map';
 import { TROUBLE_TONES } from './roadTones';
 

@@ -1,6 +1,6 @@
 import { planTotals } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
-import { useDraftShelf } from '../../context/DraftContext';
+import { useDraftStore } from '../../context/DraftContext';
 import useTotalsText from '../stops/useTotalsText';
 import { FailureNotice, HStack, KerbButton, KerbText } from '../ui';
 import SaveReviewSheet from './SaveReviewSheet';
@@ -13,7 +13,7 @@ import useSaveFlow from './useSaveFlow';
 export default function SaveRunButton({ runId, label, timingError, disabled, onSaved, children }) {
   const { t } = useTranslation();
   const totalsText = useTotalsText();
-  const flow = useSaveFlow(useDraftShelf().draftOf(runId), { onSaved });
+  const flow = useSaveFlow(useDraftStore().draftOf(runId), { onSaved });
 
   return (
     <>

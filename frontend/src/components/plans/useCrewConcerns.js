@@ -1,6 +1,6 @@
 import { busyDuring } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
-import { useBoard } from '../../context/BoardContext';
+import { useLegsAndAlerts } from '../../context/LegsAndAlertsContext';
 import useBusyText from './useBusyText';
 
 /**
@@ -10,7 +10,7 @@ import useBusyText from './useBusyText';
 export default function useCrewConcerns(plan, stops) {
   const { t } = useTranslation();
   const busyText = useBusyText();
-  const legs = useBoard().data?.legs ?? [];
+  const legs = useLegsAndAlerts().data?.legs ?? [];
   const { id: runId, meetingAt } = plan;
   const busy = meetingAt === null ? new Map() : busyDuring({ runId, meetingAt, stops }, legs);
 

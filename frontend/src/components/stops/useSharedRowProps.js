@@ -1,13 +1,13 @@
 import { openLegsOf, stepEdit } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
-import { useDraftShelf } from '../../context/DraftContext';
+import { useDraftStore } from '../../context/DraftContext';
 
 /** The props that every OrderRow has. They outlast edits, so only a changed stop is drawn again. */
 export default function useSharedRowProps({ plan, edit }) {
   const { id: runId, date, timezone, utcOffsetMin } = plan;
   const navigation = useNavigation();
-  const latest = useDraftShelf().draftOf(runId);
+  const latest = useDraftStore().draftOf(runId);
   const isSplit = openLegsOf(plan).length > 0;
 
   return useMemo(

@@ -3,7 +3,7 @@ import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { bestOrderRequest } from '@kerbtime/domain/suggest/proposal';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useDraftShelf } from '../../context/DraftContext';
+import { useDraftStore } from '../../context/DraftContext';
 import { useServices } from '../../context/ServicesContext';
 import { useToast } from '../../context/ToastContext';
 import useAction from '../../hooks/useAction';
@@ -19,7 +19,7 @@ export default function BestOrderButton({ draft: { plan, edit }, legId = null })
   const format = useFormat();
   const toast = useToast();
   const { suggestions } = useServices();
-  const latest = useDraftShelf().draftOf(plan.id);
+  const latest = useDraftStore().draftOf(plan.id);
   const [sorting, setSorting] = useState(null);
   const request = bestOrderRequest(plan, legId);
   const order = orderOf(request);

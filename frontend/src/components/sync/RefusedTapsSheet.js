@@ -1,6 +1,6 @@
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import { useShift } from '../../context/ShiftContext';
+import { useDriverLegs } from '../../context/DriverLegsContext';
 import useFormat from '../../hooks/useFormat';
 import { KerbButton, KerbText, NoticeBox, ScrollSheet } from '../ui';
 
@@ -8,7 +8,7 @@ import { KerbButton, KerbText, NoticeBox, ScrollSheet } from '../ui';
 export default function RefusedTapsSheet({ onClose }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { refused, dismissRefused } = useShift();
+  const { refused, dismissRefused } = useDriverLegs();
 
   function dismissAll() {
     refused.forEach(({ tap }) => dismissRefused(tap.id));

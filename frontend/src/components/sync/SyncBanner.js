@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useShift } from '../../context/ShiftContext';
+import { useDriverLegs } from '../../context/DriverLegsContext';
 import OfflineStrip from '../shell/OfflineStrip';
 import { KerbText, NoticeBox, VStack } from '../ui';
 import RefusedTapsStrip from './RefusedTapsStrip';
@@ -7,7 +7,7 @@ import RefusedTapsStrip from './RefusedTapsStrip';
 /** Tells a driver of taps that are not on the board: those still to be sent, and those refused. */
 export default function SyncBanner() {
   const { t } = useTranslation();
-  const { offline, waiting, unsaved, refused } = useShift();
+  const { offline, waiting, unsaved, refused } = useDriverLegs();
   if (!offline && refused.length === 0) return null;
 
   return (

@@ -1,15 +1,15 @@
 import { useTranslation } from 'react-i18next';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
 import { GlyphButton, KerbText, NoticeBox } from '../../../components/ui';
-import { useEntry } from '../../../context/EntryContext';
-import { useSession } from '../../../context/SessionContext';
+import { useSignIn } from '../../../context/SignInContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import ModeCard from './ModeCard';
 
 /** Asks whether to work as an operator or as a driver. */
 export default function ChooserScreen({ navigation }) {
   const { t } = useTranslation();
-  const { user, member, driver, roles, setMode } = useSession();
-  const { passwordRemoved } = useEntry();
+  const { user, member, driver, roles, setMode } = useCurrentUser();
+  const { passwordRemoved } = useSignIn();
   const operatorNext = member ? t('account.chooser.openBoard') : t('account.chooser.setUp');
   const driverNext = driver ? t('account.chooser.openRuns') : t('account.chooser.join');
   const onceKnown = (next) => (roles.loading ? t('account.chooser.continue') : next);

@@ -1,14 +1,14 @@
 import { useTranslation } from 'react-i18next';
 import { NoticeBox } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import DeletionSheet from './DeletionSheet';
 
 /** Deletes the whole account, and with an owner's their company. */
 export default function DeleteAccountSheet({ onClose }) {
   const { t } = useTranslation();
   const { auth } = useServices();
-  const { member, driver, leave } = useSession();
+  const { member, driver, leave } = useCurrentUser();
   const isOwner = member?.role === 'owner';
 
   async function deleteAccount(input) {

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { NoticeBox } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useToast } from '../../../context/ToastContext';
 import DeletionSheet from './DeletionSheet';
 
@@ -9,7 +9,7 @@ import DeletionSheet from './DeletionSheet';
 export default function DeleteDriverSheet({ onClose }) {
   const { t } = useTranslation();
   const { auth } = useServices();
-  const { member, setMode, leave } = useSession();
+  const { member, setMode, leave } = useCurrentUser();
   const toast = useToast();
 
   async function carryOnAsOperator() {

@@ -1,14 +1,14 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KerbCard, LinkRow } from '../../../components/ui';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import DeleteAccountSheet from './DeleteAccountSheet';
 import DeleteDriverSheet from './DeleteDriverSheet';
 
 /** The rows of Account that cannot be undone. */
 export default function DeletionCard() {
   const { t } = useTranslation();
-  const { driver } = useSession();
+  const { driver } = useCurrentUser();
   const [sheet, setSheet] = useState(null);
   const closeSheet = () => setSheet(null);
   const wasInterrupted = driver?.deleting && !sheet;

@@ -1,11 +1,11 @@
 import { useTranslation } from 'react-i18next';
 import { GlyphTile, HStack, KerbCard, KerbText, StateTag, VStack } from '../../../components/ui';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 
 /** Who is signed in, and their roles. */
 export default function IdentityCard() {
   const { t } = useTranslation();
-  const { user, member, driver } = useSession();
+  const { user, member, driver } = useCurrentUser();
   const roles = [member?.role, driver && 'driver'].filter(Boolean);
   return (
     <KerbCard>

@@ -1,15 +1,15 @@
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useToast } from '../../../context/ToastContext';
-import { useAppLanguage } from '../../../context/WordsContext';
+import { useAppLanguage } from '../../../context/TranslationContext';
 
 /** Mails the signed-in user a link that sets a new password. */
 export default function NewPasswordSheet({ onClose }) {
   const { t } = useTranslation();
   const { auth } = useServices();
-  const { email } = useSession().user;
+  const { email } = useCurrentUser().user;
   const [lang] = useAppLanguage();
   const toast = useToast();
 

@@ -6,14 +6,14 @@ import { useTranslation } from 'react-i18next';
 import DriverFields from '../../../components/driver/DriverFields';
 import { ActionFooter, LeaveGuard, ScrollPage } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import useAction from '../../../hooks/useAction';
 
 /** Changes the name and phone that a driver joined with. */
 export default function OwnDetailsScreen({ navigation }) {
   const { t } = useTranslation();
   const { auth, timeZone } = useServices();
-  const { user, driver } = useSession();
+  const { user, driver } = useCurrentUser();
   const form = useForm({
     resolver: zodResolver(driverJoinSchema(countryOfZone(timeZone)).omit({ code: true })),
     defaultValues: { name: driver?.name, phone: driver?.phone },

@@ -4,8 +4,8 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import AppLanguageSheet from '../../../components/account/AppLanguageSheet';
 import { KerbCard, LinkRow } from '../../../components/ui';
-import { useSession } from '../../../context/SessionContext';
-import { useAppLanguage } from '../../../context/WordsContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
+import { useAppLanguage } from '../../../context/TranslationContext';
 import NewPasswordSheet from './NewPasswordSheet';
 import SignOutSheet from './SignOutSheet';
 
@@ -13,7 +13,7 @@ import SignOutSheet from './SignOutSheet';
 export default function PreferencesCard() {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { driver, mode, setMode } = useSession();
+  const { driver, mode, setMode } = useCurrentUser();
   const [lang] = useAppLanguage();
   const [sheet, setSheet] = useState(null);
   const closeSheet = () => setSheet(null);

@@ -1,14 +1,14 @@
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, NoticeBox } from '../../../components/ui';
-import { useSession } from '../../../context/SessionContext';
-import { useShift } from '../../../context/ShiftContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
+import { useDriverLegs } from '../../../context/DriverLegsContext';
 import useDraftCount from './useDraftCount';
 
 /** Signs out, after saying what on this phone would be lost. */
 export default function SignOutSheet({ onClose }) {
   const { t } = useTranslation();
-  const { leave } = useSession();
-  const { waiting } = useShift();
+  const { leave } = useCurrentUser();
+  const { waiting } = useDriverLegs();
   const drafts = useDraftCount();
   const losesWork = waiting > 0 || drafts > 0;
   return (

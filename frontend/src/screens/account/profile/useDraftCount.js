@@ -1,12 +1,12 @@
 import { useEffect, useState } from 'react';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 
 /**
  * How many unsaved runs this phone holds, or undefined until counted. It reads the store, as the
- * draft shelf is open only in operator mode.
+ * draft store is open only in operator mode.
  */
 export default function useDraftCount() {
-  const { store } = useSession();
+  const { store } = useCurrentUser();
   const [names, setNames] = useState(undefined);
   useEffect(() => {
     store.names().then(setNames);

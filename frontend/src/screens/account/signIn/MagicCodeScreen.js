@@ -4,10 +4,10 @@ import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
 import { BoundInput, FailureNotice, KerbButton } from '../../../components/ui';
-import { useEntry } from '../../../context/EntryContext';
+import { useSignIn } from '../../../context/SignInContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
-import { useAppLanguage } from '../../../context/WordsContext';
+import { useAppLanguage } from '../../../context/TranslationContext';
 import useAction from '../../../hooks/useAction';
 
 /** Waits for the sign-in mail, and takes its code where it is read on another device. */
@@ -21,7 +21,7 @@ export default function MagicCodeScreen({ navigation, route }) {
     resolver: zodResolver(magicCodeSchema),
     defaultValues: { email },
   });
-  const signIn = useAction(useEntry().signInByMail);
+  const signIn = useAction(useSignIn().signInByMail);
   const submit = handleSubmit(signIn.run);
   const sendAgain = useAction(async () => {
     await auth.requestMagicCode({ email, lang });

@@ -3,7 +3,7 @@ import { emailFormSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { FailureNotice, KerbButton } from '../../../components/ui';
-import { useAppLanguage } from '../../../context/WordsContext';
+import { useAppLanguage } from '../../../context/TranslationContext';
 import useAction from '../../../hooks/useAction';
 import EmailInput from './EmailInput';
 

@@ -1,12 +1,12 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, KerbText, ScrollSheet } from '../../../components/ui';
-import { useEntry } from '../../../context/EntryContext';
+import { useSignIn } from '../../../context/SignInContext';
 
 /** Meets a sign-in link that opened the app. Only a tap redeems it, and never over a session. */
 export default function SignInLinkSheet({ token, onClose }) {
   const { t } = useTranslation();
-  const { user, signInByMail } = useEntry();
+  const { user, signInByMail } = useSignIn();
   const [userOnArrival] = useState(user);
 
   if (userOnArrival) {

@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import AppLanguageSheet from '../../../components/account/AppLanguageSheet';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
 import { FailureNotice, GlyphButton, HStack, KerbButton, NoticeBox } from '../../../components/ui';
-import { useEntry } from '../../../context/EntryContext';
+import { useSignIn } from '../../../context/SignInContext';
 import { useServices } from '../../../context/ServicesContext';
 import useAction from '../../../hooks/useAction';
 import CredentialFields from './CredentialFields';
@@ -15,7 +15,7 @@ import CredentialFields from './CredentialFields';
 export default function SignInScreen({ navigation }) {
   const { t } = useTranslation();
   const { auth } = useServices();
-  const { farewell } = useEntry();
+  const { farewell } = useSignIn();
   const [choosingLanguage, setChoosingLanguage] = useState(false);
   const form = useForm({ resolver: zodResolver(signInSchema) });
   const signIn = useAction(auth.signInByPassword);

@@ -2,14 +2,14 @@ import { useNavigation, useRoute } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import OfficeButton from '../../../components/driver/OfficeButton';
 import { BlankSlate, KerbButton, ScrollPage } from '../../../components/ui';
-import { useLegNews } from '../../../context/LegNewsContext';
+import { usePlanChanges } from '../../../context/PlanChangesContext';
 
 /** Replaces the map when its leg is given to someone else. */
 export default function MissingLeg() {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { legId } = useRoute().params;
-  const { acknowledge } = useLegNews();
+  const { acknowledge } = usePlanChanges();
 
   function leave() {
     acknowledge(legId);

@@ -1,11 +1,11 @@
 import { useEffect, useEffectEvent } from 'react';
 import { useServices } from '../../../context/ServicesContext';
-import { useShift } from '../../../context/ShiftContext';
+import { useDriverLegs } from '../../../context/DriverLegsContext';
 
 /** Tells dispatch of each version of a leg that is shown. A phone in a pocket shows nothing. */
 export default function useSeenReceipt(leg) {
   const { location } = useServices();
-  const { tap } = useShift();
+  const { tap } = useDriverLegs();
 
   const noteScreen = useEffectEvent((isOn) => {
     if (isOn && leg.seenVersion < leg.version) tap(leg.id, { type: 'seen', version: leg.version });

@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
 import useDriver from '../../../components/legs/useDriver';
 import { HStack, KerbCard, LinkRow } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { SPACE } from '../../../theme/theme';
 import EntryAction from './EntryAction';
 import useEntryWords from './useEntryWords';
@@ -27,7 +27,7 @@ const KIND_LOOKS = {
 /** One thing that needs a dispatcher. Its row opens what it is about; its buttons act on it. */
 export default function AttentionEntry({ entry }) {
   const navigation = useNavigation();
-  const { legs } = useBoard().data;
+  const { legs } = useLegsAndAlerts().data;
   const pickup = entry.guestId && pickupsOf(legs).find(({ guest }) => guest.id === entry.guestId);
   const subject = {
     entry,

@@ -3,7 +3,7 @@ import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { NoticeBox } from '../../../components/ui';
-import { useRoadReading } from '../../../context/RoadContext';
+import { useFromPositions } from '../../../context/PositionsContext';
 import { useServices } from '../../../context/ServicesContext';
 import useOnline from '../../../hooks/useOnline';
 
@@ -46,7 +46,7 @@ export default function OutageNotice({ entries }) {
   const online = useOnline();
   const isAnyoneSilent = entries.some(({ kind }) => SIGNS_OF_SILENCE.includes(kind));
   const isServerDown = useServerDown(online && isAnyoneSilent);
-  const isRoutingDown = useRoadReading(lacksRouting);
+  const isRoutingDown = useFromPositions(lacksRouting);
 
   if (isServerDown) {
     return (

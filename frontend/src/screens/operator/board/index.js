@@ -1,9 +1,9 @@
 import AttentionListScreen from './AttentionListScreen';
 import FindGuestScreen from './FindGuestScreen';
-import RoadMapScreen from './RoadMapScreen';
+import BoardMapScreen from './BoardMapScreen';
 
 export default {
   Attention: AttentionListScreen,
   FindGuest: FindGuestScreen,
-  LiveMap: RoadMapScreen,
+  LiveMap: BoardMapScreen,
 };

@@ -1,13 +1,13 @@
 import { attentionList } from '@kerbtime/domain/board';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
-import { useRoadReading } from '../../../context/RoadContext';
+import { useFromPositions } from '../../../context/PositionsContext';
 
 /** The attention list as of this second. It is empty until the board has loaded. */
 export default function useAttention() {
-  const { legs = [], alerts = [] } = useBoard().data ?? {};
+  const { legs = [], alerts = [] } = useLegsAndAlerts().data ?? {};
   const { drivers } = useCompany();
-  return useRoadReading(({ now, positions }) =>
+  return useFromPositions(({ now, positions }) =>
     attentionList({ legs, positions, drivers, alerts, now }),
   );
 }

@@ -1,4 +1,4 @@
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useLive from '../../../hooks/useLive';
@@ -8,7 +8,7 @@ export default function useLegsAround(date) {
   const { board } = useServices();
   const { company, today } = useCompany();
   const isToday = date === today;
-  const current = useBoard();
+  const current = useLegsAndAlerts();
   const ofDay = useLive(
     board.watchLegsOfDays,
     company.id,

@@ -4,7 +4,7 @@ import { dotted, matchesQuery } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../context/CompanyContext';
-import { useRoadReading } from '../../../context/RoadContext';
+import { useFromPositions } from '../../../context/PositionsContext';
 
 /** The legs on the road that match `query` and the chosen status, and ChipStrip's props. */
 export default function useVehicleFilter(legs, query) {
@@ -16,7 +16,7 @@ export default function useVehicleFilter(legs, query) {
   const matching = narrowLegs(legs, { state: 'in_progress' }).filter((leg) =>
     matchesQuery(query, [leg.vehicle.plate, driverOf(leg)?.name, leg.runName]),
   );
-  const statuses = useRoadReading(({ now, positions }) =>
+  const statuses = useFromPositions(({ now, positions }) =>
     matching.map((leg) => roadStatusOf(legStanding({ leg, position: positions.get(leg.id), now }))),
   );
   const withStatus = (wanted) =>

@@ -3,13 +3,13 @@ import { useTranslation } from 'react-i18next';
 import CompanyCodeCard from '../../../components/company/CompanyCodeCard';
 import { LinkRow, RowGroup, ScrollPage } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 
 /** The Company tab: its code, and the way to everything that it keeps. */
 export default function CompanyScreen({ navigation }) {
   const { t } = useTranslation();
   const { company, vehicles, drivers, agencies, places, today } = useCompany();
-  const { user, member } = useSession();
+  const { user, member } = useCurrentUser();
   const open = (route) => () => navigation.navigate(route);
   const toRenew = vehicles.filter((vehicle) => registrationWarning(vehicle, today)).length;
 

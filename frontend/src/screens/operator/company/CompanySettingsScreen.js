@@ -1,9 +1,9 @@
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import SettingsForm from './SettingsForm';
 import SettingsSummary from './SettingsSummary';
 
 /** The owner changes the settings, and a dispatcher reads them. */
 export default function CompanySettingsScreen() {
-  const { member } = useSession();
+  const { member } = useCurrentUser();
   return member.role === 'owner' ? <SettingsForm /> : <SettingsSummary />;
 }

@@ -8,7 +8,7 @@ import {
   ScrollPage,
 } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import useLive from '../../../hooks/useLive';
 import { allLive } from '../../../utils/allLive';
 import InvitedRow from './InvitedRow';
@@ -23,7 +23,7 @@ const ownerFirst = (people) =>
 export default function DispatchersScreen({ navigation }) {
   const { t } = useTranslation();
   const { watchList } = useServices().company;
-  const { member } = useSession();
+  const { member } = useCurrentUser();
   const live = allLive({
     members: useLive(watchList, 'operatorMembers', member.companyId),
     invitations: useLive(watchList, 'invites', member.companyId),

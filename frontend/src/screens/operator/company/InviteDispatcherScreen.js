@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { ActionFooter, BoundInput, LeaveGuard, ScrollPage } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
-import { useAppLanguage } from '../../../context/WordsContext';
+import { useAppLanguage } from '../../../context/TranslationContext';
 import useAction from '../../../hooks/useAction';
 
 /** Mails an invitation in the owner's language. `email` in the route invites an address again. */

@@ -10,7 +10,7 @@ import {
   LiveContent,
   PageFrame,
 } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import RosterCard from './RosterCard';
@@ -20,7 +20,7 @@ export default function RosterScreen() {
   const { t } = useTranslation();
   const { team } = useServices();
   const { drivers } = useCompany();
-  const board = useBoard();
+  const board = useLegsAndAlerts();
   const [renewing, setRenewing] = useState(false);
 
   return (

@@ -3,7 +3,7 @@ import { refusal } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import ReplanButton from '../../../components/legs/ReplanButton';
 import { KerbButton, LiveContent, PageFrame } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useServices } from '../../../context/ServicesContext';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
@@ -12,7 +12,7 @@ import LegStopList from './LegStopList';
 
 /** A leg that the board holds opens at once, also with no signal. Any other is fetched. */
 function useLeg(legId) {
-  const onBoard = useBoard().data?.legs.find(({ id }) => id === legId);
+  const onBoard = useLegsAndAlerts().data?.legs.find(({ id }) => id === legId);
   const fetched = useLive(useServices().board.watchLeg, onBoard ? null : legId);
   if (onBoard) return { data: onBoard };
   return fetched.data === null ? { ...fetched, error: refusal('common.notFound') } : fetched;

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import LegsMap from '../../../components/legs/LegsMap';
 import LiveLegCard from '../../../components/legs/LiveLegCard';
 import { CardList } from '../../../components/ui';
-import { useRoadReading } from '../../../context/RoadContext';
+import { useFromPositions } from '../../../context/PositionsContext';
 import { CORNER } from '../../../theme/theme';
 import LegDriverCard from './LegDriverCard';
 import LegMeetingCard from './LegMeetingCard';
@@ -14,7 +14,7 @@ import StandInCard from './StandInCard';
 /** A leg from top to bottom: how it stands, its driver, its stops, and its paperwork. */
 export default function LegStopList({ leg, onOpenGuest }) {
   const isOpen = isOpenLeg(leg);
-  const { etas } = useRoadReading(({ now, positions }) =>
+  const { etas } = useFromPositions(({ now, positions }) =>
     legStanding({ leg, position: positions.get(leg.id), now }),
   );
 

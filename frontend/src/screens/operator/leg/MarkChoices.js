@@ -1,7 +1,7 @@
 import { isOpenLeg, noShowFrom } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbText, QuickButton } from '../../../components/ui';
-import { useRoadReading } from '../../../context/RoadContext';
+import { useFromPositions } from '../../../context/PositionsContext';
 import useFormat from '../../../hooks/useFormat';
 
 /** The statuses that a guest can be given now. `onTap` gets the tap for the chosen one. */
@@ -9,7 +9,7 @@ export default function MarkChoices({ leg, stop, guest, busy, onTap, onCount }) 
   const { t } = useTranslation();
   const format = useFormat();
   const earliest = noShowFrom(stop, guest);
-  const tooEarly = useRoadReading(({ now }) => now < earliest);
+  const tooEarly = useFromPositions(({ now }) => now < earliest);
 
   const choices = [
     guest.boarded !== guest.partySize && {

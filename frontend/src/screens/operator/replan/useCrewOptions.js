@@ -2,7 +2,7 @@ import { busyDuring, spareVehicles, standInDrivers } from '@kerbtime/domain/plan
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useBusyText from '../../../components/plans/useBusyText';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 
 const STANDING_TONES = { free: 'good', busy: 'warn' };
@@ -12,7 +12,7 @@ export default function useCrewOptions(plan, seats = 0) {
   const { t } = useTranslation();
   const busyText = useBusyText();
   const { drivers, vehicles } = useCompany();
-  const busy = busyDuring({ ...plan, runId: plan.id }, useBoard().data?.legs ?? []);
+  const busy = busyDuring({ ...plan, runId: plan.id }, useLegsAndAlerts().data?.legs ?? []);
 
   const standingText = ({ standing, otherLeg }) =>
     standing === 'busy' ? busyText(otherLeg) : t(`replan.standing.${standing}`);

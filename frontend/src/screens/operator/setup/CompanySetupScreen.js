@@ -6,7 +6,7 @@ import EntryPage from '../../../components/company/EntryPage';
 import useCompanyForm from '../../../components/company/useCompanyForm';
 import { ActionFooter, GroupTitle, KerbCard, LinkRow } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useAppLanguage } from '../../../context/WordsContext';
+import { useAppLanguage } from '../../../context/TranslationContext';
 import useAction from '../../../hooks/useAction';
 
 /** Creates a company. The operator's tabs replace this screen once the membership arrives. */

@@ -5,14 +5,14 @@ import { useTranslation } from 'react-i18next';
 import CodeInput from '../../../components/company/CodeInput';
 import { ActionFooter, KerbText, ScrollPage } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import useAction from '../../../hooks/useAction';
 
 /** Takes the mailed code that makes the user a dispatcher. */
 export default function InvitationScreen() {
   const { t } = useTranslation();
   const { team } = useServices();
-  const { user } = useSession();
+  const { user } = useCurrentUser();
   const { control, handleSubmit } = useForm({
     resolver: zodResolver(invitationCodeSchema),
     defaultValues: { code: '' },

@@ -3,7 +3,7 @@ import { suggestionObstacle } from '@kerbtime/domain/suggest/proposal';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, ScrollPage } from '../../../components/ui';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import useFormat from '../../../hooks/useFormat';
 import useStored from '../../../hooks/useStored';
 import SuggestionPage from './SuggestionPage';
@@ -12,7 +12,7 @@ import SuggestionPage from './SuggestionPage';
 export default function SuggestScreen({ draft }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const [rideLimit, keepRideLimit] = useStored(useSession().store, 'longestRideMin');
+  const [rideLimit, keepRideLimit] = useStored(useCurrentUser().store, 'longestRideMin');
   const [vehicleIds, setVehicleIds] = useState(null);
   const obstacle = suggestionObstacle(draft.plan);
 

@@ -5,7 +5,7 @@ import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useTotalsText from '../../../components/stops/useTotalsText';
 import { HStack, KerbButton, PageFrame } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useAnswer from '../../../hooks/useAnswer';
@@ -20,7 +20,7 @@ export default function SuggestionPage({ draft, choices, onChoose }) {
   const totalsText = useTotalsText();
   const { newId, suggestions } = useServices();
   const { drivers } = useCompany();
-  const legs = useBoard().data?.legs ?? [];
+  const legs = useLegsAndAlerts().data?.legs ?? [];
   const [isAdjusting, setAdjusting] = useState(false);
   // Accepting changes the draft, which must not start another search as the screen slides away.
   const [replacedPlan, setReplacedPlan] = useState(null);

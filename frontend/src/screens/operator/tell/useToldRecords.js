@@ -2,7 +2,7 @@ import { addToldRecords, toldRecordsOf, unsavedToldRecords } from '@kerbtime/dom
 import { useEffect, useMemo, useState } from 'react';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
-import { useSession } from '../../../context/SessionContext';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
 import useOnline from '../../../hooks/useOnline';
 import useStored from '../../../hooks/useStored';
 
@@ -14,7 +14,7 @@ export default function useToldRecords(plan) {
   const { runs } = useServices();
   const { now } = useCompany();
   const online = useOnline();
-  const [kept, keep] = useStored(useSession().store, 'toldRecords');
+  const [kept, keep] = useStored(useCurrentUser().store, 'toldRecords');
   const [attempt, setAttempt] = useState(0);
   const [failure, setFailure] = useState(null);
   const unsaved = useMemo(() => unsavedToldRecords(plan, kept ?? []), [plan, kept]);

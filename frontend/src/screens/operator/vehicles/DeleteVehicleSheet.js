@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import DependentLegs from '../../../components/company/DependentLegs';
 import { ConfirmSheet, KerbText, ScrollSheet } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useServices } from '../../../context/ServicesContext';
 
 /** Deletes a vehicle and leaves its form, or leads to the legs that need another one first. */
@@ -11,7 +11,7 @@ export default function DeleteVehicleSheet({ vehicle: { id, plate }, onClose }) 
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { fleet } = useServices();
-  const legs = openLegsWith('vehicleId', id, useBoard().data?.legs ?? []);
+  const legs = openLegsWith('vehicleId', id, useLegsAndAlerts().data?.legs ?? []);
 
   function replaceOn(leg) {
     onClose();

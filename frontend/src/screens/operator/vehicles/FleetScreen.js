@@ -8,7 +8,7 @@ import {
   LiveContent,
   PageFrame,
 } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 import FleetCard from './FleetCard';
 import useCanScan from './useCanScan';
@@ -17,7 +17,7 @@ import useCanScan from './useCanScan';
 export default function FleetScreen({ navigation }) {
   const { t } = useTranslation();
   const { vehicles } = useCompany();
-  const board = useBoard();
+  const board = useLegsAndAlerts();
   const canScan = useCanScan();
 
   const footer = (

@@ -2,13 +2,13 @@ import { judgeTaps, MEETING_ID } from '@kerbtime/domain/driving';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { fakeGeo } from '../../../../../../test/fakes/geo.js';
 import { fakeParts } from '../../../../../../test/flows/support/parts/index.js';
-import { LegNewsProvider } from '../../../../context/LegNewsContext';
+import { PlanChangesProvider } from '../../../../context/PlanChangesContext';
 import { LookProvider } from '../../../../context/LookContext';
 import { ServicesContext } from '../../../../context/ServicesContext';
-import { useSession } from '../../../../context/SessionContext';
-import { ShiftProvider } from '../../../../context/ShiftContext';
+import { useCurrentUser } from '../../../../context/CurrentUserContext';
+import { DriverLegsProvider } from '../../../../context/DriverLegsContext';
 import { ToastProvider } from '../../../../context/ToastContext';
-import { WordsProvider } from '../../../../context/WordsContext';
+import { TranslationProvider } from '../../../../context/TranslationContext';
 import RouteStack from '../../../../navigation/RouteStack';
 import { TYPEFACES } from '../../../../theme/theme';
 import { observable } from '../../../../utils/observable';
@@ -16,7 +16,7 @@ import { userStore } from '../../../../utils/userStore';
 import MyRunsScreen from '../../runs/MyRunsScreen';
 import NavigationScreen from '../NavigationScreen';
 
-jest.mock('../../../../context/SessionContext', () => ({ useSession: jest.fn() }));
+jest.mock('../../../../context/CurrentUserContext', () => ({ useCurrentUser: jest.fn() }));
 
 const DRIVER = { id: 'driver', role: 'driver', companyId: 'company', active: true };
 const ROUTES = { MyRuns: MyRunsScreen, Navigation: NavigationScreen };
@@ -24,7 +24,7 @@ const NoIcon = () => null;
 
 /** A server in memory that holds one `leg`, an observable, and judges taps by the real rules. */
 function servicesFor(leg) {
-  const shift = {
+  const driving = {
     watchLegs(companyId, driverId, fromDate, listener) {
       listener.next([leg.get()]);
       return leg.subscribe((latest) => listener.next([latest]));
@@ -50,7 +50,7 @@ function servicesFor(leg) {
   });
   const network = { watch: () => () => {} };
   return {
-    shift,
+    driving,
     directions: { hopsThrough },
     connection: observable(true),
     network,
@@ -71,20 +71,20 @@ export async function openMap(firstLeg, parts) {
   const leg = observable(firstLeg);
   const services = { ...fakeParts(), ...servicesFor(leg), ...parts };
   const store = userStore(services.storage, DRIVER.id);
-  useSession.mockReturnValue({ user: { uid: DRIVER.id }, driver: DRIVER, store, roles: {} });
+  useCurrentUser.mockReturnValue({ user: { uid: DRIVER.id }, driver: DRIVER, store, roles: {} });
 
   await render(
     <ServicesContext value={services}>
       <LookProvider IconSet={NoIcon} typefaces={TYPEFACES}>
-        <WordsProvider>
+        <TranslationProvider>
           <ToastProvider>
-            <ShiftProvider>
-              <LegNewsProvider>
+            <DriverLegsProvider>
+              <PlanChangesProvider>
                 <RouteStack routes={ROUTES} />
-              </LegNewsProvider>
-            </ShiftProvider>
+              </PlanChangesProvider>
+            </DriverLegsProvider>
           </ToastProvider>
-        </WordsProvider>
+        </TranslationProvider>
       </LookProvider>
     </ServicesContext>,
   );

@@ -1,7 +1,7 @@
 import { headCounts } from '@kerbtime/domain/route';
 import { dayInZone, dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import { useShift } from '../../../../context/ShiftContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import useFormat from '../../../../hooks/useFormat';
 import useDistanceText from '../useDistanceText';
 
@@ -15,7 +15,7 @@ export default function useBannerWords({ leg, target, way }) {
   const { t } = useTranslation();
   const format = useFormat();
   const distanceText = useDistanceText();
-  const { now } = useShift();
+  const { now } = useDriverLegs();
   const place = target.name;
   const dueTime = format.runTime(target.dueAt, leg);
 

@@ -1,10 +1,10 @@
 import { isLatestArrival } from '@kerbtime/domain/route';
 import { useEffect, useEffectEvent } from 'react';
-import { useShift } from '../../../../context/ShiftContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 
 /** Reports the arrival for the driver, when the vehicle pulls up at the stop it was heading for. */
 export default function useArrivalTap({ leg, target: { id, stop }, way }) {
-  const { tap } = useShift();
+  const { tap } = useDriverLegs();
   const hasPulledUp = leg.state === 'in_progress' && way.hasPulledUp;
 
   const report = useEffectEvent(() => {

@@ -1,8 +1,8 @@
 import { withRoutes } from '@kerbtime/domain/driving';
 import { isOpenLeg } from '@kerbtime/domain/route';
 import { useEffect, useEffectEvent, useState, useSyncExternalStore } from 'react';
-import { useSession } from '../../../../context/SessionContext';
-import { useShift } from '../../../../context/ShiftContext';
+import { useCurrentUser } from '../../../../context/CurrentUserContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import { storedValue } from '../../../../sync/storedValue';
 
 const ROUTES_PREFIX = 'shift/kept/routes/';
@@ -15,8 +15,8 @@ async function forgetEndedLegs(store, legs) {
 
 /** `[routes, addRoutes]`: a leg's routes on this phone, which are null until read. */
 export default function useKeptRoutes(legId) {
-  const { store } = useSession();
-  const { legs } = useShift();
+  const { store } = useCurrentUser();
+  const { legs } = useDriverLegs();
   const [kept] = useState(() => storedValue(store, ROUTES_PREFIX + legId, []));
   const [isRead, setRead] = useState(false);
   const routes = useSyncExternalStore(kept.subscribe, kept.get);

@@ -1,11 +1,11 @@
 import { targetsAhead } from '@kerbtime/domain/driving';
 import { useCallback, useMemo } from 'react';
-import { useSession } from '../../../../context/SessionContext';
+import { useCurrentUser } from '../../../../context/CurrentUserContext';
 import useStored from '../../../../hooks/useStored';
 
 /** The places still to drive to. The driver may choose the first, until dispatch re-plans. */
 export default function useTargets(leg) {
-  const [choice, keep] = useStored(useSession().store, 'shift/kept/chosenStop');
+  const [choice, keep] = useStored(useCurrentUser().store, 'shift/kept/chosenStop');
   const { version } = leg;
   const chosenId = choice?.version === version ? choice.stopId : null;
   const targets = useMemo(() => targetsAhead(leg, chosenId), [leg, chosenId]);

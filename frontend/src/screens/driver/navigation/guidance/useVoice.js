@@ -2,7 +2,7 @@ import { turnCue } from '@kerbtime/domain/driving';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../../../context/ServicesContext';
-import { useSession } from '../../../../context/SessionContext';
+import { useCurrentUser } from '../../../../context/CurrentUserContext';
 import useStored from '../../../../hooks/useStored';
 import useDistanceText from '../useDistanceText';
 
@@ -11,7 +11,7 @@ export default function useVoice({ leg, way, fix }) {
   const { t, i18n } = useTranslation();
   const { speech } = useServices();
   const distanceText = useDistanceText('spoken');
-  const [isOn, setOn] = useStored(useSession().store, 'spokenDirections');
+  const [isOn, setOn] = useStored(useCurrentUser().store, 'spokenDirections');
   const lastSaid = useRef({});
 
   const turn = leg.state === 'in_progress' && !way.hasArrived ? way.turn : null;

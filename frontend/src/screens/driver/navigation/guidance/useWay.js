@@ -6,10 +6,10 @@ import {
   wayAhead,
 } from '@kerbtime/domain/driving';
 import { isCoach, isLatestArrival, isOpenLeg } from '@kerbtime/domain/route';
-import { refusal, spotOf } from '@kerbtime/domain/shared';
+import { refusal, pointKey } from '@kerbtime/domain/shared';
 import { useMemo, useState } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
-import { useAppLanguage } from '../../../../context/WordsContext';
+import { useAppLanguage } from '../../../../context/TranslationContext';
 import useKeptRoutes from './useKeptRoutes';
 import useRouteRequest from './useRouteRequest';
 
@@ -31,7 +31,7 @@ function useRouting(leg) {
     async fromVehicle({ lat, lng, heading }, target) {
       const [hop] = await hopsThrough([target], { lat, lng, heading });
       if (!hop) throw refusal('driver.noRoad');
-      return [{ from: null, to: spotOf(target), profile, hop }];
+      return [{ from: null, to: pointKey(target), profile, hop }];
     },
     async between(targets) {
       const hops = await hopsThrough(targets);

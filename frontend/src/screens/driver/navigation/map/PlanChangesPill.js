@@ -1,14 +1,14 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbButton, KerbText, ScrollSheet } from '../../../../components/ui';
-import { useLegNews } from '../../../../context/LegNewsContext';
+import { usePlanChanges } from '../../../../context/PlanChangesContext';
 import DarkPill from './DarkPill';
 import useChangeText from './useChangeText';
 
 /** Names the first of a leg's changes and opens the rest. It stays until they have been read. */
 export default function PlanChangesPill({ leg, changes }) {
   const { t } = useTranslation();
-  const { acknowledge } = useLegNews();
+  const { acknowledge } = usePlanChanges();
   const [isOpen, setOpen] = useState(false);
   const texts = changes.map(useChangeText(leg));
 

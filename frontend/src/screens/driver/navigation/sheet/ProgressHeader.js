@@ -6,7 +6,7 @@ import OfficeButton from '../../../../components/driver/OfficeButton';
 import { Glyph, GlyphButton, HStack } from '../../../../components/ui';
 import { themedStyles } from '../../../../context/LookContext';
 import { PRESSED, SPACE, TAP_SIZE } from '../../../../theme/theme';
-import CockpitOptions from './CockpitOptions';
+import DrivingOptions from './DrivingOptions';
 import ProgressFigures from './ProgressFigures';
 import SharingLine from './SharingLine';
 
@@ -53,7 +53,7 @@ export default function ProgressHeader({
         />
       </HStack>
       {showsOptions && (
-        <CockpitOptions
+        <DrivingOptions
           target={isOpenLeg(leg) ? target : null}
           onNightChange={onNightChange}
           onClose={() => setShowsOptions(false)}

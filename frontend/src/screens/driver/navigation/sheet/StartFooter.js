@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { FailureNotice, HStack, KerbButton, VStack } from '../../../../components/ui';
 import { themedStyles } from '../../../../context/LookContext';
-import { useShift } from '../../../../context/ShiftContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import useAction from '../../../../hooks/useAction';
 import { SPACE } from '../../../../theme/theme';
 import { needsSettings } from '../locationProblems';
@@ -10,7 +10,7 @@ import { needsSettings } from '../locationProblems';
 export default function StartFooter({ leg, location }) {
   const { t } = useTranslation();
   const styles = useStyles();
-  const { tap } = useShift();
+  const { tap } = useDriverLegs();
   const isBlocked = needsSettings(location.problem);
   const start = useAction(async () => {
     if (await location.requestAccess()) await tap(leg.id, { type: 'start' });

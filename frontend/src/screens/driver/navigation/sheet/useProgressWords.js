@@ -2,7 +2,7 @@ import { timeOutlook } from '@kerbtime/domain/driving';
 import { isOpenLeg, isSeriouslyLate, stopsToServe } from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import { useShift } from '../../../../context/ShiftContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import useFormat from '../../../../hooks/useFormat';
 import useNow from '../../../../hooks/useNow';
 import useDistanceText from '../useDistanceText';
@@ -17,7 +17,7 @@ export default function useProgressWords({ leg, target, way }) {
   const { t } = useTranslation();
   const format = useFormat();
   const distanceText = useDistanceText();
-  const now = useNow(5 * SECOND_MS, useShift().now);
+  const now = useNow(5 * SECOND_MS, useDriverLegs().now);
   const time = (instant) => format.time(instant, leg);
 
   function punctuality(lateMin) {

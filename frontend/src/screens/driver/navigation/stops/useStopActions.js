@@ -2,12 +2,12 @@ import { isInTheGrounds } from '@kerbtime/domain/driving';
 import { isLatestArrival } from '@kerbtime/domain/route';
 import { useEffect, useMemo, useRef } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
-import { useShift } from '../../../../context/ShiftContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 
 /** What the timeline's buttons do, and the clock that they go by. A new fix changes none of it. */
 export default function useStopActions({ leg, fix, chooseStop }) {
   const { haptics } = useServices();
-  const { tap, now } = useShift();
+  const { tap, now } = useDriverLegs();
   const latestFix = useRef(fix);
   useEffect(() => {
     latestFix.current = fix;

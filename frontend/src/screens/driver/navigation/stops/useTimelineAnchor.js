@@ -1,7 +1,7 @@
 import { undoDeadline } from '@kerbtime/domain/driving';
 import { bookedAt, isLatestArrival, isOpenLeg } from '@kerbtime/domain/route';
 import { useState } from 'react';
-import { useShift } from '../../../../context/ShiftContext';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import useEachSecond from './useEachSecond';
 
 // Faster than a driver walks round the vehicle with the phone.
@@ -12,7 +12,7 @@ const DRIVING_METRES_PER_SECOND = 3;
  * target, but after a stop's last guest it stays with their Undo until the vehicle drives off.
  */
 export default function useTimelineAnchor({ leg, target, isChosen, fix }) {
-  const { now } = useShift();
+  const { now } = useDriverLegs();
   const wanted = { id: isOpenLeg(leg) ? target.id : null, version: leg.version };
   const [anchor, setAnchor] = useState(wanted);
 

@@ -1,13 +1,13 @@
 import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
 import { act, render } from '@testing-library/react-native';
 import { View } from 'react-native';
-import { BoardProvider } from '../../../../context/BoardContext';
+import { LegsAndAlertsProvider } from '../../../../context/LegsAndAlertsContext';
 import { CompanyProvider, useCompany } from '../../../../context/CompanyContext';
 import { LookProvider } from '../../../../context/LookContext';
-import { RoadProvider } from '../../../../context/RoadContext';
+import { PositionsProvider } from '../../../../context/PositionsContext';
 import { ServicesContext } from '../../../../context/ServicesContext';
 import { ToastProvider } from '../../../../context/ToastContext';
-import { WordsProvider } from '../../../../context/WordsContext';
+import { TranslationProvider } from '../../../../context/TranslationContext';
 import RouteStack from '../../../../navigation/RouteStack';
 import { TYPEFACES } from '../../../../theme/theme';
 import { observable } from '../../../../utils/observable';
@@ -55,11 +55,11 @@ const always = (data) => watching(observable(data));
 function LoadedBoard() {
   if (!useCompany().company) return null;
   return (
-    <RoadProvider>
-      <BoardProvider>
+    <PositionsProvider>
+      <LegsAndAlertsProvider>
         <RouteStack routes={{ Board: BoardScreen, ...boardRoutes, ...legRoutes }} />
-      </BoardProvider>
-    </RoadProvider>
+      </LegsAndAlertsProvider>
+    </PositionsProvider>
   );
 }
 
@@ -96,13 +96,13 @@ export async function openBoard({ legs, hasMap = true, watchUndispatchedPlans = 
   await render(
     <ServicesContext value={services}>
       <LookProvider IconSet={View} typefaces={TYPEFACES}>
-        <WordsProvider>
+        <TranslationProvider>
           <CompanyProvider companyId="company">
             <ToastProvider>
               <LoadedBoard />
             </ToastProvider>
           </CompanyProvider>
-        </WordsProvider>
+        </TranslationProvider>
       </LookProvider>
     </ServicesContext>,
   );

@@ -3,7 +3,7 @@ import AccountScreen from '../screens/account/profile/AccountScreen';
 import MyRunsScreen from '../screens/driver/runs/MyRunsScreen';
 import RouteTabs from './RouteTabs';
 
-export default function ShiftTabs() {
+export default function DriverModeTabs() {
   const { t } = useTranslation();
   const tabs = [
     { name: 'MyRuns', component: MyRunsScreen, label: t('common.tabs.myRuns'), icon: 'bus' },

@@ -1,9 +1,9 @@
 import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { useServices } from '../context/ServicesContext';
-import { useSession } from '../context/SessionContext';
-import { forgetShift } from '../sync/shiftStore';
-import { createShiftSync } from '../sync/shiftSync';
+import { useCurrentUser } from '../context/CurrentUserContext';
+import { forgetDriverData } from '../sync/driverStore';
+import { createDriverSync } from '../sync/driverSync';
 import useOnline from './useOnline';
 
 const CHECK_IN_RETRY_MS = 15 * SECOND_MS;
@@ -33,18 +33,18 @@ function reconnectOnRecovery(sync, connection) {
 }
 
 /**
- * Runs the user's shift sync, and gives `{ sync, error, retry }`. `sync` is null for a user who is
+ * Runs the user's driver sync, and gives `{ sync, error, retry }`. `sync` is null for a user who is
  * no driver, and what the phone held for them as one is then removed.
  */
-export default function useShiftSync() {
-  const { shift: server, newId, network, connection } = useServices();
-  const { store, driver, roles } = useSession();
+export default function useDriverSync() {
+  const { driving: server, newId, network, connection } = useServices();
+  const { store, driver, roles } = useCurrentUser();
   const online = useOnline();
   const [error, setError] = useState(null);
   const isDriver = Boolean(driver) && !driver.deleting;
 
   const sync = useMemo(
-    () => (isDriver ? createShiftSync({ store, server, newId }) : null),
+    () => (isDriver ? createDriverSync({ store, server, newId }) : null),
     [isDriver, store, server, newId],
   );
 
@@ -69,7 +69,7 @@ export default function useShiftSync() {
   useEffect(() => (sync && online ? checkInUntilAnswered(sync) : undefined), [sync, online]);
 
   useEffect(() => {
-    if (!isDriver && !roles.loading) forgetShift(store);
+    if (!isDriver && !roles.loading) forgetDriverData(store);
   }, [isDriver, roles.loading, store]);
 
   return { sync, error, retry: start };

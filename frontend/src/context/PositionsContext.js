@@ -14,13 +14,13 @@ import { observable } from '../utils/observable';
 import { useCompany } from './CompanyContext';
 import { useServices } from './ServicesContext';
 
-const RoadContext = createContext(null);
+const PositionsContext = createContext(null);
 
 /**
  * Holds what changes all the time: the vehicles' positions and the clock. They are kept out of
  * React's state, so that a fix or a tick re-renders only what shows something new.
  */
-export function RoadProvider({ children }) {
+export function PositionsProvider({ children }) {
   const { board } = useServices();
   const { company, now } = useCompany();
   const [positions] = useState(() => observable(new Map()));
@@ -52,21 +52,21 @@ export function RoadProvider({ children }) {
   const live = useLive(fillPositions, company.id);
 
   const road = useMemo(() => ({ positions, clock, live }), [positions, clock, live]);
-  return <RoadContext value={road}>{children}</RoadContext>;
+  return <PositionsContext value={road}>{children}</PositionsContext>;
 }
 
 /** `{ positions, clock, live }`: two observables, and whether the positions have loaded. */
-export const useRoad = () => useContext(RoadContext);
+export const usePositions = () => useContext(PositionsContext);
 
 /** A leg's latest position, or null. */
 function usePosition(legId) {
-  const { positions } = useRoad();
+  const { positions } = usePositions();
   return useSyncExternalStore(positions.subscribe, () => positions.get().get(legId) ?? null);
 }
 
 /** The JSON value of `read({ now, positions })`, each second. Only a new value re-renders. */
-export function useRoadReading(read) {
-  const { positions, clock } = useRoad();
+export function useFromPositions(read) {
+  const { positions, clock } = usePositions();
   const json = useSyncExternalStore(clock.subscribe, () =>
     JSON.stringify(read({ now: clock.get(), positions: positions.get() })),
   );
@@ -76,6 +76,6 @@ export function useRoadReading(read) {
 /** A leg's `legStanding`, with its `position`. */
 export function useLegStanding(leg) {
   const position = usePosition(leg.id);
-  const standing = useRoadReading(({ now }) => legStanding({ leg, position, now }));
+  const standing = useFromPositions(({ now }) => legStanding({ leg, position, now }));
   return { ...standing, position };
 }

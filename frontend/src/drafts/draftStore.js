@@ -14,10 +14,10 @@ const summaryOf = (plan) => ({
 });
 
 /**
- * Reads a dispatcher's drafts from the phone, and from then on keeps each change there. The shelf
+ * Reads a dispatcher's drafts from the phone, and from then on keeps each change there. The store
  * `isIncomplete` if some could not be read.
  */
-export async function openDraftShelf({ services, store, companyId, today, onKeepFailed }) {
+export async function openDraftStore({ services, store, companyId, today, onKeepFailed }) {
   const { kept, isIncomplete } = await readKeptDrafts({ store, companyId, today });
   const summaries = observable(kept.map(({ summary }) => summary));
   const drafts = new Map();

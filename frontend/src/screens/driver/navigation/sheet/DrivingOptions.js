@@ -10,7 +10,7 @@ import { usePalette } from '../../../../context/LookContext';
 import MapAppButtons from './MapAppButtons';
 
 /** The night look, and other apps that can drive to the `target`, if there is one. */
-export default function CockpitOptions({ target, onNightChange, onClose }) {
+export default function DrivingOptions({ target, onNightChange, onClose }) {
   const { t } = useTranslation();
   const isNight = usePalette().name === 'night';
 

@@ -25,7 +25,7 @@ function driveTimer(roads) {
   };
 }
 
-async function readScene({ companyId, runId }) {
+async function readRunAndFleet({ companyId, runId }) {
   const readById = async (name) => indexById(recordsOf(await ofCompany(name, companyId).get()));
   const [company, run, legs, vehicles, positions] = await Promise.all([
     readCompany({ companyId }),
@@ -44,9 +44,9 @@ async function readScene({ companyId, runId }) {
 }
 
 /** What only the server knows when it times a request: the clock, the roads and the vehicles. */
-export async function timingScene({ caller, input, geo, now }) {
+export async function timingContext({ caller, input, geo, now }) {
   const [{ company, run, legs, vehicles, positions }] = await Promise.all([
-    readScene({ companyId: caller.companyId, runId: input.runId }),
+    readRunAndFleet({ companyId: caller.companyId, runId: input.runId }),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
   const secondsAlong = driveTimer(roadsFor(geo, company));

@@ -8,7 +8,7 @@ import { ofCompany, onlyOpen } from '../store/refs.js';
 export const SOLVER_OPTIONS = { timeoutSeconds: 180, concurrency: 4 };
 
 /** The caller's company with its `vehicles`, its open `legs` and its `roads`. */
-export async function planningScene({ caller, geo, now }) {
+export async function planningContext({ caller, geo, now }) {
   const [company, vehicles, legs] = await Promise.all([
     readCompany(caller),
     ofCompany('vehicles', caller.companyId).get().then(recordsOf),

@@ -1,20 +1,20 @@
-import { rotaSections } from '@kerbtime/domain/driving';
+import { myRunsSections } from '@kerbtime/domain/driving';
 import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, CardList, GroupTitle, VStack } from '../../../components/ui';
-import { useLegNews } from '../../../context/LegNewsContext';
-import { useShift } from '../../../context/ShiftContext';
+import { usePlanChanges } from '../../../context/PlanChangesContext';
+import { useDriverLegs } from '../../../context/DriverLegsContext';
 import useFormat from '../../../hooks/useFormat';
 import useNow from '../../../hooks/useNow';
 import AssignedLegCard from './AssignedLegCard';
 import WithdrawnNotice from './WithdrawnNotice';
 
 /** A driver's legs: the one under way, then today's, then those of the days to come. */
-export default function RotaList() {
+export default function MyRunsList() {
   const { t } = useTranslation();
   const format = useFormat();
-  const shift = useShift();
-  const { withdrawn } = useLegNews();
+  const shift = useDriverLegs();
+  const { withdrawn } = usePlanChanges();
   const now = useNow(MINUTE_MS, shift.now);
   const notices = withdrawn.map((leg) => <WithdrawnNotice key={leg.id} leg={leg} />);
 
@@ -23,7 +23,7 @@ export default function RotaList() {
 
   return (
     <CardList
-      data={rotaSections(shift.legs, now)}
+      data={myRunsSections(shift.legs, now)}
       renderItem={({ item: section }) => (
         <VStack gap="m">
           <GroupTitle>{headingOf(section)}</GroupTitle>

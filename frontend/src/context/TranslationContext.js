@@ -11,7 +11,7 @@ const LANGUAGE_KEY = 'kerbtime/v1/language';
 const withRegion = (lang, locales) => locales.find((tag) => baseLanguage(tag) === lang) ?? lang;
 
 /** Speaks the chosen language, else the phone's, else English. */
-export function WordsProvider({ children }) {
+export function TranslationProvider({ children }) {
   const { locales, storage } = useServices();
   const [translator] = useState(() => createTranslator(firstSupported(locales, APP_LANGUAGES)));
 

@@ -21,7 +21,7 @@ function sheetHeightOn(usableHeight, banner) {
 }
 
 /** Divides the screen between the banner, the map and the sheet. */
-export default function useCockpitLayout(isListRaised) {
+export default function useDrivingLayout(isListRaised) {
   const insets = useSafeAreaInsets();
   const usableHeight = useSafeAreaFrame().height - insets.top - insets.bottom;
   const hasMap = Boolean(useServices().map);

@@ -10,26 +10,26 @@ import useArrivalTap from './guidance/useArrivalTap';
 import useTargets from './guidance/useTargets';
 import useVoice from './guidance/useVoice';
 import useWay from './guidance/useWay';
-import CockpitButtons from './map/CockpitButtons';
-import CockpitMap from './map/CockpitMap';
-import CockpitNotice from './map/CockpitNotice';
-import useCockpitCamera from './map/useCockpitCamera';
+import MapButtons from './map/MapButtons';
+import DrivingMap from './map/DrivingMap';
+import MapNotice from './map/MapNotice';
+import useMapCamera from './map/useMapCamera';
 import ProgressHeader from './sheet/ProgressHeader';
 import StartFooter from './sheet/StartFooter';
 import StopTimeline from './stops/StopTimeline';
 import useTimelineAnchor from './stops/useTimelineAnchor';
 import useStopActions from './stops/useStopActions';
-import useCockpitLayout from './useCockpitLayout';
+import useDrivingLayout from './useDrivingLayout';
 import useSeenReceipt from './useSeenReceipt';
 
 /**
  * A leg as its driver works it: the map, the banner above and the sheet of stops below. It renders
  * for each fix, so whatever it hands the timeline must stay the same between fixes.
  */
-export default function Cockpit({ leg, onNightChange }) {
+export default function DrivingView({ leg, onNightChange }) {
   const styles = useStyles();
   const [isListRaised, setListRaised] = useState(false);
-  const layout = useCockpitLayout(isListRaised);
+  const layout = useDrivingLayout(isListRaised);
   const location = useLocationSharing(leg);
   const { fix } = location;
 
@@ -37,7 +37,7 @@ export default function Cockpit({ leg, onNightChange }) {
   const [target] = targets;
   const way = useWay({ leg, targets, fix });
   const voice = useVoice({ leg, way, fix });
-  const camera = useCockpitCamera(leg, fix);
+  const camera = useMapCamera(leg, fix);
   const actions = useStopActions({ leg, fix, chooseStop });
   const [anchor, showTarget] = useTimelineAnchor({ leg, target, isChosen, fix });
   useArrivalTap({ leg, target, way });
@@ -45,7 +45,7 @@ export default function Cockpit({ leg, onNightChange }) {
 
   return (
     <View style={styles.screen}>
-      <CockpitMap leg={leg} targets={targets} way={way} fix={fix} camera={camera} layout={layout} />
+      <DrivingMap leg={leg} targets={targets} way={way} fix={fix} camera={camera} layout={layout} />
       <View style={[styles.overlay, { top: layout.bannerTop }]}>
         <WayBanner
           leg={leg}
@@ -56,9 +56,9 @@ export default function Cockpit({ leg, onNightChange }) {
           onShowTarget={showTarget}
         />
         {!isListRaised && (
-          <CockpitButtons leg={leg} voice={voice} camera={layout.hasMap ? camera : null}>
-            <CockpitNotice leg={leg} location={location} routeTrouble={way.trouble} />
-          </CockpitButtons>
+          <MapButtons leg={leg} voice={voice} camera={layout.hasMap ? camera : null}>
+            <MapNotice leg={leg} location={location} routeTrouble={way.trouble} />
+          </MapButtons>
         )}
       </View>
       <View style={[styles.sheet, layout.sheet]}>

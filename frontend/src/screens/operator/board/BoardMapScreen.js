@@ -14,7 +14,7 @@ import {
   QueryBox,
   VStack,
 } from '../../../components/ui';
-import { useBoard } from '../../../context/BoardContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import useOnline from '../../../hooks/useOnline';
 import { SPACE } from '../../../theme/theme';
 import useVehicleFilter from './useVehicleFilter';
@@ -26,10 +26,10 @@ function useCover() {
 }
 
 /** Every vehicle on the road, full screen. Selecting one shows its stops and raises its card. */
-export default function RoadMapScreen({ navigation, route }) {
+export default function BoardMapScreen({ navigation, route }) {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
-  const board = useBoard();
+  const board = useLegsAndAlerts();
   const online = useOnline();
   const [query, setQuery] = useState('');
   const [selectedId, setSelectedId] = useState(route.params.legId);

@@ -1,4 +1,4 @@
-const SHIFT_PREFIX = 'shift/';
+const DRIVER_PREFIX = 'shift/';
 
 async function removeAll(store, prefix) {
   const names = (await store.names()).filter((name) => name.startsWith(prefix));
@@ -6,7 +6,7 @@ async function removeAll(store, prefix) {
 }
 
 /** Removes all that the phone holds for a user as a driver. */
-export const forgetShift = (store) => removeAll(store, SHIFT_PREFIX);
+export const forgetDriverData = (store) => removeAll(store, DRIVER_PREFIX);
 
 /** Removes what screens keep about legs, such as the last route. */
-export const forgetKeptByScreens = (store) => removeAll(store, `${SHIFT_PREFIX}kept/`);
+export const forgetKeptByScreens = (store) => removeAll(store, `${DRIVER_PREFIX}kept/`);

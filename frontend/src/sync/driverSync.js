@@ -15,7 +15,7 @@ import { legsAsTapped, NO_ANSWERS, withResults } from './tapAnswers.js';
 // Twelve hours of driving, in under half of the 6 MB that Android gives AsyncStorage.
 const MAX_FIX_PAGES = 150;
 
-export const NO_SHIFT = {
+export const EMPTY_VIEW = {
   legs: null,
   employer: null,
   clockOffset: 0,
@@ -33,10 +33,10 @@ function subjectOf(tap, legs) {
 }
 
 /**
- * A driver's side of the shift, the same with or without signal: stored legs, and a queue each for
- * taps and fixes. `server` is the shift service. `view` holds all that screens show, as in NO_SHIFT.
+ * What a driver's phone holds, the same with or without signal: stored legs, and a queue each for
+ * taps and fixes. `server` is the driving service. `view` holds all that screens show, as in EMPTY_VIEW.
  */
-export function createShiftSync(world) {
+export function createDriverSync(world) {
   const { server, newId, phoneNow = Date.now, timers = globalThis } = world;
   let isStarted = false;
 
@@ -46,7 +46,7 @@ export function createShiftSync(world) {
   const remove = async (name) => isStarted && world.store.remove(name);
   const store = { ...world.store, write, remove };
 
-  const view = observable(NO_SHIFT);
+  const view = observable(EMPTY_VIEW);
   const legs = storedValue(store, 'shift/legs', null);
   const employer = storedValue(store, 'shift/employer', null);
   const answers = storedValue(store, 'shift/answers', NO_ANSWERS);

@@ -2,10 +2,10 @@ import { createContext, useContext, useEffect, useMemo, useState } from 'react';
 import { watchHeldUser } from '../utils/watchHeldUser';
 import { useServices } from './ServicesContext';
 
-const EntryContext = createContext(null);
+const SignInContext = createContext(null);
 
 /** Follows who is signed in, and keeps what has to be said across signing in and out. */
-export function EntryProvider({ children }) {
+export function SignInProvider({ children }) {
   const { auth, documents, storage } = useServices();
   const [user, setUser] = useState(undefined);
   const [farewell, setFarewell] = useState(null);
@@ -34,11 +34,11 @@ export function EntryProvider({ children }) {
     return { user, farewell, setFarewell, passwordRemoved, signInByMail };
   }, [auth, user, farewell, passwordRemoved]);
 
-  return <EntryContext value={entry}>{children}</EntryContext>;
+  return <SignInContext value={entry}>{children}</SignInContext>;
 }
 
 /**
  * `{ user, farewell, setFarewell, passwordRemoved, signInByMail }`. `user` is undefined until the
  * held session is read, and `farewell` names what Sign-in says about the last session's end.
  */
-export const useEntry = () => useContext(EntryContext);
+export const useSignIn = () => useContext(SignInContext);

@@ -5,11 +5,11 @@ import { createContext, useContext, useEffect, useEffectEvent, useMemo, useRef }
 import { useTranslation } from 'react-i18next';
 import useStored from '../hooks/useStored';
 import { useServices } from './ServicesContext';
-import { useSession } from './SessionContext';
-import { useShift } from './ShiftContext';
+import { useCurrentUser } from './CurrentUserContext';
+import { useDriverLegs } from './DriverLegsContext';
 import { useToast } from './ToastContext';
 
-const LegNewsContext = createContext(null);
+const PlanChangesContext = createContext(null);
 
 function usePlanUpdatedToast(legs) {
   const { t } = useTranslation();
@@ -29,9 +29,9 @@ function usePlanUpdatedToast(legs) {
 }
 
 /** Keeps a driver's legs as they last knew them, so that no change goes untold, even after a restart. */
-export function LegNewsProvider({ children }) {
-  const { store, driver } = useSession();
-  const { legs, loading, error, now } = useShift();
+export function PlanChangesProvider({ children }) {
+  const { store, driver } = useCurrentUser();
+  const { legs, loading, error, now } = useDriverLegs();
   const [known, keep] = useStored(store, 'shift/kept/knownLegs');
   const isReady = driver.active && !loading && !error && known !== undefined;
   usePlanUpdatedToast(legs);
@@ -51,11 +51,11 @@ export function LegNewsProvider({ children }) {
     };
   }, [isReady, known, legs, now, keep]);
 
-  return <LegNewsContext value={news}>{children}</LegNewsContext>;
+  return <PlanChangesContext value={news}>{children}</PlanChangesContext>;
 }
 
 /**
  * `knownLegs` are the legs before their latest changes, and `withdrawn` those of them that are the
  * driver's no more. `acknowledge(legId)` says that the driver has read a leg's news.
  */
-export const useLegNews = () => useContext(LegNewsContext);
+export const usePlanChanges = () => useContext(PlanChangesContext);

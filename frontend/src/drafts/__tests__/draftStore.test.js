@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { userStore } from '../../utils/userStore';
-import { openDraftShelf } from '../draftShelf';
+import { openDraftStore } from '../draftStore';
 
 const RUN_DAY = '2027-01-01';
 
@@ -13,7 +13,7 @@ function aPhone() {
     getAllKeys: async () => [...items.keys()],
   };
   const open = (options) =>
-    openDraftShelf({
+    openDraftStore({
       services: { newId: randomUUID },
       store: userStore(storage, 'dispatcher'),
       companyId: 'valira',
@@ -22,13 +22,13 @@ function aPhone() {
     });
 
   async function keepDraft(name, options) {
-    const shelf = await open(options);
-    shelf.start({ date: RUN_DAY, edits: [{ type: 'setDetails', details: { name } }] });
+    const draftStore = await open(options);
+    draftStore.start({ date: RUN_DAY, edits: [{ type: 'setDetails', details: { name } }] });
   }
   return { items, open, keepDraft };
 }
 
-const namesOn = (shelf) => shelf.summaries.get().map(({ name }) => name);
+const namesOn = (draftStore) => draftStore.summaries.get().map(({ name }) => name);
 
 describe('a draft', () => {
   test('is still there 90 days after its run', async () => {
@@ -53,9 +53,9 @@ describe('a draft', () => {
     await keepDraft('Spa morning');
     items.set(key, '{"summary":');
 
-    const shelf = await open();
-    expect(namesOn(shelf)).toEqual(['Spa morning']);
-    expect(shelf.isIncomplete).toBe(true);
+    const draftStore = await open();
+    expect(namesOn(draftStore)).toEqual(['Spa morning']);
+    expect(draftStore.isIncomplete).toBe(true);
   });
 });
 
@@ -76,7 +76,7 @@ describe('a draft for a former company', () => {
   });
 });
 
-test('the shelf opens, incomplete, where the phone’s storage cannot be listed', async () => {
+test('the draftStore opens, incomplete, where the phone’s storage cannot be listed', async () => {
   const store = { names: () => Promise.reject(new Error('Disk error')) };
 
   expect(await aPhone().open({ store })).toMatchObject({ isIncomplete: true });

@@ -1,30 +1,30 @@
-import { isOnShift } from '@kerbtime/domain/driving';
+import { isInMyRuns } from '@kerbtime/domain/driving';
 import { FULL_DAY_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import { createContext, useContext, useEffect, useMemo, useSyncExternalStore } from 'react';
 import useLive from '../hooks/useLive';
 import useNow from '../hooks/useNow';
 import useOnline from '../hooks/useOnline';
-import useShiftSync from '../hooks/useShiftSync';
-import { forgetKeptByScreens } from '../sync/shiftStore';
-import { NO_SHIFT } from '../sync/shiftSync';
+import useDriverSync from '../hooks/useDriverSync';
+import { forgetKeptByScreens } from '../sync/driverStore';
+import { EMPTY_VIEW } from '../sync/driverSync';
 import { observable } from '../utils/observable';
 import { useServices } from './ServicesContext';
-import { useSession } from './SessionContext';
+import { useCurrentUser } from './CurrentUserContext';
 
-const ShiftContext = createContext(null);
+const DriverLegsContext = createContext(null);
 
-const NO_VIEW = observable(NO_SHIFT);
+const NO_VIEW = observable(EMPTY_VIEW);
 
 /** No later than yesterday in any zone, so that a leg finished after midnight is still fetched. */
 const earliestDate = (now) => new Date(now - 2 * FULL_DAY_MS).toISOString().slice(0, 10);
 
 /** Feeds the driver's legs to `sync`, and takes them away from a suspended driver. */
 function useLegFeed(sync, now) {
-  const { shift } = useServices();
-  const { user, driver, store } = useSession();
+  const { driving } = useServices();
+  const { user, driver, store } = useCurrentUser();
   const isActive = Boolean(sync) && driver.active;
   const companyId = isActive ? driver.companyId : null;
-  const { data, error, retry } = useLive(shift.watchLegs, companyId, user.uid, earliestDate(now));
+  const { data, error, retry } = useLive(driving.watchLegs, companyId, user.uid, earliestDate(now));
 
   useEffect(() => {
     if (data) sync.receiveLegs(data);
@@ -40,8 +40,8 @@ function useLegFeed(sync, now) {
 }
 
 /** Wraps the whole signed-in app, so that a driver's queues are sent from any screen. */
-export function ShiftProvider({ children }) {
-  const { sync, error: storeError, retry: retryStore } = useShiftSync();
+export function DriverLegsProvider({ children }) {
+  const { sync, error: storeError, retry: retryStore } = useDriverSync();
   const { subscribe, get } = sync?.view ?? NO_VIEW;
   const view = useSyncExternalStore(subscribe, get);
   const online = useOnline();
@@ -52,12 +52,12 @@ export function ShiftProvider({ children }) {
   const legs = useMemo(
     () =>
       (knownLegs ?? [])
-        .filter((leg) => isOnShift(leg, minute))
+        .filter((leg) => isInMyRuns(leg, minute))
         .sort((a, b) => a.meetingAt - b.meetingAt),
     [knownLegs, minute],
   );
 
-  const shift = useMemo(() => {
+  const value = useMemo(() => {
     const lacksLegs = feed.isActive && !view.legs;
     const error = lacksLegs ? (storeError ?? feed.error) : null;
     return {
@@ -78,12 +78,12 @@ export function ShiftProvider({ children }) {
     };
   }, [legs, view, feed, online, sync, storeError, retryStore]);
 
-  return <ShiftContext value={shift}>{children}</ShiftContext>;
+  return <DriverLegsContext value={value}>{children}</DriverLegsContext>;
 }
 
 /**
- * The driver's shift. `legs` already show the taps that are `waiting` to be sent, `tap(legId,
+ * The driver's work. `legs` already show the taps that are `waiting` to be sent, `tap(legId,
  * ...actions)` makes more, `refused` lists `{ tap, reason, subject }`, and `now()` is the server's
  * time. A user who is no driver has no legs and no actions.
  */
-export const useShift = () => useContext(ShiftContext);
+export const useDriverLegs = () => useContext(DriverLegsContext);

@@ -7,7 +7,7 @@ import { GlyphButton, HStack, VStack } from '../../../../components/ui';
 const ROUND = { fill: 'floating', size: 'driving' };
 
 /** The round buttons under the banner, around a notice. `camera` is null where there is no map. */
-export default function CockpitButtons({ leg, voice, camera, children }) {
+export default function MapButtons({ leg, voice, camera, children }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
 

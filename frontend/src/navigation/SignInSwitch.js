@@ -1,13 +1,13 @@
-import { EntryProvider } from '../context/EntryContext';
+import { SignInProvider } from '../context/SignInContext';
 import SignInLinkWatcher from '../screens/account/signIn/SignInLinkWatcher';
 import SessionSwitch from './SessionSwitch';
 
 /** The root of every screen. A sign-in link can arrive over any of them. */
-export default function Doorway() {
+export default function SignInSwitch() {
   return (
-    <EntryProvider>
+    <SignInProvider>
       <SessionSwitch />
       <SignInLinkWatcher />
-    </EntryProvider>
+    </SignInProvider>
   );
 }

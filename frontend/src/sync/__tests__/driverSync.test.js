@@ -2,8 +2,8 @@ import { aLeg } from '@kerbtime/domain/route/__tests__/samples';
 import { HOUR_MS } from '@kerbtime/domain/shared';
 import { fakeStorage } from '../../../../test/flows/support/parts/storage';
 import { userStore } from '../../utils/userStore';
-import { forgetShift } from '../shiftStore';
-import { createShiftSync } from '../shiftSync';
+import { forgetDriverData } from '../driverStore';
+import { createDriverSync } from '../driverSync';
 import { storedList } from '../storedList';
 
 const PICK_UP = { type: 'pick_up', guestId: 'guest' };
@@ -42,7 +42,7 @@ beforeEach(() => {
 afterEach(() => jest.clearAllTimers());
 
 async function launch(world) {
-  const sync = createShiftSync({ store, server, newId: () => `t${(idCount += 1)}`, ...world });
+  const sync = createDriverSync({ store, server, newId: () => `t${(idCount += 1)}`, ...world });
   await sync.start();
   return sync;
 }
@@ -143,7 +143,7 @@ describe('a tap', () => {
     await sync.tap('leg', PICK_UP);
     await sync.tap('leg', { type: 'finish' });
     sync.stop();
-    await forgetShift(store);
+    await forgetDriverData(store);
 
     await pass(10_000);
     expect(await store.names()).toEqual([]);

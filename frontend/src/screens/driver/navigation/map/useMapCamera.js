@@ -4,7 +4,7 @@ import { useState } from 'react';
  * Whether the map follows the vehicle, which it does from Start until the driver pans or asks for
  * the overview. `fitKey` changes when the overview is to be drawn afresh.
  */
-export default function useCockpitCamera(leg, fix) {
+export default function useMapCamera(leg, fix) {
   const [leftInState, setLeftInState] = useState(null);
   const [overviews, setOverviews] = useState(0);
   const canFollow = leg.state === 'in_progress' && fix !== null;

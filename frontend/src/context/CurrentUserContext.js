@@ -3,10 +3,10 @@ import useLive from '../hooks/useLive';
 import useSessionCheck from '../hooks/useSessionCheck';
 import useStored from '../hooks/useStored';
 import { userStore } from '../utils/userStore';
-import { useEntry } from './EntryContext';
+import { useSignIn } from './SignInContext';
 import { useServices } from './ServicesContext';
 
-const SessionContext = createContext(null);
+const CurrentUserContext = createContext(null);
 
 /** The user's role records: live, or as last seen while there is no signal. */
 function useRoles(uid, store) {
@@ -35,9 +35,9 @@ function useRoles(uid, store) {
 }
 
 /** Wraps the signed-in app. Give it the user's uid as its key. */
-export function SessionProvider({ user, children }) {
+export function CurrentUserProvider({ user, children }) {
   const { auth, storage } = useServices();
-  const { setFarewell } = useEntry();
+  const { setFarewell } = useSignIn();
   const store = useMemo(() => userStore(storage, user.uid), [storage, user.uid]);
   const [mode, setMode] = useStored(store, 'mode');
   const roles = useRoles(user.uid, store);
@@ -51,7 +51,7 @@ export function SessionProvider({ user, children }) {
     return { user, store, mode, setMode, leave, roles, member: null, driver: null, ...roles.data };
   }, [auth, user, store, mode, setMode, setFarewell, roles]);
 
-  return <SessionContext value={session}>{children}</SessionContext>;
+  return <CurrentUserContext value={session}>{children}</CurrentUserContext>;
 }
 
 /**
@@ -59,4 +59,4 @@ export function SessionProvider({ user, children }) {
  * null (the Chooser); `roles` is the loading state of `member` and `driver`. `leave` signs out and
  * clears the store, which a session that ends in any other way keeps for the next sign-in.
  */
-export const useSession = () => useContext(SessionContext);
+export const useCurrentUser = () => useContext(CurrentUserContext);

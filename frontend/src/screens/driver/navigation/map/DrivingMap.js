@@ -6,7 +6,7 @@ import LaterHops from './LaterHops';
 import LegPins from './LegPins';
 
 /** The driver's map. While it follows the vehicle, the only line on it is the one to drive now. */
-export default function CockpitMap({ leg, targets, way, fix, camera, layout }) {
+export default function DrivingMap({ leg, targets, way, fix, camera, layout }) {
   const palette = usePalette();
   const isOpen = isOpenLeg(leg);
   const vehicle = isOpen ? fix : null;

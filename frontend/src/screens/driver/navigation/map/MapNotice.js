@@ -11,7 +11,7 @@ const ROUTE_TROUBLES = {
 };
 
 /** The one thing that the driver most needs to hear of, if any. What they can mend comes first. */
-export default function CockpitNotice({ leg, location, routeTrouble }) {
+export default function MapNotice({ leg, location, routeTrouble }) {
   const { t } = useTranslation();
   const changes = useLegChanges(leg);
   const { problem } = location;
