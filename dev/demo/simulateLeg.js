@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { lineMetres, MEETING_ID, pointAlong } from '@kerbtime/domain/driving';
-import { isOpenLeg, nextStopOf, noShowFrom, waitingAt } from '@kerbtime/domain/route';
+import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
+import { isOpenLeg, nextVisitOf, noShowFrom, waitingAt } from '@kerbtime/domain/route';
 import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { stored } from '../../test/support/records.js';
 
@@ -58,8 +58,8 @@ async function step({ van, phone, leg, absentName }) {
   if (leg.state === 'dispatched') await phone.tap('start');
   if (leg.seenVersion < leg.version) await phone.tap('seen', { version: leg.version });
 
-  const stop = nextStopOf(leg);
-  const isThere = await driveTowards(van, phone, stop?.id ?? MEETING_ID);
+  const { id, stop } = nextVisitOf(leg);
+  const isThere = await driveTowards(van, phone, id);
   await phone.report(van.fix);
   if (Date.now() - van.etasAt > MINUTE_MS) {
     van.etasAt = Date.now();

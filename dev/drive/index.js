@@ -1,5 +1,5 @@
-import { lineMetres, MEETING_ID, pointAlong } from '@kerbtime/domain/driving';
-import { isLatestArrival } from '@kerbtime/domain/route';
+import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
+import { isLatestArrival, MEETING_ID } from '@kerbtime/domain/route';
 import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
 import { useServices } from '@kerbtime/frontend/src/context/ServicesContext';
 import { useDriverLegs } from '@kerbtime/frontend/src/context/DriverLegsContext';

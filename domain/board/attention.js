@@ -1,4 +1,4 @@
-import { isOpenLeg, remainingStops, toldIsOutdated, waitingAt } from '@kerbtime/domain/route';
+import { isOpenLeg, toldIsOutdated, visitsLeft, waitingAt } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
 import { legTroubles, nextDueAt } from './legTroubles.js';
 
@@ -47,8 +47,7 @@ const misinformedOn = (leg) =>
   leg.stops.flatMap((stop) => waitingAt(stop).filter((guest) => toldIsOutdated(stop, guest)));
 
 /** A re-plan can put a late vehicle's pickups off until after the meeting time. */
-const lastDueAt = (leg) =>
-  Math.max(leg.meetingAt, ...remainingStops(leg).map((stop) => stop.pickupTime));
+const lastDueAt = (leg) => Math.max(...visitsLeft(leg).map((visit) => visit.dueAt));
 
 /** One entry for each run, as its guests are told from one list. */
 function untoldEntries(legs, now) {

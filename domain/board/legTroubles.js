@@ -2,10 +2,11 @@ import {
   bookedAt,
   isSeriouslyLate,
   legStanding,
+  MEETING_ID,
   minutesAfter,
-  nextStopOf,
+  nextVisitOf,
   seatsNeeded,
-  stopsToReach,
+  visitsToDriveTo,
 } from '@kerbtime/domain/route';
 import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 
@@ -16,23 +17,21 @@ const LEFT_OPEN = { kind: 'left_open' };
 const LEFT_OPEN_AFTER_MS = 2 * HOUR_MS;
 
 /** When the vehicle is next expected somewhere. */
-export const nextDueAt = (leg) => nextStopOf(leg)?.pickupTime ?? leg.meetingAt;
+export const nextDueAt = (leg) => nextVisitOf(leg).dueAt;
 
+/** Missing the meeting is told before any stop, and of the stops only the first. */
 function lateness(leg, etas) {
   if (!etas) return [];
-  const meetingMin = minutesAfter(etas.meeting, leg.meetingAt);
-  if (isSeriouslyLate(meetingMin)) {
-    return [{ kind: 'late_meeting', place: leg.meeting.name, minutes: meetingMin }];
-  }
-  return stopsToReach(leg)
-    .map((stop) => ({
-      kind: 'late_pickup',
-      place: stop.hotelName,
-      dueAt: stop.pickupTime,
-      minutes: minutesAfter(etas.stops[stop.id], stop.pickupTime),
-    }))
-    .filter(({ minutes }) => isSeriouslyLate(minutes))
-    .slice(0, 1);
+  const late = visitsToDriveTo(leg)
+    .map((visit) => ({ visit, minutes: minutesAfter(etas[visit.id], visit.dueAt) }))
+    .filter(({ minutes }) => isSeriouslyLate(minutes));
+  if (late.length === 0) return [];
+
+  const { visit, minutes } = late.find((each) => each.visit.id === MEETING_ID) ?? late[0];
+  const trouble = visit.stop
+    ? { kind: 'late_pickup', dueAt: visit.dueAt }
+    : { kind: 'late_meeting' };
+  return [{ ...trouble, place: visit.name, minutes }];
 }
 
 /** A leg that nobody can drive has only that trouble: its silence follows from it. */

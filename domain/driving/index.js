@@ -1,17 +1,10 @@
 export { advanceApproach, wayAhead } from './guidance/approach.js';
+export { isInTheGrounds } from './guidance/arrival.js';
 export { signDistance, turnCue } from './guidance/cues.js';
 export { directionsSchema, targetsToJoin } from './guidance/directions.js';
 export { followFix, guidanceStatus, startGuidance } from './guidance/guidance.js';
 export { endsBetween, findRoute, withRoutes } from './guidance/keptRoutes.js';
 export { decodeLine, encodeLine, lineMetres, pointAlong } from './guidance/line.js';
-export { timeOutlook } from './guidance/outlook.js';
-export {
-  isInTheGrounds,
-  MEETING_ID,
-  meetingTarget,
-  stopTarget,
-  targetsAhead,
-} from './guidance/targets.js';
 export { updateKnownLegs, withdrawnLegs } from './myRuns/knownLegs.js';
 export { legChanges } from './myRuns/legChanges.js';
 export { isInMyRuns, legWithTaps } from './myRuns/listedLegs.js';

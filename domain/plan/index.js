@@ -14,13 +14,14 @@ export {
   isClosedLeg,
   isEditablePlan,
   isSkippedStop,
+  isSplit,
   legWith,
   openLegsOf,
   planTotals,
   stopsOfLeg,
 } from './parts.js';
 export { computeProblems, planProblems } from './problems.js';
-export { spareVehicles, standInDrivers } from './replan/crewChoices.js';
+export { crewConcerns, spareVehicles, standInDrivers } from './replan/crewChoices.js';
 export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export {

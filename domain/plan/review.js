@@ -1,8 +1,9 @@
 import { guestsAt } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
+import { keepToldEdits } from './keepTold.js';
 import { planProblems } from './problems.js';
 import { plannedGuestSchema } from './schemas.js';
-import { keepToldEdits, toldChanges } from './told.js';
+import { toldChanges } from './told.js';
 import { planWarnings } from './warnings.js';
 
 /** The server would refuse these too, but could not say which guest is meant. */

@@ -1,24 +1,29 @@
-import { pickupBefore, pickupTimes } from '@kerbtime/domain/route';
-import { finding, HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
+import { countFromMeeting, drivesOf, minutesAfter, timetable } from '@kerbtime/domain/route';
+import { finding, HOUR_MS } from '@kerbtime/domain/shared';
 import { aboutStop } from './parts.js';
 import { isTimed, routesOf } from './routes.js';
 
 const LONGEST_LEAD_HOURS = 6;
 
 /** An unknown drive counts as none, so a pin is only called late when it certainly is. */
-function pinWarnings({ stops }, { meetingAt, bufferMin }) {
-  const drives = stops.map((stop) => stop.driveSecToNext ?? 0);
-  const latest = pickupTimes({ meetingAt, bufferMin, driveSec: drives });
+function pinWarnings({ stops }, plan) {
+  const route = { ...plan, driveSec: drivesOf(stops).map((seconds) => seconds ?? 0) };
+  const withoutPins = timetable(route);
+  const withPins = countFromMeeting(
+    route,
+    (computed, index) => stops[index].pickupTime ?? computed,
+  );
 
   return stops.flatMap((stop, index) => {
     if (!stop.pinnedTime) return [];
-    const lateFor = (reason, time) => [
-      finding(reason, { ...aboutStop(stop), minutes: (stop.pickupTime - time) / MINUTE_MS }),
+    const limits = [
+      { reason: 'plans.pinTooLate', latest: withoutPins[index] },
+      { reason: 'plans.pinTooTight', latest: withPins[index].computed },
     ];
-    if (stop.pickupTime > latest[index]) return lateFor('plans.pinTooLate', latest[index]);
-    const nextAt = stops[index + 1]?.pickupTime ?? meetingAt;
-    const forNext = pickupBefore({ nextAt, driveSec: drives[index], bufferMin });
-    return stop.pickupTime > forNext ? lateFor('plans.pinTooTight', forNext) : [];
+    const broken = limits.find(({ latest }) => stop.pickupTime > latest);
+    if (!broken) return [];
+    const minutes = minutesAfter(stop.pickupTime, broken.latest);
+    return [finding(broken.reason, { ...aboutStop(stop), minutes })];
   });
 }
 

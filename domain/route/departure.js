@@ -1,5 +1,7 @@
-import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
-import { isVisited, nextStopOf } from './progress.js';
+import { pointOf } from '@kerbtime/domain/shared';
+import { isVisited } from './progress.js';
+import { leavingTime } from './timetable.js';
+import { nextVisitOf } from './visits.js';
 
 const lastSeenAt = (stop) =>
   Math.max(stop.arrivedAt ?? 0, ...stop.guests.map((guest) => guest.statusAt ?? 0));
@@ -16,8 +18,8 @@ function lastKnownPoint(leg, position) {
 /** From where and when a vehicle can set off for its remaining stops. A spare has no `leg` yet. */
 export function departureOf({ leg, position, now }) {
   if (leg?.state !== 'in_progress') return { from: null, leavesAt: now };
-  const next = nextStopOf(leg);
-  const isBoarding = next !== null && isVisited(next);
-  const boardedAt = isBoarding ? next.pickupTime + leg.bufferMin * MINUTE_MS : now;
+  const next = nextVisitOf(leg);
+  const isBoarding = next.stop !== null && isVisited(next.stop);
+  const boardedAt = isBoarding ? leavingTime(next, next.dueAt) : now;
   return { from: lastKnownPoint(leg, position), leavesAt: Math.max(now, boardedAt) };
 }

@@ -1,5 +1,7 @@
-import { metresBetween, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
-import { isLatestArrival, remainingStops, stopsToServe } from './progress.js';
+import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
+import { isLatestArrival } from './progress.js';
+import { followVehicle, leavingTime } from './timetable.js';
+import { MEETING_ID, visitsLeft, visitsOf } from './visits.js';
 
 export const ETA_REFRESH_MS = MINUTE_MS;
 
@@ -7,70 +9,61 @@ export const ETA_REFRESH_MS = MINUTE_MS;
 const ROUTED_ETAS_LAST_MS = 2.5 * ETA_REFRESH_MS;
 const FALLBACK_METRES_PER_SECOND = 30 / 3.6;
 
-/** The stop being served, if the vehicle is at one, and the stops still to drive to. */
-function stopsLeft(leg) {
-  const stops = remainingStops(leg);
-  const isThere = stops.length > 0 && isLatestArrival(leg, stops[0]);
-  return isThere ? { current: stops[0], ahead: stops.slice(1) } : { current: null, ahead: stops };
-}
+// ETAs are an object from each visit's id to an instant.
 
-/** The places still to drive to, in order. The last is the meeting point. */
-export const placesAhead = (leg) => [...stopsLeft(leg).ahead, leg.meeting];
+/** The visits that are left, less the one that the vehicle has already reached. */
+export const visitsToDriveTo = (leg) =>
+  visitsLeft(leg).filter((visit) => !isLatestArrival(leg, visit));
 
 /** A drive without routing: the straight line at 30 km/h. */
 export const straightLineSeconds = (from, to) =>
   metresBetween(from, to) / FALLBACK_METRES_PER_SECOND;
 
-/** The plan's own driving time is better than a straight line, where it has one for this hop. */
-function estimatedSeconds(leg, from, to) {
-  const driven = stopsToServe(leg);
-  const plannedNext = driven[driven.indexOf(from) + 1] ?? leg.meeting;
-  const planned = to === plannedNext ? from.driveSecToNext : null;
-  return planned ?? straightLineSeconds(from, to);
+/** The seconds to each of `visits`: the plan's own where it has that very drive. */
+function estimatedDrives(leg, position, visits) {
+  const plannedIds = visitsOf(leg).map(({ id }) => id);
+  return visits.map((visit, index) => {
+    const from = visits[index - 1];
+    const isAsPlanned = from && plannedIds.indexOf(visit.id) === plannedIds.indexOf(from.id) + 1;
+    const planned = isAsPlanned ? visit.driveSec : null;
+    return planned ?? straightLineSeconds(from ?? position, visit);
+  });
 }
 
 /**
- * When the vehicle reaches each remaining stop and the meeting point: `{ stops, meeting }`. At
- * each stop it waits for the pickup time, then takes the buffer. `routedSeconds[i]` is the drive
- * to `placesAhead(leg)[i]`; one that is missing is estimated.
+ * The ETAs of a vehicle at `position`. `routedSeconds[i]` is the drive to `visitsToDriveTo(leg)[i]`,
+ * and one that is missing is estimated.
  */
 export function arrivalTimes({ leg, position, now, routedSeconds = [] }) {
-  const { current, ahead } = stopsLeft(leg);
-  const points = [position, ...ahead, leg.meeting];
-  const departure = (stop, arrival) =>
-    Math.max(arrival, stop.pickupTime) + leg.bufferMin * MINUTE_MS;
-
-  function driveMs(hop) {
-    const seconds = routedSeconds[hop] ?? estimatedSeconds(leg, points[hop], points[hop + 1]);
-    return Math.round(seconds) * SECOND_MS;
-  }
-
-  const stops = current ? { [current.id]: current.arrivedAt } : {};
-  let leavesAt = current ? Math.max(now, departure(current, current.arrivedAt)) : now;
-  for (const [hop, stop] of ahead.entries()) {
-    stops[stop.id] = leavesAt + driveMs(hop);
-    leavesAt = departure(stop, stops[stop.id]);
-  }
-  return { stops, meeting: leavesAt + driveMs(ahead.length) };
+  const reached = visitsLeft(leg).find((visit) => isLatestArrival(leg, visit));
+  const visits = visitsToDriveTo(leg);
+  const arrivals = followVehicle({
+    leavesAt: reached ? Math.max(now, leavingTime(reached, reached.arrivedAt)) : now,
+    visits,
+    driveSec: estimatedDrives(leg, position, visits).map((sec, hop) => routedSeconds[hop] ?? sec),
+  });
+  return Object.fromEntries(visits.map(({ id }, index) => [id, arrivals[index]]));
 }
 
-/** The stored ETAs, unless they are old or the stops have since been changed or reordered. */
-function routedEtas(leg, etas, now) {
-  if (!etas || now - etas.at > ROUTED_ETAS_LAST_MS) return null;
-  const { current, ahead } = stopsLeft(leg);
-  const times = ahead.map((stop) => etas.stops[stop.id]);
-  const stillFit = times.every((time, index) => time >= (times[index - 1] ?? 0));
-  if (!stillFit) return null;
+/** Routed ETAs as a position stores them. */
+export const etasToStore = ({ [MEETING_ID]: meeting = null, ...stops }, at) => ({
+  at,
+  stops,
+  meeting,
+});
 
-  const stops = current ? { [current.id]: current.arrivedAt } : {};
-  for (const { id } of ahead) stops[id] = Math.max(now, etas.stops[id]);
-  return { stops, meeting: Math.max(now, etas.meeting) };
+/** The stored ETAs, unless they are old or the visits have since been changed or reordered. */
+function routedEtas(leg, stored, now) {
+  if (!stored || now - stored.at > ROUTED_ETAS_LAST_MS) return null;
+  const etas = { ...stored.stops, [MEETING_ID]: stored.meeting };
+  const ids = visitsToDriveTo(leg).map(({ id }) => id);
+  const stillAscend = ids.every((id, index) => etas[id] >= (etas[ids[index - 1]] ?? 0));
+  return stillAscend ? Object.fromEntries(ids.map((id) => [id, Math.max(now, etas[id])])) : null;
 }
 
-/** The ETAs to show, with their `source`, or null unless the vehicle is known to be on its way. */
+/** The best `{ etas, source }` to be had for a vehicle at `position`. */
 export function legEtas({ leg, position, now }) {
-  if (leg.state !== 'in_progress' || !position) return null;
   const routed = routedEtas(leg, position.etas, now);
-  if (routed) return { ...routed, source: 'routing' };
-  return { ...arrivalTimes({ leg, position, now }), source: 'estimate' };
+  if (routed) return { etas: routed, source: 'routing' };
+  return { etas: arrivalTimes({ leg, position, now }), source: 'estimate' };
 }

@@ -13,7 +13,9 @@ export const mapGuests = (stops, change) =>
 /** The guests at a stop whose booking stands. */
 export const bookedAt = (stop) => stop.guests.filter((guest) => !guest.cancelled);
 
-export const waitingAt = (stop) => bookedAt(stop).filter((guest) => guest.status === 'pending');
+export const isWaiting = (guest) => !guest.cancelled && guest.status === 'pending';
+
+export const waitingAt = (stop) => stop.guests.filter(isWaiting);
 
 /** `{ stop, guest }`, or null. */
 export function findGuest(stops, guestId) {

@@ -1,5 +1,7 @@
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 
+const ON_TIME_WITHIN_MIN = 1;
+
 /** From this many minutes, dispatch and the guest are told that a vehicle is late. */
 const LATE_FROM_MIN = 5;
 
@@ -10,3 +12,9 @@ export const minutesAfter = (actual, planned) =>
   (nearestMinute(actual) - nearestMinute(planned)) / MINUTE_MS;
 
 export const isSeriouslyLate = (minutes) => minutes >= LATE_FROM_MIN;
+
+/** 'early', 'on_time' or 'late'. */
+export function punctualityOf(lateMin) {
+  if (Math.abs(lateMin) <= ON_TIME_WITHIN_MIN) return 'on_time';
+  return lateMin < 0 ? 'early' : 'late';
+}

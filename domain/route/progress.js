@@ -1,4 +1,4 @@
-import { bookedAt, waitingAt } from './guests.js';
+import { bookedAt } from './guests.js';
 
 export const OPEN_LEG_STATES = ['dispatched', 'in_progress'];
 
@@ -14,19 +14,6 @@ export const isVisited = (stop) =>
 /** Whether this is the stop that the vehicle reached last. */
 export const isLatestArrival = (leg, stop) =>
   Boolean(stop.arrivedAt) && !leg.stops.some(({ arrivedAt }) => arrivedAt > stop.arrivedAt);
-
-/**
- * The stops where someone still waits, in the order they will be served: the plan's, but led by
- * the stop that the vehicle reached last.
- */
-export function remainingStops(leg) {
-  const waiting = leg.stops.filter((stop) => waitingAt(stop).length > 0);
-  const current = waiting.find((stop) => isLatestArrival(leg, stop));
-  return current ? [current, ...waiting.filter((stop) => stop !== current)] : waiting;
-}
-
-/** The stop to drive to, or null when only the meeting point is left. */
-export const nextStopOf = (leg) => remainingStops(leg)[0] ?? null;
 
 /** The state of a run that is not itself cancelled. */
 export function runStateOf(legs) {

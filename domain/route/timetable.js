@@ -1,22 +1,64 @@
 import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
+import { startsAtMeeting } from './visits.js';
 
-/** The latest whole minute at which a stop can be served and `nextAt` still be met. */
-export function pickupBefore({ nextAt, driveSec, bufferMin }) {
-  const exact = nextAt - driveSec * SECOND_MS - bufferMin * MINUTE_MS;
-  return Math.floor(exact / MINUTE_MS) * MINUTE_MS;
+// Every time on a route comes from one of two walks: out from the meeting, for the plan, and
+// forwards from a vehicle, for ETAs and for checking a re-plan.
+
+/** The whole minutes that the timetable allows for a drive and a buffer. */
+export const timetabledMin = (driveSec, bufferMin) => Math.ceil(driveSec / 60) + bufferMin;
+
+/** Each stop's `index` and its `minutes` from the visit before, nearest the meeting first. */
+function stepsFromMeeting({ direction, bufferMin, driveSec }) {
+  if (startsAtMeeting({ direction })) {
+    // The vehicle leaves at the meeting time, so the first drive has no buffer before it.
+    return driveSec.map((sec, index) => ({
+      index,
+      minutes: timetabledMin(sec, index === 0 ? 0 : bufferMin),
+    }));
+  }
+  return driveSec
+    .map((sec, index) => ({ index, minutes: -timetabledMin(sec, bufferMin) }))
+    .reverse();
 }
 
-/** Each stop's pickup instant, counted back from the meeting. `driveSec[i]` leaves stop `i`. */
-export function pickupTimes({ meetingAt, bufferMin, driveSec }) {
+/**
+ * Gives `{ computed, time }` for each stop. `choose(computed, index)` may give a stop another time,
+ * such as a pinned one, and the count goes on from that. `computed` is null past an unknown drive.
+ */
+export function countFromMeeting(route, choose = (computed) => computed) {
   const times = [];
-  let nextAt = meetingAt;
-  for (let stop = driveSec.length - 1; stop >= 0; stop -= 1) {
-    nextAt = pickupBefore({ nextAt, driveSec: driveSec[stop], bufferMin });
-    times.unshift(nextAt);
+  let clock = route.meetingAt;
+  for (const { index, minutes } of stepsFromMeeting(route)) {
+    const isKnown = clock !== null && route.driveSec[index] !== null;
+    const computed = isKnown ? clock + minutes * MINUTE_MS : null;
+    clock = choose(computed, index);
+    times[index] = { computed, time: clock };
   }
   return times;
 }
 
-/** The minutes between two pickup times that a drive takes, with its buffer and rounding. */
-export const timetabledMin = (driveSec, bufferMin) =>
-  -pickupBefore({ nextAt: 0, driveSec, bufferMin }) / MINUTE_MS;
+/**
+ * Each stop's instant on a route of `{ direction, meetingAt, bufferMin, driveSec }`, where
+ * `driveSec` has the drives in driving order.
+ */
+export const timetable = (route) => countFromMeeting(route).map(({ time }) => time);
+
+/** A vehicle waits until its time for those who board, and then takes the buffer. */
+export function leavingTime(visit, arrivesAt) {
+  const readyAt = visit.isForBoarding ? Math.max(arrivesAt, visit.dueAt) : arrivesAt;
+  return readyAt + visit.bufferMin * MINUTE_MS;
+}
+
+/**
+ * When a vehicle that `leavesAt` reaches each of the `visits`. `driveSec[i]` is the drive to visit
+ * `i`, and one that is unknown counts as none.
+ */
+export function followVehicle({ leavesAt, visits, driveSec }) {
+  const arrivals = [];
+  let clock = leavesAt;
+  for (const [index, visit] of visits.entries()) {
+    arrivals.push(clock + Math.round(driveSec[index] ?? 0) * SECOND_MS);
+    clock = leavingTime(visit, arrivals[index]);
+  }
+  return arrivals;
+}

@@ -1,12 +1,9 @@
-import { registrationWarning } from '@kerbtime/domain/company';
-import { busyDuring } from '@kerbtime/domain/plan';
+import { busyDuring, crewConcerns } from '@kerbtime/domain/plan';
 
 /** The vehicles that are registered on the run's `date`, and on no other run from `startsAt`. */
 export function freeVehicles(vehicles, { runId, date, startsAt, meetingAt }, legs) {
   const busy = busyDuring({ runId, meetingAt, stops: [{ pickupTime: startsAt }] }, legs);
-  return vehicles.filter(
-    (vehicle) => !busy.has(vehicle.id) && registrationWarning(vehicle, date) !== 'expired',
-  );
+  return vehicles.filter((vehicle) => crewConcerns(vehicle, { date, busy }).length === 0);
 }
 
 /** Of two vehicles of one size the first is used, so those that already have a route lead. */

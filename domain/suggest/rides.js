@@ -1,4 +1,5 @@
-import { timetabledMin } from '@kerbtime/domain/route';
+import { countFromMeeting } from '@kerbtime/domain/route';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
 
 // Times here are minutes before the meeting. A pinned stop's is its `pinnedMin`.
 
@@ -9,13 +10,14 @@ export const isPinned = (stop) => stop.pinnedMin !== undefined;
  * two differ only at a pinned stop, where the vehicle either waits or is late.
  */
 export function ridesOf({ stops, hops }, bufferMin) {
-  const rides = [];
-  for (let index = stops.length - 1; hops[index]; index -= 1) {
-    const stop = stops[index];
-    const neededMin = (rides[0]?.rideMin ?? 0) + timetabledMin(hops[index].seconds, bufferMin);
-    rides.unshift({ stop, neededMin, rideMin: stop.pinnedMin ?? neededMin });
-  }
-  return rides;
+  const route = { meetingAt: 0, bufferMin, driveSec: hops.map((hop) => hop?.seconds ?? null) };
+  const minutesBefore = (time) => (route.meetingAt - time) / MINUTE_MS;
+  const choose = (computed, index) =>
+    computed !== null && isPinned(stops[index]) ? -stops[index].pinnedMin * MINUTE_MS : computed;
+  return countFromMeeting(route, choose).flatMap(({ computed, time }, index) => {
+    if (computed === null) return [];
+    return { stop: stops[index], neededMin: minutesBefore(computed), rideMin: minutesBefore(time) };
+  });
 }
 
 /** Why each of a trip's first stops cannot stay on it. Empty for a trip that keeps the rules. */

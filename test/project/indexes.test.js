@@ -15,7 +15,7 @@ const NEEDS = {
     uses: 1,
     indexes: ['runs: companyId, meetingAt descending'],
   },
-  'frontend/src/services/shiftService.js': {
+  'frontend/src/services/drivingService.js': {
     uses: 1,
     indexes: ['legs: companyId, driverId, date', 'legs: companyId, driverId, state, date'],
   },

@@ -1,5 +1,5 @@
 import { decodeLine, lineMetres, pointAlong } from '@kerbtime/domain/driving';
-import { pickupTimes } from '@kerbtime/domain/route';
+import { timetable } from '@kerbtime/domain/route';
 import { APP_LANGUAGES, meetingInstant, metresBetween } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { createValhalla } from '../../functions/src/geo/valhalla.js';
@@ -20,7 +20,7 @@ describe.each([
   test.each([false, true])('times three hotels to Caldea (coach: %s)', async (coach) => {
     const hops = await geo.route({ points: [bringue, babot, jaume, caldea], coach });
     const driveSec = hops.map(({ seconds }) => seconds);
-    const times = pickupTimes({ meetingAt: at('09:00'), bufferMin: 3, driveSec });
+    const times = timetable({ meetingAt: at('09:00'), bufferMin: 3, driveSec });
     expect(times).toEqual(['08:20', '08:36', '08:53'].map(at));
   });
 

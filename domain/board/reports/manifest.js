@@ -1,4 +1,4 @@
-import { bookedAt, headCounts, stopsToServe } from '@kerbtime/domain/route';
+import { bookedAt, headCounts, visitsOf } from '@kerbtime/domain/route';
 import { dayText, dotted, indexById, runTimeText } from '@kerbtime/domain/shared';
 import { html } from './html.js';
 import { pickupOutcome } from './pickups.js';
@@ -89,19 +89,17 @@ export function manifestHtml({ leg, driver, companyName, agencies, lang, words }
   const time = (instant) => runTimeText(instant, leg, lang);
   const { columns } = words;
 
-  function stopRows(stop) {
-    const guests = bookedAt(stop).map((guest) => {
+  function visitRows(visit) {
+    const guests = (visit.stop ? bookedAt(visit.stop) : []).map((guest) => {
       const status = statusCell({ leg, guest, words });
       return guestRow({ guest, agency: agenciesById.get(guest.agencyId), status });
     });
-    const place = placeRow({ ...stop, time: time(stop.pickupTime), name: stop.hotelName });
+    const note = visit.stop ? visit.note : columns.meeting;
     return html`<tbody>
-      ${place}${guests}
+      ${placeRow({ ...visit, time: time(visit.dueAt), note })}${guests}
     </tbody>`;
   }
 
-  const stops = stopsToServe(leg).map(stopRows);
-  const meeting = placeRow({ ...leg.meeting, time: time(leg.meetingAt), note: columns.meeting });
   const page = html`<!doctype html>
     <html lang="${lang}">
       <head>
@@ -120,10 +118,7 @@ export function manifestHtml({ leg, driver, companyName, agencies, lang, words }
               ${COLUMNS.map((column) => html`<th>${columns[column]}</th>`)}
             </tr>
           </thead>
-          ${stops}
-          <tbody>
-            ${meeting}
-          </tbody>
+          ${visitsOf(leg).map(visitRows)}
         </table>
       </body>
     </html>`;

@@ -11,6 +11,8 @@ const SHORT_STAND_MS = 6 * SECOND_MS;
 // Longer than a red light.
 const LONG_STAND_MS = 60 * SECOND_MS;
 
+export const isInTheGrounds = (stop, fix) => metresBetween(stop, fix) <= IN_THE_GROUNDS_M;
+
 const isSameSpot = (a, b) => metresBetween(a, b) <= STANDING_DRIFT_M;
 
 /** The recent fixes since the vehicle last moved. Position decides where speed is missing. */

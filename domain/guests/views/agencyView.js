@@ -1,11 +1,11 @@
 import { dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
 import { shownCompany, shownEta, shownPosition, shownStop, shownZone, stageOf } from './pickup.js';
 
-const hasVehicle = (pickup) => pickup.leg !== null && stageOf(pickup) !== 'cancelled';
+const hasVehicle = ({ leg, stage }) => leg !== null && stage !== 'cancelled';
 
 const shownGuest = (pickup) => ({
   ...pickFields(pickup.guest, ['id', 'name', 'partySize', 'reference', 'statusAt', 'boarded']),
-  stage: stageOf(pickup),
+  stage: pickup.stage,
 });
 
 function stopsOf(pickups) {
@@ -39,7 +39,9 @@ function etasOf(pickups, now) {
  * that a moving vehicle does not send the whole list again.
  */
 export function viewForAgency({ agency, pickups, company, date, now }) {
-  const own = pickups.filter(({ guest }) => guest.agencyId === agency.id);
+  const own = pickups
+    .filter(({ guest }) => guest.agencyId === agency.id)
+    .map((pickup) => ({ ...pickup, stage: stageOf(pickup, now) }));
   return {
     agencyName: agency.name,
     lang: company.defaultLang,

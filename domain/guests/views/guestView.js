@@ -7,7 +7,7 @@ export function viewForGuest({ pickup, company, now }) {
   const { guest, stop, run, leg } = pickup;
   if (now >= run.meetingAt + FULL_DAY_MS) return null;
 
-  const stage = stageOf(pickup);
+  const stage = stageOf(pickup, now);
   return {
     stage,
     lang: firstSupported([guest.lang, run.lang], GUEST_LANGUAGES),

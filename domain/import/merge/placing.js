@@ -1,16 +1,19 @@
 import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
-import { guestsAt, isVisited, seatsOf } from '@kerbtime/domain/route';
+import { guestsAt, inDrivingOrder, isVisited, seatsOf } from '@kerbtime/domain/route';
 import { metresBetween, pointOf } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
+import { sum, sumBy } from 'es-toolkit';
 import { isSameHotel } from './hotels.js';
+
+const metresAlong = (places) =>
+  sum(places.slice(1).map((place, index) => metresBetween(places[index], place)));
 
 /** Each place in a leg's order that is still ahead, with the straight-line metres it would add. */
 function slotsIn(plan, legId, place) {
   const stops = stopsOfLeg(plan, legId);
-  const slots = [...stops, plan.meeting].map((next, index) => {
-    const before = stops[index - 1];
-    const detour = before ? metresBetween(before, place) - metresBetween(before, next) : 0;
-    return { legId, index, metres: detour + metresBetween(place, next) };
+  const metresNow = metresAlong(inDrivingOrder(plan, stops));
+  const slots = Array.from({ length: stops.length + 1 }, (_, index) => {
+    const withPlace = [...stops.slice(0, index), place, ...stops.slice(index)];
+    return { legId, index, metres: metresAlong(inDrivingOrder(plan, withPlace)) - metresNow };
   });
   return slots.slice(stops.map(isVisited).lastIndexOf(true) + 1);
 }

@@ -1,12 +1,13 @@
-import { isOpenLeg } from '@kerbtime/domain/route';
-import { DEFAULT_MAX_RIDE_MIN, MINUTE_MS } from '@kerbtime/domain/shared';
+import { isOpenLeg, spanOf, timetable } from '@kerbtime/domain/route';
+import { DEFAULT_MAX_RIDE_MIN } from '@kerbtime/domain/shared';
 import { isSkippedStop } from '../parts.js';
 
 /** Stops that have no time yet are taken to need the usual longest ride. */
-function firstPickupOf({ stops, meetingAt }) {
-  const driven = stops.filter((stop) => !stop.guests || !isSkippedStop(stop));
-  const times = driven.map((stop) => stop.pickupTime).filter(Boolean);
-  return times.length > 0 ? Math.min(...times) : meetingAt - DEFAULT_MAX_RIDE_MIN * MINUTE_MS;
+function busySpan(run) {
+  const driven = run.stops.filter((stop) => !stop.guests || !isSkippedStop(stop));
+  if (driven.some((stop) => stop.pickupTime)) return spanOf(run, driven);
+  const [pickupTime] = timetable({ ...run, bufferMin: 0, driveSec: [DEFAULT_MAX_RIDE_MIN * 60] });
+  return spanOf(run, [{ pickupTime }]);
 }
 
 /**
@@ -14,11 +15,12 @@ function firstPickupOf({ stops, meetingAt }) {
  * from each such vehicle's and driver's id to the leg, out of the company's `legs`, that has them.
  */
 export function busyDuring({ runId, meetingAt, stops = [] }, legs) {
-  const startsAt = firstPickupOf({ stops, meetingAt });
+  const wanted = busySpan({ stops, meetingAt });
   const busy = new Map();
   for (const leg of legs) {
     if (leg.runId === runId || !isOpenLeg(leg)) continue;
-    if (leg.meetingAt <= startsAt || firstPickupOf(leg) >= meetingAt) continue;
+    const taken = busySpan(leg);
+    if (taken.until <= wanted.from || taken.from >= wanted.until) continue;
     busy.set(leg.vehicleId, leg);
     if (leg.driverId) busy.set(leg.driverId, leg);
   }

@@ -1,24 +1,33 @@
+import { registrationWarning } from '@kerbtime/domain/company';
 import { legWith } from '../parts.js';
 
-// Who and what could take over a leg, best first. Each choice has a `standing`, and `isPossible`
-// where a save would accept it. `busy` maps ids to the leg of another run that has them.
+// Who and what could take over a leg, best first. Each choice has an `availability`, and
+// `isPossible` where a save would accept it. `busy` maps ids to the leg of another run that has them.
 
-const STANDINGS = ['free', 'busy', 'tooSmall', 'inRun', 'suspended'];
-const POSSIBLE = ['free', 'busy'];
+const POSSIBLE = ['free', 'busy', 'unregistered'];
+const BEST_FIRST = [...POSSIBLE, 'tooSmall', 'inRun', 'suspended'];
 
-function ranked(records, busy, obstacleOf) {
+/** What speaks against a vehicle or driver for a run on `date`: 'busy', 'unregistered' or both. */
+export function crewConcerns(vehicleOrDriver, { date, busy }) {
+  return [
+    busy.has(vehicleOrDriver.id) && 'busy',
+    registrationWarning(vehicleOrDriver, date) === 'expired' && 'unregistered',
+  ].filter(Boolean);
+}
+
+function ranked(records, { date, busy }, obstacleOf) {
   function choiceOf(record) {
+    const availability = obstacleOf(record) ?? crewConcerns(record, { date, busy })[0] ?? 'free';
     const otherLeg = busy.get(record.id) ?? null;
-    const standing = obstacleOf(record) ?? (otherLeg ? 'busy' : 'free');
-    return { ...record, standing, otherLeg, isPossible: POSSIBLE.includes(standing) };
+    return { ...record, availability, otherLeg, isPossible: POSSIBLE.includes(availability) };
   }
-  const rank = (choice) => STANDINGS.indexOf(choice.standing);
+  const rank = (choice) => BEST_FIRST.indexOf(choice.availability);
   return records.map(choiceOf).sort((a, b) => rank(a) - rank(b));
 }
 
 export function standInDrivers(plan, { drivers, busy }) {
   const present = drivers.filter((driver) => !driver.deleting);
-  return ranked(present, busy, (driver) => {
+  return ranked(present, { date: plan.date, busy }, (driver) => {
     if (!driver.active) return 'suspended';
     return legWith(plan, 'driverId', driver.id) ? 'inRun' : null;
   });
@@ -27,7 +36,7 @@ export function standInDrivers(plan, { drivers, busy }) {
 /** The smallest that has `seats` comes first. */
 export function spareVehicles(plan, { vehicles, busy, seats }) {
   const bySize = [...vehicles].sort((a, b) => a.seats - b.seats);
-  return ranked(bySize, busy, (vehicle) => {
+  return ranked(bySize, { date: plan.date, busy }, (vehicle) => {
     if (legWith(plan, 'vehicleId', vehicle.id)) return 'inRun';
     return vehicle.seats < seats ? 'tooSmall' : null;
   });

@@ -1,12 +1,13 @@
 import {
   guestIndex,
+  inDrivingOrder,
   isVisited,
   mapGuests,
   timeAndPlaceOf,
   waitingAt,
 } from '@kerbtime/domain/route';
 import { indexById, instantNear, isSamePoint, pickFields, refusal } from '@kerbtime/domain/shared';
-import { drivenStops, isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
+import { isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
 import { CREW_FIELDS, EDITABLE_GUEST_FIELDS, newGuest, UNMARKED } from '../shapes.js';
 import { hasNewPromise } from '../told.js';
 import { movedToZone } from '../zoneChange.js';
@@ -40,15 +41,17 @@ function settleGuest({ stop, guest, before }, { meetingAt, timezone }, { now, ne
   return { ...settled, told: { ...timeAndPlaceOf(stop), pickupTime: promisedAt, at: now } };
 }
 
-function pointAfter(plan, stop) {
-  const stops = stopsOfLeg(plan, stop.legId);
-  const later = stops.slice(stops.findIndex(({ id }) => id === stop.id) + 1);
-  return drivenStops(later)[0] ?? plan.meeting;
+/** The place at the other end of the drive that a stop holds: see `drivesOf`. */
+function farEndOfDrive(plan, { id, legId }) {
+  const stops = stopsOfLeg(plan, legId).filter((stop) => stop.id === id || !isSkippedStop(stop));
+  const index = stops.findIndex((stop) => stop.id === id);
+  const ends = inDrivingOrder(plan, stops).slice(index, index + 2);
+  return ends.find((place) => place !== stops[index]) ?? plan.meeting;
 }
 
 /** A visited stop keeps its time. Its onward drive is unknown once it leads somewhere else. */
 function visitedFields(before, stored, submitted) {
-  const leadsOn = isSamePoint(pointAfter(stored, before), pointAfter(submitted, before));
+  const leadsOn = isSamePoint(farEndOfDrive(stored, before), farEndOfDrive(submitted, before));
   return {
     ...pickFields(before, ['arrivedAt', 'pickupTime', 'pinnedTime', 'notComputed']),
     driveSecToNext: leadsOn ? before.driveSecToNext : null,

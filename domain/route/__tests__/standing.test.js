@@ -1,6 +1,7 @@
 import { describe, expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from './samples.js';
+import { punctualityOf } from '../lateness.js';
 import { legStanding, roadStatusOf } from '../standing.js';
+import { aGuest, aLeg, aStop, at } from './samples.js';
 import { aMovingLeg, aPosition } from '../../board/__tests__/samples.js';
 
 const standingOf = ({ leg = aMovingLeg(), position = aPosition(), time = '08:30' }) =>
@@ -50,9 +51,28 @@ describe('minutes early or late', () => {
     expect(standingOf({ time: '08:40' })).toMatchObject({ etas: null, lateMin: null });
   });
 
+  test('a leg that has not started is given no forecast', () => {
+    expect(standingOf({ leg: aLeg() })).toMatchObject({ etas: null, lateMin: null });
+  });
+
+  test('a vehicle that is within its buffer is on time', () => {
+    const leg = aMovingLeg({ stops: [aStop({ arrivedAt: at('08:40') })] });
+    const position = aPosition({ time: '08:45' });
+    expect(standingOf({ leg, position, time: '08:45' }).lateMin).toBe(0);
+  });
+
+  test.each([
+    ['08:29', -3],
+    ['08:32', 0],
+    ['08:39', 7],
+  ])('a driver’s own ten-minute drive, begun at %s, is %d', (time, lateMin) => {
+    const guidance = { visitId: 'stop', seconds: 600 };
+    expect(legStanding({ leg: aLeg(), now: at(time), guidance }).lateMin).toBe(lateMin);
+  });
+
   test('without routing they come from the straight line', () => {
     const standing = standingOf({ position: { ...aPosition(), etas: null } });
-    expect(standing).toMatchObject({ lateMin: -7, etas: { source: 'estimate' } });
+    expect(standing).toMatchObject({ lateMin: -7, etaSource: 'estimate' });
   });
 });
 
@@ -62,4 +82,13 @@ test.each([
   ['stale', null, 'stale'],
 ])('a %s vehicle, %s minutes behind, is %s on the map', (signal, lateMin, status) => {
   expect(roadStatusOf({ signal, lateMin })).toBe(status);
+});
+
+test.each([
+  [-2, 'early'],
+  [-1, 'on_time'],
+  [1, 'on_time'],
+  [2, 'late'],
+])('%i minutes behind is %s, on every screen', (lateMin, punctuality) => {
+  expect(punctualityOf(lateMin)).toBe(punctuality);
 });

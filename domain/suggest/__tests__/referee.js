@@ -1,5 +1,5 @@
 // Judges plans for the tests and the benchmark, with none of the solver's code.
-import { pickupTimes } from '@kerbtime/domain/route';
+import { timetable } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { sumBy } from 'es-toolkit';
 
@@ -28,7 +28,7 @@ function canDrive(problem, stops, vehicle) {
   const driveSec = drivesOf(problem, stops);
   if (driveSec.includes(null)) return false;
   if (peopleAt(problem, stops) > problem.vehicleSeats[vehicle]) return false;
-  const [firstPickupAt] = pickupTimes({ meetingAt: 0, bufferMin: problem.bufferMin, driveSec });
+  const [firstPickupAt] = timetable({ meetingAt: 0, bufferMin: problem.bufferMin, driveSec });
   return stops.length <= 1 || -firstPickupAt <= problem.maxRideMin * MINUTE_MS;
 }
 

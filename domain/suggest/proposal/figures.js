@@ -1,5 +1,5 @@
 import { routesOf } from '@kerbtime/domain/plan';
-import { seatsNeeded } from '@kerbtime/domain/route';
+import { seatsNeeded, spanOf } from '@kerbtime/domain/route';
 import { sumBy } from 'es-toolkit';
 
 /**
@@ -12,13 +12,14 @@ export function planFigures(plan) {
   const driven = seated.length > 0 ? seated : ahead;
   const drives = driven.map((stop) => stop.driveSecToNext);
   const times = driven.map((stop) => stop.pickupTime);
-  const firstPickupAt = times.includes(null) ? null : Math.min(...times);
+  const { from, until } = spanOf(plan, driven);
+  const firstPickupAt = times.includes(null) ? null : from;
 
   return {
     vehicleCount: new Set(seated.map((stop) => stop.legId)).size,
     driveSec: drives.includes(null) ? null : sumBy(drives, (seconds) => seconds),
     firstPickupAt,
-    longestRideMs: firstPickupAt === null ? null : plan.meetingAt - firstPickupAt,
+    longestRideMs: firstPickupAt === null ? null : until - from,
     peopleUnseated: seatsNeeded(ahead) - seatsNeeded(seated),
   };
 }

@@ -1,4 +1,4 @@
-import { ETA_REFRESH_MS, isOpenLeg, remainingStops } from '@kerbtime/domain/route';
+import { ETA_REFRESH_MS, isOpenLeg, visitsLeft } from '@kerbtime/domain/route';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { useServices } from '../context/ServicesContext';
@@ -7,7 +7,7 @@ import { createVehicleLocator } from '../sync/vehicleLocator';
 
 /** Changes whenever the way ahead does. */
 const journeyOf = (leg) =>
-  JSON.stringify([leg.version, remainingStops(leg).map(({ id, arrivedAt }) => [id, arrivedAt])]);
+  JSON.stringify([leg.version, visitsLeft(leg).map(({ id, arrivedAt }) => [id, arrivedAt])]);
 
 /** Has the server route a leg, if given one: each minute, and when the way ahead changes. */
 function useEtaRefresh(leg) {

@@ -1,5 +1,5 @@
-import { directionsSchema, MEETING_ID } from '@kerbtime/domain/driving';
-import { isOpenLeg } from '@kerbtime/domain/route';
+import { directionsSchema } from '@kerbtime/domain/driving';
+import { isOpenLeg, visitsAlong } from '@kerbtime/domain/route';
 import { pointOf, refusal } from '@kerbtime/domain/shared';
 import { activeDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
@@ -19,7 +19,7 @@ async function readOwnLeg({ uid, companyId }, legId) {
 
 /** Targets are named by id, so that nobody is routed anywhere but along their own leg. */
 function targetPoint(leg, targetId) {
-  const place = targetId === MEETING_ID ? leg.meeting : leg.stops.find(({ id }) => id === targetId);
+  const place = visitsAlong(leg, leg.stops).find(({ id }) => id === targetId);
   if (!place) throw refusal('taps.stopMoved');
   return pointOf(place);
 }

@@ -1,5 +1,5 @@
 import { computeRunSchema } from '@kerbtime/domain/plan';
-import { timeRoute } from '@kerbtime/domain/route';
+import { inDrivingOrder, timeRoute } from '@kerbtime/domain/route';
 import { pickFields } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
@@ -12,11 +12,11 @@ export const computeRun = {
   caller: operator,
   input: computeRunSchema,
   async run(call) {
-    const { date, meetingTime, meeting, bufferMin, routes } = call.input;
+    const { date, meetingTime, bufferMin, routes } = call.input;
     const { clock, departureFor, hopsFor } = await timingContext(call);
 
     async function timed(route) {
-      const hops = await hopsFor(route, [...route.stops, meeting]);
+      const hops = await hopsFor(route, inDrivingOrder(call.input, route.stops));
       const drive = { stops: route.stops, hops, departure: departureFor(route) };
       const { stops, lateMin, earliestAt } = timeRoute(drive, { ...clock, bufferMin });
       const times = stops.map((stop) => pickFields(stop, TIME_FIELDS));

@@ -1,4 +1,5 @@
 import { bestDetour, detoursSchema } from '@kerbtime/domain/plan';
+import { inDrivingOrder } from '@kerbtime/domain/route';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { timingContext } from './timingContext.js';
@@ -8,11 +9,11 @@ export const weighDetours = {
   caller: operator,
   input: detoursSchema,
   async run(call) {
-    const { meeting, bufferMin, place, routes } = call.input;
+    const { bufferMin, place, routes } = call.input;
     const { clock, departureFor, hopsFor } = await timingContext(call);
 
     async function weighed(route) {
-      const points = [...route.stops, meeting];
+      const points = inDrivingOrder(call.input, route.stops);
       // A trip that calls at the place before every point holds each drive to it and from it, at
       // far less cost than a whole table.
       const zigzag = points.flatMap((point) => [place, point]);

@@ -1,4 +1,4 @@
-import { departureOf } from '@kerbtime/domain/route';
+import { departureOf, inDrivingOrder } from '@kerbtime/domain/route';
 import { quickestOrder } from '@kerbtime/domain/suggest';
 import { bestOrderSchema } from '@kerbtime/domain/suggest/proposal';
 import { sumBy } from 'es-toolkit';
@@ -24,12 +24,12 @@ function secondsSaved(hopsBefore, hopsAfter) {
 }
 
 async function findBestOrder(call) {
-  const { legId, vehicleId, meeting, stops } = call.input;
+  const { legId, vehicleId, stops } = call.input;
   const { vehicles, legs, roads } = await planningContext(call);
   const vehicle = vehicles.find(({ id }) => id === vehicleId);
   const leg = legs.find(({ id }) => id === legId);
   const from = await startOf(leg, call.now);
-  const wayThrough = (order) => [from, ...order, meeting].filter(Boolean);
+  const wayThrough = (order) => [from, ...inDrivingOrder(call.input, order)].filter(Boolean);
 
   const sorted = stops.toSorted(byPosition);
   const driveSec = await roads.table(wayThrough(sorted), vehicle);

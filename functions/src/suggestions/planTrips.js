@@ -1,8 +1,8 @@
-import { isCoach } from '@kerbtime/domain/route';
+import { inDrivingOrder, isCoach } from '@kerbtime/domain/route';
 import { seatsOfParties, suggestPlan, whyUnplaced } from '@kerbtime/domain/suggest';
-import { fewAtATime } from '../core/fewAtATime.js';
 import { earlyPins, latePins, steeredByPins } from '../../../domain/suggest/pins.js';
 import { faultsOf } from '../../../domain/suggest/rides.js';
+import { fewAtATime } from '../core/fewAtATime.js';
 
 // The search works on one table, but pickup times come from each vehicle's own route. That can be
 // a minute longer, or much longer or impossible for a coach. So each plan is checked on its routes.
@@ -37,10 +37,10 @@ function search({ driveSec, pins, spareMin }, task) {
   };
 }
 
-async function withHops(plan, { meeting, roads }) {
+async function withHops(plan, task) {
   const routed = async (trip) => ({
     ...trip,
-    hops: await roads.hops([...trip.stops, meeting], trip.vehicle),
+    hops: await task.roads.hops(inDrivingOrder(task, trip.stops), trip.vehicle),
   });
   return { ...plan, trips: await fewAtATime(plan.trips, routed) };
 }

@@ -1,4 +1,4 @@
-import { meetingClock, pickupBefore, timeRoute } from '@kerbtime/domain/route';
+import { inDrivingOrder, meetingClock, timeRoute, timetable } from '@kerbtime/domain/route';
 import { instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 import {
   divideOversized,
@@ -24,7 +24,7 @@ const byPositionThenSize = (a, b) =>
 /** The earliest that a vehicle may be needed: the longest ride allowed, or a longer direct one. */
 function earliestStart({ meeting, meetingAt, bufferMin, maxRideMin }, hotels, tableOf) {
   const directSec = tableOf([...hotels, meeting]).map((row) => row.at(-1) ?? 0);
-  const farthest = pickupBefore({ nextAt: meetingAt, driveSec: Math.max(...directSec), bufferMin });
+  const [farthest] = timetable({ meetingAt, bufferMin, driveSec: [Math.max(...directSec)] });
   return Math.min(farthest, meetingAt - maxRideMin * MINUTE_MS);
 }
 
@@ -58,10 +58,10 @@ async function planRun(run, { vehicles: fleet, legs, roads }) {
   return { startsAt, vehicles, trips: plan.trips, unplaced };
 }
 
-function currentTrips({ routes, meeting }, { vehicles, roads }) {
-  return fewAtATime(routes, async ({ legId, vehicleId, stops }) => {
+function currentTrips(run, { vehicles, roads }) {
+  return fewAtATime(run.routes, async ({ legId, vehicleId, stops }) => {
     const vehicle = vehicles.find(({ id }) => id === vehicleId);
-    return { legId, vehicle, stops, hops: await roads.hops([...stops, meeting], vehicle) };
+    return { legId, vehicle, stops, hops: await roads.hops(inDrivingOrder(run, stops), vehicle) };
   });
 }
 

@@ -1,5 +1,5 @@
-import { arrivalTimes, isStale, placesAhead } from '@kerbtime/domain/route';
-import { refusal } from '@kerbtime/domain/shared';
+import { arrivalTimes, etasToStore, isStale, visitsToDriveTo } from '@kerbtime/domain/route';
+import { pointOf, refusal } from '@kerbtime/domain/shared';
 import { livingDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
@@ -18,7 +18,7 @@ async function readJourney({ uid, companyId }, legId) {
 /** The seconds of each hop that is left, with null for no road. Null if routing is down. */
 async function routeAhead(geo, { leg, position, company }) {
   const vehicle = { lat: position.lat, lng: position.lng, heading: position.heading, moving: true };
-  const places = placesAhead(leg).map(({ lat, lng }) => ({ lat, lng }));
+  const places = visitsToDriveTo(leg).map(pointOf);
   try {
     const hops = await roadsFor(geo, company).hops([vehicle, ...places], leg.vehicle);
     return hops.map((hop) => hop && hop.seconds);
@@ -49,7 +49,7 @@ export async function refreshEtas({ caller, legId, now, geo }) {
     await updatePosition({ caller, legId }, { routingDown: true });
     throw refusal('taps.etaUnavailable');
   }
-  const etas = { at: now, ...arrivalTimes({ ...journey, now, routedSeconds }) };
+  const etas = etasToStore(arrivalTimes({ ...journey, now, routedSeconds }), now);
   await updatePosition({ caller, legId }, { etas, routingDown: false });
   return etas;
 }

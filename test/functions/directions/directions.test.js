@@ -1,4 +1,4 @@
-import { MEETING_ID } from '@kerbtime/domain/driving';
+import { MEETING_ID } from '@kerbtime/domain/route';
 import { pointOf } from '@kerbtime/domain/shared';
 import { directions } from '@kerbtime/functions/src/directions/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';

@@ -131,11 +131,12 @@ describe('moving', () => {
 });
 
 describe('replacements', () => {
-  const standings = (choices) => choices.map(({ id, standing }) => `${id} ${standing}`);
+  const availabilities = (choices) =>
+    choices.map(({ id, availability }) => `${id} ${availability}`);
 
   test('show which drivers can take over', () => {
     const busy = new Map([['nuria', { id: 'other leg' }]]);
-    expect(standings(standInDrivers(dispatched, { ...FLEET, busy }))).toEqual([
+    expect(availabilities(standInDrivers(dispatched, { ...FLEET, busy }))).toEqual([
       'nuria busy',
       'marc inRun',
       'laia inRun',
@@ -145,6 +146,12 @@ describe('replacements', () => {
 
   test('lead with the smallest vehicle that has the seats', () => {
     const choices = spareVehicles(aDraft(), { ...FLEET, busy: new Map(), seats: 6 });
-    expect(standings(choices)).toEqual(['van free', 'bus free', 'car tooSmall']);
+    expect(availabilities(choices)).toEqual(['van free', 'bus free', 'car tooSmall']);
+  });
+
+  test('a vehicle whose registration ends before the run is not offered as free', () => {
+    const vehicles = [{ id: 'old', seats: 8, regExpiry: '2027-01-07' }];
+    const choices = spareVehicles(aDraft(), { vehicles, busy: new Map(), seats: 6 });
+    expect(availabilities(choices)).toEqual(['old unregistered']);
   });
 });

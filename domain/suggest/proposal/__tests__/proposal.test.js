@@ -1,4 +1,4 @@
-import { pickupTimes } from '@kerbtime/domain/route';
+import { timetable } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { at } from '../../../route/__tests__/samples.js';
@@ -19,7 +19,7 @@ const CLOCK = { meetingAt: at('09:00'), timezone: 'Europe/Andorra', utcOffsetMin
 
 /** A trip as the server gives it, where every drive takes ten minutes. */
 function tripOf({ stops, ...trip }) {
-  const times = pickupTimes({ ...CLOCK, bufferMin: 3, driveSec: stops.map(() => 600) });
+  const times = timetable({ ...CLOCK, bufferMin: 3, driveSec: stops.map(() => 600) });
   const timeAt = (index) => ({ pickupTime: times[index], driveSecToNext: 600, notComputed: false });
   return { ...trip, stops: stops.map((stop, index) => ({ ...stop, time: timeAt(index) })) };
 }

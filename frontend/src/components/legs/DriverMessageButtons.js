@@ -1,4 +1,4 @@
-import { isVisited, nextStopOf } from '@kerbtime/domain/route';
+import { isVisited, nextVisitOf } from '@kerbtime/domain/route';
 import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
@@ -18,7 +18,7 @@ export default function DriverMessageButtons({ leg, driver }) {
   const handOff = useHandOff();
 
   function message() {
-    const stop = nextStopOf(leg);
+    const { stop } = nextVisitOf(leg);
     const about = { name: driver.name, plate: leg.vehicle.plate };
     if (!stop) return t('legs.message.noPickup', about);
     return t(leg.stops.some(isVisited) ? 'legs.message.nextPickup' : 'legs.message.firstPickup', {

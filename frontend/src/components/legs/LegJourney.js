@@ -1,4 +1,4 @@
-import { isOpenLeg, nextStopOf } from '@kerbtime/domain/route';
+import { isOpenLeg, visitsLeft, visitsOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';
@@ -7,33 +7,29 @@ import { HStack } from '../ui';
 import LegEnd from './LegEnd';
 import useReachText from './useReachText';
 
-/** From a leg's next stop, or once it has ended its first, to the meeting point. */
-export default function LegJourney({ leg, etas }) {
+/** From a leg's next visit, or once it has ended its first, to its last. */
+export default function LegJourney({ leg, standing }) {
   const { t } = useTranslation();
   const format = useFormat();
   const styles = useStyles();
-  const reach = useReachText(leg, etas);
-  const stop = isOpenLeg(leg) ? nextStopOf(leg) : leg.stops[0];
+  const reachText = useReachText(leg, standing);
+  const visits = isOpenLeg(leg) ? visitsLeft(leg) : visitsOf(leg);
+  const endAt = (visit) => ({
+    name: visit.name,
+    time: format.runTime(visit.dueAt, leg),
+    reach: reachText(visit),
+  });
   return (
     <HStack align="flex-start">
-      {stop ? (
-        <LegEnd
-          name={stop.hotelName}
-          time={format.runTime(stop.pickupTime, leg)}
-          reach={reach.ofStop(stop)}
-        />
+      {visits.length > 1 ? (
+        <LegEnd {...endAt(visits[0])} />
       ) : (
         <LegEnd name={t('board.noStopsLeft')} />
       )}
       <View style={styles.line}>
         <View style={styles.dashes} />
       </View>
-      <LegEnd
-        isLast
-        name={leg.meeting.name}
-        time={format.time(leg.meetingAt, leg)}
-        reach={reach.ofMeeting}
-      />
+      <LegEnd isLast {...endAt(visits.at(-1))} />
     </HStack>
   );
 }

@@ -1,4 +1,4 @@
-import { remainingStops } from '@kerbtime/domain/route';
+import { visitsLeft } from '@kerbtime/domain/route';
 import { groupedBy, pointOf } from '@kerbtime/domain/shared';
 import { useSyncExternalStore } from 'react';
 import { usePositions } from '../../context/PositionsContext';
@@ -15,7 +15,7 @@ export default function LegsMap({ legs, focus, fitKey, onSelect, ...canvas }) {
   const framed = focus ? [focus] : legs;
   const vehicles = () => framed.map((leg) => positions.get().get(leg.id)).filter(Boolean);
   const vehicleCount = useSyncExternalStore(positions.subscribe, () => vehicles().length);
-  const places = framed.flatMap((leg) => [...remainingStops(leg), leg.meeting]);
+  const places = framed.flatMap((leg) => visitsLeft(leg));
 
   return (
     <MapCanvas

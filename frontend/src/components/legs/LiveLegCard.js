@@ -40,7 +40,7 @@ function LiveLegCard({ leg, brief, onOpen }) {
       />
       {!brief && leg.state !== 'cancelled' && (
         <>
-          <LegJourney leg={leg} etas={standing.etas} />
+          <LegJourney leg={leg} standing={standing} />
           <HeadCountLine leg={leg} />
         </>
       )}

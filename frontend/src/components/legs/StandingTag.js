@@ -1,14 +1,15 @@
 import { useTranslation } from 'react-i18next';
 import RunStateTag from '../runs/RunStateTag';
 import { StateTag } from '../ui';
-import PunctualityTag from './PunctualityTag';
+import usePunctuality from './usePunctuality';
 
 /** The one thing to know about a leg: stale, early or late, or else its state. */
 export default function StandingTag({ leg, standing }) {
   const { t } = useTranslation();
+  const punctuality = usePunctuality();
   if (standing.signal === 'stale') {
     return <StateTag tone="warn" icon="cloud-offline" label={t('board.road.stale')} />;
   }
   if (standing.lateMin === null) return <RunStateTag state={leg.state} />;
-  return <PunctualityTag lateMin={standing.lateMin} />;
+  return <StateTag {...punctuality(standing.lateMin)} />;
 }

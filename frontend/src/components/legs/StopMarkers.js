@@ -1,20 +1,19 @@
-import { waitingAt } from '@kerbtime/domain/route';
+import { visitsOf } from '@kerbtime/domain/route';
 import { MapPin } from '../map';
 
 /** A leg's stops on the map, numbered in driving order. A served stop shows a tick. */
 export default function StopMarkers({ leg }) {
-  return leg.stops.map((stop, index) => {
-    const isServed = waitingAt(stop).length === 0;
-    return (
+  return visitsOf(leg)
+    .filter((visit) => visit.stop)
+    .map(({ id, lat, lng, name, number, isServed }) => (
       <MapPin
-        key={stop.id}
+        key={id}
         kind="stop"
-        lat={stop.lat}
-        lng={stop.lng}
-        title={stop.hotelName}
-        label={isServed ? '✓' : String(index + 1)}
+        lat={lat}
+        lng={lng}
+        title={name}
+        label={isServed ? '✓' : String(number)}
         tone={isServed ? 'neutral' : 'info'}
       />
-    );
-  });
+    ));
 }

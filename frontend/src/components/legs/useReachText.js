@@ -1,21 +1,19 @@
+import { visitsOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 
-/** Says when a leg's vehicle reached a stop or the meeting point, or will; else null. */
-export default function useReachText(leg, etas) {
+/** Gives a function that says when a leg's vehicle reached a visit, or will; else null. */
+export default function useReachText(leg, { etas, etaSource }) {
   const { t } = useTranslation();
   const format = useFormat();
 
-  function say(key, reachedAt, eta) {
-    if (reachedAt) return t(key, { time: format.runTime(reachedAt, leg) });
-    if (!eta) return null;
-    return t(etas.source === 'routing' ? 'board.eta' : 'board.roughEta', {
-      time: format.time(eta, leg),
-    });
-  }
-
-  return {
-    ofStop: (stop) => say('board.arrived', stop.arrivedAt, etas?.stops[stop.id]),
-    ofMeeting: say('board.finished', leg.finishedAt, etas?.meeting),
+  return function reachText({ id, arrivedAt }) {
+    if (arrivedAt) return t('board.arrived', { time: format.runTime(arrivedAt, leg) });
+    if (leg.finishedAt && id === visitsOf(leg).at(-1).id) {
+      return t('board.finished', { time: format.runTime(leg.finishedAt, leg) });
+    }
+    if (!etas?.[id]) return null;
+    const time = format.time(etas[id], leg);
+    return t(etaSource === 'routing' ? 'board.eta' : 'board.roughEta', { time });
   };
 }

@@ -1,4 +1,4 @@
-import { busyDuring } from '@kerbtime/domain/plan';
+import { busyDuring, crewConcerns } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import { useLegsAndAlerts } from '../../context/LegsAndAlertsContext';
 import useBusyText from './useBusyText';
@@ -14,12 +14,10 @@ export default function useCrewConcerns(plan, stops) {
   const { id: runId, meetingAt } = plan;
   const busy = meetingAt === null ? new Map() : busyDuring({ runId, meetingAt, stops }, legs);
 
-  function concernsOf({ id, regExpiry }) {
-    return [
-      busy.has(id) && busyText(busy.get(id)),
-      regExpiry && regExpiry < plan.date && t('dispatch.unregistered'),
-    ].filter(Boolean);
-  }
+  const concernsOf = (member) =>
+    crewConcerns(member, { date: plan.date, busy }).map((concern) =>
+      concern === 'busy' ? busyText(busy.get(member.id)) : t(`replan.availability.${concern}`),
+    );
 
   return { busy, concernsOf };
 }

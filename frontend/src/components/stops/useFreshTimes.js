@@ -1,4 +1,4 @@
-import { untimedRoutes } from '@kerbtime/domain/plan';
+import { isSplit, untimedRoutes } from '@kerbtime/domain/plan';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import useOnline from '../../hooks/useOnline';
@@ -8,7 +8,7 @@ export default function useFreshTimes({ plan, dirty, computeWhatChanged }) {
   const isFocused = useIsFocused();
   const online = useOnline();
   const [failure, setFailure] = useState(null);
-  const isActive = isFocused && online && dirty && plan.legs.length > 0;
+  const isActive = isFocused && online && dirty && isSplit(plan);
   const changedRoutes = isActive ? untimedRoutes(plan) : [];
   const due = changedRoutes.map((route) => route.basis).join();
 

@@ -1,4 +1,4 @@
-import { openLegsOf, stepEdit } from '@kerbtime/domain/plan';
+import { isSplit, stepEdit } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { useDraftStore } from '../../context/DraftContext';
@@ -8,18 +8,18 @@ export default function useSharedRowProps({ plan, edit }) {
   const { id: runId, date, timezone, utcOffsetMin } = plan;
   const navigation = useNavigation();
   const latest = useDraftStore().draftOf(runId);
-  const isSplit = openLegsOf(plan).length > 0;
+  const isRunSplit = isSplit(plan);
 
   return useMemo(
     () => ({
       run: { date, timezone, utcOffsetMin },
-      isSplit,
+      isSplit: isRunSplit,
       onOpen: (stopId) => navigation.navigate('PlanStop', { runId, stopId }),
       onStep(stop, step) {
         const move = stepEdit(latest.get().plan, stop, step);
         if (move) edit(move);
       },
     }),
-    [runId, date, timezone, utcOffsetMin, isSplit, navigation, latest, edit],
+    [runId, date, timezone, utcOffsetMin, isRunSplit, navigation, latest, edit],
   );
 }

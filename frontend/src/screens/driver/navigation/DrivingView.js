@@ -66,6 +66,7 @@ export default function DrivingView({ leg, onNightChange }) {
           leg={leg}
           target={target}
           way={way}
+          fix={fix}
           isSharing={location.sharing}
           isRaised={isListRaised}
           onRaise={layout.hasMap ? setListRaised : null}

@@ -1,4 +1,4 @@
-import { nextStopOf } from '@kerbtime/domain/route';
+import { nextVisitOf } from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useRefusalText from '../../../components/legs/useRefusalText';
@@ -26,7 +26,7 @@ export default function useEntryWords({ entry, leg, guest, driver }) {
       seats: leg.vehicle.seats,
       run: leg.runName || leg.meeting.name,
       meetingTime: time(leg.meetingAt),
-      place: entry.place ?? nextStopOf(leg)?.hotelName ?? leg.meeting.name,
+      place: entry.place ?? nextVisitOf(leg).name,
       time: time(entry.dueAt),
       driver: driverName,
       guest: guest?.name,

@@ -1,19 +1,20 @@
+import { MEETING_ID } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useReachText from '../../../components/legs/useReachText';
 import { GlyphTile, KerbCard } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
 import LegPlaceHeading from './LegPlaceHeading';
 
-/** Where a leg ends. */
-export default function LegMeetingCard({ leg, etas }) {
+/** A leg's meeting point. */
+export default function LegMeetingCard({ leg, standing }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const reach = useReachText(leg, etas);
+  const reachText = useReachText(leg, standing);
   return (
     <KerbCard flush>
       <LegPlaceHeading
         time={format.time(leg.meetingAt, leg)}
-        reach={reach.ofMeeting}
+        reach={reachText({ id: MEETING_ID })}
         name={leg.meeting.name}
         note={t('legs.columns.meeting')}
       >

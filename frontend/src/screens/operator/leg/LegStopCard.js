@@ -1,4 +1,4 @@
-import { isOpenLeg, nextStopOf, waitingAt } from '@kerbtime/domain/route';
+import { isOpenLeg, waitingAt } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { Fragment } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -9,20 +9,20 @@ import LegGuestRow from './LegGuestRow';
 import LegPlaceHeading from './LegPlaceHeading';
 
 /** A stop and its guests. The next stop of a leg under way has a tinted border. */
-export default function LegStopCard({ leg, stop, etas, onOpenGuest }) {
+export default function LegStopCard({ leg, stop, number, standing, onOpenGuest }) {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();
-  const reach = useReachText(leg, etas);
-  const isNext = leg.state === 'in_progress' && nextStopOf(leg) === stop;
+  const reachText = useReachText(leg, standing);
+  const isNext = leg.state === 'in_progress' && standing.nextId === stop.id;
   const canMove = isOpenLeg(leg) && waitingAt(stop).length > 0;
 
   return (
     <KerbCard flush tone={isNext ? 'info' : undefined}>
       <LegPlaceHeading
         time={format.runTime(stop.pickupTime, leg)}
-        reach={reach.ofStop(stop)}
-        name={`${leg.stops.indexOf(stop) + 1}. ${stop.hotelName}`}
+        reach={reachText(stop)}
+        name={number ? `${number}. ${stop.hotelName}` : stop.hotelName}
         note={stop.note}
       >
         {canMove && (

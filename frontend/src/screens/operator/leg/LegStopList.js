@@ -1,4 +1,5 @@
-import { isOpenLeg, legStanding } from '@kerbtime/domain/route';
+import { isOpenLeg, legStanding, visitsAlong, visitsOf } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
 import { StyleSheet } from 'react-native';
 import LegsMap from '../../../components/legs/LegsMap';
 import LiveLegCard from '../../../components/legs/LiveLegCard';
@@ -14,7 +15,8 @@ import StandInCard from './StandInCard';
 /** A leg from top to bottom: how it stands, its driver, its stops, and its paperwork. */
 export default function LegStopList({ leg, onOpenGuest }) {
   const isOpen = isOpenLeg(leg);
-  const { etas } = useFromPositions(({ now, positions }) =>
+  const visits = indexById(visitsOf(leg));
+  const standing = useFromPositions(({ now, positions }) =>
     legStanding({ leg, position: positions.get(leg.id), now }),
   );
 
@@ -27,17 +29,26 @@ export default function LegStopList({ leg, onOpenGuest }) {
   );
   const below = (
     <>
-      <LegMeetingCard leg={leg} etas={etas} />
       {isOpen && <StandInCard leg={leg} />}
       {leg.state !== 'cancelled' && <ManifestCard leg={leg} />}
     </>
   );
   return (
     <CardList
-      data={leg.stops}
-      renderItem={({ item }) => (
-        <LegStopCard leg={leg} stop={item} etas={etas} onOpenGuest={onOpenGuest} />
-      )}
+      data={visitsAlong(leg, leg.stops)}
+      renderItem={({ item: { stop } }) =>
+        stop ? (
+          <LegStopCard
+            leg={leg}
+            stop={stop}
+            number={visits.get(stop.id)?.number}
+            standing={standing}
+            onOpenGuest={onOpenGuest}
+          />
+        ) : (
+          <LegMeetingCard leg={leg} standing={standing} />
+        )
+      }
       ListHeaderComponent={above}
       ListFooterComponent={below}
     />

@@ -1,3 +1,4 @@
+import { isSplit } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import SaveRunButton from '../../../components/plans/SaveRunButton';
 import useFreshTimes from '../../../components/stops/useFreshTimes';
@@ -31,7 +32,7 @@ export default function PlannerFooter({ draft, compute, open }) {
       disabled={compute.busy}
       onSaved={() => toast(t('planner.saved'))}
     >
-      {plan.legs.length === 0 && (
+      {!isSplit(plan) && (
         <KerbButton
           grow
           fill="wash"

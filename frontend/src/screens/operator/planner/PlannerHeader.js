@@ -1,4 +1,4 @@
-import { computeProblems, isEditablePlan, planTotals } from '@kerbtime/domain/plan';
+import { computeProblems, isEditablePlan, isSplit, planTotals } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import PlanNotices from '../../../components/stops/PlanNotices';
 import useTotalsText from '../../../components/stops/useTotalsText';
@@ -13,7 +13,7 @@ export default function PlannerHeader({ draft, open }) {
   const { t } = useTranslation();
   const totalsText = useTotalsText();
   const isEditable = isEditablePlan(plan);
-  const isUnsplit = plan.legs.length === 0;
+  const isUnsplit = !isSplit(plan);
   const canSkipSave = draft.dirty && isUnsplit && computeProblems(plan).length === 0;
 
   return (

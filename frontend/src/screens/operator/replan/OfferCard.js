@@ -34,7 +34,7 @@ export default function OfferCard({ plan, offer, isBest, onPress }) {
         {hasRoom ? (
           <Glyph name="chevron-forward" tone="quiet" size={18} />
         ) : (
-          <StateTag label={t('replan.standing.tooSmall')} />
+          <StateTag label={t('replan.availability.tooSmall')} />
         )}
       </HStack>
       {hasRoom && (

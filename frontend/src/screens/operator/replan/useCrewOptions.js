@@ -5,7 +5,7 @@ import useBusyText from '../../../components/plans/useBusyText';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 
-const STANDING_TONES = { free: 'good', busy: 'warn' };
+const AVAILABILITY_TONES = { free: 'good', busy: 'warn' };
 
 /** The company's drivers, and its vehicles for `seats` people, as options for a leg of the run. */
 export default function useCrewOptions(plan, seats = 0) {
@@ -14,12 +14,12 @@ export default function useCrewOptions(plan, seats = 0) {
   const { drivers, vehicles } = useCompany();
   const busy = busyDuring({ ...plan, runId: plan.id }, useLegsAndAlerts().data?.legs ?? []);
 
-  const standingText = ({ standing, otherLeg }) =>
-    standing === 'busy' ? busyText(otherLeg) : t(`replan.standing.${standing}`);
+  const availabilityText = ({ availability, otherLeg }) =>
+    availability === 'busy' ? busyText(otherLeg) : t(`replan.availability.${availability}`);
 
   const optionFor = (choice) => ({
     value: choice.id,
-    tone: STANDING_TONES[choice.standing] ?? 'neutral',
+    tone: AVAILABILITY_TONES[choice.availability] ?? 'neutral',
     disabled: !choice.isPossible,
   });
 
@@ -28,13 +28,13 @@ export default function useCrewOptions(plan, seats = 0) {
       ...optionFor(driver),
       icon: 'person',
       label: driver.name,
-      detail: standingText(driver),
+      detail: availabilityText(driver),
     })),
     vehicleOptions: spareVehicles(plan, { vehicles, busy, seats }).map((vehicle) => ({
       ...optionFor(vehicle),
       icon: 'bus',
       label: vehicle.plate,
-      detail: dotted(t('common.seats', { count: vehicle.seats }), standingText(vehicle)),
+      detail: dotted(t('common.seats', { count: vehicle.seats }), availabilityText(vehicle)),
     })),
   };
 }

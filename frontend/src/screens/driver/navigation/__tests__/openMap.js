@@ -1,4 +1,5 @@
-import { judgeTaps, MEETING_ID } from '@kerbtime/domain/driving';
+import { judgeTaps } from '@kerbtime/domain/driving';
+import { MEETING_ID } from '@kerbtime/domain/route';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { fakeGeo } from '../../../../../../test/fakes/geo.js';
 import { fakeParts } from '../../../../../../test/flows/support/parts/index.js';

@@ -1,4 +1,3 @@
-import { stopsToServe } from '@kerbtime/domain/route';
 import { memo } from 'react';
 import StopMarkers from '../../../../components/legs/StopMarkers';
 import { MapPin } from '../../../../components/map';
@@ -8,7 +7,7 @@ function LegPins({ leg }) {
   const { name, lat, lng } = leg.meeting;
   return (
     <>
-      <StopMarkers leg={{ ...leg, stops: stopsToServe(leg) }} />
+      <StopMarkers leg={leg} />
       <MapPin kind="meeting" tone="good" title={name} lat={lat} lng={lng} />
     </>
   );

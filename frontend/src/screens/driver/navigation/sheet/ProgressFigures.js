@@ -9,8 +9,8 @@ const ONE_LINE = {
 };
 
 /** The time and distance left to the target, and how early or late that is. */
-export default function ProgressFigures({ leg, target, way }) {
-  const { figure, aside, detail, tone } = useProgressWords({ leg, target, way });
+export default function ProgressFigures({ leg, target, way, fix }) {
+  const { figure, aside, detail, tone } = useProgressWords({ leg, target, way, fix });
   return (
     <VStack grow>
       <HStack align="baseline">

@@ -15,6 +15,7 @@ export default function ProgressHeader({
   leg,
   target,
   way,
+  fix,
   isSharing,
   isRaised,
   onRaise,
@@ -23,7 +24,7 @@ export default function ProgressHeader({
   const { t } = useTranslation();
   const styles = useStyles();
   const [showsOptions, setShowsOptions] = useState(false);
-  const figures = <ProgressFigures leg={leg} target={target} way={way} />;
+  const figures = <ProgressFigures leg={leg} target={target} way={way} fix={fix} />;
 
   return (
     <View style={styles.header}>

@@ -1,5 +1,4 @@
-import { meetingTarget, stopTarget } from '@kerbtime/domain/driving';
-import { isOpenLeg, stopsToServe } from '@kerbtime/domain/route';
+import { isOpenLeg, visitsOf } from '@kerbtime/domain/route';
 import { memo } from 'react';
 import { FlatList, View } from 'react-native';
 import { themedStyles } from '../../../../context/LookContext';
@@ -13,18 +12,18 @@ import useSettled from './useSettled';
 /** A leg's stops and guests, always in the plan's order: serving one moves no row. */
 function StopTimeline({ leg, targetId, anchor, isRaised, actions }) {
   const styles = useStyles();
-  const places = [...stopsToServe(leg).map(stopTarget), meetingTarget(leg)];
-  const anchorIndex = places.findIndex(({ id }) => id === anchor.id);
+  const visits = visitsOf(leg);
+  const anchorIndex = visits.findIndex(({ id }) => id === anchor.id);
   const anchoring = useAnchoredList(anchor, Math.max(0, anchorIndex));
   const hasScrolled = useSettled(anchor);
   const isLaidOut = useSettled([leg.state, leg.version, isRaised].join());
 
-  function renderPlace({ item: { id, stop }, index }) {
+  function renderVisit({ item: { id, stop, number } }) {
     const isCurrent = isOpenLeg(leg) && id === targetId;
     return (
       <View style={[styles.section, isCurrent && styles.current]}>
         {stop ? (
-          <HotelSection stop={stop} number={index + 1} isCurrent={isCurrent} />
+          <HotelSection stop={stop} number={number} isCurrent={isCurrent} />
         ) : (
           <MeetingSection isCurrent={isCurrent} />
         )}
@@ -36,8 +35,8 @@ function StopTimeline({ leg, targetId, anchor, isRaised, actions }) {
     <TimelineContext value={{ leg, targetId, actions, isSteady: hasScrolled && isLaidOut }}>
       <FlatList
         testID="stops"
-        data={places}
-        renderItem={renderPlace}
+        data={visits}
+        renderItem={renderVisit}
         // Android closes a row's sheet when the row is clipped.
         removeClippedSubviews={false}
         {...anchoring}
