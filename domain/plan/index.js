@@ -10,6 +10,7 @@ export {
 } from './dispatch/seating.js';
 export { recordEdits, unsavedSteps } from './drafts.js';
 export { applyEdits, replayEdits } from './edits/replay.js';
+export { fieldValues, GUEST, STOP } from './fields.js';
 export {
   isClosedLeg,
   isEditablePlan,
@@ -31,7 +32,16 @@ export {
   stopMoveEdits,
 } from './replan/replanEdits.js';
 export { reviewPlan } from './review.js';
-export { needsCompute, outdatedStopIds, routesOf, timingRequest, untimedRoutes } from './routes.js';
+export {
+  hasOutdatedTimes,
+  inputsOfRoutes,
+  needsCompute,
+  outdatedStopIds,
+  routesOf,
+  timesEdit,
+  timingRequest,
+  untimedRoutes,
+} from './routes.js';
 export {
   computeRunSchema,
   guestSchema,
@@ -40,7 +50,7 @@ export {
   saveRunSchema,
 } from './schemas.js';
 export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
-export { assemblePlan, isWholeRun, partsTally } from './storage/assemble.js';
+export { assemblePlan } from './storage/assemble.js';
 export {
   GUEST_RETENTION_DAYS,
   guestDocuments,
@@ -48,6 +58,8 @@ export {
   runDocument,
   stopDocuments,
 } from './storage/documents.js';
+export { upgradeDraft } from './storage/format1.js';
 export { settlePlan } from './storage/settle.js';
+export { isWholeRun, runContents } from './storage/wholeRun.js';
 export { toldChanges } from './told.js';
 export { planWarnings } from './warnings.js';

@@ -2,7 +2,7 @@ import { guestsAt, isVisited, waitingAt } from '@kerbtime/domain/route';
 import { finding, groupedBy, indexById, LIMITS } from '@kerbtime/domain/shared';
 import { crewProblems } from './crewProblems.js';
 import { aboutStop, isSkippedStop, isSplit, stopsOfLeg } from './parts.js';
-import { isTimed, routesOf } from './routes.js';
+import { hasOutdatedTimes, routesOf } from './routes.js';
 
 // A leg is one document, and its cancelled bookings take room in it though they take no seats.
 const BOOKINGS_PER_LEG = 250;
@@ -57,9 +57,8 @@ function splitProblems(plan) {
 }
 
 function timeProblems(plan) {
-  const routes = routesOf(plan);
-  if (routes.some((route) => !isTimed(plan, route))) return [finding('plans.timesOutdated')];
-  return routes
+  if (hasOutdatedTimes(plan)) return [finding('plans.timesOutdated')];
+  return routesOf(plan)
     .flatMap((route) => route.stops)
     .filter((stop) => stop.pickupTime === null)
     .map((stop) => finding('plans.stopLacksTime', aboutStop(stop)));

@@ -1,31 +1,39 @@
 import { isVisited } from '@kerbtime/domain/route';
-import { pickFields } from '@kerbtime/domain/shared';
+import { pickFields, pointOf } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
 
 // A route is what gets timed in one go: an open leg, or the stops that are in no leg yet.
 //
-// Its `basis` is a text of every choice that its times depend on, and a plan's `timedFor` lists the
-// bases that have been computed. Times are outdated when a route's basis is not in that list, so no
-// edit has to remember to say so.
+// Its `inputs` are every choice that its times depend on, and a plan's `timedFor` lists the inputs
+// that have been computed. Times are outdated when a route's inputs are not in that list, so no edit
+// has to remember to say so.
 //
-// A driver's mark changes no basis. But a visited stop is `leftOut` when its route is timed again,
+// A driver's mark changes no input. But a visited stop is `leftOut` when its route is timed again,
 // so if the mark is then undone, the route's times are outdated too.
 
 const NO_LEG = { id: null, vehicleId: null };
-const TIMING_FIELDS = ['id', 'lat', 'lng', 'pinnedTime', 'pickupTime'];
+const STOP_INPUTS = ['id', 'lat', 'lng', 'pinnedTime'];
 
-function routeOf(plan, leg) {
-  const stops = drivenStops(stopsOfLeg(plan, leg.id));
-  const basis = JSON.stringify([
-    [plan.date, plan.meetingTime, plan.meeting?.lat, plan.meeting?.lng, plan.bufferMin],
-    [leg.id, leg.vehicleId],
-    stops.map((stop) => [stop.id, stop.lat, stop.lng, stop.pinnedTime]),
-  ]);
-  const ahead = stops.filter((stop) => !isVisited(stop));
-  return { legId: leg.id, vehicleId: leg.vehicleId, basis, stops: ahead };
+const runInputs = (plan) => ({
+  ...pickFields(plan, ['date', 'meetingTime', 'bufferMin']),
+  meeting: plan.meeting && pointOf(plan.meeting),
+});
+
+export const timingInputs = (plan, { legId, vehicleId, stops }) => ({
+  legId,
+  vehicleId,
+  ...runInputs(plan),
+  stops: stops.map((stop) => pickFields(stop, STOP_INPUTS)),
+});
+
+function routeOf(plan, { id: legId, vehicleId }) {
+  const stops = drivenStops(stopsOfLeg(plan, legId));
+  const inputs = timingInputs(plan, { legId, vehicleId, stops });
+  return { legId, vehicleId, inputs, stops: stops.filter((stop) => !isVisited(stop)) };
 }
 
-/** Each `{ legId, vehicleId, basis, stops }`, with only the stops still to be visited. */
+/** Each `{ legId, vehicleId, inputs, stops }`, with only the stops still to be visited. */
 export function routesOf(plan) {
   if (plan.cancelled) return [];
   return [...openLegsOf(plan), NO_LEG]
@@ -33,10 +41,14 @@ export function routesOf(plan) {
     .filter((route) => route.legId !== null || route.stops.length > 0);
 }
 
+export const inputsOfRoutes = (plan) => routesOf(plan).map((route) => route.inputs);
+
 export const isTimed = (plan, route) =>
   plan.meetingAt !== null &&
-  plan.timedFor.includes(route.basis) &&
+  plan.timedFor.some((inputs) => isEqual(inputs, route.inputs)) &&
   !route.stops.some((stop) => stop.leftOut);
+
+export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !isTimed(plan, route));
 
 /** The Set of stops whose shown time is from before an edit that may change it. */
 export function outdatedStopIds(plan) {
@@ -56,10 +68,21 @@ export const needsCompute = (plan) => plan.meetingAt === null || untimedRoutes(p
 export function timingRequest(plan, routes = routesOf(plan)) {
   return {
     runId: plan.id,
-    ...pickFields(plan, ['date', 'meetingTime', 'meeting', 'bufferMin']),
-    routes: routes.map((route) => ({
-      ...route,
-      stops: route.stops.map((stop) => pickFields(stop, TIMING_FIELDS)),
+    ...runInputs(plan),
+    routes: routes.map(({ legId, vehicleId, stops }) => ({
+      legId,
+      vehicleId,
+      stops: stops.map((stop) => pickFields(stop, [...STOP_INPUTS, 'pickupTime'])),
     })),
   };
+}
+
+/** The edit that takes `computeRun`'s answer. It notes the inputs of the plan that was `asked` about. */
+export function timesEdit(asked, answer) {
+  const inputs = inputsOfRoutes(asked);
+  const routes = answer.routes.map((route) => ({
+    ...route,
+    inputs: inputs.find(({ legId }) => legId === route.legId),
+  }));
+  return { type: 'setTimes', times: { ...answer, routes } };
 }

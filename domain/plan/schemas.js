@@ -5,30 +5,19 @@ import {
   instantField,
   langField,
   LIMITS,
-  nameField,
   noteField,
   optionalPhoneField,
   pointFields,
+  pointSchema,
 } from '@kerbtime/domain/shared';
 import { sumBy } from 'es-toolkit';
 import { z } from 'zod';
+import { fieldSchemas, GUEST, orNull, STOP } from './fields.js';
+import { timingInputs } from './routes.js';
 
-const LONGEST_BASIS = 200 * (LIMITS.stopsPerRun + 2);
 const MOST_ROUTES = LIMITS.legsPerRun + 1;
 
-const orNull = (field) => field.nullable().default(null);
-
-const optionalText = (max) =>
-  z
-    .string()
-    .trim()
-    .max(max, 'common.tooLong')
-    .nullish()
-    .transform((text) => text || null);
-
-const placeNameField = nameField(200);
-const addressField = noteField(300);
-const basisField = z.string().max(LONGEST_BASIS);
+const { hotelName: placeNameField, address: addressField } = fieldSchemas(STOP.sent);
 
 export const runDetailsSchema = z.object({
   name: noteField(120),
@@ -44,45 +33,42 @@ export const runDetailsSchema = z.object({
 
 /** A phone number without a country code is read as one of `country`. */
 export const guestSchema = (country) =>
-  z.object({
-    name: nameField(120),
-    partySize: z.int().min(1).max(LIMITS.partySize),
-    phone: optionalPhoneField(country),
-    lang: orNull(langField),
-    agencyId: orNull(idField),
-    note: noteField(500),
-    reference: optionalText(80),
-  });
+  z.object({ ...fieldSchemas(GUEST.inForm), phone: optionalPhoneField(country) });
 
-// These leave out statuses, tokens and arrivals, so parsing strips any that a client sends.
-
-export const plannedGuestSchema = guestSchema().extend({
+/** `reopens` is a request, and is not stored: see the `waitAgain` edit. */
+export const plannedGuestSchema = z.object({
   id: idField,
-  source: optionalText(300),
-  promisedTime: orNull(clockField),
-  cancelled: z.boolean(),
+  ...fieldSchemas(GUEST.sent),
   reopens: orNull(idField),
 });
 
-const timedPointFields = {
-  id: idField,
-  ...pointFields,
-  pinnedTime: orNull(clockField),
-  pickupTime: orNull(instantField),
-};
-
 const plannedStopSchema = z.object({
-  ...timedPointFields,
-  legId: orNull(idField),
-  placeId: orNull(idField),
-  hotelName: placeNameField,
-  address: addressField,
-  note: noteField(),
-  driveSecToNext: orNull(z.int().min(0)),
-  notComputed: z.boolean(),
-  leftOut: z.boolean().nullish().transform(Boolean),
+  id: idField,
+  ...fieldSchemas(STOP.sent),
   guests: z.array(plannedGuestSchema),
 });
+
+const timedStopSchema = plannedStopSchema.pick({
+  id: true,
+  lat: true,
+  lng: true,
+  pinnedTime: true,
+  pickupTime: true,
+});
+
+const routeSchema = z.object({
+  legId: orNull(idField),
+  vehicleId: orNull(idField),
+  stops: z.array(timedStopSchema),
+});
+
+const timingDetailsSchema = runDetailsSchema
+  .omit({ name: true, lang: true })
+  .extend({ meeting: pointSchema });
+
+const timingInputsSchema = timingDetailsSchema
+  .extend(routeSchema.shape)
+  .transform((inputs) => timingInputs(inputs, inputs));
 
 const plannedLegSchema = z.object({
   id: idField,
@@ -98,20 +84,13 @@ export const saveRunSchema = z.object({
     version: z.int().min(0),
     cancelled: z.boolean(),
     meetingAt: orNull(instantField),
-    timedFor: z.array(basisField),
+    timedFor: z.array(timingInputsSchema),
     legs: z.array(plannedLegSchema),
     stops: z.array(plannedStopSchema),
   }),
 });
 
-const routeSchema = z.object({
-  legId: orNull(idField),
-  vehicleId: orNull(idField),
-  basis: basisField.default(''),
-  stops: z.array(z.object(timedPointFields)),
-});
-
-export const computeRunSchema = runDetailsSchema.omit({ name: true, lang: true }).extend({
+export const computeRunSchema = timingDetailsSchema.extend({
   runId: idField,
   routes: z
     .array(routeSchema)

@@ -1,46 +1,19 @@
 import { pickFields } from '@kerbtime/domain/shared';
+import { omit } from 'es-toolkit';
+import { fieldValues, GUEST, STOP } from './fields.js';
 
-// The fields of a plan. Those in the two DEFAULTS are the dispatcher's to edit. Times come from
-// Compute, and statuses, arrivals and tokens from the server.
+// The parts of a plan. The fields of its stops and guests are in fields.js.
 
 const DEFAULT_BUFFER_MIN = 3;
 
-const STOP_DEFAULTS = {
-  legId: null,
-  placeId: null,
-  hotelName: '',
-  address: '',
-  lat: null,
-  lng: null,
-  note: '',
-  pinnedTime: null,
-};
-
-const GUEST_DEFAULTS = {
-  name: '',
-  partySize: 1,
-  phone: null,
-  lang: null,
-  agencyId: null,
-  note: '',
-  reference: null,
-  source: null,
-  promisedTime: null,
-  cancelled: false,
-};
-
-const UNTIMED = { pickupTime: null, driveSecToNext: null, notComputed: false, leftOut: false };
-
-export const UNMARKED = { status: 'pending', statusAt: null, statusTapId: null, boarded: null };
+export const UNMARKED = fieldValues(GUEST.tapped, {});
 
 export const DETAIL_FIELDS = ['name', 'date', 'meetingTime', 'meeting', 'bufferMin', 'lang'];
 export const CLOCK_FIELDS = ['meetingAt', 'timezone', 'utcOffsetMin'];
 export const CREW_FIELDS = ['vehicleId', 'driverId'];
-export const PLACE_FIELDS = ['placeId', 'hotelName', 'address', 'lat', 'lng', 'note'];
-export const STOP_FIELDS = [...Object.keys({ ...STOP_DEFAULTS, ...UNTIMED }), 'arrivedAt'];
-export const EDITABLE_GUEST_FIELDS = Object.keys(GUEST_DEFAULTS);
-export const PROGRESS_FIELDS = [...Object.keys(UNMARKED), 'told'];
-export const GUEST_FIELDS = [...EDITABLE_GUEST_FIELDS, ...PROGRESS_FIELDS, 'trackToken'];
+
+/** A stop's leg and pin have edits of their own. Its other editable fields describe its place. */
+export const PLACE_FIELDS = Object.keys(omit(STOP.editable, ['legId', 'pinnedTime']));
 
 export const placeOfStop = (stop) => pickFields(stop, PLACE_FIELDS);
 
@@ -73,19 +46,12 @@ export const blankPlan = (fields) => ({
 
 export const newGuest = (guest) => ({
   id: guest.id,
-  ...GUEST_DEFAULTS,
-  ...givenFields(guest, EDITABLE_GUEST_FIELDS),
-  ...UNMARKED,
-  told: null,
-  trackToken: null,
+  ...fieldValues(GUEST.all, fieldValues(GUEST.editable, guest)),
 });
 
 export const newStop = (stop) => ({
   id: stop.id,
-  ...STOP_DEFAULTS,
-  ...givenFields(stop, Object.keys(STOP_DEFAULTS)),
-  ...UNTIMED,
-  arrivedAt: null,
+  ...fieldValues(STOP.all, fieldValues(STOP.editable, stop)),
   guests: [],
 });
 

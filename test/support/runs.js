@@ -4,6 +4,7 @@ import {
   blankPlan,
   needsCompute,
   replayEdits,
+  timesEdit,
   timingRequest,
   untimedRoutes,
 } from '@kerbtime/domain/plan';
@@ -54,7 +55,7 @@ export const currentPlan = (company, plan) => company.owner.call('loadRun', { ru
 export async function computed(company, plan) {
   if (!needsCompute(plan)) return plan;
   const times = await company.owner.call('computeRun', timingRequest(plan, untimedRoutes(plan)));
-  return applyEdits(plan, [{ type: 'setTimes', times }]);
+  return applyEdits(plan, [timesEdit(plan, times)]);
 }
 
 /** Computes and saves a plan, and gives it as saved. */

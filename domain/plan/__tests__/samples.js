@@ -10,7 +10,7 @@ import { at } from '../../route/__tests__/samples.js';
 import { applyEdits } from '../edits/replay.js';
 import { withGuest, withLeg } from '../edits/subjects.js';
 import { stopsOfLeg } from '../parts.js';
-import { timingRequest } from '../routes.js';
+import { timesEdit, timingRequest } from '../routes.js';
 import { blankPlan } from '../shapes.js';
 
 // Small plans for unit tests. Stop 'a' is Hotel A, and its one guest is 'guest-a'.
@@ -51,8 +51,7 @@ export function timesFor(plan, { seconds = 600, departure } = {}) {
 
 export const edited = (plan, ...edits) => applyEdits(plan, edits);
 
-export const timed = (plan, roads) =>
-  edited(plan, { type: 'setTimes', times: timesFor(plan, roads) });
+export const timed = (plan, roads) => edited(plan, timesEdit(plan, timesFor(plan, roads)));
 
 export const planOf = ({ legs = [], stops = [], ...fields }) =>
   applyEdits(blankPlan(fields), [

@@ -2,7 +2,7 @@ import { departureOf, timeRoute } from '@kerbtime/domain/route';
 import { describe, expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
 import { stopsOfLeg } from '../parts.js';
-import { needsCompute, outdatedStopIds } from '../routes.js';
+import { needsCompute, outdatedStopIds, timesEdit } from '../routes.js';
 import { planWarnings } from '../warnings.js';
 import {
   aDispatchedPlan,
@@ -156,7 +156,7 @@ describe('times', () => {
   });
 
   test('stay outdated when the answer to an earlier Compute arrives', () => {
-    const late = { type: 'setTimes', times: timesFor(dispatched) };
+    const late = timesEdit(dispatched, timesFor(dispatched));
     expect(needsCompute(edited(dispatched, pin('a', '08:00'), late))).toBe(true);
   });
 

@@ -1,6 +1,7 @@
 import { findGuest } from '@kerbtime/domain/route';
 import { refusal } from '@kerbtime/domain/shared';
-import { EDITABLE_GUEST_FIELDS, givenFields, newGuest, UNMARKED } from '../shapes.js';
+import { GUEST } from '../fields.js';
+import { givenFields, newGuest, UNMARKED } from '../shapes.js';
 import {
   checkDestination,
   checkNotOnBoard,
@@ -30,7 +31,7 @@ export function updateGuest(plan, { guestId, changes }) {
   const isRestored = found.guest.cancelled && changes.cancelled === false;
   if (isRestored) checkDestination(plan, found.stop.legId);
   if (changes.cancelled) checkNotOnBoard(found.guest);
-  return withGuest(plan, found, givenFields(changes, EDITABLE_GUEST_FIELDS));
+  return withGuest(plan, found, givenFields(changes, Object.keys(GUEST.editable)));
 }
 
 export const cancelGuest = (plan, { guestId }) =>

@@ -1,7 +1,8 @@
 import { isVisited } from '@kerbtime/domain/route';
 import { indexById, pickFields, refusal } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { openLegsOf } from '../parts.js';
-import { routesOf } from '../routes.js';
+import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, DETAIL_FIELDS, givenFields } from '../shapes.js';
 import { movedToZone } from '../zoneChange.js';
 import { cancelLeg } from './legEdits.js';
@@ -14,14 +15,16 @@ export function setDetails(plan, { details }) {
   return meetAtSameTime(plan, next) ? next : { ...next, meetingAt: null };
 }
 
+const isAmong = (list, inputs) => list.some((each) => isEqual(each, inputs));
+
 /** Takes `computeRun`'s answer, for those routes that have not changed since it was asked. */
 export function setTimes(asked, { times }) {
   if (!meetAtSameTime(asked, times)) return asked;
   const plan = movedToZone(asked, times);
-  const bases = routesOf(plan).map((route) => route.basis);
-  const answered = times.routes.filter((route) => bases.includes(route.basis));
+  const current = inputsOfRoutes(plan);
+  const answered = times.routes.filter((route) => isAmong(current, route.inputs));
   const stillTimed = plan.meetingAt === times.meetingAt ? plan.timedFor : [];
-  const timedFor = [...stillTimed, ...answered.map((route) => route.basis)];
+  const timedFor = [...stillTimed, ...answered.map((route) => route.inputs)];
 
   const stopTimes = indexById(answered.flatMap((route) => route.stops));
   const answerFor = (legId) => answered.find((route) => route.legId === legId);
@@ -38,7 +41,7 @@ export function setTimes(asked, { times }) {
   return {
     ...plan,
     ...pickFields(times, CLOCK_FIELDS),
-    timedFor: bases.filter((basis) => timedFor.includes(basis)),
+    timedFor: current.filter((inputs) => isAmong(timedFor, inputs)),
     legs: plan.legs.map(withLateness),
     stops: plan.stops.map(timed),
   };

@@ -1,5 +1,6 @@
 import { isVisited } from '@kerbtime/domain/route';
 import { indexById, isSamePoint, refusal } from '@kerbtime/domain/shared';
+import { partition, uniq } from 'es-toolkit';
 import { aboutStop, openLegsOf, stopsOfLeg } from '../parts.js';
 import { givenFields, newStop, PLACE_FIELDS } from '../shapes.js';
 import { addGuest } from './guestEdits.js';
@@ -12,6 +13,20 @@ import {
   withStop,
 } from './subjects.js';
 
+/** The plan with the `ordered` stops in that order, in the places that they hold between them. */
+function withOrder(plan, ordered) {
+  const moving = new Set(ordered);
+  const places = [...plan.stops.keys()].filter((index) => moving.has(plan.stops[index]));
+  const stops = [...plan.stops];
+  for (const [turn, place] of places.entries()) stops[place] = ordered[turn];
+  return { ...plan, stops };
+}
+
+function withVisitedFirst(plan, legId) {
+  const [visited, ahead] = partition(stopsOfLeg(plan, legId), isVisited);
+  return withOrder(plan, [...visited, ...ahead]);
+}
+
 /** Puts a stop at `index` among its leg's stops. Those that were visited then lead. */
 function insertStop(plan, stop, index = Infinity) {
   checkDestination(plan, stop.legId);
@@ -19,8 +34,7 @@ function insertStop(plan, stop, index = Infinity) {
   const follower = neighbours.slice(index).find((neighbour) => !isVisited(neighbour));
   const stops = [...plan.stops];
   stops.splice(follower ? stops.indexOf(follower) : stops.length, 0, stop);
-  const inserted = { ...plan, stops };
-  return neighbours.some(isVisited) ? orderStops(inserted, { stopIds: [stop.id] }) : inserted;
+  return withVisitedFirst({ ...plan, stops }, stop.legId);
 }
 
 function onlyOpenLegId(plan) {
@@ -64,17 +78,8 @@ export function moveStop(plan, { stopId, legId, index }) {
 
 /** The named stops trade places to follow `stopIds`. Visited stops lead, in their own order. */
 export function orderStops(plan, { stopIds }) {
-  const ahead = plan.stops.filter((stop) => !isVisited(stop));
-  const aheadById = indexById(ahead);
-  const named = new Set(stopIds.filter((id) => aheadById.has(id)));
-  const queue = [...named];
-  const ordered = ahead.map((stop) => (named.has(stop.id) ? aheadById.get(queue.shift()) : stop));
-  const legIds = new Set([...named].map((id) => aheadById.get(id).legId));
-  const isConcerned = (stop) => legIds.has(stop.legId);
-
-  const concerned = [...plan.stops.filter(isVisited), ...ordered].filter(isConcerned);
-  return {
-    ...plan,
-    stops: plan.stops.map((stop) => (isConcerned(stop) ? concerned.shift() : stop)),
-  };
+  const ahead = indexById(plan.stops.filter((stop) => !isVisited(stop)));
+  const named = uniq(stopIds).flatMap((id) => ahead.get(id) ?? []);
+  const legIds = uniq(named.map((stop) => stop.legId));
+  return legIds.reduce(withVisitedFirst, withOrder(plan, named));
 }

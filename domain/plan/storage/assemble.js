@@ -1,28 +1,8 @@
 import { guestIndex } from '@kerbtime/domain/route';
 import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
-import { routesOf } from '../routes.js';
-import {
-  CLOCK_FIELDS,
-  CREW_FIELDS,
-  DETAIL_FIELDS,
-  GUEST_FIELDS,
-  PROGRESS_FIELDS,
-  STOP_FIELDS,
-} from '../shapes.js';
-
-/**
- * A fingerprint of a run's stops, guests and legs. Each holds `savedIn`, the version that last
- * wrote it, so any save that changes a collection changes its count or raises its sum.
- */
-export function partsTally({ stops, guests, legs }) {
-  return [stops, guests, legs]
-    .map((records) => `${records.length}:${sumBy(records, (record) => record.savedIn)}`)
-    .join(' ');
-}
-
-/** Whether documents that arrived separately are all from the same save. */
-export const isWholeRun = (records) => records.run.tally === partsTally(records);
+import { fieldValues, GUEST, STOP } from '../fields.js';
+import { inputsOfRoutes } from '../routes.js';
+import { CLOCK_FIELDS, CREW_FIELDS, DETAIL_FIELDS } from '../shapes.js';
 
 function assembleStops({ run, stops, guests, legs }) {
   // Arrivals and statuses are taken from the legs, as one document holds all that a tap changed.
@@ -32,14 +12,16 @@ function assembleStops({ run, stops, guests, legs }) {
   const legRank = (stop) => run.legIds.indexOf(stop.legId);
 
   const assembleGuest = (guest) => ({
-    ...pickFields(guest, ['id', ...GUEST_FIELDS]),
-    ...pickFields(guestsOnLegs.get(guest.id)?.guest ?? guest, PROGRESS_FIELDS),
+    id: guest.id,
+    ...fieldValues(GUEST.all, guest),
+    ...fieldValues(GUEST.live, guestsOnLegs.get(guest.id)?.guest ?? guest),
   });
   return [...stops]
     .sort((a, b) => legRank(a) - legRank(b) || a.order - b.order)
     .map((stop) => ({
-      ...pickFields(stop, ['id', ...STOP_FIELDS]),
-      arrivedAt: (stopsOnLegs.get(stop.id) ?? stop).arrivedAt,
+      id: stop.id,
+      ...fieldValues(STOP.all, stop),
+      ...fieldValues(STOP.live, stopsOnLegs.get(stop.id) ?? stop),
       guests: (guestsByStop.get(stop.id) ?? [])
         .sort((a, b) => a.order - b.order)
         .map(assembleGuest),
@@ -73,5 +55,5 @@ export function assemblePlan(records) {
     stops: assembleStops(records),
   };
   // Outdated times are never saved.
-  return { ...plan, timedFor: routesOf(plan).map((route) => route.basis) };
+  return { ...plan, timedFor: inputsOfRoutes(plan) };
 }

@@ -1,43 +1,13 @@
 import { FULL_DAY_MS, groupedBy, pickFields } from '@kerbtime/domain/shared';
+import { fieldValues, GUEST, STOP } from '../fields.js';
 import { planTotals, stopsOfLeg } from '../parts.js';
-import {
-  CLOCK_FIELDS,
-  CREW_FIELDS,
-  GUEST_FIELDS,
-  PROGRESS_FIELDS,
-  STOP_FIELDS,
-} from '../shapes.js';
+import { CLOCK_FIELDS, CREW_FIELDS } from '../shapes.js';
 
 // A plan as the documents that hold it. `assemble.js` goes the other way.
 
 export const GUEST_RETENTION_DAYS = 90;
 
 const SHARED_FIELDS = ['date', 'bufferMin', 'lang', ...CLOCK_FIELDS];
-
-// What a driver's phone gets of each stop and guest. A tracking token is not among it.
-const MANIFEST_STOP_FIELDS = [
-  'id',
-  'hotelName',
-  'address',
-  'lat',
-  'lng',
-  'note',
-  'pickupTime',
-  'driveSecToNext',
-  'arrivedAt',
-];
-const MANIFEST_GUEST_FIELDS = [
-  'id',
-  'name',
-  'partySize',
-  'phone',
-  'lang',
-  'agencyId',
-  'note',
-  'reference',
-  'cancelled',
-  ...PROGRESS_FIELDS,
-];
 
 export const runDocument = (plan) => ({
   ...pickFields(plan, ['id', 'name', 'meetingTime', 'version', 'saveIds', ...SHARED_FIELDS]),
@@ -53,7 +23,7 @@ export const runDocument = (plan) => ({
 /** `order` counts within a leg, so that a change to one leg rewrites no stop of another. */
 export function stopDocuments(plan) {
   return [...groupedBy(plan.stops, (stop) => stop.legId).values()].flatMap((stops) =>
-    stops.map((stop, order) => ({ id: stop.id, order, ...pickFields(stop, STOP_FIELDS) })),
+    stops.map((stop, order) => ({ id: stop.id, order, ...fieldValues(STOP.all, stop) })),
   );
 }
 
@@ -65,14 +35,15 @@ export function guestDocuments(plan) {
       stopId: stop.id,
       legId: stop.legId,
       date: plan.date,
-      ...pickFields(guest, GUEST_FIELDS),
+      ...fieldValues(GUEST.all, guest),
     })),
   );
 }
 
 const manifestStop = (stop) => ({
-  ...pickFields(stop, MANIFEST_STOP_FIELDS),
-  guests: stop.guests.map((guest) => pickFields(guest, MANIFEST_GUEST_FIELDS)),
+  id: stop.id,
+  ...fieldValues(STOP.onLeg, stop),
+  guests: stop.guests.map((guest) => ({ id: guest.id, ...fieldValues(GUEST.onLeg, guest) })),
 });
 
 /** The part of each leg's document that follows from the plan. */

@@ -7,8 +7,9 @@ import {
   waitingAt,
 } from '@kerbtime/domain/route';
 import { indexById, instantNear, isSamePoint, pickFields, refusal } from '@kerbtime/domain/shared';
+import { fieldValues, GUEST, STOP } from '../fields.js';
 import { isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
-import { CREW_FIELDS, EDITABLE_GUEST_FIELDS, newGuest, UNMARKED } from '../shapes.js';
+import { CREW_FIELDS, newGuest, UNMARKED } from '../shapes.js';
 import { hasNewPromise } from '../told.js';
 import { movedToZone } from '../zoneChange.js';
 import { checkProgress } from './checkProgress.js';
@@ -33,7 +34,7 @@ function settleLeg(leg, before) {
 
 function settleGuest({ stop, guest, before }, { meetingAt, timezone }, { now, newToken }) {
   const settled = before
-    ? { ...before, ...pickFields(guest, EDITABLE_GUEST_FIELDS) }
+    ? { ...before, ...fieldValues(GUEST.editable, guest) }
     : { ...newGuest(guest), trackToken: newToken() };
   if (!hasNewPromise(guest, before)) return settled;
   const near = stop.pickupTime ?? meetingAt;
@@ -53,7 +54,8 @@ function farEndOfDrive(plan, { id, legId }) {
 function visitedFields(before, stored, submitted) {
   const leadsOn = isSamePoint(farEndOfDrive(stored, before), farEndOfDrive(submitted, before));
   return {
-    ...pickFields(before, ['arrivedAt', 'pickupTime', 'pinnedTime', 'notComputed']),
+    ...fieldValues(STOP.tapped, before),
+    ...pickFields(before, ['pickupTime', 'pinnedTime', 'notComputed']),
     driveSecToNext: leadsOn ? before.driveSecToNext : null,
   };
 }
@@ -72,7 +74,7 @@ function settleStops(stored, submitted, server) {
     }
     // Every stored stop has a time, also one that was called off before it was ever timed.
     const pickupTime = stop.pickupTime ?? (isSkippedStop(stop) ? submitted.meetingAt : null);
-    return { ...stop, guests, pickupTime, arrivedAt: null };
+    return { ...stop, guests, pickupTime, ...fieldValues(STOP.tapped, before ?? {}) };
   });
 }
 

@@ -1,13 +1,15 @@
 import {
   applyEdits,
   CLOCK_FIELDS,
+  inputsOfRoutes,
   legWith,
   openLegsOf,
   placeOfStop,
-  routesOf,
+  timesEdit,
   toldChanges,
 } from '@kerbtime/domain/plan';
 import { indexById, pickFields } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { planFigures } from './figures.js';
 
 // These turn `suggestRun`'s answer, a suggestion, into edits and into what a screen shows of it.
@@ -51,16 +53,14 @@ function editsFor(plan, { trips, unplaced }) {
 
 /** The plan with the times that were measured for its `trips`. */
 function withTimes(plan, trips, suggestion) {
-  const basisOf = new Map(routesOf(plan).map((route) => [route.legId, route.basis]));
   const routes = trips.map(({ legId, stops }) => ({
     legId,
-    basis: basisOf.get(legId),
     lateMin: 0,
     stops: stops.map(({ id, time }) => ({ id, ...time })),
   }));
   const clock = pickFields(suggestion, CLOCK_FIELDS);
   const times = { date: plan.date, meetingTime: plan.meetingTime, ...clock, routes };
-  return applyEdits(plan, [{ type: 'setTimes', times }]);
+  return applyEdits(plan, [timesEdit(plan, times)]);
 }
 
 function outlineOf(untimed, trips, suggestion) {
@@ -74,8 +74,6 @@ function outlineOf(untimed, trips, suggestion) {
       .map((trip) => ({ ...trip, stops: trip.stops.map(({ id }) => stops.get(id)) })),
   };
 }
-
-const routesText = (plan) => String(routesOf(plan).map((route) => route.basis));
 
 /**
  * A suggestion beside the plan that it was asked for. `edits` lead to it. `current` and `suggested`
@@ -97,6 +95,6 @@ export function proposalOf(plan, suggestion, newId) {
     unplaced: named.unplaced.map(({ id, reason }) => ({ stop: stops.get(id), reason })),
     dividedHotels: [...new Set(added.map((edit) => edit.stop.hotelName))],
     retoldCount: toldChanges(suggested.plan, current.plan).length,
-    changesNothing: routesText(plan) === routesText(suggested.plan),
+    changesNothing: isEqual(inputsOfRoutes(plan), inputsOfRoutes(suggested.plan)),
   };
 }

@@ -1,4 +1,10 @@
-import { computeProblems, needsCompute, timingRequest, untimedRoutes } from '@kerbtime/domain/plan';
+import {
+  computeProblems,
+  needsCompute,
+  timesEdit,
+  timingRequest,
+  untimedRoutes,
+} from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
 
 /** Has the server time a draft's plan, one request at a time, and hands each answer to `edit`. */
@@ -11,10 +17,10 @@ export function createDraftTimer({ runs, planNow, edit }) {
     return lastTurn;
   }
 
-  async function ask(request) {
+  async function ask(plan, routes) {
     isAnswerWanted = true;
-    const times = await runs.compute(request);
-    if (isAnswerWanted) edit({ type: 'setTimes', times });
+    const times = await runs.compute(timingRequest(plan, routes));
+    if (isAnswerWanted) edit(timesEdit(plan, times));
   }
 
   async function computeAll() {
@@ -22,14 +28,14 @@ export function createDraftTimer({ runs, planNow, edit }) {
     if (!plan) return;
     const [problem] = computeProblems(plan);
     if (problem) throw refusal(problem.reason, problem.params);
-    await ask(timingRequest(plan));
+    await ask(plan);
   }
 
   /** Legs that no edit touched keep their times, and so their drivers hear of no change. */
   async function computeWhatChanged() {
     const plan = planNow();
     const isDue = plan && needsCompute(plan) && computeProblems(plan).length === 0;
-    if (isDue) await ask(timingRequest(plan, untimedRoutes(plan)));
+    if (isDue) await ask(plan, untimedRoutes(plan));
   }
 
   return {

@@ -1,4 +1,4 @@
-import { GUEST_RETENTION_DAYS } from '@kerbtime/domain/plan';
+import { GUEST_RETENTION_DAYS, upgradeDraft } from '@kerbtime/domain/plan';
 import { dayPlus } from '@kerbtime/domain/shared';
 
 const FOLDER = 'drafts/';
@@ -25,7 +25,7 @@ export async function readKeptDrafts({ store, companyId, today }) {
       await store.remove(name);
       return [];
     }
-    return name === draftName(companyId, draft.summary.id) ? [draft] : [];
+    return name === draftName(companyId, draft.summary.id) ? [upgradeDraft(draft)] : [];
   }
 
   const names = (await store.names().catch(doWithout)).filter((name) => name.startsWith(FOLDER));

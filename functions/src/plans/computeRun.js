@@ -7,7 +7,7 @@ import { timingContext } from './timingContext.js';
 
 const TIME_FIELDS = ['id', 'pickupTime', 'driveSecToNext', 'notComputed'];
 
-/** Times each route on its own, back from the meeting. The answer is a `setTimes` edit's `times`. */
+/** Times each route on its own, back from the meeting. `timesEdit` takes the answer. */
 export const computeRun = {
   caller: operator,
   input: computeRunSchema,
@@ -20,7 +20,7 @@ export const computeRun = {
       const drive = { stops: route.stops, hops, departure: departureFor(route) };
       const { stops, lateMin, earliestAt } = timeRoute(drive, { ...clock, bufferMin });
       const times = stops.map((stop) => pickFields(stop, TIME_FIELDS));
-      return { legId: route.legId, basis: route.basis, lateMin, earliestAt, stops: times };
+      return { legId: route.legId, lateMin, earliestAt, stops: times };
     }
 
     return { date, meetingTime, ...clock, routes: await fewAtATime(routes, timed) };

@@ -3,7 +3,7 @@ import { vehicleOnLeg } from '@kerbtime/domain/company';
 import {
   guestDocuments,
   legManifests,
-  partsTally,
+  runContents,
   runDocument,
   stopDocuments,
 } from '@kerbtime/domain/plan';
@@ -99,7 +99,7 @@ export function writePlan(save, records) {
     ...runDocument(save.next),
     companyId: save.caller.companyId,
     state: save.next.cancelled ? 'cancelled' : runStateOf(parts.legs),
-    tally: partsTally(parts),
+    contents: runContents(parts),
   };
   if (records.run)
     updateAsRead(save.transaction, ref, records.run, changedFields(records.run, run));

@@ -1,17 +1,19 @@
 import { isWorkTap } from '@kerbtime/domain/driving';
+import { fieldValues, GUEST, STOP } from '@kerbtime/domain/plan';
 import { pickFields } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { db } from '../core/firebase.js';
 
 const LEG_FIELDS = ['state', 'startedAt', 'finishedAt', 'seenVersion', 'revision', 'stops'];
-const GUEST_FIELDS = ['status', 'statusAt', 'statusTapId', 'boarded'];
 
 // Taps keep the order of stops and guests, and whatever they leave alone stays the same object.
 function writeStop(transaction, run, before, stop) {
-  if (stop.arrivedAt !== before.arrivedAt) {
-    transaction.update(run.collection('stops').doc(stop.id), { arrivedAt: stop.arrivedAt });
+  const tapped = fieldValues(STOP.tapped, stop);
+  if (!isEqual(tapped, fieldValues(STOP.tapped, before))) {
+    transaction.update(run.collection('stops').doc(stop.id), tapped);
   }
   for (const guest of stop.guests.filter((each) => !before.guests.includes(each))) {
-    transaction.update(run.collection('guests').doc(guest.id), pickFields(guest, GUEST_FIELDS));
+    transaction.update(run.collection('guests').doc(guest.id), fieldValues(GUEST.tapped, guest));
   }
 }
 

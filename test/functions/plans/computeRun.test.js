@@ -1,4 +1,4 @@
-import { applyEdits, detoursRequest, timingRequest } from '@kerbtime/domain/plan';
+import { applyEdits, detoursRequest, timesEdit, timingRequest } from '@kerbtime/domain/plan';
 import { clockInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { computeRun } from '@kerbtime/functions/src/plans/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
@@ -27,7 +27,7 @@ const clocksOf = (plan) =>
 
 async function computedWith(geo, plan) {
   const times = await runWithGeo(computeRun, timingRequest(plan), { geo, company });
-  return applyEdits(plan, [{ type: 'setTimes', times }]);
+  return applyEdits(plan, [timesEdit(plan, times)]);
 }
 
 describe('computeRun', () => {

@@ -1,4 +1,4 @@
-import { isSplit, untimedRoutes } from '@kerbtime/domain/plan';
+import { hasOutdatedTimes, isSplit } from '@kerbtime/domain/plan';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import useOnline from '../../hooks/useOnline';
@@ -9,12 +9,11 @@ export default function useFreshTimes({ plan, dirty, computeWhatChanged }) {
   const online = useOnline();
   const [failure, setFailure] = useState(null);
   const isActive = isFocused && online && dirty && isSplit(plan);
-  const changedRoutes = isActive ? untimedRoutes(plan) : [];
-  const due = changedRoutes.map((route) => route.basis).join();
+  const planToTime = isActive && hasOutdatedTimes(plan) ? plan : null;
 
   useEffect(() => {
-    if (due) computeWhatChanged().catch((error) => setFailure({ due, error }));
-  }, [due, computeWhatChanged]);
+    if (planToTime) computeWhatChanged().catch((error) => setFailure({ planToTime, error }));
+  }, [planToTime, computeWhatChanged]);
 
-  return failure?.due === due ? failure.error : null;
+  return failure?.planToTime === planToTime ? failure.error : null;
 }

@@ -1,7 +1,7 @@
 import {
   guestDocuments,
   legManifests,
-  partsTally,
+  runContents,
   runDocument,
   stopDocuments,
 } from '@kerbtime/domain/plan';
@@ -16,7 +16,7 @@ function snapshotsOf(plan) {
     stops: saved(stopDocuments(plan)),
     guests: saved(guestDocuments(plan)),
   };
-  return { runs: [{ ...runDocument(plan), tally: partsTally(parts) }], ...parts };
+  return { runs: [{ ...runDocument(plan), contents: runContents(parts) }], ...parts };
 }
 
 test.each(['runs', 'legs', 'stops', 'guests'])(

@@ -1,0 +1,95 @@
+import {
+  clockField,
+  idField,
+  instantField,
+  langField,
+  LIMITS,
+  nameField,
+  noteField,
+  optionalPhoneField,
+  pointFields,
+} from '@kerbtime/domain/shared';
+import { mapValues, pickBy } from 'es-toolkit';
+import { z } from 'zod';
+
+// Each field of a guest and of a stop is declared here, once. Edits, forms, saves and stored
+// documents all follow from these two tables.
+//
+// - `setBy` is 'dispatcher' (edits), 'compute', 'taps' or 'server'.
+// - `initial` is its value on a new one, and on a stored one from before the field existed.
+// - `schema` checks it in a save. A field without one is stripped from what a client sends.
+// - `onLeg` puts it in the leg's document, which the driver can read.
+// - `inForm` makes it part of the guest form.
+
+export const orNull = (schema) => schema.nullable().default(null);
+
+const optionalText = (max) =>
+  z
+    .string()
+    .trim()
+    .max(max, 'common.tooLong')
+    .nullish()
+    .transform((text) => text || null);
+
+const byDispatcher = (initial, schema, more) => ({ setBy: 'dispatcher', initial, schema, ...more });
+const byCompute = (initial, schema, more) => ({ setBy: 'compute', initial, schema, ...more });
+const byTaps = (initial) => ({ setBy: 'taps', initial, onLeg: true });
+const byServer = (initial, more) => ({ setBy: 'server', initial, ...more });
+
+const GUEST_FIELDS = {
+  name: byDispatcher('', nameField(120), { onLeg: true, inForm: true }),
+  partySize: byDispatcher(1, z.int().min(1).max(LIMITS.partySize), { onLeg: true, inForm: true }),
+  phone: byDispatcher(null, optionalPhoneField(), { onLeg: true, inForm: true }),
+  lang: byDispatcher(null, orNull(langField), { onLeg: true, inForm: true }),
+  agencyId: byDispatcher(null, orNull(idField), { onLeg: true, inForm: true }),
+  note: byDispatcher('', noteField(500), { onLeg: true, inForm: true }),
+  reference: byDispatcher(null, optionalText(80), { onLeg: true, inForm: true }),
+  source: byDispatcher(null, optionalText(300)),
+  promisedTime: byDispatcher(null, orNull(clockField)),
+  cancelled: byDispatcher(false, z.boolean(), { onLeg: true }),
+  status: byTaps('pending'),
+  statusAt: byTaps(null),
+  statusTapId: byTaps(null),
+  boarded: byTaps(null),
+  told: byServer(null, { onLeg: true }),
+  trackToken: byServer(null),
+};
+
+const STOP_FIELDS = {
+  legId: byDispatcher(null, orNull(idField)),
+  placeId: byDispatcher(null, orNull(idField)),
+  hotelName: byDispatcher('', nameField(200), { onLeg: true }),
+  address: byDispatcher('', noteField(300), { onLeg: true }),
+  lat: byDispatcher(null, pointFields.lat, { onLeg: true }),
+  lng: byDispatcher(null, pointFields.lng, { onLeg: true }),
+  note: byDispatcher('', noteField(), { onLeg: true }),
+  pinnedTime: byDispatcher(null, orNull(clockField)),
+  pickupTime: byCompute(null, orNull(instantField), { onLeg: true }),
+  // The drive between this stop and the next visit on the meeting point's side of it.
+  driveSecToNext: byCompute(null, orNull(z.int().min(0)), { onLeg: true }),
+  notComputed: byCompute(false, z.boolean()),
+  leftOut: byCompute(false, z.boolean()),
+  arrivedAt: byTaps(null),
+};
+
+function groupsOf(fields) {
+  return {
+    all: fields,
+    editable: pickBy(fields, ({ setBy }) => setBy === 'dispatcher'),
+    tapped: pickBy(fields, ({ setBy }) => setBy === 'taps'),
+    sent: pickBy(fields, ({ schema }) => schema),
+    onLeg: pickBy(fields, ({ onLeg }) => onLeg),
+    inForm: pickBy(fields, ({ inForm }) => inForm),
+    /** These change on the leg between saves. */
+    live: pickBy(fields, ({ onLeg, schema }) => onLeg && !schema),
+  };
+}
+
+export const GUEST = groupsOf(GUEST_FIELDS);
+export const STOP = groupsOf(STOP_FIELDS);
+
+/** What `source` has for a group of fields. One that it lacks has its initial value. */
+export const fieldValues = (fields, source) =>
+  mapValues(fields, ({ initial }, name) => source[name] ?? initial);
+
+export const fieldSchemas = (fields) => mapValues(fields, ({ schema }) => schema);

@@ -1,0 +1,42 @@
+import { timingInputs } from '../routes.js';
+import { blankPlan } from '../shapes.js';
+
+// Opens what release 1.0.0 stored. Each `upgrade` leaves anything newer as it is.
+
+function contentsOfTally(tally) {
+  const [stops, guests, legs] = tally.split(' ').map((part) => {
+    const [count, versionSum] = part.split(':').map(Number);
+    return { count, versionSum };
+  });
+  return { stops, guests, legs };
+}
+
+/** A run's contents were a text, its `tally`. */
+export const upgradeRun = (run) =>
+  run.contents ? run : { ...run, contents: contentsOfTally(run.tally) };
+
+function inputsOfBasis(basis) {
+  const [[date, meetingTime, lat, lng, bufferMin], [legId, vehicleId], stops] = JSON.parse(basis);
+  const stopOf = ([id, lat, lng, pinnedTime]) => ({ id, lat, lng, pinnedTime });
+  return timingInputs(
+    { date, meetingTime, meeting: { lat, lng }, bufferMin },
+    { legId, vehicleId, stops: stops.map(stopOf) },
+  );
+}
+
+/** A computed route's inputs were a text, its `basis`. */
+function upgradeRoute({ basis, ...route }) {
+  return basis ? { ...route, inputs: inputsOfBasis(basis) } : route;
+}
+
+function upgradeEdit(edit) {
+  if (edit.type !== 'setTimes') return edit;
+  return { ...edit, times: { ...edit.times, routes: edit.times.routes.map(upgradeRoute) } };
+}
+
+/** A draft from the phone's storage. */
+export const upgradeDraft = (draft) => ({
+  ...draft,
+  blank: draft.blank && blankPlan(draft.blank),
+  steps: draft.steps.map((step) => ({ ...step, edits: step.edits.map(upgradeEdit) })),
+});
