@@ -7,12 +7,16 @@ import globals from 'globals';
 const FIREBASE = ['firebase', 'firebase/*', 'firebase-admin*', 'firebase-functions*'];
 const REACT = ['react', 'react-*', 'expo', 'expo-*'];
 
+// Metro bundles all that a subpath exports, and these hold the solver and the list reader.
+const SERVER_ONLY = '^@kerbtime/domain/(import|suggest)$';
+
 const workspace = (name) => `^(@kerbtime/|(\\.\\./)+)${name}(/|$)`;
 
 /** Keeps a folder from importing other workspaces and packages: see docs/architecture.md. */
-function boundary({ files, ignores = [], folders, packages }) {
+function boundary({ files, ignores = [], folders, packages, isServer = false }) {
   const patterns = [...folders, 'dev', 'test', 'bench'].map((name) => ({ regex: workspace(name) }));
   if (packages) patterns.push({ group: packages });
+  if (!isServer) patterns.push({ regex: SERVER_ONLY });
   return {
     files,
     ignores: ['**/__tests__/**', ...ignores],
@@ -97,7 +101,12 @@ export default [
     folders: ['functions', 'frontend', 'links'],
     packages: [...FIREBASE, ...REACT, 'node:*'],
   }),
-  boundary({ files: ['functions/**/*.js'], folders: ['frontend', 'links'], packages: REACT }),
+  boundary({
+    files: ['functions/**/*.js'],
+    folders: ['frontend', 'links'],
+    packages: REACT,
+    isServer: true,
+  }),
   boundary({ files: ['frontend/**/*.js'], folders: ['functions', 'links'] }),
   boundary({
     files: ['frontend/src/**/*.js'],

@@ -1,4 +1,4 @@
-const { requireSettings } = require('@kerbtime/domain/shared');
+const { APP_VERSION, requireSettings } = require('@kerbtime/domain/shared');
 const {
   AndroidConfig,
   withAndroidManifest,
@@ -53,6 +53,7 @@ const linkHosts = EXPO_PUBLIC_LINKS_URL ? [new URL(EXPO_PUBLIC_LINKS_URL).host] 
 
 module.exports = ({ config }) => ({
   ...config,
+  version: APP_VERSION,
   ios: {
     ...config.ios,
     bundleIdentifier: APP_ID,

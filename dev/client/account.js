@@ -1,3 +1,5 @@
+import { APP_VERSION } from '@kerbtime/domain/shared';
+import { isPlainObject } from 'es-toolkit';
 import { FIREBASE_CONFIG, PORTS, PROJECT_ID, REGION } from '../emulators.js';
 
 // A user of the local stack over plain HTTP, for the demo, the tests and the benchmarks.
@@ -20,9 +22,17 @@ export const functionUrl = (name, port = functionsPort()) =>
   `http://127.0.0.1:${port}/${PROJECT_ID}/${REGION}/${name}`;
 
 /** Calls a function, signed out unless given an `idToken`. Rejects with `{ status, reason }`. */
-export async function callFunction(name, data = {}, { idToken, port } = {}) {
+export async function callFunction(
+  name,
+  data = {},
+  { idToken, port, appVersion = APP_VERSION } = {},
+) {
   const headers = idToken && { authorization: `Bearer ${idToken}` };
-  const { result } = await post(functionUrl(name, port), { data }, headers);
+  const { result } = await post(
+    functionUrl(name, port),
+    { data: isPlainObject(data) ? { ...data, appVersion } : data },
+    headers,
+  );
   return result;
 }
 
@@ -40,7 +50,7 @@ async function authenticate(action, credentials) {
     ...credentials,
     returnSecureToken: true,
   });
-  const call = (name, data, { port } = {}) => callFunction(name, data, { idToken, port });
+  const call = (name, data, options) => callFunction(name, data, { ...options, idToken });
   return { ...credentials, uid: localId, idToken, call };
 }
 

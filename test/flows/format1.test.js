@@ -178,3 +178,24 @@ describe('on a driver’s phone', () => {
     await waitFor(async () => expect((await view()).position).toMatchObject({ lat, lng }));
   });
 });
+
+describe('an app of that release', () => {
+  beforeAll(restore);
+
+  const SENDS_NO_VERSION = { appVersion: null };
+
+  test('has its save refused', async () => {
+    const save = owner.call('saveRun', recording.saveRunInput, SENDS_NO_VERSION);
+    await expect(save).rejects.toMatchObject({ reason: 'common.updateApp' });
+  });
+
+  test('has its taps taken', async () => {
+    const driver = await signIn({ email: recording.driver.email, password });
+    const queue = JSON.parse(recording.driverPhone[`kerbtime/v1/${driver.uid}/shift/taps/0`]);
+    const taps = queue.map(({ tap }) => tap);
+
+    const { results } = await driver.call('sendTaps', { taps }, SENDS_NO_VERSION);
+
+    expect(results.map(({ outcome }) => outcome)).toEqual(['applied', 'applied', 'applied']);
+  });
+});

@@ -89,6 +89,16 @@ test('the board opens on a phone that cannot read a draft, and says so', async (
   expect(await phone.findByRole('heading', { name: 'Live board' })).toBeOnTheScreen();
 });
 
+test('an app that is too old to save says to update, and keeps its draft', async () => {
+  const phone = await startFirstRun(await companyWithPlaces(PLACES.caldea, STOP_A));
+  jest.spyOn(phone.services.runs, 'save').mockRejectedValue(refusal('common.updateApp'));
+  await addSavedStop(phone, 'Hotel A', 'Anna Weber');
+  await phone.press('Save');
+  await phone.findByText(/Update the app/);
+
+  expect(await rowNamed(phone, /Hotel A.*1 person/)).toBeOnTheScreen();
+});
+
 describe('a save that lacks times', () => {
   async function saveWithUnreachableStop() {
     const phone = await startFirstRun(await companyWithPlaces(PLACES.caldea, STOP_A, UNREACHABLE));

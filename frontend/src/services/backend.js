@@ -1,3 +1,4 @@
+import { APP_VERSION } from '@kerbtime/domain/shared';
 import { doc, runTransaction, where } from 'firebase/firestore';
 import { httpsCallable } from 'firebase/functions';
 import { asRefusal } from './failures';
@@ -24,7 +25,7 @@ export function createBackend({ auth, db, functions }) {
       const request = new AbortController();
       const send = httpsCallable(functions, name, { timeout: timeoutMs, signal: request.signal });
       try {
-        return (await send(input)).data;
+        return (await send({ ...input, appVersion: APP_VERSION })).data;
       } catch (error) {
         // The SDK leaves a timed-out request open, and on Android five of those block all others.
         request.abort();

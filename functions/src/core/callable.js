@@ -22,11 +22,23 @@ function parseInput(schema, data) {
   throw asHttpsError('invalid-argument', refusal(reason, { field: path.join('.') }));
 }
 
+/**
+ * Phones update late. An endpoint names its `oldestApp` where an older one would lose data, as by
+ * sending a record without its newer fields. Release 1.0.0 sent no version.
+ */
+function checkAppVersion({ oldestApp }, data) {
+  const version = typeof data?.appVersion === 'string' ? data.appVersion : '1.0.0';
+  if (oldestApp && version.localeCompare(oldestApp, 'en', { numeric: true }) < 0) {
+    throw refusal('common.updateApp');
+  }
+}
+
 /** Checks an endpoint's caller and input, runs it, and sends refusals as codes. */
 export function callableFor(endpoint, world, options) {
   return onCall(options, async (request, response) => {
     try {
       const caller = await endpoint.caller(request);
+      checkAppVersion(endpoint, request.data);
       const input = parseInput(endpoint.input, request.data);
       return await endpoint.run({ ...world, caller, input, now: Date.now(), request, response });
     } catch (error) {

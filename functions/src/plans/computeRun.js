@@ -10,6 +10,7 @@ const TIME_FIELDS = ['id', 'pickupTime', 'driveSecToNext', 'notComputed'];
 /** Times each route on its own, back from the meeting. `timesEdit` takes the answer. */
 export const computeRun = {
   caller: operator,
+  oldestApp: '2.0.0',
   input: computeRunSchema,
   async run(call) {
     const { date, meetingTime, bufferMin, routes } = call.input;

@@ -88,6 +88,7 @@ async function saveOnLatest(call, attempt = 1) {
 /** Checks and stores a first save, a dispatch or a re-plan, and gives the plan as saved. */
 export const saveRun = {
   caller: operator,
+  oldestApp: '2.0.0',
   input: saveRunSchema,
   options: { memory: '512MiB' },
   async run(call) {

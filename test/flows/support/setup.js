@@ -28,7 +28,8 @@ globalThis.XMLHttpRequest = class extends NodeRequest {
   }
 };
 
-configure({ asyncUtilTimeout: 30_000 });
+// The default suits a busy machine. A shorter wait makes a failing test fail sooner.
+configure({ asyncUtilTimeout: Number(process.env.FIND_TIMEOUT_MS ?? 30_000) });
 
 // Live listeners update the screen whenever the server answers, which no test can wrap in act().
 const reportError = console.error;

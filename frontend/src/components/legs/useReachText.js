@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 
 /** Gives a function that says when a leg's vehicle reached a visit, or will; else null. */
-export default function useReachText(leg, { etas, etaSource }) {
+export default function useReachText(leg, { etas, etaSource } = {}) {
   const { t } = useTranslation();
   const format = useFormat();
 
