@@ -1,26 +1,35 @@
 import { mayFollowVehicle } from '@kerbtime/domain/guests';
 import { findGuest } from '@kerbtime/domain/route';
 import { documentAt, positionOf } from './sharedListeners.js';
+import { readTogether, STILL_LOADING } from './watchView.js';
 
-// These give undefined while a document loads, and in the instant when one document of a commit
-// has arrived before another.
+// The documents of one commit arrive one by one, so for an instant a guest can name a run, stop or
+// leg that does not have them. Their pickup then counts as still loading.
 
 function readPlannedPickup(read, guest) {
-  const run = read(documentAt(`runs/${guest.runId}`));
-  const stop = read(documentAt(`runs/${guest.runId}/stops/${guest.stopId}`));
-  return run && stop ? { guest, stop, run, leg: null, position: null } : undefined;
+  const [run, stop] = readTogether([
+    () => read(documentAt(`runs/${guest.runId}`)),
+    () => read(documentAt(`runs/${guest.runId}/stops/${guest.stopId}`)),
+  ]);
+  if (!run || !stop) throw STILL_LOADING;
+  return { guest, stop, run, leg: null, position: null };
 }
 
 export function readPickupOnLeg(read, leg, guestId) {
-  const found = leg && findGuest(leg.stops, guestId);
-  if (!found) return undefined;
-  const pickup = { ...found, run: leg, leg };
+  const guestAndStop = findGuest(leg.stops, guestId);
+  if (!guestAndStop) throw STILL_LOADING;
+
+  // A leg holds a copy of its run's details.
+  const pickup = { ...guestAndStop, run: leg, leg };
   const position = mayFollowVehicle(pickup) ? read(positionOf(leg)) : null;
-  return position === undefined ? undefined : { ...pickup, position };
+  return { ...pickup, position };
 }
 
-/** The pickup of a guest's document: see domain/views/pickup.js. */
+/** Reads `{ guest, stop, run, leg, position }` for the ride that a guest's document describes. */
 export function readPickup(read, guest) {
   if (!guest.legId) return readPlannedPickup(read, guest);
-  return readPickupOnLeg(read, read(documentAt(`legs/${guest.legId}`)), guest.id);
+
+  const leg = read(documentAt(`legs/${guest.legId}`));
+  if (!leg) throw STILL_LOADING;
+  return readPickupOnLeg(read, leg, guest.id);
 }

@@ -4,62 +4,67 @@ import { dayInZone, dayPlus, refusal } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { readPickup, readPickupOnLeg } from './readPickup.js';
 import { documentAt, guestsWith, recordsWith } from './sharedListeners.js';
+import { readTogether } from './watchView.js';
 
-/** Passes on a record, or undefined while it loads. Null means that the link leads nowhere. */
-function required(record) {
-  if (record === null) throw refusal(LINK_INVALID);
-  return record;
+function readCompany(read, companyId) {
+  const company = read(documentAt(`companies/${companyId}`));
+  if (!company) throw refusal(LINK_INVALID);
+  return company;
 }
 
-const firstOf = (records) => records && (records[0] ?? null);
+function readGuestView(read, guestPath, now) {
+  const guest = read(documentAt(guestPath));
+  if (!guest) throw refusal(LINK_INVALID);
 
-const readCompany = (read, { companyId }) => required(read(documentAt(`companies/${companyId}`)));
-
-function readGuestView(path, read, now) {
-  const guest = required(read(documentAt(path)));
-  if (!guest) return undefined;
-
-  const company = readCompany(read, guest);
-  const pickup = readPickup(read, guest);
-  return company && pickup && required(viewForGuest({ pickup, company, now }));
+  const [company, pickup] = readTogether([
+    () => readCompany(read, guest.companyId),
+    () => readPickup(read, guest),
+  ]);
+  const view = viewForGuest({ pickup, company, now });
+  if (!view) throw refusal(LINK_INVALID);
+  return view;
 }
 
 /** A guest's token never changes, so it is looked up once, and then their document is followed. */
 export async function guestViewBuilder({ token }) {
   const found = await db.collectionGroup('guests').where('trackToken', '==', token).limit(1).get();
-  const { path } = required(firstOf(found.docs)).ref;
-  return (read, now) => readGuestView(path, read, now);
+  if (found.empty) throw refusal(LINK_INVALID);
+
+  const guestPath = found.docs[0].ref.path;
+  return (read, now) => readGuestView(read, guestPath, now);
+}
+
+function readPickupsOfDay(read, agency, date) {
+  const guests = read(guestsWith({ companyId: agency.companyId, agencyId: agency.id, date }));
+  return readTogether(guests.map((guest) => () => readPickup(read, guest)));
+}
+
+function readAgencyPickupsOnLeg(read, agency, leg) {
+  const guests = guestsAt(leg.stops).filter((guest) => guest.agencyId === agency.id);
+  return guests.map((guest) => readPickupOnLeg(read, leg, guest.id));
 }
 
 /** A run that is on the road across midnight belongs to today, whichever day it meets on. */
 function readOvernightPickups(read, agency, today) {
   const legs = read(recordsWith('legs', { companyId: agency.companyId, state: 'in_progress' }));
-  if (!legs) return [undefined];
-
-  const neighbours = [dayPlus(today, -1), dayPlus(today, 1)];
-  const overnight = legs.filter((leg) => neighbours.includes(leg.date));
-  return overnight.flatMap((leg) =>
-    guestsAt(leg.stops)
-      .filter((guest) => guest.agencyId === agency.id)
-      .map((guest) => readPickupOnLeg(read, leg, guest.id)),
-  );
+  const adjacentDays = [dayPlus(today, -1), dayPlus(today, 1)];
+  const overnightLegs = legs.filter((leg) => adjacentDays.includes(leg.date));
+  const readers = overnightLegs.map((leg) => () => readAgencyPickupsOnLeg(read, agency, leg));
+  return readTogether(readers).flat();
 }
 
-function readAgencyView(input, read, now) {
-  const link = { viewToken: input.token, revoked: false };
-  const agency = required(firstOf(read(recordsWith('agencies', link))));
-  const company = agency && readCompany(read, agency);
-  if (!company) return undefined;
+function readAgencyView(read, input, now) {
+  const [agency] = read(recordsWith('agencies', { viewToken: input.token, revoked: false }));
+  if (!agency) throw refusal(LINK_INVALID);
 
+  const company = readCompany(read, agency.companyId);
   const today = dayInZone(now, company);
   const date = input.date ?? today;
-  const guests = read(guestsWith({ companyId: company.id, agencyId: agency.id, date }));
-  const overnight = date === today ? readOvernightPickups(read, agency, today) : [];
-  if (!guests) return undefined;
-
-  const pickups = [...guests.map((guest) => readPickup(read, guest)), ...overnight];
-  if (pickups.includes(undefined)) return undefined;
+  const pickups = readTogether([
+    () => readPickupsOfDay(read, agency, date),
+    () => (date === today ? readOvernightPickups(read, agency, today) : []),
+  ]).flat();
   return viewForAgency({ agency, pickups, company, date, now });
 }
 
-export const agencyViewBuilder = (input) => (read, now) => readAgencyView(input, read, now);
+export const agencyViewBuilder = (input) => (read, now) => readAgencyView(read, input, now);

@@ -31,9 +31,9 @@ export async function serveView(build, { request, response }) {
   let watch, pulses, ending;
   try {
     return await new Promise((resolve, reject) => {
-      const next = request.acceptsStreaming ? sender.show : resolve;
+      const onView = request.acceptsStreaming ? sender.show : resolve;
       const end = () => (sender.hasSent() ? resolve(null) : reject(refusal('common.unreachable')));
-      watch = watchView(build, { next, error: reject });
+      watch = watchView(build, { onView, onError: reject });
 
       // Time alone changes a view too: an ETA ages, and a link expires.
       pulses = setInterval(() => {

@@ -25,19 +25,20 @@ const listeners = new Map();
 
 function listenTo({ key, target, parse }) {
   const followers = new Set();
-  const listener = { followers, value: undefined };
+  const listener = { followers, hasLoaded: false };
 
   function forget() {
     if (listeners.get(key) === listener) listeners.delete(key);
   }
   const unsubscribe = target().onSnapshot(
     (snapshot) => {
-      listener.value = parse(snapshot);
-      [...followers].forEach((follower) => follower.changed());
+      listener.data = parse(snapshot);
+      listener.hasLoaded = true;
+      [...followers].forEach((follower) => follower.onChange());
     },
     (error) => {
       forget();
-      [...followers].forEach((follower) => follower.error(error));
+      [...followers].forEach((follower) => follower.onError(error));
     },
   );
   listener.close = () => {
@@ -49,12 +50,13 @@ function listenTo({ key, target, parse }) {
   return listener;
 }
 
-/** Gives `{ read, release }`. `read()` is undefined until the source has loaded. */
+/** Calls the follower's `onChange` and `onError` for a source, until `release` is called. */
 export function followSource(source, follower) {
   const listener = listeners.get(source.key) ?? listenTo(source);
   listener.followers.add(follower);
   return {
-    read: () => listener.value,
+    hasLoaded: () => listener.hasLoaded,
+    data: () => listener.data,
     release() {
       listener.followers.delete(follower);
       if (listener.followers.size === 0) listener.close();

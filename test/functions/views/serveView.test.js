@@ -1,6 +1,7 @@
 import { VIEW_PULSE_MS } from '@kerbtime/domain/guests';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { serveView } from '@kerbtime/functions/src/views/serveView.js';
+import { STILL_LOADING } from '@kerbtime/functions/src/views/watchView.js';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 import { expectRefusal } from '../../support/refusals.js';
 
@@ -35,7 +36,9 @@ test('a closed page leaves no timer running', async () => {
 });
 
 test('a view that never loads fails, and is not passed off as live by pulses', async () => {
-  const { sent, ended } = streamOf(() => undefined);
+  const { sent, ended } = streamOf(() => {
+    throw STILL_LOADING;
+  });
   vi.advanceTimersByTime(2 * MINUTE_MS);
   await expectRefusal(ended, 'common.unreachable');
   expect(sent).toEqual([]);
