@@ -24,6 +24,12 @@ function boundary({ files, ignores = [], folders, packages, isServer = false }) 
   };
 }
 
+/** Keeps `files` from importing any path that matches one of `regexes`. */
+const forbidImports = (files, regexes) => ({
+  files,
+  rules: { 'no-restricted-imports': ['error', { patterns: regexes.map((regex) => ({ regex })) }] },
+});
+
 const REACT_CODE = ['{frontend,links}/**', 'dev/{phone,preview,drive}/**', 'test/flows/**'];
 
 export default [
@@ -115,4 +121,7 @@ export default [
     packages: FIREBASE,
   }),
   boundary({ files: ['links/**/*.js'], folders: ['functions'] }),
+  // Tests import dev/. Of the tests, dev/ imports only test/fakes, which must not lead back to it.
+  forbidImports(['dev/**/*.js'], ['^(\\.\\./)+test/(?!fakes/)', workspace('bench')]),
+  forbidImports(['test/fakes/*.js'], [workspace('(dev|test|bench)'), '^\\.\\./\\w']),
 ];

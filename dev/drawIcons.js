@@ -1,5 +1,5 @@
 import { readFile, writeFile } from 'node:fs/promises';
-import { launchChromium } from '../test/support/chromium.js';
+import { launchChromium } from './chromium.js';
 
 // Makes the app's and the site's icons from the mark. After changing it: node dev/drawIcons.js
 

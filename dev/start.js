@@ -3,7 +3,7 @@ import { createInterface } from 'node:readline';
 import { renderUnicodeCompact } from 'uqr';
 import { startDemo } from './demo/index.js';
 import { DEMO_DRIVERS, DISPATCHER_LOGIN } from './demo/logins.js';
-import { PORTS, PROJECT_ID } from './emulators.js';
+import { EMULATOR_OPTIONS, PORTS } from './emulators.js';
 import { serveLinks } from './links/serveLinks.js';
 import { launch, stopAll, untilPrinted } from './processes.js';
 import { forkFunctions } from './server/forkFunctions.js';
@@ -25,9 +25,8 @@ function lanAddress() {
 async function startEmulators() {
   const emulators = launch('firebase', [
     'emulators:start',
-    '--only=auth,firestore',
+    ...EMULATOR_OPTIONS,
     '--config=firebase.dev.json',
-    `--project=${PROJECT_ID}`,
   ]);
   await untilPrinted(emulators, 'All emulators ready');
   // The Auth emulator prints a password reset's link in place of mailing it.

@@ -1,5 +1,5 @@
 import { spawnSync } from 'node:child_process';
-import { PROJECT_ID } from '../dev/emulators.js';
+import { EMULATOR_OPTIONS } from '../dev/emulators.js';
 
 // Runs the command in its arguments against fresh Auth and Firestore emulators.
 
@@ -7,7 +7,7 @@ import { PROJECT_ID } from '../dev/emulators.js';
 const env = { JAVA_TOOL_OPTIONS: '-XX:TieredStopAtLevel=1', ...process.env };
 
 const command = process.argv.slice(2).join(' ');
-const args = ['emulators:exec', '--only=auth,firestore', `--project=${PROJECT_ID}`, command];
+const args = ['emulators:exec', ...EMULATOR_OPTIONS, command];
 const { status, error } = spawnSync('firebase', args, { stdio: 'inherit', env });
 if (error) console.error('The Firebase CLI was not found: see the README.');
 process.exitCode = status ?? 1;

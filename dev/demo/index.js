@@ -1,6 +1,6 @@
 import { stopsOfLeg } from '@kerbtime/domain/plan';
 import { agencyLink, guestLink } from '@kerbtime/domain/shared';
-import { stored } from '../../test/support/records.js';
+import { stored } from '../server/records.js';
 import { AGENCIES, createDemoCompany, SAVED_PLACES } from './company.js';
 import { saveRunToDispatch, saveRunToDrive, saveRunUnderWay } from './runs.js';
 import { simulateLeg } from './simulateLeg.js';

@@ -1,4 +1,5 @@
-import { draftRun, legFor, savePlan } from '../../test/support/runs.js';
+import { PLACES } from '../../test/fakes/places.js';
+import { legFor, newRun, savePlan } from '../client/runs.js';
 import { AGENCIES, SAVED_PLACES } from './company.js';
 
 // The demo's runs, timed from now. All guests are invented, and their phone numbers come from
@@ -22,15 +23,16 @@ function party(name, partySize, lang, agency) {
   };
 }
 
-function stop(placeId, leg, guests) {
+function stop(placeId, legIndex, guests) {
   const place = SAVED_PLACES[placeId];
-  return { place, placeId, note: place.note, leg, guests };
+  return { place, placeId, note: place.note, legIndex, guests };
 }
 
-/** Its first leg is on time. Its second should have begun some minutes ago, so it runs late. */
+/** Saves a run whose first leg is on time, and whose second should have begun some minutes ago. */
 export function saveRunUnderWay(company) {
-  const run = draftRun({
+  const run = newRun({
     name: 'Caldea spa day',
+    meeting: PLACES.caldea,
     meetsInMin: 30,
     legs: [legFor(company, 1), legFor(company, 2)],
     stops: [
@@ -47,7 +49,7 @@ export function saveRunUnderWay(company) {
 }
 
 export function saveRunToDrive(company) {
-  const run = draftRun({
+  const run = newRun({
     name: 'Airport shuttle',
     meeting: SAVED_PLACES.busStation,
     meetsInMin: 40,
@@ -65,7 +67,7 @@ export function saveRunToDrive(company) {
 }
 
 export function saveRunToDispatch(company) {
-  const run = draftRun({
+  const run = newRun({
     name: 'Three valleys tour',
     meeting: SAVED_PLACES.busStation,
     stops: [

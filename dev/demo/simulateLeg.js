@@ -3,7 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
 import { isOpenLeg, nextVisitOf, noShowFrom, waitingAt } from '@kerbtime/domain/route';
 import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
-import { stored } from '../../test/support/records.js';
+import { stored } from '../server/records.js';
 
 const STEP_SEC = 3;
 

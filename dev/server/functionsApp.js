@@ -7,9 +7,9 @@ import { PROJECT_ID, REGION } from '../emulators.js';
  * Serves the functions from one process, as a production instance does, at the Functions
  * emulator's paths. That emulator forks a process for each open call, and so for each guest page.
  */
-export function functionsApp(world) {
+export function functionsApp(services) {
   const app = express().use(express.json({ limit: '32mb' }));
-  for (const [name, handler] of Object.entries(createFunctions(world))) {
+  for (const [name, handler] of Object.entries(createFunctions(services))) {
     app.all(`/${PROJECT_ID}/${REGION}/${name}`, handler);
   }
   return app;

@@ -9,7 +9,7 @@ import {
   lastSignInMail,
   signInByMail,
 } from '../support/signInMail.js';
-import { wheelOf } from '../support/wheel.js';
+import { vanOf } from '../support/van.js';
 import { openLeg } from './support/driver.js';
 import { openPhone } from './support/phone.js';
 
@@ -52,7 +52,7 @@ async function phoneWithUnsentTap() {
   const company = await newCompany({ seats: [8] });
   const stops = [{ place: PLACES.babot, guests: [{ name: 'Luc Martin' }] }];
   const plan = await dispatchedRun(company, { stops, meetsInMin: 30 });
-  await wheelOf(company, plan).tap('start');
+  await vanOf(company, plan).tap('start');
   const phone = await openLeg(company.drivers[0]);
   await act(phone.signal.cut);
   await phone.press(/^Picked up/);
@@ -230,9 +230,9 @@ describe('signing out', () => {
 describe('deleting', () => {
   test('driver data takes their fixes off the board, and they have to join again', async () => {
     const company = await newCompany({ seats: [8] });
-    const wheel = wheelOf(company, await dispatchedRun(company, { meetsInMin: 60 }));
-    await wheel.tap('start');
-    await wheel.report(PLACES.babot);
+    const van = vanOf(company, await dispatchedRun(company, { meetsInMin: 60 }));
+    await van.tap('start');
+    await van.report(PLACES.babot);
     const board = await openPhone({ account: company.owner, mode: 'operator' });
     await board.findByTestId('pin-vehicle');
 

@@ -5,7 +5,7 @@ import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { dispatchedRun, plannedRun, replan } from '../support/runs.js';
-import { wheelOf } from '../support/wheel.js';
+import { vanOf } from '../support/van.js';
 import { openLeg, startLeg } from './support/driver.js';
 import { LINKS_URL, openPhone } from './support/phone.js';
 
@@ -23,16 +23,16 @@ async function lateMorning() {
     company,
     plan,
     anna,
-    wheel: wheelOf(company, plan),
+    van: vanOf(company, plan),
     annasPage: () => callFunction('guestView', { token: anna.trackToken }),
     office: await openBoard(company),
   };
 }
 
 async function startDriving(company) {
-  const cab = await startLeg(company.drivers[0]);
-  cab.parts.location.emit(ON_THE_ROAD);
-  return cab;
+  const driverPhone = await startLeg(company.drivers[0]);
+  driverPhone.parts.location.emit(ON_THE_ROAD);
+  return driverPhone;
 }
 
 async function openAnna(office) {
@@ -51,18 +51,18 @@ describe('watching a driver', () => {
 
   test('after Start, the board shows the vehicle moving', async () => {
     const { company, office } = await lateMorning();
-    const cab = await startDriving(company);
+    const driverPhone = await startDriving(company);
     expect(await office.findByTestId('pin-vehicle')).toHaveProp('lat', 42.58);
 
     letPass(5 * SECOND_MS);
-    cab.parts.location.emit({ ...ON_THE_ROAD, lat: 42.5805 });
+    driverPhone.parts.location.emit({ ...ON_THE_ROAD, lat: 42.5805 });
     await waitFor(() => expect(office.getByTestId('pin-vehicle')).toHaveProp('lat', 42.5805));
   });
 
   test('a No-show after the pickup time updates the board’s count and the guest’s page', async () => {
     const { company, office, annasPage } = await lateMorning();
-    const cab = await startDriving(company);
-    await cab.press('No-show: Anna Weber');
+    const driverPhone = await startDriving(company);
+    await driverPhone.press('No-show: Anna Weber');
 
     expect(await office.findByText('2 no-shows')).toBeVisible();
     expect(await annasPage()).toMatchObject({ stage: 'missed' });
@@ -70,11 +70,11 @@ describe('watching a driver', () => {
 
   test('with the driver’s screen off for 70 s, the board marks the vehicle stale', async () => {
     const { company, office } = await lateMorning();
-    const cab = await startDriving(company);
+    const driverPhone = await startDriving(company);
     await office.findByText(/^Last fix/);
 
-    cab.parts.location.setScreenOn(false);
-    await waitFor(() => expect(cab.parts.location.isWatching()).toBe(false));
+    driverPhone.parts.location.setScreenOn(false);
+    await waitFor(() => expect(driverPhone.parts.location.isWatching()).toBe(false));
     expect(office.queryByText('Stale')).toBeNull();
     letPass(70 * SECOND_MS);
     expect(await office.findByText('Stale')).toBeVisible();
@@ -84,24 +84,24 @@ describe('watching a driver', () => {
 describe('standing in for a driver', () => {
   test('part of a party, marked by dispatch, reaches the driver and the guest', async () => {
     const { company, office, annasPage } = await lateMorning();
-    const cab = await openLeg(company.drivers[0]);
+    const driverPhone = await openLeg(company.drivers[0]);
     await openAnna(office);
     await office.press('Only some came');
     await office.press('1 of 2 picked up');
 
-    expect(await cab.findByText('1 of 6 on board')).toBeVisible();
+    expect(await driverPhone.findByText('1 of 6 on board')).toBeVisible();
     expect(await annasPage()).toMatchObject({ stage: 'picked_up', guest: { boarded: 1 } });
   });
 
   test('a no-show taken back after the 2 minutes is waiting again for driver and guest', async () => {
-    const { company, office, wheel, anna, annasPage } = await lateMorning();
-    await wheel.tap('start');
-    await wheel.tap('no_show', { guestId: anna.id, at: Date.now() - 5 * MINUTE_MS });
-    const cab = await openLeg(company.drivers[0]);
+    const { company, office, van, anna, annasPage } = await lateMorning();
+    await van.tap('start');
+    await van.tap('no_show', { guestId: anna.id, at: Date.now() - 5 * MINUTE_MS });
+    const driverPhone = await openLeg(company.drivers[0]);
     await office.press(/No-show: Anna Weber/);
     await office.press('Back to waiting');
 
-    expect(await cab.findByRole('button', { name: 'Picked up: Anna Weber' })).toBeVisible();
+    expect(await driverPhone.findByRole('button', { name: 'Picked up: Anna Weber' })).toBeVisible();
     expect(await annasPage()).toMatchObject({ stage: 'on_way' });
   });
 
@@ -117,20 +117,20 @@ describe('standing in for a driver', () => {
 
   test('a leg finished by dispatch boards who was waiting, and is done for the driver', async () => {
     const { company, office, annasPage } = await lateMorning();
-    const cab = await openPhone({ account: company.drivers[0], mode: 'driver' });
+    const driverPhone = await openPhone({ account: company.drivers[0], mode: 'driver' });
     await office.press(LEG_CARD);
     await office.press('Finish for the driver');
     await office.press('Mark them picked up and finish');
 
-    expect(await cab.findByText('Done')).toBeVisible();
+    expect(await driverPhone.findByText('Done')).toBeVisible();
     expect(await annasPage()).toMatchObject({ guest: { boarded: 2 } });
   });
 });
 
 describe('the attention list', () => {
   test('a refused tap stays until it is settled', async () => {
-    const { office, wheel } = await lateMorning();
-    await expect(wheel.tap('finish')).rejects.toThrow('notStarted');
+    const { office, van } = await lateMorning();
+    await expect(van.tap('finish')).rejects.toThrow('notStarted');
     await office.findByText('A driver’s tap was refused');
     await office.press('Mark as settled');
 
@@ -141,11 +141,11 @@ describe('the attention list', () => {
 describe('answering for it', () => {
   /** The vehicle waited seven minutes for Anna Weber. */
   async function missedMorning() {
-    const { office, wheel, plan, anna } = await lateMorning();
+    const { office, van, plan, anna } = await lateMorning();
     const [{ id: stopId, pickupTime }] = plan.stops;
-    await wheel.tap('start', { at: pickupTime - 20 * MINUTE_MS });
-    await wheel.tap('arrive', { stopId, at: pickupTime - 2 * MINUTE_MS });
-    await wheel.tap('no_show', { guestId: anna.id, at: pickupTime + 5 * MINUTE_MS });
+    await van.tap('start', { at: pickupTime - 20 * MINUTE_MS });
+    await van.tap('arrive', { stopId, at: pickupTime - 2 * MINUTE_MS });
+    await van.tap('no_show', { guestId: anna.id, at: pickupTime + 5 * MINUTE_MS });
     return office;
   }
 

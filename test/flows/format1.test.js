@@ -154,15 +154,15 @@ describe('on a driver’s phone', () => {
   beforeEach(restore);
 
   test('the stored leg opens without signal, with its queued taps', async () => {
-    const cab = await openPhone({
+    const phone = await openPhone({
       parts: driversParts(),
       account: { ...recording.driver, password },
       offline: true,
     });
-    await cab.press(/VAN 1/);
+    await phone.press(/VAN 1/);
 
-    expect(await cab.findByText('3 taps waiting')).toBeOnTheScreen();
-    expect(stopNames(cab)).toEqual(['Hotel Bringué', 'Hotel Babot', 'Hotel Jaume I']);
+    expect(await phone.findByText('3 taps waiting')).toBeOnTheScreen();
+    expect(stopNames(phone)).toEqual(['Hotel Bringué', 'Hotel Babot', 'Hotel Jaume I']);
   });
 
   test('queued taps are sent', async () => {

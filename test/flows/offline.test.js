@@ -29,17 +29,17 @@ async function storedText({ parts: { storage } }) {
 
 /** Starts the leg, and waits until the phone has nothing left to send. */
 async function startInSync(driver) {
-  const cab = await startLeg(driver);
-  await waitFor(async () => expect(await storedText(cab)).not.toContain('shift/taps/'));
-  return cab;
+  const phone = await startLeg(driver);
+  await waitFor(async () => expect(await storedText(phone)).not.toContain('shift/taps/'));
+  return phone;
 }
 
 async function pickUpOffline(driver) {
-  const cab = await startInSync(driver);
-  cab.signal.cut();
-  await cab.press('Picked up: Anna Weber');
-  await cab.findByText('1 tap waiting');
-  return cab;
+  const phone = await startInSync(driver);
+  phone.signal.cut();
+  await phone.press('Picked up: Anna Weber');
+  await phone.findByText('1 tap waiting');
+  return phone;
 }
 
 const expectPickedUp = (annaOnServer) =>
@@ -51,13 +51,13 @@ describe('with no signal', () => {
   test('a pick-up in airplane mode shows the banner, and is on the board after reconnecting', async () => {
     const { driver, openBoard, annaOnServer } = await oneStopMorning();
     const office = await openBoard();
-    const cab = await pickUpOffline(driver);
-    expect(cab.getByText(BANNER)).toBeVisible();
+    const phone = await pickUpOffline(driver);
+    expect(phone.getByText(BANNER)).toBeVisible();
     expect((await annaOnServer()).status).toBe('pending');
 
-    cab.signal.restore();
+    phone.signal.restore();
     expect(await office.findByText('2 picked up')).toBeVisible();
-    await waitFor(() => expect(cab.queryAllByText(BANNER).length).toBe(0));
+    await waitFor(() => expect(phone.queryAllByText(BANNER).length).toBe(0));
   });
 
   test('a cold start opens the stops, the guests and the last route', async () => {
@@ -66,11 +66,11 @@ describe('with no signal', () => {
     before.parts.location.emit(PLACES.bringue);
     await before.findAllByTestId('path');
 
-    const cab = await before.restart({ offline: true });
-    await cab.press(/VAN 1/);
-    expect(await cab.findByText('Anna Weber')).toBeVisible();
-    expect(stopNames(cab)).toEqual(['Hotel Babot']);
-    expect((await cab.findAllByTestId('path'))[0].props.points.length).toBeGreaterThan(2);
+    const phone = await before.restart({ offline: true });
+    await phone.press(/VAN 1/);
+    expect(await phone.findByText('Anna Weber')).toBeVisible();
+    expect(stopNames(phone)).toEqual(['Hotel Babot']);
+    expect((await phone.findAllByTestId('path'))[0].props.points.length).toBeGreaterThan(2);
   });
 
   test('a whole leg driven offline survives a kill, and is sent from My runs', async () => {
@@ -78,57 +78,57 @@ describe('with no signal', () => {
     const lastNight = await openPhone({ account: driver, mode: 'driver' });
     await lastNight.findByText('VAN 1');
 
-    const cab = await lastNight.restart({ offline: true });
-    await cab.press(/VAN 1/);
-    await cab.press('Start');
-    await cab.press('No-show: Anna Weber');
-    await cab.press('Undo: Anna Weber');
-    await cab.press('Picked up: Anna Weber');
-    await finishLeg(cab);
+    const phone = await lastNight.restart({ offline: true });
+    await phone.press(/VAN 1/);
+    await phone.press('Start');
+    await phone.press('No-show: Anna Weber');
+    await phone.press('Undo: Anna Weber');
+    await phone.press('Picked up: Anna Weber');
+    await finishLeg(phone);
 
-    await cab.restart();
+    await phone.restart();
     const done = { state: 'done', stops: [{ guests: [{ status: 'picked_up' }] }] };
     await waitFor(async () => expect(await currentPlan(company, plan)).toMatchObject(done));
   });
 
   test('after a connection that hung, the tap arrives and the phone hears re-plans again', async () => {
     const { company, plan, driver, annaOnServer } = await oneStopMorning();
-    const cab = await startInSync(driver);
-    cab.signal.stall();
-    await cab.press('Picked up: Anna Weber');
+    const phone = await startInSync(driver);
+    phone.signal.stall();
+    await phone.press('Picked up: Anna Weber');
     const guest = guestFor({ name: 'Late Booker' });
     await replan(company, plan, [{ type: 'addGuest', stopId: plan.stops[0].id, guest }]);
-    await cab.findByText(BANNER);
+    await phone.findByText(BANNER);
 
-    cab.signal.restore();
+    phone.signal.restore();
     await expectPickedUp(annaOnServer);
-    expect(await cab.findByText('Late Booker')).toBeVisible();
+    expect(await phone.findByText('Late Booker')).toBeVisible();
   });
 
   test('a guest added while the driver finished offline brings the leg back, with the reason', async () => {
     const { company, plan, driver } = await oneStopMorning();
-    const cab = await pickUpOffline(driver);
-    await finishLeg(cab);
+    const phone = await pickUpOffline(driver);
+    await finishLeg(phone);
     const guest = guestFor({ name: 'Late Booker' });
     await replan(company, plan, [{ type: 'addGuest', stopId: plan.stops[0].id, guest }]);
 
-    cab.signal.restore();
-    await cab.press(/1 tap was not accepted/);
-    expect(cab.getByText('A guest is still waiting, so the run is not finished.')).toBeVisible();
-    await cab.press('Got it');
-    expect(await cab.findByRole('button', { name: 'Picked up: Late Booker' })).toBeVisible();
-    expect(cab.queryByText('1 tap was not accepted')).toBeNull();
+    phone.signal.restore();
+    await phone.press(/1 tap was not accepted/);
+    expect(phone.getByText('A guest is still waiting, so the run is not finished.')).toBeVisible();
+    await phone.press('Got it');
+    expect(await phone.findByRole('button', { name: 'Picked up: Late Booker' })).toBeVisible();
+    expect(phone.queryByText('1 tap was not accepted')).toBeNull();
   });
 
   test('a driver suspended meanwhile loses the legs, but dispatch still hears their tap', async () => {
     const { company, driver, openBoard } = await oneStopMorning();
-    const cab = await pickUpOffline(driver);
+    const phone = await pickUpOffline(driver);
     await company.owner.call('setDriverActive', { driverId: driver.uid, active: false });
 
-    cab.signal.restore();
+    phone.signal.restore();
     const office = await openBoard();
     expect(await office.findByText('A driver’s tap was refused')).toBeVisible();
-    await waitFor(async () => expect(await storedText(cab)).not.toContain('Hotel Babot'));
+    await waitFor(async () => expect(await storedText(phone)).not.toContain('Hotel Babot'));
   });
 });
 
@@ -138,31 +138,34 @@ test('a phone whose clock is an hour slow dates its taps by the server’s', asy
   const testBegan = realNow();
   jest.spyOn(Date, 'now').mockImplementation(() => realNow() - HOUR_MS);
 
-  const cab = await startInSync(driver);
-  await cab.press('Picked up: Anna Weber');
+  const phone = await startInSync(driver);
+  await phone.press('Picked up: Anna Weber');
   await expectPickedUp(annaOnServer);
   expect((await annaOnServer()).statusAt).toBeGreaterThan(testBegan);
 });
 
 describe('location', () => {
   test.each([
-    ['the screen goes off', (cab) => act(() => cab.parts.location.setScreenOn(false))],
-    ['the driver leaves the map', (cab) => cab.press('Back')],
-    ['the leg is done', (cab) => cab.press('Picked up: Anna Weber').then(() => finishLeg(cab))],
+    ['the screen goes off', (phone) => act(() => phone.parts.location.setScreenOn(false))],
+    ['the driver leaves the map', (phone) => phone.press('Back')],
+    [
+      'the leg is done',
+      (phone) => phone.press('Picked up: Anna Weber').then(() => finishLeg(phone)),
+    ],
   ])('is watched, with the screen kept awake, until %s', async (title, end) => {
-    const cab = await startLeg((await oneStopMorning()).driver);
-    const { isWatching, isKeptAwake } = cab.parts.location;
+    const phone = await startLeg((await oneStopMorning()).driver);
+    const { isWatching, isKeptAwake } = phone.parts.location;
     expect([isWatching(), isKeptAwake()]).toEqual([true, true]);
 
-    await end(cab);
+    await end(phone);
     await waitFor(() => expect([isWatching(), isKeptAwake()]).toEqual([false, false]));
   });
 
   test('known before Start gives the board a routed ETA once Start is pressed', async () => {
     const { driver, openBoard } = await oneStopMorning();
-    const cab = await openLeg(driver);
-    cab.parts.location.emit(PLACES.bringue);
-    await cab.press('Start');
+    const phone = await openLeg(driver);
+    phone.parts.location.emit(PLACES.bringue);
+    await phone.press('Start');
 
     const office = await openBoard();
     const [routedEta] = await office.findAllByText(/^ETA \d/);
@@ -171,8 +174,8 @@ describe('location', () => {
 
   test('that is switched off leads to its switch', async () => {
     const location = fakeLocation({ problem: 'off' });
-    const cab = await openLeg((await oneStopMorning()).driver, { parts: { location } });
-    await cab.press('Open Settings');
+    const phone = await openLeg((await oneStopMorning()).driver, { parts: { location } });
+    await phone.press('Open Settings');
     expect(location.openSwitch).toHaveBeenCalled();
   });
 });

@@ -4,7 +4,7 @@ import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, plannedRun } from '../support/runs.js';
-import { wheelOf } from '../support/wheel.js';
+import { vanOf } from '../support/van.js';
 import { startLeg } from './support/driver.js';
 import { startOwnStack } from './support/ownStack.js';
 import { openPhone } from './support/phone.js';
@@ -28,7 +28,7 @@ const expectGone = (phone, text) =>
 async function aMorning() {
   const company = await newCompany({ seats: [8] });
   const plan = await dispatchedRun(company, { stops: ONE_STOP, meetsInMin: 40 });
-  return { company, plan, van: wheelOf(company, plan), driver: company.drivers[0] };
+  return { company, plan, van: vanOf(company, plan), driver: company.drivers[0] };
 }
 
 async function openTomorrowsRun() {
@@ -43,12 +43,12 @@ async function openTomorrowsRun() {
 
 describe('while routing is down', () => {
   test('the driver is shown a straight line to the next hotel', async () => {
-    const cab = await startLeg((await aMorning()).driver);
+    const driverPhone = await startLeg((await aMorning()).driver);
     stack.routing.stop();
-    cab.parts.location.emit(PLACES.bringue);
+    driverPhone.parts.location.emit(PLACES.bringue);
 
-    await expectOn(cab, 'Routing unavailable');
-    await expectOn(cab, 'In a straight line to Hotel Babot');
+    await expectOn(driverPhone, 'Routing unavailable');
+    await expectOn(driverPhone, 'In a straight line to Hotel Babot');
   });
 
   test('board and guest get estimated ETAs, and the board says so until it is back', async () => {
@@ -146,11 +146,11 @@ describe('while mail is down', () => {
 describe('while the functions are down', () => {
   test('a driver’s tap and fix wait on the phone, and reach the board afterwards', async () => {
     const { company, driver } = await aMorning();
-    const [office, cab] = [await openOffice(company), await startLeg(driver)];
+    const [office, driverPhone] = [await openOffice(company), await startLeg(driver)];
     await stack.functions.stop();
-    cab.parts.location.emit(PLACES.babot);
-    await cab.press('Picked up: Anna Weber');
-    await expectOn(cab, 'Offline – will sync');
+    driverPhone.parts.location.emit(PLACES.babot);
+    await driverPhone.press('Picked up: Anna Weber');
+    await expectOn(driverPhone, 'Offline – will sync');
 
     await stack.functions.start();
     await expectOn(office, '2 picked up');

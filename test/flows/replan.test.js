@@ -4,7 +4,7 @@ import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, replan } from '../support/runs.js';
-import { wheelOf } from '../support/wheel.js';
+import { vanOf } from '../support/van.js';
 import { openLeg } from './support/driver.js';
 import { pressAll } from './support/office.js';
 import { openPhone } from './support/phone.js';
@@ -12,7 +12,7 @@ import { openPhone } from './support/phone.js';
 const STOPS = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }] },
   { place: PLACES.babot, guests: [{ name: 'Luc Martin' }] },
-  { place: PLACES.paris, guests: [{ name: 'Sofia Rossi' }], leg: 1 },
+  { place: PLACES.paris, guests: [{ name: 'Sofia Rossi' }], legIndex: 1 },
 ];
 
 const openFirstLeg = (office) => office.press(/^VAN 1.*picked up/);
@@ -21,8 +21,8 @@ const openFirstLeg = (office) => office.press(/^VAN 1.*picked up/);
 async function aMorning(options) {
   const company = await newCompany({ seats: [8, 8, 8] });
   const plan = await dispatchedRun(company, { stops: STOPS, meetsInMin: 60, ...options });
-  const wheel = wheelOf(company, plan);
-  await wheel.tap('start');
+  const van = vanOf(company, plan);
+  await van.tap('start');
   const office = await openPhone({ account: company.owner, mode: 'operator' });
   await openFirstLeg(office);
 
@@ -38,7 +38,7 @@ async function aMorning(options) {
 
   const driverOf = (number) => openLeg(company.drivers[number - 1]);
 
-  const markAnna = (type) => wheel.tap(type, { guestId: plan.stops[0].guests[0].id });
+  const markAnna = (type) => van.tap(type, { guestId: plan.stops[0].guests[0].id });
   return { company, plan, office, guestsNamed, pageOf, driverOf, markAnna };
 }
 
@@ -57,7 +57,7 @@ async function bookEvaAt(office, hotel) {
   await pressAll(office, 'Find seats', /Best fit/);
 }
 
-describe('a quick fix', () => {
+describe('a quick change', () => {
   test('gives a leg to another driver', async () => {
     const { office, driverOf, pageOf } = await aMorning();
     await pressAll(office, 'Re-plan', /Change driver/, /Driver 3/);
@@ -154,7 +154,7 @@ describe('a quick fix', () => {
   });
 });
 
-describe('before a fix is saved, the dispatcher', () => {
+describe('before a change is saved, the dispatcher', () => {
   test('can keep a time that a guest was told', async () => {
     const { company, plan, office, pageOf } = await aMorning();
     const [stop] = plan.stops;
@@ -232,7 +232,7 @@ describe('an unsaved edit in the planner', () => {
     );
   });
 
-  test('is not saved by a quick fix, and is still there after a restart', async () => {
+  test('is not saved by a quick change, and is still there after a restart', async () => {
     const { company, plan, office } = await aMorning();
     await renameRun(office);
     await pressAll(office, 'Back', 'Re-plan', /Change driver/, /Driver 3/);

@@ -4,7 +4,7 @@ import { functionsPort, signIn } from '../../dev/client/account.js';
 import { serveLinks } from '../../dev/links/serveLinks.js';
 import { TEXTS as DELETION_TEXTS } from '../../links/public/delete-account/texts.js';
 import { TEXTS as SIGN_IN_TEXTS } from '../../links/public/signin/texts.js';
-import { launchChromium } from '../support/chromium.js';
+import { launchChromium } from '../../dev/chromium.js';
 import { newAccount, newAddress } from '../support/company.js';
 import { askForSignInMail, lastSignInMail, signInByMail } from '../support/signInMail.js';
 import { outlineOf } from '../support/texts.js';

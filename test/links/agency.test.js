@@ -4,7 +4,7 @@ import { PLACES } from '../fakes/places.js';
 import { addAgency } from '../support/agencies.js';
 import { newCompany } from '../support/company.js';
 import { dispatchedRun } from '../support/runs.js';
-import { wheelOf } from '../support/wheel.js';
+import { vanOf } from '../support/van.js';
 import {
   builtSite,
   expectAccessible,
@@ -28,14 +28,14 @@ async function openTomorrow(options) {
     stops: [
       { place: PLACES.babot, guests: [anna, { name: 'Tom Jones', agencyId: luna.id }] },
       { place: PLACES.jaume, guests: [{ name: 'José Núñez', agencyId: sol.id }] },
-      { place: PLACES.bringue, guests: [{ name: 'Luc Martin' }], leg: 1 },
+      { place: PLACES.bringue, guests: [{ name: 'Luc Martin' }], legIndex: 1 },
     ],
   });
   const page = await site.open(agencyLink(site.url, sol.viewToken), options);
   await expectText(page, 'No pickups on this day');
   await page.getByRole('button', { name: 'Next day' }).click();
   await expectPin(page, 'Hotel Babot');
-  return { page, company, sol, plan, van: wheelOf(company, plan) };
+  return { page, company, sol, plan, van: vanOf(company, plan) };
 }
 
 test("an agency's link lists only that agency's guests", async () => {

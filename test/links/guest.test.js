@@ -3,7 +3,7 @@ import { describe, expect, test } from 'vitest';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { dispatchedRun, replan, tellFirstGuest } from '../support/runs.js';
-import { wheelOf } from '../support/wheel.js';
+import { vanOf } from '../support/van.js';
 import {
   builtSite,
   expectAccessible,
@@ -25,7 +25,7 @@ async function aBooking({ guest: guestFields, stop: stopFields, ...details } = {
   const [stop] = plan.stops;
   const [guest] = stop.guests;
   const link = guestLink(site.url, guest.trackToken);
-  return { company, plan, stop, guest, link, van: wheelOf(company, plan) };
+  return { company, plan, stop, guest, link, van: vanOf(company, plan) };
 }
 
 /** A booking whose van is on its way, and whose pickup time has come. */

@@ -4,7 +4,7 @@ import { isWorkTap } from '@kerbtime/domain/driving';
 import { waitingAt } from '@kerbtime/domain/route';
 import * as fc from 'fast-check';
 import { at } from '../../domain/route/__tests__/samples.js';
-import { createHandset } from './handset.js';
+import { createPhone } from './phone.js';
 import { createOffice } from './office.js';
 import { anyStep, FATES, STEPS } from './steps.js';
 
@@ -16,45 +16,45 @@ async function beginMorning() {
   const time = { now: at('08:28') };
   const inFlight = [];
   const office = createOffice(time);
-  const handsets = ['first', 'second'].map((name) => createHandset({ name, time, inFlight }));
-  await Promise.all(handsets.map((handset) => handset.receiveLegs(office.legsOfDriver())));
-  await handsets[0].tap(office.leg().id, [{ type: 'start' }]);
+  const phones = ['first', 'second'].map((name) => createPhone({ name, time, inFlight }));
+  await Promise.all(phones.map((phone) => phone.receiveLegs(office.legsOfDriver())));
+  await phones[0].tap(office.leg().id, [{ type: 'start' }]);
   await settle();
-  return { time, inFlight, office, handsets };
+  return { time, inFlight, office, phones };
 }
 
 async function takeStep(morning, step) {
-  await STEPS[step.name].run({ ...morning, handset: morning.handsets[step.phone] }, step);
+  await STEPS[step.name].run({ ...morning, phone: morning.phones[step.phoneIndex] }, step);
   await settle();
-  for (const handset of morning.handsets.filter(({ isDead }) => isDead())) {
-    handset.restart();
+  for (const phone of morning.phones.filter(({ isDead }) => isDead())) {
+    phone.restart();
     await settle();
   }
 }
 
 /** The signal holds from here on. Nobody tells the phones: their own timers must find out. */
 async function recover(morning) {
-  const { office, handsets, inFlight } = morning;
-  handsets.forEach((handset) => handset.dieAfterWrites(Infinity));
+  const { office, phones, inFlight } = morning;
+  phones.forEach((phone) => phone.dieAfterWrites(Infinity));
   for (let round = 0; round < ROUNDS_TO_RECOVER; round += 1) {
-    handsets.forEach((handset) => handset.fireTimers());
+    phones.forEach((phone) => phone.fireTimers());
     await settle();
     inFlight.splice(0).forEach((request) => FATES.answered(morning, request));
     await settle();
   }
-  await Promise.all(handsets.map((handset) => handset.receiveLegs(office.legsOfDriver())));
+  await Promise.all(phones.map((phone) => phone.receiveLegs(office.legsOfDriver())));
 }
 
-function checkHandset(handset, office) {
-  const events = office.events.filter(({ id }) => handset.madeIds.includes(id));
+function checkPhone(phone, office) {
+  const events = office.events.filter(({ id }) => phone.madeIds.includes(id));
   const judgedIds = events.map(({ id }) => id);
-  const lostIds = handset.shownIds.filter((id) => !judgedIds.includes(id));
+  const lostIds = phone.shownIds.filter((id) => !judgedIds.includes(id));
   assert.deepEqual(lostIds, [], 'Taps were lost');
 
-  const inOrderMade = handset.madeIds.filter((id) => judgedIds.includes(id));
+  const inOrderMade = phone.madeIds.filter((id) => judgedIds.includes(id));
   assert.deepEqual(judgedIds, inOrderMade, 'Taps were judged twice or out of order');
 
-  const { legs, waiting, refused } = handset.view();
+  const { legs, waiting, refused } = phone.view();
   const told = refused.map(({ tap, reason }) => `${tap.id} ${reason}`);
   const refusals = events.filter((event) => event.reason && isWorkTap(event));
   const toTell = refusals.map(({ id, reason }) => `${id} ${reason}`);
@@ -82,7 +82,7 @@ export const noTapIsLost = (onMorning = () => {}) =>
     for (const step of steps) await takeStep(morning, step);
     await recover(morning);
 
-    morning.handsets.forEach((handset) => checkHandset(handset, morning.office));
+    morning.phones.forEach((phone) => checkPhone(phone, morning.office));
     checkRecord(morning.office);
     onMorning(morning.office.events);
   });

@@ -47,12 +47,12 @@ export function createOffice(time) {
 
   function judge(taps, actor) {
     const pastEvents = events.filter((event) => taps.some(({ id }) => id === event.id));
-    const verdict = judgeTaps({ leg, taps, pastEvents, actor, now: time.now });
+    const judged = judgeTaps({ leg, taps, pastEvents, actor, now: time.now });
     if (pastEvents.length === taps.length)
-      assert.equal(verdict.leg, leg, 'A repeat changed the leg');
-    leg = verdict.leg;
-    events.push(...verdict.events);
-    return { now: time.now, results: verdict.results };
+      assert.equal(judged.leg, leg, 'A repeat changed the leg');
+    leg = judged.leg;
+    events.push(...judged.events);
+    return { now: time.now, results: judged.results };
   }
 
   return {

@@ -55,8 +55,8 @@ export const STEPS = {
   driverTaps: {
     weight: 12,
     fields: { gesture: oneKeyOf(GESTURES), pick: anyPick },
-    run({ handset }, step) {
-      for (const leg of handset.view().legs) handset.tap(leg.id, actionsOn(leg, step));
+    run({ phone }, step) {
+      for (const leg of phone.view().legs) phone.tap(leg.id, actionsOn(leg, step));
     },
   },
   requestMeetsFate: {
@@ -69,23 +69,23 @@ export const STEPS = {
   },
   snapshotArrives: {
     weight: 4,
-    run: ({ handset, office }) => void handset.receiveLegs(office.legsOfDriver()),
+    run: ({ phone, office }) => void phone.receiveLegs(office.legsOfDriver()),
   },
-  timersFire: { weight: 4, run: ({ handset }) => handset.fireTimers() },
-  networkReturns: { weight: 1, run: ({ handset }) => handset.sendNow() },
+  timersFire: { weight: 4, run: ({ phone }) => phone.fireTimers() },
+  networkReturns: { weight: 1, run: ({ phone }) => phone.sendNow() },
   appRestarts: {
     weight: 2,
-    async run({ handset }) {
-      const before = handset.view();
-      handset.restart();
+    async run({ phone }) {
+      const before = phone.view();
+      phone.restart();
       await settle();
-      assert.deepEqual(handset.view().legs, before.legs, 'A restart changed what the driver sees');
+      assert.deepEqual(phone.view().legs, before.legs, 'A restart changed what the driver sees');
     },
   },
   appIsKilledMidway: {
     weight: 2,
     fields: { writes: fc.nat(3) },
-    run: ({ handset }, { writes }) => handset.dieAfterWrites(writes),
+    run: ({ phone }, { writes }) => phone.dieAfterWrites(writes),
   },
   timePasses: {
     weight: 3,
@@ -97,7 +97,7 @@ export const STEPS = {
   clockIsSetWrong: {
     weight: 1,
     fields: { ms: fc.integer({ min: -HOUR_MS, max: HOUR_MS }) },
-    run: ({ handset }, { ms }) => handset.setClockError(ms),
+    run: ({ phone }, { ms }) => phone.setClockError(ms),
   },
   dispatcherReplans: {
     weight: 2,
@@ -121,7 +121,7 @@ export const anyStep = fc.oneof(
     weight,
     arbitrary: fc.record({
       name: fc.constant(name),
-      phone: fc.constantFrom(0, 0, 0, 1),
+      phoneIndex: fc.constantFrom(0, 0, 0, 1),
       ...fields,
     }),
   })),

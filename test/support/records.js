@@ -1,15 +1,16 @@
-import '../../dev/server/useEmulators.js';
-import { db } from '@kerbtime/functions/src/core/firebase.js';
-import { recordOf, recordsOf } from '@kerbtime/functions/src/core/records.js';
+import { db, stored, storedWhere } from '../../dev/server/records.js';
 
-export { db };
+export { db, stored, storedWhere };
 
-/** The document at a path, read past the rules, or null. */
-export const stored = async (path) => recordOf(await db.doc(path).get());
-
-/** The documents of a collection whose field has this value. */
-export const storedWhere = async (path, field, value) =>
-  recordsOf(await db.collection(path).where(field, '==', value).get());
+// Each of these functions reads what the server holds about the leg of a `vanOf`.
+export const storedLeg = ({ legId }) => stored(`legs/${legId}`);
+export const storedRun = ({ plan }) => stored(`runs/${plan.id}`);
+export const storedGuest = ({ plan }, guestId) => stored(`runs/${plan.id}/guests/${guestId}`);
+export const storedPosition = ({ legId }) => stored(`positions/${legId}`);
+export const storedAlerts = ({ legId }) => storedWhere('alerts', 'legId', legId);
+export const storedFixHistory = ({ legId }) => storedWhere('fixes', 'legId', legId);
+export const storedDriverEvents = ({ legId }) =>
+  storedWhere(`legs/${legId}/events`, 'actorRole', 'driver');
 
 /** Sets a company's allowance for traffic. No callable does, as an owner writes it directly. */
 export const setTraffic = (company, trafficPercent) =>

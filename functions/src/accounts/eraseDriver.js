@@ -1,7 +1,7 @@
 import { FieldValue } from 'firebase-admin/firestore';
 import { db } from '../core/firebase.js';
 import { recordOf, recordsOf } from '../core/records.js';
-import { driverRef, legRef, onlyOpen, positionRef, runRef } from '../store/refs.js';
+import { alertsRef, driverRef, legRef, onlyOpen, positionRef, runRef } from '../store/refs.js';
 import { replaceCompanyCode } from '../team/codes.js';
 import { deleteMatching, updateMatching } from './sweep.js';
 
@@ -42,7 +42,7 @@ function takeOffDuty(uid, now) {
     const legs = await lockOpenLegs(transaction, uid);
     transaction.update(driver.ref, { deleting: true, active: false });
     unassign(transaction, legs);
-    transaction.create(db.collection('alerts').doc(), {
+    transaction.create(alertsRef().doc(), {
       companyId: driver.get('companyId'),
       kind: 'driver_deleted',
       legIds: legs.map((leg) => leg.id),

@@ -34,13 +34,13 @@ function checkAppVersion({ oldestApp }, data) {
 }
 
 /** Checks an endpoint's caller and input, runs it, and sends refusals as codes. */
-export function callableFor(endpoint, world, options) {
+export function callableFor(endpoint, services, options) {
   return onCall(options, async (request, response) => {
     try {
       const caller = await endpoint.caller(request);
       checkAppVersion(endpoint, request.data);
       const input = parseInput(endpoint.input, request.data);
-      return await endpoint.run({ ...world, caller, input, now: Date.now(), request, response });
+      return await endpoint.run({ ...services, caller, input, now: Date.now(), request, response });
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
       throw asHttpsError(STATUS_BY_REASON[error.reason] ?? 'failed-precondition', error);

@@ -60,7 +60,7 @@ export async function activeDriver(request) {
 
 /**
  * For a driver's queue, whose items are in the input's `field`. Gives only their session, to save
- * each tap and fix a round trip: the transaction that stores them checks it with `livingDriver`.
+ * each tap and fix a round trip: the transaction that stores them checks it with `checkedDriver`.
  * An empty batch opens no transaction, so it is checked here.
  */
 export const driverSending = (field) => (request) =>
@@ -70,7 +70,7 @@ export const driverSending = (field) => (request) =>
  * The `caller`'s driver record, from a snapshot read in the transaction that writes for them.
  * Deleting a driver marks the record first, so a tap or fix in flight brings nothing back.
  */
-export function livingDriver(snapshot, caller) {
+export function checkedDriver(snapshot, caller) {
   const driver = roleIn(snapshot, caller);
   if (driver.deleting) throw refusal('common.notAllowed');
   return driver;

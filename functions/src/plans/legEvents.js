@@ -1,8 +1,8 @@
-import { legRef } from '../store/refs.js';
+import { legEventsRef } from '../store/refs.js';
 
 /** Adds what a dispatcher did to a leg's timeline, in the shape that taps have there. */
 export function addLegEvent({ transaction, caller, now }, event) {
-  transaction.set(legRef(event.legId).collection('events').doc(), {
+  transaction.set(legEventsRef(event.legId).doc(), {
     companyId: caller.companyId,
     at: now,
     receivedAt: now,

@@ -5,7 +5,7 @@ import { indexById } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf } from '../core/records.js';
-import { legRef, runRef } from '../store/refs.js';
+import { guestRef, legRef, runRef } from '../store/refs.js';
 import { addLegEvent } from './legEvents.js';
 import { snapshotsOf } from './runRecords.js';
 
@@ -39,7 +39,7 @@ async function recordTold(transaction, { caller, input, now }) {
     transaction.update(legRef(leg.id), { stops, revision: leg.revision + 1 });
   }
   for (const { id, legId, stopId, told } of guests) {
-    transaction.update(runRef(runId).collection('guests').doc(id), { told });
+    transaction.update(guestRef(runId, id), { told });
     const event = { type: 'told', legId, runId, stopId, guestId: id, pickupTime: told.pickupTime };
     if (legId) addLegEvent({ transaction, caller, now }, event);
   }

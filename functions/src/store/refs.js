@@ -1,16 +1,20 @@
 import { OPEN_LEG_STATES } from '@kerbtime/domain/route';
 import { db } from '../core/firebase.js';
 
-// The documents and queries that several subjects use.
+// These documents and queries are used by more than one folder.
 
 export const companyRef = (companyId) => db.collection('companies').doc(companyId);
 export const memberRef = (uid) => db.collection('operatorMembers').doc(uid);
 export const driverRef = (uid) => db.collection('drivers').doc(uid);
 export const runRef = (runId) => db.collection('runs').doc(runId);
+export const stopRef = (runId, stopId) => runRef(runId).collection('stops').doc(stopId);
+export const guestRef = (runId, guestId) => runRef(runId).collection('guests').doc(guestId);
 export const legRef = (legId) => db.collection('legs').doc(legId);
+export const legEventsRef = (legId) => legRef(legId).collection('events');
+export const alertsRef = () => db.collection('alerts');
 export const positionRef = (legId) => db.collection('positions').doc(legId);
 
-/** A company's documents in the collection of that name. */
+/** Queries a company's documents in the collection of that name. */
 export const ofCompany = (name, companyId) =>
   db.collection(name).where('companyId', '==', companyId);
 

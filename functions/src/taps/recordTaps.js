@@ -1,35 +1,39 @@
 import { judgeTaps } from '@kerbtime/domain/driving';
 import { groupedBy } from '@kerbtime/domain/shared';
-import { livingDriver } from '../core/callers.js';
+import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
+import { driverRef, legEventsRef, legRef } from '../store/refs.js';
 import { updateRunState } from './runState.js';
 import { writeEvent, writeLeg } from './tapWrites.js';
 
-/** Reads all that a verdict needs in one round trip, the driver before the leg. */
-async function readCase(transaction, { legId, taps, actor }) {
+/**
+ * Reads the leg, the events of the taps that were sent before and, if the actor is a driver, their
+ * record. It takes one round trip, and locks the driver before the leg.
+ */
+async function readLegAndActor(transaction, { legId, taps, actor }) {
   const isDriver = actor.role === 'driver';
-  const paths = [`legs/${legId}`, ...taps.map((tap) => `legs/${legId}/events/${tap.id}`)];
-  if (isDriver) paths.unshift(`drivers/${actor.id}`);
+  const driverRefs = isDriver ? [driverRef(actor.id)] : [];
+  const eventRefs = taps.map((tap) => legEventsRef(legId).doc(tap.id));
 
-  const snapshots = await transaction.getAll(...paths.map((path) => db.doc(path)));
-  const driver = isDriver ? livingDriver(snapshots.shift(), actor) : null;
-  const [leg, ...events] = snapshots.map(recordOf);
+  const snapshots = await transaction.getAll(...driverRefs, legRef(legId), ...eventRefs);
+  const driver = isDriver ? checkedDriver(snapshots[0], actor) : null;
+  const [leg, ...events] = snapshots.slice(driverRefs.length).map(recordOf);
   return { leg, pastEvents: events.filter(Boolean), actor: { ...actor, ...driver } };
 }
 
 function recordOnLeg({ legId, taps, actor, now }) {
   return db.runTransaction(async (transaction) => {
-    const found = await readCase(transaction, { legId, taps, actor });
-    const verdict = judgeTaps({ ...found, taps, now });
-    if (verdict.leg !== found.leg) writeLeg(transaction, found.leg, verdict.leg);
-    verdict.events.forEach((event) => writeEvent(transaction, event));
-    return verdict;
+    const stored = await readLegAndActor(transaction, { legId, taps, actor });
+    const { leg, events, results } = judgeTaps({ ...stored, taps, now });
+    if (leg !== stored.leg) writeLeg(transaction, stored.leg, leg);
+    events.forEach((event) => writeEvent(transaction, event));
+    return { leg, results };
   });
 }
 
-// This goes by the taps and not by what changed, so that repeating a call that failed between
-// the leg and the run completes it. Any mark by a dispatcher can start a leg.
+// The check looks at the taps and not at what they changed, so that a repeated call updates the
+// run even if the first one failed after writing the leg. Any dispatcher's tap can start a leg.
 const canChangeState = (taps, actor) =>
   actor.role === 'dispatcher' || taps.some(({ type }) => type === 'start' || type === 'finish');
 

@@ -1,7 +1,7 @@
 import { runStateOf } from '@kerbtime/domain/route';
 import { GrpcStatus } from 'firebase-admin/firestore';
-import { db } from '../core/firebase.js';
 import { recordsOf } from '../core/records.js';
+import { ofCompany, runRef } from '../store/refs.js';
 
 async function anyIsUnderWay(legs) {
   const found = await legs.where('state', '==', 'in_progress').select().limit(1).get();
@@ -14,14 +14,11 @@ async function anyIsUnderWay(legs) {
  * after it was read, and all is read again.
  */
 export async function updateRunState({ runId, companyId }) {
-  const run = await db.doc(`runs/${runId}`).get();
+  const run = await runRef(runId).get();
   if (!run.exists || run.get('state') === 'cancelled') return;
 
-  const legs = db
-    .collection('legs')
-    .where('companyId', '==', companyId)
-    .where('runId', '==', runId);
-  // This spares all but the first Start and the last Finish a read of every leg.
+  const legs = ofCompany('legs', companyId).where('runId', '==', runId);
+  // Only the first Start and the last Finish of a run need to read every leg.
   if (run.get('state') === 'in_progress' && (await anyIsUnderWay(legs))) return;
 
   const state = runStateOf(recordsOf(await legs.select('state').get()));

@@ -1,12 +1,16 @@
 import { advancePosition, fixOfReport } from '@kerbtime/domain/route';
 import { FULL_DAY_MS, groupedBy, MINUTE_MS } from '@kerbtime/domain/shared';
 import { FieldValue, Timestamp } from 'firebase-admin/firestore';
-import { livingDriver } from '../core/callers.js';
+import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
+import { driverRef, legRef, positionRef } from '../store/refs.js';
 
 const HISTORY_SPAN_MS = 10 * MINUTE_MS;
 const HISTORY_KEPT_MS = 30 * FULL_DAY_MS;
+
+const historyRef = ({ legId, driverId, from }) =>
+  db.collection('fixes').doc(`${legId}_${driverId}_${from}`);
 
 const spanStart = ({ at }) => Math.floor(at / HISTORY_SPAN_MS) * HISTORY_SPAN_MS;
 
@@ -21,14 +25,14 @@ function writeHistory(transaction, { driver, legId, reports }) {
       fixes: FieldValue.arrayUnion(...fixes),
       expiresAt: Timestamp.fromMillis(from + HISTORY_KEPT_MS),
     };
-    transaction.set(db.doc(`fixes/${legId}_${driver.id}_${from}`), history, { merge: true });
+    transaction.set(historyRef(history), history, { merge: true });
   }
 }
 
 function writePosition(transaction, { driver, legId, position, reports, now }) {
   const advanced = advancePosition(position, reports, now);
   if (!advanced || !driver.active) return;
-  transaction.set(db.doc(`positions/${legId}`), {
+  transaction.set(positionRef(legId), {
     ...advanced,
     companyId: driver.companyId,
     driverId: driver.id,
@@ -37,11 +41,10 @@ function writePosition(transaction, { driver, legId, position, reports, now }) {
   });
 }
 
-/** The driver's record, and the records at `paths`. */
-async function readWithDriver(transaction, caller, paths) {
-  const refs = [`drivers/${caller.uid}`, ...paths].map((path) => db.doc(path));
-  const [driver, ...others] = await transaction.getAll(...refs);
-  return [livingDriver(driver, caller), ...others.map(recordOf)];
+/** Reads the driver's record, and then the records at `refs`. */
+async function readWithDriver(transaction, caller, refs) {
+  const [driver, ...others] = await transaction.getAll(driverRef(caller.uid), ...refs);
+  return [checkedDriver(driver, caller), ...others.map(recordOf)];
 }
 
 /**
@@ -50,7 +53,7 @@ async function readWithDriver(transaction, caller, paths) {
  */
 function recordUnderWay({ caller, legId, reports, now }) {
   return db.runTransaction(async (transaction) => {
-    const [driver, position] = await readWithDriver(transaction, caller, [`positions/${legId}`]);
+    const [driver, position] = await readWithDriver(transaction, caller, [positionRef(legId)]);
     if (position?.driverId !== driver.id) return false;
     writeHistory(transaction, { driver, legId, reports });
     writePosition(transaction, { driver, legId, position, reports, now });
@@ -58,11 +61,11 @@ function recordUnderWay({ caller, legId, reports, now }) {
   });
 }
 
-/** For a leg's first fix, and for those that arrive after its end. */
+/** Stores fixes on a leg with no position: its first, and any that arrive after its end. */
 function recordAgainstLeg({ caller, legId, reports, now }) {
   return db.runTransaction(async (transaction) => {
-    const paths = [`legs/${legId}`, `positions/${legId}`];
-    const [driver, leg, position] = await readWithDriver(transaction, caller, paths);
+    const refs = [legRef(legId), positionRef(legId)];
+    const [driver, leg, position] = await readWithDriver(transaction, caller, refs);
     if (leg?.driverId !== driver.id || leg.companyId !== driver.companyId) return;
     writeHistory(transaction, { driver, legId, reports });
     if (leg.state !== 'in_progress') return;

@@ -1,15 +1,15 @@
 import { arrivalTimes, etasToStore, isStale, visitsToDriveTo } from '@kerbtime/domain/route';
 import { pointOf, refusal } from '@kerbtime/domain/shared';
-import { livingDriver } from '../core/callers.js';
+import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordOf } from '../core/records.js';
 import { roadsFor } from '../geo/roads.js';
 import { GeoUnavailable } from '../geo/unavailable.js';
+import { companyRef, driverRef, legRef, positionRef } from '../store/refs.js';
 
 async function readJourney({ uid, companyId }, legId) {
-  const paths = [`legs/${legId}`, `positions/${legId}`, `companies/${companyId}`];
-  const snapshots = await db.getAll(...paths.map((path) => db.doc(path)));
+  const snapshots = await db.getAll(legRef(legId), positionRef(legId), companyRef(companyId));
   const [leg, position, company] = snapshots.map(recordOf);
   if (leg?.driverId !== uid || leg.companyId !== companyId) throw refusal('common.notFound');
   return { leg, position, company };
@@ -31,9 +31,8 @@ async function routeAhead(geo, { leg, position, company }) {
 /** The leg may have ended or changed hands while routing was under way. */
 function updatePosition({ caller, legId }, fields) {
   return db.runTransaction(async (transaction) => {
-    const refs = [db.doc(`drivers/${caller.uid}`), db.doc(`positions/${legId}`)];
-    const [driver, position] = await transaction.getAll(...refs);
-    if (position.get('driverId') !== livingDriver(driver, caller).id) return;
+    const [driver, position] = await transaction.getAll(driverRef(caller.uid), positionRef(legId));
+    if (position.get('driverId') !== checkedDriver(driver, caller).id) return;
     transaction.update(position.ref, fields);
   });
 }

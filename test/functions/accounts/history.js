@@ -3,7 +3,7 @@ import { expect } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { addVehicle, newAccount, newCompany } from '../../support/company.js';
 import { dispatchedRun } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 export const CONFIRMED = { confirmation: 'DELETE' };
 
@@ -23,7 +23,7 @@ export async function runUnderWay(company) {
   const plan = await dispatchedRun(company, { stops, meetsInMin: 30 });
   const legId = plan.legs[0].id;
   const [guest] = plan.stops[0].guests;
-  const { tap, report } = wheelOf(company, plan);
+  const { tap, report } = vanOf(company, plan);
   await tap('seen', { version: 1 });
   await tap('start');
   await report(PLACES.babot);

@@ -18,8 +18,13 @@ async function addressSignedInBy(proof) {
 }
 
 describe('asking for a sign-in mail', () => {
-  const ask = (input, world) =>
-    requestMagicCode.run({ input, now: Date.now(), linksUrl: 'https://links.example', ...world });
+  const ask = (input, services) =>
+    requestMagicCode.run({
+      input,
+      now: Date.now(),
+      linksUrl: 'https://links.example',
+      ...services,
+    });
 
   test('sends it in the language asked for', async () => {
     const mail = await askForSignInMail(newAddress(), 'de');
@@ -47,10 +52,10 @@ describe('asking for a sign-in mail', () => {
 
   test('is refused the seventh time in a quarter of an hour', async () => {
     const input = { email: newAddress() };
-    const world = { now: Date.now(), mail: { send: vi.fn() } };
-    await Promise.all(Array.from({ length: 6 }, () => ask(input, world)));
-    await expectRefusal(ask(input, world), 'common.tooManyTries');
-    expect(world.mail.send).toHaveBeenCalledTimes(6);
+    const services = { now: Date.now(), mail: { send: vi.fn() } };
+    await Promise.all(Array.from({ length: 6 }, () => ask(input, services)));
+    await expectRefusal(ask(input, services), 'common.tooManyTries');
+    expect(services.mail.send).toHaveBeenCalledTimes(6);
   });
 
   test('says so when the mail server is down', async () => {

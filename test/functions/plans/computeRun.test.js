@@ -14,7 +14,7 @@ import {
   savePlan,
   splitRun,
 } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 let company;
 beforeAll(async () => {
@@ -50,15 +50,15 @@ describe('computeRun', () => {
 
   test('routes a coach as a coach', async () => {
     const route = vi.fn(fakeGeo.route);
-    const stops = stopsAt(STOP_A, STOP_B).map((stop, leg) => ({ ...stop, leg }));
+    const stops = stopsAt(STOP_A, STOP_B).map((stop, legIndex) => ({ ...stop, legIndex }));
     await computedWith({ route }, splitRun(company, { stops }));
     expect(route.mock.calls.map(([{ coach }]) => coach)).toEqual([false, true]);
   });
 
   test('starts a leg under way from where its vehicle is', async () => {
     const plan = await dispatchedRun(company, { stops: stopsAt(STOP_B), meetsInMin: 20 });
-    await wheelOf(company, plan).tap('start');
-    await wheelOf(company, plan).report(STOP_A);
+    await vanOf(company, plan).tap('start');
+    await vanOf(company, plan).report(STOP_A);
     const askedAt = Date.now();
 
     const { routes } = await company.owner.call('computeRun', timingRequest(plan));

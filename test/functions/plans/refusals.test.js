@@ -15,7 +15,7 @@ import {
   savePlan,
   splitRun,
 } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 let company;
 let rival;
@@ -28,7 +28,10 @@ beforeAll(async () => {
 const oneStop = (guest, place = PLACES.babot) => [
   { place, guests: [{ name: 'Anna Weber', ...guest }] },
 ];
-const TWO_LEGS = [...oneStop(), { place: PLACES.paris, guests: [{ name: 'Luc Martin' }], leg: 1 }];
+const TWO_LEGS = [
+  ...oneStop(),
+  { place: PLACES.paris, guests: [{ name: 'Luc Martin' }], legIndex: 1 },
+];
 
 const saveAsIs = (plan) => company.owner.call('saveRun', { saveId: 'as-is', plan });
 
@@ -118,8 +121,8 @@ describe('a save is refused', () => {
   test('if it moves a guest who has boarded meanwhile', async () => {
     const plan = await dispatchedRun(company, { stops: TWO_LEGS });
     const guestId = plan.stops[0].guests[0].id;
-    await wheelOf(company, plan).tap('start');
-    await wheelOf(company, plan).tap('pick_up', { guestId });
+    await vanOf(company, plan).tap('start');
+    await vanOf(company, plan).tap('pick_up', { guestId });
     const moved = applyEdits(plan, [{ type: 'moveGuest', guestId, stopId: plan.stops[1].id }]);
     await expectRefusal(savePlan(company, moved), 'plans.guestOnBoard');
   });

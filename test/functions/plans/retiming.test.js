@@ -21,7 +21,7 @@ import {
   savePlan,
   tellFirstGuest,
 } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 // A leads to B in 10 minutes, and B to the meeting point in 15.
 const AT_A = { place: STOP_A, guests: [{ name: 'Anna Weber' }] };
@@ -37,7 +37,7 @@ beforeAll(async () => {
 describe('a stop whose mark is undone', () => {
   async function markedRun() {
     const plan = await dispatchedRun(company, { stops: [AT_A, AT_B] });
-    const { tap } = wheelOf(company, plan);
+    const { tap } = vanOf(company, plan);
     const guestId = firstGuest(plan).id;
     await tap('start');
     await tap('pick_up', { id: 'slip', guestId });
@@ -91,8 +91,8 @@ describe('a spare vehicle sent too late to make the meeting', () => {
 
 test('computeRun says when a vehicle under way can be at its next stop', async () => {
   const plan = await dispatchedRun(company, { stops: [AT_B] });
-  await wheelOf(company, plan).tap('start');
-  await wheelOf(company, plan).report(STOP_A);
+  await vanOf(company, plan).tap('start');
+  await vanOf(company, plan).report(STOP_A);
   const askedAt = Date.now();
   const { routes } = await company.owner.call('computeRun', timingRequest(plan));
   expect(routes[0].earliestAt).toBeGreaterThanOrEqual(askedAt + 10 * MINUTE_MS);
@@ -103,10 +103,10 @@ describe('after the company’s time zone is corrected', () => {
 
   beforeAll(async () => {
     corrected = await newCompany({ seats: [8, 8] });
-    waiting = await dispatchedRun(corrected, { stops: [AT_B, { ...AT_B, leg: 1 }] });
+    waiting = await dispatchedRun(corrected, { stops: [AT_B, { ...AT_B, legIndex: 1 }] });
     underWay = await dispatchedRun(corrected, { stops: [AT_B] });
     await tellFirstGuest(corrected, waiting);
-    await wheelOf(corrected, underWay).tap('start');
+    await vanOf(corrected, underWay).tap('start');
     await db.doc(`companies/${corrected.id}`).update({ timezone: 'Europe/Lisbon' });
   });
 

@@ -14,7 +14,7 @@ import {
   savePlan,
   splitRun,
 } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 let company;
 beforeAll(async () => {
@@ -24,7 +24,7 @@ beforeAll(async () => {
 const TWO_LEGS = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }] },
   { place: PLACES.babot, guests: [{ name: 'Luc Martin' }] },
-  { place: PLACES.paris, guests: [{ name: 'Sofia Rossi' }], leg: 1 },
+  { place: PLACES.paris, guests: [{ name: 'Sofia Rossi' }], legIndex: 1 },
 ];
 
 const legOf = (plan, index = 0) => stored(`legs/${plan.legs[index].id}`);
@@ -37,10 +37,10 @@ const noteFor = (stop) => ({
 
 async function startedRun() {
   const plan = await dispatchedRun(company, { stops: TWO_LEGS });
-  const wheel = wheelOf(company, plan);
-  await wheel.tap('start');
-  await wheel.report(PLACES.bringue);
-  return { plan, wheel };
+  const van = vanOf(company, plan);
+  await van.tap('start');
+  await van.report(PLACES.bringue);
+  return { plan, van };
 }
 
 describe('a first save', () => {
@@ -115,8 +115,8 @@ describe('a re-plan', () => {
   });
 
   test('keeps a status that was set after the dispatcher last looked', async () => {
-    const { plan, wheel } = await startedRun();
-    await wheel.tap('pick_up', { guestId: firstGuest(plan).id });
+    const { plan, van } = await startedRun();
+    await van.tap('pick_up', { guestId: firstGuest(plan).id });
     await savePlan(company, applyEdits(plan, [noteFor(plan.stops[0])]));
 
     const both = { status: 'picked_up', note: 'Skis' };
@@ -152,7 +152,7 @@ describe('a new driver', () => {
   let plan;
   beforeAll(async () => {
     const started = await startedRun();
-    await started.wheel.tap('seen', { version: 1 });
+    await started.van.tap('seen', { version: 1 });
     const changes = { driverId: company.drivers[2].uid };
     plan = await replan(company, started.plan, [
       { type: 'updateLeg', legId: started.plan.legs[0].id, changes },
@@ -176,10 +176,10 @@ describe('cancelling', () => {
   });
 
   test('the last open leg makes the run done', async () => {
-    const { plan, wheel } = await startedRun();
+    const { plan, van } = await startedRun();
     for (const stop of plan.stops.slice(0, 2))
-      await wheel.tap('pick_up', { guestId: stop.guests[0].id });
-    await wheel.tap('finish');
+      await van.tap('pick_up', { guestId: stop.guests[0].id });
+    await van.tap('finish');
     const { state } = await replan(company, plan, [
       { type: 'removeStop', stopId: plan.stops[2].id },
       { type: 'cancelLeg', legId: plan.legs[1].id },

@@ -5,7 +5,7 @@ import { newCompany } from '../../support/company.js';
 import { db, stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
 import { currentPlan, dispatchedRun, savePlan } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 const PERSONAL = {
   name: 'Anna Weber',
@@ -30,8 +30,8 @@ beforeAll(async () => {
   company = await newCompany({ seats: [8] });
   old = await runDaysAgo(91);
   recent = await runDaysAgo(89);
-  await wheelOf(company, old).tap('start');
-  await wheelOf(company, old).report(PLACES.babot);
+  await vanOf(company, old).tap('start');
+  await vanOf(company, old).report(PLACES.babot);
   await eraseOldGuests.run({ now: Date.now() });
 });
 

@@ -11,7 +11,7 @@ import { GEO_DOWN, runWithGeo } from '../../support/endpoints.js';
 import { setTraffic } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
 import { computed, currentPlan, dispatchedRun, draftRun, plannedRun } from '../../support/runs.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 const { babot, bringue, busStation, jaume } = PLACES;
 
@@ -160,9 +160,9 @@ describe('bestOrder', () => {
   async function underWay() {
     const driving = await newCompany({ seats: [8] });
     const plan = await dispatchedRun(driving, { stops: couplesAt(busStation, bringue, jaume) });
-    const wheel = wheelOf(driving, plan);
-    await wheel.tap('start');
-    await wheel.tap('pick_up', { guestId: plan.stops[0].guests[0].id });
+    const van = vanOf(driving, plan);
+    await van.tap('start');
+    await van.tap('pick_up', { guestId: plan.stops[0].guests[0].id });
     return { driving, plan: await currentPlan(driving, plan) };
   }
 

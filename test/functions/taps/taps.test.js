@@ -3,9 +3,17 @@ import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany, setDriverActive } from '../../support/company.js';
-import { db, stored } from '../../support/records.js';
+import {
+  db,
+  stored,
+  storedAlerts,
+  storedDriverEvents,
+  storedGuest,
+  storedLeg,
+  storedRun,
+} from '../../support/records.js';
 import { dispatchedRun, guestFor, replan } from '../../support/runs.js';
-import { finishing, pickUp, shiftOn, startedShift } from '../../support/shift.js';
+import { pickUp, startedVan, tapsToFinish, vanOf } from '../../support/van.js';
 
 let company;
 let rival;
@@ -13,15 +21,15 @@ beforeAll(async () => {
   [company, rival] = await Promise.all([newCompany({ seats: [8, 8] }), newCompany({ seats: [8] })]);
 });
 
-async function twoShifts() {
+async function twoVans() {
   const stops = [
-    { place: PLACES.babot, guests: [{ name: 'Anna Weber' }], leg: 0 },
-    { place: PLACES.jaume, guests: [{ name: 'Luc Martin' }], leg: 1 },
+    { place: PLACES.babot, guests: [{ name: 'Anna Weber' }], legIndex: 0 },
+    { place: PLACES.jaume, guests: [{ name: 'Luc Martin' }], legIndex: 1 },
   ];
   const plan = await dispatchedRun(company, { stops });
-  const shifts = [shiftOn(company, plan, 0), shiftOn(company, plan, 1)];
-  await Promise.all(shifts.map((shift) => shift.send({ type: 'start' })));
-  return shifts;
+  const vans = [vanOf(company, plan, 0), vanOf(company, plan, 1)];
+  await Promise.all(vans.map((van) => van.sendTaps({ type: 'start' })));
+  return vans;
 }
 
 const handOver = ({ plan, legId }) =>
@@ -31,170 +39,172 @@ const handOver = ({ plan, legId }) =>
 
 describe('a driver’s tap', () => {
   test('marks the guest on the leg and in the run alike', async () => {
-    const shift = await startedShift(company);
-    const tap = shift.aTap({ ...pickUp(shift.guestIds[0]), boarded: 1 });
-    await shift.send(tap);
+    const van = await startedVan(company);
+    const tap = van.newTap({ ...pickUp(van.guestIds[0]), boarded: 1 });
+    await van.sendTaps(tap);
 
     const mark = { status: 'picked_up', statusAt: tap.at, statusTapId: tap.id, boarded: 1 };
-    expect((await shift.leg()).stops[0].guests[0]).toMatchObject(mark);
-    expect(await shift.guest(tap.guestId)).toMatchObject(mark);
+    expect((await storedLeg(van)).stops[0].guests[0]).toMatchObject(mark);
+    expect(await storedGuest(van, tap.guestId)).toMatchObject(mark);
   });
 
   test('records an arrival on the run’s stop', async () => {
-    const shift = await startedShift(company);
-    const tap = shift.aTap({ type: 'arrive', stopId: shift.stops[1].id });
-    await shift.send(tap);
-    expect((await stored(`runs/${shift.plan.id}/stops/${tap.stopId}`)).arrivedAt).toBe(tap.at);
+    const van = await startedVan(company);
+    const tap = van.newTap({ type: 'arrive', stopId: van.stops[1].id });
+    await van.sendTaps(tap);
+    expect((await stored(`runs/${van.plan.id}/stops/${tap.stopId}`)).arrivedAt).toBe(tap.at);
   });
 
   test('is not applied again when repeated after its undo', async () => {
-    const shift = await startedShift(company);
-    const tap = shift.aTap(pickUp(shift.guestIds[0]));
-    await shift.send(tap, { type: 'undo', guestId: tap.guestId, undoes: tap.id });
+    const van = await startedVan(company);
+    const tap = van.newTap(pickUp(van.guestIds[0]));
+    await van.sendTaps(tap, { type: 'undo', guestId: tap.guestId, undoes: tap.id });
 
-    expect(await shift.send(tap)).toMatchObject([{ outcome: 'applied' }]);
-    expect((await shift.guest(tap.guestId)).status).toBe('pending');
+    expect(await van.sendTaps(tap)).toMatchObject([{ outcome: 'applied' }]);
+    expect((await storedGuest(van, tap.guestId)).status).toBe('pending');
   });
 
   test('is judged by when it was made, not by when it arrives', async () => {
-    const shift = await startedShift(company);
-    const tap = shift.aTap({ ...pickUp(shift.guestIds[0]), at: Date.now() - HOUR_MS });
-    await shift.send(tap);
+    const van = await startedVan(company);
+    const tap = van.newTap({ ...pickUp(van.guestIds[0]), at: Date.now() - HOUR_MS });
+    await van.sendTaps(tap);
     const undo = { type: 'undo', guestId: tap.guestId, undoes: tap.id, at: tap.at + MINUTE_MS };
-    expect(await shift.send(undo)).toMatchObject([{ outcome: 'applied' }]);
+    expect(await van.sendTaps(undo)).toMatchObject([{ outcome: 'applied' }]);
   });
 
   test('cannot make an early no-show with a fast clock', async () => {
-    const shift = await startedShift(company);
-    const tap = { type: 'no_show', guestId: shift.guestIds[0], at: shift.plan.meetingAt };
-    expect(await shift.send(tap)).toMatchObject([{ reason: 'taps.tooEarly' }]);
+    const van = await startedVan(company);
+    const tap = { type: 'no_show', guestId: van.guestIds[0], at: van.plan.meetingAt };
+    expect(await van.sendTaps(tap)).toMatchObject([{ reason: 'taps.tooEarly' }]);
   });
 
   test('writes nothing while its driver is being deleted', async () => {
-    const shift = await startedShift(await newCompany({ seats: [8] }));
-    await db.doc(`drivers/${shift.driver.uid}`).update({ deleting: true });
+    const van = await startedVan(await newCompany({ seats: [8] }));
+    await db.doc(`drivers/${van.driver.uid}`).update({ deleting: true });
 
-    await expect(shift.send(pickUp(shift.guestIds[0]))).rejects.toThrow('common.notAllowed');
-    expect(await shift.driverEvents()).toMatchObject([{ type: 'start' }]);
+    await expect(van.sendTaps(pickUp(van.guestIds[0]))).rejects.toThrow('common.notAllowed');
+    expect(await storedDriverEvents(van)).toMatchObject([{ type: 'start' }]);
   });
 });
 
 describe.each([
-  ['sendTaps', (shift) => ({ taps: [shift.aTap(pickUp(shift.guestIds[0]))] })],
-  ['sendFixes', (shift) => ({ fixes: [shift.aFix()] })],
+  ['sendTaps', (van) => ({ taps: [van.newTap(pickUp(van.guestIds[0]))] })],
+  ['sendFixes', (van) => ({ fixes: [van.newFix()] })],
 ])('a batch for %s', (name, batchOn) => {
   test('is refused from someone who is no driver', async () => {
-    const input = batchOn(await startedShift(company));
+    const input = batchOn(await startedVan(company));
     await expect(company.owner.call(name, input)).rejects.toThrow('common.notAllowed');
   });
 
   test('is refused from a session that has been revoked', async () => {
-    const shift = await startedShift(await newCompany({ seats: [8] }));
+    const van = await startedVan(await newCompany({ seats: [8] }));
     const validSince = (Date.now() + MINUTE_MS) / SECOND_MS;
-    await db.doc(`drivers/${shift.driver.uid}`).update({ validSince });
-    await expect(shift.driver.call(name, batchOn(shift))).rejects.toThrow('common.signedOut');
+    await db.doc(`drivers/${van.driver.uid}`).update({ validSince });
+    await expect(van.driver.call(name, batchOn(van))).rejects.toThrow('common.signedOut');
   });
 });
 
 describe('a run', () => {
   test('is in progress while one of its legs is', async () => {
-    const [first] = await twoShifts();
-    await first.send(...finishing(first));
-    expect((await first.run()).state).toBe('in_progress');
+    const [first] = await twoVans();
+    await first.sendTaps(...tapsToFinish(first));
+    expect((await storedRun(first)).state).toBe('in_progress');
   });
 
   test('is done when its last two legs finish at once', async () => {
-    const shifts = await twoShifts();
-    await Promise.all(shifts.map((shift) => shift.send(...finishing(shift))));
-    expect((await shifts[0].run()).state).toBe('done');
+    const vans = await twoVans();
+    await Promise.all(vans.map((van) => van.sendTaps(...tapsToFinish(van))));
+    expect((await storedRun(vans[0])).state).toBe('done');
   });
 
   test('catches up when a Finish that reached only the leg is repeated', async () => {
-    const shift = await startedShift(company);
-    const taps = finishing(shift).map(shift.aTap);
-    await shift.send(...taps);
-    await db.doc(`runs/${shift.plan.id}`).update({ state: 'in_progress' });
+    const van = await startedVan(company);
+    const taps = tapsToFinish(van).map(van.newTap);
+    await van.sendTaps(...taps);
+    await db.doc(`runs/${van.plan.id}`).update({ state: 'in_progress' });
 
-    await shift.send(...taps);
-    expect((await shift.run()).state).toBe('done');
+    await van.sendTaps(...taps);
+    expect((await storedRun(van)).state).toBe('done');
   });
 });
 
 describe('a tap that no longer fits', () => {
-  async function shiftWithCancelledGuest() {
-    const shift = await startedShift(company);
-    await replan(company, shift.plan, [{ type: 'cancelGuest', guestId: shift.guestIds[0] }]);
-    return shift;
+  async function vanWithCancelledGuest() {
+    const van = await startedVan(company);
+    await replan(company, van.plan, [{ type: 'cancelGuest', guestId: van.guestIds[0] }]);
+    return van;
   }
 
   test('does not hold up the taps behind it', async () => {
-    const shift = await shiftWithCancelledGuest();
-    const results = await shift.send(...shift.guestIds.map(pickUp));
+    const van = await vanWithCancelledGuest();
+    const results = await van.sendTaps(...van.guestIds.map(pickUp));
     expect(results.map(({ reason }) => reason)).toEqual(['taps.guestCancelled', null, null]);
   });
 
   test('is stored as refused', async () => {
-    const shift = await shiftWithCancelledGuest();
-    const [guestId] = shift.guestIds;
-    const [{ id }] = await shift.send(pickUp(guestId));
-    const event = await stored(`legs/${shift.legId}/events/${id}`);
+    const van = await vanWithCancelledGuest();
+    const [guestId] = van.guestIds;
+    const [{ id }] = await van.sendTaps(pickUp(guestId));
+    const event = await stored(`legs/${van.legId}/events/${id}`);
     expect(event).toMatchObject({ outcome: 'refused', reason: 'taps.guestCancelled', guestId });
   });
 
   test('alerts dispatch once, however often it is sent', async () => {
-    const shift = await shiftWithCancelledGuest();
-    const tap = shift.aTap(pickUp(shift.guestIds[0]));
-    await shift.send(tap);
-    await shift.send(tap);
+    const van = await vanWithCancelledGuest();
+    const tap = van.newTap(pickUp(van.guestIds[0]));
+    await van.sendTaps(tap);
+    await van.sendTaps(tap);
 
     const { guestId, at: tappedAt } = tap;
-    expect(await shift.alerts()).toMatchObject([
-      { kind: 'refused_tap', tapType: 'pick_up', driverId: shift.driver.uid, guestId, tappedAt },
+    expect(await storedAlerts(van)).toMatchObject([
+      { kind: 'refused_tap', tapType: 'pick_up', driverId: van.driver.uid, guestId, tappedAt },
     ]);
   });
 
   test('keeps the leg open for a guest who was added while the driver finished offline', async () => {
-    const shift = await startedShift(company);
-    const queued = finishing(shift).map(shift.aTap);
+    const van = await startedVan(company);
+    const queued = tapsToFinish(van).map(van.newTap);
     const guest = guestFor({ name: 'Late Booker' });
-    await replan(company, shift.plan, [{ type: 'addGuest', stopId: shift.stops[2].id, guest }]);
-    await shift.send(...queued);
+    await replan(company, van.plan, [{ type: 'addGuest', stopId: van.stops[2].id, guest }]);
+    await van.sendTaps(...queued);
 
-    expect((await shift.leg()).state).toBe('in_progress');
-    expect(await shift.alerts()).toMatchObject([{ reason: 'taps.guestsWaiting' }]);
+    expect((await storedLeg(van)).state).toBe('in_progress');
+    expect(await storedAlerts(van)).toMatchObject([{ reason: 'taps.guestsWaiting' }]);
   });
 
   test('reaches dispatch from a driver who was replaced', async () => {
-    const shift = await startedShift(company);
-    await handOver(shift);
-    await shift.send({ type: 'seen', version: 1 }, pickUp(shift.guestIds[0]));
-    expect(await shift.alerts()).toMatchObject([{ tapType: 'pick_up', reason: 'taps.notYourLeg' }]);
+    const van = await startedVan(company);
+    await handOver(van);
+    await van.sendTaps({ type: 'seen', version: 1 }, pickUp(van.guestIds[0]));
+    expect(await storedAlerts(van)).toMatchObject([
+      { tapType: 'pick_up', reason: 'taps.notYourLeg' },
+    ]);
   });
 
   test('still counts as applied if it was, before the driver was replaced', async () => {
-    const shift = await startedShift(company);
-    const tap = shift.aTap(pickUp(shift.guestIds[0]));
-    await shift.send(tap);
-    await handOver(shift);
-    expect(await shift.send(tap)).toMatchObject([{ outcome: 'applied', revision: null }]);
+    const van = await startedVan(company);
+    const tap = van.newTap(pickUp(van.guestIds[0]));
+    await van.sendTaps(tap);
+    await handOver(van);
+    expect(await van.sendTaps(tap)).toMatchObject([{ outcome: 'applied', revision: null }]);
   });
 
   test('reaches dispatch, and only dispatch, from a driver who was suspended', async () => {
     const own = await newCompany({ seats: [8] });
-    const shift = await startedShift(own);
-    await setDriverActive(own, shift.driver, false);
-    await shift.send(pickUp(shift.guestIds[0]));
+    const van = await startedVan(own);
+    await setDriverActive(own, van.driver, false);
+    await van.sendTaps(pickUp(van.guestIds[0]));
 
-    expect(await shift.alerts()).toMatchObject([{ reason: 'common.accessPaused' }]);
-    expect((await shift.guest(shift.guestIds[0])).status).toBe('pending');
+    expect(await storedAlerts(van)).toMatchObject([{ reason: 'common.accessPaused' }]);
+    expect((await storedGuest(van, van.guestIds[0])).status).toBe('pending');
   });
 });
 
 describe('a leg that is not the driver’s', () => {
   test('answers a colleague, another company’s driver and a made-up id alike', async () => {
-    const shift = await startedShift(company);
-    const tap = shift.aTap(pickUp(shift.guestIds[0]));
-    await shift.send(tap);
+    const van = await startedVan(company);
+    const tap = van.newTap(pickUp(van.guestIds[0]));
+    await van.sendTaps(tap);
     const replies = await Promise.all([
       company.drivers[1].call('sendTaps', { taps: [tap] }),
       rival.drivers[0].call('sendTaps', { taps: [tap] }),
@@ -206,30 +216,30 @@ describe('a leg that is not the driver’s', () => {
   });
 
   test('gets no event or alert from another company’s driver', async () => {
-    const shift = shiftOn(company, await dispatchedRun(company));
-    await rival.drivers[0].call('sendTaps', { taps: [shift.aTap({ type: 'start' })] });
-    expect([await shift.driverEvents(), await shift.alerts()]).toEqual([[], []]);
+    const van = vanOf(company, await dispatchedRun(company));
+    await rival.drivers[0].call('sendTaps', { taps: [van.newTap({ type: 'start' })] });
+    expect([await storedDriverEvents(van), await storedAlerts(van)]).toEqual([[], []]);
   });
 });
 
 describe('a dispatcher', () => {
-  const sendAs = ({ owner }, shift, actions) =>
-    owner.call('sendDispatcherTaps', { taps: actions.map(shift.aTap) });
+  const sendAs = ({ owner }, van, actions) =>
+    owner.call('sendDispatcherTaps', { taps: actions.map(van.newTap) });
 
   test('marks and finishes for a phone that never started', async () => {
-    const shift = shiftOn(company, await dispatchedRun(company));
-    await sendAs(company, shift, finishing(shift));
-    expect((await shift.run()).state).toBe('done');
+    const van = vanOf(company, await dispatchedRun(company));
+    await sendAs(company, van, tapsToFinish(van));
+    expect((await storedRun(van)).state).toBe('done');
   });
 
   test('hears a refusal at once, with no alert', async () => {
-    const shift = await startedShift(company);
-    await expect(sendAs(company, shift, [{ type: 'finish' }])).rejects.toThrow('guestsWaiting');
-    expect(await shift.alerts()).toEqual([]);
+    const van = await startedVan(company);
+    await expect(sendAs(company, van, [{ type: 'finish' }])).rejects.toThrow('guestsWaiting');
+    expect(await storedAlerts(van)).toEqual([]);
   });
 
   test('cannot mark another company’s guest', async () => {
-    const shift = await startedShift(company);
-    await expect(sendAs(rival, shift, finishing(shift))).rejects.toThrow('common.notFound');
+    const van = await startedVan(company);
+    await expect(sendAs(rival, van, tapsToFinish(van))).rejects.toThrow('common.notFound');
   });
 });

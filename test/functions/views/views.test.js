@@ -8,7 +8,7 @@ import { newCompany } from '../../support/company.js';
 import { db, stored } from '../../support/records.js';
 import { dispatchedRun, legFor, plannedRun, replan } from '../../support/runs.js';
 import { openViewStream } from '../../support/viewStream.js';
-import { wheelOf } from '../../support/wheel.js';
+import { vanOf } from '../../support/van.js';
 
 const INVALID = { reason: 'agencies.linkInvalid' };
 
@@ -24,17 +24,17 @@ async function aMorning(makeRun = dispatchedRun) {
   const plan = await makeRun(company, {
     stops: [
       { place: PLACES.bringue, guests },
-      { place: PLACES.babot, guests: [{ name: 'Luc Martin' }], leg: 1 },
+      { place: PLACES.babot, guests: [{ name: 'Luc Martin' }], legIndex: 1 },
     ],
   });
   return { company, sol, luna, plan, anna: plan.stops[0].guests[0] };
 }
 
 async function setOff({ company, plan }, legIndex, place) {
-  const wheel = wheelOf(company, plan, legIndex);
-  await wheel.tap('start');
-  await wheel.report(place);
-  return wheel;
+  const van = vanOf(company, plan, legIndex);
+  await van.tap('start');
+  await van.report(place);
+  return van;
 }
 
 async function openPage(name, input) {
@@ -110,7 +110,7 @@ describe('guestView', () => {
   test('sends only the fields that changed', async () => {
     const { company, plan, anna } = await aMorning();
     const page = await guestPage(anna);
-    await wheelOf(company, plan).tap('start');
+    await vanOf(company, plan).tap('start');
     await expect
       .poll(() => page.chunks.map((chunk) => chunk.changes))
       .toContainEqual({ stage: 'on_way' });

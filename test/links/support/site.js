@@ -1,7 +1,7 @@
 import axe from 'axe-core';
 import { afterAll, beforeAll, expect, onTestFinished } from 'vitest';
 import { serveLinks } from '../../../dev/links/serveLinks.js';
-import { launchChromium } from '../../support/chromium.js';
+import { launchChromium } from '../../../dev/chromium.js';
 import { openRelay } from './relay.js';
 
 /** A traveller's phone, which is still on the time of home. */

@@ -19,7 +19,7 @@ function manualTimers() {
 }
 
 /** One life of the app. Once `writesLeft` has run out it is dead: it stores and sends nothing. */
-function launchApp({ storage, send, ...world }) {
+function launchApp({ storage, send, ...device }) {
   const app = { writesLeft: Infinity, timers: manualTimers() };
   const mortal =
     (write) =>
@@ -35,7 +35,7 @@ function launchApp({ storage, send, ...world }) {
   const server = { sendTaps: (taps) => (app.writesLeft < 0 ? never() : send(taps)) };
 
   app.sync = createDriverSync({
-    ...world,
+    ...device,
     server,
     timers: app.timers,
     store: userStore(disk, 'd'),
@@ -45,12 +45,12 @@ function launchApp({ storage, send, ...world }) {
 }
 
 /** A phone that runs the real driver sync. Its requests wait in `inFlight` for their fate. */
-export function createHandset({ name, time, inFlight }) {
+export function createPhone({ name, time, inFlight }) {
   const madeIds = [];
   const shownIds = [];
   let clockError = 0;
 
-  const world = {
+  const device = {
     storage: fakeStorage(),
     phoneNow: () => time.now + clockError,
     send: (taps) => new Promise((resolve, reject) => inFlight.push({ taps, resolve, reject })),
@@ -59,7 +59,7 @@ export function createHandset({ name, time, inFlight }) {
       return madeIds.at(-1);
     },
   };
-  let app = launchApp(world);
+  let app = launchApp(device);
 
   return {
     madeIds,
@@ -89,7 +89,7 @@ export function createHandset({ name, time, inFlight }) {
 
     restart() {
       app.writesLeft = -1;
-      app = launchApp(world);
+      app = launchApp(device);
     },
   };
 }
