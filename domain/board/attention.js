@@ -1,6 +1,6 @@
 import { isOpenLeg, toldIsOutdated, visitsLeft, waitingAt } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
-import { legTroubles, nextDueAt } from './legTroubles.js';
+import { legWarnings, nextDueAt } from './legWarnings.js';
 
 /** Each kind of entry, worst first, with what the dispatcher can do about it. */
 const ACTIONS = {
@@ -21,7 +21,7 @@ const ACTIONS = {
 
 const KINDS = Object.keys(ACTIONS);
 
-/** Trouble that is due later than this can wait, whatever its kind. */
+/** An entry that is due later than this can wait, whatever its kind. */
 const PRESSING_WITHIN_MS = 2 * HOUR_MS;
 
 const aboutLeg = (leg) => ({
@@ -35,10 +35,10 @@ function legEntries({ legs, positions, drivers, now }) {
   const driversById = indexById(drivers);
   return legs.flatMap((leg) => {
     const driver = driversById.get(leg.driverId);
-    return legTroubles({ leg, driver, position: positions.get(leg.id), now }).map((trouble) => ({
-      id: `${trouble.kind}/${trouble.guestId ?? leg.id}`,
+    return legWarnings({ leg, driver, position: positions.get(leg.id), now }).map((warning) => ({
+      id: `${warning.kind}/${warning.guestId ?? leg.id}`,
       ...aboutLeg(leg),
-      ...trouble,
+      ...warning,
     }));
   });
 }

@@ -1,6 +1,6 @@
 import { headCounts } from '@kerbtime/domain/route';
 import { dayInZone, HOUR_MS } from '@kerbtime/domain/shared';
-import { nextDueAt } from './legTroubles.js';
+import { nextDueAt } from './legWarnings.js';
 
 const SMALL_HOURS_MS = 2 * HOUR_MS;
 

@@ -10,4 +10,4 @@ export {
   pickupsToExport,
 } from './reports/pickups.js';
 export { legTimeline } from './reports/timeline.js';
-export { pickupsOf, searchGuests } from './search.js';
+export { pickupsOf, planAsLeg, searchGuests } from './search.js';

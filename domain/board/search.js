@@ -3,6 +3,14 @@ import { foldText, matchesQuery } from '@kerbtime/domain/shared';
 const TYPED_NUMBER = /^[\d\s+().\-/\p{Cf}]+$/u;
 const FEWEST_DIGITS = 3;
 
+/** A run that is not dispatched, as one leg with no plate. */
+export const planAsLeg = (plan) => ({
+  ...plan,
+  runId: plan.id,
+  runName: plan.name,
+  vehicle: { plate: '' },
+});
+
 /** Every booking on the legs, as `{ leg, stop, guest }`. */
 export function pickupsOf(legs) {
   return legs.flatMap((leg) =>
@@ -17,10 +25,7 @@ function phoneDigits(query) {
   return digits.length >= FEWEST_DIGITS ? digits : null;
 }
 
-/**
- * The bookings whose name, phone, hotel or reference matches, earliest pickup first. A plan can be
- * searched as a leg, since both hold their stops in the same shape.
- */
+/** The bookings whose name, phone, hotel or reference matches, earliest pickup first. */
 export function searchGuests(legs, query) {
   if (foldText(query) === '') return [];
   const digits = phoneDigits(query);

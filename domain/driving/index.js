@@ -1,10 +1,10 @@
-export { advanceApproach, wayAhead } from './guidance/approach.js';
-export { isInTheGrounds } from './guidance/arrival.js';
+export { advanceApproach, driveAhead } from './guidance/approach.js';
+export { isAtHotel } from './guidance/arrival.js';
 export { signDistance, turnCue } from './guidance/cues.js';
-export { directionsSchema, targetsToJoin } from './guidance/directions.js';
+export { directionsSchema, visitsForOneCall } from './guidance/directions.js';
 export { followFix, guidanceStatus, startGuidance } from './guidance/guidance.js';
-export { endsBetween, findRoute, withRoutes } from './guidance/keptRoutes.js';
 export { decodeLine, encodeLine, lineMetres, pointAlong } from './guidance/line.js';
+export { endsBetween, findRoute, withRoutes } from './guidance/storedRoutes.js';
 export { updateKnownLegs, withdrawnLegs } from './myRuns/knownLegs.js';
 export { legChanges } from './myRuns/legChanges.js';
 export { isInMyRuns, legWithTaps } from './myRuns/listedLegs.js';

@@ -186,7 +186,7 @@ describe('order', () => {
     expect(list.map((entry) => entry.legId)).toEqual(['08:40', '08:50']);
   });
 
-  test('the evening’s trouble waits behind this morning’s', () => {
+  test('the evening’s warning waits behind this morning’s', () => {
     const evening = aLeg({
       id: 'evening',
       driverId: null,

@@ -1,5 +1,5 @@
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
-import { pickupsOf } from '../search.js';
+import { pickupsOf, planAsLeg } from '../search.js';
 import { csvBytes, textCell } from './spreadsheet.js';
 
 const LONGEST_EXPORT_DAYS = 31;
@@ -13,15 +13,12 @@ export function exportDaysProblem({ from, to }) {
   return to >= dayPlus(from, LONGEST_EXPORT_DAYS) ? 'legs.tooManyDays' : null;
 }
 
-/** A run that is not dispatched, as one leg with no plate. */
-const asLeg = (plan) => ({ ...plan, runId: plan.id, runName: plan.name, vehicle: { plate: '' } });
-
 /**
  * The bookings on `legs` and in undispatched `plans`, run by run and in driving order, of all
  * agencies (`agencyId` null) or of one.
  */
 export function pickupsToExport({ legs, plans }, agencyId) {
-  const byRun = [...legs, ...plans.map(asLeg)].sort(
+  const byRun = [...legs, ...plans.map(planAsLeg)].sort(
     (a, b) =>
       a.meetingAt - b.meetingAt ||
       collator.compare(a.runId, b.runId) ||

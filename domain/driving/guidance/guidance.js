@@ -1,5 +1,10 @@
 import { metresBetween } from '@kerbtime/domain/shared';
-import { IN_THE_GROUNDS_M, standingAfter, standNeededMs, stoodMs } from './arrival.js';
+import {
+  HOTEL_GROUNDS_M,
+  stationaryFixesAfter,
+  stationaryMsToArrive,
+  stationaryMs,
+} from './arrival.js';
 import { pointsAfter, segmentsOf } from './line.js';
 import { NO_PROGRESS, progressAfter } from './progress.js';
 
@@ -16,35 +21,38 @@ function toRoute({ line, seconds, turns }) {
   return { segments, metres, kerb, seconds, turns, turnMetres };
 }
 
-/** Guidance to `target` along a hop of `geo.route`. With no hop it only notices the arrival. */
-export function startGuidance({ hop, target }) {
-  return rerouteGuidance({ target, metresAway: null, standing: [], hasArrived: false }, hop);
+/** Guidance to `destination` along a hop of `geo.route`. With no hop it only notices arrival. */
+export function startGuidance({ hop, destination }) {
+  return rerouteGuidance(
+    { destination, metresAway: null, stationaryFixes: [], hasArrived: false },
+    hop,
+  );
 }
 
-/** Takes a new hop to the same target, and keeps what is known about arriving. */
+/** Takes a new hop to the same destination, and keeps what is known about arriving. */
 export function rerouteGuidance(guidance, hop) {
   return { ...guidance, route: hop ? toRoute(hop) : null, progress: NO_PROGRESS };
 }
 
-function metresFromStop({ target, route }, fix) {
+function metresFromDestination({ destination, route }, fix) {
   // A hotel's pin can be some way from the kerb where its route ends.
-  const spots = route ? [target, route.kerb] : [target];
+  const spots = route ? [destination, route.kerb] : [destination];
   return Math.min(...spots.map((spot) => metresBetween(fix, spot)));
 }
 
-function isArriving({ metresAway, route, progress, standing }, fix) {
+function isArriving({ metresAway, route, progress, stationaryFixes }, fix) {
   const metresToDrive = route && !progress.stray ? route.metres - progress.passed : 0;
-  return stoodMs(standing, fix) >= standNeededMs({ metresAway, metresToDrive });
+  return stationaryMs(stationaryFixes, fix) >= stationaryMsToArrive({ metresAway, metresToDrive });
 }
 
 /** The guidance after one more fix: `{ lat, lng, heading, speed, accuracy, at }`. */
 export function followFix(guidance, fix) {
   if (fix.accuracy > USABLE_ACCURACY_M) return guidance;
-  const { route, progress, standing } = guidance;
+  const { route, progress, stationaryFixes } = guidance;
   const next = {
     ...guidance,
-    metresAway: metresFromStop(guidance, fix),
-    standing: standingAfter(standing, fix),
+    metresAway: metresFromDestination(guidance, fix),
+    stationaryFixes: stationaryFixesAfter(stationaryFixes, fix),
     progress: route ? progressAfter(progress, route.segments, fix) : progress,
   };
   return { ...next, hasArrived: guidance.hasArrived || isArriving(next, fix) };
@@ -74,7 +82,7 @@ function roadAhead({ segments, metres, seconds }, passed) {
 
 /** What to tell the driver now. The fields are described in docs/routing.md. */
 export function guidanceStatus({ route, progress, metresAway, hasArrived }) {
-  const isParking = hasArrived && metresAway <= IN_THE_GROUNDS_M;
+  const isParking = hasArrived && metresAway <= HOTEL_GROUNDS_M;
   const status = {
     nextTurn: null,
     metresToTurn: null,

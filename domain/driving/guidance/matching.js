@@ -10,17 +10,18 @@ const WRONG_WAY_DEGREES = 110;
 const HEADING_SPEED_MPS = 2;
 const NEARBY_M = 40;
 
-// What counts against a spot on the line, beside each metre between it and the fix.
-const MISFIT_PER_DEGREE = 0.25;
-const MISFIT_PER_METRE_OF_SURPRISE = 0.3;
-const MAX_SURPRISE_MISFIT = 15;
+// A spot on the line gets a penalty of one for each metre from the fix. It gets more for a heading
+// that differs, and for a jump from where the vehicle was expected.
+const PENALTY_PER_DEGREE = 0.25;
+const PENALTY_PER_METRE_JUMPED = 0.3;
+const MAX_JUMP_PENALTY = 15;
 
 function headingError(fix, segment) {
   const hasHeading = fix.speed >= HEADING_SPEED_MPS && (fix.heading ?? -1) >= 0;
   return hasHeading ? degreesApart(fix.heading, segment.heading) : 0;
 }
 
-/** The spots that could have given a fix, best first. The closest is often a hairpin's other arm. */
+/** The spots that fit a fix, best first. The closest one is often on a hairpin's other arm. */
 function spotsFor(segments, fix, expected) {
   const corridor = CORRIDOR_M + ACCURACY_MARGIN * (fix.accuracy ?? USUAL_ACCURACY_M);
   const spots = [];
@@ -28,11 +29,11 @@ function spotsFor(segments, fix, expected) {
     const { along, away } = closestOn(segment, fix);
     const degrees = headingError(fix, segment);
     if (away > corridor || degrees > WRONG_WAY_DEGREES) continue;
-    const surprise = Math.abs(along - expected) * MISFIT_PER_METRE_OF_SURPRISE;
-    const misfit = away + degrees * MISFIT_PER_DEGREE + Math.min(surprise, MAX_SURPRISE_MISFIT);
-    spots.push({ along, misfit });
+    const jumpPenalty = Math.abs(along - expected) * PENALTY_PER_METRE_JUMPED;
+    const penalty = away + degrees * PENALTY_PER_DEGREE + Math.min(jumpPenalty, MAX_JUMP_PENALTY);
+    spots.push({ along, penalty });
   }
-  return spots.sort((a, b) => a.misfit - b.misfit).map(({ along }) => along);
+  return spots.sort((a, b) => a.penalty - b.penalty).map(({ along }) => along);
 }
 
 /** The metres along the line, close to `expected`, that fit a fix best; null if none do. */

@@ -1,6 +1,6 @@
 import { metresBetween, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 
-// What a phone makes of its GPS, which gives about one reading a second.
+// A phone's GPS gives about one reading a second. These rules decide which of them are reported.
 
 const REPORT_EVERY_MS = 5 * SECOND_MS;
 const REPORT_EVERY_METRES = 25;
@@ -11,7 +11,7 @@ const MOVING_METRES_PER_SECOND = 1.5;
 
 export const GPS_SILENCE_MS = 15 * SECOND_MS;
 // A phone that lies still may pause its readings.
-const STANDING_GPS_SILENCE_MS = 3 * MINUTE_MS;
+const STATIONARY_GPS_SILENCE_MS = 3 * MINUTE_MS;
 
 const isDriving = (fix) => fix.speed >= MOVING_METRES_PER_SECOND;
 
@@ -21,7 +21,7 @@ const rounded = (value, decimals) => Number(value.toFixed(decimals));
 const measured = (value, decimals) =>
   Number.isFinite(value) && value >= 0 ? rounded(value, decimals) : null;
 
-/** A GPS reading as a fix. A standing phone's heading is noise, so the last moving one holds. */
+/** A GPS reading as a fix. A parked phone's heading is noise, so the last moving one holds. */
 export function fixFromReading(reading, previousFix) {
   const heading = isDriving(reading) ? measured(reading.heading, 0) : null;
   return {
@@ -36,7 +36,7 @@ export function fixFromReading(reading, previousFix) {
 
 /** Whether the latest fix still says where the vehicle is. */
 export const fixStillHolds = (fix, now) =>
-  now - fix.at <= (isDriving(fix) ? GPS_SILENCE_MS : STANDING_GPS_SILENCE_MS);
+  now - fix.at <= (isDriving(fix) ? GPS_SILENCE_MS : STATIONARY_GPS_SILENCE_MS);
 
 /** Whether to report the latest fix now. Reporting the same one again is the heartbeat. */
 export function isReportDue({ fix, lastReport, now }) {

@@ -1,6 +1,6 @@
 import { pointKey } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
-import { advanceApproach, wayAhead } from '../approach.js';
+import { advanceApproach, driveAhead } from '../approach.js';
 import { encodeLine } from '../line.js';
 import { pointAt } from './samples.js';
 
@@ -8,13 +8,13 @@ const HOTEL = { id: 'hotel', ...pointAt(1000, 500) };
 
 const aTurn = (kind, pointIndex) => ({ kind, pointIndex, text: kind, spoken: kind });
 
-/** East for a kilometre, then left and north to the target. */
-const routeTo = (target, from = 'elsewhere') => ({
+/** East for a kilometre, then left and north to the visit. */
+const routeTo = (visit, from = 'elsewhere') => ({
   from,
-  to: pointKey(target),
+  to: pointKey(visit),
   hop: {
     seconds: 150,
-    line: encodeLine([pointAt(0, 0), pointAt(1000, 0), target]),
+    line: encodeLine([pointAt(0, 0), pointAt(1000, 0), visit]),
     turns: [aTurn('left', 1), aTurn('arrive', 2)],
   },
 });
@@ -27,15 +27,15 @@ const fixAt = (east, north, fields) => ({
   ...fields,
 });
 
-/** The way ahead after each step has changed some of the inputs. */
-function wayAfter(...steps) {
-  let inputs = { target: HOTEL, fix: null, routes: null };
+/** The drive ahead after each step has changed some of the inputs. */
+function driveAfter(...steps) {
+  let inputs = { visit: HOTEL, fix: null, routes: null };
   let approach = null;
   for (const step of steps) {
     inputs = { ...inputs, ...step };
     approach = advanceApproach(approach, inputs);
   }
-  return wayAhead(approach);
+  return driveAhead(approach);
 }
 
 const drivingSouthFrom = (east) =>
@@ -47,35 +47,35 @@ describe('with kept routes', () => {
   const routes = [routeTo(HOTEL)];
 
   test('guidance resumes wherever the vehicle is on one', () => {
-    expect(wayAfter({ routes, fix: fixAt(600, 0) })).toMatchObject({
+    expect(driveAfter({ routes, fix: fixAt(600, 0) })).toMatchObject({
       turn: { kind: 'left' },
       metresToTurn: 400,
     });
   });
 
   test('one is taken from a hotel’s drive, beside its start', () => {
-    expect(wayAfter({ routes, fix: fixAt(0, 100) }).metresToTurn).toBe(1000);
+    expect(driveAfter({ routes, fix: fixAt(0, 100) }).metresToTurn).toBe(1000);
   });
 
   test('one that the vehicle is not on gives no turns', () => {
-    expect(wayAfter({ routes, fix: fixAt(600, 120) }).turn).toBeNull();
+    expect(driveAfter({ routes, fix: fixAt(600, 120) }).turn).toBeNull();
   });
 
   test('yesterday’s route from the driver’s home gives no turns elsewhere', () => {
-    expect(wayAfter({ fix: fixAt(3000, 0) }, { routes: [routeTo(HOTEL, null)] }).turn).toBeNull();
+    expect(driveAfter({ fix: fixAt(3000, 0) }, { routes: [routeTo(HOTEL, null)] }).turn).toBeNull();
   });
 
   test('one is drawn before there is a fix', () => {
-    expect(wayAfter({ routes }).line).toHaveLength(3);
+    expect(driveAfter({ routes }).line).toHaveLength(3);
   });
 
   test('one to a pin that has since been moved is not used', () => {
-    const target = { ...HOTEL, ...pointAt(1000, 900) };
-    expect(wayAfter({ routes, fix: fixAt(600, 0) }, { target }).isOnRoute).toBe(false);
+    const visit = { ...HOTEL, ...pointAt(1000, 900) };
+    expect(driveAfter({ routes, fix: fixAt(600, 0) }, { visit }).isOnRoute).toBe(false);
   });
 
   test('leaving the route ends its turns', () => {
-    expect(wayAfter({ routes }, ...drivingSouthFrom(300))).toMatchObject({
+    expect(driveAfter({ routes }, ...drivingSouthFrom(300))).toMatchObject({
       isOnRoute: false,
       turn: null,
     });
@@ -83,59 +83,59 @@ describe('with kept routes', () => {
 
   test('rejoining the route brings its turns back', () => {
     const backOnIt = { fix: fixAt(800, 0, { at: 60_000 }) };
-    expect(wayAfter({ routes }, ...drivingSouthFrom(300), backOnIt).metresToTurn).toBe(200);
+    expect(driveAfter({ routes }, ...drivingSouthFrom(300), backOnIt).metresToTurn).toBe(200);
   });
 });
 
 test('a route just fetched is taken although the vehicle is far from any road', () => {
-  const way = wayAfter({ routes: [], fix: fixAt(0, 400) }, { routes: [routeTo(HOTEL, null)] });
-  expect(way.isOnRoute).toBe(true);
+  const drive = driveAfter({ routes: [], fix: fixAt(0, 400) }, { routes: [routeTo(HOTEL, null)] });
+  expect(drive.isOnRoute).toBe(true);
 });
 
-test('with no route, the way is a straight line at 30 km/h', () => {
-  const { metres, seconds } = wayAfter({ routes: [], fix: fixAt(0, 500) });
+test('with no route, the drive is a straight line at 30 km/h', () => {
+  const { metres, seconds } = driveAfter({ routes: [], fix: fixAt(0, 500) });
   expect([Math.round(metres), Math.round(seconds)]).toEqual([1000, 120]);
 });
 
 test('nothing new gives the same approach back', () => {
-  const inputs = { target: HOTEL, routes: [], fix: fixAt(0, 0) };
+  const inputs = { visit: HOTEL, routes: [], fix: fixAt(0, 0) };
   const approach = advanceApproach(null, inputs);
-  expect(advanceApproach(approach, { ...inputs, target: { ...HOTEL } })).toBe(approach);
+  expect(advanceApproach(approach, { ...inputs, visit: { ...HOTEL } })).toBe(approach);
 });
 
 describe('the turn after next', () => {
-  const target = { id: 'close', ...pointAt(1000, 60) };
+  const visit = { id: 'close', ...pointAt(1000, 60) };
 
   test('is given when it follows closely', () => {
-    const way = wayAfter({ target, routes: [routeTo(target)], fix: fixAt(800, 0) });
-    expect(way.turnAfter.kind).toBe('arrive');
+    const drive = driveAfter({ visit, routes: [routeTo(visit)], fix: fixAt(800, 0) });
+    expect(drive.turnAfter.kind).toBe('arrive');
   });
 
   test('waits until the first is coming up', () => {
     expect(
-      wayAfter({ target, routes: [routeTo(target)], fix: fixAt(100, 0) }).turnAfter,
+      driveAfter({ visit, routes: [routeTo(visit)], fix: fixAt(100, 0) }).turnAfter,
     ).toBeNull();
   });
 
   test('is left out when there is time to show it by itself', () => {
-    expect(wayAfter({ routes: [routeTo(HOTEL)], fix: fixAt(800, 0) }).turnAfter).toBeNull();
+    expect(driveAfter({ routes: [routeTo(HOTEL)], fix: fixAt(800, 0) }).turnAfter).toBeNull();
   });
 });
 
 describe('pulling up', () => {
-  const standing = [0, 7000].map((at) => ({ fix: fixAt(1000, 490, { at }) }));
+  const stationary = [0, 7000].map((at) => ({ fix: fixAt(1000, 490, { at }) }));
 
   test('is noticed without a route', () => {
-    expect(wayAfter(...standing).hasPulledUp).toBe(true);
+    expect(driveAfter(...stationary).hasPulledUp).toBe(true);
   });
 
-  test('does not carry over to the next target', () => {
-    expect(wayAfter(...standing, { target: { id: 'next', ...pointAt(0, 0) } }).hasPulledUp).toBe(
+  test('does not carry over to the next visit', () => {
+    expect(driveAfter(...stationary, { visit: { id: 'next', ...pointAt(0, 0) } }).hasPulledUp).toBe(
       false,
     );
   });
 
   test('ends when the vehicle has driven away', () => {
-    expect(wayAfter(...standing, { fix: fixAt(0, 0, { at: 90_000 }) }).hasPulledUp).toBe(false);
+    expect(driveAfter(...stationary, { fix: fixAt(0, 0, { at: 90_000 }) }).hasPulledUp).toBe(false);
   });
 });

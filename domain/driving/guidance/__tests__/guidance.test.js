@@ -31,13 +31,13 @@ const statusAfter = (start, fixes) => replay(start, fixes).at(-1);
 const everOffRoute = (start, fixes) => replay(start, fixes).some(({ isOffRoute }) => isOffRoute);
 
 const KERB = pointAt(1000, 0);
-const straight = { hop: hopThrough(pointAt(0, 0), KERB), target: pointAt(1000, 15) };
+const straight = { hop: hopThrough(pointAt(0, 0), KERB), destination: pointAt(1000, 15) };
 const hairpin = {
   hop: hopThrough(pointAt(0, 0), pointAt(300, 0), pointAt(300, 20), pointAt(0, 20)),
-  target: pointAt(0, 30),
+  destination: pointAt(0, 30),
 };
 const [realHop] = await fakeGeo.route({ points: [PLACES.babot, PLACES.jaume], lang: 'en' });
-const mountain = { hop: realHop, target: PLACES.jaume };
+const mountain = { hop: realHop, destination: PLACES.jaume };
 
 describe('on the route', () => {
   test('the first turn is known before any fix', () => {
@@ -157,7 +157,7 @@ describe('arriving', () => {
   });
 
   test('the end of the route counts when the pin is far from the road', () => {
-    expect(arrives({ ...straight, target: pointAt(1000, 400) }, toKerb)).toBe(true);
+    expect(arrives({ ...straight, destination: pointAt(1000, 400) }, toKerb)).toBe(true);
   });
 
   test('it is noticed with no route', () => {
@@ -165,7 +165,7 @@ describe('arriving', () => {
   });
 
   test('with no route, a pin some way off takes a minute of standing', () => {
-    const statuses = replay({ hop: null, target: pointAt(1000, 110) }, waiting(KERB, 70));
+    const statuses = replay({ hop: null, destination: pointAt(1000, 110) }, waiting(KERB, 70));
     expect(statuses.findIndex(({ hasArrived }) => hasArrived)).toBe(60);
   });
 

@@ -1,23 +1,44 @@
 import { isOpenLeg, visitsLeft, visitsOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';
 import useFormat from '../../hooks/useFormat';
-import { HStack } from '../ui';
-import LegEnd from './LegEnd';
-import useReachText from './useReachText';
+import { HStack, KerbText, VStack } from '../ui';
+import useArrivalText from './useArrivalText';
+
+/** One end of a leg card's journey: a place, its planned time, and when it is reached. */
+function LegEnd({ name, time, arrival, isLast }) {
+  const aligned = isLast && styles.last;
+  return (
+    <VStack style={styles.end}>
+      <KerbText kind="strong" numberOfLines={2} style={aligned}>
+        {name}
+      </KerbText>
+      {time && (
+        <KerbText kind="figureSmall" tone="quiet" style={aligned}>
+          {time}
+        </KerbText>
+      )}
+      {arrival && (
+        <KerbText kind="figureSmall" tone="accent" style={aligned}>
+          {arrival}
+        </KerbText>
+      )}
+    </VStack>
+  );
+}
 
 /** From a leg's next visit, or once it has ended its first, to its last. */
 export default function LegJourney({ leg, standing }) {
   const { t } = useTranslation();
   const format = useFormat();
   const styles = useStyles();
-  const reachText = useReachText(leg, standing);
+  const arrivalText = useArrivalText(leg, standing);
   const visits = isOpenLeg(leg) ? visitsLeft(leg) : visitsOf(leg);
   const endAt = (visit) => ({
     name: visit.name,
     time: format.runTime(visit.dueAt, leg),
-    reach: reachText(visit),
+    arrival: arrivalText(visit),
   });
   return (
     <HStack align="flex-start">
@@ -33,6 +54,11 @@ export default function LegJourney({ leg, standing }) {
     </HStack>
   );
 }
+
+const styles = StyleSheet.create({
+  end: { maxWidth: '46%' },
+  last: { textAlign: 'right' },
+});
 
 // iOS dashes only a border that goes all round, so all but its top edge is clipped.
 const useStyles = themedStyles((palette) => ({

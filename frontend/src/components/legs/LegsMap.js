@@ -1,10 +1,36 @@
-import { visitsLeft } from '@kerbtime/domain/route';
+import { roadStatusOf, visitsLeft } from '@kerbtime/domain/route';
 import { groupedBy, pointOf } from '@kerbtime/domain/shared';
-import { useSyncExternalStore } from 'react';
-import { usePositions } from '../../context/PositionsContext';
+import { memo, useSyncExternalStore } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useLegStanding, usePositions } from '../../context/PositionsContext';
 import { MapCanvas, MapPin } from '../map';
+import { ROAD_STATUS_TONES } from './roadTones';
 import StopMarkers from './StopMarkers';
-import VehicleMarker from './VehicleMarker';
+
+// A marker shows a sign too, so that its status does not rest on colour alone.
+const SIGNS = { late: '!', stale: '?' };
+
+/** A leg's vehicle on the map, while it has a position. `onSelect` gets the leg's id. */
+const VehicleMarker = memo(function VehicleMarker({ leg, onSelect }) {
+  const { t } = useTranslation();
+  const { position, ...standing } = useLegStanding(leg);
+  if (!position) return null;
+
+  const status = roadStatusOf(standing);
+  return (
+    <MapPin
+      kind="vehicle"
+      lat={position.lat}
+      lng={position.lng}
+      heading={position.heading}
+      tone={ROAD_STATUS_TONES[status]}
+      label={leg.vehicle.plate}
+      sign={SIGNS[status]}
+      title={`${leg.vehicle.plate}, ${t(`board.road.${status}`)}`}
+      onPress={() => onSelect?.(leg.id)}
+    />
+  );
+});
 
 /**
  * The legs' vehicles and meeting points, and the stops of the `focus` leg. The camera frames what
@@ -15,11 +41,11 @@ export default function LegsMap({ legs, focus, fitKey, onSelect, ...canvas }) {
   const framed = focus ? [focus] : legs;
   const vehicles = () => framed.map((leg) => positions.get().get(leg.id)).filter(Boolean);
   const vehicleCount = useSyncExternalStore(positions.subscribe, () => vehicles().length);
-  const places = framed.flatMap((leg) => visitsLeft(leg));
+  const framedVisits = framed.flatMap((leg) => visitsLeft(leg));
 
   return (
     <MapCanvas
-      fit={[...vehicles(), ...places].map(pointOf)}
+      fit={[...vehicles(), ...framedVisits].map(pointOf)}
       fitKey={JSON.stringify([fitKey, vehicleCount, focus?.id])}
       {...canvas}
     >

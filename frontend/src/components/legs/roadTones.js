@@ -1,2 +1,2 @@
-/** The tone of each road status that is trouble. */
-export const TROUBLE_TONES = { late: 'bad', stale: 'warn' };
+/** The tone of each road status that needs attention. */
+export const ROAD_STATUS_TONES = { late: 'bad', stale: 'warn' };

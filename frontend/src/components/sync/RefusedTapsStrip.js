@@ -1,10 +1,42 @@
+import { dotted } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable } from 'react-native';
+import { useDriverLegs } from '../../context/DriverLegsContext';
 import { themedStyles } from '../../context/LookContext';
+import useFormat from '../../hooks/useFormat';
 import { PRESSED, SPACE, TAP_SIZE } from '../../theme/theme';
-import { Glyph, KerbText } from '../ui';
-import RefusedTapsSheet from './RefusedTapsSheet';
+import { Glyph, KerbButton, KerbText, NoticeBox, ScrollSheet } from '../ui';
+
+/** Says which of the driver's taps were refused, and why. */
+function RefusedTapsSheet({ onClose }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const { refused, dismissRefused } = useDriverLegs();
+
+  function dismissAll() {
+    refused.forEach(({ tap }) => dismissRefused(tap.id));
+    onClose();
+  }
+
+  return (
+    <ScrollSheet
+      title={t('sync.refused.title')}
+      onClose={onClose}
+      footer={<KerbButton size="driving" label={t('driver.gotIt')} onPress={dismissAll} />}
+    >
+      <KerbText tone="quiet">{t('sync.refused.text')}</KerbText>
+      {refused.map(({ tap, subject, reason }) => (
+        <NoticeBox
+          key={tap.id}
+          tone="bad"
+          title={dotted(t(`sync.taps.${tap.type}`), subject)}
+          text={format.error({ reason })}
+        />
+      ))}
+    </ScrollSheet>
+  );
+}
 
 /** Counts the refused taps, and opens their list. */
 export default function RefusedTapsStrip({ count }) {

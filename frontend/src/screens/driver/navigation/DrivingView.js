@@ -1,26 +1,64 @@
-import { useState } from 'react';
+import { isLatestArrival, visitsLeft } from '@kerbtime/domain/route';
+import { useCallback, useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { View } from 'react-native';
 import SyncBanner from '../../../components/sync/SyncBanner';
+import { useCurrentUser } from '../../../context/CurrentUserContext';
+import { useDriverLegs } from '../../../context/DriverLegsContext';
 import { themedStyles } from '../../../context/LookContext';
+import { useServices } from '../../../context/ServicesContext';
 import { ToastSpot } from '../../../context/ToastContext';
 import useLocationSharing from '../../../hooks/useLocationSharing';
+import useStored from '../../../hooks/useStored';
 import { CORNER, LIFTED, SPACE } from '../../../theme/theme';
-import WayBanner from './banner/WayBanner';
-import useArrivalTap from './guidance/useArrivalTap';
-import useTargets from './guidance/useTargets';
+import TurnBanner from './banner/TurnBanner';
+import useDrive from './guidance/useDrive';
 import useVoice from './guidance/useVoice';
-import useWay from './guidance/useWay';
-import MapButtons from './map/MapButtons';
 import DrivingMap from './map/DrivingMap';
+import MapButtons from './map/MapButtons';
 import MapNotice from './map/MapNotice';
 import useMapCamera from './map/useMapCamera';
 import ProgressHeader from './sheet/ProgressHeader';
 import StartFooter from './sheet/StartFooter';
 import StopTimeline from './stops/StopTimeline';
-import useTimelineAnchor from './stops/useTimelineAnchor';
 import useStopActions from './stops/useStopActions';
+import useTimelineAnchor from './stops/useTimelineAnchor';
 import useDrivingLayout from './useDrivingLayout';
-import useSeenReceipt from './useSeenReceipt';
+
+/** The visits still to drive to. The driver may choose the first, until dispatch re-plans. */
+function useVisitsLeft(leg) {
+  const [choice, keep] = useStored(useCurrentUser().store, 'shift/kept/chosenStop');
+  const { version } = leg;
+  const chosenId = choice?.version === version ? choice.stopId : null;
+  const visits = useMemo(() => visitsLeft(leg, chosenId), [leg, chosenId]);
+  const chooseStop = useCallback((stopId) => keep({ stopId, version }), [keep, version]);
+  return { visits, isChosen: visits[0].id === chosenId, chooseStop };
+}
+
+/** Reports the arrival for the driver, when the vehicle pulls up at the stop it was heading for. */
+function useArrivalTap({ leg, visit, drive }) {
+  const { tap } = useDriverLegs();
+  const hasPulledUp = leg.state === 'in_progress' && drive.hasPulledUp;
+
+  const report = useEffectEvent(() => {
+    if (visit.stop && !isLatestArrival(leg, visit)) {
+      tap(leg.id, { type: 'arrive', stopId: visit.id });
+    }
+  });
+  useEffect(() => {
+    if (hasPulledUp) report();
+  }, [hasPulledUp, visit.id]);
+}
+
+/** Tells dispatch of each version of a leg that is shown. A phone in a pocket shows nothing. */
+function useSeenTap(leg) {
+  const { location } = useServices();
+  const { tap } = useDriverLegs();
+
+  const noteScreen = useEffectEvent((isOn) => {
+    if (isOn && leg.seenVersion < leg.version) tap(leg.id, { type: 'seen', version: leg.version });
+  });
+  useEffect(() => location.watchScreen((isOn) => noteScreen(isOn)), [location, leg.version]);
+}
 
 /**
  * A leg as its driver works it: the map, the banner above and the sheet of stops below. It renders
@@ -33,39 +71,46 @@ export default function DrivingView({ leg, onNightChange }) {
   const location = useLocationSharing(leg);
   const { fix } = location;
 
-  const { targets, isChosen, chooseStop } = useTargets(leg);
-  const [target] = targets;
-  const way = useWay({ leg, targets, fix });
-  const voice = useVoice({ leg, way, fix });
+  const { visits, isChosen, chooseStop } = useVisitsLeft(leg);
+  const [visit] = visits;
+  const drive = useDrive({ leg, visits, fix });
+  const voice = useVoice({ leg, drive, fix });
   const camera = useMapCamera(leg, fix);
   const actions = useStopActions({ leg, fix, chooseStop });
-  const [anchor, showTarget] = useTimelineAnchor({ leg, target, isChosen, fix });
-  useArrivalTap({ leg, target, way });
-  useSeenReceipt(leg);
+  const [anchor, showNextVisit] = useTimelineAnchor({ leg, visit, isChosen, fix });
+  useArrivalTap({ leg, visit, drive });
+  useSeenTap(leg);
 
   return (
     <View style={styles.screen}>
-      <DrivingMap leg={leg} targets={targets} way={way} fix={fix} camera={camera} layout={layout} />
+      <DrivingMap
+        leg={leg}
+        visits={visits}
+        drive={drive}
+        fix={fix}
+        camera={camera}
+        layout={layout}
+      />
       <View style={[styles.overlay, { top: layout.bannerTop }]}>
-        <WayBanner
+        <TurnBanner
           leg={leg}
-          target={target}
-          way={way}
+          visit={visit}
+          drive={drive}
           size={layout.banner}
           onSpeak={voice.sayTurn}
-          onShowTarget={showTarget}
+          onShowVisit={showNextVisit}
         />
         {!isListRaised && (
           <MapButtons leg={leg} voice={voice} camera={layout.hasMap ? camera : null}>
-            <MapNotice leg={leg} location={location} routeTrouble={way.trouble} />
+            <MapNotice leg={leg} location={location} routeFailure={drive.routeFailure} />
           </MapButtons>
         )}
       </View>
       <View style={[styles.sheet, layout.sheet]}>
         <ProgressHeader
           leg={leg}
-          target={target}
-          way={way}
+          visit={visit}
+          drive={drive}
           fix={fix}
           isSharing={location.sharing}
           isRaised={isListRaised}
@@ -74,12 +119,12 @@ export default function DrivingView({ leg, onNightChange }) {
         />
         <StopTimeline
           leg={leg}
-          targetId={target.id}
+          nextId={visit.id}
           anchor={anchor}
           isRaised={isListRaised}
           actions={actions}
         />
-        {/* Below the list, so that no row moves when the signal comes and goes. */}
+        {/* The banner is below the list, so that no row moves as the signal comes and goes. */}
         <SyncBanner />
         {leg.state === 'dispatched' && <StartFooter leg={leg} location={location} />}
       </View>

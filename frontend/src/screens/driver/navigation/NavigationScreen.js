@@ -1,11 +1,42 @@
+import { useNavigation, useRoute } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
-import { FixedPalette, usePalette } from '../../../context/LookContext';
+import { useTranslation } from 'react-i18next';
+import OfficeButton from '../../../components/driver/OfficeButton';
+import { BlankSlate, KerbButton, ScrollPage } from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useDriverLegs } from '../../../context/DriverLegsContext';
+import { FixedPalette, usePalette } from '../../../context/LookContext';
+import { usePlanChanges } from '../../../context/PlanChangesContext';
 import useStored from '../../../hooks/useStored';
 import DrivingView from './DrivingView';
-import MissingLeg from './MissingLeg';
+
+/** Replaces the map when its leg is given to someone else. */
+function MissingLeg() {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const { legId } = useRoute().params;
+  const { acknowledge } = usePlanChanges();
+
+  function leave() {
+    acknowledge(legId);
+    navigation.goBack();
+  }
+
+  return (
+    <ScrollPage title={t('driver.withdrawn.heading')}>
+      <BlankSlate
+        icon="swap-horizontal"
+        tone="warn"
+        title={t('driver.withdrawn.title')}
+        text={t('driver.withdrawn.text')}
+      >
+        <KerbButton size="driving" label={t('driver.withdrawn.back')} onPress={leave} />
+        <OfficeButton labelled size="driving" />
+      </BlankSlate>
+    </ScrollPage>
+  );
+}
 
 /** `[isNight, setNight]`. Choosing the look that the phone has anyway goes back to following it. */
 function useNightLook() {

@@ -1,4 +1,4 @@
-const FIXED_IN_SETTINGS = ['denied', 'approximate', 'off'];
+const SOLVED_IN_SETTINGS = ['denied', 'approximate', 'off'];
 
 /** Whether only the phone's Settings can cure one of `useLocationSharing`'s problems. */
-export const needsSettings = (problem) => FIXED_IN_SETTINGS.includes(problem);
+export const needsSettings = (problem) => SOLVED_IN_SETTINGS.includes(problem);

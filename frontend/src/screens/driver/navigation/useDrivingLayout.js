@@ -10,7 +10,7 @@ const BANNER_SIZES = {
   tall: { height: 146, icon: 52, headline: 'hero', text: 'title' },
 };
 
-// Enough for its header, a stop, and a guest's buttons, each with a note.
+// The sheet should hold its header, a stop, and a guest's buttons, each with a note.
 const WANTED_SHEET_HEIGHT = 324;
 const SHEET_SHARE = 0.44;
 const LEAST_MAP_HEIGHT = 150;
@@ -32,10 +32,10 @@ export default function useDrivingLayout(isListRaised) {
   const coveredBottom = sheetHeightOn(usableHeight, banner) + insets.bottom;
   const belowButtons = coveredTop + TAP_SIZE.driving + 2 * SPACE.s;
 
-  function sheetReach() {
+  function sheetExtent() {
     if (!hasMap) return { top: belowButtons };
     return isListRaised ? { top: coveredTop + SPACE.s } : { height: coveredBottom };
   }
-  const sheet = { ...sheetReach(), paddingBottom: insets.bottom };
+  const sheet = { ...sheetExtent(), paddingBottom: insets.bottom };
   return { hasMap, banner, bannerTop, coveredTop, coveredBottom, belowButtons, sheet };
 }

@@ -1,21 +1,50 @@
 import { myRunsSections } from '@kerbtime/domain/driving';
-import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
+import { dayInZone, dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import { BlankSlate, CardList, GroupTitle, VStack } from '../../../components/ui';
-import { usePlanChanges } from '../../../context/PlanChangesContext';
+import {
+  BlankSlate,
+  CardList,
+  GroupTitle,
+  KerbButton,
+  NoticeBox,
+  VStack,
+} from '../../../components/ui';
 import { useDriverLegs } from '../../../context/DriverLegsContext';
+import { usePlanChanges } from '../../../context/PlanChangesContext';
 import useFormat from '../../../hooks/useFormat';
 import useNow from '../../../hooks/useNow';
 import AssignedLegCard from './AssignedLegCard';
-import WithdrawnNotice from './WithdrawnNotice';
+
+/** Names a leg that was taken off the driver's list, so that it does not just vanish. */
+function WithdrawnNotice({ leg }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const { acknowledge } = usePlanChanges();
+  const meeting = `${leg.meeting.name} ${format.time(leg.meetingAt, leg)}`;
+  return (
+    <NoticeBox
+      tone="warn"
+      title={t('driver.withdrawn.title')}
+      text={dotted(format.day(leg.date), leg.runName, leg.vehicle.plate, meeting)}
+    >
+      <KerbButton
+        fill="none"
+        tone="warn"
+        size="small"
+        label={t('driver.gotIt')}
+        onPress={() => acknowledge(leg.id)}
+      />
+    </NoticeBox>
+  );
+}
 
 /** A driver's legs: the one under way, then today's, then those of the days to come. */
 export default function MyRunsList() {
   const { t } = useTranslation();
   const format = useFormat();
-  const shift = useDriverLegs();
+  const driverLegs = useDriverLegs();
   const { withdrawn } = usePlanChanges();
-  const now = useNow(MINUTE_MS, shift.now);
+  const now = useNow(MINUTE_MS, driverLegs.now);
   const notices = withdrawn.map((leg) => <WithdrawnNotice key={leg.id} leg={leg} />);
 
   const headingOf = ({ key, date, legs }) =>
@@ -23,7 +52,7 @@ export default function MyRunsList() {
 
   return (
     <CardList
-      data={myRunsSections(shift.legs, now)}
+      data={myRunsSections(driverLegs.legs, now)}
       renderItem={({ item: section }) => (
         <VStack gap="m">
           <GroupTitle>{headingOf(section)}</GroupTitle>

@@ -1,10 +1,36 @@
 import { useTranslation } from 'react-i18next';
+import { ScrollView } from 'react-native';
 import OfficeButton from '../../../components/driver/OfficeButton';
-import { LiveContent, PageFrame } from '../../../components/ui';
+import { BlankSlate, LiveContent, PageFrame } from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useDriverLegs } from '../../../context/DriverLegsContext';
-import PausedSlate from './PausedSlate';
 import MyRunsList from './MyRunsList';
+
+/** Stands in for the runs of a driver who is suspended, or whose deletion broke off midway. */
+function AccessPaused({ driver }) {
+  const { t } = useTranslation();
+  return (
+    <ScrollView>
+      {driver.deleting ? (
+        <BlankSlate
+          icon="trash-outline"
+          tone="warn"
+          title={t('driver.runs.deletingTitle')}
+          text={t('driver.runs.deletingText')}
+        />
+      ) : (
+        <BlankSlate
+          icon="pause-circle-outline"
+          tone="warn"
+          title={t('common.errors.accessPaused')}
+          text={t('driver.runs.pausedText')}
+        >
+          <OfficeButton labelled />
+        </BlankSlate>
+      )}
+    </ScrollView>
+  );
+}
 
 /** A driver's first screen: today's legs and upcoming ones. */
 export default function MyRunsScreen() {
@@ -20,7 +46,7 @@ export default function MyRunsScreen() {
       {driver.active ? (
         <LiveContent live={driverLegs}>{() => <MyRunsList />}</LiveContent>
       ) : (
-        <PausedSlate driver={driver} />
+        <AccessPaused driver={driver} />
       )}
     </PageFrame>
   );

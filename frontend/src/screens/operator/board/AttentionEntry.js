@@ -1,12 +1,59 @@
 import { pickupsOf } from '@kerbtime/domain/board';
+import { nextVisitOf } from '@kerbtime/domain/route';
+import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import useDriver from '../../../components/legs/useDriver';
+import useRefusalText from '../../../components/legs/useRefusalText';
 import { HStack, KerbCard, LinkRow } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
+import useFormat from '../../../hooks/useFormat';
 import { SPACE } from '../../../theme/theme';
 import EntryAction from './EntryAction';
-import useEntryWords from './useEntryWords';
+
+/** An attention entry's `title` and `detail`. An alert's leg, guest or driver may be missing. */
+function useEntryText({ entry, leg, guest, driver }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const refusalText = useRefusalText();
+  const { company, today } = useCompany();
+  const time = (instant) => format.runTime(instant, { ...company, date: today });
+  const driverName = driver?.name ?? t('legs.actors.driver');
+
+  function refusedTap() {
+    const tap = t(`legs.events.${entry.tapType}`);
+    const attempt = dotted(driverName, tap, guest?.name, time(entry.tappedAt));
+    return { attempt, why: refusalText(entry.reason) };
+  }
+
+  function legFacts() {
+    return {
+      plate: leg.vehicle.plate,
+      seats: leg.vehicle.seats,
+      run: leg.runName || leg.meeting.name,
+      meetingTime: time(leg.meetingAt),
+      place: entry.place ?? nextVisitOf(leg).name,
+      time: time(entry.dueAt),
+      driver: driverName,
+      guest: guest?.name,
+      span: entry.minutes && format.span(entry.minutes * MINUTE_MS),
+      people: entry.people,
+      count: entry.count,
+    };
+  }
+
+  function facts() {
+    if (entry.kind === 'refused_tap') return refusedTap();
+    if (entry.kind === 'driver_deleted') return { time: time(entry.at) };
+    return legFacts();
+  }
+
+  const key = `board.attention.${entry.kind}`;
+  const params = facts();
+  return { title: t(`${key}.title`, params), detail: t(`${key}.detail`, params) };
+}
 
 const KIND_LOOKS = {
   no_driver: { tone: 'bad', icon: 'person-remove' },
@@ -35,7 +82,7 @@ export default function AttentionEntry({ entry }) {
     guest: pickup?.guest,
     driver: useDriver(entry.driverId),
   };
-  const words = useEntryWords(subject);
+  const words = useEntryText(subject);
 
   function open() {
     if (pickup) navigation.navigate('LegDetail', { legId: pickup.leg.id, guestId: entry.guestId });

@@ -1,4 +1,6 @@
 import { narrowLegs } from '@kerbtime/domain/board';
+import { legStanding, ROAD_STATUSES, roadStatusOf } from '@kerbtime/domain/route';
+import { dotted, matchesQuery } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -14,13 +16,37 @@ import {
   QueryBox,
   VStack,
 } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
+import { useFromPositions } from '../../../context/PositionsContext';
 import useOnline from '../../../hooks/useOnline';
 import { SPACE } from '../../../theme/theme';
-import useVehicleFilter from './useVehicleFilter';
+
+/** The legs on the road that match `query` and the chosen status, and ChipStrip's props. */
+function useVehicleFilter(legs, query) {
+  const { t } = useTranslation();
+  const { drivers } = useCompany();
+  const [status, setStatus] = useState(null);
+
+  const driverOf = (leg) => drivers.find(({ id }) => id === leg.driverId);
+  const matching = narrowLegs(legs, { state: 'in_progress' }).filter((leg) =>
+    matchesQuery(query, [leg.vehicle.plate, driverOf(leg)?.name, leg.runName]),
+  );
+  const statuses = useFromPositions(({ now, positions }) =>
+    matching.map((leg) => roadStatusOf(legStanding({ leg, position: positions.get(leg.id), now }))),
+  );
+  const withStatus = (wanted) =>
+    matching.filter((leg, index) => !wanted || statuses[index] === wanted);
+
+  const options = [null, ...ROAD_STATUSES].map((value) => {
+    const name = value ? t(`board.road.${value}`) : t('board.all');
+    return { value, label: dotted(name, String(withStatus(value).length)) };
+  });
+  return { shown: withStatus(status), chips: { options, value: status, onChange: setStatus } };
+}
 
 /** `[height, onLayout]` for something that lies over the map. */
-function useCover() {
+function useMeasuredHeight() {
   const [height, setHeight] = useState(0);
   return [height, (event) => setHeight(event.nativeEvent.layout.height)];
 }
@@ -34,8 +60,8 @@ export default function BoardMapScreen({ navigation, route }) {
   const [query, setQuery] = useState('');
   const [selectedId, setSelectedId] = useState(route.params.legId);
   const [refits, setRefits] = useState(0);
-  const [top, measureTop] = useCover();
-  const [bottom, measureBottom] = useCover();
+  const [top, measureTop] = useMeasuredHeight();
+  const [bottom, measureBottom] = useMeasuredHeight();
   const legs = board.data?.legs ?? [];
   const { shown, chips } = useVehicleFilter(legs, query);
   const selected = shown.find((leg) => leg.id === selectedId);

@@ -4,7 +4,29 @@ import CallButton from '../../../components/legs/CallButton';
 import DriverMessageButtons from '../../../components/legs/DriverMessageButtons';
 import ReplanButton from '../../../components/legs/ReplanButton';
 import { QuickButton } from '../../../components/ui';
-import SettleButton from './SettleButton';
+import { useServices } from '../../../context/ServicesContext';
+import { useToast } from '../../../context/ToastContext';
+import useAction from '../../../hooks/useAction';
+import useFormat from '../../../hooks/useFormat';
+
+/** Takes an alert off every dispatcher's board. */
+function SettleButton({ alertId }) {
+  const { t } = useTranslation();
+  const { board } = useServices();
+  const format = useFormat();
+  const toast = useToast();
+  const settle = useAction(() =>
+    board.settleAlert(alertId).catch((error) => toast(format.error(error))),
+  );
+  return (
+    <QuickButton
+      icon="checkmark"
+      label={t('board.actions.settle')}
+      busy={settle.busy}
+      onPress={settle.run}
+    />
+  );
+}
 
 const SCREEN_ACTIONS = {
   choose_driver: { route: 'ChangeDriver', icon: 'person' },

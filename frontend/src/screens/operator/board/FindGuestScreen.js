@@ -1,23 +1,60 @@
-import { searchGuests } from '@kerbtime/domain/board';
-import { dayPlus } from '@kerbtime/domain/shared';
+import { planAsLeg, searchGuests } from '@kerbtime/domain/board';
+import { dayPlus, dotted } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import PickupTag from '../../../components/legs/PickupTag';
 import {
   BlankSlate,
   CardList,
+  HStack,
+  KerbCard,
+  KerbText,
   LiveContent,
   NoticeBox,
   PageFrame,
   QueryBox,
+  VStack,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
 import { SPACE } from '../../../theme/theme';
-import FoundGuest from './FoundGuest';
 import useLegsAround from './useLegsAround';
+
+/** A search result, with enough to answer the guest's call. */
+function FoundGuest({ leg, stop, guest }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const navigation = useNavigation();
+  const { today } = useCompany();
+  const isDispatched = Boolean(leg.vehicle.plate);
+  const vehicle = isDispatched ? leg.vehicle.plate : t('board.search.noVehicle');
+
+  function open() {
+    if (isDispatched) navigation.navigate('LegDetail', { legId: leg.id, guestId: guest.id });
+    else navigation.navigate('Planner', { runId: leg.runId });
+  }
+
+  return (
+    <KerbCard onPress={open}>
+      <VStack gap="xs">
+        <HStack spread wrap>
+          <KerbText kind="strong">{guest.name}</KerbText>
+          <PickupTag leg={leg} guest={guest} />
+        </HStack>
+        <KerbText kind="detail" tone="quiet">
+          {dotted(stop.hotelName, t('common.people', { count: guest.partySize }), guest.reference)}
+        </KerbText>
+        <KerbText kind="figureSmall">
+          {dotted(format.runTime(stop.pickupTime, { ...leg, date: today }), vehicle)}
+        </KerbText>
+      </VStack>
+    </KerbCard>
+  );
+}
 
 const DAYS_AHEAD = 6;
 
@@ -64,7 +101,7 @@ export default function FindGuestScreen({ route }) {
       <LiveContent live={live}>
         {(legs) => (
           <CardList
-            data={searchGuests([...legs, ...(plans.data ?? [])], query)}
+            data={searchGuests([...legs, ...(plans.data ?? []).map(planAsLeg)], query)}
             keyExtractor={({ leg, guest }) => `${leg.id}/${guest.id}`}
             renderItem={renderPickup}
             ListHeaderComponent={plans.error && partialNotice}

@@ -1,6 +1,6 @@
 import AttentionListScreen from './AttentionListScreen';
-import FindGuestScreen from './FindGuestScreen';
 import BoardMapScreen from './BoardMapScreen';
+import FindGuestScreen from './FindGuestScreen';
 
 export default {
   Attention: AttentionListScreen,

@@ -1,10 +1,92 @@
+import { isOpenLeg, noShowFrom } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FailureNotice, GroupTitle, VStack } from '../../../components/ui';
+import {
+  CountField,
+  FailureNotice,
+  GroupTitle,
+  HStack,
+  KerbButton,
+  KerbText,
+  QuickButton,
+  VStack,
+} from '../../../components/ui';
+import { useFromPositions } from '../../../context/PositionsContext';
 import useAction from '../../../hooks/useAction';
-import MarkChoices from './MarkChoices';
-import PartyCounter from './PartyCounter';
+import useFormat from '../../../hooks/useFormat';
 import useDispatcherTaps from './useDispatcherTaps';
+
+/** The statuses that a guest can be given now. `onTap` gets the tap for the chosen one. */
+function MarkChoices({ leg, stop, guest, busy, onTap, onCount }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const earliest = noShowFrom(stop, guest);
+  const tooEarly = useFromPositions(({ now }) => now < earliest);
+
+  const choices = [
+    guest.boarded !== guest.partySize && {
+      label: t('common.status.picked_up'),
+      tone: 'good',
+      icon: 'checkmark',
+      onPress: () => onTap({ type: 'pick_up' }),
+    },
+    guest.status !== 'no_show' &&
+      !tooEarly && {
+        label: t('common.status.no_show'),
+        tone: 'bad',
+        icon: 'close',
+        onPress: () => onTap({ type: 'no_show' }),
+      },
+    guest.partySize > 1 && { label: t('legs.mark.some'), onPress: onCount },
+    guest.status !== 'pending' &&
+      isOpenLeg(leg) && {
+        label: t('legs.mark.reset'),
+        onPress: () => onTap({ type: 'undo', undoes: guest.statusTapId }),
+      },
+  ];
+  return (
+    <>
+      <HStack wrap>
+        {choices.filter(Boolean).map((choice) => (
+          <QuickButton key={choice.label} disabled={busy} {...choice} />
+        ))}
+      </HStack>
+      {tooEarly && (
+        <KerbText kind="detail" tone="quiet">
+          {t('legs.mark.noShowFrom', { time: format.time(earliest, leg) })}
+        </KerbText>
+      )}
+    </>
+  );
+}
+
+/** Asks how many of a party came. */
+function PartyCounter({ guest, busy, onConfirm, onCancel }) {
+  const { t } = useTranslation();
+  const { partySize } = guest;
+  const [boarded, setBoarded] = useState(partySize - 1);
+  return (
+    <>
+      <CountField
+        label={t('legs.mark.howMany')}
+        value={boarded}
+        min={1}
+        max={partySize}
+        onChange={setBoarded}
+      />
+      <HStack wrap>
+        <KerbButton fill="none" label={t('common.cancel')} onPress={onCancel} />
+        <KerbButton
+          grow
+          tone="good"
+          label={t('common.status.partly', { boarded, partySize })}
+          busy={busy}
+          onPress={() => onConfirm(boarded)}
+        />
+      </HStack>
+    </>
+  );
+}
 
 /** Marks a guest for their driver, or corrects a mark however old it is. */
 export default function GuestMarks({ leg, stop, guest, onMarked }) {

@@ -8,7 +8,7 @@ import { useServices } from '../../../context/ServicesContext';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
 import LegGuestSheet from './LegGuestSheet';
-import LegStopList from './LegStopList';
+import VisitList from './VisitList';
 
 /** A leg that the board holds opens at once, also with no signal. Any other is fetched. */
 function useLeg(legId) {
@@ -50,7 +50,7 @@ export default function LegDetailScreen({ navigation, route }) {
       actions={timeline}
       footer={isOpenLeg(leg) && <ReplanButton leg={leg} />}
     >
-      <LegStopList leg={leg} onOpenGuest={openGuest} />
+      <VisitList leg={leg} onOpenGuest={openGuest} />
       {opened && <LegGuestSheet leg={leg} {...opened} onClose={() => openGuest(null)} />}
     </PageFrame>
   );

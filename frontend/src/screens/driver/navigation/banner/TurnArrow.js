@@ -2,7 +2,7 @@ import Svg, { Circle, G, Path } from 'react-native-svg';
 import { Glyph } from '../../../../components/ui';
 import { usePalette } from '../../../../context/LookContext';
 
-// On a square of 48. The roundabout shows no exit, as the instruction counts them.
+// The arrows are drawn on a square of 48. The roundabout shows no exit: the instruction names it.
 const ARROW_PATHS = {
   straight: 'M24 43V7M13 17L24 6l11 11',
   slightRight: 'M17 43V27L34 9M20 8h15v15',

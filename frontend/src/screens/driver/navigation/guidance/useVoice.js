@@ -7,18 +7,18 @@ import useStored from '../../../../hooks/useStored';
 import useDistanceText from '../useDistanceText';
 
 /** Speaks each turn as it comes up, while `isOn`. `sayTurn` speaks the next one at any time. */
-export default function useVoice({ leg, way, fix }) {
+export default function useVoice({ leg, drive, fix }) {
   const { t, i18n } = useTranslation();
   const { speech } = useServices();
   const distanceText = useDistanceText('spoken');
   const [isOn, setOn] = useStored(useCurrentUser().store, 'spokenDirections');
   const lastSaid = useRef({});
 
-  const turn = leg.state === 'in_progress' && !way.hasArrived ? way.turn : null;
-  const cue = turn && turnCue(way.metresToTurn, fix.speed);
+  const turn = leg.state === 'in_progress' && !drive.hasArrived ? drive.turn : null;
+  const cue = turn && turnCue(drive.metresToTurn, fix.speed);
 
   function sayTurn() {
-    const ahead = { distance: distanceText(way.metresToTurn), instruction: turn.spoken };
+    const ahead = { distance: distanceText(drive.metresToTurn), instruction: turn.spoken };
     speech.say(cue === 'now' ? turn.spoken : t('driver.voice.ahead', ahead), i18n.language);
   }
 

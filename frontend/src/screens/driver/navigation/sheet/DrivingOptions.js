@@ -9,8 +9,8 @@ import {
 import { usePalette } from '../../../../context/LookContext';
 import MapAppButtons from './MapAppButtons';
 
-/** The night look, and other apps that can drive to the `target`, if there is one. */
-export default function DrivingOptions({ target, onNightChange, onClose }) {
+/** The night look, and other apps that can drive to the `visit`, if there is one. */
+export default function DrivingOptions({ visit, onNightChange, onClose }) {
   const { t } = useTranslation();
   const isNight = usePalette().name === 'night';
 
@@ -28,12 +28,12 @@ export default function DrivingOptions({ target, onNightChange, onClose }) {
         label={t(isNight ? 'driver.options.dayLook' : 'driver.options.nightLook')}
         onPress={switchLook}
       />
-      {target && (
+      {visit && (
         <>
           <GroupTitle>{t('driver.options.otherApp')}</GroupTitle>
-          <KerbText kind="strong">{t('driver.banner.towards', { place: target.name })}</KerbText>
+          <KerbText kind="strong">{t('driver.banner.towards', { place: visit.name })}</KerbText>
           <NoticeBox tone="warn" text={t('driver.sharingPauses')} />
-          <MapAppButtons place={target} onChosen={onClose} />
+          <MapAppButtons visit={visit} onChosen={onClose} />
         </>
       )}
     </ScrollSheet>

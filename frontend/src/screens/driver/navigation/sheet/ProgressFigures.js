@@ -1,5 +1,48 @@
+import { isOpenLeg, legStanding, stopsToServe } from '@kerbtime/domain/route';
+import { dotted, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
+import { useTranslation } from 'react-i18next';
+import usePunctuality from '../../../../components/legs/usePunctuality';
 import { HStack, KerbText, VStack } from '../../../../components/ui';
-import useProgressWords from './useProgressWords';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
+import useFormat from '../../../../hooks/useFormat';
+import useNow from '../../../../hooks/useNow';
+import useDistanceText from '../useDistanceText';
+
+/** How the drive to the visit stands, as `{ figure, aside, detail, tone }`. */
+function useProgressText({ leg, visit, drive, fix }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const distanceText = useDistanceText();
+  const now = useNow(5 * SECOND_MS, useDriverLegs().now);
+  const time = (instant) => format.time(instant, leg);
+  const punctuality = usePunctuality();
+
+  const seconds = drive.hasArrived ? 0 : drive.seconds;
+  if (!isOpenLeg(leg) || seconds === null) {
+    const figure = t('common.stops', { count: stopsToServe(leg).length });
+    return { figure, detail: dotted(time(leg.meetingAt), leg.meeting.name), tone: 'ink' };
+  }
+
+  const { etas, lateMin } = legStanding({
+    leg,
+    position: fix,
+    now,
+    guidance: { visitId: visit.id, seconds },
+  });
+  const { label, tone } = punctuality(lateMin);
+  if (drive.hasArrived) {
+    const detail = t('driver.sheet.dueAt', { time: time(visit.dueAt) });
+    return { figure: label, detail, tone };
+  }
+
+  const leaveBy = visit.dueAt - seconds * SECOND_MS;
+  const canWait = leg.state === 'dispatched' && lateMin < 0;
+  const detail = canWait
+    ? t('driver.sheet.leaveBy', { time: format.runTime(leaveBy, leg) })
+    : dotted(time(etas[visit.id]), label);
+  const figure = format.span(Math.max(MINUTE_MS, seconds * SECOND_MS));
+  return { figure, aside: distanceText(drive.metres), detail, tone };
+}
 
 const ONE_LINE = {
   numberOfLines: 1,
@@ -8,9 +51,9 @@ const ONE_LINE = {
   minimumFontScale: 0.8,
 };
 
-/** The time and distance left to the target, and how early or late that is. */
-export default function ProgressFigures({ leg, target, way, fix }) {
-  const { figure, aside, detail, tone } = useProgressWords({ leg, target, way, fix });
+/** The time and distance left to the visit, and how early or late that is. */
+export default function ProgressFigures({ leg, visit, drive, fix }) {
+  const { figure, aside, detail, tone } = useProgressText({ leg, visit, drive, fix });
   return (
     <VStack grow>
       <HStack align="baseline">

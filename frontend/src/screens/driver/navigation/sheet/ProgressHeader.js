@@ -1,20 +1,38 @@
-import { isOpenLeg } from '@kerbtime/domain/route';
+import { headCounts, isOpenLeg } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, View } from 'react-native';
 import OfficeButton from '../../../../components/driver/OfficeButton';
-import { Glyph, GlyphButton, HStack } from '../../../../components/ui';
+import { Glyph, GlyphButton, HStack, KerbText } from '../../../../components/ui';
 import { themedStyles } from '../../../../context/LookContext';
-import { PRESSED, SPACE, TAP_SIZE } from '../../../../theme/theme';
+import { PRESSED, SPACE, TAP_SIZE, TIGHT_TEXT } from '../../../../theme/theme';
 import DrivingOptions from './DrivingOptions';
 import ProgressFigures from './ProgressFigures';
-import SharingLine from './SharingLine';
+
+const ONE_LINE = { kind: 'detailStrong', numberOfLines: 1, ...TIGHT_TEXT };
+
+/** What the driver always sees: whether their location is shared, and the head count. */
+function SharingLine({ leg, isSharing }) {
+  const { t } = useTranslation();
+  const silentTone = leg.state === 'in_progress' ? 'bad' : 'quiet';
+  const tone = isSharing ? 'good' : silentTone;
+  return (
+    <HStack gap="xs" style={{ paddingHorizontal: SPACE.xs }}>
+      <Glyph name={isSharing ? 'radio' : 'eye-off'} size={16} tone={tone} />
+      <KerbText {...ONE_LINE} tone={tone} aria-live="polite" grow>
+        {t(isSharing ? 'driver.sheet.sharing' : 'driver.sheet.notSharing')}
+      </KerbText>
+      <Glyph name="people" size={16} />
+      <KerbText {...ONE_LINE}>{t('driver.sheet.onBoard', headCounts(leg.stops))}</KerbText>
+    </HStack>
+  );
+}
 
 /** The top of the sheet. With `onRaise`, pressing its figures raises the list over the map. */
 export default function ProgressHeader({
   leg,
-  target,
-  way,
+  visit,
+  drive,
   fix,
   isSharing,
   isRaised,
@@ -24,7 +42,7 @@ export default function ProgressHeader({
   const { t } = useTranslation();
   const styles = useStyles();
   const [showsOptions, setShowsOptions] = useState(false);
-  const figures = <ProgressFigures leg={leg} target={target} way={way} fix={fix} />;
+  const figures = <ProgressFigures leg={leg} visit={visit} drive={drive} fix={fix} />;
 
   return (
     <View style={styles.header}>
@@ -55,7 +73,7 @@ export default function ProgressHeader({
       </HStack>
       {showsOptions && (
         <DrivingOptions
-          target={isOpenLeg(leg) ? target : null}
+          visit={isOpenLeg(leg) ? visit : null}
           onNightChange={onNightChange}
           onClose={() => setShowsOptions(false)}
         />

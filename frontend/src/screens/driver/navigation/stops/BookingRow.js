@@ -1,11 +1,49 @@
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import GuestStatusTag from '../../../../components/runs/GuestStatusTag';
-import { HStack, KerbText, VStack } from '../../../../components/ui';
+import { ConfirmSheet, GlyphButton, HStack, KerbText, VStack } from '../../../../components/ui';
+import useHandOff from '../../../../hooks/useHandOff';
 import { TIGHT_TEXT } from '../../../../theme/theme';
-import GuestContact from './GuestContact';
-import MarkedButtons from './MarkedButtons';
+import { callUrl, whatsAppUrl } from '../../../../utils/contactUrls';
+import MarkButtons from './MarkButtons';
 import { useTimeline } from './TimelineContext';
-import WaitingButtons from './WaitingButtons';
+
+/** Calls a guest who has a phone, or opens their WhatsApp chat, which pauses sharing. */
+function GuestContact({ guest: { name, phone } }) {
+  const { t } = useTranslation();
+  const handOff = useHandOff();
+  const { leg } = useTimeline();
+  const [isWarning, setWarning] = useState(false);
+  if (!phone) return null;
+
+  const openChat = () => handOff.open(whatsAppUrl(phone));
+  return (
+    <HStack gap={null}>
+      <GlyphButton
+        icon="call-outline"
+        size="driving"
+        label={t('legs.callPerson', { name })}
+        onPress={() => handOff.open(callUrl(phone))}
+      />
+      <GlyphButton
+        icon="logo-whatsapp"
+        size="driving"
+        label={t('driver.guest.whatsApp', { name })}
+        onPress={leg.state === 'in_progress' ? () => setWarning(true) : openChat}
+      />
+      {isWarning && (
+        <ConfirmSheet
+          tone="info"
+          title={t('driver.guest.whatsApp', { name })}
+          text={t('driver.sharingPauses')}
+          confirmLabel={t('driver.guest.openWhatsApp')}
+          onConfirm={openChat}
+          onClose={() => setWarning(false)}
+        />
+      )}
+    </HStack>
+  );
+}
 
 /** A guest at a stop. Marking them changes the row's buttons, and never its height. */
 export default function BookingRow({ stop, guest }) {
@@ -50,7 +88,7 @@ export default function BookingRow({ stop, guest }) {
       {note}
       <HStack>
         <GuestContact guest={guest} />
-        {isWaiting ? <WaitingButtons stop={stop} guest={guest} /> : <MarkedButtons guest={guest} />}
+        <MarkButtons stop={stop} guest={guest} />
       </HStack>
     </VStack>
   );

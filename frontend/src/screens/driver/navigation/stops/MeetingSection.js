@@ -1,27 +1,46 @@
 import { canFinish } from '@kerbtime/domain/driving';
+import { headCounts } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { KerbButton, KerbText } from '../../../../components/ui';
-import useFormat from '../../../../hooks/useFormat';
-import FinishSheet from './FinishSheet';
-import PlaceHeading from './PlaceHeading';
+import { ConfirmSheet, KerbButton, KerbText } from '../../../../components/ui';
 import { useTimeline } from './TimelineContext';
+import useSettled from './useSettled';
+import VisitHeading from './VisitHeading';
 
-/** The end of the timeline: the meeting point, and Finish. */
-export default function MeetingSection({ isCurrent }) {
+/** Asks before Finish, which cannot be taken back. */
+function FinishSheet({ onClose }) {
   const { t } = useTranslation();
-  const format = useFormat();
+  const { leg, actions } = useTimeline();
+  const isSettled = useSettled();
+  return (
+    <ConfirmSheet
+      tone="info"
+      title={t('driver.finish.title')}
+      text={t('driver.finish.text', { place: leg.meeting.name })}
+      confirmLabel={t('driver.finish.confirm')}
+      cancelLabel={t('driver.finish.notYet')}
+      disabled={!isSettled || !canFinish(leg)}
+      onConfirm={actions.finish}
+      onClose={onClose}
+    >
+      <KerbText kind="strong">{t('driver.banner.tally', headCounts(leg.stops))}</KerbText>
+    </ConfirmSheet>
+  );
+}
+
+/** The meeting point on the timeline, with the Finish button. */
+export default function MeetingSection({ visit, isCurrent }) {
+  const { t } = useTranslation();
   const { leg } = useTimeline();
   const [isAsking, setAsking] = useState(false);
   const unreachedState = isCurrent ? 'current' : 'ahead';
 
   return (
     <>
-      <PlaceHeading
+      <VisitHeading
+        visit={visit}
         state={leg.state === 'done' ? 'done' : unreachedState}
         icon="flag"
-        name={leg.meeting.name}
-        time={format.time(leg.meetingAt, leg)}
         detail={t('driver.stop.meetingPoint')}
       />
       {leg.state === 'in_progress' && (

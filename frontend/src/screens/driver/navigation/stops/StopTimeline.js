@@ -1,16 +1,47 @@
 import { isOpenLeg, visitsOf } from '@kerbtime/domain/route';
-import { memo } from 'react';
+import { memo, useEffect, useEffectEvent, useRef } from 'react';
 import { FlatList, View } from 'react-native';
 import { themedStyles } from '../../../../context/LookContext';
 import { SPACE } from '../../../../theme/theme';
-import HotelSection from './HotelSection';
 import MeetingSection from './MeetingSection';
+import StopSection from './StopSection';
 import { TimelineContext } from './TimelineContext';
-import useAnchoredList from './useAnchoredList';
 import useSettled from './useSettled';
 
-/** A leg's stops and guests, always in the plan's order: serving one moves no row. */
-function StopTimeline({ leg, targetId, anchor, isRaised, actions }) {
+const RENDER_WAIT_MS = 120;
+
+/** The props for a FlatList that scrolls to the row at `index` whenever there is a new `anchor`. */
+function useAnchoredList(anchor, index) {
+  const list = useRef(null);
+  const hasFailed = useRef(false);
+
+  const scroll = useEffectEvent(() => {
+    hasFailed.current = false;
+    if (index === 0) list.current.scrollToOffset({ offset: 0 });
+    else list.current.scrollToIndex({ index });
+  });
+  useEffect(() => {
+    let timer;
+    function attempt() {
+      scroll();
+      if (hasFailed.current) timer = setTimeout(attempt, RENDER_WAIT_MS);
+    }
+    attempt();
+    return () => clearTimeout(timer);
+  }, [anchor]);
+
+  return {
+    ref: list,
+    // Rows differ in height, so one that is not laid out yet is first approached by a guess.
+    onScrollToIndexFailed({ averageItemLength }) {
+      hasFailed.current = true;
+      list.current.scrollToOffset({ offset: index * averageItemLength, animated: false });
+    },
+  };
+}
+
+/** A leg's visits and guests, always in the plan's order: serving one moves no row. */
+function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
   const styles = useStyles();
   const visits = visitsOf(leg);
   const anchorIndex = visits.findIndex(({ id }) => id === anchor.id);
@@ -18,21 +49,18 @@ function StopTimeline({ leg, targetId, anchor, isRaised, actions }) {
   const hasScrolled = useSettled(anchor);
   const isLaidOut = useSettled([leg.state, leg.version, isRaised].join());
 
-  function renderVisit({ item: { id, stop, number } }) {
-    const isCurrent = isOpenLeg(leg) && id === targetId;
+  function renderVisit({ item: visit }) {
+    const Section = visit.stop ? StopSection : MeetingSection;
+    const isCurrent = isOpenLeg(leg) && visit.id === nextId;
     return (
       <View style={[styles.section, isCurrent && styles.current]}>
-        {stop ? (
-          <HotelSection stop={stop} number={number} isCurrent={isCurrent} />
-        ) : (
-          <MeetingSection isCurrent={isCurrent} />
-        )}
+        <Section visit={visit} isCurrent={isCurrent} />
       </View>
     );
   }
 
   return (
-    <TimelineContext value={{ leg, targetId, actions, isSteady: hasScrolled && isLaidOut }}>
+    <TimelineContext value={{ leg, nextId, actions, isSteady: hasScrolled && isLaidOut }}>
       <FlatList
         testID="stops"
         data={visits}

@@ -4,7 +4,7 @@ const DOUBLE_TAP_MS = 600;
 
 /**
  * False for a moment after mounting and after `value` changes. A button that has just come under
- * the thumb is disabled for that long, so that a tap meant for its forerunner does nothing.
+ * the thumb is disabled for that long, so that a tap meant for the previous button does nothing.
  */
 export default function useSettled(value) {
   const [state, setState] = useState({ value, isSettled: false });

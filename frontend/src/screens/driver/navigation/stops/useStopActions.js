@@ -1,4 +1,4 @@
-import { isInTheGrounds } from '@kerbtime/domain/driving';
+import { isAtHotel } from '@kerbtime/domain/driving';
 import { isLatestArrival } from '@kerbtime/domain/route';
 import { useEffect, useMemo, useRef } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
@@ -22,7 +22,7 @@ export default function useStopActions({ leg, fix, chooseStop }) {
 
     /** A mark made at the hotel is also an arrival. One made elsewhere, as after a call, is not. */
     function arrivalIfThere(stop) {
-      const isThere = latestFix.current && isInTheGrounds(stop, latestFix.current);
+      const isThere = latestFix.current && isAtHotel(stop, latestFix.current);
       return isThere && !isLatestArrival(leg, stop) ? [arrival(stop)] : [];
     }
     const marks = (type, stop, guests) => [

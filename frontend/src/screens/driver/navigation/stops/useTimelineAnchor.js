@@ -4,24 +4,24 @@ import { useState } from 'react';
 import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import useEachSecond from './useEachSecond';
 
-// Faster than a driver walks round the vehicle with the phone.
+// This speed is faster than a driver walks round the vehicle with the phone.
 const DRIVING_METRES_PER_SECOND = 3;
 
 /**
- * `[anchor, showTarget]`. The timeline scrolls to the `id` of each new `anchor`. It follows the
- * target, but after a stop's last guest it stays with their Undo until the vehicle drives off.
+ * `[anchor, showNextVisit]`. The timeline scrolls to the `id` of each new `anchor`. That is the
+ * next visit, but after a stop's last guest it stays with their Undo until the vehicle drives off.
  */
-export default function useTimelineAnchor({ leg, target, isChosen, fix }) {
+export default function useTimelineAnchor({ leg, visit, isChosen, fix }) {
   const { now } = useDriverLegs();
-  const wanted = { id: isOpenLeg(leg) ? target.id : null, version: leg.version };
+  const wanted = { id: isOpenLeg(leg) ? visit.id : null, version: leg.version };
   const [anchor, setAnchor] = useState(wanted);
 
   const lastUndo = Math.max(
     ...leg.stops.flatMap(bookedAt).map((guest) => undoDeadline(guest) ?? 0),
   );
   const canUndo = useEachSecond(() => isOpenLeg(leg) && now() <= lastUndo);
-  const isAtTarget = target.stop && isLatestArrival(leg, target.stop);
-  const hasMovedOn = isChosen || isAtTarget || fix?.speed >= DRIVING_METRES_PER_SECOND;
+  const isAtVisit = isLatestArrival(leg, visit);
+  const hasMovedOn = isChosen || isAtVisit || fix?.speed >= DRIVING_METRES_PER_SECOND;
   const isBehind = anchor.id !== wanted.id || anchor.version !== wanted.version;
   if (isBehind && (hasMovedOn || !canUndo)) setAnchor(wanted);
 

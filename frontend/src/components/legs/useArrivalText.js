@@ -3,11 +3,11 @@ import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 
 /** Gives a function that says when a leg's vehicle reached a visit, or will; else null. */
-export default function useReachText(leg, { etas, etaSource } = {}) {
+export default function useArrivalText(leg, { etas, etaSource } = {}) {
   const { t } = useTranslation();
   const format = useFormat();
 
-  return function reachText({ id, arrivedAt }) {
+  return function arrivalText({ id, arrivedAt }) {
     if (arrivedAt) return t('board.arrived', { time: format.runTime(arrivedAt, leg) });
     if (leg.finishedAt && id === visitsOf(leg).at(-1).id) {
       return t('board.finished', { time: format.runTime(leg.finishedAt, leg) });

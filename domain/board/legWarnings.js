@@ -19,7 +19,7 @@ const LEFT_OPEN_AFTER_MS = 2 * HOUR_MS;
 /** When the vehicle is next expected somewhere. */
 export const nextDueAt = (leg) => nextVisitOf(leg).dueAt;
 
-/** Missing the meeting is told before any stop, and of the stops only the first. */
+/** One warning at most: about the meeting if that will be missed, else the first late stop. */
 function lateness(leg, etas) {
   if (!etas) return [];
   const late = visitsToDriveTo(leg)
@@ -28,27 +28,27 @@ function lateness(leg, etas) {
   if (late.length === 0) return [];
 
   const { visit, minutes } = late.find((each) => each.visit.id === MEETING_ID) ?? late[0];
-  const trouble = visit.stop
+  const warning = visit.stop
     ? { kind: 'late_pickup', dueAt: visit.dueAt }
     : { kind: 'late_meeting' };
-  return [{ ...trouble, place: visit.name, minutes }];
+  return [{ ...warning, place: visit.name, minutes }];
 }
 
-/** A leg that nobody can drive has only that trouble: its silence follows from it. */
-function driverTroubles({ leg, driver, standing, now }) {
+/** A leg that nobody can drive has only that warning: its silence follows from it. */
+function driverWarnings({ leg, driver, standing, now }) {
   if (!driver) return [{ kind: 'no_driver' }];
   if (!driver.active) return [{ kind: 'driver_suspended' }];
 
-  const troubles = lateness(leg, standing.etas);
+  const warnings = lateness(leg, standing.etas);
   if (leg.state === 'dispatched' && now >= nextDueAt(leg) - START_LEAD_MS) {
-    troubles.push({ kind: 'not_started' });
+    warnings.push({ kind: 'not_started' });
   }
-  if (leg.version > 1 && leg.seenVersion < leg.version) troubles.push({ kind: 'unseen_change' });
-  if (standing.signal === 'stale') troubles.push({ kind: 'stale' });
-  return troubles;
+  if (leg.version > 1 && leg.seenVersion < leg.version) warnings.push({ kind: 'unseen_change' });
+  if (standing.signal === 'stale') warnings.push({ kind: 'stale' });
+  return warnings;
 }
 
-function seatTroubles(leg) {
+function seatWarnings(leg) {
   const people = seatsNeeded(leg.stops);
   return people > leg.vehicle.seats ? [{ kind: 'overfull', people }] : [];
 }
@@ -62,14 +62,14 @@ function noShows(leg) {
 }
 
 /** What is wrong with one open leg, each as `{ kind, ...facts }`. */
-export function legTroubles({ leg, driver, position, now }) {
+export function legWarnings({ leg, driver, position, now }) {
   const standing = legStanding({ leg, position, now });
   if (standing.signal !== 'live' && now > leg.meetingAt + LEFT_OPEN_AFTER_MS) return [LEFT_OPEN];
 
-  const troubles = driverTroubles({ leg, driver, standing, now });
+  const warnings = driverWarnings({ leg, driver, standing, now });
   // With nobody to fetch, all that matters is that the driver hears of it.
   if (leg.stops.flatMap(bookedAt).length === 0) {
-    return [...troubles.filter(({ kind }) => kind === 'unseen_change'), LEFT_OPEN];
+    return [...warnings.filter(({ kind }) => kind === 'unseen_change'), LEFT_OPEN];
   }
-  return [...troubles, ...seatTroubles(leg), ...noShows(leg)];
+  return [...warnings, ...seatWarnings(leg), ...noShows(leg)];
 }

@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { withRoutes } from '../keptRoutes.js';
+import { withRoutes } from '../storedRoutes.js';
 
 describe('withRoutes', () => {
   const ends = (from, to) => ({ from, to });

@@ -6,16 +6,22 @@ import LiveLegCard from '../../../components/legs/LiveLegCard';
 import { CardList } from '../../../components/ui';
 import { useFromPositions } from '../../../context/PositionsContext';
 import { CORNER } from '../../../theme/theme';
+import ActForDriverCard from './ActForDriverCard';
 import LegDriverCard from './LegDriverCard';
-import LegMeetingCard from './LegMeetingCard';
-import LegStopCard from './LegStopCard';
 import ManifestCard from './ManifestCard';
-import StandInCard from './StandInCard';
+import VisitCard from './VisitCard';
 
-/** A leg from top to bottom: how it stands, its driver, its stops, and its paperwork. */
-export default function LegStopList({ leg, onOpenGuest }) {
-  const isOpen = isOpenLeg(leg);
+/** A stop where every booking is cancelled is still listed, with no number and nobody to serve. */
+function listedVisits(leg) {
   const visits = indexById(visitsOf(leg));
+  return visitsAlong(leg, leg.stops).map(
+    (visit) => visits.get(visit.id) ?? { ...visit, number: null, isServed: true },
+  );
+}
+
+/** A leg from top to bottom: how it stands, its driver, its visits, and its paperwork. */
+export default function VisitList({ leg, onOpenGuest }) {
+  const isOpen = isOpenLeg(leg);
   const standing = useFromPositions(({ now, positions }) =>
     legStanding({ leg, position: positions.get(leg.id), now }),
   );
@@ -29,26 +35,16 @@ export default function LegStopList({ leg, onOpenGuest }) {
   );
   const below = (
     <>
-      {isOpen && <StandInCard leg={leg} />}
+      {isOpen && <ActForDriverCard leg={leg} />}
       {leg.state !== 'cancelled' && <ManifestCard leg={leg} />}
     </>
   );
   return (
     <CardList
-      data={visitsAlong(leg, leg.stops)}
-      renderItem={({ item: { stop } }) =>
-        stop ? (
-          <LegStopCard
-            leg={leg}
-            stop={stop}
-            number={visits.get(stop.id)?.number}
-            standing={standing}
-            onOpenGuest={onOpenGuest}
-          />
-        ) : (
-          <LegMeetingCard leg={leg} standing={standing} />
-        )
-      }
+      data={listedVisits(leg)}
+      renderItem={({ item }) => (
+        <VisitCard leg={leg} visit={item} standing={standing} onOpenGuest={onOpenGuest} />
+      )}
       ListHeaderComponent={above}
       ListFooterComponent={below}
     />

@@ -6,11 +6,9 @@ import { pointKey } from '@kerbtime/domain/shared';
 
 const ROUTES_KEPT = 60;
 
-/** The `{ from, to }` of each hop from one target to the next. */
-export const endsBetween = (targets) =>
-  targets
-    .slice(1)
-    .map((target, index) => ({ from: pointKey(targets[index]), to: pointKey(target) }));
+/** The `{ from, to }` of each hop from one visit to the next. */
+export const endsBetween = (visits) =>
+  visits.slice(1).map((visit, index) => ({ from: pointKey(visits[index]), to: pointKey(visit) }));
 
 export const findRoute = (routes, { from, to }) =>
   routes.find((route) => route.from === from && route.to === to);

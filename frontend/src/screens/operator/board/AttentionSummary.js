@@ -8,8 +8,8 @@ import useAttention from './useAttention';
 
 const SHOWN = 3;
 
-/** The worst of the attention list. If it is empty and `reassure` is set, it says so. */
-export default function AttentionDigest({ reassure }) {
+/** The first entries of the attention list. With `showsAllClear`, an empty list says so. */
+export default function AttentionSummary({ showsAllClear }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const online = useOnline();
@@ -19,7 +19,9 @@ export default function AttentionDigest({ reassure }) {
   return (
     <>
       <OutageNotice entries={entries} />
-      {total === 0 && reassure && online && <NoticeBox tone="good" text={t('board.allClear')} />}
+      {total === 0 && showsAllClear && online && (
+        <NoticeBox tone="good" text={t('board.allClear')} />
+      )}
       {total > 0 && <GroupTitle>{t('board.needsAttention')}</GroupTitle>}
       {entries.slice(0, SHOWN).map((entry) => (
         <AttentionEntry key={entry.id} entry={entry} />

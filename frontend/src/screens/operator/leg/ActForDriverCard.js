@@ -13,7 +13,7 @@ import {
 import useDispatcherTaps from './useDispatcherTaps';
 
 /** Starts or finishes a leg for a driver whose phone cannot. */
-export default function StandInCard({ leg }) {
+export default function ActForDriverCard({ leg }) {
   const { t } = useTranslation();
   const send = useDispatcherTaps(leg.id);
   const [asked, setAsked] = useState(null);
@@ -26,9 +26,9 @@ export default function StandInCard({ leg }) {
   return (
     <KerbCard>
       <VStack>
-        <KerbText kind="strong">{t('legs.standIn.title')}</KerbText>
+        <KerbText kind="strong">{t('legs.actForDriver.title')}</KerbText>
         <KerbText kind="detail" tone="quiet">
-          {t('legs.standIn.text')}
+          {t('legs.actForDriver.text')}
         </KerbText>
       </VStack>
       <HStack wrap>

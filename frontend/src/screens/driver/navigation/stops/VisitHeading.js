@@ -1,14 +1,18 @@
 import { View } from 'react-native';
 import { Glyph, HStack, KerbText, VStack } from '../../../../components/ui';
 import { themedStyles } from '../../../../context/LookContext';
+import useFormat from '../../../../hooks/useFormat';
 import { CORNER, TAP_SIZE, TIGHT_TEXT } from '../../../../theme/theme';
+import { useTimeline } from './TimelineContext';
 
 /**
- * A place on the timeline, with room for one button. `state` is 'done', 'current' or 'ahead', and
- * its disc shows the `icon`, or else the `number`.
+ * The top of a visit's section, with room for one button. `state` is 'done', 'current' or 'ahead'.
+ * The disc shows the `icon`, or else the visit's number.
  */
-export default function PlaceHeading({ state, number, icon, name, time, detail, children }) {
+export default function VisitHeading({ visit, state, icon, detail, children }) {
+  const format = useFormat();
   const styles = useStyles();
+  const { leg } = useTimeline();
   const tone = state === 'ahead' ? 'quiet' : 'onAction';
   return (
     <HStack style={styles.heading}>
@@ -17,7 +21,7 @@ export default function PlaceHeading({ state, number, icon, name, time, detail, 
           <Glyph name={icon} size={14} tone={tone} />
         ) : (
           <KerbText kind="detailStrong" tone={tone} allowFontScaling={false}>
-            {number}
+            {visit.number}
           </KerbText>
         )}
       </View>
@@ -29,11 +33,11 @@ export default function PlaceHeading({ state, number, icon, name, time, detail, 
           tone={state === 'current' ? 'accent' : 'ink'}
           {...TIGHT_TEXT}
         >
-          {name}
+          {visit.name}
         </KerbText>
         <HStack wrap style={styles.facts}>
           <KerbText kind="figure" style={styles.time} {...TIGHT_TEXT}>
-            {time}
+            {format.runTime(visit.dueAt, leg)}
           </KerbText>
           <KerbText kind="detail" tone="quiet" {...TIGHT_TEXT}>
             {detail}
