@@ -13,8 +13,9 @@ const SERVER_ONLY = '^@kerbtime/domain/(import|suggest)$';
 const workspace = (name) => `^(@kerbtime/|(\\.\\./)+)${name}(/|$)`;
 
 /** Keeps a folder from importing other workspaces and packages: see docs/architecture.md. */
-function boundary({ files, ignores = [], folders, packages, isServer = false }) {
+function boundary({ files, ignores = [], folders, packages, banned = [], isServer = false }) {
   const patterns = [...folders, 'dev', 'test', 'bench'].map((name) => ({ regex: workspace(name) }));
+  patterns.push(...banned);
   if (packages) patterns.push({ group: packages });
   if (!isServer) patterns.push({ regex: SERVER_ONLY });
   return {
@@ -119,6 +120,18 @@ export default [
     ignores: ['frontend/src/services/**'],
     folders: ['functions', 'links'],
     packages: FIREBASE,
+  }),
+  boundary({
+    files: ['frontend/src/context/**/*.js'],
+    folders: ['functions', 'links'],
+    packages: FIREBASE,
+    banned: [
+      {
+        regex: '/(hooks|providers)/',
+        message:
+          'Hooks import contexts. A provider that needs a hook goes in components/providers.',
+      },
+    ],
   }),
   boundary({ files: ['links/**/*.js'], folders: ['functions'] }),
   // Tests import dev/. Of the tests, dev/ imports only test/fakes, which must not lead back to it.

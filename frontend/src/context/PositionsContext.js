@@ -1,59 +1,8 @@
 import { legStanding } from '@kerbtime/domain/route';
-import { indexById, SECOND_MS } from '@kerbtime/domain/shared';
-import {
-  createContext,
-  useCallback,
-  useContext,
-  useEffect,
-  useMemo,
-  useState,
-  useSyncExternalStore,
-} from 'react';
-import useLive from '../hooks/useLive';
-import { observable } from '../utils/observable';
-import { useCompany } from './CompanyContext';
-import { useServices } from './ServicesContext';
+import { isEqual } from 'es-toolkit';
+import { createContext, useContext, useRef, useSyncExternalStore } from 'react';
 
-const PositionsContext = createContext(null);
-
-/**
- * Holds what changes all the time: the vehicles' positions and the clock. They are kept out of
- * React's state, so that a fix or a tick re-renders only what shows something new.
- */
-export function PositionsProvider({ children }) {
-  const { board } = useServices();
-  const { company, now } = useCompany();
-  const [positions] = useState(() => observable(new Map()));
-  const [clock] = useState(() => observable(now()));
-
-  useEffect(() => {
-    clock.set(now());
-    const timer = setInterval(() => clock.set(now()), SECOND_MS);
-    return () => clearInterval(timer);
-  }, [clock, now]);
-
-  const fillPositions = useCallback(
-    (companyId, listener) => {
-      let isLoaded = false;
-      return board.watchPositions(companyId, {
-        next(latest) {
-          positions.set(indexById(latest));
-          if (!isLoaded) listener.next(positions);
-          isLoaded = true;
-        },
-        error(failure) {
-          isLoaded = false;
-          listener.error(failure);
-        },
-      });
-    },
-    [board, positions],
-  );
-  const live = useLive(fillPositions, company.id);
-
-  const road = useMemo(() => ({ positions, clock, live }), [positions, clock, live]);
-  return <PositionsContext value={road}>{children}</PositionsContext>;
-}
+export const PositionsContext = createContext(null);
 
 /** `{ positions, clock, live }`: two observables, and whether the positions have loaded. */
 export const usePositions = () => useContext(PositionsContext);
@@ -64,13 +13,15 @@ function usePosition(legId) {
   return useSyncExternalStore(positions.subscribe, () => positions.get().get(legId) ?? null);
 }
 
-/** The JSON value of `read({ now, positions })`, each second. Only a new value re-renders. */
+/** The result of `read({ now, positions })`, read each second. An equal result causes no render. */
 export function useFromPositions(read) {
   const { positions, clock } = usePositions();
-  const json = useSyncExternalStore(clock.subscribe, () =>
-    JSON.stringify(read({ now: clock.get(), positions: positions.get() })),
-  );
-  return useMemo(() => JSON.parse(json), [json]);
+  const lastResult = useRef(undefined);
+  return useSyncExternalStore(clock.subscribe, () => {
+    const result = read({ now: clock.get(), positions: positions.get() });
+    if (!isEqual(result, lastResult.current)) lastResult.current = result;
+    return lastResult.current;
+  });
 }
 
 /** A leg's `legStanding`, with its `position`. */

@@ -1,17 +1,18 @@
 import { useEffect, useState } from 'react';
+import useStableValue from './useStableValue';
 
 /**
- * What a service's `ask(request)` answers, asked anew whenever the JSON `request` changes. It gives
+ * What a service's `ask(request)` answers, asked anew whenever `request` changes. It gives
  * `{ data, error, loading, retry }` as `useLive` does, but waits for as long as the call takes.
  */
 export default function useAnswer(ask, request) {
   const [attempt, setAttempt] = useState(0);
   const [answer, setAnswer] = useState(null);
-  const question = JSON.stringify({ request, attempt });
+  const question = useStableValue({ request, attempt });
 
   useEffect(() => {
     let isWanted = true;
-    ask(JSON.parse(question).request).then(
+    ask(question.request).then(
       (data) => isWanted && setAnswer({ question, data }),
       (error) => isWanted && setAnswer({ question, error }),
     );

@@ -1,36 +1,46 @@
 import { refusal } from '@kerbtime/domain/shared';
+import { isNil } from 'es-toolkit';
 import { useEffect, useMemo, useState } from 'react';
+import useStableValue from './useStableValue';
 
-const PATIENCE_MS = 10_000;
-
-const WAITING = { data: undefined, error: null, loading: true };
+const FIRST_ANSWER_TIMEOUT_MS = 10_000;
 
 /**
  * Follows a service's `watch(...args, listener)`, and gives `{ data, error, loading, retry }`.
- * The arguments must be JSON values. While one of them is null, nothing is watched.
+ * Nothing is watched while an argument is null or undefined.
  */
 export default function useLive(watch, ...args) {
   const [attempt, setAttempt] = useState(0);
-  const [latest, setLatest] = useState(null);
-  const subject = JSON.stringify({ args, attempt });
+  const [lastAnswer, setLastAnswer] = useState(null);
+  const query = useStableValue({ args, attempt });
 
   useEffect(() => {
-    const watched = JSON.parse(subject).args;
-    if (watched.includes(null)) return undefined;
+    if (query.args.some(isNil)) return undefined;
 
-    function settle(result) {
+    const timer = setTimeout(() => error(refusal('common.unreachable')), FIRST_ANSWER_TIMEOUT_MS);
+    function next(data) {
       clearTimeout(timer);
-      setLatest({ subject, result: { ...WAITING, loading: false, ...result } });
+      setLastAnswer({ query, data });
     }
-    const fail = (error) => settle({ error });
-    const timer = setTimeout(() => fail(refusal('common.unreachable')), PATIENCE_MS);
-    const stop = watch(...watched, { next: (data) => settle({ data }), error: fail });
+    function error(failure) {
+      clearTimeout(timer);
+      setLastAnswer({ query, error: failure });
+    }
+    const stop = watch(...query.args, { next, error });
     return () => {
       clearTimeout(timer);
       stop();
     };
-  }, [watch, subject]);
+  }, [watch, query]);
 
-  const result = latest?.subject === subject ? latest.result : WAITING;
-  return useMemo(() => ({ ...result, retry: () => setAttempt((count) => count + 1) }), [result]);
+  const answer = lastAnswer?.query === query ? lastAnswer : null;
+  return useMemo(
+    () => ({
+      data: answer?.data,
+      error: answer?.error ?? null,
+      loading: !answer,
+      retry: () => setAttempt((count) => count + 1),
+    }),
+    [answer],
+  );
 }

@@ -1,11 +1,11 @@
+import PlanChangesProvider from '../components/providers/PlanChangesProvider';
 import SyncBanner from '../components/sync/SyncBanner';
-import { PlanChangesProvider } from '../context/PlanChangesContext';
-import { PageBannerContext } from '../context/PageBannerContext';
 import { useCurrentUser } from '../context/CurrentUserContext';
+import { PageBannerContext } from '../context/PageBannerContext';
 import profile from '../screens/account/profile';
 import navigation from '../screens/driver/navigation';
-import RouteStack from './RouteStack';
 import DriverModeTabs from './DriverModeTabs';
+import RouteStack from './RouteStack';
 
 const PAUSED_ROUTES = { Tabs: DriverModeTabs, ...profile };
 const ACTIVE_ROUTES = { ...PAUSED_ROUTES, ...navigation };

@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next';
+import DraftProvider from '../components/providers/DraftProvider';
+import LegsAndAlertsProvider from '../components/providers/LegsAndAlertsProvider';
+import PositionsProvider from '../components/providers/PositionsProvider';
 import OfflineStrip from '../components/shell/OfflineStrip';
-import { LegsAndAlertsProvider } from '../context/LegsAndAlertsContext';
 import { useCompany } from '../context/CompanyContext';
-import { DraftProvider } from '../context/DraftContext';
 import { PageBannerContext } from '../context/PageBannerContext';
-import { PositionsProvider } from '../context/PositionsContext';
 import useOnline from '../hooks/useOnline';
 import profile from '../screens/account/profile';
 import agencies from '../screens/operator/agencies';

@@ -1,14 +1,14 @@
+import CompanyProvider from '../components/providers/CompanyProvider';
 import BarePage from '../components/shell/BarePage';
-import { CompanyProvider } from '../context/CompanyContext';
 import { useCurrentUser } from '../context/CurrentUserContext';
 import chooserRoutes from '../screens/account/chooser';
 import profileRoutes from '../screens/account/profile';
 import joinRoutes from '../screens/driver/join';
 import setupRoutes from '../screens/operator/setup';
+import DriverModeStack from './DriverModeStack';
 import LoadGate from './LoadGate';
 import OperatorStack from './OperatorStack';
 import RouteStack from './RouteStack';
-import DriverModeStack from './DriverModeStack';
 
 /** Leads a signed-in user to the Chooser, to setting up or joining, or to their role's screens. */
 export default function RoleSwitch() {

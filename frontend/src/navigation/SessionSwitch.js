@@ -1,7 +1,7 @@
+import CurrentUserProvider from '../components/providers/CurrentUserProvider';
+import DriverLegsProvider from '../components/providers/DriverLegsProvider';
 import BarePage from '../components/shell/BarePage';
 import { useSignIn } from '../context/SignInContext';
-import { CurrentUserProvider } from '../context/CurrentUserContext';
-import { DriverLegsProvider } from '../context/DriverLegsContext';
 import signInRoutes from '../screens/account/signIn';
 import RoleSwitch from './RoleSwitch';
 import RouteStack from './RouteStack';

@@ -1,4 +1,4 @@
-import { SignInProvider } from '../context/SignInContext';
+import SignInProvider from '../components/providers/SignInProvider';
 import SignInLinkWatcher from '../screens/account/signIn/SignInLinkWatcher';
 import SessionSwitch from './SessionSwitch';
 

@@ -1,8 +1,9 @@
 import { useEffect, useRef } from 'react';
-import { Keyboard, ScrollView, TextInput } from 'react-native';
+import { ScrollView, TextInput } from 'react-native';
+import { KeyboardEvents } from 'react-native-keyboard-controller';
 import { SPACE } from '../../theme/theme';
 
-// Room for the hint or error beneath a field.
+// The hint or error beneath a field needs this much room.
 const CLEARANCE = SPACE.xxl;
 
 function revealFocusedField(scrollView) {
@@ -14,12 +15,15 @@ function revealFocusedField(scrollView) {
   if (overhang > 0) scrollView.scrollTo({ y: frame.scrollTop + overhang });
 }
 
-/** A ScrollView that brings the focused field out from under the keyboard, which iOS does not. */
+/**
+ * A ScrollView that keeps the focused field in view when AboveKeyboard shrinks it.
+ * KeyboardAwareScrollView clears only the keyboard, and would leave the field behind a footer.
+ */
 export default function FormScroll(props) {
   const scrollView = useRef(null);
   useEffect(() => {
     const reveal = () => revealFocusedField(scrollView.current);
-    const subscription = Keyboard.addListener('keyboardDidShow', reveal);
+    const subscription = KeyboardEvents.addListener('keyboardDidShow', reveal);
     return () => subscription.remove();
   }, []);
   return <ScrollView ref={scrollView} keyboardShouldPersistTaps="handled" {...props} />;

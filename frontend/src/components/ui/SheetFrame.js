@@ -1,4 +1,3 @@
-import { useContext } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -7,22 +6,19 @@ import { CORNER, SPACE } from '../../theme/theme';
 import GlyphButton from './GlyphButton';
 import HStack from './HStack';
 import KerbText from './KerbText';
-import { SheetStackContext } from './SheetStackContext';
-import SheetWindow from './SheetWindow';
-import StackedSheet from './StackedSheet';
+import SheetModal from './SheetModal';
 
 /** A modal sheet, open while it is mounted, for content that scrolls by itself. */
 export default function SheetFrame({ title, tall, onClose, children }) {
   const { t } = useTranslation();
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const Holder = useContext(SheetStackContext) ? StackedSheet : SheetWindow;
   const clearOfEdges = {
     marginTop: insets.top + SPACE.xxl,
     paddingBottom: insets.bottom + SPACE.l,
   };
   return (
-    <Holder onClose={onClose}>
+    <SheetModal onClose={onClose}>
       <View style={[styles.sheet, tall && styles.tall, clearOfEdges]}>
         <View style={styles.handle} />
         <HStack style={styles.header}>
@@ -33,7 +29,7 @@ export default function SheetFrame({ title, tall, onClose, children }) {
         </HStack>
         {children}
       </View>
-    </Holder>
+    </SheetModal>
   );
 }
 

@@ -15,7 +15,7 @@ import CredentialFields from './CredentialFields';
 export default function SignInScreen({ navigation }) {
   const { t } = useTranslation();
   const { auth } = useServices();
-  const { farewell } = useSignIn();
+  const { signOutReason } = useSignIn();
   const [choosingLanguage, setChoosingLanguage] = useState(false);
   const form = useForm({ resolver: zodResolver(signInSchema) });
   const signIn = useAction(auth.signInByPassword);
@@ -32,7 +32,7 @@ export default function SignInScreen({ navigation }) {
   );
   return (
     <WelcomeFrame title={t('account.signIn')} action={languageButton}>
-      {farewell && <NoticeBox text={t(`account.farewell.${farewell}`)} />}
+      {signOutReason && <NoticeBox text={t(`account.signOutReason.${signOutReason}`)} />}
       <CredentialFields form={form} onSubmit={submit} />
       <FailureNotice error={signIn.error} />
       <KerbButton label={t('account.signIn')} busy={signIn.busy} onPress={submit} />

@@ -1,10 +1,11 @@
 import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
 import { act, render } from '@testing-library/react-native';
 import { View } from 'react-native';
-import { LegsAndAlertsProvider } from '../../../../context/LegsAndAlertsContext';
-import { CompanyProvider, useCompany } from '../../../../context/CompanyContext';
+import CompanyProvider from '../../../../components/providers/CompanyProvider';
+import LegsAndAlertsProvider from '../../../../components/providers/LegsAndAlertsProvider';
+import PositionsProvider from '../../../../components/providers/PositionsProvider';
+import { useCompany } from '../../../../context/CompanyContext';
 import { LookProvider } from '../../../../context/LookContext';
-import { PositionsProvider } from '../../../../context/PositionsContext';
 import { ServicesContext } from '../../../../context/ServicesContext';
 import { ToastProvider } from '../../../../context/ToastContext';
 import { TranslationProvider } from '../../../../context/TranslationContext';
