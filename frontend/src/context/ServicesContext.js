@@ -1,6 +1,6 @@
 import { createContext, useContext } from 'react';
 
-/** The outside world, as the entry hands it in: see services/index.js and device/index.js. */
+/** The services and phone parts that the entry hands in: see services/index.js and device/index.js. */
 export const ServicesContext = createContext(null);
 
 export const useServices = () => useContext(ServicesContext);

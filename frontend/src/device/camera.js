@@ -1,6 +1,27 @@
-import { Camera } from 'expo-camera';
+import { Camera, CameraView } from 'expo-camera';
 import { File } from 'expo-file-system';
-import Viewfinder from './Viewfinder';
+import { useImperativeHandle, useRef } from 'react';
+import { StyleSheet } from 'react-native';
+
+/** The back camera, filling its parent. After `onReady`, `ref.capture()` takes a photo. */
+function Viewfinder({ ref, onReady, onError }) {
+  const view = useRef(null);
+  useImperativeHandle(ref, () => ({
+    async capture() {
+      const { uri, width, height } = await view.current.takePictureAsync({ quality: 0.8 });
+      return { uri, width, height };
+    },
+  }));
+  return (
+    <CameraView
+      ref={view}
+      facing="back"
+      style={StyleSheet.absoluteFill}
+      onCameraReady={onReady}
+      onMountError={onError}
+    />
+  );
+}
 
 /** Photos go to the app's own cache, never to the phone's gallery. */
 export const camera = {

@@ -2,12 +2,12 @@ import { Directory, File, Paths } from 'expo-file-system';
 import * as Print from 'expo-print';
 import * as Sharing from 'expo-sharing';
 
-// In points. iOS takes its margins from here, and Android from the page's own CSS.
+// Sizes are in points. iOS takes its margins from here, and Android from the page's own CSS.
 const A4 = { width: 595, height: 842, margins: { top: 40, right: 40, bottom: 40, left: 40 } };
 
 const SHARED_FOLDER = 'Shared';
 
-// Expo's modules fill the others, where a file stays if the app is killed while using it.
+// Expo's modules fill the other folders, where a file stays if the app is killed while using it.
 const CACHE_FOLDERS = [SHARED_FOLDER, 'Camera', 'DocumentPicker', 'Print'];
 
 /** The file outlives the share sheet, as the receiving app may read it much later. */

@@ -70,7 +70,7 @@ export const location = {
 
   /** Holds off idle sleep until the returned function is called. */
   keepAwake() {
-    // Both reject on Android when the activity has gone, and its screen with it.
+    // Both keep-awake calls reject on Android once the activity has gone, which does no harm.
     activateKeepAwakeAsync().catch(() => {});
     return () => {
       deactivateKeepAwake().catch(() => {});

@@ -1,6 +1,55 @@
-import { recordEdits, replayEdits, unsavedSteps } from '@kerbtime/domain/plan';
+import {
+  computeProblems,
+  needsCompute,
+  recordEdits,
+  replayEdits,
+  timesEdit,
+  timingRequest,
+  unsavedSteps,
+  untimedRoutes,
+} from '@kerbtime/domain/plan';
+import { refusal } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable';
-import { createDraftTimer } from './createDraftTimer';
+
+/** Asks the server for a plan's times, one request at a time, and hands each answer to `edit`. */
+function createTimeRequests({ runs, currentPlan, edit }) {
+  let queue = Promise.resolve();
+  let isAnswerWanted = false;
+
+  function enqueue(work) {
+    queue = queue.then(work, work);
+    return queue;
+  }
+
+  async function ask(plan, routes) {
+    isAnswerWanted = true;
+    const times = await runs.compute(timingRequest(plan, routes));
+    if (isAnswerWanted) edit(timesEdit(plan, times));
+  }
+
+  async function computeAll() {
+    const plan = currentPlan();
+    if (!plan) return;
+    const [problem] = computeProblems(plan);
+    if (problem) throw refusal(problem.reason, problem.params);
+    await ask(plan);
+  }
+
+  /** Legs that no edit touched keep their times, and so their drivers hear of no change. */
+  async function computeWhatChanged() {
+    const plan = currentPlan();
+    const isDue = plan && needsCompute(plan) && computeProblems(plan).length === 0;
+    if (isDue) await ask(plan, untimedRoutes(plan));
+  }
+
+  return {
+    computeAll: () => enqueue(computeAll),
+    computeWhatChanged: () => enqueue(computeWhatChanged),
+    ignoreAnswer() {
+      isAnswerWanted = false;
+    },
+  };
+}
 
 /** What screens see of a draft: its steps replayed on the latest saved plan. */
 function viewOf({ saved, blank, steps }) {
@@ -14,7 +63,7 @@ function viewOf({ saved, blank, steps }) {
 
 /**
  * One run's unsaved edits. A run that was never saved starts from its `blank` plan.
- * `onSteps({ blank, steps, plan })` hears whenever there is something else to keep.
+ * `onSteps({ blank, steps, plan })` is called whenever the steps change, so they can be stored.
  */
 export function createDraft({ services, companyId, runId, blank = null, steps = [], onSteps }) {
   const state = { saved: null, blank, steps };
@@ -28,7 +77,7 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
     if (hasNewSteps) onSteps?.({ blank: state.blank, steps: state.steps, plan: shown.plan });
   }
 
-  /** With nobody listening the saved plan would age, and the next screen would open on it. */
+  /** Drops the saved plan once nothing watches it, so that no screen opens on a stale one. */
   function forgetSaved() {
     state.saved = null;
     show(viewOf(state));
@@ -52,7 +101,7 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
     });
   }
 
-  /** All screens share one set of listeners. */
+  /** Watches the saved plan. All screens share one set of listeners. */
   function watch(watcher) {
     watchers.add(watcher);
     if (watchers.size === 1) startWatching();
@@ -65,7 +114,7 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
     };
   }
 
-  /** Gives the reason for each edit that the plan does not allow. */
+  /** Applies edits, and gives the reason for each one that the plan does not allow. */
   function edit(...freshEdits) {
     const shown = view.get();
     if (!shown.plan) return [];
@@ -77,7 +126,11 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
     return refused;
   }
 
-  const timer = createDraftTimer({ runs: services.runs, planNow: () => view.get().plan, edit });
+  const timeRequests = createTimeRequests({
+    runs: services.runs,
+    currentPlan: () => view.get().plan,
+    edit,
+  });
 
   /** Saves a view that the dispatcher has seen, and gives the saved plan. */
   async function save({ plan, steps: seenSteps }) {
@@ -87,7 +140,7 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
   }
 
   function discard() {
-    timer.ignoreAnswer();
+    timeRequests.ignoreAnswer();
     state.steps = [];
     show(viewOf(state));
   }
@@ -97,8 +150,8 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
     subscribe: view.subscribe,
     watch,
     edit,
-    computeAll: timer.computeAll,
-    computeWhatChanged: timer.computeWhatChanged,
+    computeAll: timeRequests.computeAll,
+    computeWhatChanged: timeRequests.computeWhatChanged,
     reload: async () => rebase(await services.runs.load(runId)),
     save,
     discard,

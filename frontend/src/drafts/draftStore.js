@@ -6,7 +6,7 @@ import { draftName, readKeptDrafts } from './keptDrafts';
 
 const LISTED_FIELDS = ['id', 'date', 'name', 'meetingTime', 'timezone', 'utcOffsetMin'];
 
-/** Enough to list a draft without loading its run. */
+/** A summary holds enough to list a draft without loading its run. */
 const summaryOf = (plan) => ({
   ...pickFields(plan, LISTED_FIELDS),
   ...planTotals(plan),

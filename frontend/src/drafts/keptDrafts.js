@@ -9,12 +9,12 @@ const isPastRetention = ({ summary }, today) => dayPlus(summary.date, GUEST_RETE
 
 /**
  * A company's drafts on this phone, as `{ kept, isIncomplete }`. It never fails, since the board
- * has to open whatever becomes of a draft. Drafts hold guests' names, so any company's go once the
- * server would have erased those.
+ * has to open whatever becomes of a draft. Drafts hold guests' names, so those of any company are
+ * deleted once the server would have erased the names.
  */
 export async function readKeptDrafts({ store, companyId, today }) {
   let isIncomplete = false;
-  function doWithout() {
+  function skipUnreadable() {
     isIncomplete = true;
     return [];
   }
@@ -28,7 +28,9 @@ export async function readKeptDrafts({ store, companyId, today }) {
     return name === draftName(companyId, draft.summary.id) ? [upgradeDraft(draft)] : [];
   }
 
-  const names = (await store.names().catch(doWithout)).filter((name) => name.startsWith(FOLDER));
-  const found = await Promise.all(names.map((name) => read(name).catch(doWithout)));
+  const names = (await store.names().catch(skipUnreadable)).filter((name) =>
+    name.startsWith(FOLDER),
+  );
+  const found = await Promise.all(names.map((name) => read(name).catch(skipUnreadable)));
   return { kept: found.flat(), isIncomplete };
 }

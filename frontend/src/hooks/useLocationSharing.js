@@ -5,24 +5,24 @@ import { useServices } from '../context/ServicesContext';
 import { useDriverLegs } from '../context/DriverLegsContext';
 import { createVehicleLocator } from '../sync/vehicleLocator';
 
-/** Changes whenever the way ahead does. */
-const journeyOf = (leg) =>
+/** A key that changes whenever a leg's remaining visits do. */
+const routeKeyOf = (leg) =>
   JSON.stringify([leg.version, visitsLeft(leg).map(({ id, arrivedAt }) => [id, arrivedAt])]);
 
 /** Has the server route a leg, if given one: each minute, and when the way ahead changes. */
 function useEtaRefresh(leg) {
   const { refreshEtas, offline } = useDriverLegs();
   const legId = leg && !offline ? leg.id : null;
-  const journey = leg && journeyOf(leg);
+  const routeKey = leg && routeKeyOf(leg);
 
   useEffect(() => {
     if (!legId) return undefined;
-    // If this fails, viewers estimate the ETAs themselves.
+    // If a refresh fails, viewers estimate the ETAs themselves.
     const refresh = () => refreshEtas(legId).catch(() => {});
     refresh();
     const timer = setInterval(refresh, ETA_REFRESH_MS);
     return () => clearInterval(timer);
-  }, [refreshEtas, legId, journey]);
+  }, [refreshEtas, legId, routeKey]);
 }
 
 /**

@@ -19,7 +19,7 @@ const REASON_BY_AUTH_CODE = {
   'auth/wrong-password': 'account.wrongPassword',
 };
 
-const DELETION_PATIENCE = { timeoutMs: 2 * MINUTE_MS };
+const DELETION_OPTIONS = { timeoutMs: 2 * MINUTE_MS };
 
 function refuse({ code }) {
   throw refusal(REASON_BY_AUTH_CODE[code] ?? 'common.unreachable');
@@ -40,7 +40,7 @@ export const createAuthService = ({ auth, call, update, watchRecord }) => ({
     call('endRevokedSessions').catch(() => {});
   },
 
-  /** Succeeds for an address without an account too, so that it gives none away. */
+  /** Succeeds for an address without an account too, so that nobody learns who has one. */
   async mailPasswordReset({ email, lang }) {
     auth.languageCode = lang;
     try {
@@ -59,11 +59,11 @@ export const createAuthService = ({ auth, call, update, watchRecord }) => ({
     return { passwordRemoved };
   },
 
-  /** The SDK signs out a user whom Auth reports as revoked or deleted. Offline, they stay. */
+  /** The SDK signs out a user whom Auth reports as revoked or deleted. Offline, it does not. */
   checkSession: () => auth.currentUser?.reload().catch(() => {}),
   signOut: () => signOut(auth),
 
   saveDriverProfile: (uid, { name, phone }) => update(`drivers/${uid}`, { name, phone }),
-  deleteDriver: (input) => call('deleteDriver', input, DELETION_PATIENCE),
-  deleteAccount: (input) => call('deleteAccount', input, DELETION_PATIENCE),
+  deleteDriver: (input) => call('deleteDriver', input, DELETION_OPTIONS),
+  deleteAccount: (input) => call('deleteAccount', input, DELETION_OPTIONS),
 });

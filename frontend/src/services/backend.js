@@ -13,7 +13,7 @@ function refuse(error) {
 /** The filter that the rules demand of every query. */
 export const ofCompany = (companyId) => where('companyId', '==', companyId);
 
-/** What the services are made of. Whatever fails here fails with a Refusal. */
+/** The calls, writes and listeners that every service uses. Each fails with a Refusal. */
 export function createBackend({ auth, db, functions }) {
   return {
     auth,

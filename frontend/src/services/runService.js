@@ -5,7 +5,7 @@ import { ofCompany } from './backend';
 const SAVE_TIMEOUT_MS = 45_000;
 
 export function createRunService({ call, watchRecords }) {
-  /** A run's plan, or null until it is saved. Its documents arrive apart, and count only together. */
+  /** Watches a run's plan, which is null until saved. It waits until all its documents agree. */
   function watchPlan(companyId, runId, listener) {
     const own = ofCompany(companyId);
     const sources = {

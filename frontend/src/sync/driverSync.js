@@ -12,7 +12,7 @@ import { serverClock } from './serverClock.js';
 import { storedValue } from './storedValue.js';
 import { legsAsTapped, NO_ANSWERS, withResults } from './tapAnswers.js';
 
-// Twelve hours of driving, in under half of the 6 MB that Android gives AsyncStorage.
+// This many pages hold twelve hours of driving, in under half of Android's 6 MB of AsyncStorage.
 const MAX_FIX_PAGES = 150;
 
 export const EMPTY_VIEW = {
@@ -34,17 +34,23 @@ function subjectOf(tap, legs) {
 
 /**
  * What a driver's phone holds, the same with or without signal: stored legs, and a queue each for
- * taps and fixes. `server` is the driving service. `view` holds all that screens show, as in EMPTY_VIEW.
+ * taps and fixes. `server` is the driving service. `view` holds all that screens show, in the
+ * shape of EMPTY_VIEW.
  */
-export function createDriverSync(world) {
-  const { server, newId, phoneNow = Date.now, timers = globalThis } = world;
+export function createDriverSync({
+  store: userStore,
+  server,
+  newId,
+  phoneNow = Date.now,
+  timers = globalThis,
+}) {
   let isStarted = false;
 
   // A reply that comes after `stop` leaves the store alone: it must neither bring back what a
   // deletion has removed, nor take a tap from the queue without its answer being kept.
-  const write = async (name, value) => isStarted && world.store.write(name, value);
-  const remove = async (name) => isStarted && world.store.remove(name);
-  const store = { ...world.store, write, remove };
+  const write = async (name, value) => isStarted && userStore.write(name, value);
+  const remove = async (name) => isStarted && userStore.remove(name);
+  const store = { ...userStore, write, remove };
 
   const view = observable(EMPTY_VIEW);
   const legs = storedValue(store, 'shift/legs', null);
@@ -71,7 +77,7 @@ export function createDriverSync(world) {
   async function sendFixes(reports) {
     // Taps go first: they matter more on a weak signal, and a position needs its leg started.
     await taps.tried();
-    // The newest goes with each batch of a backlog, so that the marker jumps to the present.
+    // The newest fix goes with each batch of a backlog, so that the marker jumps to the present.
     const newest = fixes.pages.get().at(-1)?.items.slice(-1) ?? [];
     await clock.learnFrom(() => server.sendFixes([...new Set([...reports, ...newest])]));
   }
@@ -99,7 +105,7 @@ export function createDriverSync(world) {
       await Promise.all(values.map((value) => value.load()));
       if (isStarted) await taps.start();
 
-      // Only now, so that a leg is never shown without the taps that were made on it.
+      // The view is published after the taps have loaded, so a leg never shows without them.
       const sources = [...values, taps.pages, taps.failing, fixes.failing];
       sources.forEach((source) => source.subscribe(publish));
       publish();

@@ -1,9 +1,9 @@
 import { observable } from '../utils/observable.js';
 import { storedList } from './storedList.js';
 
-const PATIENCE_MS = 5000;
+const SEND_TIMEOUT_MS = 5000;
 
-// With the patience, the longest pause keeps tries under 10 s apart.
+// The send timeout and the longest pause together keep tries under 10 s apart.
 const RETRY_PAUSES_MS = [500, 1000, 2000, 3000];
 
 /**
@@ -21,7 +21,7 @@ export function createSendQueue({ send, timers, ...listOptions }) {
   /** Resolves to whether the batch went through in time. A later reply still counts. */
   function attempt(batch) {
     return new Promise((resolve) => {
-      const timer = timers.setTimeout(() => resolve(false), PATIENCE_MS);
+      const timer = timers.setTimeout(() => resolve(false), SEND_TIMEOUT_MS);
       send(batch)
         .then(() => list.removeOldest(batch))
         .then(

@@ -28,7 +28,7 @@ export function storedList({ store, name, pageSize, maxPages = Infinity }) {
   }
 
   /** Runs changes one after another, and none before the stored pages are read. */
-  function inTurn(change) {
+  function enqueue(change) {
     const done = lastChange.then(() => isLoaded || readPages()).then(change);
     lastChange = done.catch(() => {});
     return done;
@@ -68,10 +68,10 @@ export function storedList({ store, name, pageSize, maxPages = Infinity }) {
 
   return {
     pages,
-    load: () => inTurn(() => {}),
-    append: (items) => inTurn(() => append(items)),
+    load: () => enqueue(() => {}),
+    append: (items) => enqueue(() => append(items)),
     oldest: () => pages.get()[0]?.items.slice(0, pageSize) ?? [],
-    /** Takes what `oldest` gave. */
-    removeOldest: (items) => inTurn(() => removeOldest(items)),
+    /** Removes the items that `oldest` gave. */
+    removeOldest: (items) => enqueue(() => removeOldest(items)),
   };
 }

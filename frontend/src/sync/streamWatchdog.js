@@ -4,7 +4,7 @@ const SETTLE_MS = 200;
 export const PING_EVERY_MS = 10_000;
 
 // A restart fetches every query again, so a slow network or a busy server is given ever longer.
-const PATIENCE_MS = [10_000, 15_000, 30_000];
+const PING_TIMEOUTS_MS = [10_000, 15_000, 30_000];
 
 /**
  * Knows whether the database answers, and restarts its streams when it does not. On React Native,
@@ -45,7 +45,7 @@ export function createStreamWatchdog({ ping, restartStreams }) {
 
   /** A ping that fails at once also waits out its time, which spaces the tries. */
   function awaitAnswer(ownPing) {
-    next(missed, PATIENCE_MS[misses] ?? PATIENCE_MS.at(-1));
+    next(missed, PING_TIMEOUTS_MS[misses] ?? PING_TIMEOUTS_MS.at(-1));
     currentPing = ownPing;
     ownPing.then(
       () => ownPing === currentPing && answered(),
@@ -72,7 +72,7 @@ export function createStreamWatchdog({ ping, restartStreams }) {
       note({ hasNetwork });
     },
 
-    /** A listener's own word. A restart puts it out of sync for a moment, which means nothing. */
+    /** Takes a listener's sync state. Being out of sync is expected during a restart. */
     noteInSync(inSync) {
       if (inSync) answered();
       else if (!isRestarting) note({ isAnswering: false });

@@ -1,6 +1,6 @@
 import { Platform } from 'react-native';
 
-// Each takes an E.164 number.
+// Each function here takes an E.164 number.
 
 export const callUrl = (phone) => `tel:${phone}`;
 

@@ -14,7 +14,7 @@ export function userStore(storage, uid) {
     },
     remove: (name) => storage.removeItem(prefix + name),
     names: async () => (await ownKeys()).map((key) => key.slice(prefix.length)),
-    /** Later writes are dropped, so that a reply still in flight brings nothing back. */
+    /** Removes every value and drops later writes, so that a late reply brings nothing back. */
     async clear() {
       isCleared = true;
       await storage.multiRemove(await ownKeys());

@@ -3,13 +3,31 @@ import { StatusBar } from 'expo-status-bar';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import Svg, { Path } from 'react-native-svg';
 import { themedStyles } from '../../context/LookContext';
 import { CORNER, PALETTES, SPACE } from '../../theme/theme';
 import { AboveKeyboard, FormScroll, GlyphButton, HStack, KerbText, VStack } from '../ui';
-import KerbtimeMark from './KerbtimeMark';
+import mark from './mark.json';
 
 const APP_NAME = 'Kerbtime';
 const PANEL_OVERLAP = 30;
+
+/** Kerbtime's mark: a pin that is a clock, on a kerb. The app's icons are the same drawing. */
+function KerbtimeMark({ size, color }) {
+  return (
+    <Svg width={size} height={size} viewBox={mark.viewBox} aria-hidden>
+      <Path d={mark.pin} fill={color} fillRule="evenodd" />
+      <Path
+        d={mark.hands + mark.kerb}
+        fill="none"
+        stroke={color}
+        strokeWidth={mark.strokeWidth}
+        strokeLinecap="round"
+        strokeLinejoin="round"
+      />
+    </Svg>
+  );
+}
 
 /**
  * The frame of the screens that lead into the app: a blue top under a rounded panel. A screen with

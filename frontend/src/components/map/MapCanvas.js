@@ -1,16 +1,23 @@
 import { StyleSheet, View } from 'react-native';
 import { usePalette } from '../../context/LookContext';
 import { useServices } from '../../context/ServicesContext';
-import { mapboxTiles } from './mapboxTiles';
 import MapCredits from './MapCredits';
+
+const MAPBOX_STYLES = { day: 'streets-v12', night: 'dark-v11' };
+
+/** The tile URL template for a palette, or null without a token. */
+function mapboxTiles(token, palette) {
+  if (!token) return null;
+  return `https://api.mapbox.com/styles/v1/mapbox/${MAPBOX_STYLES[palette.name]}/tiles/256/{z}/{x}/{y}?access_token=${token}`;
+}
 
 /**
  * A map of its MapPin and MapPath children, drawn by the entry's `map`. Where the entry has none
- * it draws nothing, and the screen's list stands alone.
+ * it draws nothing, and the screen shows only its list.
  *
  * The camera shows all of `fit` (points) at first and whenever `fitKey` changes, or keeps `follow`
  * (a point with a heading) in view, heading up. `coveredTop` and `coveredBottom` are the heights
- * of what lies over the map. `onPress` gets a point; `onPan` hears the user drag.
+ * of what lies over the map. `onPress` gets a point; `onPan` is called when the user drags.
  */
 export default function MapCanvas({
   style,

@@ -11,12 +11,12 @@ import { forgetDriverData, forgetKeptByScreens } from '../../sync/driverStore';
 import { createDriverSync, EMPTY_VIEW } from '../../sync/driverSync';
 import { observable } from '../../utils/observable';
 
+const CHECK_IN_RETRY_MS = 15 * SECOND_MS;
+
 const NO_VIEW = observable(EMPTY_VIEW);
 
 /** Two days back covers yesterday in any zone, so a leg finished after midnight is fetched. */
 const earliestDate = (now) => new Date(now - 2 * FULL_DAY_MS).toISOString().slice(0, 10);
-
-const CHECK_IN_RETRY_MS = 15 * SECOND_MS;
 
 function checkInUntilAnswered(sync) {
   let isWanted = true;

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';
 
-/** The page's ground with its children centred, for the moments outside any navigator. */
+/** An empty page with its children centred, for what is shown outside any navigator. */
 export default function BarePage({ children }) {
   return <View style={useStyles().page}>{children}</View>;
 }

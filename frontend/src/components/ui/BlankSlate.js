@@ -4,10 +4,10 @@ import GlyphTile from './GlyphTile';
 import KerbText from './KerbText';
 import VStack from './VStack';
 
-/** Stands where content would, and says what to do next. Children are its buttons. */
+/** An empty or error state, which says what to do next. Children are its buttons. */
 export default function BlankSlate({ icon, tone, title, text, children }) {
   return (
-    <VStack gap="m" align="center" style={styles.slate}>
+    <VStack gap="m" align="center" style={styles.frame}>
       <GlyphTile icon={icon} tone={tone} size={72} />
       <KerbText kind="subtitle" centred>
         {title}
@@ -23,5 +23,5 @@ export default function BlankSlate({ icon, tone, title, text, children }) {
 }
 
 const styles = StyleSheet.create({
-  slate: { paddingHorizontal: SPACE.xl, paddingVertical: SPACE.xxl },
+  frame: { paddingHorizontal: SPACE.xl, paddingVertical: SPACE.xxl },
 });

@@ -23,6 +23,7 @@ export default themedStyles((palette) => ({
     paddingVertical: SPACE.m,
     fontSize: 16,
     color: palette.ink,
+    // The box shows focus, so the agency page's search field needs no outline from the browser.
     outlineStyle: 'solid',
     outlineWidth: 0,
   },

@@ -7,7 +7,7 @@ import { coordinateOf, pointOf } from './cameras';
 import { MapHeadingContext } from './MapHeadingContext';
 
 const CENTRE = { x: 0.5, y: 0.5 };
-// Time for the new face to reach the screen.
+// A marker's new face needs this long to reach the screen.
 const REDRAW_AFTER_MS = 100;
 
 /** Android shows a picture of the face, and retakes it only when the marker moves or is resized. */

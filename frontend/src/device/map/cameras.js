@@ -1,7 +1,7 @@
 const CLOSEST_SPAN_DEGREES = 0.006;
 const MARGIN = 1.5;
 
-// About 55 m. Aiming this far up the road puts the vehicle low on the screen.
+// The camera aims about 55 m up the road, which puts the vehicle low on the screen.
 const LOOK_AHEAD_DEGREES = 0.0005;
 
 export const coordinateOf = ({ lat, lng }) => ({ latitude: lat, longitude: lng });
@@ -16,7 +16,7 @@ function upTheRoad({ lat, lng }, heading) {
   };
 }
 
-/** Complete, as Android crashes on a partial camera. Apple Maps reads `altitude`, not `zoom`. */
+/** Android crashes on a partial camera, so every field is set. Apple Maps zooms by `altitude`. */
 export const drivingCamera = (point, heading) => ({
   center: coordinateOf(upTheRoad(point, heading)),
   heading,

@@ -29,7 +29,7 @@ export default function useNativeCamera(view, { canMove, fit, fitKey, follow }) 
   }, [view, canMove, isFollowing, lat, lng, heading]);
 
   async function noteRest() {
-    // The question fails if the map closes before it is answered.
+    // `getCamera` rejects if the map closes before it answers.
     const camera = isFollowing ? { heading } : await view.current?.getCamera().catch(() => null);
     if (camera) setRestingHeading(camera.heading);
   }

@@ -1,9 +1,40 @@
 import { useTranslation } from 'react-i18next';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
-import { GlyphButton, KerbText, NoticeBox } from '../../../components/ui';
-import { useSignIn } from '../../../context/SignInContext';
+import {
+  Glyph,
+  GlyphButton,
+  GlyphTile,
+  HStack,
+  KerbCard,
+  KerbText,
+  NoticeBox,
+  VStack,
+} from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
-import ModeCard from './ModeCard';
+import { useSignIn } from '../../../context/SignInContext';
+
+/** One of the Chooser's two ways to work. `next` says where it leads. */
+function ModeCard({ icon, title, text, next, onPress }) {
+  return (
+    <KerbCard aria-label={title} accessibilityHint={text} onPress={onPress}>
+      <HStack gap="m" align="flex-start">
+        <GlyphTile icon={icon} size={52} />
+        <VStack grow>
+          <KerbText kind="title">{title}</KerbText>
+          <KerbText kind="detail" tone="quiet">
+            {text}
+          </KerbText>
+        </VStack>
+      </HStack>
+      <HStack>
+        <KerbText kind="strong" tone="accent" grow>
+          {next}
+        </KerbText>
+        <Glyph name="arrow-forward" tone="accent" />
+      </HStack>
+    </KerbCard>
+  );
+}
 
 /** Asks whether to work as an operator or as a driver. */
 export default function ChooserScreen({ navigation }) {

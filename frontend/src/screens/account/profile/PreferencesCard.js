@@ -3,11 +3,37 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import AppLanguageSheet from '../../../components/account/AppLanguageSheet';
-import { KerbCard, LinkRow } from '../../../components/ui';
+import { ConfirmSheet, KerbCard, LinkRow } from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
+import { useServices } from '../../../context/ServicesContext';
+import { useToast } from '../../../context/ToastContext';
 import { useAppLanguage } from '../../../context/TranslationContext';
-import NewPasswordSheet from './NewPasswordSheet';
 import SignOutSheet from './SignOutSheet';
+
+/** Mails the signed-in user a link that sets a new password. */
+function NewPasswordSheet({ onClose }) {
+  const { t } = useTranslation();
+  const { auth } = useServices();
+  const { email } = useCurrentUser().user;
+  const [lang] = useAppLanguage();
+  const toast = useToast();
+
+  async function send() {
+    await auth.mailPasswordReset({ email, lang });
+    toast(t('account.checkMail'));
+  }
+
+  return (
+    <ConfirmSheet
+      tone="info"
+      title={t('account.newPassword.title')}
+      text={t('account.newPassword.text', { email })}
+      confirmLabel={t('account.sendLink')}
+      onConfirm={send}
+      onClose={onClose}
+    />
+  );
+}
 
 /** The everyday rows of Account. */
 export default function PreferencesCard() {

@@ -1,8 +1,21 @@
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, NoticeBox } from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useDriverLegs } from '../../../context/DriverLegsContext';
-import useDraftCount from './useDraftCount';
+
+/**
+ * How many unsaved runs this phone holds, or undefined until counted. It reads the store, as the
+ * draft store is open only in operator mode.
+ */
+function useDraftCount() {
+  const { store } = useCurrentUser();
+  const [names, setNames] = useState(undefined);
+  useEffect(() => {
+    store.names().then(setNames);
+  }, [store]);
+  return names?.filter((name) => name.startsWith('drafts/')).length;
+}
 
 /** Signs out, after saying what on this phone would be lost. */
 export default function SignOutSheet({ onClose }) {

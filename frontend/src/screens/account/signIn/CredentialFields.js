@@ -12,7 +12,6 @@ export default function CredentialFields({ form, isNew, onSubmit }) {
       <EmailInput
         control={form.control}
         enterKeyHint="next"
-
         onSubmitEditing={() => form.setFocus('password')}
       />
       <BoundInput
