@@ -34,7 +34,7 @@ async function showPage({ height, progress }) {
   };
   await render(
     <KeyboardContext value={keyboard}>
-      <AboveKeyboard homeBar={20} />
+      <AboveKeyboard homeBar={20} style={{}} />
     </KeyboardContext>,
   );
   const layout = { y: 0, height: Dimensions.get('window').height };
