@@ -31,6 +31,20 @@ const optionalText = (max) =>
     .nullish()
     .transform((text) => text || null);
 
+const MOST_SOURCE_HASHES = 24;
+
+/** A source says which list an imported guest came from. import/merge/sources.js explains it. */
+const sourceSchema = z.object({
+  listId: idField,
+  bookingId: z.string().min(1).max(80),
+  layoutKey: orNull(idField),
+  agencyId: orNull(idField),
+  hashes: z
+    .record(z.string().regex(/^[a-zA-Z]{1,24}$/), z.string().max(16))
+    .refine((hashes) => Object.keys(hashes).length <= MOST_SOURCE_HASHES)
+    .default({}),
+});
+
 const byDispatcher = (initial, schema, more) => ({ setBy: 'dispatcher', initial, schema, ...more });
 const byCompute = (initial, schema, more) => ({ setBy: 'compute', initial, schema, ...more });
 const byTaps = (initial) => ({ setBy: 'taps', initial, onLeg: true });
@@ -44,7 +58,7 @@ const GUEST_FIELDS = {
   agencyId: byDispatcher(null, orNull(idField), { onLeg: true, inForm: true }),
   note: byDispatcher('', noteField(500), { onLeg: true, inForm: true }),
   reference: byDispatcher(null, optionalText(80), { onLeg: true, inForm: true }),
-  source: byDispatcher(null, optionalText(300)),
+  source: byDispatcher(null, orNull(sourceSchema)),
   promisedTime: byDispatcher(null, orNull(clockField)),
   cancelled: byDispatcher(false, z.boolean(), { onLeg: true }),
   status: byTaps('pending'),

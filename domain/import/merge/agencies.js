@@ -1,5 +1,5 @@
 import { groupedBy } from '@kerbtime/domain/shared';
-import { printOf } from './sources.js';
+import { hashOfValue } from './sources.js';
 
 /**
  * Gives a function from a booking to its agency's id, or null. The dispatcher's choice comes first,
@@ -8,21 +8,21 @@ import { printOf } from './sources.js';
 export function agencyMatcher({ agencies, earlier, choices }) {
   const ids = new Set(agencies.map(({ id }) => id));
   const given = earlier.filter(({ source }) => ids.has(source.agencyId));
-  const idByPrint = new Map([
-    ...agencies.map(({ id, name }) => [printOf('agency', name), id]).filter(([print]) => print),
-    ...given.map(({ prints, source }) => [prints.agency, source.agencyId]),
+  const idByHash = new Map([
+    ...agencies.map(({ id, name }) => [hashOfValue('agency', name), id]).filter(([hash]) => hash),
+    ...given.map(({ hashes, source }) => [hashes.agency, source.agencyId]),
     ...Object.entries(choices.agencies),
   ]);
-  return (booking) => choices.agencyForAll ?? idByPrint.get(booking.prints.agency) ?? null;
+  return (booking) => choices.agencyForAll ?? idByHash.get(booking.hashes.agency) ?? null;
 }
 
 export const isAgencyChosen = (booking, choices) =>
-  choices.agencyForAll !== null || choices.agencies[booking.prints.agency] !== undefined;
+  choices.agencyForAll !== null || choices.agencies[booking.hashes.agency] !== undefined;
 
 /** The agencies that bookings name, each `{ key, name, count, agencyId }`. */
 export function listedAgencies(bookings, agencyIdOf) {
   const named = bookings.filter((booking) => booking.agency && !booking.cancelled);
-  return [...groupedBy(named, ({ prints }) => prints.agency)].map(([key, members]) => ({
+  return [...groupedBy(named, ({ hashes }) => hashes.agency)].map(([key, members]) => ({
     key,
     name: members[0].agency,
     count: members.length,

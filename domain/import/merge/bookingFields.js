@@ -1,4 +1,4 @@
-/** What a column can be mapped to. */
+/** The fields that a column can be mapped to. */
 export const BOOKING_FIELDS = [
   'name',
   'firstName',
@@ -24,7 +24,7 @@ export const BOOKING_FIELDS = [
 
 export const NAME_FIELDS = ['name', 'firstName', 'lastName'];
 
-/** Fields that several columns can feed at once. */
+/** Several columns can be mapped to each of these fields at once. */
 export const SHARED_FIELDS = [
   'lastName',
   'adults',

@@ -1,14 +1,14 @@
 import { isSameHotel } from './hotels.js';
-import { SHARED_GUEST_FIELDS } from './known.js';
+import { SHARED_GUEST_FIELDS } from './knownBookings.js';
 import { disagreeOn } from './pairing.js';
 import { sumOfParts } from './parties.js';
-import { hasLayoutOf, printsOf } from './sources.js';
-import { listedValues, wantedOf } from './wanted.js';
+import { hasSameHeaders, hashesOf } from './sources.js';
+import { listedValues, mergeRow } from './mergeRow.js';
 
 // An entry is one line of the review: `{ key, kind, reason, booking, known, values, problems,
 // changes }`. `booking` is the list's row and `known` what the run holds; either may be null.
 
-/** In the order in which they need the dispatcher's eye. */
+/** The review shows the kinds of entry in this order, the most urgent first. */
 export const ENTRY_KINDS = [
   'question',
   'cancelled',
@@ -21,7 +21,7 @@ export const ENTRY_KINDS = [
 ];
 
 const COMPARED_FIELDS = ['name', 'parts', ...SHARED_GUEST_FIELDS];
-const BARE_ENTRY = {
+const EMPTY_ENTRY = {
   reason: null,
   booking: null,
   known: null,
@@ -30,7 +30,7 @@ const BARE_ENTRY = {
   changes: [],
 };
 
-const NOBODY = {
+const EMPTY_BOOKING = {
   name: null,
   partySize: null,
   pickup: null,
@@ -39,22 +39,22 @@ const NOBODY = {
   reference: null,
   pickupTime: null,
   cancelled: false,
-  prints: printsOf({}),
+  hashes: hashesOf({}),
 };
 
 const leftOut = (reason) => ({ kind: 'leftOut', reason });
 
-function cancellationVerdict({ booking, known }) {
+function cancellationOutcome({ booking, known }) {
   if (!known || known.values.cancelled) {
     return leftOut(booking.cancelled ? 'cancelled' : 'cancelledHere');
   }
   return known.isMarked ? leftOut('marked') : { kind: 'cancelled' };
 }
 
-function verdictOn(row, { values, problems }) {
+function outcomeOf(row, { values, problems }) {
   const { known, answer } = row;
   if (answer.skip) return leftOut('byYou');
-  if (values.cancelled) return cancellationVerdict(row);
+  if (values.cancelled) return cancellationOutcome(row);
   if (problems.length > 0) return { kind: 'question', problems };
   if (!known) return { kind: 'added' };
 
@@ -68,8 +68,11 @@ function verdictOn(row, { values, problems }) {
   return { kind: changes.length > 0 ? 'changed' : 'unchanged', changes };
 }
 
-/** A twin is a guest in the run who may be the one in this row. Only the dispatcher can say. */
-function twinVerdict({ booking, known }, values) {
+/**
+ * A row that may be a guest in the run is left out if the two agree in everything. Otherwise the
+ * dispatcher is asked whether they are the same guest.
+ */
+function duplicateOutcome({ booking, known }, values) {
   if (booking.cancelled && known.values.cancelled) return leftOut('cancelled');
   const isAtSameHotel = values.place
     ? isSameHotel(values.place, known.values.place)
@@ -79,50 +82,54 @@ function twinVerdict({ booking, known }, values) {
     booking.partySize === sumOfParts(known.values.parts) &&
     booking.cancelled === known.values.cancelled &&
     !['name', 'phone', 'reference'].some((field) => disagreeOn(field, booking, known));
-  return agrees ? leftOut('alreadyInRun') : { kind: 'question', problems: ['twin'] };
+  return agrees ? leftOut('alreadyInRun') : { kind: 'question', problems: ['possibleDuplicate'] };
 }
 
-/** For a booking of one of the chosen tours. `pair` is its `pairBookings` pair, if it has one. */
+/** The entry for a booking of a chosen tour. `pair` is from `pairBookings`, if it found one. */
 export function bookingEntry({ booking, pair, answer }, context) {
   const row = { booking, known: pair?.known ?? null, answer };
-  const entry = { ...BARE_ENTRY, key: booking.key, booking, known: row.known };
+  const entry = { ...EMPTY_ENTRY, key: booking.key, booking, known: row.known };
   if (pair && !pair.isSure && !answer.isSame) {
     const values = listedValues(booking, context);
-    return { ...entry, values, isTwin: true, ...twinVerdict(row, values) };
+    return { ...entry, values, isPossibleDuplicate: true, ...duplicateOutcome(row, values) };
   }
-  const { values, problems, usesListedHotel } = wantedOf(row, context);
-  return { ...entry, values, usesListedHotel, ...verdictOn(row, { values, problems }) };
+  const { values, problems, usesListedHotel } = mergeRow(row, context);
+  return { ...entry, values, usesListedHotel, ...outcomeOf(row, { values, problems }) };
 }
 
+/** The entry for a booking whose tour or day was not chosen for this run. */
 export function unchosenEntry(booking, plan) {
   const isOtherDay = booking.date !== null && booking.date !== plan.date;
   return {
-    ...BARE_ENTRY,
+    ...EMPTY_ENTRY,
     key: booking.key,
     booking,
     ...leftOut(isOtherDay ? 'otherDay' : 'otherTour'),
   };
 }
 
-/** For a line that books nobody. A guest whom the dispatcher makes of it counts as typed in. */
+/**
+ * The entry for a line that was not read as a booking. If the dispatcher makes a guest of the line,
+ * that guest counts as typed in.
+ */
 export function lineEntry({ line, answer }, context) {
-  const booking = { ...NOBODY, ...line };
+  const booking = { ...EMPTY_BOOKING, ...line };
   const values = { ...listedValues(booking, context), ...answer.values };
   const isAdded = answer.values && !answer.skip;
-  const verdict = isAdded ? { kind: 'added' } : leftOut(line.reason);
-  return { ...BARE_ENTRY, key: line.key, booking, values, isTypedIn: true, ...verdict };
+  const outcome = isAdded ? { kind: 'added' } : leftOut(line.reason);
+  return { ...EMPTY_ENTRY, key: line.key, booking, values, isTypedIn: true, ...outcome };
 }
 
 /**
- * For a booking of an earlier export that this one lacks. A paste or a partial export proves
- * nothing by leaving someone out, so they stay unless the dispatcher says otherwise.
+ * The entry for a booking of an earlier export that this list lacks. A paste or a partial export
+ * proves nothing by leaving a guest out, so the guest stays unless the dispatcher cancels them.
  */
 export function absentEntry({ known, earlierList }, { list, choices }) {
   const key = known.source.bookingId;
-  const isWholeExport = earlierList.isCovered && hasLayoutOf(list, known.source);
+  const isWholeExport = earlierList.isMostlyListed && hasSameHeaders(list, known.source);
   const isKept = known.isMarked || (choices.answers[key]?.skip ?? !isWholeExport);
   return {
-    ...BARE_ENTRY,
+    ...EMPTY_ENTRY,
     key,
     known,
     values: known.values,

@@ -31,13 +31,16 @@ export function savedHotelMatcher(saved) {
   };
 }
 
-/** 'Plaza' and 'Plaza Andorra' may well be one hotel. 'Magic Andorra' is another. */
-function overlap(name, otherName) {
+/** Whether one name holds the other, as 'Plaza Andorra' holds 'Plaza'. */
+function namesOverlap(name, otherName) {
   const [key, otherKey] = [name, otherName].map(placeKey);
   return key.includes(otherKey) || otherKey.includes(key);
 }
 
-/** Two spellings that find one hotel get one id, so it is saved once. */
+/**
+ * Makes a place of a search result. Two spellings that find one hotel get the same id, so the hotel
+ * is saved once.
+ */
 function asPlace(result, importId) {
   if (result.id) return result;
   const id = `${importId}-${fingerprint([result.name, result.lat, result.lng].join())}`;
@@ -45,9 +48,9 @@ function asPlace(result, importId) {
 }
 
 /**
- * Weighs what address search `found` for a name that no saved place has for sure, and answers as
- * `placeMatcher` does. There is no doubt only about the one hotel of that name near the meeting,
- * and only if no saved place has a longer or shorter form of the name.
+ * Gives `{ place, candidates }` from what address search `found` for a name. `place` is set only if
+ * there is one hotel of that name near the meeting point, and no saved place has a longer or
+ * shorter form of the name.
  */
 export function matchFoundHotel({ name, found }, { saved, matchSaved, meeting, importId }) {
   const isNear = (place) => meeting !== null && metresBetween(place, meeting) <= NEAR_METRES;
@@ -56,7 +59,7 @@ export function matchFoundHotel({ name, found }, { saved, matchSaved, meeting, i
   const { place, candidates } = placeMatcher(near)(name);
   const alike = matchSaved(name).candidates;
   const ranked = new Set([place, ...alike, ...candidates, ...near, ...offered].filter(Boolean));
-  const isSure = place?.isHotel && !alike.some((own) => overlap(own.name, name));
+  const isSure = place?.isHotel && !alike.some((own) => namesOverlap(own.name, name));
   return {
     place: (isSure && asPlace(place, importId)) || null,
     candidates: [...ranked]
@@ -69,7 +72,7 @@ export function matchFoundHotel({ name, found }, { saved, matchSaved, meeting, i
 /** The hotel names that a review has to place, each `{ key, name, count, place }`. */
 export function listedHotels(entries) {
   const placed = entries.filter((entry) => entry.usesListedHotel && entry.kind !== 'leftOut');
-  return [...groupedBy(placed, ({ booking }) => booking.prints.pickup)].map(([key, members]) => ({
+  return [...groupedBy(placed, ({ booking }) => booking.hashes.pickup)].map(([key, members]) => ({
     key,
     name: members[0].booking.pickup,
     count: members.length,

@@ -2,6 +2,7 @@ export { BOOKING_FIELDS, NAME_FIELDS, remapColumn, SHARED_FIELDS } from './booki
 export { importEdits } from './edits.js';
 export { ENTRY_KINDS } from './entries.js';
 export { matchFoundHotel, placesToRemember, savedHotelMatcher } from './hotels.js';
+export { ANSWERS_FOR_ALL } from './mergeRow.js';
 export { dividedFurther, sumOfParts } from './parties.js';
 export { NO_IMPORT_CHOICES, reviewImport } from './review.js';
 export {
@@ -12,4 +13,3 @@ export {
   MOST_LIST_COLUMNS,
   readImportSchema,
 } from './schemas.js';
-export { BLANKET_ANSWERS } from './wanted.js';

@@ -1,95 +1,128 @@
 import { groupedBy } from '@kerbtime/domain/shared';
+import { partition } from 'es-toolkit';
 
-// A likeness turns prints into a key that a row shares with its guest, or into null.
+// Pairing finds the rows of a list that the run already holds. A pair is `{ booking, known, rule }`:
+// the list's booking, the run's booking, and the rule by which they matched.
 
-const alikeIn =
-  (...fields) =>
-  (prints) =>
-    fields.every((field) => prints[field]) ? fields.map((field) => prints[field]).join() : null;
+// A rule names the `fields` that must be equal. They must be filled too, unless it `allowsBlanks`.
+// Bookings with different references match only by a rule that `allowsOtherReference`.
+const WHOLE_ROW = {
+  fields: ['reference', 'name', 'partySize', 'phone', 'pickup', 'note'],
+  allowsBlanks: true,
+};
+const REFERENCE_AND_NAME = { fields: ['reference', 'name'] };
+const NAME_AND_PHONE = { fields: ['name', 'phone'] };
+const NAME_AND_HOTEL = { fields: ['name', 'pickup'] };
+const PHONE_AND_HOTEL = { fields: ['phone', 'pickup'] };
+const REFERENCE_ONLY = { fields: ['reference'] };
+const NAME_ONLY = { fields: ['name'] };
 
-const SAME_ROW = ({ reference, name, partySize, phone, pickup, note }) =>
-  [reference, name, partySize, phone, pickup, note].join();
-const SAME_BOOKING = alikeIn('reference', 'name');
-const SAME_PERSON = [alikeIn('name', 'phone'), alikeIn('name', 'pickup')];
-const SAME_NAME = alikeIn('name');
-const SAME_CONTACT = alikeIn('phone', 'pickup');
+/** These rules are tried first, on every booking in the run. */
+const STRICT_RULES = [WHOLE_ROW, REFERENCE_AND_NAME, NAME_AND_PHONE, NAME_AND_HOTEL];
 
+/** These rules find a booking of an earlier export whose name or hotel has changed since. */
+const EARLIER_LIST_RULES = [REFERENCE_ONLY, NAME_ONLY, PHONE_AND_HOTEL];
+
+/** These rules find a guest who was typed in, or who came on another seller's list. */
+const OTHER_GUEST_RULES = [
+  { ...NAME_AND_PHONE, allowsOtherReference: true },
+  { ...NAME_AND_HOTEL, allowsOtherReference: true },
+  NAME_ONLY,
+];
+
+/** Whether both bookings have a value for the field, and the values differ. */
 export const disagreeOn = (field, one, other) =>
-  Boolean(one.prints[field] && other.prints[field]) && one.prints[field] !== other.prints[field];
+  Boolean(one.hashes[field] && other.hashes[field]) && one.hashes[field] !== other.hashes[field];
 
-/** Adds to `pairs`, by each likeness in turn, the bookings and candidates that are still single. */
-function pairOff(pairs, { bookings, candidates, likenesses, acrossReferences = false }) {
-  for (const likeness of likenesses) {
-    const taken = new Set([...pairs.values()].map((pair) => pair.known));
-    const single = candidates.filter((known) => !taken.has(known));
-    const byKey = groupedBy(single, (known) => likeness(known.prints));
-    byKey.delete(null);
+const isActive = (known) => !known.values.cancelled;
 
-    for (const booking of bookings.filter(({ key }) => !pairs.has(key))) {
-      const alike = byKey.get(likeness(booking.prints)) ?? [];
-      const index = alike.findIndex(
-        (known) => acrossReferences || !disagreeOn('reference', booking, known),
-      );
-      if (index >= 0)
-        pairs.set(booking.key, { booking, known: alike.splice(index, 1)[0], likeness });
-    }
+/** The text that bookings share if they match by the rule, or null if a needed field is blank. */
+function matchKey({ hashes }, rule) {
+  const values = rule.fields.map((field) => hashes[field]);
+  return rule.allowsBlanks || values.every(Boolean) ? values.join() : null;
+}
+
+/** Pairs each booking with the first candidate that matches it by the rule and is still free. */
+function pairByRule(rule, bookings, candidates) {
+  const freeByKey = groupedBy(candidates, (known) => matchKey(known, rule));
+  freeByKey.delete(null);
+
+  const pairs = [];
+  for (const booking of bookings) {
+    const free = freeByKey.get(matchKey(booking, rule)) ?? [];
+    const known = free.find(
+      (each) => rule.allowsOtherReference || !disagreeOn('reference', booking, each),
+    );
+    if (!known) continue;
+    free.splice(free.indexOf(known), 1);
+    pairs.push({ booking, known, rule });
   }
+  return pairs;
 }
 
-/** The imports that this list follows on: it holds half their bookings, or one by its reference. */
-function earlierListsOf(known, pairs) {
-  const imported = known.filter(({ source }) => source);
-  const pairsByList = groupedBy([...pairs.values()], (pair) => pair.known.source?.listId);
-  return [...groupedBy(imported, ({ source }) => source.listId)]
-    .filter(([id]) => pairsByList.has(id))
-    .map(([id, members]) => {
-      const found = pairsByList.get(id);
-      const standing = members.filter(({ values }) => !values.cancelled);
-      const sharesReference = found.some(
-        (pair) => pair.known.prints.reference && pair.booking.prints.reference,
-      );
-      return { id, members, sharesReference, isCovered: 2 * found.length >= standing.length };
-    })
-    .filter((list) => list.isCovered || list.sharesReference)
-    .sort((a, b) => b.members.length - a.members.length);
+/** Gives `pairsSoFar` and the pairs that each rule in turn finds among those still unpaired. */
+function withMorePairs(pairsSoFar, { bookings, candidates, rules }) {
+  const pairs = [...pairsSoFar];
+  for (const rule of rules) {
+    const paired = new Set(pairs.flatMap(({ booking, known }) => [booking, known]));
+    const isUnpaired = (each) => !paired.has(each);
+    pairs.push(...pairByRule(rule, bookings.filter(isUnpaired), candidates.filter(isUnpaired)));
+  }
+  return pairs;
 }
-
-function isSureInOwnList({ booking, known, likeness }) {
-  if (likeness === SAME_NAME) return !disagreeOn('phone', booking, known);
-  return likeness !== SAME_CONTACT;
-}
-
-function isSureAcrossLists({ known, likeness }) {
-  if (likeness === SAME_ROW) return Boolean(known.source || known.prints.reference);
-  return likeness === SAME_BOOKING;
-}
-
-const standingFirst = (items, isCancelled) =>
-  [...items].sort((a, b) => Number(isCancelled(a)) - Number(isCancelled(b)));
 
 /**
- * Finds the rows that the run already holds. Gives the `earlierLists`, and `pairs`: a Map from a
- * row's key to `{ known, isSure }`. A likeness to a guest from elsewhere is never sure, unless
- * it is the same reference and name.
+ * The imports of which this list is a newer export, the largest first. The list has to hold half
+ * of an import's bookings, or one of them by its reference.
  */
-export function pairBookings(rows, knownBookings) {
-  const bookings = standingFirst(rows, (row) => row.cancelled);
-  const all = standingFirst(knownBookings, (known) => known.values.cancelled);
-  const pairs = new Map();
-  const pair = (candidates, likenesses, options) =>
-    pairOff(pairs, { bookings, candidates, likenesses, ...options });
-
-  pair(all, [SAME_ROW, SAME_BOOKING, ...SAME_PERSON]);
-  const earlierLists = earlierListsOf(all, pairs);
-  const own = new Set(earlierLists.flatMap((list) => list.members));
-  const others = all.filter((known) => !own.has(known) && !known.values.cancelled);
-  pair([...own], [alikeIn('reference'), SAME_NAME, SAME_CONTACT]);
-  pair(others, SAME_PERSON, { acrossReferences: true });
-  pair(others, [SAME_NAME]);
-
-  function judged(found) {
-    const isSure = own.has(found.known) ? isSureInOwnList(found) : isSureAcrossLists(found);
-    return { known: found.known, isSure };
+function earlierListsOf(knownBookings, pairs) {
+  const imported = knownBookings.filter(({ source }) => source);
+  const lists = [];
+  for (const [id, members] of groupedBy(imported, ({ source }) => source.listId)) {
+    const found = pairs.filter(({ known }) => known.source?.listId === id);
+    const isMostlyListed = found.length > 0 && found.length >= members.filter(isActive).length / 2;
+    const sharesReference = found.some(
+      ({ booking, known }) => booking.hashes.reference && known.hashes.reference,
+    );
+    if (isMostlyListed || sharesReference) lists.push({ id, members, isMostlyListed });
   }
-  return { earlierLists, pairs: new Map([...pairs].map(([key, found]) => [key, judged(found)])) };
+  return lists.sort((a, b) => b.members.length - a.members.length);
+}
+
+/** A match in an earlier export is doubtful if the phone or the name is somebody else's. */
+function isSureInEarlierList({ booking, known, rule }) {
+  if (rule === NAME_ONLY) return !disagreeOn('phone', booking, known);
+  return rule !== PHONE_AND_HOTEL;
+}
+
+/** A match with any other guest is sure only by reference and name, or as the same imported row. */
+function isSureAmongOthers({ known, rule }) {
+  if (rule === WHOLE_ROW) return Boolean(known.source || known.hashes.reference);
+  return rule === REFERENCE_AND_NAME;
+}
+
+/**
+ * Pairs a list's bookings with the run's. Gives the `earlierLists`, and `pairs`: a Map from a
+ * booking's key to `{ known, isSure }`. A pair that is not sure is a possible duplicate.
+ */
+export function pairBookings(listedBookings, knownBookings) {
+  // Cancelled bookings go last on both sides, so that a guest who booked again matches as active.
+  const bookings = partition(listedBookings, (booking) => !booking.cancelled).flat();
+  const inRun = partition(knownBookings, isActive).flat();
+
+  let pairs = withMorePairs([], { bookings, candidates: inRun, rules: STRICT_RULES });
+
+  const earlierLists = earlierListsOf(inRun, pairs);
+  const earlier = new Set(earlierLists.flatMap((list) => list.members));
+  pairs = withMorePairs(pairs, { bookings, candidates: [...earlier], rules: EARLIER_LIST_RULES });
+
+  const others = inRun.filter((known) => isActive(known) && !earlier.has(known));
+  pairs = withMorePairs(pairs, { bookings, candidates: others, rules: OTHER_GUEST_RULES });
+
+  const pairsByKey = new Map();
+  for (const pair of pairs) {
+    const isSure = earlier.has(pair.known) ? isSureInEarlierList(pair) : isSureAmongOthers(pair);
+    pairsByKey.set(pair.booking.key, { known: pair.known, isSure });
+  }
+  return { earlierLists, pairs: pairsByKey };
 }

@@ -11,7 +11,7 @@ export const fitsGuestField = (field, text) => GUEST_FIELD_SCHEMAS[field].safePa
 
 export const sumOfParts = (parts) => sumBy(parts, Number);
 
-/** The same people in one more party, or in as many as they need, as evenly as can be. */
+/** Divides the people evenly into one more party, or into as many as the size limit needs. */
 export function dividedFurther(parts) {
   const people = sumOfParts(parts);
   const length = Math.max(parts.length + 1, Math.ceil(people / LIMITS.partySize));

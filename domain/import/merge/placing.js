@@ -29,7 +29,7 @@ export function pickupSlot(plan, { guest, place, vehicles }) {
     const taken = sumBy(others, seatsOf);
     return taken + guest.partySize <= vehicles.find((each) => each.id === vehicleId)?.seats;
   }
-  const roomyIds = legs.filter(hasSeats).map((leg) => leg.id);
+  const legIdsWithSeats = legs.filter(hasSeats).map((leg) => leg.id);
   const stopIn = (legIds) =>
     plan.stops.find(
       (stop) =>
@@ -38,9 +38,9 @@ export function pickupSlot(plan, { guest, place, vehicles }) {
         !isVisited(stop),
     );
 
-  const wantedIds = roomyIds.length > 0 ? roomyIds : legs.map((leg) => leg.id);
-  const shared = stopIn(wantedIds) ?? stopIn([null]);
+  const preferredLegIds = legIdsWithSeats.length > 0 ? legIdsWithSeats : legs.map((leg) => leg.id);
+  const shared = stopIn(preferredLegIds) ?? stopIn([null]);
   if (shared) return { stopId: shared.id };
-  const slots = roomyIds.flatMap((legId) => slotsIn(plan, legId, place));
+  const slots = legIdsWithSeats.flatMap((legId) => slotsIn(plan, legId, place));
   return slots.sort((a, b) => a.metres - b.metres)[0] ?? { legId: null };
 }

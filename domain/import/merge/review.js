@@ -4,23 +4,24 @@ import { sumBy } from 'es-toolkit';
 import { agencyMatcher, listedAgencies } from './agencies.js';
 import { absentEntry, bookingEntry, ENTRY_KINDS, lineEntry, unchosenEntry } from './entries.js';
 import { listedHotels } from './hotels.js';
-import { knownBookings } from './known.js';
+import { knownBookings } from './knownBookings.js';
 import { pairBookings } from './pairing.js';
-import { printsOf } from './sources.js';
+import { hashesOf } from './sources.js';
 import { listedTours, tourKeyOf } from './tours.js';
 
-/** What the dispatcher has decided in a review, before they have decided anything. */
+/** The dispatcher's choices at the start of a review. */
 export const NO_IMPORT_CHOICES = {
   tourKeys: null,
   agencyForAll: null,
-  // By the `key` of the review's agencies: an agency's id, or null for none.
+  // `agencies` maps the key of an agency in the list to an agency's id, or to null for none.
   agencies: {},
-  // By the `key` of the review's hotels: a place.
+  // `hotels` maps the key of a hotel in the list to a place.
   hotels: {},
-  // By an entry's `key`: corrected `values`, `skip`, or whether it `isSame` guest as its twin.
+  // `answers` maps an entry's key to `{ values, skip, isSame }`: its corrected values, whether to
+  // ignore it, and whether a possible duplicate is the same guest.
   answers: {},
-  // Keys of BLANKET_ANSWERS.
-  waived: [],
+  // `answeredForAll` lists the problems for which the answer in ANSWERS_FOR_ALL was accepted.
+  answeredForAll: [],
 };
 
 function absentEntries({ earlierLists, pairs }, context) {
@@ -32,6 +33,7 @@ function absentEntries({ earlierLists, pairs }, context) {
   );
 }
 
+/** The limit on a run's guests or stops that the import would pass, or null. */
 function excessOf(plan, byKind) {
   const coming = [...byKind.question, ...byKind.added].filter((entry) => !entry.known);
   const guests = guestsAt(plan.stops).length + sumBy(coming, ({ values }) => values.parts.length);
@@ -40,7 +42,7 @@ function excessOf(plan, byKind) {
   }
   const hotels = new Set(
     [...coming, ...byKind.moved].map(
-      ({ values, booking }) => values.place?.id ?? booking.prints.pickup,
+      ({ values, booking }) => values.place?.id ?? booking.hashes.pickup,
     ),
   );
   for (const served of ['', ...plan.stops.map((stop) => stop.placeId)]) hotels.delete(served);
@@ -63,7 +65,7 @@ export function reviewImport({ list, plan, agencies, placeOf, choices }) {
   const isChosen = (booking) => chosenKeys.has(tourKeyOf(booking));
   const bookings = list.bookings.filter(isChosen).map((booking) => ({
     ...booking,
-    prints: printsOf({ ...booking, tourKey: tourKeyOf(booking) }),
+    hashes: hashesOf({ ...booking, tourKey: tourKeyOf(booking) }),
   }));
 
   const pairable = bookings.filter((booking) => answerTo(booking).isSame !== false);

@@ -15,7 +15,7 @@ export function checkListBytes(byteCount) {
   }
 }
 
-/** A field, or null, for each column. */
+/** A mapping holds a field, or null, for each column. */
 const mappingSchema = z
   .array(z.enum(BOOKING_FIELDS).nullable())
   .max(MOST_LIST_COLUMNS)

@@ -1,70 +1,72 @@
 import { placeKey } from '@kerbtime/domain/company';
 import { fingerprint, foldText } from '@kerbtime/domain/shared';
+import { mapValues, pickBy } from 'es-toolkit';
 
-// An imported guest's `source` says which list they came from, and holds a "print", a short hash,
-// of each value that it gave. A newer export is compared with those prints and not with the guest,
-// so what the dispatcher has corrected since stands until the list itself says something else.
+// An imported guest has a `source`, and a guest who was typed in has null.
+//
+// - `listId` names the import that first brought the guest's list into the run.
+// - `bookingId` is shared by the guests that one booking was divided into.
+// - `layoutKey` stands for the list's headers, and is null for a list that has none.
+// - `agencyId` is the agency that the import gave the booking to.
+// - `hashes` holds a short hash of each value that the list gave, by field.
+//
+// A newer export is compared with those hashes and not with the guest. A value that the dispatcher
+// has corrected therefore stays until the list itself changes that value.
 
-// Anything shorter is a running number, which shifts whenever a row is added.
+// A shorter reference is a running number, which shifts whenever a row is added.
 const SHORTEST_REFERENCE = 4;
 
-const asWritten = (value) => String(value);
-
-/** The part of each value that is hashed. Stored sources depend on this order. */
-const ESSENCES = {
+/** The fields that are hashed, each with the function that evens out its spellings. */
+const NORMALIZERS = {
   reference: (text) => (text.length < SHORTEST_REFERENCE ? '' : foldText(text)),
   name: (text) => foldText(text).split(' ').sort().join(' '),
-  partySize: asWritten,
-  phone: asWritten,
+  partySize: String,
+  phone: String,
   pickup: placeKey,
-  lang: asWritten,
+  lang: String,
   agency: foldText,
-  pickupTime: asWritten,
-  note: asWritten,
-  cancelled: asWritten,
-  tourKey: asWritten,
+  pickupTime: String,
+  note: String,
+  cancelled: String,
+  tourKey: String,
 };
 
-const PRINTED_FIELDS = Object.keys(ESSENCES);
-const ORIGIN_FIELDS = ['listId', 'bookingId', 'layoutKey', 'agencyId'];
-
-/** Empty where the list says nothing. */
-export function printOf(field, value) {
-  const essence = value ? ESSENCES[field](value) : '';
-  return essence && fingerprint(essence);
+/** The hash of one of a booking's values, or '' if the value is blank. */
+export function hashOfValue(field, value) {
+  const text = value ? NORMALIZERS[field](value) : '';
+  return text && fingerprint(text);
 }
 
-export const printsOf = (booking) =>
-  Object.fromEntries(PRINTED_FIELDS.map((field) => [field, printOf(field, booking[field])]));
+export const hashesOf = (booking) =>
+  mapValues(NORMALIZERS, (_, field) => hashOfValue(field, booking[field]));
 
-export function writeSource({ prints, ...origin }) {
-  const origins = ORIGIN_FIELDS.map((field) => origin[field]);
-  return [...origins, ...PRINTED_FIELDS.map((field) => prints[field])].join('|');
-}
+/** The hashes in a guest's source. A field that the source lacks counts as blank. */
+export const hashesInSource = (source) => ({ ...hashesOf({}), ...source.hashes });
 
-/** `{ listId, bookingId, layoutKey, agencyId, prints }`, or null for a guest who was typed in. */
-export function readSource(text) {
-  const parts = text?.split('|') ?? [];
-  if (parts.length !== ORIGIN_FIELDS.length + PRINTED_FIELDS.length) return null;
-  const prints = parts.slice(ORIGIN_FIELDS.length);
-  return {
-    ...Object.fromEntries(ORIGIN_FIELDS.map((field, index) => [field, parts[index] || null])),
-    prints: Object.fromEntries(PRINTED_FIELDS.map((field, index) => [field, prints[index]])),
-  };
-}
+/** Builds the `source` to store with a guest. The hashes of blank values are left out. */
+export const newSource = ({ listId, bookingId, layoutKey = null, agencyId = null, hashes }) => ({
+  listId,
+  bookingId,
+  layoutKey,
+  agencyId,
+  hashes: pickBy(hashes, (hash) => hash !== ''),
+});
 
-/** Whether a guest came from a list with the very headers of this one. */
-export const hasLayoutOf = (list, source) =>
+/** Whether a guest came from a list with exactly the headers of this one. */
+export const hasSameHeaders = (list, source) =>
   list.layoutKey !== null && source?.layoutKey === list.layoutKey;
 
-/** A blank says nothing, unless it is in the very column where the guest's export had a value. */
-export const speaksOf = (field, { booking, known }, list) =>
-  booking[field] !== null || hasLayoutOf(list, known.source);
+/**
+ * Whether a row gives a field. An empty cell gives it, as blank, only in a list with the same
+ * headers as the guest's own. A pasted message that has no phone number does not erase one.
+ */
+export const listGivesField = (field, { booking, known }, list) =>
+  booking[field] !== null || hasSameHeaders(list, known.source);
 
-/** A row's prints, and the earlier ones for whatever it does not speak of. */
-export function latestPrints(row, list) {
-  const { booking, known } = row;
-  if (!known?.source) return booking.prints;
-  const latest = (field) => (speaksOf(field, row, list) ? booking : known).prints[field];
-  return Object.fromEntries(PRINTED_FIELDS.map((field) => [field, latest(field)]));
+/** The row's hashes for the fields that it gives, and the guest's earlier ones for the rest. */
+export function latestHashes({ booking, known }, list) {
+  if (!known?.source) return booking.hashes;
+  return mapValues(booking.hashes, (hash, field) =>
+    listGivesField(field, { booking, known }, list) ? hash : known.hashes[field],
+  );
 }

@@ -1,5 +1,5 @@
 import { groupedBy } from '@kerbtime/domain/shared';
-import { printOf } from './sources.js';
+import { hashOfValue } from './sources.js';
 
 export const tourKeyOf = ({ date, tour }) => [date, tour?.toLowerCase()].join('/');
 
@@ -12,13 +12,13 @@ function toursIn(bookings, plan) {
   return tours.sort((a, b) => b.isOnRunDay - a.isOnRunDay || (a.key < b.key ? -1 : 1));
 }
 
-/** The only tour of the run's day, and those that the run was filled from before. */
+/** The tours that start ticked: the only one on the run's day, and any imported before. */
 function obviousTours(tours, known) {
-  const imported = new Set(known.map(({ prints }) => prints.tourKey));
+  const imported = new Set(known.map(({ hashes }) => hashes.tourKey));
   const booked = tours.filter((tour) => tour.isOnRunDay && tour.count > 0);
   const isOneTour = new Set(booked.map((tour) => tour.name?.toLowerCase())).size <= 1;
   return tours.filter(
-    (tour) => (isOneTour && tour.isOnRunDay) || imported.has(printOf('tourKey', tour.key)),
+    (tour) => (isOneTour && tour.isOnRunDay) || imported.has(hashOfValue('tourKey', tour.key)),
   );
 }
 

@@ -9,7 +9,7 @@ import { aDispatchedPlan, edited } from './samples.js';
 const valuesFor = (fields) => mapValues(fields, (field, name) => `the ${name}`);
 
 test('every field that a dispatcher gives a guest comes back from storage', () => {
-  const changes = { ...valuesFor(GUEST.editable), cancelled: false };
+  const changes = { ...valuesFor(GUEST.editable), cancelled: false, source: { listId: 'list' } };
   const plan = edited(aDispatchedPlan(), { type: 'updateGuest', guestId: 'guest-a', changes });
 
   const reopened = assemblePlan({

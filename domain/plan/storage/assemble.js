@@ -3,12 +3,13 @@ import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, CREW_FIELDS, DETAIL_FIELDS } from '../shapes.js';
+import { upgradeGuest } from './format1.js';
 
 function assembleStops({ run, stops, guests, legs }) {
   // Arrivals and statuses are taken from the legs, as one document holds all that a tap changed.
   const stopsOnLegs = indexById(legs.flatMap((leg) => leg.stops));
   const guestsOnLegs = guestIndex([...stopsOnLegs.values()]);
-  const guestsByStop = groupedBy(guests, (guest) => guest.stopId);
+  const guestsByStop = groupedBy(guests.map(upgradeGuest), (guest) => guest.stopId);
   const legRank = (stop) => run.legIds.indexOf(stop.legId);
 
   const assembleGuest = (guest) => ({

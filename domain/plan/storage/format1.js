@@ -1,3 +1,4 @@
+import { pickBy, zipObject } from 'es-toolkit';
 import { timingInputs } from '../routes.js';
 import { blankPlan } from '../shapes.js';
 
@@ -15,6 +16,36 @@ function contentsOfTally(tally) {
 export const upgradeRun = (run) =>
   run.contents ? run : { ...run, contents: contentsOfTally(run.tally) };
 
+const SOURCE_PARTS = [
+  'listId',
+  'bookingId',
+  'layoutKey',
+  'agencyId',
+  'reference',
+  'name',
+  'partySize',
+  'phone',
+  'pickup',
+  'lang',
+  'agency',
+  'pickupTime',
+  'note',
+  'cancelled',
+  'tourKey',
+];
+
+function sourceOfText(text) {
+  const parts = text.split('|');
+  if (parts.length !== SOURCE_PARTS.length) return null;
+  const filled = pickBy(zipObject(SOURCE_PARTS, parts), (part) => part !== '');
+  const { listId, bookingId, layoutKey = null, agencyId = null, ...hashes } = filled;
+  return { listId, bookingId, layoutKey, agencyId, hashes };
+}
+
+/** An imported guest's `source` was a text: the SOURCE_PARTS with bars between them. */
+export const upgradeGuest = (guest) =>
+  typeof guest.source === 'string' ? { ...guest, source: sourceOfText(guest.source) } : guest;
+
 function inputsOfBasis(basis) {
   const [[date, meetingTime, lat, lng, bufferMin], [legId, vehicleId], stops] = JSON.parse(basis);
   const stopOf = ([id, lat, lng, pinnedTime]) => ({ id, lat, lng, pinnedTime });
@@ -30,6 +61,8 @@ function upgradeRoute({ basis, ...route }) {
 }
 
 function upgradeEdit(edit) {
+  if (edit.type === 'addGuest') return { ...edit, guest: upgradeGuest(edit.guest) };
+  if (edit.type === 'updateGuest') return { ...edit, changes: upgradeGuest(edit.changes) };
   if (edit.type !== 'setTimes') return edit;
   return { ...edit, times: { ...edit.times, routes: edit.times.routes.map(upgradeRoute) } };
 }

@@ -12,8 +12,8 @@ const PERSONAL = {
   phone: '+4915112345678',
   note: 'Wheelchair',
   reference: 'GYG-77',
-  source: 'prints of the imported row',
 };
+const SOURCE = { listId: 'list', bookingId: 'list-0-2', hashes: { name: 'hashOfHerName' } };
 const STOP_NOTE = 'Ring at flat 3B for Mrs Weber';
 
 let company;
@@ -23,7 +23,7 @@ let recent;
 const runDaysAgo = (days) =>
   dispatchedRun(company, {
     meetsInMin: -days * 24 * 60,
-    stops: [{ place: PLACES.babot, note: STOP_NOTE, guests: [PERSONAL] }],
+    stops: [{ place: PLACES.babot, note: STOP_NOTE, guests: [{ ...PERSONAL, source: SOURCE }] }],
   });
 
 beforeAll(async () => {
@@ -46,7 +46,7 @@ describe('90 days after a run', () => {
     const text = JSON.stringify(
       await Promise.all(paths.map((path) => storedWhere(path, 'runId', old.id))),
     );
-    const personal = [...Object.values(PERSONAL), STOP_NOTE];
+    const personal = [...Object.values(PERSONAL), SOURCE.hashes.name, STOP_NOTE];
     expect(personal.filter((value) => text.includes(value))).toEqual([]);
   });
 

@@ -116,7 +116,7 @@ describe('questions', () => {
 
   test('one answer settles every damaged phone', () => {
     const lines = [HEADER, `${ANNA};4.42079E+11`, 'R-102;Luc Martin;1;Coma;3.36399E+10'];
-    const plan = imported(EMPTY_RUN, lines, { waived: ['phone'] });
+    const plan = imported(EMPTY_RUN, lines, { answeredForAll: ['phone'] });
     expect(guestsOf(plan)).toMatchObject([{ phone: null }, { phone: null }]);
   });
 

@@ -145,7 +145,9 @@ describe('guests from other sources', () => {
   });
 
   test('are asked about when the list says something else of them', () => {
-    expect(reviewOf(plan, larger).byKind.question).toMatchObject([{ problems: ['twin'] }]);
+    expect(reviewOf(plan, larger).byKind.question).toMatchObject([
+      { problems: ['possibleDuplicate'] },
+    ]);
   });
 
   test.each([

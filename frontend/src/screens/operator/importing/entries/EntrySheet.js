@@ -13,8 +13,8 @@ const DECISIONS = {
   leaveOut: { skip: true },
 };
 
-function decisionsFor({ kind, reason, known, isTwin }) {
-  if (isTwin) return ['same', 'other'];
+function decisionsFor({ kind, reason, known, isPossibleDuplicate }) {
+  if (isPossibleDuplicate) return ['same', 'other'];
   if (kind === 'cancelled') return ['keep'];
   if (kind === 'leftOut' || reason === 'marked') return [];
   if (kind === 'missing') return ['cancel'];
@@ -22,8 +22,8 @@ function decisionsFor({ kind, reason, known, isTwin }) {
   return known ? ['other', 'leaveOut'] : ['leaveOut'];
 }
 
-const isCorrectable = ({ kind, reason, isTwin }) =>
-  !isTwin && reason !== 'marked' && !['cancelled', 'missing'].includes(kind);
+const isCorrectable = ({ kind, reason, isPossibleDuplicate }) =>
+  !isPossibleDuplicate && reason !== 'marked' && !['cancelled', 'missing'].includes(kind);
 
 /** An entry beside the row it was read from, with whatever can be decided or corrected. */
 export default function EntrySheet({ entry, importing: { choices, chooseFor }, near, onClose }) {

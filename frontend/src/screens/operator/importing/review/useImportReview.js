@@ -28,7 +28,7 @@ export default function useImportReview(list, { plan, edit }) {
   const matchSaved = useMemo(() => savedHotelMatcher(saved), [saved]);
 
   const review = useMemo(() => {
-    const placeOf = ({ pickup, prints: { pickup: key } }) =>
+    const placeOf = ({ pickup, hashes: { pickup: key } }) =>
       choices.hotels[key] ?? matchSaved(pickup).place ?? searched[key]?.place ?? null;
     return reviewImport({ list, plan, agencies, placeOf, choices });
   }, [list, plan, agencies, choices, matchSaved, searched]);

@@ -1,9 +1,9 @@
 import { guestIndex } from '@kerbtime/domain/route';
 import { groupedBy, pickFields } from '@kerbtime/domain/shared';
 import { withoutPartMark } from './parties.js';
-import { printsOf, readSource } from './sources.js';
+import { hashesInSource, hashesOf } from './sources.js';
 
-/** What all the parties of one booking have in common. */
+/** All the parties of one booking have these fields in common. */
 export const SHARED_GUEST_FIELDS = [
   'phone',
   'lang',
@@ -20,14 +20,17 @@ const placeAt = (stop) => ({
 });
 
 function knownBooking(members) {
-  const standing = members.filter(({ guest }) => !guest.cancelled);
-  const counted = standing.length > 0 ? standing : members;
+  const active = members.filter(({ guest }) => !guest.cancelled);
+  const counted = active.length > 0 ? active : members;
   const guests = counted.map(({ guest }) => guest);
-  const [{ guest, stop, source }] = counted;
+  const [{ guest, stop }] = counted;
+  const { source } = guest;
   return {
     source,
     guests,
-    prints: source?.prints ?? printsOf({ ...guest, pickup: stop.hotelName, cancelled: false }),
+    hashes: source
+      ? hashesInSource(source)
+      : hashesOf({ ...guest, pickup: stop.hotelName, cancelled: false }),
     isMarked: guests.some(({ status }) => status !== 'pending'),
     values: {
       ...pickFields(guest, [...SHARED_GUEST_FIELDS, 'cancelled']),
@@ -39,14 +42,11 @@ function knownBooking(members) {
 }
 
 /**
- * The bookings that a run already holds, each `{ source, guests, prints, isMarked, values }`. A
+ * The bookings that a run already holds, each `{ source, guests, hashes, isMarked, values }`. A
  * divided party is one booking of several guests.
  */
 export function knownBookings(plan) {
-  const members = [...guestIndex(plan.stops).values()].map((member) => ({
-    ...member,
-    source: readSource(member.guest.source),
-  }));
-  const bookings = groupedBy(members, ({ guest, source }) => source?.bookingId ?? guest.id);
+  const members = [...guestIndex(plan.stops).values()];
+  const bookings = groupedBy(members, ({ guest }) => guest.source?.bookingId ?? guest.id);
   return [...bookings.values()].map(knownBooking);
 }

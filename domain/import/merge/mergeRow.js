@@ -1,7 +1,7 @@
 import { LIMITS } from '@kerbtime/domain/shared';
 import { isAgencyChosen } from './agencies.js';
 import { fitsGuestField, sumOfParts } from './parties.js';
-import { speaksOf } from './sources.js';
+import { listGivesField } from './sources.js';
 
 /** The field of a list's booking that each of a guest's values comes from. */
 const LISTED_AS = {
@@ -19,8 +19,8 @@ const LISTED_AS = {
 
 const LENGTH_PROBLEMS = { name: 'longName', reference: 'longReference', note: 'longNote' };
 
-/** Problems that often run through a whole list, and the one answer that can be given to all. */
-export const BLANKET_ANSWERS = { phone: { phone: null }, noPartySize: { parts: [1] } };
+/** These problems often run through a whole list, so one answer can be given for all its rows. */
+export const ANSWERS_FOR_ALL = { phone: { phone: null }, noPartySize: { parts: [1] } };
 
 export const listedValues = (booking, { placeOf, agencyIdOf }) => ({
   name: booking.name ?? '',
@@ -35,12 +35,13 @@ export const listedValues = (booking, { placeOf, agencyIdOf }) => ({
   cancelled: booking.cancelled,
 });
 
-function isNews(field, { booking, known }, { list, choices }) {
+/** Whether a field takes the list's value. A guest in the run takes only what has changed. */
+function takesFromList(field, { booking, known }, { list, choices }) {
   if (!known) return true;
   if (field === 'agency' && isAgencyChosen(booking, choices)) return true;
   if (field === 'partySize' && booking.partySize === sumOfParts(known.values.parts)) return false;
-  if (booking.prints[field] === known.prints[field]) return false;
-  return speaksOf(field, { booking, known }, list);
+  if (booking.hashes[field] === known.hashes[field]) return false;
+  return listGivesField(field, { booking, known }, list);
 }
 
 function partyProblem({ booking, known }) {
@@ -59,23 +60,30 @@ function problemWith(field, row) {
 }
 
 /**
- * What a row (`{ booking, known, answer }`) should come to: its `values`, and the `problems` still
- * to be answered. The list speaks only where it has news, and the dispatcher has the last word.
+ * Merges a row, `{ booking, known, answer }`, into the guest's `values`, and names the `problems`
+ * still to be answered. What the list has changed replaces what the run holds, and the dispatcher's
+ * answer replaces both.
  */
-export function wantedOf(row, context) {
+export function mergeRow(row, context) {
   const { booking, known, answer } = row;
-  const news = Object.values(LISTED_AS).filter((field) => isNews(field, row, context));
+  const takenFields = Object.values(LISTED_AS).filter((field) =>
+    takesFromList(field, row, context),
+  );
   const listed = Object.entries(listedValues(booking, context));
-  const fresh = Object.fromEntries(listed.filter(([name]) => news.includes(LISTED_AS[name])));
+  const takenValues = Object.fromEntries(
+    listed.filter(([name]) => takenFields.includes(LISTED_AS[name])),
+  );
 
-  const asked = known ? news : [...news, 'date'];
-  const found = answer.values ? [] : asked.map((field) => problemWith(field, row)).filter(Boolean);
-  const waived = found.filter((problem) => context.choices.waived.includes(problem));
-  const blankets = waived.map((problem) => BLANKET_ANSWERS[problem]);
-  const values = Object.assign({}, known?.values, fresh, ...blankets, answer.values);
+  const checkedFields = known ? takenFields : [...takenFields, 'date'];
+  const found = answer.values
+    ? []
+    : checkedFields.map((field) => problemWith(field, row)).filter(Boolean);
+  const answered = found.filter((problem) => context.choices.answeredForAll.includes(problem));
+  const sharedAnswers = answered.map((problem) => ANSWERS_FOR_ALL[problem]);
+  const values = Object.assign({}, known?.values, takenValues, ...sharedAnswers, answer.values);
 
-  const problems = found.filter((problem) => !waived.includes(problem));
-  const hasListedHotel = news.includes('pickup') && booking.pickup !== null;
+  const problems = found.filter((problem) => !answered.includes(problem));
+  const hasListedHotel = takenFields.includes('pickup') && booking.pickup !== null;
   const usesListedHotel = hasListedHotel && !answer.values?.place && !values.cancelled;
   if (usesListedHotel && !values.place) problems.push('hotel');
   return { values, problems, usesListedHotel };
