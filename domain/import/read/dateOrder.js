@@ -16,7 +16,7 @@ const ordersForcedBy = (readings) =>
  * a travel date such as 16/03, a label such as 'dd/mm', a title that spells out one of the travel
  * dates, and last any other date in the list. Evidence for both orders settles nothing.
  */
-export function settleDateOrder({ travelDates, headings, cells }, today) {
+export function detectDateOrder({ travelDates, headings, cells }, today) {
   const travel = readingsOf(travelDates, today);
   const spelledOut = readingsOf(headings, today)
     .filter(({ dayFirst, monthFirst }) => dayFirst && dayFirst === monthFirst)

@@ -9,8 +9,7 @@ import {
   looksLikePlace,
 } from './cells/text.js';
 import { conceptsOf, isPlainLabel } from './columns/labels.js';
-import { WEEKDAY_BY_WORD } from './vocabulary/calendarWords.js';
-import { TOTAL_WORDS } from './vocabulary/valueWords.js';
+import { TOTAL_WORDS, WEEKDAY_BY_WORD } from './vocabulary/valueWords.js';
 import { phrasePattern } from './vocabulary/wordList.js';
 
 const TOTAL = phrasePattern(TOTAL_WORDS);
@@ -38,10 +37,10 @@ export function isTotalRow(cells, record) {
 /** Whether a row says whom or where to pick up, unlike unlabelled totals or a row of units. */
 export function identifiesBooking(record) {
   const names = [...record.name, ...record.firstName, ...record.lastName];
-  const isTally = (text) => /^\d+ /.test(text) && isPlainLabel(text);
+  const isLabelledCount = (text) => /^\d+ /.test(text) && isPlainLabel(text);
   return (
-    [...names, ...record.pickup].some((text) => hasLetters(text) && !isTally(text)) ||
-    [...record.reference, ...record.phone].some((text) => !isBlank(text) && !isTally(text))
+    [...names, ...record.pickup].some((text) => hasLetters(text) && !isLabelledCount(text)) ||
+    [...record.reference, ...record.phone].some((text) => !isBlank(text) && !isLabelledCount(text))
   );
 }
 

@@ -3,7 +3,7 @@ import { sumBy } from 'es-toolkit';
 import { bookingOf, travelDateText } from './booking.js';
 import { possibleDays } from './cells/dates.js';
 import { sampleColumns } from './columns/contents.js';
-import { settleDateOrder } from './dateOrder.js';
+import { detectDateOrder } from './dateOrder.js';
 import { readSheet } from './records.js';
 import { findTables } from './tables.js';
 
@@ -11,11 +11,11 @@ const SAMPLES_SHOWN = 3;
 
 const layoutOf = (table) => `${table.kind}|${table.labels.map(foldText).join('|')}`;
 
-/** Short and safe enough to be a document id. */
+/** A key for the table's headers that is short and safe enough to be a document's id. */
 const layoutKeyOf = (table) =>
   table.kind === 'headed' ? `layout-${fingerprint(layoutOf(table))}` : null;
 
-/** The tables of the layout that holds most rows. Theirs is the mapping that can be corrected. */
+/** The tables of the layout that holds most rows. The dispatcher can correct only their mapping. */
 function mainTables(tables) {
   const rowsIn = (table) =>
     table.headerLines.length + table.lines.filter((line) => line.cells.length > 0).length;
@@ -29,7 +29,9 @@ function readLines(tables) {
   return [...groupedBy(tables, sheetOf).values()].flatMap(readSheet);
 }
 
-/** The same cells under another hotel or day are another booking. */
+/**
+ * Marks rows that repeat an earlier one. The same cells under another hotel or day are no repeat.
+ */
 function withRepeatsMarked(lines) {
   const seen = new Set();
   return lines.map((line) => {
@@ -53,7 +55,7 @@ function examineDates(lines, today) {
 
   const headings = lines.filter((line) => !line.record).map((line) => line.text);
   const cells = [...headings, ...booked.flatMap((line) => line.cells)];
-  const order = settleDateOrder({ travelDates, headings, cells }, today);
+  const order = detectDateOrder({ travelDates, headings, cells }, today);
   const [dayFirst, monthFirst] = possibleDays(unclear, today);
   return { order, question: order ? null : { text: unclear, dayFirst, monthFirst } };
 }

@@ -4,13 +4,12 @@ import { chatTable } from './chat/chatTable.js';
 import { isStamped } from './chat/messages.js';
 import { filledCells, sampleColumns, shareOf } from './columns/contents.js';
 import { isBookingHeader, isPlainLabel } from './columns/labels.js';
-import { mapBareColumns } from './columns/mapByContents.js';
-import { mapByLabels } from './columns/mapByLabels.js';
+import { mapByLabels, mapHeaderlessColumns } from './columns/mapping.js';
 
 // A table is `{ kind, labels, headerLines, mapping, lines }`. A line is `{ source, row, text,
-// cells }`, and has an `aside` in place of cells where it is known to book nobody.
+// cells }`, and has `looseText` in place of cells if it is known not to be a booking.
 
-const asAside = (line) => ({ ...line, cells: [], aside: line.text });
+const asLooseText = (line) => ({ ...line, cells: [], looseText: line.text });
 
 function linesOf(sheet, sheetIndex) {
   const source = { sheetIndex, sheet: sheet.name ?? null };
@@ -57,7 +56,7 @@ function headedTable({ headerLines, lines }) {
   };
 }
 
-/** Chat lines that happen to hold commas or tabs reach here cut into cells. */
+/** Whether a line is a chat message that was cut into cells at its commas or tabs. */
 function readsAsChat(line) {
   const mixesFacts = (cell) => /\p{L} (?:[x×] ?\d|\d+ ?pax)|^[•*-] ?\p{L}|\p{L}: /iu.test(cell);
   const firstCells = filledCells(line).slice(0, 2);
@@ -66,13 +65,13 @@ function readsAsChat(line) {
   );
 }
 
-/** Cells without a header that is understood, or null if their columns make no booking list. */
-function bareTable(lines) {
+/** The table of lines that have no known header, or null if their columns make no booking list. */
+function headerlessTable(lines) {
   const wide = lines.filter((line) => filledCells(line).length > 1);
   if (wide.length < lines.length / 2 || shareOf(wide, readsAsChat) > 0.3) return null;
 
   const columns = sampleColumns(wide, []);
-  const mapping = mapBareColumns(columns);
+  const mapping = mapHeaderlessColumns(columns);
   const numeric = columns.filter(({ index }) => ['partySize', 'phone'].includes(mapping[index]));
   const namesHotels =
     shareOf(columns[mapping.indexOf('pickup')]?.values ?? [], looksLikePlace) > 0.5;
@@ -83,7 +82,7 @@ function bareTable(lines) {
     !/\d/.test(first.text) &&
     numeric.some(({ index }) => hasLetters(first.cells[index] ?? '')) &&
     !first.cells.some(looksLikeHeadcount);
-  if (!isUnknownHeader) return { kind: 'bare', labels: [], headerLines: [], mapping, lines };
+  if (!isUnknownHeader) return { kind: 'headerless', labels: [], headerLines: [], mapping, lines };
   const rest = lines.filter((line) => line !== first);
   return { kind: 'headed', labels: first.cells, headerLines: [first], mapping, lines: rest };
 }
@@ -93,7 +92,7 @@ const unreadTable = (kind, lines) => ({
   labels: [],
   headerLines: [],
   mapping: [],
-  lines: lines.map(asAside),
+  lines: lines.map(asLooseText),
 });
 
 /** Every table of every sheet, in order. Each non-empty line is in exactly one of them. */
@@ -105,12 +104,14 @@ export function findTables(sheets) {
 
   return sectionsBySheet.flatMap(([top, ...headed], index) => {
     if (sheets[index].hidden) return [unreadTable('hidden', linesOf(sheets[index], index))];
-    if (!hasHeader) return [bareTable(top.lines) ?? chatTable(top.lines)];
+    if (!hasHeader) return [headerlessTable(top.lines) ?? chatTable(top.lines)];
 
     // Beside a proper table, other lines are titles and notes unless they are complete bookings.
-    const bare = bareTable(top.lines);
-    const isComplete = ['pickup', 'partySize'].every((field) => bare?.mapping.includes(field));
+    const headerless = headerlessTable(top.lines);
+    const isComplete = ['pickup', 'partySize'].every((field) =>
+      headerless?.mapping.includes(field),
+    );
     const isList = isComplete && top.lines.some((line) => looksLikePlace(line.text));
-    return [isList ? bare : unreadTable('titles', top.lines), ...headed.map(headedTable)];
+    return [isList ? headerless : unreadTable('titles', top.lines), ...headed.map(headedTable)];
   });
 }

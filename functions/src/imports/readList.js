@@ -22,8 +22,11 @@ const isBinary = (text) => (text.slice(0, 1000).match(/(?![\s\0])\p{Cc}/gu) ?? [
 /** Some booking systems export a web page or XML under the name of an Excel file. */
 const isMarkupTable = (text) => /^\s*</.test(text) && /<table[\s>]/i.test(text);
 
-/** Detection is slow on a whole file, and learns nothing before the first accent. */
-function tellingBytes(bytes) {
+/**
+ * The bytes to detect an encoding from. A whole file would be slow, and the text before the first
+ * accent is the same in most encodings.
+ */
+function encodingSample(bytes) {
   const firstAccent = Math.max(
     bytes.findIndex((byte) => byte > 0x7f),
     0,
@@ -45,7 +48,7 @@ function fileSheets(bytes) {
   if (SIGNATURES.zip.test(start)) return workbookSheets(bytes, { isZipped: true });
   if (SIGNATURES.oldOffice.test(start)) return workbookSheets(bytes);
 
-  const encoding = chardet.detect(tellingBytes(bytes));
+  const encoding = chardet.detect(encodingSample(bytes));
   if (!iconv.encodingExists(encoding)) throw refusal('imports.unreadable');
   return textSheets(iconv.decode(bytes, encoding));
 }

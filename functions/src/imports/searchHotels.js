@@ -4,7 +4,7 @@ import { fewAtATime } from '../core/fewAtATime.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 
-/** Booking sites add an address after a comma, and the map may spell it otherwise. */
+/** Searches for a hotel, and then without the address that booking sites add after a comma. */
 async function searchHotel(geo, query, options) {
   const found = await geo.search({ query, ...options });
   const [name] = query.split(',');

@@ -4,7 +4,7 @@ import { LIMITS, refusal } from '@kerbtime/domain/shared';
 
 const MOST_TITLE_ROWS = 40;
 
-/** Leaves room for empty rows between those that count. */
+/** The last row that is read. It is past the limit to leave room for empty rows. */
 export const LAST_ROW = 4 * LIMITS.importRows;
 
 const isFilled = (cell) => cell.trim() !== '';
@@ -22,7 +22,10 @@ export function trimRows(rows) {
   return trimmed.slice(0, trimmed.findLastIndex((row) => row.length > 0) + 1);
 }
 
-/** Takes trimmed sheets. Empty rows, the header and the titles above it do not count. */
+/**
+ * Refuses trimmed sheets that are empty or too large. Empty rows, the header and the titles above
+ * it do not count.
+ */
 export function checkSheetSizes(sheets) {
   const rows = sheets.flatMap((sheet) => sheet.rows);
   const filled = rows.filter((row) => row.length > 0);

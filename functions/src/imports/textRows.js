@@ -7,7 +7,10 @@ const DELIMITERS = ['\t', ';', ',', '|'];
 const SAMPLED_CHARACTERS = 50_000;
 const SAMPLED_ROWS = 40;
 
-/** Chat lines hold commas too, but not the same number on nearly every line. */
+/**
+ * Whether a delimiter cuts the text into a table. Chat lines hold commas too, but not the same
+ * number on nearly every line.
+ */
 function isGrid({ delimiter, rows }) {
   const split = rows.filter((row) => row.length > 1);
   if (split.length < rows.length / 2) return false;
@@ -15,7 +18,7 @@ function isGrid({ delimiter, rows }) {
   return delimiter !== ',' || sameWidth.some((group) => group.length >= 0.9 * split.length);
 }
 
-/** The delimiter that reveals a booking header, which titles above it cannot mislead, or a grid. */
+/** The delimiter that gives the widest booking header, or else the first that gives a table. */
 function delimiterOf(text) {
   const sample = text.slice(0, SAMPLED_CHARACTERS);
   const trials = DELIMITERS.map((delimiter) => {
@@ -35,7 +38,7 @@ function undelimitedRows(lines) {
   return isAligned ? aligned : lines.map((line) => [line]);
 }
 
-/** Text as rows of cells. */
+/** Cuts text into rows of cells. */
 export function textRows(rawText) {
   const allLines = rawText.split(/\r\n|[\r\n\u2028\u2029]/);
   // Spreadsheets pad an export with any number of rows of bare delimiters.

@@ -28,7 +28,7 @@ function openWorkbook(content, isZipped) {
   }
 }
 
-/** Year first, so that a date cell never leaves the order of day and month in doubt. */
+/** A date cell is written year first, so that the order of day and month is never in doubt. */
 function dateFormatFor(serial) {
   if (serial < 1) return 'hh:mm';
   return Number.isInteger(serial) ? 'yyyy-mm-dd' : 'yyyy-mm-dd hh:mm';

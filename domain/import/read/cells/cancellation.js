@@ -21,7 +21,7 @@ export function isCancelledStatus(text) {
 /** 'Cancelled by phone' calls a booking off; 'cancelled the lunch' does not. */
 export const isCancelledRemark = (text) => REMARK.test(foldText(text.split(/[,;:(–-]/)[0]));
 
-/** For a column headed 'Cancelled?', which holds a yes, a tick or the day of cancelling. */
+/** Reads a cell of a 'Cancelled?' column, which holds a yes, a tick or the day of cancelling. */
 export function isCancelledFlag(text) {
   const isTickOrDay = /[✓✔✅]|\d[/.-]\d+[/.-]\d/.test(text);
   return isTickOrDay || YES_WORDS.includes(foldText(text)) || isCancelledStatus(text);

@@ -1,5 +1,5 @@
 import { dayPlus, foldText } from '@kerbtime/domain/shared';
-import { MONTH_BY_WORD, WEEKDAY_BY_WORD } from '../vocabulary/calendarWords.js';
+import { MONTH_BY_WORD, WEEKDAY_BY_WORD } from '../vocabulary/valueWords.js';
 
 const LONGEST_DATE = 150;
 const SPREADSHEET_DAY_ZERO = '1899-12-30';
@@ -32,7 +32,7 @@ function wordedParts(text) {
   const isDay = (word) => /^\d\d?$/.test(word);
   const asYear = (word) => (/^(?:20)?\d\d$/.test(word) ? word : null);
 
-  // From the end, as a 'mar' before the day is a Tuesday.
+  // The month is looked for from the end, since a 'mar' before the day means Tuesday.
   for (let index = words.length - 1; index >= 0; index -= 1) {
     const month = MONTH_BY_WORD.get(words[index]);
     const [before, after, last] = [words[index - 1], words[index + 1], words[index + 2]];

@@ -1,5 +1,5 @@
 import { foldText } from '@kerbtime/domain/shared';
-import { LANGUAGE_BY_WORD } from '../vocabulary/languageNames.js';
+import { LANGUAGE_BY_WORD } from '../vocabulary/valueWords.js';
 import { isBlank } from './text.js';
 
 const LANGUAGE_TAG = /^([a-z]{2})(?: [a-z]{2}| han[st]| \d{3})*$/;

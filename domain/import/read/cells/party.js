@@ -30,7 +30,9 @@ function withoutAges(text) {
     .trim();
 }
 
-/** As in '3 pax: 2 adults, 1 child', but not in '2 pax + 1 child'. */
+/**
+ * Whether a text starts with its total, like '3 pax: 2 adults, 1 child' but not '2 pax + 1 child'.
+ */
 function opensWithTotal(text) {
   const [before, after] = text.split(/\d+/);
   const namesEveryone = conceptsIn(`${before} ${after}`).some((concept) =>

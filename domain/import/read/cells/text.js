@@ -13,7 +13,7 @@ const PLACE = phrasePattern([...LODGING_WORDS, ...PLACE_WORDS]);
 const PLACEHOLDER = phrasePattern(PICKUP_PLACEHOLDERS);
 const CONVERSATION = phrasePattern(SMALL_TALK);
 
-/** A cell on one line, without invisible marks or the guards that keep a number as text. */
+/** Puts a cell on one line, without invisible marks or the quotes that keep a number as text. */
 export function tidyCell(cell) {
   return cell
     .normalize('NFC')
@@ -42,7 +42,7 @@ export function looksLikeName(text) {
   return isShort && hasLetters(text) && !/[\d@:!?`]/.test(text);
 }
 
-/** Names end on a capitalised word. */
+/** Whether a text ends on a lower-case word, which a name does not. */
 export const endsLikeSentence = (text) => /(?:^| )\p{Ll}+[.!?]?$/u.test(text);
 
 export const looksLikeReference = (text) => /^#?[\w/-]{4,40}$/.test(text) && /\d/.test(text);

@@ -20,32 +20,32 @@ import { splitParts } from './parts.js';
 const LONGEST_LINE = 400;
 const MOST_WORDS_IN_PLACE = 7;
 
-const has = (facts, field) => facts.some((fact) => fact.field === field);
+const hasFact = (facts, field) => facts.some((fact) => fact.field === field);
 const isPlace = (part) => looksLikePlace(part) || isPickupPlaceholder(part);
 const isGuest = (part) => looksLikeName(part) && !isSmallTalk(part) && !isTotalLabel(part);
 
-/** A count may trail the name, as in 'Smith 3', when the line gives no other. */
+/** Splits a count from the name that it follows, as in 'Smith 3'. */
 function withTrailingCountApart(part) {
   const counted = part.match(/^(\D+) (\d\d?)$/);
   return counted && !isPlace(part) && !endsLikeSentence(counted[1]) ? counted.slice(1) : [part];
 }
 
-/** A message's facts, and the worded `parts` and bracketed `remarks` that are left. */
-function dissect(message) {
+/** Splits a message into its `facts`, its other `parts` and the `remarks` in brackets. */
+function splitMessage(message) {
   const { facts, rest } = takeFacts(message);
   const { parts, remarks } = splitParts(rest);
-  const pieces = has(facts, 'partySize') ? parts : parts.flatMap(withTrailingCountApart);
+  const pieces = hasFact(facts, 'partySize') ? parts : parts.flatMap(withTrailingCountApart);
 
   const isLeftOver = (text) => {
     const field = fieldOfPart(text);
-    if (!field || has(facts, field)) return true;
+    if (!field || hasFact(facts, field)) return true;
     facts.push({ field, text });
     return false;
   };
   return { facts, parts: pieces.filter(isLeftOver), remarks: remarks.filter(isLeftOver) };
 }
 
-/** Lines whose hotel is plain to see show the order of those where it is not. */
+/** Whether the list puts the hotel before the name, judged by the lines with an obvious hotel. */
 function writesHotelFirst(lines) {
   const pairs = lines.map((line) => line.parts ?? []).filter((parts) => parts.length > 1);
   const placesAt = (index) => pairs.filter((parts) => isPlace(parts[index])).length;
@@ -60,10 +60,10 @@ function pickupAmong(parts, hotelFirst) {
   return pickup && (isPlace(pickup) || !isSmallTalk(pickup)) ? pickup : undefined;
 }
 
-/** Between a hotel and a count, even 'Hoy' or 'Morgen' is a surname. */
+/** The part that is the guest's name. Between a hotel and a count, even 'Hoy' is a surname. */
 function nameAmong({ parts, facts }, pickup) {
   const plainName = parts.find((part) => part !== pickup && isGuest(part));
-  if (plainName || !pickup || !has(facts, 'partySize')) return plainName;
+  if (plainName || !pickup || !hasFact(facts, 'partySize')) return plainName;
   const following = parts.slice(parts.indexOf(pickup) + 1);
   return following.find(
     (part) => looksLikeName(part) && !endsLikeSentence(part) && !isTotalLabel(part),
@@ -75,10 +75,10 @@ function remarkFact(text) {
   return { field: isLanguage ? 'lang' : 'note', text };
 }
 
-/** 'Driver: Pau 300 100' and 'Van 2' book nobody. */
+/** Whether a line is about the crew, like 'Driver: Pau 300 100' or 'Van 2'. */
 const isAboutCrew = (message) => CREW_WORDS.includes(foldText(message.split(/[:\d]/)[0]));
 
-/** A sentence that happens to mention a hotel and a number. */
+/** Whether a line is a sentence that only happens to mention a hotel and a number. */
 function isProse(message, pickup = '') {
   const isLong = pickup.split(' ').length > MOST_WORDS_IN_PLACE;
   return (
@@ -94,10 +94,10 @@ function isBooking({ text, message, facts, parts }, { name, pickup }) {
   if (isListItem(text) && isLoneGuest(message)) return true;
 
   const isAtPlace = pickup && isPlace(pickup) && !isSmallTalk(pickup);
-  const isCounted = has(facts, 'partySize');
+  const isCounted = hasFact(facts, 'partySize');
   // Without a count, only capitals tell a guest from a few words of a sentence.
   const isNamed = name && (isCounted || !endsLikeSentence(name));
-  const signs = [isNamed, isAtPlace, isCounted, has(facts, 'phone')].filter(Boolean);
+  const signs = [isNamed, isAtPlace, isCounted, hasFact(facts, 'phone')].filter(Boolean);
   return signs.length >= 2 && Boolean(isNamed || isAtPlace);
 }
 
@@ -124,26 +124,26 @@ function cellFor(field, facts) {
   return new Set(texts.map(readHeadcount)).size === 1 ? texts[0] : texts.join(' ? ');
 }
 
-/** Sets chat lines out as a table. A line that books nobody keeps its words as an `aside`. */
+/** Turns chat lines into a table. A line that is no booking keeps its words as `looseText`. */
 export function chatTable(rawLines) {
   const messages = rawLines.map((line) => {
     const message = line.text.length > LONGEST_LINE ? '' : messageOf(line.text);
     return { ...line, message };
   });
-  const dissected = joinForms(messages).map((line) =>
-    line.facts ? line : { ...line, ...dissect(line.message) },
+  const splitLines = joinForms(messages).map((line) =>
+    line.facts ? line : { ...line, ...splitMessage(line.message) },
   );
-  const hotelFirst = writesHotelFirst(dissected);
-  const factsByLine = dissected.map((line) =>
+  const hotelFirst = writesHotelFirst(splitLines);
+  const factsByLine = splitLines.map((line) =>
     line.parts ? bookingFacts(line, hotelFirst) : line.facts,
   );
 
   const mapping = BOOKING_FIELDS.filter((field) =>
-    factsByLine.some((facts) => facts && has(facts, field)),
+    factsByLine.some((facts) => facts && hasFact(facts, field)),
   );
-  const lines = dissected.map(({ source, row, text, message }, index) => {
+  const lines = splitLines.map(({ source, row, text, message }, index) => {
     const facts = factsByLine[index];
-    if (!facts) return { source, row, text, cells: [], aside: message };
+    if (!facts) return { source, row, text, cells: [], looseText: message };
     return { source, row, text, cells: mapping.map((field) => cellFor(field, facts)) };
   });
   return { kind: 'chat', labels: [], headerLines: [], mapping, lines };

@@ -1,10 +1,10 @@
 import { valuesFit } from '../columns/contents.js';
-import { claimOf, isPlainLabel } from '../columns/labels.js';
+import { readLabel, isPlainLabel } from '../columns/labels.js';
 
 /** The fact in a line such as 'Hotel: Plaza', or null. */
 function labelledFact(message) {
   const [, label, text] = message.match(/^([^:]+): ?(.+)$/) ?? [];
-  const fields = label && isPlainLabel(label) && claimOf(label)?.fields;
+  const fields = label && isPlainLabel(label) && readLabel(label)?.fields;
   if (!fields || /: | [x×] ?\d+(?: |$)/.test(text)) return null;
   return { field: fields.find((field) => valuesFit([text], field)) ?? fields[0], text };
 }

@@ -3,7 +3,7 @@ const TIME = '\\d\\d?[:.]\\d\\d(?::\\d\\d)?(?: ?[ap]\\.? ?m\\.?)?';
 const SENDER = '[^:]{1,40}:(?: |$)';
 const NOTICE = '\\D+$';
 
-/** What chat apps put before a copied message. */
+/** Chat apps put these time stamps and senders before a copied message. */
 const STAMPS = [
   `^\\[(?:${DAY},? ${TIME}|${TIME},? ${DAY}|${TIME})\\] ${SENDER}`, // WhatsApp on iPhone and web
   `^${DAY},? (?:à |às |um )?${TIME} [-–] (?:${SENDER}|${NOTICE})`, // WhatsApp on Android
@@ -17,7 +17,7 @@ export const isListItem = (text) => BULLET.test(text);
 
 export const isStamped = (text) => STAMPS.some((stamp) => stamp.test(text));
 
-/** What a line says, without its time stamp, sender, bullet and bold marks. Emoji part its facts. */
+/** A line's message, without time stamp, sender, bullet and bold marks. Emoji become bars. */
 export function messageOf(text) {
   const said = STAMPS.reduce((rest, stamp) => rest.replace(stamp, ''), text);
   return said

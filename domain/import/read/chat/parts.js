@@ -14,7 +14,7 @@ const HOTEL_ADJECTIVES = ['the', 'grand', 'gran', 'park', 'sport', 'boutique'];
 
 const trimmed = (part) => part.replace(/^[ ,.:)(/–-]+|[ ,:)(/–-]+$|\.$/g, '');
 
-/** Parts 'Smith at Hotel Plaza' and 'Smith Hotel Plaza', but not 'Andorra Park Hotel'. */
+/** Splits 'Smith at Hotel Plaza' and 'Smith Hotel Plaza' in two, but not 'Andorra Park Hotel'. */
 function splitBeforePlace(part) {
   const at = part.match(INNER_AT);
   const words = part.split(' ');

@@ -17,7 +17,7 @@ function couldBePickup(text) {
   return hasWords(text) && !isAnswer && !looksLikeDate(text) && !text.includes('@');
 }
 
-const FITS = {
+const VALUE_TESTS = {
   name: looksLikeName,
   firstName: looksLikeName,
   lastName: looksLikeName,
@@ -37,7 +37,7 @@ const FITS = {
 /** The share of values that pass a test, from 0 to 1. */
 export const shareOf = (values, test) => values.filter(test).length / (values.length || 1);
 
-export const valuesFit = (values, field) => shareOf(values, FITS[field] ?? Boolean) >= 0.5;
+export const valuesFit = (values, field) => shareOf(values, VALUE_TESTS[field] ?? Boolean) >= 0.5;
 
 /** Whether a column only counts the rows: 1, 2, 3... */
 export const isRowCounter = (values) =>

@@ -8,7 +8,10 @@ const LONGEST_LABEL = 100;
 const AGE_RANGE = new RegExp(`\\b${anyOf(AGE_WORDS)} \\d`, 'gi');
 const NUMERIC_CELL = /^[\d +()./:-]*\d$/;
 
-/** 'buchungsnummer' is 'buchung' and 'nummer'. An unknown word gives `[null]`. */
+/**
+ * What a word is about. A compound such as 'buchungsnummer' gives a concept for each half, and an
+ * unknown word gives `[null]`.
+ */
 function conceptsOfWord(word) {
   if (HEADER_CONCEPTS.has(word)) return [HEADER_CONCEPTS.get(word)];
   for (let cut = 3; cut <= word.length - 2; cut += 1) {
@@ -20,7 +23,7 @@ function conceptsOfWord(word) {
   return word.endsWith('datum') ? [null, 'date'] : [null];
 }
 
-/** What a label's words are about, with null for each unknown word. Brackets only qualify. */
+/** What a label's words are about, with null for each unknown one. Text in brackets is ignored. */
 export function conceptsOf(label) {
   const text = label
     .slice(0, LONGEST_LABEL)
@@ -40,8 +43,11 @@ export function isPlainLabel(text) {
   return concepts.length > 0 && !concepts.includes(null);
 }
 
-/** The fields that a label can stand for and how weak its claim is, or null when it is unknown. */
-export function claimOf(label) {
+/**
+ * The `fields` that a label can stand for, or null if it is unknown. The lower its `rank`, the more
+ * clearly the label names them.
+ */
+export function readLabel(label) {
   const concepts = conceptsOf(label);
   const rule = HEADER_RULES.find((each) => each.concepts.every((one) => concepts.includes(one)));
   if (!rule) return null;
@@ -53,7 +59,7 @@ export function claimOf(label) {
 function namedFields(cells) {
   if (cells.some((cell) => NUMERIC_CELL.test(cell))) return 0;
   const labels = cells.filter((cell) => !/^\d|: ?\d|\d\d$/.test(cell) && isPlainLabel(cell));
-  return new Set(labels.map((label) => claimOf(label)?.fields[0]).filter(Boolean)).size;
+  return new Set(labels.map((label) => readLabel(label)?.fields[0]).filter(Boolean)).size;
 }
 
 /** Whether a row's cells are the labels of a booking list's columns. */

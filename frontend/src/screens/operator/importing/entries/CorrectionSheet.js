@@ -1,14 +1,74 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { correctionSchema } from '@kerbtime/domain/import/merge';
-import { pickFields } from '@kerbtime/domain/shared';
-import { useForm } from 'react-hook-form';
+import { correctionSchema, dividedFurther, sumOfParts } from '@kerbtime/domain/import/merge';
+import { LIMITS, pickFields } from '@kerbtime/domain/shared';
+import { useController, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { BoundField, BoundInput, GuardedSheet, KerbButton } from '../../../../components/ui';
+import PlaceChoice from '../../../../components/places/PlaceChoice';
+import {
+  BoundField,
+  BoundInput,
+  CountField,
+  GuardedSheet,
+  HStack,
+  KerbButton,
+  KerbText,
+  QuickButton,
+} from '../../../../components/ui';
 import { useCompany } from '../../../../context/CompanyContext';
-import PartsField from './PartsField';
-import PickupField from './PickupField';
 
 const TYPED_FIELDS = ['name', 'parts', 'phone', 'reference', 'note'];
+
+/** Lets the dispatcher pick another place for one booking than the hotel that the list names. */
+function PickupField({ value, listedName, onChange, ...field }) {
+  const { t } = useTranslation();
+  return (
+    <PlaceChoice
+      label={t('imports.fields.pickup')}
+      text={value?.name ?? listedName}
+      placeholder={t('common.choose')}
+      onPick={onChange}
+      {...field}
+    />
+  );
+}
+
+/** A booking's size, which the dispatcher can divide into parties that may ride apart. */
+function PartsField({ control }) {
+  const { t } = useTranslation();
+  const { field, fieldState } = useController({ control, name: 'parts' });
+  const { value: parts, onChange } = field;
+  const people = sumOfParts(parts);
+  const isDivided = parts.length > 1;
+  const resize = (index, size) => onChange(parts.map((own, at) => (at === index ? size : own)));
+  const action = (words, next) => <QuickButton label={t(words)} onPress={() => onChange(next)} />;
+
+  return (
+    <>
+      {parts.map((size, index) => (
+        <CountField
+          key={index}
+          label={
+            isDivided
+              ? t('imports.party.part', { number: index + 1 })
+              : t('planner.guest.partySize')
+          }
+          min={1}
+          max={Math.max(size, LIMITS.partySize)}
+          value={size}
+          error={fieldState.error?.[index]?.message}
+          onChange={(next) => resize(index, next)}
+        />
+      ))}
+      {isDivided && <KerbText kind="detailStrong">{t('imports.party.total', { people })}</KerbText>}
+      {people > 1 && (
+        <HStack wrap>
+          {people > parts.length && action('imports.party.divide', dividedFurther(parts))}
+          {isDivided && action('imports.party.join', [people])}
+        </HStack>
+      )}
+    </>
+  );
+}
 
 /** Corrects one booking. Its `place` stays null while the list's own hotel is to be used. */
 export default function CorrectionSheet({ entry, near, above, below, onSave, onClose }) {

@@ -30,9 +30,9 @@ export default function EntrySheet({ entry, importing: { choices, chooseFor }, n
   const { t } = useTranslation();
   const { summary, problems, reason } = useEntryTexts(entry);
   const { key, booking, values } = entry;
-  const given = choices.answers[key];
+  const earlierAnswer = choices.answers[key];
 
-  function settle(answer) {
+  function saveAnswer(answer) {
     chooseFor('answers', key, answer);
     onClose();
   }
@@ -41,7 +41,7 @@ export default function EntrySheet({ entry, importing: { choices, chooseFor }, n
       key={name}
       fill="wash"
       label={t(`imports.decisions.${name}`)}
-      onPress={() => settle(answer)}
+      onPress={() => saveAnswer(answer)}
     />
   );
 
@@ -63,8 +63,8 @@ export default function EntrySheet({ entry, importing: { choices, chooseFor }, n
   );
   const decisions = (
     <>
-      {decisionsFor(entry).map((name) => button(name, { ...given, ...DECISIONS[name] }))}
-      {given && button('undo', undefined)}
+      {decisionsFor(entry).map((name) => button(name, { ...earlierAnswer, ...DECISIONS[name] }))}
+      {earlierAnswer && button('undo', undefined)}
     </>
   );
 
@@ -83,7 +83,11 @@ export default function EntrySheet({ entry, importing: { choices, chooseFor }, n
       above={facts}
       below={decisions}
       onSave={(corrected) =>
-        settle({ ...given, skip: false, values: { ...given?.values, ...corrected } })
+        saveAnswer({
+          ...earlierAnswer,
+          skip: false,
+          values: { ...earlierAnswer?.values, ...corrected },
+        })
       }
       onClose={onClose}
     />

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../../context/CompanyContext';
 import useFormat from '../../../../hooks/useFormat';
 
-/** The values that go by another name as columns. */
+/** These values of a guest have another name as a list's columns. */
 const COLUMN_NAMES = {
   parts: 'partySize',
   place: 'pickup',

@@ -7,7 +7,7 @@ import EntrySheet from '../entries/EntrySheet';
 import HotelQuestionCard from '../hotels/HotelQuestionCard';
 import PickupSheet from '../hotels/PickupSheet';
 
-// The question about a hotel stands for all the guests who wait for nothing else.
+// A booking whose only problem is its hotel gets no card, since the hotel's card asks for it.
 const waitsOnlyForHotel = ({ problems }) => problems.length === 1 && problems[0] === 'hotel';
 
 function cardsOfKind(kind, { review, hotelQuestions }) {

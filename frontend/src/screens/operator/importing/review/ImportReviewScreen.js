@@ -1,20 +1,74 @@
-import { NO_IMPORT_CHOICES } from '@kerbtime/domain/import/merge';
+import { ANSWERS_FOR_ALL, NO_IMPORT_CHOICES } from '@kerbtime/domain/import/merge';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { LeaveGuard, PageFrame, ScrollPage } from '../../../../components/ui';
-import HotelSearchStatus from '../hotels/HotelSearchStatus';
+import {
+  KerbButton,
+  LeaveGuard,
+  NoticeBox,
+  PageFrame,
+  ScrollPage,
+} from '../../../../components/ui';
+import { useServices } from '../../../../context/ServicesContext';
 import HotelsSheet from '../hotels/HotelsSheet';
 import AgenciesSheet from '../setup/AgenciesSheet';
 import ColumnsSheet from '../setup/ColumnsSheet';
 import DateOrderCard from '../setup/DateOrderCard';
 import ListSetup from '../setup/ListSetup';
-import ToursCard from '../setup/ToursCard';
-import ToursSheet from '../setup/ToursSheet';
+import ToursCard, { ToursSheet } from '../setup/ToursCard';
 import ApplyButton from './ApplyButton';
-import BlanketAnswers from './BlanketAnswers';
 import EntryList from './EntryList';
 import useImportReview from './useImportReview';
-import useListReading from './useListReading';
+
+/** Holds the list as last read. `reread({ mapping })` or `reread({ dateOrder })` reads it again. */
+function useListReading({ content, list: firstReading }) {
+  const { imports } = useServices();
+  const [{ list, settings }, setReading] = useState({ list: firstReading, settings: {} });
+
+  async function reread(changes) {
+    const next = { ...settings, ...changes };
+    setReading({ list: await imports.read({ content, ...next }), settings: next });
+  }
+
+  return { list, reread, dateOrder: settings.dateOrder };
+}
+
+/** Says that address search is down, and what can be done meanwhile. */
+function HotelSearchStatus({ search }) {
+  const { t } = useTranslation();
+  if (!search.error) return null;
+  return (
+    <NoticeBox
+      tone="warn"
+      title={t('places.errors.searchUnavailable')}
+      text={t('imports.hotels.searchDown')}
+    >
+      <KerbButton fill="none" size="small" label={t('common.retry')} onPress={search.retry} />
+    </NoticeBox>
+  );
+}
+
+/** Offers one answer for a problem that several bookings share. */
+function AnswersForAll({ importing: { review, choices, choose } }) {
+  const { t } = useTranslation();
+  return Object.keys(ANSWERS_FOR_ALL).map((problem) => {
+    const total = review.byKind.question.filter((entry) => entry.problems.includes(problem)).length;
+    if (total < 2) return null;
+    return (
+      <NoticeBox
+        key={problem}
+        tone="warn"
+        text={t(`imports.answerForAll.${problem}.text`, { total })}
+      >
+        <KerbButton
+          fill="none"
+          size="small"
+          label={t(`imports.answerForAll.${problem}.answer`)}
+          onPress={() => choose({ answeredForAll: [...choices.answeredForAll, problem] })}
+        />
+      </NoticeBox>
+    );
+  });
+}
 
 /** Shows what a list would do to the run, takes the dispatcher's answers, and edits the draft. */
 export default function ImportReviewScreen({ navigation, route, draft }) {
@@ -27,7 +81,7 @@ export default function ImportReviewScreen({ navigation, route, draft }) {
   const near = draft.plan.meeting;
   const close = () => setSheet(null);
 
-  // By now the guard has stood down. Import, beneath this screen, is left too.
+  // Leaving waits for the render that turns LeaveGuard off. It closes the Import screen too.
   useEffect(() => {
     if (isDone) navigation.pop(2);
   }, [isDone, navigation]);
@@ -45,7 +99,7 @@ export default function ImportReviewScreen({ navigation, route, draft }) {
         <ToursCard importing={importing} draft={draft} onShowAll={() => setSheet('tours')} />
         <ListSetup mapping={reading.list.mapping} importing={importing} onOpen={setSheet} />
         <HotelSearchStatus search={importing.search} />
-        <BlanketAnswers importing={importing} />
+        <AnswersForAll importing={importing} />
       </EntryList>
       {sheet === 'tours' && <ToursSheet importing={importing} onClose={close} />}
       {sheet === 'columns' && <ColumnsSheet reading={reading} onClose={close} />}

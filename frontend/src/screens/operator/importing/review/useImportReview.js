@@ -1,17 +1,54 @@
+import { ALIAS_LIMITS } from '@kerbtime/domain/company';
 import {
+  HOTELS_PER_SEARCH,
   importEdits,
+  matchFoundHotel,
   NO_IMPORT_CHOICES,
   placesToRemember,
   reviewImport,
   savedHotelMatcher,
 } from '@kerbtime/domain/import/merge';
-import { useMemo, useState } from 'react';
+import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../../context/CompanyContext';
 import { useServices } from '../../../../context/ServicesContext';
 import { useToast } from '../../../../context/ToastContext';
 import useNewId from '../../../../hooks/useNewId';
-import useHotelSearch from '../hotels/useHotelSearch';
+
+/**
+ * Searches for `hotels` a batch at a time, for as long as there are any, and hands `onMatches` the
+ * result for each by its key. A failure pauses it. Gives `{ left, error, retry }`.
+ */
+function useHotelSearch({ hotels, matching, onMatches }) {
+  const { i18n } = useTranslation();
+  const { imports } = useServices();
+  const [error, setError] = useState(null);
+  const batch = error ? [] : hotels.slice(0, HOTELS_PER_SEARCH);
+  const batchKeys = batch.map((hotel) => hotel.key).join();
+
+  const searchBatch = useEffectEvent(async () => {
+    const results = await imports.searchHotels({
+      names: batch.map(({ name }) => name.slice(0, ALIAS_LIMITS.length)),
+      near: matching.meeting,
+      lang: i18n.language,
+    });
+    const matchOf = ({ key, name }, index) => [
+      key,
+      matchFoundHotel({ name, found: results[index] }, matching),
+    ];
+    onMatches(Object.fromEntries(batch.map(matchOf)));
+  });
+
+  useEffect(() => {
+    if (batchKeys) searchBatch().catch(setError);
+  }, [batchKeys]);
+
+  return {
+    left: error ? 0 : hotels.length,
+    error: hotels.length > 0 ? error : null,
+    retry: () => setError(null),
+  };
+}
 
 /**
  * The review of a list against a draft, and the dispatcher's choices in it. `choose(changes)`

@@ -13,7 +13,7 @@ import { useServices } from '../../../../context/ServicesContext';
 import useAction from '../../../../hooks/useAction';
 import { SPACE } from '../../../../theme/theme';
 
-// No agency's id starts with a sign.
+// This option's value cannot be an agency's id, since an id starts with a letter or a digit.
 const NEW_AGENCY = '+';
 
 /** Gives the whole list to one agency, or says which agency each name in it stands for. */

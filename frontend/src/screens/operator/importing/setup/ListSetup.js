@@ -1,22 +1,50 @@
 import { useTranslation } from 'react-i18next';
-import { HStack } from '../../../../components/ui';
+import { StyleSheet } from 'react-native';
+import { Glyph, HStack, KerbCard, KerbText } from '../../../../components/ui';
 import { useCompany } from '../../../../context/CompanyContext';
-import SetupTile from './SetupTile';
+import { SPACE } from '../../../../theme/theme';
+
+/** Shows one figure on a small card, as a warning if something is still unmatched. */
+function SetupTile({ label, value, hasUnmatched, ...card }) {
+  return (
+    <KerbCard
+      flush
+      aria-label={`${label}: ${value}`}
+      tone={hasUnmatched ? 'warn' : undefined}
+      style={styles.tile}
+      {...card}
+    >
+      <KerbText kind="detail" tone="quiet" numberOfLines={1}>
+        {label}
+      </KerbText>
+      <HStack gap="xs" spread>
+        <KerbText kind="strong" numberOfLines={1}>
+          {value}
+        </KerbText>
+        {hasUnmatched ? (
+          <Glyph name="help-circle" tone="warn" size={16} />
+        ) : (
+          <Glyph name="chevron-forward" tone="quiet" size={14} />
+        )}
+      </HStack>
+    </KerbCard>
+  );
+}
 
 function matchesAmong(items, field) {
   const matched = items.filter((item) => item[field]).length;
   return {
     value: items.length > 0 ? `${matched}/${items.length}` : '–',
-    isShort: matched < items.length,
+    hasUnmatched: matched < items.length,
   };
 }
 
-/** How the list's columns, hotels and agencies were matched. Each opens to be corrected. */
+/** Shows how the list's columns, hotels and agencies were matched. Each tile opens its sheet. */
 export default function ListSetup({ mapping, importing, onOpen }) {
   const { t } = useTranslation();
   const { agencies } = useCompany();
   const { review, choices } = importing;
-  const soleAgency = agencies.find(({ id }) => id === choices.agencyForAll);
+  const agencyForAll = agencies.find(({ id }) => id === choices.agencyForAll);
 
   return (
     <HStack align="stretch" wrap>
@@ -33,9 +61,21 @@ export default function ListSetup({ mapping, importing, onOpen }) {
       />
       <SetupTile
         label={t('imports.agencies.title')}
-        {...(soleAgency ? { value: soleAgency.name } : matchesAmong(review.agencies, 'agencyId'))}
+        {...(agencyForAll
+          ? { value: agencyForAll.name }
+          : matchesAmong(review.agencies, 'agencyId'))}
         onPress={() => onOpen('agencies')}
       />
     </HStack>
   );
 }
+
+const styles = StyleSheet.create({
+  tile: {
+    flexGrow: 1,
+    maxWidth: '100%',
+    paddingLeft: SPACE.m,
+    paddingRight: SPACE.s,
+    paddingVertical: SPACE.s,
+  },
+});

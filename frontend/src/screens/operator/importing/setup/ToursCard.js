@@ -1,11 +1,86 @@
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { KerbButton, KerbCard, KerbText, VStack } from '../../../../components/ui';
+import {
+  Glyph,
+  KerbButton,
+  KerbCard,
+  KerbText,
+  LinkRow,
+  NoticeBox,
+  SheetFrame,
+  SheetList,
+  VStack,
+} from '../../../../components/ui';
+import useFormat from '../../../../hooks/useFormat';
 import { SPACE } from '../../../../theme/theme';
-import OtherDayNotice from './OtherDayNotice';
-import TourRow from './TourRow';
 
 const MOST_SHOWN = 4;
+
+/** One tour on one day, ticked if it belongs to the run. */
+function TourRow({ tour, importing: { review, choose } }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const day = tour.date ? format.date(tour.date) : t('imports.tours.noDay');
+
+  function toggle() {
+    const chosen = review.tours.filter((each) => (each === tour ? !each.isChosen : each.isChosen));
+    choose({ tourKeys: chosen.map(({ key }) => key) });
+  }
+
+  return (
+    <LinkRow
+      role="checkbox"
+      aria-checked={tour.isChosen}
+      title={tour.name ?? day}
+      detail={dotted(tour.name && day, t('imports.bookings', { count: tour.count }))}
+      trailing={
+        <Glyph name={tour.isChosen ? 'checkbox' : 'square-outline'} tone="accent" size={24} />
+      }
+      onPress={toggle}
+    />
+  );
+}
+
+/** Warns that bookings are not for the run's day. A run that is still empty can move to theirs. */
+function OtherDayNotice({ tours, draft: { plan, edit } }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const chosen = tours.filter((tour) => tour.isChosen);
+  const isOnOtherDay = (tour) => !tour.isOnRunDay;
+  const needsWarning = chosen.length > 0 ? chosen.some(isOnOtherDay) : tours.every(isOnOtherDay);
+  if (!needsWarning) return null;
+
+  const [date, ...otherDates] = new Set(
+    (chosen.length > 0 ? chosen : tours).map((tour) => tour.date),
+  );
+  const canMove = otherDates.length === 0 && plan.stops.every((stop) => stop.guests.length === 0);
+  return (
+    <NoticeBox tone="warn" text={t('imports.tours.otherDay', { day: format.day(plan.date) })}>
+      {canMove && (
+        <KerbButton
+          fill="none"
+          size="small"
+          label={t('imports.tours.moveRun', { day: format.day(date) })}
+          onPress={() => edit({ type: 'setDetails', details: { date } })}
+        />
+      )}
+    </NoticeBox>
+  );
+}
+
+/** Every tour and day of a list that has too many to show in its review. */
+export function ToursSheet({ importing, onClose }) {
+  const { t } = useTranslation();
+  return (
+    <SheetFrame title={t('imports.tours.title')} onClose={onClose}>
+      <SheetList
+        data={importing.review.tours}
+        renderItem={({ item }) => <TourRow tour={item} importing={importing} />}
+      />
+    </SheetFrame>
+  );
+}
 
 /** Lets the dispatcher pick the run's tours and days, unless the list holds just the run's own. */
 export default function ToursCard({ importing, draft, onShowAll }) {
