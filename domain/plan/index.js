@@ -22,7 +22,7 @@ export {
   stopsOfLeg,
 } from './parts.js';
 export { computeProblems, planProblems } from './problems.js';
-export { crewConcerns, spareVehicles, standInDrivers } from './replan/crewChoices.js';
+export { crewConcerns, spareDrivers, spareVehicles } from './replan/crewChoices.js';
 export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export {

@@ -3,15 +3,15 @@ import { faultsOf, isPinned, ridesOf } from './rides.js';
 
 // The search knows nothing of pinned times, so it is steered by closing drives in its table.
 
-/** The pinned stops from which a trip cannot make its later pickups. */
-export function latePins(trip, { bufferMin }) {
-  const rides = ridesOf(trip, bufferMin).slice(0, -1);
+/** The pinned stops from which a route cannot make its later pickups. */
+export function latePins(route, { bufferMin }) {
+  const rides = ridesOf(route, bufferMin).slice(0, -1);
   return rides.filter(({ rideMin, neededMin }) => rideMin < neededMin).map(({ stop }) => stop);
 }
 
-/** The pinned stops after which a vehicle waits, on a trip where someone's ride is too long. */
-export function earlyPins(trip, task) {
-  const rides = faultsOf(trip, task).includes('ride_limit') ? ridesOf(trip, task.bufferMin) : [];
+/** The pinned stops after which a vehicle waits, on a route where someone's ride is too long. */
+export function earlyPins(route, task) {
+  const rides = faultsOf(route, task).includes('ride_limit') ? ridesOf(route, task.bufferMin) : [];
   return rides.filter(({ rideMin, neededMin }) => rideMin > neededMin).map(({ stop }) => stop);
 }
 

@@ -6,7 +6,7 @@ import { MINUTE_MS } from '@kerbtime/domain/shared';
 export const isPinned = (stop) => stop.pinnedMin !== undefined;
 
 /**
- * `{ stop, rideMin, neededMin }` for each of a trip's stops after its last hop with no road. The
+ * `{ stop, rideMin, neededMin }` for each of a route's stops after its last hop with no road. The
  * two differ only at a pinned stop, where the vehicle either waits or is late.
  */
 export function ridesOf({ stops, hops }, bufferMin) {
@@ -20,10 +20,10 @@ export function ridesOf({ stops, hops }, bufferMin) {
   });
 }
 
-/** Why each of a trip's first stops cannot stay on it. Empty for a trip that keeps the rules. */
-export function faultsOf(trip, { bufferMin, maxRideMin }) {
-  const rides = ridesOf(trip, bufferMin);
-  const cutOff = trip.stops.length - rides.length;
+/** Why each of a route's first stops cannot stay on it. Empty for a route that keeps the rules. */
+export function faultsOf(route, { bufferMin, maxRideMin }) {
+  const rides = ridesOf(route, bufferMin);
+  const cutOff = route.stops.length - rides.length;
   // No plan can shorten a pinned stop's ride, or the last stop's.
   const isTooLong = ({ stop, rideMin }) => rideMin > maxRideMin && !isPinned(stop);
   const tooLong = rides.slice(0, -1).findLastIndex(isTooLong) + 1;

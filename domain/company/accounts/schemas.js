@@ -4,7 +4,7 @@ import { z } from 'zod';
 export const MAGIC_CODE_DIGITS = 8;
 export const MAGIC_CODE_MINUTES = 15;
 
-/** Typed to confirm a deletion, in every language. */
+/** The word that is typed to confirm a deletion, the same in every language. */
 export const DELETION_WORD = 'DELETE';
 
 export const emailFormSchema = z.object({ email: emailField });

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-/** Leaves out what is misread or misheard as something else: 0 O Q D, 1 I L, 2 Z, 5 S, 8 B, U V. */
+/** Codes leave out what is easily misread or misheard: 0 O Q D, 1 I L, 2 Z, 5 S, 8 B, U V. */
 export const CODE_ALPHABET = 'ACEFHJKMNPRTWXY34679';
 
 export const COMPANY_CODE_LENGTH = 6;

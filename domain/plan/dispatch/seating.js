@@ -2,7 +2,7 @@ import { isVisited, seatsNeeded, seatsOf, waitingAt } from '@kerbtime/domain/rou
 import { indexById } from '@kerbtime/domain/shared';
 import { isSkippedStop, openLegsOf, stopsOfLeg } from '../parts.js';
 
-/** A stop is fixed once a vehicle has been there, and has no place once all have cancelled. */
+/** A stop cannot move once a vehicle has been there, or all its bookings are cancelled. */
 export const isMovableStop = (stop) => !isVisited(stop) && !isSkippedStop(stop);
 
 /** The stops that are left over when `seats` are filled in driving order. */
@@ -46,11 +46,11 @@ function secondHalfOf(guests) {
 
 /** Makes two stops of one hotel, so that two vehicles can share it. No party is divided. */
 export function splitStopEdits(plan, stop, newStopId) {
-  const twin = { ...stop, id: newStopId, pinnedTime: null, guests: [] };
+  const secondStop = { ...stop, id: newStopId, pinnedTime: null, guests: [] };
   const index = stopsOfLeg(plan, stop.legId).indexOf(stop) + 1;
   const moved = secondHalfOf(waitingAt(stop));
   return [
-    { type: 'addStop', stop: twin, index },
+    { type: 'addStop', stop: secondStop, index },
     ...moved.map((guest) => ({ type: 'moveGuest', guestId: guest.id, stopId: newStopId })),
   ];
 }

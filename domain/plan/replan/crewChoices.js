@@ -25,7 +25,7 @@ function ranked(records, { date, busy }, obstacleOf) {
   return records.map(choiceOf).sort((a, b) => rank(a) - rank(b));
 }
 
-export function standInDrivers(plan, { drivers, busy }) {
+export function spareDrivers(plan, { drivers, busy }) {
   const present = drivers.filter((driver) => !driver.deleting);
   return ranked(present, { date: plan.date, busy }, (driver) => {
     if (!driver.active) return 'suspended';
@@ -33,7 +33,7 @@ export function standInDrivers(plan, { drivers, busy }) {
   });
 }
 
-/** The smallest that has `seats` comes first. */
+/** The smallest vehicle that has enough `seats` comes first. */
 export function spareVehicles(plan, { vehicles, busy, seats }) {
   const bySize = [...vehicles].sort((a, b) => a.seats - b.seats);
   return ranked(bySize, { date: plan.date, busy }, (vehicle) => {

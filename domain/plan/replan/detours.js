@@ -12,7 +12,7 @@ const NO_DETOUR = {
   lateMin: 0,
 };
 
-/** On time before late, then the least added driving. One that could not be timed comes last. */
+/** Sorts detours by lateness, then by added driving. One that could not be timed comes last. */
 export function byDetourCost(a, b) {
   const untimed = Number(a.addedSec === null) - Number(b.addedSec === null);
   return untimed || a.lateMin - b.lateMin || a.addedSec - b.addedSec;

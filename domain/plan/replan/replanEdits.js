@@ -5,7 +5,7 @@ import { openLegsOf, stopsOfLeg } from '../parts.js';
 import { routesOf } from '../routes.js';
 import { placeOfStop } from '../shapes.js';
 
-// The dispatcher's quick fixes, each as named edits. An `offer` is one of `seatOffers` or a
+// The dispatcher's re-plans, each as named edits. An `offer` is one of `seatOffers` or a
 // `spareOffer`, and `stop` is the stop to add unless the offer joins one.
 
 const legEdits = ({ newLeg }) => (newLeg ? [{ type: 'addLeg', leg: newLeg }] : []);

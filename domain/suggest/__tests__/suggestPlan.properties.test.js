@@ -2,7 +2,7 @@ import { sumBy } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { suggestPlan } from '../suggestPlan.js';
-import { bestPossibleScore, keepsTheRules, scoreOf } from './referee.js';
+import { bestPossibleScore, keepsTheRules, scoreOf } from './planChecks.js';
 
 const between = (min, max) => fc.integer({ min, max });
 const listOf = (item, length) => fc.array(item, { minLength: length, maxLength: length });

@@ -12,16 +12,16 @@ const MOST_PRICE_SEC = 100_000;
  * Simulated annealing: changes the plan `steps` times and returns the best one seen. A worse plan
  * is sometimes kept, less often as the heat falls, which is how the search leaves a dead end.
  */
-export function anneal(problem, start, { steps, firstHeat, lastHeat }, dice) {
+export function anneal(problem, start, { steps, firstHeat, lastHeat }, random) {
   let current = start;
   let best = start;
   let pricePerPerson = problem.typicalDriveSec;
   for (let step = 0; step < steps; step += 1) {
-    const candidate = changePlan(problem, current, dice);
+    const candidate = changePlan(problem, current, random);
     if (isBetterPlan(candidate, best)) best = candidate;
 
     const heat = firstHeat * (lastHeat / firstHeat) ** (step / steps);
-    const tolerance = -Math.log(dice.fraction()) * heat * problem.typicalDriveSec;
+    const tolerance = -Math.log(random.fraction()) * heat * problem.typicalDriveSec;
     const worseBy = pricedCost(candidate, pricePerPerson) - pricedCost(current, pricePerPerson);
     if (worseBy < tolerance) current = candidate;
     pricePerPerson = nextPrice(pricePerPerson, current);
@@ -29,11 +29,11 @@ export function anneal(problem, start, { steps, firstHeat, lastHeat }, dice) {
   return best;
 }
 
-function changePlan(problem, plan, dice) {
-  const { routes, removed } = ruin(problem, plan, dice);
-  const waiting = dice.shuffled(plan.unplaced);
+function changePlan(problem, plan, random) {
+  const { routes, removed } = ruin(problem, plan, random);
+  const waiting = random.shuffled(plan.unplaced);
   const retried = waiting.splice(0, MOST_RETRIED_STOPS);
-  const leftOver = recreate(problem, routes, removed.concat(retried), dice);
+  const leftOver = recreate(problem, routes, removed.concat(retried), random);
   return scorePlan(problem, routes, waiting.concat(leftOver));
 }
 

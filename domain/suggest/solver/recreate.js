@@ -5,10 +5,10 @@ import { detourSec } from './route.js';
 const OVERLOOK_CHANCE = 0.02;
 
 /** Adds each stop to `routes` where it costs least. Returns the stops that fit nowhere. */
-export function recreate(problem, routes, stops, dice) {
+export function recreate(problem, routes, stops, random) {
   const unplaced = [];
-  for (const stop of insertionOrder(problem, stops, dice)) {
-    const slot = cheapestSlot(problem, routes, stop, dice);
+  for (const stop of insertionOrder(problem, stops, random)) {
+    const slot = cheapestSlot(problem, routes, stop, random);
     if (slot) insert(problem, stop, slot);
     else unplaced.push(stop);
   }
@@ -16,14 +16,14 @@ export function recreate(problem, routes, stops, dice) {
 }
 
 /** Large parties first packs seats well, far hotels first shapes routes well, and luck varies. */
-function insertionOrder({ stopSeats, driveSec, meeting }, stops, dice) {
-  const shuffled = dice.shuffled(stops);
-  if (dice.chance(1 / 3)) return shuffled;
-  if (dice.chance(1 / 2)) return shuffled.sort((a, b) => stopSeats[b] - stopSeats[a]);
+function insertionOrder({ stopSeats, driveSec, meeting }, stops, random) {
+  const shuffled = random.shuffled(stops);
+  if (random.chance(1 / 3)) return shuffled;
+  if (random.chance(1 / 2)) return shuffled.sort((a, b) => stopSeats[b] - stopSeats[a]);
   return shuffled.sort((a, b) => driveSec[b][meeting] - driveSec[a][meeting]);
 }
 
-function cheapestSlot(problem, routes, stop, dice) {
+function cheapestSlot(problem, routes, stop, random) {
   const { driveSec, rideSec, maxRideSec, meeting, fleetSeats, stopSeats } = problem;
   let slot = null;
   let leastCost = Infinity;
@@ -41,7 +41,7 @@ function cheapestSlot(problem, routes, stop, dice) {
       const addedDriveSec = detourSec(driveSec, previous, stop, next);
       if (vehicleCost + addedDriveSec >= leastCost) continue;
       const addedRideSec = detourSec(rideSec, previous, stop, next);
-      if (addedRideSec > spareRideSec || (slot && dice.chance(OVERLOOK_CHANCE))) continue;
+      if (addedRideSec > spareRideSec || (slot && random.chance(OVERLOOK_CHANCE))) continue;
       leastCost = vehicleCost + addedDriveSec;
       slot = { route, position, addedDriveSec, addedRideSec };
     }

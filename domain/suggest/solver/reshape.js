@@ -2,11 +2,11 @@
 // every vehicle's list of stops.
 
 /** Cuts two routes where they pass closest and swaps their ends. It also joins or splits routes. */
-export function swapEnds(problem, orders, dice) {
-  const first = dice.oneOf(orders);
-  const second = dice.oneOf(orders);
+export function swapEnds(problem, orders, random) {
+  const first = random.oneOf(orders);
+  const second = random.oneOf(orders);
   if (first === second || first.length === 0) return;
-  const firstEnd = first.splice(dice.between(1, first.length));
+  const firstEnd = first.splice(random.between(1, first.length));
   const cut = closestCut(problem, second, first.at(-1), firstEnd[0] ?? problem.meeting);
   first.push(...second.splice(cut));
   second.push(...firstEnd);
@@ -29,8 +29,8 @@ function closestCut({ driveSec, meeting }, stops, from, to) {
 }
 
 /** Drives the first part of a route the other way round, so that it starts in another valley. */
-export function reverseStart(orders, dice) {
-  const stops = dice.oneOf(orders);
-  const start = stops.splice(0, dice.between(0, stops.length));
+export function reverseStart(orders, random) {
+  const stops = random.oneOf(orders);
+  const start = stops.splice(0, random.between(0, stops.length));
   stops.unshift(...start.reverse());
 }

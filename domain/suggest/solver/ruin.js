@@ -3,32 +3,32 @@ import { reverseStart, swapEnds } from './reshape.js';
 import { isAllowed, measureRoute } from './route.js';
 
 /** Takes part of a plan apart. Gives new routes, all allowed, and the stops that came off them. */
-export function ruin(problem, plan, dice) {
+export function ruin(problem, plan, random) {
   const orders = plan.routes.map((route) => route.stops.slice());
-  if (dice.chance(0.2)) swapEnds(problem, orders, dice);
-  if (dice.chance(0.05)) reverseStart(orders, dice);
-  const removed = removeSomeStops(problem, orders, dice);
+  if (random.chance(0.2)) swapEnds(problem, orders, random);
+  if (random.chance(0.05)) reverseStart(orders, random);
+  const removed = removeSomeStops(problem, orders, random);
   const routes = orders.map((stops) => measureRoute(problem, stops));
-  handOutVehicles(routes, dice);
+  handOutVehicles(routes, random);
   removed.push(...trimUntilAllowed(problem, routes));
   return { routes, removed };
 }
 
-function removeSomeStops(problem, orders, dice) {
-  const removed = dice.chance(0.5)
-    ? removeNeighbourhood(problem, orders, dice)
-    : removeStretches(problem, orders, dice);
-  if (dice.chance(0.05)) removed.push(...removeRoute(orders, dice));
-  if (dice.chance(0.2)) removed.push(...removeLastStops(orders, dice));
+function removeSomeStops(problem, orders, random) {
+  const removed = random.chance(0.5)
+    ? removeNeighbourhood(problem, orders, random)
+    : removeStretches(problem, orders, random);
+  if (random.chance(0.05)) removed.push(...removeRoute(orders, random));
+  if (random.chance(0.2)) removed.push(...removeLastStops(orders, random));
   return removed;
 }
 
 /** The fleet is listed largest first, so sorting gives the fullest route the largest vehicle. */
-function handOutVehicles(routes, dice) {
-  if (dice.chance(0.4)) routes.sort((a, b) => b.load - a.load);
-  if (dice.chance(0.1)) {
-    const one = dice.between(0, routes.length - 1);
-    const other = dice.between(0, routes.length - 1);
+function handOutVehicles(routes, random) {
+  if (random.chance(0.4)) routes.sort((a, b) => b.load - a.load);
+  if (random.chance(0.1)) {
+    const one = random.between(0, routes.length - 1);
+    const other = random.between(0, routes.length - 1);
     [routes[one], routes[other]] = [routes[other], routes[one]];
   }
 }

@@ -1,5 +1,5 @@
 import { anneal } from './anneal.js';
-import { Dice } from './dice.js';
+import { Random } from './random.js';
 import { isBetterPlan, scorePlan } from './plan.js';
 import { recreate } from './recreate.js';
 import { measureRoute } from './route.js';
@@ -17,21 +17,21 @@ const POLISH = { firstHeat: 0.03, lastHeat: 0.001 };
 
 /** Makes several attempts from scratch, then polishes the best of them. */
 export function search(problem) {
-  const dice = new Dice(SEED);
+  const random = new Random(SEED);
   const steps = stepsFor(problem.stops.length);
   let best = null;
   for (let attempt = 0; attempt < ATTEMPTS; attempt += 1) {
-    const plan = anneal(problem, firstPlan(problem, dice), { ...EXPLORE, steps }, dice);
+    const plan = anneal(problem, firstPlan(problem, random), { ...EXPLORE, steps }, random);
     if (!best || isBetterPlan(plan, best)) best = plan;
   }
-  return anneal(problem, best, { ...POLISH, steps }, dice);
+  return anneal(problem, best, { ...POLISH, steps }, random);
 }
 
 const stepsFor = (stopCount) =>
   Math.min(STEPS_PER_STOP * stopCount, Math.ceil(MOST_WORK / stopCount));
 
-function firstPlan(problem, dice) {
+function firstPlan(problem, random) {
   const routes = problem.fleetSeats.map(() => measureRoute(problem, []));
-  const unplaced = recreate(problem, routes, problem.stops, dice);
+  const unplaced = recreate(problem, routes, problem.stops, random);
   return scorePlan(problem, routes, unplaced);
 }

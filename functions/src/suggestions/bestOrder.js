@@ -16,7 +16,7 @@ async function startOf(leg, now) {
   return departureOf({ leg, position, now }).from;
 }
 
-/** Null where either order has a drive with no road. */
+/** The driving that a new order saves, or null where either order has a drive with no road. */
 function secondsSaved(hopsBefore, hopsAfter) {
   if ([...hopsBefore, ...hopsAfter].includes(null)) return null;
   const totalOf = (hops) => sumBy(hops, (hop) => hop.seconds);

@@ -1,6 +1,6 @@
 import { groupedBy, pointKey } from '@kerbtime/domain/shared';
 
-/** Sorting stops by this keeps a result from depending on the order that they are in now. */
+/** Sorting stops by position keeps a result from depending on the order that they are in now. */
 export const byPosition = (a, b) => a.lat - b.lat || a.lng - b.lng;
 
 /** Measures the drives among `points` once. Gives a function that makes a table of any of them. */

@@ -13,7 +13,7 @@ import { refuseIfDown } from '../geo/unavailable.js';
 import { runIfSaved } from '../plans/runRecords.js';
 import { runRef } from '../store/refs.js';
 import { byPosition, measureDrives } from './driveTable.js';
-import { planTrips } from './planTrips.js';
+import { planRoutes } from './planRoutes.js';
 import { planningContext, SOLVER_OPTIONS } from './planningContext.js';
 
 // A `run` here is the request with its meeting's clock.
@@ -53,12 +53,20 @@ async function planRun(run, { vehicles: fleet, legs, roads }) {
   const seats = vehicles.map((vehicle) => vehicle.seats);
   const stops = divideOversized(hotels, seats).sort(byPositionThenSize);
 
-  const plan = await planTrips({ stops, vehicles, meeting, bufferMin, maxRideMin, tableOf, roads });
+  const plan = await planRoutes({
+    stops,
+    vehicles,
+    meeting,
+    bufferMin,
+    maxRideMin,
+    tableOf,
+    roads,
+  });
   const unplaced = [...plan.unplaced, ...empty.map((stop) => ({ stop, reason: 'no_guests' }))];
-  return { startsAt, vehicles, trips: plan.trips, unplaced };
+  return { startsAt, vehicles, routes: plan.routes, unplaced };
 }
 
-function currentTrips(run, { vehicles, roads }) {
+function currentRoutes(run, { vehicles, roads }) {
   return fewAtATime(run.routes, async ({ legId, vehicleId, stops }) => {
     const vehicle = vehicles.find(({ id }) => id === vehicleId);
     return { legId, vehicle, stops, hops: await roads.hops(inDrivingOrder(run, stops), vehicle) };
@@ -69,7 +77,7 @@ function stopAnswer({ id, isNew = false, parties }) {
   return { id, isNew, guestIds: parties.map((party) => party.id) };
 }
 
-function tripAnswer({ legId = null, vehicle, stops, hops }, run) {
+function routeAnswer({ legId = null, vehicle, stops, hops }, run) {
   const drives = hops.map((hop) => hop?.seconds ?? null);
   const timed = timeRoute({ stops, hops: [0, ...drives], departure: null }, run).stops;
   return {
@@ -88,19 +96,20 @@ async function suggest(call) {
   const [context, stored] = await Promise.all([planningContext(call), runRef(input.runId).get()]);
   const clock = meetingClock(input, runIfSaved(stored, caller.companyId), context.company.timezone);
   const run = { ...input, ...clock };
-  const [plan, current] = await Promise.all([planRun(run, context), currentTrips(run, context)]);
+  const [plan, current] = await Promise.all([planRun(run, context), currentRoutes(run, context)]);
 
   return {
     ...clock,
     startsAt: plan.startsAt,
     vehicleIds: plan.vehicles.map((vehicle) => vehicle.id),
-    trips: plan.trips.map((trip) => tripAnswer(trip, run)),
+    // Installed apps read the suggested routes by this name.
+    trips: plan.routes.map((route) => routeAnswer(route, run)),
     unplaced: plan.unplaced.map(({ stop, reason }) => ({ ...stopAnswer(stop), reason })),
-    current: current.map((trip) => tripAnswer(trip, run)),
+    current: current.map((route) => routeAnswer(route, run)),
   };
 }
 
-/** Suggests `trips` for a run, and measures its `current` ones alike. Nothing is stored. */
+/** Suggests routes for a run, and measures its `current` ones alike. Nothing is stored. */
 export const suggestRun = {
   caller: operator,
   input: suggestRunSchema,

@@ -32,7 +32,7 @@ const suggest = (plan, choices, { owner } = company) =>
 const propose = async (plan, ...rest) => proposalOf(plan, await suggest(plan, ...rest), randomUUID);
 
 const hotelsOf = ({ suggested }) =>
-  suggested.trips.map((trip) => trip.stops.map((stop) => stop.hotelName));
+  suggested.routes.map((route) => route.stops.map((stop) => stop.hotelName));
 const reasonsOf = ({ unplaced }) => unplaced.map(({ stop, reason }) => [stop.hotelName, reason]);
 const timesOf = (plan) => plan.stops.map((stop) => stop.pickupTime);
 
@@ -85,7 +85,7 @@ describe('suggestRun', () => {
 
   test('makes two stops of a hotel that no van can seat, with its parties whole', async () => {
     const { suggested } = await propose(draftRun({ stops: [stopAt(babot, 5, 4, 3)] }));
-    expect(suggested.trips.map((trip) => seatsNeeded(trip.stops))).toEqual([8, 4]);
+    expect(suggested.routes.map((route) => seatsNeeded(route.stops))).toEqual([8, 4]);
   });
 
   test.each([
@@ -139,8 +139,8 @@ describe('the vehicles of a suggestion', () => {
   });
 
   test('are never another company’s', async () => {
-    const { trips } = await suggest(draftRun(), { vehicleIds: [fleet.vehicles[1].id] });
-    expect(trips).toEqual([]);
+    const { trips: routes } = await suggest(draftRun(), { vehicleIds: [fleet.vehicles[1].id] });
+    expect(routes).toEqual([]);
   });
 
   test('are not chosen for another company’s run', async () => {

@@ -25,7 +25,7 @@ const ANY_CODE = Object.values(CODE_SHAPES)
 
 const LABEL = new RegExp(String.raw`(?:^| )(?:[([] ?)?(${ANY_CODE})(?: ?[)\]:.]+)?`);
 
-/** 'D1' for "D.1", "D 1" or "D.l". */
+/** A field's code in its plain form: 'D1' for "D.1", "D 1" or "D.l". */
 const tidyCode = (label) =>
   label
     .replace(/[ .,]/g, '')

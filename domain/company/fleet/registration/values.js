@@ -19,7 +19,7 @@ export function readPlate(text) {
   const isLetterSpaced = /^(\S ){4,}\S$/.test(text);
   const closedUp = isLetterSpaced ? text.replace(/ /g, '') : text;
   const printed = closedUp.toUpperCase().replace(/ ?[-–·] ?/g, '-');
-  const plate = PLATE_NUMBERS.reduce((fixed, place) => fixed.replace(place, asDigits), printed);
+  const plate = PLATE_NUMBERS.reduce((read, place) => read.replace(place, asDigits), printed);
   const looksLikePlate = /^[\p{L}\d -]+$/u.test(plate) && /\d/.test(plate);
   const hasLongWord = /\p{L}{6}/u.test(plate);
   return looksLikePlate && !hasLongWord ? validOrNull(vehicleSchema.shape.plate, plate) : null;

@@ -23,7 +23,7 @@ describe('the rows of a plan', () => {
     expect(keysOf(split)).toBe('car a b van c d');
   });
 
-  test('fix a visited stop', () => {
+  test('keep a visited stop in place', () => {
     expect(planRows(afterArriving(unsplit, 'a')).map((row) => row.canMove)).toEqual([
       false,
       true,
@@ -31,7 +31,7 @@ describe('the rows of a plan', () => {
     ]);
   });
 
-  test('fix every stop of a cancelled run', () => {
+  test('keep every stop of a cancelled run in place', () => {
     expect(planRows({ ...unsplit, state: 'cancelled' }).some((row) => row.canMove)).toBe(false);
   });
 });

@@ -10,7 +10,7 @@ import {
   marked,
   orderOf,
 } from '../../__tests__/samples.js';
-import { spareVehicles, standInDrivers } from '../crewChoices.js';
+import { spareVehicles, spareDrivers } from '../crewChoices.js';
 import { bestDetour } from '../detours.js';
 import { seatOffers } from '../offers.js';
 import { guestMoveEdits, meetingMoveEdits, stopMoveEdits } from '../replanEdits.js';
@@ -136,7 +136,7 @@ describe('replacements', () => {
 
   test('show which drivers can take over', () => {
     const busy = new Map([['nuria', { id: 'other leg' }]]);
-    expect(availabilities(standInDrivers(dispatched, { ...FLEET, busy }))).toEqual([
+    expect(availabilities(spareDrivers(dispatched, { ...FLEET, busy }))).toEqual([
       'nuria busy',
       'marc inRun',
       'laia inRun',

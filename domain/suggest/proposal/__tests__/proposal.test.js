@@ -17,36 +17,36 @@ import { suggestionRequest } from '../requests.js';
 
 const CLOCK = { meetingAt: at('09:00'), timezone: 'Europe/Andorra', utcOffsetMin: 60 };
 
-/** A trip as the server gives it, where every drive takes ten minutes. */
-function tripOf({ stops, ...trip }) {
+/** A route as the server gives it, where every drive takes ten minutes. */
+function timedRoute({ stops, ...route }) {
   const times = timetable({ ...CLOCK, bufferMin: 3, driveSec: stops.map(() => 600) });
   const timeAt = (index) => ({ pickupTime: times[index], driveSecToNext: 600, notComputed: false });
-  return { ...trip, stops: stops.map((stop, index) => ({ ...stop, time: timeAt(index) })) };
+  return { ...route, stops: stops.map((stop, index) => ({ ...stop, time: timeAt(index) })) };
 }
 
-const trip = (vehicleId, letters) => ({ vehicleId, stops: [...letters].map((id) => ({ id })) });
+const route = (vehicleId, letters) => ({ vehicleId, stops: [...letters].map((id) => ({ id })) });
 
-function propose(plan, trips, unplaced = []) {
-  const current = suggestionRequest(plan).routes.map(tripOf);
+function propose(plan, routes, unplaced = []) {
+  const current = suggestionRequest(plan).routes.map(timedRoute);
   const ids = ['new-1', 'new-2', 'new-3'];
-  const suggestion = { ...CLOCK, current, trips: trips.map(tripOf), unplaced };
+  const suggestion = { ...CLOCK, current, trips: routes.map(timedRoute), unplaced };
   return proposalOf(plan, suggestion, () => ids.shift());
 }
 
-function accept(plan, trips, { unplaced, drivers = FLEET.drivers } = {}) {
-  return edited(plan, ...acceptanceEdits(propose(plan, trips, unplaced), { drivers, legs: [] }));
+function accept(plan, routes, { unplaced, drivers = FLEET.drivers } = {}) {
+  return edited(plan, ...acceptanceEdits(propose(plan, routes, unplaced), { drivers, legs: [] }));
 }
 
 describe('accepting a suggestion', () => {
   test('gives each vehicle its stops in order', () => {
-    const plan = accept(aDraft(), [trip('van', 'ca'), trip('car', 'b')]);
+    const plan = accept(aDraft(), [route('van', 'ca'), route('car', 'b')]);
     expect(plan.legs.map((leg) => `${leg.vehicleId} ${orderOf(plan, leg.id)}`)).toEqual([
       'van ca',
       'car b',
     ]);
   });
 
-  const inOneVan = accept(aDispatchedPlan(), [trip('van', 'dcba')]);
+  const inOneVan = accept(aDispatchedPlan(), [route('van', 'dcba')]);
 
   test('keeps a dispatched vehicle’s driver', () => {
     expect(inOneVan.legs[0]).toMatchObject({ id: 'north', driverId: 'marc' });
@@ -61,14 +61,14 @@ describe('accepting a suggestion', () => {
 
   test('leaves a stop that could not be placed without a vehicle', () => {
     const unplaced = [{ id: 'b', reason: 'no_seats' }];
-    expect(orderOf(accept(aDispatchedPlan(), [trip('van', 'acd')], { unplaced }))).toBe('b');
+    expect(orderOf(accept(aDispatchedPlan(), [route('van', 'acd')], { unplaced }))).toBe('b');
   });
 
   test('moves whole parties to a second stop at the same hotel', () => {
     const guests = ['weber', 'rossi'].map((id) => ({ id, name: id, partySize: 4 }));
     const second = { vehicleId: 'car', stops: [{ id: 'a', isNew: true, guestIds: ['rossi'] }] };
     const plan = accept(aDraft([hotel('a', { guests, note: 'Lobby' })]), [
-      trip('van', 'a'),
+      route('van', 'a'),
       second,
     ]);
     expect(plan.stops).toMatchObject([
@@ -78,23 +78,23 @@ describe('accepting a suggestion', () => {
   });
 
   test('gives a single leg the only free driver', () => {
-    const plan = accept(aDraft(), [trip('van', 'abc')], { drivers: [FLEET.drivers[0]] });
+    const plan = accept(aDraft(), [route('van', 'abc')], { drivers: [FLEET.drivers[0]] });
     expect(plan.legs[0].driverId).toBe('marc');
   });
 
   test('leaves a choice of drivers to the dispatcher', () => {
-    expect(accept(aDraft(), [trip('van', 'abc')]).legs[0].driverId).toBeNull();
+    expect(accept(aDraft(), [route('van', 'abc')]).legs[0].driverId).toBeNull();
   });
 
   test('edits nothing when it is the current plan', () => {
     const plan = aDispatchedPlan();
-    expect(accept(plan, [trip('van', 'abc'), trip('car', 'd')])).toBe(plan);
+    expect(accept(plan, [route('van', 'abc'), route('car', 'd')])).toBe(plan);
   });
 });
 
 describe('a proposal', () => {
   test('has the same figures for the current plan and the suggested one', () => {
-    const { current, suggested } = propose(aDispatchedPlan(), [trip('van', 'abcd')]);
+    const { current, suggested } = propose(aDispatchedPlan(), [route('van', 'abcd')]);
     expect([current.figures, suggested.figures]).toMatchObject([
       {
         vehicleCount: 2,
@@ -112,12 +112,16 @@ describe('a proposal', () => {
   });
 
   test('counts the people that it leaves without a seat', () => {
-    const { suggested } = propose(aDraft(), [trip('car', 'ab')], [{ id: 'c', reason: 'no_seats' }]);
+    const { suggested } = propose(
+      aDraft(),
+      [route('car', 'ab')],
+      [{ id: 'c', reason: 'no_seats' }],
+    );
     expect(suggested.figures.peopleUnseated).toBe(2);
   });
 
   test('counts only the told guests whose time it changes', () => {
     const plan = told(told(aDispatchedPlan(), 'guest-a'), 'guest-c');
-    expect(propose(plan, [trip('van', 'bac'), trip('car', 'd')]).retoldCount).toBe(1);
+    expect(propose(plan, [route('van', 'bac'), route('car', 'd')]).retoldCount).toBe(1);
   });
 });

@@ -1,13 +1,15 @@
 import { useTranslation } from 'react-i18next';
 import { KerbButton } from '../ui';
 
-/** What can be done about a review. One that is blocked only for now `canRetry`. */
+/** A review's buttons. `canRetry` means that only missing times block the save. */
 export default function SaveReviewButtons({ flow, tone, canRetry }) {
   const { t } = useTranslation();
   const { review, busy } = flow;
 
   if (canRetry) {
-    return <KerbButton fill="wash" label={t('common.retry')} busy={busy} onPress={flow.recheck} />;
+    return (
+      <KerbButton fill="wash" label={t('common.retry')} busy={busy} onPress={flow.reviewAgain} />
+    );
   }
   if (review.problems.length > 0) {
     return (

@@ -20,13 +20,7 @@ export default function SaveRunButton({ runId, label, timingError, disabled, onS
       {!flow.review && <FailureNotice error={flow.error ?? timingError} />}
       <HStack wrap>
         {children}
-        <KerbButton
-          grow
-          label={label}
-          busy={flow.busy}
-          disabled={disabled}
-          onPress={() => flow.start()}
-        />
+        <KerbButton grow label={label} busy={flow.busy} disabled={disabled} onPress={flow.save} />
       </HStack>
       {flow.review && (
         <SaveReviewSheet flow={flow} title={t('plans.review.title')}>

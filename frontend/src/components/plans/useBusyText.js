@@ -1,3 +1,4 @@
+import { spanOf, stopsToServe } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 
@@ -8,6 +9,6 @@ export default function useBusyText() {
   return (leg) =>
     t('dispatch.busy', {
       run: leg.runName || leg.meeting.name,
-      time: format.time(leg.meetingAt, leg),
+      time: format.time(spanOf(leg, stopsToServe(leg)).until, leg),
     });
 }

@@ -1,9 +1,10 @@
 import { reviewPlan } from '@kerbtime/domain/plan';
+import { refusal } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useCompany } from '../../context/CompanyContext';
 import useAction from '../../hooks/useAction';
 
-/** Refusals that mean a colleague's save or a driver's tap got there first. */
+/** Refusals that mean a colleague's save or a driver's tap reached the server first. */
 const OVERTAKEN_REASONS = [
   'plans.runChanged',
   'plans.runDone',
@@ -14,72 +15,92 @@ const OVERTAKEN_REASONS = [
   'plans.guestNoShow',
 ];
 
-const NO_NEWS = { isOvertaken: false, dropped: [], warnings: [], toldChanges: [], keepTold: [] };
+const NO_FINDINGS = {
+  isOvertaken: false,
+  dropped: [],
+  warnings: [],
+  toldChanges: [],
+  keepTold: [],
+};
 
-const hasNews = ({ isOvertaken, problems, dropped, warnings, toldChanges }) =>
+const needsAttention = ({ isOvertaken, problems, dropped, warnings, toldChanges }) =>
   isOvertaken || [problems, dropped, warnings, toldChanges].some((list) => list.length > 0);
 
 /**
- * Saves a draft: computes, holds a `review` for the dispatcher where there is something to see,
- * and saves exactly what was reviewed. Edits that are `allOrNothing` are never saved in part.
+ * Saves a draft in three steps: it computes the times, reviews the plan, and saves exactly what was
+ * reviewed. A `review` that needs the dispatcher's attention waits for `confirm`, in a
+ * SaveReviewSheet. With `allOrNothing`, one edit that no longer applies blocks the whole save.
  */
 export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
   const { vehicles, drivers } = useCompany();
   const [review, setReview] = useState(null);
-  const action = useAction((step) => step());
+  // Every press goes through this one action, so none starts while another is under way.
+  const { run, busy, error } = useAction((work) => work());
 
   function finish(saved) {
     setReview(null);
     onSaved?.(saved);
   }
 
-  async function prepare({ ask, wasRefused = false }) {
-    if (draft.get().steps.length > 0) await draft.computeWhatChanged();
-    const view = draft.get();
-    const { plan, saved, steps } = view;
-    // The dispatcher left the screen while the times were being computed.
-    if (!plan) return undefined;
-    // Nothing changed, or an earlier save got through though its reply did not.
-    if (saved && steps.length === 0) return finish(saved);
+  function reviewOf(view, wasRefused) {
+    const { plan, saved, steps, dropped } = view;
+    if (allOrNothing && dropped.length > 0) return { ...view, ...NO_FINDINGS, problems: dropped };
 
     const isOvertaken = wasRefused || steps.some((step) => step.version !== plan.version);
-    const next = { ...view, ...reviewPlan(plan, { vehicles, drivers, saved }), isOvertaken };
-    if (allOrNothing && view.dropped.length > 0) {
-      return setReview({ ...next, ...NO_NEWS, problems: view.dropped });
-    }
-    return ask || hasNews(next) ? setReview(next) : send(next);
+    return { ...view, ...reviewPlan(plan, { vehicles, drivers, saved }), isOvertaken };
   }
 
-  async function send(reviewed) {
+  async function reviewAndSave({ alwaysAsk = false, wasRefused = false } = {}) {
+    if (draft.get().steps.length > 0) await draft.computeWhatChanged();
+    const view = draft.get();
+    // The dispatcher left the screen while the times were being computed.
+    if (!view.plan) return;
+    // Nothing changed, or an earlier save got through though its reply did not.
+    if (view.saved && view.steps.length === 0) {
+      finish(view.saved);
+      return;
+    }
+
+    const reviewed = reviewOf(view, wasRefused);
+    if (alwaysAsk || needsAttention(reviewed)) setReview(reviewed);
+    else await saveReviewed(reviewed);
+  }
+
+  /** A plan that the server refuses as out of date is brought up to date, and reviewed again. */
+  async function saveReviewed(reviewed) {
     try {
       finish(await draft.save(reviewed));
-    } catch (error) {
-      if (error.reason === 'plans.timesOutdated') await draft.computeAll();
-      else if (OVERTAKEN_REASONS.includes(error.reason)) await draft.reload();
-      else throw error;
-      await prepare({ wasRefused: true });
+    } catch (failure) {
+      if (failure.reason === 'plans.timesOutdated') await draft.computeAll();
+      else if (OVERTAKEN_REASONS.includes(failure.reason)) await draft.reload();
+      else throw failure;
+      await reviewAndSave({ wasRefused: true });
     }
   }
 
-  /** `ask` holds a review even with nothing to see. What is done `beforehand` may refuse. */
-  function start({ ask = false, beforehand } = {}) {
-    beforehand?.();
-    return prepare({ ask });
+  /** Saves `edits` in place of whatever the draft held. */
+  async function saveOnly(edits, { alwaysAsk }) {
+    draft.discard();
+    const [refused] = draft.edit(...edits);
+    if (refused) throw refusal(refused.reason, refused.params);
+    await reviewAndSave({ alwaysAsk });
   }
 
-  function amend(edits) {
+  /** Adds `edits` to the plan under review, and shows the result. */
+  async function amend(edits) {
     draft.edit(...edits);
-    return prepare({ ask: true });
+    await reviewAndSave({ alwaysAsk: true });
   }
 
   return {
     review,
-    busy: action.busy,
-    error: action.error,
-    start: (options) => action.run(() => start(options)),
-    amend: (edits) => action.run(() => amend(edits)),
-    recheck: () => action.run(() => prepare({ ask: true })),
-    confirm: () => action.run(() => send(review)),
-    close: () => action.run(() => setReview(null)),
+    busy,
+    error,
+    save: () => run(() => reviewAndSave()),
+    saveOnly: (edits, options) => run(() => saveOnly(edits, options)),
+    amend: (edits) => run(() => amend(edits)),
+    reviewAgain: () => run(() => reviewAndSave({ alwaysAsk: true })),
+    confirm: () => run(() => saveReviewed(review)),
+    close: () => run(() => setReview(null)),
   };
 }

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import useDraft from '../../hooks/useDraft';
 import { LiveContent, PageFrame } from '../ui';
 
-/** Gives a screen the `draft` of its route's run, and stands in for it until that has loaded. */
+/** Gives a screen the `draft` of its route's run, and shows a loading page until there is one. */
 export default function withDraft(Screen) {
   return function DraftRoute(props) {
     const { t } = useTranslation();

@@ -4,7 +4,7 @@ import { useCompany } from '../../context/CompanyContext';
 import FindingList from '../plans/FindingList';
 import { KerbButton, NoticeBox } from '../ui';
 
-/** What to know about a draft's times, and the hotels that would be driven to for nobody. */
+/** A draft's warnings, and an offer to remove the stops that have no guests. */
 export default function PlanNotices({ draft: { plan, dropped, edit } }) {
   const { t } = useTranslation();
   const { company, vehicles, now } = useCompany();

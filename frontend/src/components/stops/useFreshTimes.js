@@ -3,7 +3,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import useOnline from '../../hooks/useOnline';
 
-/** Once a plan has legs, times each again whenever an edit changes it. Gives why that failed. */
+/** Computes a split plan's times again after each edit. Gives the error if that failed. */
 export default function useFreshTimes({ plan, dirty, computeWhatChanged }) {
   const isFocused = useIsFocused();
   const online = useOnline();

@@ -38,7 +38,7 @@ export default function BestOrderButton({ draft: { plan, edit }, legId = null })
 
   async function sort() {
     const { stopIds, savedSec } = await suggestions.bestOrder(request);
-    // What the dispatcher did while waiting stands.
+    // The answer is ignored if the dispatcher changed the stops while waiting for it.
     const planNow = latest.get().plan;
     if (!planNow || !isSameOrder(order, orderOf(bestOrderRequest(planNow, legId)))) return;
 

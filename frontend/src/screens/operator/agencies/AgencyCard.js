@@ -16,7 +16,7 @@ import { useServices } from '../../../context/ServicesContext';
 import useHandOff from '../../../hooks/useHandOff';
 import AgencySheet from './AgencySheet';
 
-/** An agency, the state of its link, and all that can be done with either. */
+/** An agency, the state of its link, and the buttons for both. */
 export default function AgencyCard({ agency }) {
   const { t } = useTranslation();
   const navigation = useNavigation();

@@ -1,6 +1,7 @@
 import {
   isClosedLeg,
   isEditablePlan,
+  isSplit,
   openLegsOf,
   planProblems,
   planTotals,
@@ -32,7 +33,7 @@ export default function DispatchScreen({ navigation, draft }) {
   // After a first dispatch the planner offers the next step, which is to tell the guests.
   function finish() {
     toast(t('dispatch.done'));
-    if (saved?.legs.length > 0) navigation.goBack();
+    if (saved && isSplit(saved)) navigation.goBack();
     else navigation.popTo('Planner', { runId: plan.id });
   }
 

@@ -1,3 +1,3 @@
-import RosterScreen from './RosterScreen';
+import DriversScreen from './DriversScreen';
 
-export default { Drivers: RosterScreen };
+export default { Drivers: DriversScreen };

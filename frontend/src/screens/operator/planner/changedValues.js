@@ -1,6 +1,6 @@
 import { pickFields } from '@kerbtime/domain/shared';
 
-/** Only what was changed in a form, so that what a colleague saved while it was open stands. */
+/** The values that were changed in a form. Saving only these keeps a colleague's other changes. */
 export default function changedValues(values, dirtyFields) {
   return pickFields(values, Object.keys(dirtyFields));
 }

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import useAction from '../../../hooks/useAction';
 
-/** Compute, as a `useAction` whose failure no longer shows once the plan has been changed. */
+/** The Compute button's action. Its error is hidden once the plan has changed. */
 export default function useCompute(draft) {
   const [triedPlan, setTriedPlan] = useState(null);
   const action = useAction(() => {

@@ -1,7 +1,7 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 
-/** Goes back once a screen `isOver`. By then it has rendered, so its LeaveGuard has stood down. */
+/** Goes back once a screen `isOver`. The screen renders first, so that its LeaveGuard is off. */
 export default function useLeaveWhen(isOver) {
   const navigation = useNavigation();
   const isFocused = useIsFocused();

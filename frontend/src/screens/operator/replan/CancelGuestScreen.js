@@ -1,12 +1,12 @@
 import { bookedAt, findGuest, isVisited } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { KerbText, NoticeBox } from '../../../components/ui';
-import FixBody from './FixBody';
-import FixPage from './FixPage';
+import ReplanForm from './ReplanForm';
+import ReplanPage from './ReplanPage';
 import { guestObstacle } from './guestObstacle';
-import GuestSubject from './GuestSubject';
-import NothingToFix from './NothingToFix';
-import useQuickFix from './useQuickFix';
+import GuestSummaryCard from './GuestSummaryCard';
+import CannotReplan from './CannotReplan';
+import useReplan from './useReplan';
 
 const emptiesStop = ({ stop }) => bookedAt(stop).length === 1 && !isVisited(stop);
 
@@ -14,34 +14,34 @@ const emptiesStop = ({ stop }) => bookedAt(stop).length === 1 && !isVisited(stop
 export default function CancelGuestScreen({ route: { params } }) {
   const { t } = useTranslation();
   const { runId, guestId } = params;
-  const fix = useQuickFix(runId);
-  const found = fix.plan && findGuest(fix.plan.stops, guestId);
+  const replan = useReplan(runId);
+  const found = replan.plan && findGuest(replan.plan.stops, guestId);
   const obstacle = guestObstacle(found);
 
   const onPress = () =>
-    fix.propose({
+    replan.submit({
       edits: [{ type: 'cancelGuest', guestId }],
       summary: t('replan.cancelGuest.summary', { name: found.guest.name }),
       confirmed: true,
     });
 
   return (
-    <FixPage
-      fix={fix}
+    <ReplanPage
+      replan={replan}
       title={t('replan.cancelGuest.title')}
       button={obstacle ? null : { label: t('replan.cancelGuest.button'), tone: 'bad', onPress }}
     >
       {obstacle ? (
-        <NothingToFix {...obstacle} />
+        <CannotReplan {...obstacle} />
       ) : (
-        <FixBody>
-          <GuestSubject plan={fix.plan} {...found} />
+        <ReplanForm>
+          <GuestSummaryCard plan={replan.plan} {...found} />
           <KerbText tone="quiet">{t('replan.cancelGuest.text')}</KerbText>
           {emptiesStop(found) && (
             <NoticeBox text={t('replan.cancelGuest.skips', { hotel: found.stop.hotelName })} />
           )}
-        </FixBody>
+        </ReplanForm>
       )}
-    </FixPage>
+    </ReplanPage>
   );
 }

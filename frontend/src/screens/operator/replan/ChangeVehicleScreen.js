@@ -1,18 +1,22 @@
 import { openLegsOf } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
-import FixPage from './FixPage';
-import NothingToFix from './NothingToFix';
-import useQuickFix from './useQuickFix';
+import ReplanPage from './ReplanPage';
+import CannotReplan from './CannotReplan';
+import useReplan from './useReplan';
 import VehicleChoices from './VehicleChoices';
 
 /** Has a spare vehicle take over a leg, with whoever is on board. */
 export default function ChangeVehicleScreen({ route: { params } }) {
   const { t } = useTranslation();
-  const fix = useQuickFix(params.runId);
-  const leg = fix.plan && openLegsOf(fix.plan).find(({ id }) => id === params.legId);
+  const replan = useReplan(params.runId);
+  const leg = replan.plan && openLegsOf(replan.plan).find(({ id }) => id === params.legId);
   return (
-    <FixPage fix={fix} title={t('replan.vehicle.title')}>
-      {leg ? <VehicleChoices fix={fix} leg={leg} /> : <NothingToFix reason="plans.legClosed" />}
-    </FixPage>
+    <ReplanPage replan={replan} title={t('replan.vehicle.title')}>
+      {leg ? (
+        <VehicleChoices replan={replan} leg={leg} />
+      ) : (
+        <CannotReplan reason="plans.legClosed" />
+      )}
+    </ReplanPage>
   );
 }

@@ -1,6 +1,6 @@
 import { KerbCard, LinkRow } from '../../../components/ui';
 
-/** One way to fix something. It takes the props of an OptionSheet's option. */
+/** A driver, vehicle or stop to choose. The card takes the props of an OptionSheet's option. */
 export default function ChoiceCard({ icon, tone, label, detail, disabled, onPress }) {
   return (
     <KerbCard flush>

@@ -2,17 +2,17 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, CardList, GroupTitle, KerbButton } from '../../../components/ui';
 import ChoiceCard from './ChoiceCard';
-import LegSubject from './LegSubject';
+import LegSummaryCard from './LegSummaryCard';
 import useCrewOptions from './useCrewOptions';
 
 /** The drivers who could take over a leg. */
-export default function DriverChoices({ fix, leg }) {
+export default function DriverChoices({ replan, leg }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { driverOptions } = useCrewOptions(fix.plan);
+  const { driverOptions } = useCrewOptions(replan.plan);
 
   function choose({ value: driverId, label: name }) {
-    fix.propose({
+    replan.submit({
       edits: [{ type: 'updateLeg', legId: leg.id, changes: { driverId } }],
       summary: t('replan.driver.summary', { name }),
     });
@@ -25,7 +25,7 @@ export default function DriverChoices({ fix, leg }) {
       renderItem={({ item }) => <ChoiceCard {...item} onPress={() => choose(item)} />}
       ListHeaderComponent={
         <>
-          <LegSubject plan={fix.plan} leg={leg} />
+          <LegSummaryCard plan={replan.plan} leg={leg} />
           <GroupTitle>{t('replan.driver.choose')}</GroupTitle>
         </>
       }

@@ -5,23 +5,23 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceChoice from '../../../components/places/PlaceChoice';
 import useNewId from '../../../hooks/useNewId';
-import GuestSubject from './GuestSubject';
+import GuestSummaryCard from './GuestSummaryCard';
 import OfferList from './OfferList';
 import { pickupSummary } from './pickupSummary';
 
 /** Asks where a guest is, and offers the vehicles that could fetch them from there. */
-export default function GuestMove({ fix, stop, guest }) {
+export default function GuestMove({ replan, stop, guest }) {
   const { t } = useTranslation();
   const newStopId = useNewId();
   const [place, setPlace] = useState(placeOfStop(stop));
   const guestId = guest.id;
   // Offers are weighed as if the guest had already left their seats and their stop.
-  const without = applyEdits(fix.plan, [{ type: 'cancelGuest', guestId }]);
+  const without = applyEdits(replan.plan, [{ type: 'cancelGuest', guestId }]);
   const isExpectedThere = guest.status === 'pending' && isSamePoint(place, stop);
 
   function choose(offer) {
-    fix.propose({
-      edits: guestMoveEdits(fix.plan, { offer, guestId, stop: { ...place, id: newStopId } }),
+    replan.submit({
+      edits: guestMoveEdits(replan.plan, { offer, guestId, stop: { ...place, id: newStopId } }),
       summary: pickupSummary(t, offer, [guest]),
       guestId,
     });
@@ -35,7 +35,7 @@ export default function GuestMove({ fix, stop, guest }) {
       exceptLegId={isExpectedThere ? stop.legId : undefined}
       onPick={choose}
     >
-      <GuestSubject plan={fix.plan} stop={stop} guest={guest} />
+      <GuestSummaryCard plan={replan.plan} stop={stop} guest={guest} />
       <PlaceChoice
         label={t('replan.pickUpAt')}
         hint={t('replan.guest.hint')}

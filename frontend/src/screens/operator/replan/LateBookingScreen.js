@@ -8,29 +8,29 @@ import PlaceChoice from '../../../components/places/PlaceChoice';
 import PlaceSearch from '../../../components/places/PlaceSearch';
 import { LeaveGuard } from '../../../components/ui';
 import useNewId from '../../../hooks/useNewId';
-import FixBody from './FixBody';
-import FixPage from './FixPage';
+import ReplanForm from './ReplanForm';
+import ReplanPage from './ReplanPage';
 import OfferList from './OfferList';
 import { pickupSummary } from './pickupSummary';
-import SubjectCard from './SubjectCard';
-import useQuickFix from './useQuickFix';
+import SummaryCard from './SummaryCard';
+import useReplan from './useReplan';
 
 /** Adds a guest to a saved run: first where, then who, then which vehicle. */
 export default function LateBookingScreen({ route: { params } }) {
   const { t } = useTranslation();
-  const fix = useQuickFix(params.runId);
+  const replan = useReplan(params.runId);
   const { control, handleSubmit, formState } = useGuestForm();
   const guestId = useNewId();
   const stopId = useNewId();
   const [place, setPlace] = useState(null);
   const [guest, setGuest] = useState(null);
-  const near = fix.plan?.meeting;
+  const near = replan.plan?.meeting;
   const isAskingWho = place !== null && guest === null;
 
   function choose(offer) {
     const stop = { ...stopFieldsOf(place), id: stopId };
-    fix.propose({
-      edits: lateBookingEdits(fix.plan, { offer, stop, guest }),
+    replan.submit({
+      edits: lateBookingEdits(replan.plan, { offer, stop, guest }),
       summary: pickupSummary(t, offer, [guest]),
       guestId,
     });
@@ -38,16 +38,16 @@ export default function LateBookingScreen({ route: { params } }) {
   const findSeats = handleSubmit((fields) => setGuest({ ...fields, id: guestId }));
 
   return (
-    <FixPage
-      fix={fix}
+    <ReplanPage
+      replan={replan}
       title={t('planner.lateBooking')}
       button={isAskingWho ? { label: t('replan.booking.findSeats'), onPress: findSeats } : null}
       onBack={guest ? () => setGuest(null) : undefined}
     >
-      <LeaveGuard when={formState.isDirty && !fix.flow.busy} />
+      <LeaveGuard when={formState.isDirty && !replan.flow.busy} />
       {!place && <PlaceSearch near={near} onPick={setPlace} />}
       {isAskingWho && (
-        <FixBody>
+        <ReplanForm>
           <PlaceChoice
             label={t('replan.pickUpAt')}
             text={place.name}
@@ -55,17 +55,17 @@ export default function LateBookingScreen({ route: { params } }) {
             onPick={setPlace}
           />
           <GuestFields control={control} />
-        </FixBody>
+        </ReplanForm>
       )}
       {guest && (
-        <OfferList plan={fix.plan} place={place} seats={guest.partySize} onPick={choose}>
-          <SubjectCard
+        <OfferList plan={replan.plan} place={place} seats={guest.partySize} onPick={choose}>
+          <SummaryCard
             icon="person-add"
             title={guest.name}
             facts={[t('common.people', { count: guest.partySize }), place.name]}
           />
         </OfferList>
       )}
-    </FixPage>
+    </ReplanPage>
   );
 }

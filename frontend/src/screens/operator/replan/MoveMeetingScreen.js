@@ -4,11 +4,11 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LeaveGuard } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
-import FixBody from './FixBody';
-import FixPage from './FixPage';
+import ReplanForm from './ReplanForm';
+import ReplanPage from './ReplanPage';
 import MeetingFields from './MeetingFields';
-import RunSubject from './RunSubject';
-import useQuickFix from './useQuickFix';
+import RunSummaryCard from './RunSummaryCard';
+import useReplan from './useReplan';
 
 const MEETING_FIELDS = ['date', 'meetingTime', 'meeting'];
 
@@ -16,13 +16,13 @@ const MEETING_FIELDS = ['date', 'meetingTime', 'meeting'];
 export default function MoveMeetingScreen({ route: { params } }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const fix = useQuickFix(params.runId);
+  const replan = useReplan(params.runId);
   const [changes, setChanges] = useState(null);
-  const details = pickFields({ ...fix.plan, ...changes }, MEETING_FIELDS);
+  const details = pickFields({ ...replan.plan, ...changes }, MEETING_FIELDS);
 
   const onPress = () =>
-    fix.propose({
-      edits: meetingMoveEdits(fix.plan, details),
+    replan.submit({
+      edits: meetingMoveEdits(replan.plan, details),
       summary: t('replan.meeting.summary', {
         place: details.meeting.name,
         day: format.day(details.date),
@@ -31,16 +31,16 @@ export default function MoveMeetingScreen({ route: { params } }) {
     });
 
   return (
-    <FixPage
-      fix={fix}
+    <ReplanPage
+      replan={replan}
       title={t('replan.meeting.title')}
       button={{ label: t('replan.review'), disabled: !changes, onPress }}
     >
-      <FixBody>
-        <RunSubject plan={fix.plan} />
+      <ReplanForm>
+        <RunSummaryCard plan={replan.plan} />
         <MeetingFields {...details} onChange={(more) => setChanges({ ...changes, ...more })} />
-      </FixBody>
-      <LeaveGuard when={changes !== null && !fix.flow.busy} />
-    </FixPage>
+      </ReplanForm>
+      <LeaveGuard when={changes !== null && !replan.flow.busy} />
+    </ReplanPage>
   );
 }

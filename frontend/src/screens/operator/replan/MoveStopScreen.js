@@ -3,26 +3,26 @@ import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';
 import useNewId from '../../../hooks/useNewId';
-import FixPage from './FixPage';
-import NothingToFix from './NothingToFix';
+import ReplanPage from './ReplanPage';
+import CannotReplan from './CannotReplan';
 import OfferList from './OfferList';
 import { pickupSummary } from './pickupSummary';
-import SubjectCard from './SubjectCard';
-import useQuickFix from './useQuickFix';
+import SummaryCard from './SummaryCard';
+import useReplan from './useReplan';
 
 /** Hands everyone who waits at a stop to another vehicle. */
 export default function MoveStopScreen({ route: { params } }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const fix = useQuickFix(params.runId);
+  const replan = useReplan(params.runId);
   const newStopId = useNewId();
-  const { plan } = fix;
+  const { plan } = replan;
   const source = plan?.stops.find(({ id }) => id === params.stopId);
   const seats = source ? headCounts([source]).waiting : 0;
 
   function choose(offer) {
     const guests = waitingAt(source);
-    fix.propose({
+    replan.submit({
       edits: stopMoveEdits(plan, { offer, source, newStopId }),
       summary: pickupSummary(t, offer, guests),
       guestId: guests[0].id,
@@ -30,9 +30,9 @@ export default function MoveStopScreen({ route: { params } }) {
   }
 
   return (
-    <FixPage fix={fix} title={t('replan.stop.title')}>
+    <ReplanPage replan={replan} title={t('replan.stop.title')}>
       {seats === 0 ? (
-        <NothingToFix reason="replan.nobodyWaiting" />
+        <CannotReplan reason="replan.nobodyWaiting" />
       ) : (
         <OfferList
           plan={plan}
@@ -41,13 +41,13 @@ export default function MoveStopScreen({ route: { params } }) {
           exceptLegId={source.legId}
           onPick={choose}
         >
-          <SubjectCard
+          <SummaryCard
             icon="bed"
             title={source.hotelName}
             facts={[format.runTime(source.pickupTime, plan), t('common.people', { count: seats })]}
           />
         </OfferList>
       )}
-    </FixPage>
+    </ReplanPage>
   );
 }

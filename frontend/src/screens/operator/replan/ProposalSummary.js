@@ -4,7 +4,7 @@ import { HStack, KerbCard, KerbText, NoticeBox } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 
-/** What a fix will do, and when and where that has `guestId` picked up. */
+/** What a re-plan will do, and the new pickup of the guest with `guestId`. */
 export default function ProposalSummary({ plan, summary, guestId }) {
   const { t } = useTranslation();
   const format = useFormat();

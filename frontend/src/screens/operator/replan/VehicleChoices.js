@@ -5,19 +5,19 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { CardList, GroupTitle, KerbButton, NoticeBox, PickerField } from '../../../components/ui';
 import ChoiceCard from './ChoiceCard';
-import LegSubject from './LegSubject';
+import LegSummaryCard from './LegSummaryCard';
 import useCrewOptions from './useCrewOptions';
 import WaitingStops from './WaitingStops';
 
 const SAME_DRIVER = 'same';
 
 /** The vehicles that could take over a leg, with its driver or with their own. */
-export default function VehicleChoices({ fix, leg }) {
+export default function VehicleChoices({ replan, leg }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const [driverId, setDriverId] = useState(SAME_DRIVER);
-  const stops = stopsOfLeg(fix.plan, leg.id);
-  const { driverOptions, vehicleOptions } = useCrewOptions(fix.plan, seatsNeeded(stops));
+  const stops = stopsOfLeg(replan.plan, leg.id);
+  const { driverOptions, vehicleOptions } = useCrewOptions(replan.plan, seatsNeeded(stops));
   const otherDrivers = driverOptions.filter(({ value }) => value !== leg.driverId);
   const otherVehicles = vehicleOptions.filter(({ value }) => value !== leg.vehicleId);
 
@@ -30,7 +30,7 @@ export default function VehicleChoices({ fix, leg }) {
       onBoard > 0 && t('replan.vehicle.onBoard', { count: onBoard }),
     ];
     const changes = { vehicleId, driverId: driver ? driverId : leg.driverId };
-    fix.propose({
+    replan.submit({
       edits: [{ type: 'updateLeg', legId: leg.id, changes }],
       summary: sentences.filter(Boolean).join(' '),
     });
@@ -43,7 +43,7 @@ export default function VehicleChoices({ fix, leg }) {
       renderItem={({ item }) => <ChoiceCard {...item} onPress={() => choose(item)} />}
       ListHeaderComponent={
         <>
-          <LegSubject plan={fix.plan} leg={leg} />
+          <LegSummaryCard plan={replan.plan} leg={leg} />
           <PickerField
             label={t('dispatch.driver')}
             options={[
@@ -67,7 +67,7 @@ export default function VehicleChoices({ fix, leg }) {
             label={t('dispatch.noVehicles.action')}
             onPress={() => navigation.navigate('VehicleForm', {})}
           />
-          <WaitingStops plan={fix.plan} stops={stops} />
+          <WaitingStops plan={replan.plan} stops={stops} />
         </>
       }
     />

@@ -1,4 +1,4 @@
-/** Why a guest, as `findGuest` gives them, can be neither moved nor cancelled; else null. */
+/** Why the guest whom `findGuest` found can be neither moved nor cancelled, or null if they can. */
 export function guestObstacle(found) {
   if (!found) return { reason: 'common.notFound' };
   const { cancelled, status, name } = found.guest;

@@ -1,4 +1,4 @@
-import { busyDuring, spareVehicles, standInDrivers } from '@kerbtime/domain/plan';
+import { busyDuring, spareVehicles, spareDrivers } from '@kerbtime/domain/plan';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useBusyText from '../../../components/plans/useBusyText';
@@ -24,7 +24,7 @@ export default function useCrewOptions(plan, seats = 0) {
   });
 
   return {
-    driverOptions: standInDrivers(plan, { drivers, busy }).map((driver) => ({
+    driverOptions: spareDrivers(plan, { drivers, busy }).map((driver) => ({
       ...optionFor(driver),
       icon: 'person',
       label: driver.name,

@@ -7,8 +7,8 @@ import useLive from '../../../hooks/useLive';
 import useOnline from '../../../hooks/useOnline';
 
 /**
- * `start(date)` begins a run on that day, or the first one possible, and returns which. It takes
- * its details from the last run, so it `isReady` once that is known or cannot be.
+ * `start(date)` begins a run on that day, or the first one possible, and returns the day. The run
+ * copies the last run's details, so `isReady` waits until that run has loaded or failed to.
  */
 export default function useNewRun() {
   const navigation = useNavigation();

@@ -3,9 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { CardList, FilterChip, GroupTitle, HStack } from '../../../components/ui';
 import FigureTable from './FigureTable';
 import ProposalNotices from './ProposalNotices';
-import SuggestedTripCard from './SuggestedTripCard';
-import { tripMark } from './tripMark';
-import TripsMap from './TripsMap';
+import RouteCard from './RouteCard';
+import { routeMark } from './routeMark';
+import RoutesMap from './RoutesMap';
 
 const SIDES = ['current', 'suggested'];
 
@@ -15,16 +15,16 @@ export default function ProposalView({ proposal, maxRideMin }) {
   const list = useRef(null);
   const [{ side, legId }, setView] = useState({ side: 'suggested', legId: null });
   const { plan } = proposal[side];
-  const trips = proposal[side].trips.map((trip, index) => ({ ...trip, ...tripMark(index) }));
+  const routes = proposal[side].routes.map((route, index) => ({ ...route, ...routeMark(index) }));
 
-  function showOnMap(trip) {
-    setView({ side, legId: trip.legId });
+  function showOnMap(route) {
+    setView({ side, legId: route.legId });
     list.current.scrollToOffset({ offset: 0 });
   }
 
   const header = (
     <>
-      {proposal.current.trips.length > 0 && (
+      {proposal.current.routes.length > 0 && (
         <HStack wrap>
           {SIDES.map((name) => (
             <FilterChip
@@ -36,28 +36,28 @@ export default function ProposalView({ proposal, maxRideMin }) {
           ))}
         </HStack>
       )}
-      <TripsMap
+      <RoutesMap
         meeting={plan.meeting}
-        trips={trips}
+        routes={routes}
         unplaced={side === 'suggested' ? proposal.unplaced : []}
         onlyLegId={legId}
         onShowAll={() => setView({ side, legId: null })}
       />
-      {proposal.suggested.trips.length > 0 && <FigureTable proposal={proposal} />}
+      {proposal.suggested.routes.length > 0 && <FigureTable proposal={proposal} />}
       <ProposalNotices proposal={proposal} />
-      {trips.length > 0 && <GroupTitle>{t(`suggest.side.${side}`)}</GroupTitle>}
+      {routes.length > 0 && <GroupTitle>{t(`suggest.side.${side}`)}</GroupTitle>}
     </>
   );
 
   return (
     <CardList
       ref={list}
-      data={trips}
-      keyExtractor={(trip) => trip.legId}
+      data={routes}
+      keyExtractor={(route) => route.legId}
       initialNumToRender={3}
       ListHeaderComponent={header}
       renderItem={({ item }) => (
-        <SuggestedTripCard plan={plan} trip={item} maxRideMin={maxRideMin} onShow={showOnMap} />
+        <RouteCard plan={plan} route={item} maxRideMin={maxRideMin} onShow={showOnMap} />
       )}
     />
   );

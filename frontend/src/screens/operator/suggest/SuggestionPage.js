@@ -32,7 +32,7 @@ export default function SuggestionPage({ draft, choices, onChoose }) {
     () => suggestion && proposalOf(plan, suggestion, newId),
     [plan, suggestion, newId],
   );
-  const canAccept = !replacedPlan && suggestion?.trips.length > 0;
+  const canAccept = !replacedPlan && proposal?.suggested.routes.length > 0;
   const { stopCount, peopleCount } = planTotals(plan);
 
   function accept() {

@@ -4,7 +4,7 @@ import { BlankSlate, KerbButton } from '../../../components/ui';
 import { usePalette } from '../../../context/LookContext';
 import useFormat from '../../../hooks/useFormat';
 
-/** Stands in for a suggestion while it is worked out, or says why it could not be. */
+/** Shows that a suggestion is being worked out, or why that failed. */
 export default function SuggestionWait({ error, onRetry }) {
   const { t } = useTranslation();
   const format = useFormat();

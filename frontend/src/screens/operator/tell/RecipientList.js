@@ -14,7 +14,7 @@ import RecipientCard from './RecipientCard';
 const SEARCHABLE_FROM = 8;
 
 /** Who is left to tell: those with a change while there are any. Children go above the list. */
-export default function RecipientList({ plan, recipients, messenger, children }) {
+export default function RecipientList({ plan, recipients, sender, children }) {
   const { t } = useTranslation();
   const [{ kind, chosenState }, setFilter] = useState({ kind: 'guest', chosenState: null });
   const [query, setQuery] = useState('');
@@ -67,14 +67,14 @@ export default function RecipientList({ plan, recipients, messenger, children })
           <RecipientCard
             plan={plan}
             recipient={item}
-            onSend={messenger.send}
+            onSend={sender.send}
             onPreview={setPreviewed}
           />
         )}
       />
       {previewed && (
         <ScrollSheet title={previewed.name} onClose={() => setPreviewed(null)}>
-          <KerbText selectable>{messenger.textFor(previewed)}</KerbText>
+          <KerbText selectable>{sender.textFor(previewed)}</KerbText>
         </ScrollSheet>
       )}
     </>

@@ -5,7 +5,7 @@ import { ConfirmSheet, NoticeBox, PageFrame } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import RecipientList from './RecipientList';
 import UnrecordedNotice from './UnrecordedNotice';
-import useMessenger from './useMessenger';
+import useMessageSender from './useMessageSender';
 import useToldRecords from './useToldRecords';
 
 /** A saved plan's guests to be told, and whatever could not be recorded of that. */
@@ -13,7 +13,7 @@ export default function TellingPage({ plan, hasDraft }) {
   const { t } = useTranslation();
   const { company, agencies } = useCompany();
   const { isLoaded, unsaved, error, retry, record } = useToldRecords(plan);
-  const messenger = useMessenger(plan, record);
+  const sender = useMessageSender(plan, record);
   const recipients = useMemo(
     () => recipientsOf(withToldRecords(plan, unsaved), { company, agencies }),
     [plan, unsaved, company, agencies],
@@ -27,20 +27,20 @@ export default function TellingPage({ plan, hasDraft }) {
       footer={error && <UnrecordedNotice count={unsaved.length} error={error} onRetry={retry} />}
     >
       {isLoaded && (
-        <RecipientList plan={plan} recipients={recipients} messenger={messenger}>
+        <RecipientList plan={plan} recipients={recipients} sender={sender}>
           {hasDraft && <NoticeBox tone="warn" text={t('tell.hasDraft')} />}
           {plan.state === 'planned' && <NoticeBox tone="warn" text={t('tell.notDispatched')} />}
         </RecipientList>
       )}
-      {messenger.inDoubt && (
+      {sender.unconfirmed && (
         <ConfirmSheet
           tone="info"
           title={t('tell.doubt.title')}
-          text={t('tell.doubt.text', { name: messenger.inDoubt.name })}
+          text={t('tell.doubt.text', { name: sender.unconfirmed.name })}
           confirmLabel={t('tell.doubt.yes')}
           cancelLabel={t('tell.doubt.no')}
-          onConfirm={() => record(messenger.inDoubt)}
-          onClose={messenger.settle}
+          onConfirm={() => record(sender.unconfirmed)}
+          onClose={sender.clearUnconfirmed}
         />
       )}
     </PageFrame>

@@ -3,7 +3,7 @@ import { KerbButton, NoticeBox } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
 import useOnline from '../../../hooks/useOnline';
 
-/** Says how many told guests are not on record. Offline there is nothing to try, so it is brief. */
+/** Says how many told guests are not on record. Retry is offered only while online. */
 export default function UnrecordedNotice({ count, error, onRetry }) {
   const { t } = useTranslation();
   const format = useFormat();

@@ -18,22 +18,25 @@ export default function useToldRecords(plan) {
   const [attempt, setAttempt] = useState(0);
   const [failure, setFailure] = useState(null);
   const unsaved = useMemo(() => unsavedToldRecords(plan, kept ?? []), [plan, kept]);
-  const errand = JSON.stringify({ runId: plan.id, guests: unsaved, attempt, online });
+  // The records are sent again whenever this text changes, and not on every new `plan` object.
+  const requestKey = JSON.stringify({ runId: plan.id, guests: unsaved, attempt, online });
 
   useEffect(() => {
-    const { runId, guests } = JSON.parse(errand);
+    const { runId, guests } = JSON.parse(requestKey);
     if (guests.length === 0) return undefined;
     let isLatest = true;
-    runs.markTold({ runId, guests }).catch((error) => isLatest && setFailure({ errand, error }));
+    runs
+      .markTold({ runId, guests })
+      .catch((error) => isLatest && setFailure({ requestKey, error }));
     return () => {
       isLatest = false;
     };
-  }, [runs, errand]);
+  }, [runs, requestKey]);
 
   return {
     isLoaded: kept !== undefined,
     unsaved,
-    error: failure?.errand === errand ? failure.error : null,
+    error: failure?.requestKey === requestKey ? failure.error : null,
     retry: () => setAttempt(attempt + 1),
     record: (recipient) => keep(addToldRecords(kept ?? [], toldRecordsOf(recipient, now()), now())),
   };

@@ -1,4 +1,4 @@
-import { seatsNeeded } from '@kerbtime/domain/route';
+import { seatsNeeded, spanOf } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -19,15 +19,16 @@ import { useServices } from '../../../context/ServicesContext';
 import { CORNER } from '../../../theme/theme';
 
 /** One vehicle's stops with their times. */
-export default function SuggestedTripCard({ plan, trip, maxRideMin, onShow }) {
-  const { stops } = trip;
+export default function RouteCard({ plan, route, maxRideMin, onShow }) {
+  const { stops } = route;
   const { t } = useTranslation();
   const { map } = useServices();
-  const vehicle = useCompany().vehicles.find(({ id }) => id === trip.vehicleId);
+  const vehicle = useCompany().vehicles.find(({ id }) => id === route.vehicleId);
   const concerns = useCrewConcerns(plan, stops).concernsOf(vehicle ?? {});
   const plate = vehicle?.plate ?? t('dispatch.noVehicle');
-  const startsAt = stops[0].pickupTime;
-  const rideMin = startsAt === null ? null : (plan.meetingAt - startsAt) / MINUTE_MS;
+  const { from, until } = spanOf(plan, stops);
+  const isTimed = stops.every((stop) => stop.pickupTime !== null);
+  const rideMin = isTimed ? (until - from) / MINUTE_MS : null;
   const isDirect = stops.length === 1 && !stops[0].pinnedTime;
 
   function stopRow(stop) {
@@ -47,9 +48,9 @@ export default function SuggestedTripCard({ plan, trip, maxRideMin, onShow }) {
   return (
     <KerbCard>
       <HStack gap="m">
-        <View style={[styles.mark, { backgroundColor: trip.color }]}>
+        <View style={[styles.mark, { backgroundColor: route.color }]}>
           <KerbText kind="strong" tone="onAction">
-            {trip.letter}
+            {route.letter}
           </KerbText>
         </View>
         <VStack grow>
@@ -67,7 +68,7 @@ export default function SuggestedTripCard({ plan, trip, maxRideMin, onShow }) {
             icon="map-outline"
             fill="wash"
             label={t('suggest.showOnMap', { plate })}
-            onPress={() => onShow(trip)}
+            onPress={() => onShow(route)}
           />
         )}
       </HStack>

@@ -1,15 +1,15 @@
 import { render } from '@testing-library/react-native';
 import { DeviceEventEmitter, ScrollView, TextInput } from 'react-native';
 import { SPACE } from '../../../../theme/theme';
-import FixBody from '../FixBody';
+import ReplanForm from '../ReplanForm';
 
 const endingAt = (bottom) => ({ getBoundingClientRect: () => ({ bottom }) });
 
-test('a fix’s form brings the focused field out from under the keyboard', async () => {
+test('a re-plan’s form brings the focused field out from under the keyboard', async () => {
   const frame = { ...endingAt(300), scrollTop: 0, contains: () => true };
   jest.spyOn(ScrollView.prototype, 'getNativeScrollRef').mockReturnValue(frame);
   jest.spyOn(TextInput.State, 'currentlyFocusedInput').mockReturnValue(endingAt(500));
-  await render(<FixBody />);
+  await render(<ReplanForm />);
 
   DeviceEventEmitter.emit('keyboardDidShow', { endCoordinates: { screenY: 300 } });
 

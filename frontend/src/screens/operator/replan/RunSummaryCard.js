@@ -1,10 +1,10 @@
 import { planTotals } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';
-import SubjectCard from './SubjectCard';
+import SummaryCard from './SummaryCard';
 
 /** A run as it is now. */
-export default function RunSubject({ plan }) {
+export default function RunSummaryCard({ plan }) {
   const { t } = useTranslation();
   const format = useFormat();
   const facts = [
@@ -12,5 +12,5 @@ export default function RunSubject({ plan }) {
     format.time(plan.meetingAt, plan),
     t('common.people', { count: planTotals(plan).peopleCount }),
   ];
-  return <SubjectCard icon="flag" title={plan.name || plan.meeting.name} facts={facts} />;
+  return <SummaryCard icon="flag" title={plan.name || plan.meeting.name} facts={facts} />;
 }

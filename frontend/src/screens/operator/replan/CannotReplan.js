@@ -3,8 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { BlankSlate, KerbButton } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
 
-/** Stands in for a fix that events have overtaken, and gives the `reason`. */
-export default function NothingToFix({ reason, params }) {
+/** Says for what `reason` a re-plan is no longer possible, and leads back. */
+export default function CannotReplan({ reason, params }) {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();

@@ -2,8 +2,8 @@ import { VEHICLE_COLOURS } from '../../../theme/theme';
 
 const LETTERS = 'ABCDEFGHIJKLMNOPQRSTUVWXYZabcdefghijklmnopqrstuvwxyz';
 
-/** The letter and colour that tie a trip's card to its line and pins. */
-export const tripMark = (index) => ({
+/** The letter and colour that tie a route's card to its line and pins. */
+export const routeMark = (index) => ({
   letter: LETTERS[index % LETTERS.length],
   color: VEHICLE_COLOURS[index % VEHICLE_COLOURS.length],
 });

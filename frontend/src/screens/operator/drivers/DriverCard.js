@@ -18,7 +18,7 @@ import useHandOff from '../../../hooks/useHandOff';
 import { callUrl } from '../../../utils/contactUrls';
 
 /** A driver and their switch. Suspending one who has open `legs` is asked about first. */
-export default function RosterCard({ driver, legs }) {
+export default function DriverCard({ driver, legs }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { team } = useServices();

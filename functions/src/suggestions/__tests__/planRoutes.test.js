@@ -1,6 +1,6 @@
 import { isCoach } from '@kerbtime/domain/route';
 import { expect, test } from 'vitest';
-import { planTrips } from '../planTrips.js';
+import { planRoutes } from '../planRoutes.js';
 
 // Hotels lie along one road, each so many `minutes` from the meeting point.
 const NEAR = { id: 'near', minutes: 10, parties: [{ seats: 6 }] };
@@ -22,7 +22,7 @@ async function planWith({
     const seconds = secondsOf(from, to, vehicle);
     return seconds === null ? null : { seconds };
   }
-  const { trips, unplaced } = await planTrips({
+  const { routes, unplaced } = await planRoutes({
     stops,
     vehicles,
     meeting: { minutes: 0 },
@@ -35,7 +35,7 @@ async function planWith({
     },
   });
   return {
-    trips: trips.map(({ vehicle, stops }) => `${vehicle.id}: ${stops.map(({ id }) => id)}`),
+    routes: routes.map(({ vehicle, stops }) => `${vehicle.id}: ${stops.map(({ id }) => id)}`),
     unplaced: unplaced.map(({ stop, reason }) => `${stop.id}: ${reason}`),
   };
 }
@@ -45,36 +45,36 @@ function withFarClosedToCoaches(from, to, vehicle) {
 }
 
 test('a ride of exactly the limit is allowed', async () => {
-  const { trips } = await planWith({ vehicles: [VAN, COACH] });
-  expect(trips).toEqual(['coach: far,near']);
+  const { routes } = await planWith({ vehicles: [VAN, COACH] });
+  expect(routes).toEqual(['coach: far,near']);
 });
 
 test('a ride that is too long only on its real route is planned again', async () => {
   const secondsOf = (from, to) => tableSeconds(from, to) + 1;
-  const { trips, unplaced } = await planWith({ vehicles: [VAN, COACH], secondsOf });
-  expect([trips.length, unplaced]).toEqual([2, []]);
+  const { routes, unplaced } = await planWith({ vehicles: [VAN, COACH], secondsOf });
+  expect([routes.length, unplaced]).toEqual([2, []]);
 });
 
 test('a hotel that a coach cannot reach gets a van', async () => {
-  const { trips } = await planWith({ vehicles: [VAN, COACH], secondsOf: withFarClosedToCoaches });
-  expect(trips).toEqual(['coach: near', 'van: far']);
+  const { routes } = await planWith({ vehicles: [VAN, COACH], secondsOf: withFarClosedToCoaches });
+  expect(routes).toEqual(['coach: near', 'van: far']);
 });
 
 test('with no van for it, that hotel is listed with the reason', async () => {
   const plan = await planWith({ vehicles: [COACH], secondsOf: withFarClosedToCoaches });
-  expect(plan).toEqual({ trips: ['coach: near'], unplaced: ['far: needs_van'] });
+  expect(plan).toEqual({ routes: ['coach: near'], unplaced: ['far: needs_van'] });
 });
 
-test('a hotel that only the table has a road to is not left on a trip', async () => {
+test('a hotel that only the table has a road to is not left on a route', async () => {
   const secondsOf = (from, to) => (from === FAR ? null : tableSeconds(from, to));
   const plan = await planWith({ vehicles: [{ id: 'minibus', seats: 16 }], secondsOf });
-  expect(plan).toEqual({ trips: ['minibus: near'], unplaced: ['far: unreachable'] });
+  expect(plan).toEqual({ routes: ['minibus: near'], unplaced: ['far: unreachable'] });
 });
 
 test('a stop pinned so early that others would ride too long goes first', async () => {
   const stops = [{ ...NEAR, pinnedMin: 80 }, FAR];
-  const { trips } = await planWith({ stops, vehicles: [COACH], maxRideMin: 90 });
-  expect(trips).toEqual(['coach: near,far']);
+  const { routes } = await planWith({ stops, vehicles: [COACH], maxRideMin: 90 });
+  expect(routes).toEqual(['coach: near,far']);
 });
 
 test('a stop pinned too late for any further pickup goes last', async () => {
@@ -82,8 +82,8 @@ test('a stop pinned too late for any further pickup goes last', async () => {
     { ...NEAR, minutes: -10 },
     { ...FAR, pinnedMin: 35 },
   ];
-  const { trips } = await planWith({ stops, vehicles: [COACH], maxRideMin: 90 });
-  expect(trips).toEqual(['coach: near,far']);
+  const { routes } = await planWith({ stops, vehicles: [COACH], maxRideMin: 90 });
+  expect(routes).toEqual(['coach: near,far']);
 });
 
 test('one vehicle is not sent to two hotels that are pinned to the same time', async () => {

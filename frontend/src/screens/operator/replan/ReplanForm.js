@@ -2,8 +2,8 @@ import { StyleSheet } from 'react-native';
 import { FormScroll } from '../../../components/ui';
 import { SPACE } from '../../../theme/theme';
 
-/** A FixPage's content where that is not a list. */
-export default function FixBody({ children }) {
+/** The scrolling content of a ReplanPage that shows fields or text rather than a list. */
+export default function ReplanForm({ children }) {
   return <FormScroll contentContainerStyle={styles.content}>{children}</FormScroll>;
 }
 

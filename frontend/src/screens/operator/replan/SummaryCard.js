@@ -1,8 +1,8 @@
 import { dotted } from '@kerbtime/domain/shared';
 import { GlyphTile, HStack, KerbCard, KerbText, VStack } from '../../../components/ui';
 
-/** What a fix is about. `facts` are short texts, of which the empty ones are left out. */
-export default function SubjectCard({ icon, title, facts, children }) {
+/** The run, leg, stop or guest that a re-plan changes. Empty `facts` are left out. */
+export default function SummaryCard({ icon, title, facts, children }) {
   return (
     <KerbCard>
       <HStack gap="m">

@@ -11,19 +11,19 @@ const CHANNEL_URLS = { whatsApp: whatsAppUrl, sms: smsUrl };
 
 /**
  * `send(recipient, channel)` hands a message to another app, and only then calls `onHandedOver`.
- * Android never says that its share sheet was dismissed, so there a shared message is `inDoubt`
- * until the dispatcher settles it.
+ * Android never says that its share sheet was dismissed, so there the recipient of a shared message
+ * is `unconfirmed` until the dispatcher says whether it was sent.
  */
-export default function useMessenger(plan, onHandedOver) {
+export default function useMessageSender(plan, onHandedOver) {
   const { company } = useCompany();
   const { linksUrl } = useServices().settings;
   const handOff = useHandOff();
-  const [inDoubt, setInDoubt] = useState(null);
+  const [unconfirmed, setUnconfirmed] = useState(null);
   const textFor = (recipient) => pickupMessage(recipient, { plan, company, linksUrl });
 
   async function share(recipient) {
     if (!(await handOff.share(textFor(recipient)))) return;
-    if (Platform.OS === 'android') setInDoubt(recipient);
+    if (Platform.OS === 'android') setUnconfirmed(recipient);
     else await onHandedOver(recipient);
   }
 
@@ -36,5 +36,5 @@ export default function useMessenger(plan, onHandedOver) {
     channel === 'share' ? share(recipient) : open(recipient, channel),
   );
 
-  return { textFor, send: sending.run, inDoubt, settle: () => setInDoubt(null) };
+  return { textFor, send: sending.run, unconfirmed, clearUnconfirmed: () => setUnconfirmed(null) };
 }

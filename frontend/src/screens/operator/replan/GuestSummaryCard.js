@@ -2,15 +2,15 @@ import { useTranslation } from 'react-i18next';
 import GuestStatusTag from '../../../components/runs/GuestStatusTag';
 import { HStack } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
-import SubjectCard from './SubjectCard';
+import SummaryCard from './SummaryCard';
 
 /** A guest's pickup as it is now. */
-export default function GuestSubject({ plan, stop, guest }) {
+export default function GuestSummaryCard({ plan, stop, guest }) {
   const { t } = useTranslation();
   const format = useFormat();
   const people = t('common.people', { count: guest.partySize });
   return (
-    <SubjectCard
+    <SummaryCard
       icon="person"
       title={guest.name}
       facts={[people, stop.hotelName, format.runTime(stop.pickupTime, plan)]}
@@ -18,6 +18,6 @@ export default function GuestSubject({ plan, stop, guest }) {
       <HStack>
         <GuestStatusTag guest={guest} />
       </HStack>
-    </SubjectCard>
+    </SummaryCard>
   );
 }

@@ -13,10 +13,10 @@ import {
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
-import RosterCard from './RosterCard';
+import DriverCard from './DriverCard';
 
 /** The drivers who have joined, and the code that lets more in. */
-export default function RosterScreen() {
+export default function DriversScreen() {
   const { t } = useTranslation();
   const { team } = useServices();
   const { drivers } = useCompany();
@@ -42,7 +42,7 @@ export default function RosterScreen() {
           <CardList
             data={drivers}
             renderItem={({ item }) => (
-              <RosterCard driver={item} legs={openLegsWith('driverId', item.id, legs)} />
+              <DriverCard driver={item} legs={openLegsWith('driverId', item.id, legs)} />
             )}
             ListHeaderComponent={<CompanyCodeCard />}
             ListEmptyComponent={

@@ -3,17 +3,17 @@ import { useTranslation } from 'react-i18next';
 import SaveReviewSheet from '../../../components/plans/SaveReviewSheet';
 import { FailureNotice, KerbButton, LiveContent, PageFrame } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
-import NothingToFix from './NothingToFix';
+import CannotReplan from './CannotReplan';
 import ProposalSummary from './ProposalSummary';
 
 /**
- * The frame of a `useQuickFix` screen. Its children show once the run has loaded, and `button`
+ * The frame of a `useReplan` screen. Its children show once the run has loaded, and `button`
  * holds the props of its main button, if it has one.
  */
-export default function FixPage({ fix, title, button, onBack, children }) {
+export default function ReplanPage({ replan, title, button, onBack, children }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { plan, flow } = fix;
+  const { plan, flow } = replan;
   const subtitle =
     plan && dotted(format.time(plan.meetingAt, plan), plan.name || plan.meeting.name);
 
@@ -29,12 +29,12 @@ export default function FixPage({ fix, title, button, onBack, children }) {
 
   return (
     <PageFrame title={title} subtitle={subtitle} footer={footer} onBack={onBack}>
-      <LiveContent live={fix.live}>
-        {() => (plan.cancelled ? <NothingToFix reason="plans.runCancelled" /> : children)}
+      <LiveContent live={replan.live}>
+        {() => (plan.cancelled ? <CannotReplan reason="plans.runCancelled" /> : children)}
       </LiveContent>
       {flow.review && (
         <SaveReviewSheet flow={flow} title={title} tone={button?.tone}>
-          <ProposalSummary plan={flow.review.plan} {...fix.proposal} />
+          <ProposalSummary plan={flow.review.plan} {...replan.description} />
         </SaveReviewSheet>
       )}
     </PageFrame>

@@ -1,4 +1,3 @@
-import { refusal } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -7,13 +6,17 @@ import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 import { createDraft } from '../../../drafts/createDraft';
+import useAction from '../../../hooks/useAction';
 import useDraftView from '../../../hooks/useDraftView';
 
 /**
- * One change to a saved run, which a FixPage shows. It has a draft of its own, so that whatever
- * is unsaved in the planner is neither saved with it nor lost.
+ * One change to a saved run, which a ReplanPage shows. The change has a draft of its own, so that
+ * whatever is unsaved in the planner is neither saved with it nor lost.
+ *
+ * `submit({ edits, summary, guestId, confirmed })` saves the edits after a review, which shows the
+ * summary and that guest's new pickup. A `confirmed` change skips a review that has nothing to add.
  */
-export default function useQuickFix(runId) {
+export default function useReplan(runId) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const services = useServices();
@@ -24,7 +27,7 @@ export default function useQuickFix(runId) {
     [services, companyId, runId],
   );
   const { saved, loading, error, retry } = useDraftView(draft);
-  const [proposal, setProposal] = useState(null);
+  const [description, setDescription] = useState(null);
 
   function onSaved() {
     toast(t('replan.saved'));
@@ -32,19 +35,17 @@ export default function useQuickFix(runId) {
   }
   const flow = useSaveFlow(draft, { onSaved, allOrNothing: true });
 
-  /**
-   * Asks for a yes to `edits`, which `summary` puts in words. The review shows the new pickup of
-   * `guestId`. Edits that are `confirmed` already are only held if there is more to know.
-   */
-  function propose({ edits, confirmed = false, ...described }) {
-    function beforehand() {
-      setProposal(described);
-      draft.discard();
-      const [refused] = draft.edit(...edits);
-      if (refused) throw refusal(refused.reason, refused.params);
-    }
-    return flow.start({ ask: !confirmed, beforehand });
-  }
+  // A second press while a change is being saved must not replace its description.
+  const submitting = useAction(({ edits, confirmed = false, summary, guestId }) => {
+    setDescription({ summary, guestId });
+    return flow.saveOnly(edits, { alwaysAsk: !confirmed });
+  });
 
-  return { plan: saved, live: { data: saved, loading, error, retry }, flow, proposal, propose };
+  return {
+    plan: saved,
+    live: { data: saved, loading, error, retry },
+    flow,
+    description,
+    submit: submitting.run,
+  };
 }

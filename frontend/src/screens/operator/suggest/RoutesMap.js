@@ -4,16 +4,16 @@ import { MapCanvas, MapPin } from '../../../components/map';
 import { GlyphButton, KerbCard } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { SPACE } from '../../../theme/theme';
-import TripOnMap from './TripOnMap';
+import RouteOnMap from './RouteOnMap';
 
-/** Every trip and the stops that are on none, or only the trip of `onlyLegId`. */
-export default function TripsMap({ meeting, trips, unplaced, onlyLegId, onShowAll }) {
+/** Every route and the stops that are on none, or only the route of `onlyLegId`. */
+export default function RoutesMap({ meeting, routes, unplaced, onlyLegId, onShowAll }) {
   const { t } = useTranslation();
   if (!useServices().map) return null;
 
-  const shown = trips.filter((trip) => !onlyLegId || trip.legId === onlyLegId);
-  const strays = onlyLegId ? [] : unplaced.map(({ stop }) => stop);
-  const places = [...shown.flatMap((trip) => trip.stops), ...strays, meeting];
+  const shown = routes.filter((route) => !onlyLegId || route.legId === onlyLegId);
+  const unplacedStops = onlyLegId ? [] : unplaced.map(({ stop }) => stop);
+  const places = [...shown.flatMap((route) => route.stops), ...unplacedStops, meeting];
 
   return (
     <KerbCard flush>
@@ -22,10 +22,10 @@ export default function TripsMap({ meeting, trips, unplaced, onlyLegId, onShowAl
         fit={places.map(({ lat, lng }) => ({ lat, lng }))}
         fitKey={onlyLegId}
       >
-        {shown.map((trip) => (
-          <TripOnMap key={trip.legId} trip={trip} />
+        {shown.map((route) => (
+          <RouteOnMap key={route.legId} route={route} />
         ))}
-        {strays.map(({ id, lat, lng, hotelName }) => (
+        {unplacedStops.map(({ id, lat, lng, hotelName }) => (
           <MapPin key={id} kind="stop" tone="neutral" lat={lat} lng={lng} title={hotelName} />
         ))}
         <MapPin

@@ -3,7 +3,7 @@ import { useMemo } from 'react';
 import { MapPath, MapPin } from '../../../components/map';
 
 /** One vehicle's roads, and its stops by its letter and their order. */
-export default function TripOnMap({ trip: { lines, stops, letter, color } }) {
+export default function RouteOnMap({ route: { lines, stops, letter, color } }) {
   const points = useMemo(() => lines.flatMap(decodeLine), [lines]);
   return (
     <>

@@ -21,39 +21,42 @@ function search({ driveSec, pins, spareMin }, task) {
     bufferMin,
     maxRideMin: maxRideMin - spareMin,
   };
-  const { routes, unplaced } = suggestPlan(problem);
+  const { routes: stopsByVehicle, unplaced } = suggestPlan(problem);
 
   function reasonFor(stop) {
-    const reason = whyUnplaced(problem, stop, routes);
-    const withoutPins = whyUnplaced({ ...problem, driveSec }, stop, routes);
+    const reason = whyUnplaced(problem, stop, stopsByVehicle);
+    const withoutPins = whyUnplaced({ ...problem, driveSec }, stop, stopsByVehicle);
     return reason === withoutPins ? reason : 'pinned_time';
   }
 
   return {
-    trips: vehicles
-      .map((vehicle, index) => ({ vehicle, stops: routes[index].map((stop) => stops[stop]) }))
-      .filter((trip) => trip.stops.length > 0),
+    routes: vehicles
+      .map((vehicle, index) => ({
+        vehicle,
+        stops: stopsByVehicle[index].map((stop) => stops[stop]),
+      }))
+      .filter((route) => route.stops.length > 0),
     unplaced: unplaced.map((stop) => ({ stop: stops[stop], reason: reasonFor(stop) })),
   };
 }
 
 async function withHops(plan, task) {
-  const routed = async (trip) => ({
-    ...trip,
-    hops: await task.roads.hops(inDrivingOrder(task, trip.stops), trip.vehicle),
+  const measured = async (route) => ({
+    ...route,
+    hops: await task.roads.hops(inDrivingOrder(task, route.stops), route.vehicle),
   });
-  return { ...plan, trips: await fewAtATime(plan.trips, routed) };
+  return { ...plan, routes: await fewAtATime(plan.routes, measured) };
 }
 
-function correctTable(driveSec, trip, stops) {
-  const rows = [...trip.stops.map((stop) => stops.indexOf(stop)), stops.length];
-  for (const [index, hop] of trip.hops.entries()) {
+function correctTable(driveSec, route, stops) {
+  const rows = [...route.stops.map((stop) => stops.indexOf(stop)), stops.length];
+  for (const [index, hop] of route.hops.entries()) {
     if (hop) driveSec[rows[index]][rows[index + 1]] = hop.seconds;
   }
 }
 
-const needsAnotherTry = (trip, task) =>
-  faultsOf(trip, task).includes('ride_limit') || latePins(trip, task).length > 0;
+const needsAnotherTry = (route, task) =>
+  faultsOf(route, task).includes('ride_limit') || latePins(route, task).length > 0;
 
 /** Each further try knows the true drives and the pins that did not fit, and keeps time to spare. */
 async function planWithinLimit(task) {
@@ -63,17 +66,17 @@ async function planWithinLimit(task) {
   for (let tries = 0; tries < MOST_TRIES; tries += 1) {
     const spareMin = Math.min(tries, MOST_SPARE_MIN);
     plan = await withHops(search({ driveSec, pins, spareMin }, task), task);
-    if (!plan.trips.some((trip) => needsAnotherTry(trip, task))) break;
-    for (const trip of plan.trips) {
-      correctTable(driveSec, trip, task.stops);
-      pins.early.push(...earlyPins(trip, task));
-      pins.late.push(...latePins(trip, task));
+    if (!plan.routes.some((route) => needsAnotherTry(route, task))) break;
+    for (const route of plan.routes) {
+      correctTable(driveSec, route, task.stops);
+      pins.early.push(...earlyPins(route, task));
+      pins.late.push(...latePins(route, task));
     }
   }
   return plan;
 }
 
-/** The stops of a coach's trip that it can neither reach nor leave. */
+/** The stops of a coach's route that it can neither reach nor leave. */
 function closedToCoach({ vehicle, stops, hops }) {
   if (!isCoach(vehicle.seats)) return [];
   return stops.filter((_, index) => !hops[index - 1] && !hops[index]);
@@ -82,32 +85,32 @@ function closedToCoach({ vehicle, stops, hops }) {
 async function planVansFirst(task, vanStops) {
   const vans = task.vehicles.filter((vehicle) => !isCoach(vehicle.seats));
   const byVan = await planWithinLimit({ ...task, stops: vanStops, vehicles: vans });
-  const taken = byVan.trips.map((trip) => trip.vehicle);
+  const taken = byVan.routes.map((route) => route.vehicle);
   const rest = await planWithinLimit({
     ...task,
     stops: task.stops.filter((stop) => !vanStops.includes(stop)),
     vehicles: task.vehicles.filter((vehicle) => !taken.includes(vehicle)),
   });
   const withoutVan = byVan.unplaced.map(({ stop }) => ({ stop, reason: 'needs_van' }));
-  return { trips: [...rest.trips, ...byVan.trips], unplaced: [...rest.unplaced, ...withoutVan] };
+  return { routes: [...rest.routes, ...byVan.routes], unplaced: [...rest.unplaced, ...withoutVan] };
 }
 
-/** Takes off its trip each stop that still breaks a rule. */
+/** Takes off its route each stop that still breaks a rule. */
 function withoutFaults(plan, task) {
-  const trips = [];
+  const routes = [];
   const unplaced = [...plan.unplaced];
-  for (const trip of plan.trips) {
-    const faults = faultsOf(trip, task);
-    const stops = trip.stops.slice(faults.length);
-    unplaced.push(...faults.map((reason, index) => ({ stop: trip.stops[index], reason })));
-    if (stops.length > 0) trips.push({ ...trip, stops, hops: trip.hops.slice(faults.length) });
+  for (const route of plan.routes) {
+    const faults = faultsOf(route, task);
+    const stops = route.stops.slice(faults.length);
+    unplaced.push(...faults.map((reason, index) => ({ stop: route.stops[index], reason })));
+    if (stops.length > 0) routes.push({ ...route, stops, hops: route.hops.slice(faults.length) });
   }
-  return { trips, unplaced };
+  return { routes, unplaced };
 }
 
-/** Gives `trips`, each `{ vehicle, stops, hops }`, and `unplaced`, each `{ stop, reason }`. */
-export async function planTrips(task) {
+/** Gives `routes`, each `{ vehicle, stops, hops }`, and `unplaced`, each `{ stop, reason }`. */
+export async function planRoutes(task) {
   const plan = await planWithinLimit(task);
-  const vanStops = plan.trips.flatMap(closedToCoach);
+  const vanStops = plan.routes.flatMap(closedToCoach);
   return withoutFaults(vanStops.length > 0 ? await planVansFirst(task, vanStops) : plan, task);
 }

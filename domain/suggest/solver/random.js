@@ -1,7 +1,7 @@
 import { seededRandom } from '@kerbtime/domain/shared';
 
 /** The search's random choices. They repeat for a seed, so the same input gives the same plan. */
-export class Dice {
+export class Random {
   constructor(seed) {
     this.fraction = seededRandom(seed);
   }
