@@ -1,6 +1,58 @@
+import { coordinatesText, readCoordinates } from '@kerbtime/domain/company';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BoundField, BoundInput } from '../ui';
-import PinField from './PinField';
+import { StyleSheet } from 'react-native';
+import { useCompany } from '../../context/CompanyContext';
+import { useServices } from '../../context/ServicesContext';
+import { CORNER } from '../../theme/theme';
+import { MapCanvas, MapPin } from '../map';
+import { BoundField, BoundInput, InputField } from '../ui';
+
+/** A point or null, set on a map or typed. Without one the map opens `near` a point, if given. */
+function PinField({ value, near, error, onChange }) {
+  const { t } = useTranslation();
+  const { map } = useServices();
+  const { places } = useCompany();
+  const [text, setText] = useState(value ? coordinatesText(value) : '');
+  // The camera goes to a typed point, but holds still under a finger.
+  const [lastTyped, setLastTyped] = useState('');
+  const centre = value ?? near;
+
+  function move(point) {
+    setText(coordinatesText(point));
+    onChange(point);
+  }
+
+  function type(typed) {
+    const point = readCoordinates(typed);
+    setText(typed);
+    if (point) setLastTyped(typed);
+    onChange(point);
+  }
+
+  return (
+    <>
+      <MapCanvas
+        style={styles.map}
+        fit={centre ? [centre] : places}
+        fitKey={lastTyped}
+        onPress={move}
+      >
+        {value && <MapPin kind="stop" title={t('places.form.pin')} {...value} onMove={move} />}
+      </MapCanvas>
+      <InputField
+        mono
+        label={t('places.form.coordinates')}
+        hint={t(map ? 'places.form.pinHint' : 'places.form.pasteHint')}
+        error={error}
+        keyboardType="numbers-and-punctuation"
+        autoCorrect={false}
+        value={text}
+        onChangeText={type}
+      />
+    </>
+  );
+}
 
 /** The fields of a `usePlaceForm` form. */
 export default function PlaceFields({ control, near }) {
@@ -26,3 +78,7 @@ export default function PlaceFields({ control, near }) {
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  map: { height: 220, borderRadius: CORNER.card },
+});

@@ -1,15 +1,43 @@
-import { PLACE_NAME_LENGTH, placeChoices } from '@kerbtime/domain/company';
+import { PLACE_NAME_LENGTH, placeChoices, SEARCH_FROM_LENGTH } from '@kerbtime/domain/company';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { ActivityIndicator, View } from 'react-native';
 import { useCompany } from '../../context/CompanyContext';
-import { themedStyles } from '../../context/LookContext';
+import { themedStyles, usePalette } from '../../context/LookContext';
 import { useServices } from '../../context/ServicesContext';
+import useFormat from '../../hooks/useFormat';
 import { SPACE } from '../../theme/theme';
-import { KerbButton, QueryBox, SheetList, VStack } from '../ui';
+import { KerbButton, KerbText, NoticeBox, QueryBox, SheetList, VStack } from '../ui';
 import PlaceRow from './PlaceRow';
-import SearchStatus from './SearchStatus';
 import useAddressSearch from './useAddressSearch';
+
+/** What address search is doing, beneath whatever has been found. */
+function SearchStatus({ query, search, isEmpty }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const palette = usePalette();
+
+  if (search.searching) {
+    return <ActivityIndicator aria-label={t('places.search.busy')} color={palette.accent} />;
+  }
+  if (search.error) {
+    return (
+      <NoticeBox tone="warn" title={format.error(search.error)} text={t('places.search.fallback')}>
+        {search.retry && (
+          <KerbButton fill="none" size="small" label={t('common.retry')} onPress={search.retry} />
+        )}
+      </NoticeBox>
+    );
+  }
+
+  let remark = t(isEmpty ? 'places.search.nothing' : 'places.search.credit');
+  if (query.trim().length < SEARCH_FROM_LENGTH) remark = t('places.errors.queryTooShort');
+  return (
+    <KerbText kind="detail" tone="quiet" centred aria-live="polite">
+      {remark}
+    </KerbText>
+  );
+}
 
 /**
  * A search field over saved places and address search. `onPick` gets a whole place, with a new id

@@ -1,10 +1,33 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import { useCompany } from '../../context/CompanyContext';
 import { useServices } from '../../context/ServicesContext';
 import { useToast } from '../../context/ToastContext';
-import NewPlaceForm from './NewPlaceForm';
+import { SPACE } from '../../theme/theme';
+import { FormScroll, HStack, KerbButton, LeaveGuard, VStack } from '../ui';
+import PlaceFields from './PlaceFields';
 import PlaceFinder from './PlaceFinder';
+import usePlaceForm from './usePlaceForm';
+
+/** Makes a place that search does not know. */
+function NewPlaceForm({ place, near, onMade, onCancel }) {
+  const { t } = useTranslation();
+  const { control, handleSubmit, formState } = usePlaceForm(place);
+  const { isDirty, isSubmitting, isSubmitSuccessful } = formState;
+  return (
+    <VStack grow>
+      <FormScroll contentContainerStyle={styles.fields}>
+        <PlaceFields control={control} near={near} />
+      </FormScroll>
+      <HStack style={styles.buttons}>
+        <KerbButton fill="none" label={t('common.cancel')} onPress={onCancel} />
+        <KerbButton grow label={t('places.form.use')} onPress={handleSubmit(onMade)} />
+      </HStack>
+      <LeaveGuard when={isDirty && !isSubmitting && !isSubmitSuccessful} />
+    </VStack>
+  );
+}
 
 /**
  * Finds a place, preferably `near` a point, or makes one on the map. It fills its parent and
@@ -36,3 +59,8 @@ export default function PlaceSearch({ near, initialQuery, onPick }) {
   }
   return <PlaceFinder near={near} initialQuery={query} onPick={pick} onMake={setUnplaced} />;
 }
+
+const styles = StyleSheet.create({
+  fields: { padding: SPACE.l, gap: SPACE.m },
+  buttons: { paddingHorizontal: SPACE.l, paddingVertical: SPACE.m },
+});

@@ -1,20 +1,156 @@
-import { dropEdit, outdatedStopIds, planRows } from '@kerbtime/domain/plan';
-import { useMemo, useState } from 'react';
+import {
+  dropEdit,
+  isSkippedStop,
+  isSplit,
+  openLegsOf,
+  outdatedStopIds,
+  planRows,
+  stepEdit,
+  stopsOfLeg,
+} from '@kerbtime/domain/plan';
+import { bookedAt, headCounts, seatsNeeded } from '@kerbtime/domain/route';
+import { dotted, indexById } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
+import { memo, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 import { Gesture } from 'react-native-gesture-handler';
-import ReorderableList from 'react-native-reorderable-list';
-import { SPACE } from '../../theme/theme';
-import { KerbText } from '../ui';
-import MoveStopSheet from './MoveStopSheet';
-import { DRAG_AFTER_MS } from './moves';
-import OrderRow from './OrderRow';
-import useSharedRowProps from './useSharedRowProps';
+import ReorderableList, { useReorderableDrag } from 'react-native-reorderable-list';
+import { useCompany } from '../../context/CompanyContext';
+import { useDraftStore } from '../../context/DraftContext';
+import { PRESSED, SPACE } from '../../theme/theme';
+import { GlyphButton, KerbCard, KerbText, OptionSheet, VStack } from '../ui';
+import PickupClock from './PickupClock';
+import StopTags from './StopTags';
+
+/** How long a stop is held before it can be dragged. */
+const DRAG_AFTER_MS = 250;
+
+/** The moves that need no dragging, as steps for `stepEdit`. */
+const MOVE_STEPS = { up: -1, down: 1 };
 
 // The pan starts just after the hold does, which leaves scrolling and the swipe back alone.
 const PAN_AFTER_MS = DRAG_AFTER_MS + 20;
 
 const OPAQUE_WHILE_DRAGGED = { opacity: 1 };
+
+/** A stop in a StopOrderList. Holding it starts a drag; a screen reader moves it by its actions. */
+const OrderRow = memo(function OrderRow({
+  run,
+  stop,
+  canMove,
+  isRunSplit,
+  isOutdated,
+  onOpen,
+  onMove,
+  onStep,
+}) {
+  const { t } = useTranslation();
+  const drag = useReorderableDrag();
+  const people = t('common.people', { count: headCounts([stop]).booked });
+  const names = bookedAt(stop).map((guest) => guest.name);
+
+  const dragging = { delayLongPress: DRAG_AFTER_MS, onLongPress: drag };
+  const stepping = {
+    accessibilityActions: Object.keys(MOVE_STEPS).map((name) => ({
+      name,
+      label: t(`planner.move.${name}`),
+    })),
+    onAccessibilityAction: ({ nativeEvent }) => onStep(stop, MOVE_STEPS[nativeEvent.actionName]),
+  };
+
+  return (
+    <KerbCard flush style={styles.card}>
+      <Pressable
+        role="button"
+        style={({ pressed }) => [styles.body, pressed && PRESSED]}
+        onPress={() => onOpen(stop.id)}
+        {...(canMove && { ...dragging, ...stepping })}
+      >
+        <PickupClock run={run} stop={stop} isOutdated={isOutdated || isSkippedStop(stop)} />
+        <VStack grow gap="xs">
+          <KerbText kind="strong" numberOfLines={2}>
+            {stop.hotelName}
+          </KerbText>
+          {names.length > 0 && (
+            <KerbText kind="detail" tone="quiet" numberOfLines={1}>
+              {dotted(people, names.join(', '))}
+            </KerbText>
+          )}
+          <StopTags run={run} isRunSplit={isRunSplit} stop={stop} />
+        </VStack>
+      </Pressable>
+      {canMove && (
+        <GlyphButton
+          icon="reorder-three"
+          tone="quiet"
+          label={t('planner.move.action', { name: stop.hotelName })}
+          onPress={() => onMove(stop.id)}
+          {...dragging}
+        />
+      )}
+    </KerbCard>
+  );
+});
+
+/** The props that every OrderRow has. They outlast edits, so only a changed stop is drawn again. */
+function useSharedRowProps({ plan, edit }) {
+  const { id: runId, date, timezone, utcOffsetMin } = plan;
+  const navigation = useNavigation();
+  const latest = useDraftStore().draftOf(runId);
+  const isRunSplit = isSplit(plan);
+
+  return useMemo(
+    () => ({
+      run: { date, timezone, utcOffsetMin },
+      isRunSplit,
+      onOpen: (stopId) => navigation.navigate('PlanStop', { runId, stopId }),
+      onStep(stop, step) {
+        const move = stepEdit(latest.get().plan, stop, step);
+        if (move) edit(move);
+      },
+    }),
+    [runId, date, timezone, utcOffsetMin, isRunSplit, navigation, latest, edit],
+  );
+}
+
+/** Moves a stop without dragging: up, down, or to another of the run's vehicles. */
+function MoveStopSheet({ draft: { plan, edit }, stop, onClose }) {
+  const { t } = useTranslation();
+  const fleet = indexById(useCompany().vehicles);
+
+  function stepOption([name, step]) {
+    const move = stepEdit(plan, stop, step);
+    return {
+      value: name,
+      label: t(`planner.move.${name}`),
+      icon: `arrow-${name}`,
+      disabled: !move,
+      move,
+    };
+  }
+
+  function legOption(leg) {
+    const { plate, seats } = fleet.get(leg.vehicleId);
+    const taken = seatsNeeded([...stopsOfLeg(plan, leg.id), stop]);
+    const fits = taken <= seats;
+    return {
+      value: leg.id,
+      label: t('planner.move.toVehicle', { plate }),
+      detail: t('planner.move.seatsAfter', { taken, seats }),
+      icon: fits ? 'bus-outline' : 'warning',
+      tone: fits ? 'info' : 'bad',
+      move: { type: 'moveStop', stopId: stop.id, legId: leg.id },
+    };
+  }
+
+  const otherLegs = openLegsOf(plan).filter(
+    (leg) => leg.id !== stop.legId && fleet.has(leg.vehicleId),
+  );
+  const options = [...Object.entries(MOVE_STEPS).map(stepOption), ...otherLegs.map(legOption)];
+  const pick = (value) => edit(options.find((option) => option.value === value).move);
+  return <OptionSheet title={stop.hotelName} options={options} onPick={pick} onClose={onClose} />;
+}
 
 /** A draft's stops, to be dragged within a leg or into another. `renderLeg` heads each leg. */
 export default function StopOrderList({ draft, header, empty, renderLeg }) {
@@ -72,6 +208,8 @@ export default function StopOrderList({ draft, header, empty, renderLeg }) {
 
 // Rows are spaced by their own padding, as the list shifts them by their measured height.
 const styles = StyleSheet.create({
+  card: { flexDirection: 'row', alignItems: 'center' },
+  body: { flex: 1, flexDirection: 'row', gap: SPACE.m, padding: SPACE.m, paddingEnd: SPACE.xs },
   margins: { padding: SPACE.l },
   header: { gap: SPACE.m, paddingBottom: SPACE.s },
   leg: { paddingVertical: SPACE.s },

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import { HStack, StateTag } from '../ui';
 
-const lacksVehicle = (stop, isSplit) => isSplit && stop.legId === null && isMovableStop(stop);
+const lacksVehicle = (stop, isRunSplit) => isRunSplit && stop.legId === null && isMovableStop(stop);
 
 const STOP_TAGS = [
   { name: 'visited', icon: 'checkmark', tone: 'good', fits: isVisited },
@@ -21,11 +21,11 @@ const STOP_TAGS = [
   { name: 'noVehicle', icon: 'bus-outline', tone: 'bad', fits: lacksVehicle },
 ];
 
-/** Whatever is unusual about a stop. Once its run `isSplit`, that includes having no vehicle. */
-export default function StopTags({ run, stop, isSplit }) {
+/** Whatever is unusual about a stop. Once its run is split, that includes having no vehicle. */
+export default function StopTags({ run, stop, isRunSplit }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const tags = STOP_TAGS.filter(({ fits }) => fits(stop, isSplit));
+  const tags = STOP_TAGS.filter(({ fits }) => fits(stop, isRunSplit));
   const day = stop.pickupTime === null ? run.date : dayInZone(stop.pickupTime, run);
   if (tags.length === 0 && day === run.date) return null;
 

@@ -1,6 +1,99 @@
+import { companySettingsSchema, MAX_TRAFFIC_PERCENT } from '@kerbtime/domain/company';
+import { baseLanguage, LANGUAGE_LABELS, pickFields } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
+import { useTranslation } from 'react-i18next';
+import CompanyFields from '../../../components/company/CompanyFields';
+import useCompanyForm from '../../../components/company/useCompanyForm';
+import {
+  ActionFooter,
+  BoundField,
+  CountField,
+  KerbCard,
+  KerbText,
+  LeaveGuard,
+  NoticeBox,
+  ScrollPage,
+  VStack,
+} from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
-import SettingsForm from './SettingsForm';
-import SettingsSummary from './SettingsSummary';
+import { useServices } from '../../../context/ServicesContext';
+import { useToast } from '../../../context/ToastContext';
+import useAction from '../../../hooks/useAction';
+
+const TRAFFIC_STEP = 5;
+
+/** The company's settings, as its owner sees them. */
+function SettingsForm() {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const { team } = useServices();
+  const { company } = useCompany();
+  const toast = useToast();
+  const { control, formState, handleSubmit } = useCompanyForm(companySettingsSchema, {
+    ...pickFields(company, ['name', 'timezone', 'defaultLang', 'trafficPercent']),
+    officePhone: company.officePhone ?? '',
+  });
+  const { isDirty, dirtyFields } = formState;
+
+  async function store(settings) {
+    await team.saveSettings(company.id, settings);
+    toast(t('team.settings.saved'));
+    navigation.goBack();
+  }
+  const save = useAction(handleSubmit(store));
+
+  return (
+    <ScrollPage
+      title={t('team.settings.title')}
+      footer={<ActionFooter action={save} label={t('common.save')} />}
+    >
+      <CompanyFields control={control} />
+      <BoundField
+        as={CountField}
+        control={control}
+        name="trafficPercent"
+        label={t('team.fields.trafficPercent')}
+        hint={t('team.fields.trafficPercentHint')}
+        min={0}
+        max={MAX_TRAFFIC_PERCENT}
+        step={TRAFFIC_STEP}
+      />
+      {(dirtyFields.timezone || dirtyFields.trafficPercent) && (
+        <NoticeBox text={t('team.settings.runsKeepTimes')} />
+      )}
+      <LeaveGuard when={isDirty && !save.busy} />
+    </ScrollPage>
+  );
+}
+
+/** The company's settings, as a dispatcher sees them. */
+function SettingsSummary() {
+  const { t } = useTranslation();
+  const { company } = useCompany();
+  const shown = {
+    name: company.name,
+    timezone: company.timezone,
+    defaultLang: LANGUAGE_LABELS[baseLanguage(company.defaultLang)] ?? company.defaultLang,
+    officePhone: company.officePhone ?? t('team.settings.notSet'),
+    trafficPercent: company.trafficPercent,
+  };
+  return (
+    <ScrollPage title={t('team.settings.title')}>
+      <KerbCard>
+        {Object.entries(shown).map(([field, value]) => (
+          <VStack key={field} accessible>
+            <KerbText kind="detail" tone="quiet">
+              {t(`team.fields.${field}`)}
+            </KerbText>
+            <KerbText kind="strong">{value}</KerbText>
+          </VStack>
+        ))}
+      </KerbCard>
+      <NoticeBox tone="neutral" icon="lock-closed" text={t('team.settings.ownerOnly')} />
+    </ScrollPage>
+  );
+}
 
 /** The owner changes the settings, and a dispatcher reads them. */
 export default function CompanySettingsScreen() {

@@ -1,18 +1,119 @@
+import { invitationExpiry, invitationIsOpen } from '@kerbtime/domain/company';
+import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import {
+  ConfirmSheet,
+  GlyphButton,
   GroupTitle,
+  HStack,
   KerbButton,
   KerbText,
   LiveContent,
   RowGroup,
   ScrollPage,
+  VStack,
 } from '../../../components/ui';
-import { useServices } from '../../../context/ServicesContext';
+import { useCompany } from '../../../context/CompanyContext';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
+import { useServices } from '../../../context/ServicesContext';
+import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
+import useNow from '../../../hooks/useNow';
+import { SPACE } from '../../../theme/theme';
 import { allLive } from '../../../utils/allLive';
-import InvitedRow from './InvitedRow';
-import OperatorRow from './OperatorRow';
+
+/** Someone known by their e-mail address. Children are the buttons at the row's end. */
+function AddressRow({ email, detail, tone = 'quiet', children }) {
+  return (
+    <HStack gap="xs" style={styles.row}>
+      <VStack grow accessible>
+        <KerbText kind="strong">{email}</KerbText>
+        <KerbText kind="detail" tone={tone}>
+          {detail}
+        </KerbText>
+      </VStack>
+      {children}
+    </HStack>
+  );
+}
+
+/** The owner or a dispatcher. */
+function OperatorRow({ member, canRemove }) {
+  const { t } = useTranslation();
+  const { team } = useServices();
+  const [asking, setAsking] = useState(false);
+  const { email } = member;
+  return (
+    <AddressRow email={email} detail={t(`account.role.${member.role}`)}>
+      {canRemove && (
+        <GlyphButton
+          icon="person-remove-outline"
+          tone="bad"
+          label={t('team.dispatchers.removeOne', { email })}
+          onPress={() => setAsking(true)}
+        />
+      )}
+      {asking && (
+        <ConfirmSheet
+          title={t('team.dispatchers.removeTitle')}
+          text={t('team.dispatchers.removeText', { email })}
+          confirmLabel={t('team.dispatchers.remove')}
+          onConfirm={() => team.removeDispatcher(member.id)}
+          onClose={() => setAsking(false)}
+        />
+      )}
+    </AddressRow>
+  );
+}
+
+/** An invitation that has not been taken up. */
+function InvitedRow({ invitation, canManage }) {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const format = useFormat();
+  const { team } = useServices();
+  const { company, now } = useCompany();
+  const [asking, setAsking] = useState(false);
+  const isOpen = invitationIsOpen(invitation, useNow(MINUTE_MS, now));
+  const day = format.day(dayInZone(invitationExpiry(invitation), company));
+  const { email } = invitation;
+
+  return (
+    <AddressRow
+      email={email}
+      detail={isOpen ? t('team.invite.expires', { day }) : t('team.invite.expired')}
+      tone={isOpen ? 'quiet' : 'warn'}
+    >
+      {canManage && (
+        <>
+          <GlyphButton
+            icon="refresh"
+            label={t('team.invite.again', { email })}
+            onPress={() => navigation.navigate('InviteDispatcher', { email })}
+          />
+          <GlyphButton
+            icon="trash-outline"
+            tone="bad"
+            label={t('team.invite.withdrawOne', { email })}
+            onPress={() => setAsking(true)}
+          />
+        </>
+      )}
+      {asking && (
+        <ConfirmSheet
+          title={t('team.invite.withdrawTitle')}
+          text={t('team.invite.withdrawText', { email })}
+          confirmLabel={t('team.invite.withdraw')}
+          onConfirm={() => team.withdrawInvitation(email)}
+          onClose={() => setAsking(false)}
+        />
+      )}
+    </AddressRow>
+  );
+}
 
 const isOwner = (person) => person.role === 'owner';
 
@@ -64,3 +165,7 @@ export default function DispatchersScreen({ navigation }) {
     </ScrollPage>
   );
 }
+
+const styles = StyleSheet.create({
+  row: { paddingStart: SPACE.l, paddingEnd: SPACE.s, paddingVertical: SPACE.m },
+});

@@ -6,15 +6,38 @@ import {
   BoundField,
   ConfirmSheet,
   FailureNotice,
+  FieldFrame,
   GlyphButton,
+  HStack,
   KerbButton,
+  KerbText,
   LeaveGuard,
   ScrollPage,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useAction from '../../../hooks/useAction';
-import AliasField from './AliasField';
+
+/** The other names that imports take to mean a place. One confirmed by mistake can be removed. */
+function AliasField({ value: aliases, onChange }) {
+  const { t } = useTranslation();
+  if (aliases.length === 0) return null;
+  return (
+    <FieldFrame label={t('places.aliases.label')} hint={t('places.aliases.hint')}>
+      {aliases.map((name) => (
+        <HStack key={name}>
+          <KerbText grow>{name}</KerbText>
+          <GlyphButton
+            icon="close"
+            tone="quiet"
+            label={t('places.aliases.forget', { name })}
+            onPress={() => onChange(aliases.filter((alias) => alias !== name))}
+          />
+        </HStack>
+      ))}
+    </FieldFrame>
+  );
+}
 
 /** A saved place's name, pin and note on where to wait. */
 export default function PlaceFormScreen({ navigation, route }) {

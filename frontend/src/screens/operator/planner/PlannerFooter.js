@@ -2,9 +2,29 @@ import { isSplit } from '@kerbtime/domain/plan';
 import { useTranslation } from 'react-i18next';
 import SaveRunButton from '../../../components/plans/SaveRunButton';
 import useFreshTimes from '../../../components/stops/useFreshTimes';
-import { FailureNotice, KerbButton } from '../../../components/ui';
+import { FailureNotice, HStack, KerbButton } from '../../../components/ui';
 import { useToast } from '../../../context/ToastContext';
-import NextStepButtons from './NextStepButtons';
+
+/** Where a run goes from the planner: to Dispatch, and after that to its guests. */
+function NextStepButtons({ plan, hasUnsentLegs, open }) {
+  const { t } = useTranslation();
+
+  if (hasUnsentLegs || plan.state === 'planned') {
+    const words = hasUnsentLegs ? 'dispatch.resume' : 'dispatch.open';
+    return <KerbButton label={t(words)} onPress={() => open('Dispatch')} />;
+  }
+  return (
+    <HStack wrap>
+      <KerbButton
+        grow
+        fill="wash"
+        label={t('planner.lateBooking')}
+        onPress={() => open('LateBooking')}
+      />
+      <KerbButton grow label={t('tell.title')} onPress={() => open('TellGuests')} />
+    </HStack>
+  );
+}
 
 /** Compute and Save while the run has changes, and otherwise its next step. */
 export default function PlannerFooter({ draft, compute, open }) {

@@ -1,11 +1,38 @@
 import { computeProblems, isEditablePlan, isSplit, planTotals } from '@kerbtime/domain/plan';
+import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import PlanNotices from '../../../components/stops/PlanNotices';
 import useTotalsText from '../../../components/stops/useTotalsText';
 import BestOrderButton from '../../../components/suggestions/BestOrderButton';
-import { GroupTitle, HStack, QuickButton } from '../../../components/ui';
-import DispatchShortcut from './DispatchShortcut';
+import { FailureNotice, GroupTitle, HStack, KerbButton, QuickButton } from '../../../components/ui';
+import useAction from '../../../hooks/useAction';
 import MeetingCard from './MeetingCard';
+
+/** Takes an unsaved run to Dispatch, so that it is reviewed and saved once, with its final times. */
+function DispatchShortcut({ draft: { plan, computeWhatChanged } }) {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+
+  // Dispatch needs the run's times to know which vehicles are busy.
+  const goOn = useAction(async () => {
+    await computeWhatChanged();
+    if (navigation.isFocused()) navigation.navigate('Dispatch', { runId: plan.id });
+  });
+
+  return (
+    <>
+      <KerbButton
+        fill="wash"
+        size="small"
+        icon="bus-outline"
+        label={t('dispatch.open')}
+        busy={goOn.busy}
+        onPress={goOn.run}
+      />
+      <FailureNotice error={goOn.error} />
+    </>
+  );
+}
 
 /** What the planner shows above its stops. `open` goes to one of the run's other screens. */
 export default function PlannerHeader({ draft, open }) {

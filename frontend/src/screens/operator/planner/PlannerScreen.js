@@ -1,15 +1,26 @@
 import { isEditablePlan } from '@kerbtime/domain/plan';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import DiscardDraftButton from '../../../components/plans/DiscardDraftButton';
 import LegHeading from '../../../components/stops/LegHeading';
 import StopOrderList from '../../../components/stops/StopOrderList';
 import { BlankSlate, PageFrame } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
+import useAction from '../../../hooks/useAction';
 import useFormat from '../../../hooks/useFormat';
 import PlannerFooter from './PlannerFooter';
 import PlannerHeader from './PlannerHeader';
 import PlannerMenu from './PlannerMenu';
-import useCompute from './useCompute';
+
+/** The Compute button's action. Its error is hidden once the plan has changed. */
+function useCompute(draft) {
+  const [triedPlan, setTriedPlan] = useState(null);
+  const action = useAction(() => {
+    setTriedPlan(draft.plan);
+    return draft.computeAll();
+  });
+  return { ...action, error: triedPlan === draft.plan ? action.error : null };
+}
 
 /** The Run planner: a run's meeting and its stops in order, before dispatch or after. */
 export default function PlannerScreen({ navigation, draft }) {

@@ -1,16 +1,66 @@
 import { meetingMoveEdits } from '@kerbtime/domain/plan';
-import { pickFields } from '@kerbtime/domain/shared';
+import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { LeaveGuard } from '../../../components/ui';
+import PlaceChoice from '../../../components/places/PlaceChoice';
+import { HStack, KerbButton, LeaveGuard, MomentField } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
 import ReplanForm from './ReplanForm';
 import ReplanPage from './ReplanPage';
-import MeetingFields from './MeetingFields';
 import RunSummaryCard from './RunSummaryCard';
 import useReplan from './useReplan';
 
+const USUAL_SHIFTS_MIN = [-15, 15, 30];
+
 const MEETING_FIELDS = ['date', 'meetingTime', 'meeting'];
+
+/** When and where a run meets. `onChange` gets just the details that change. */
+function MeetingFields({ date, meetingTime, meeting, onChange }) {
+  const { t } = useTranslation();
+
+  function shiftBy(minutes) {
+    const shifted = shiftClock({ date, time: meetingTime }, minutes);
+    onChange({ date: shifted.date, meetingTime: shifted.time });
+  }
+  const shiftText = (minutes) =>
+    `${minutes < 0 ? '−' : '+'}${t('common.minutes', { minutes: Math.abs(minutes) })}`;
+
+  return (
+    <>
+      <MomentField
+        mode="time"
+        label={t('planner.details.meetingTime')}
+        value={meetingTime}
+        onChange={(time) => onChange({ meetingTime: time })}
+      />
+      <HStack wrap>
+        {USUAL_SHIFTS_MIN.map((minutes) => (
+          <KerbButton
+            key={minutes}
+            fill="wash"
+            size="small"
+            label={shiftText(minutes)}
+            onPress={() => shiftBy(minutes)}
+          />
+        ))}
+      </HStack>
+      <MomentField
+        mode="date"
+        label={t('common.day')}
+        value={date}
+        onChange={(day) => onChange({ date: day })}
+      />
+      <PlaceChoice
+        label={t('planner.details.meeting')}
+        text={meeting.name}
+        near={meeting}
+        onPick={(place) =>
+          onChange({ meeting: pickFields(place, ['name', 'address', 'lat', 'lng']) })
+        }
+      />
+    </>
+  );
+}
 
 /** Moves a run's meeting in time or place, and with it every pickup still to come. */
 export default function MoveMeetingScreen({ route: { params } }) {

@@ -1,10 +1,46 @@
+import { findGuest, isOpenLeg } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import SaveReviewSheet from '../../../components/plans/SaveReviewSheet';
-import { FailureNotice, KerbButton, LiveContent, PageFrame } from '../../../components/ui';
+import {
+  FailureNotice,
+  HStack,
+  KerbButton,
+  KerbCard,
+  KerbText,
+  LiveContent,
+  NoticeBox,
+  PageFrame,
+} from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 import CannotReplan from './CannotReplan';
-import ProposalSummary from './ProposalSummary';
+
+/** What a re-plan will do, and the new pickup of the guest with `guestId`. */
+function ChangeDescription({ plan, summary, guestId }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const { vehicles } = useCompany();
+  const stop = findGuest(plan.stops, guestId)?.stop;
+  const idleLeg = plan.legs.find((leg) => leg.cancelled && isOpenLeg(leg) && !plan.cancelled);
+  const idleVehicle = vehicles.find(({ id }) => id === idleLeg?.vehicleId);
+  return (
+    <>
+      <KerbText>{summary}</KerbText>
+      {stop && (
+        <KerbCard>
+          <HStack gap="m">
+            <KerbText kind="figureLarge">{format.time(stop.pickupTime, plan)}</KerbText>
+            <KerbText kind="strong" grow>
+              {stop.hotelName}
+            </KerbText>
+          </HStack>
+        </KerbCard>
+      )}
+      {idleVehicle && <NoticeBox text={t('replan.legLeftIdle', { plate: idleVehicle.plate })} />}
+    </>
+  );
+}
 
 /**
  * The frame of a `useReplan` screen. Its children show once the run has loaded, and `button`
@@ -34,7 +70,7 @@ export default function ReplanPage({ replan, title, button, onBack, children }) 
       </LiveContent>
       {flow.review && (
         <SaveReviewSheet flow={flow} title={title} tone={button?.tone}>
-          <ProposalSummary plan={flow.review.plan} {...replan.description} />
+          <ChangeDescription plan={flow.review.plan} {...replan.description} />
         </SaveReviewSheet>
       )}
     </PageFrame>

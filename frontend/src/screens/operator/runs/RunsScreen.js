@@ -1,21 +1,90 @@
-import { indexById } from '@kerbtime/domain/shared';
+import { newRunDraft } from '@kerbtime/domain/plan';
+import { dotted, indexById } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import UnsavedTag from '../../../components/plans/UnsavedTag';
+import RunStateTag from '../../../components/runs/RunStateTag';
+import useTotalsText from '../../../components/stops/useTotalsText';
 import {
   BlankSlate,
   CardList,
   DaySwitcher,
   GroupTitle,
+  HStack,
   KerbButton,
+  KerbCard,
+  KerbText,
   LiveContent,
   PageFrame,
+  ThinRule,
+  VStack,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useDrafts from '../../../hooks/useDrafts';
+import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
-import RunListCard from './RunListCard';
-import useNewRun from './useNewRun';
+import useOnline from '../../../hooks/useOnline';
+
+/**
+ * `start(date)` begins a run on that day, or the first one possible, and returns the day. The run
+ * copies the last run's details, so `isReady` waits until that run has loaded or failed to.
+ */
+function useNewRun() {
+  const navigation = useNavigation();
+  const { runs } = useServices();
+  const { company, now } = useCompany();
+  const { startDraft } = useDrafts();
+  const online = useOnline();
+  const latest = useLive(runs.watchLatest, company.id);
+  const lastRun = latest.data?.[0];
+
+  function start(date) {
+    const draft = newRunDraft({ date, lastRun, company, now: now() });
+    const runId = startDraft(draft);
+    navigation.navigate('Planner', { runId });
+    if (!lastRun) navigation.navigate('RunDetails', { runId });
+    return draft.date;
+  }
+
+  return { start, isReady: !latest.loading || !online };
+}
+
+/** A saved run or a draft, which has no `state`. `isEdited` marks a run with unsaved changes. */
+function RunListCard({ run, isEdited, showDay, onPress }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const totalsText = useTotalsText();
+  const firstPickup = run.firstPickupAt && format.runTime(run.firstPickupAt, run);
+  const facts = dotted(
+    showDay && format.day(run.date),
+    run.name && run.meetingName,
+    firstPickup && t('planner.runs.firstPickup', { time: firstPickup }),
+  );
+
+  return (
+    <KerbCard onPress={onPress}>
+      <HStack spread wrap>
+        {run.meetingTime && <KerbText kind="figureLarge">{format.clock(run.meetingTime)}</KerbText>}
+        <RunStateTag state={run.state ?? 'draft'} />
+      </HStack>
+      <VStack gap="xs">
+        <KerbText kind="subtitle">{run.name || run.meetingName || t('planner.runs.new')}</KerbText>
+        {facts !== '' && (
+          <KerbText kind="detail" tone="quiet">
+            {facts}
+          </KerbText>
+        )}
+        {isEdited && <UnsavedTag />}
+      </VStack>
+      <ThinRule />
+      <KerbText kind="figureSmall" tone="quiet">
+        {totalsText(run)}
+      </KerbText>
+    </KerbCard>
+  );
+}
 
 const byMeetingTime = (a, b) => (a.meetingTime ?? '').localeCompare(b.meetingTime ?? '');
 

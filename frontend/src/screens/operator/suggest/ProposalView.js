@@ -1,13 +1,21 @@
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { CardList, FilterChip, GroupTitle, HStack } from '../../../components/ui';
+import { VEHICLE_COLOURS } from '../../../theme/theme';
 import FigureTable from './FigureTable';
 import ProposalNotices from './ProposalNotices';
 import RouteCard from './RouteCard';
-import { routeMark } from './routeMark';
 import RoutesMap from './RoutesMap';
 
+const LETTERS = 'ABCDEFGHIJKLMNOPQRSTUVWXYZabcdefghijklmnopqrstuvwxyz';
+
 const SIDES = ['current', 'suggested'];
+
+/** The letter and colour that tie a route's card to its line and pins. */
+const routeMark = (index) => ({
+  letter: LETTERS[index % LETTERS.length],
+  color: VEHICLE_COLOURS[index % VEHICLE_COLOURS.length],
+});
 
 /** A suggestion on a map and in figures, beside the current plan, above each vehicle's stops. */
 export default function ProposalView({ proposal, maxRideMin }) {

@@ -1,10 +1,32 @@
+import { decodeLine } from '@kerbtime/domain/driving';
+import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { MapCanvas, MapPin } from '../../../components/map';
+import { MapCanvas, MapPath, MapPin } from '../../../components/map';
 import { GlyphButton, KerbCard } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { SPACE } from '../../../theme/theme';
-import RouteOnMap from './RouteOnMap';
+
+/** One vehicle's roads, and its stops by its letter and their order. */
+function RouteOnMap({ route: { lines, stops, letter, color } }) {
+  const points = useMemo(() => lines.flatMap(decodeLine), [lines]);
+  return (
+    <>
+      <MapPath points={points} color={color} />
+      {stops.map((stop, index) => (
+        <MapPin
+          key={stop.id}
+          kind="stop"
+          lat={stop.lat}
+          lng={stop.lng}
+          title={stop.hotelName}
+          label={`${letter}${index + 1}`}
+          color={color}
+        />
+      ))}
+    </>
+  );
+}
 
 /** Every route and the stops that are on none, or only the route of `onlyLegId`. */
 export default function RoutesMap({ meeting, routes, unplaced, onlyLegId, onShowAll }) {

@@ -1,17 +1,74 @@
-import { vehicleDuty } from '@kerbtime/domain/company';
+import { registrationWarning, vehicleDuty } from '@kerbtime/domain/company';
+import { dotted } from '@kerbtime/domain/shared';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { AppState } from 'react-native';
 import {
   BlankSlate,
   CardList,
   HStack,
   KerbButton,
+  KerbCard,
+  KerbText,
   LiveContent,
+  NoticeBox,
   PageFrame,
+  StateTag,
+  VStack,
 } from '../../../components/ui';
-import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useCompany } from '../../../context/CompanyContext';
-import FleetCard from './FleetCard';
-import useCanScan from './useCanScan';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
+import { useServices } from '../../../context/ServicesContext';
+import useFormat from '../../../hooks/useFormat';
+
+const DUTY_LOOKS = {
+  free: { tone: 'neutral' },
+  assigned: { tone: 'info', icon: 'calendar-outline' },
+  onRoad: { tone: 'good', icon: 'navigate' },
+};
+
+const WARNING_TONES = { expiring: 'warn', expired: 'bad' };
+
+/** Whether to offer the scan: not while the camera is denied, which Settings can change. */
+function useCanScan() {
+  const { camera } = useServices();
+  const [canScan, setCanScan] = useState(false);
+  useFocusEffect(
+    useCallback(() => {
+      const check = () => camera.isDenied().then((denied) => setCanScan(!denied));
+      check();
+      const subscription = AppState.addEventListener('change', check);
+      return () => subscription.remove();
+    }, [camera]),
+  );
+  return canScan;
+}
+
+/** A vehicle, what it is doing, and whether its registration needs renewing. */
+function FleetCard({ vehicle, duty, onPress }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const warning = registrationWarning(vehicle, useCompany().today);
+  const facts = [t('common.seats', { count: vehicle.seats }), vehicle.makeModel];
+  return (
+    <KerbCard tone={WARNING_TONES[warning]} onPress={onPress}>
+      <VStack gap="xs">
+        <HStack spread wrap>
+          <KerbText kind="figureLarge">{vehicle.plate}</KerbText>
+          <StateTag label={t(`fleet.duty.${duty}`)} {...DUTY_LOOKS[duty]} />
+        </HStack>
+        <KerbText tone="quiet">{dotted(...facts)}</KerbText>
+      </VStack>
+      {warning && (
+        <NoticeBox
+          tone={WARNING_TONES[warning]}
+          text={t(`fleet.registration.${warning}`, { date: format.date(vehicle.regExpiry) })}
+        />
+      )}
+    </KerbCard>
+  );
+}
 
 /** The company's vehicles. */
 export default function FleetScreen({ navigation }) {

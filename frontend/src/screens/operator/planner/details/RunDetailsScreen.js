@@ -1,6 +1,8 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { runDetailsSchema } from '@kerbtime/domain/plan';
 import { LIMITS, pickFields } from '@kerbtime/domain/shared';
+import { useNavigation, useRoute } from '@react-navigation/native';
+import { useEffect } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import LanguageField from '../../../../components/guests/LanguageField';
@@ -11,11 +13,33 @@ import {
   KerbButton,
   LeaveGuard,
   MomentField,
+  PressField,
   ScrollPage,
 } from '../../../../components/ui';
 import changedValues from '../changedValues';
 import useLeaveWhen from '../useLeaveWhen';
-import MeetingField from './MeetingField';
+
+/** The meeting point. It is found on a screen of its own, which hands it back as a route param. */
+function MeetingField({ value, onChange, ...field }) {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const { runId, meeting: picked } = useRoute().params;
+
+  useEffect(() => {
+    if (picked) onChange(picked);
+  }, [picked, onChange]);
+
+  return (
+    <PressField
+      icon="search"
+      text={value?.name}
+      hint={value?.address || undefined}
+      placeholder={t('common.search')}
+      onPress={() => navigation.navigate('MeetingPoint', { runId, near: value })}
+      {...field}
+    />
+  );
+}
 
 /** A run's day, meeting, buffer, language and name. */
 export default function RunDetailsScreen({ draft: { plan, edit } }) {

@@ -1,6 +1,152 @@
+import { isMovableStop } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { useState } from 'react';
-import EditGuestPage from './EditGuestPage';
-import NewGuestPage from './NewGuestPage';
+import { useTranslation } from 'react-i18next';
+import GuestFields from '../../../../components/guests/GuestFields';
+import useGuestForm from '../../../../components/guests/useGuestForm';
+import {
+  HStack,
+  KerbButton,
+  LeaveGuard,
+  NoticeBox,
+  PickerField,
+  ScrollPage,
+} from '../../../../components/ui';
+import { useCompany } from '../../../../context/CompanyContext';
+import { useToast } from '../../../../context/ToastContext';
+import useNewId from '../../../../hooks/useNewId';
+import changedValues from '../changedValues';
+import useLeaveWhen from '../useLeaveWhen';
+import RemoveButton from './RemoveButton';
+
+/** Which of the plan's stops a guest waits at: their `own`, or one that is still ahead. */
+function GuestStopField({ plan, own, value, onChange }) {
+  const { t } = useTranslation();
+  const { vehicles } = useCompany();
+  const stops = plan.stops.filter((stop) => stop === own || isMovableStop(stop));
+  if (stops.length < 2) return null;
+
+  function optionOf(stop) {
+    const leg = plan.legs.find(({ id }) => id === stop.legId);
+    const vehicle = vehicles.find(({ id }) => id === leg?.vehicleId);
+    const people = t('common.people', { count: seatsNeeded([stop]) });
+    return { value: stop.id, label: stop.hotelName, detail: dotted(vehicle?.plate, people) };
+  }
+
+  return (
+    <PickerField
+      label={t('planner.guest.stop')}
+      options={stops.map(optionOf)}
+      value={value}
+      onChange={onChange}
+    />
+  );
+}
+
+/** Changes, moves, removes or restores a guest. */
+function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
+  const { t } = useTranslation();
+  const { control, handleSubmit, formState } = useGuestForm(guest);
+  const { isDirty, dirtyFields } = formState;
+  const [newStopId, setNewStopId] = useState(null);
+  const [isDone, setDone] = useState(false);
+  useLeaveWhen(isDone);
+  const guestId = guest.id;
+  const isWaiting = !guest.cancelled && guest.status === 'pending';
+
+  function apply(values) {
+    edit({ type: 'updateGuest', guestId, changes: changedValues(values, dirtyFields) });
+    if (newStopId) edit({ type: 'moveGuest', guestId, stopId: newStopId });
+    setDone(true);
+  }
+
+  function remove() {
+    edit({ type: 'removeGuest', guestId });
+    setDone(true);
+  }
+
+  const restore = () => edit({ type: 'updateGuest', guestId, changes: { cancelled: false } });
+
+  return (
+    <ScrollPage
+      title={guest.name}
+      subtitle={stop.hotelName}
+      actions={
+        isWaiting && (
+          <RemoveButton name={guest.name} text={t('planner.remove.guest')} onRemove={remove} />
+        )
+      }
+      footer={<KerbButton label={t('common.done')} onPress={handleSubmit(apply)} />}
+    >
+      {guest.cancelled && (
+        <NoticeBox tone="warn" text={t('planner.guest.cancelled')}>
+          <KerbButton
+            fill="none"
+            size="small"
+            label={t('planner.guest.restore')}
+            onPress={restore}
+          />
+        </NoticeBox>
+      )}
+      <GuestFields control={control} />
+      {isWaiting && (
+        <GuestStopField
+          plan={plan}
+          own={stop}
+          value={newStopId ?? stop.id}
+          onChange={setNewStopId}
+        />
+      )}
+      <LeaveGuard when={(isDirty || newStopId !== null) && !isDone} />
+    </ScrollPage>
+  );
+}
+
+/** Adds a guest to a stop. */
+function NewGuestPage({ draft, stop, onAnother }) {
+  const { t } = useTranslation();
+  const toast = useToast();
+  const { control, handleSubmit, formState } = useGuestForm();
+  const id = useNewId();
+  const [isDone, setDone] = useState(false);
+  useLeaveWhen(isDone);
+
+  const add = (values) =>
+    draft.edit({ type: 'addGuest', stopId: stop.id, guest: { ...values, id } });
+
+  function addLast(values) {
+    add(values);
+    setDone(true);
+  }
+
+  function addAndGoOn(values) {
+    toast(t('planner.guest.added', { name: values.name }));
+    add(values);
+    onAnother();
+  }
+
+  return (
+    <ScrollPage
+      title={t('planner.guest.add')}
+      subtitle={stop.hotelName}
+      footer={
+        <HStack>
+          <KerbButton
+            grow
+            fill="wash"
+            label={t('planner.guest.another')}
+            onPress={handleSubmit(addAndGoOn)}
+          />
+          <KerbButton grow label={t('common.done')} onPress={handleSubmit(addLast)} />
+        </HStack>
+      }
+    >
+      <GuestFields autoFocus control={control} />
+      <LeaveGuard when={formState.isDirty && !isDone} />
+    </ScrollPage>
+  );
+}
 
 /** Changes the route's `guest`, or adds guests to its `stop`, each on a fresh form. */
 export default function GuestFormScreen({ draft, stop, guest }) {

@@ -1,18 +1,50 @@
 import { isClosedLeg, isEditablePlan, isMovableStop, splitStopEdits } from '@kerbtime/domain/plan';
 import { headCounts, waitingAt } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
+import GuestStatusTag from '../../../../components/runs/GuestStatusTag';
 import {
   CardList,
+  Glyph,
   GroupTitle,
+  HStack,
   KerbButton,
   KerbCard,
+  KerbText,
   LinkRow,
   PageFrame,
+  VStack,
 } from '../../../../components/ui';
+import { useCompany } from '../../../../context/CompanyContext';
 import { useServices } from '../../../../context/ServicesContext';
-import BookingCard from './BookingCard';
 import PickupTimeCard from './PickupTimeCard';
 import RemoveButton from './RemoveButton';
+
+/** One guest and their party. */
+function BookingCard({ guest, onPress }) {
+  const { t } = useTranslation();
+  const agency = useCompany().agencies.find(({ id }) => id === guest.agencyId);
+  const people = t('common.people', { count: guest.partySize });
+
+  return (
+    <KerbCard onPress={onPress}>
+      <HStack>
+        <VStack grow gap="xs">
+          <KerbText kind="strong">{guest.name}</KerbText>
+          <KerbText kind="detail" tone="quiet">
+            {dotted(people, agency?.name, guest.reference, guest.phone, guest.note)}
+          </KerbText>
+          {(guest.cancelled || guest.status !== 'pending') && (
+            <HStack>
+              <GuestStatusTag guest={guest} />
+            </HStack>
+          )}
+        </VStack>
+        {onPress && <Glyph name="chevron-forward" tone="quiet" size={18} />}
+      </HStack>
+    </KerbCard>
+  );
+}
 
 /** One stop of a plan: its time, where to wait, and its guests. */
 export default function PlanStopScreen({ navigation, draft, stop }) {
