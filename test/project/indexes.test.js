@@ -28,7 +28,7 @@ const NEEDS = {
     indexes: ['all events: actorId', 'all events: actorId, actorRole'],
   },
   // A range on one field alone has an automatic index.
-  'functions/src/retention/eraseOldGuests.js': { uses: 1, indexes: [] },
+  'functions/src/retention/index.js': { uses: 1, indexes: [] },
   'functions/src/views/readViews.js': { uses: 1, indexes: ['all guests: trackToken'] },
   'functions/src/views/sharedListeners.js': {
     uses: 1,

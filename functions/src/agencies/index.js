@@ -5,7 +5,7 @@ import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordsOf } from '../core/records.js';
 import { newToken } from '../core/tokens.js';
-import { livingCompany } from '../store/company.js';
+import { checkedCompany } from '../store/company.js';
 import { ofCompany } from '../store/refs.js';
 
 const agencies = db.collection('agencies');
@@ -18,7 +18,7 @@ export const saveAgency = {
   input: agencySchema.extend({ id: idField }),
   run: ({ caller: { companyId }, input }) =>
     db.runTransaction(async (transaction) => {
-      await livingCompany(transaction, companyId);
+      await checkedCompany(transaction, companyId);
       const all = await transaction.get(ofCompany('agencies', companyId));
       if (agencyNamesake(recordsOf(all), input)) throw refusal('agencies.nameTaken');
 

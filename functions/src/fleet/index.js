@@ -1,1 +1,65 @@
-export * from './vehicles.js';
+import { samePlateAs, vehicleOnLeg, vehicleSchema } from '@kerbtime/domain/company';
+import { seatsNeeded } from '@kerbtime/domain/route';
+import { idField, refusal } from '@kerbtime/domain/shared';
+import { z } from 'zod';
+import { operator } from '../core/callers.js';
+import { db } from '../core/firebase.js';
+import { companyRecord, recordsOf } from '../core/records.js';
+import { checkedCompany } from '../store/company.js';
+import { legRef, ofCompany, onlyOpen } from '../store/refs.js';
+
+const vehicleRef = (id) => db.collection('vehicles').doc(id);
+
+async function lockOpenLegs(transaction, vehicle) {
+  const legs = ofCompany('legs', vehicle.companyId).where('vehicleId', '==', vehicle.id);
+  return recordsOf(await transaction.get(onlyOpen(legs)));
+}
+
+async function refuseRepeatedPlate(vehicle, companyId) {
+  const fleet = await ofCompany('vehicles', companyId).get();
+  const twin = samePlateAs(vehicle, recordsOf(fleet));
+  if (twin) throw refusal('fleet.plateRepeated');
+}
+
+/** Passes a vehicle's changes on to its open legs, unless that leaves one with too few seats. */
+async function updateOpenLegs(transaction, before, after) {
+  const copy = vehicleOnLeg(after);
+  if (Object.keys(copy).every((field) => copy[field] === before[field])) return;
+
+  const legs = await lockOpenLegs(transaction, before);
+  const needed = Math.max(0, ...legs.map((leg) => seatsNeeded(leg.stops)));
+  if (after.seats < before.seats && after.seats < needed) {
+    throw refusal('fleet.seatsInUse', { needed });
+  }
+  for (const { id, revision } of legs) {
+    transaction.update(legRef(id), { vehicle: copy, revision: revision + 1 });
+  }
+}
+
+export const saveVehicle = {
+  caller: operator,
+  input: vehicleSchema.extend({ id: idField }),
+  async run({ caller: { companyId }, input }) {
+    const { id, ...fields } = input;
+    await refuseRepeatedPlate(input, companyId);
+    await db.runTransaction(async (transaction) => {
+      await checkedCompany(transaction, companyId);
+      const saved = await transaction.get(vehicleRef(id));
+      if (saved.exists) await updateOpenLegs(transaction, companyRecord(saved, companyId), fields);
+      transaction.set(saved.ref, { ...fields, companyId });
+    });
+    return { id };
+  },
+};
+
+export const deleteVehicle = {
+  caller: operator,
+  input: z.object({ id: idField }),
+  run: ({ caller, input }) =>
+    db.runTransaction(async (transaction) => {
+      const saved = await transaction.get(vehicleRef(input.id));
+      const legs = await lockOpenLegs(transaction, companyRecord(saved, caller.companyId));
+      if (legs.length > 0) throw refusal('fleet.vehicleInUse');
+      transaction.delete(saved.ref);
+    }),
+};

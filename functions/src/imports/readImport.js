@@ -5,7 +5,7 @@ import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse } from '../core/rateLimit.js';
 import { recordOf } from '../core/records.js';
-import { livingCompany, readCompany } from '../store/company.js';
+import { checkedCompany, readCompany } from '../store/company.js';
 import { readList } from './readList.js';
 
 const READ_LIMIT = { name: 'import', uses: 100, minutes: 5 };
@@ -16,7 +16,7 @@ async function companyMapping({ companyId, layoutKey, corrected }) {
   const ref = db.collection('importMappings').doc(`${companyId}-${layoutKey}`);
   if (!corrected) return recordOf(await ref.get())?.mapping;
   await db.runTransaction(async (transaction) => {
-    await livingCompany(transaction, companyId);
+    await checkedCompany(transaction, companyId);
     transaction.set(ref, { companyId, mapping: corrected });
   });
   return corrected;

@@ -1,2 +1,49 @@
-export * from './saved.js';
-export * from './search.js';
+import { addressQuerySchema, placeSchema } from '@kerbtime/domain/company';
+import { idField, LIMITS } from '@kerbtime/domain/shared';
+import { z } from 'zod';
+import { operator } from '../core/callers.js';
+import { db } from '../core/firebase.js';
+import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
+import { companyRecord } from '../core/records.js';
+import { refuseIfDown } from '../geo/unavailable.js';
+import { checkedCompany } from '../store/company.js';
+
+// Confirming a name for one place can also take it from another.
+const MOST_AT_ONCE = 2 * LIMITS.stopsPerRun;
+
+const placeRef = ({ id }) => db.collection('places').doc(id);
+
+export const savePlaces = {
+  caller: operator,
+  input: z.object({ places: z.array(placeSchema).min(1).max(MOST_AT_ONCE) }),
+  run: ({ caller: { companyId }, input: { places } }) =>
+    db.runTransaction(async (transaction) => {
+      await checkedCompany(transaction, companyId);
+      for (const saved of await transaction.getAll(...places.map(placeRef))) {
+        if (saved.exists) companyRecord(saved, companyId);
+      }
+      for (const { id, ...fields } of places) {
+        transaction.set(placeRef({ id }), { ...fields, companyId });
+      }
+    }),
+};
+
+export const deletePlace = {
+  caller: operator,
+  input: z.object({ id: idField }),
+  run: ({ caller, input }) =>
+    db.runTransaction(async (transaction) => {
+      const saved = await transaction.get(placeRef(input));
+      companyRecord(saved, caller.companyId);
+      transaction.delete(saved.ref);
+    }),
+};
+
+export const searchAddress = {
+  caller: operator,
+  input: addressQuerySchema,
+  async run({ caller, input, now, geo }) {
+    await countUse(GEO_LIMIT, caller.uid, now);
+    return { places: await geo.search(input).catch(refuseIfDown('places.searchUnavailable')) };
+  },
+};

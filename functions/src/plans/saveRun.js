@@ -13,7 +13,7 @@ import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { newToken } from '../core/tokens.js';
-import { livingCompany } from '../store/company.js';
+import { checkedCompany } from '../store/company.js';
 import { runRef } from '../store/refs.js';
 import { updateRunState } from '../taps/runState.js';
 import { checkAgencies, checkNewLegs, lockNewCrew, vehiclesAtHand } from './references.js';
@@ -56,7 +56,7 @@ async function attemptSave(transaction, { caller, input, now }) {
   const { companyId } = caller;
   const { saveId, plan } = input;
   const [company, runSnapshot] = await Promise.all([
-    livingCompany(transaction, companyId),
+    checkedCompany(transaction, companyId),
     runRef(plan.id).get(),
   ]);
   const run = runIfSaved(runSnapshot, companyId);

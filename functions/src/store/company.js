@@ -12,7 +12,7 @@ export async function readCompany({ companyId }) {
  * The company, locked by a transaction that adds to it. Deleting a company marks it first, so a
  * save in flight leaves nothing behind.
  */
-export async function livingCompany(transaction, companyId) {
+export async function checkedCompany(transaction, companyId) {
   const company = recordOf(await transaction.get(companyRef(companyId)));
   if (!company || company.deleting) throw refusal('common.notFound');
   return company;

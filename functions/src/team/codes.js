@@ -1,7 +1,7 @@
 import { CODE_ALPHABET, COMPANY_CODE_LENGTH } from '@kerbtime/domain/company';
 import { randomCode } from '../accounts/randomCode.js';
 import { db } from '../core/firebase.js';
-import { livingCompany } from '../store/company.js';
+import { checkedCompany } from '../store/company.js';
 import { companyRef } from '../store/refs.js';
 
 /** Shared by guesses at company codes and at invitations. */
@@ -21,7 +21,7 @@ export async function claimCompanyCode(transaction, companyId) {
 /** Gives the company a new code, and resolves to it. The old one lets nobody in any more. */
 export const replaceCompanyCode = (companyId) =>
   db.runTransaction(async (transaction) => {
-    const company = await livingCompany(transaction, companyId);
+    const company = await checkedCompany(transaction, companyId);
     const code = await claimCompanyCode(transaction, companyId);
     transaction.delete(companyCodeRef(company.code));
     transaction.update(companyRef(companyId), { code });

@@ -16,7 +16,7 @@ import { countUse } from '../core/rateLimit.js';
 import { companyRecord, recordOf } from '../core/records.js';
 import { hashOf } from '../core/tokens.js';
 import { sendLetter } from '../mail/letter.js';
-import { livingCompany, readCompany } from '../store/company.js';
+import { checkedCompany, readCompany } from '../store/company.js';
 import { memberRef, ofCompany } from '../store/refs.js';
 import { GUESS_LIMIT } from './codes.js';
 import { invitationMail } from './invitationMail.js';
@@ -49,7 +49,7 @@ export const inviteDispatcher = {
     // Mailing first leaves an earlier invitation standing if this one cannot be sent.
     await sendLetter(mail, invitationMail({ company: company.name, email, code, lang }));
     await db.runTransaction(async (transaction) => {
-      await livingCompany(transaction, company.id);
+      await checkedCompany(transaction, company.id);
       transaction.set(invitationRef(company.id, email), {
         companyId: company.id,
         email,

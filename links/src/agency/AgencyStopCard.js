@@ -1,4 +1,5 @@
 import { dayInZone } from '@kerbtime/domain/shared';
+import Glyph from '@kerbtime/frontend/src/components/ui/Glyph';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbCard from '@kerbtime/frontend/src/components/ui/KerbCard';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
@@ -7,8 +8,33 @@ import VStack from '@kerbtime/frontend/src/components/ui/VStack';
 import { themedStyles } from '@kerbtime/frontend/src/context/LookContext';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { CORNER } from '@kerbtime/frontend/src/theme/theme';
+import { useTranslation } from 'react-i18next';
 import AgencyGuestRow from './AgencyGuestRow';
-import VehicleLine from './VehicleLine';
+
+/** A stop's vehicle, with its ETA, or with the age of its position once that is not live. */
+function VehicleLine({ row, day, now }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const { plate, position } = row.vehicle;
+  return (
+    <HStack spread wrap>
+      <HStack>
+        <Glyph name="bus" size={18} tone="quiet" />
+        <KerbText kind="figure">{plate}</KerbText>
+      </HStack>
+      {row.eta && (
+        <KerbText kind="detailStrong" tone="info">
+          {t('page.expected', { time: format.time(row.eta, day) })}
+        </KerbText>
+      )}
+      {position && !row.live && (
+        <KerbText kind="detailStrong" tone="warn">
+          {t('page.lastSeen', { age: format.age(now - position.reportedAt) })}
+        </KerbText>
+      )}
+    </HStack>
+  );
+}
 
 /** One of agencyRows: a stop, its vehicle and the agency's guests there. Pressing it aims the map. */
 export default function AgencyStopCard({ row, day, now, selected, onPress }) {

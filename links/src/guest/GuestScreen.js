@@ -1,6 +1,84 @@
+import { dotted } from '@kerbtime/domain/shared';
+import HStack from '@kerbtime/frontend/src/components/ui/HStack';
+import KerbButton from '@kerbtime/frontend/src/components/ui/KerbButton';
+import KerbCard from '@kerbtime/frontend/src/components/ui/KerbCard';
+import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
+import VStack from '@kerbtime/frontend/src/components/ui/VStack';
+import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
+import { SPACE } from '@kerbtime/frontend/src/theme/theme';
+import { callUrl } from '@kerbtime/frontend/src/utils/contactUrls';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { isLivePosition } from '../page/isLivePosition';
 import NoViewPage from '../page/NoViewPage';
 import useView from '../stream/useView';
-import GuestPage from './GuestPage';
+import LanguageSwitch from '../words/LanguageSwitch';
+import usePageLanguage from '../words/usePageLanguage';
+import ChangeNotice from './ChangeNotice';
+import GuestHeadline from './GuestHeadline';
+import GuestMap from './GuestMap';
+import PickupFacts from './PickupFacts';
+import PickupPlace from './PickupPlace';
+import SignalNotice from './SignalNotice';
+import { GUEST_STAGES } from './stages';
+
+const CARD_OVERLAP = 30;
+
+/** A guest's view: what is happening in colour on top, then a ticket with when, what and where. */
+function GuestPage({ token, view, connection, now }) {
+  const { t } = useTranslation();
+  const palette = usePalette();
+  const language = usePageLanguage([view.lang]);
+  if (!language.ready) return <NoViewPage connection="connecting" />;
+
+  const { company, guest } = view;
+  const { tone, step, isWaiting } = GUEST_STAGES[view.stage];
+  const live = isLivePosition(view.position, { connection, now });
+
+  return (
+    <View role="main">
+      <title>{dotted(t('guest.planned'), company.name)}</title>
+      <View style={{ backgroundColor: palette.tones[tone].solid }}>
+        <View style={[styles.column, styles.top]}>
+          <HStack spread>
+            <KerbText kind="subtitle" tone="onAction" numberOfLines={2}>
+              {company.name}
+            </KerbText>
+            <LanguageSwitch tone="onAction" onChoose={language.choose} />
+          </HStack>
+          <GuestHeadline view={view} live={live} now={now} />
+        </View>
+      </View>
+
+      <VStack gap="m" style={[styles.column, styles.cards]}>
+        <SignalNotice view={view} connection={connection} now={now} />
+        {isWaiting && <ChangeNotice token={token} view={view} />}
+        <KerbCard flush>
+          <PickupFacts view={view} now={now} />
+          <PickupPlace stop={view.stop} isWaiting={isWaiting} />
+          {(isWaiting || view.position) && <GuestMap view={view} live={live} />}
+        </KerbCard>
+        {company.officePhone && (
+          <KerbButton
+            role="link"
+            href={callUrl(company.officePhone)}
+            icon="call"
+            fill={step ? 'wash' : 'solid'}
+            label={t('page.callOffice')}
+          />
+        )}
+        <VStack align="center" style={styles.foot}>
+          <KerbText kind="detailStrong" tone="quiet" centred>
+            {guest.name}
+          </KerbText>
+          <KerbText kind="detail" tone="quiet" centred>
+            {dotted(t('common.people', { count: guest.partySize }), t('page.localTimes'))}
+          </KerbText>
+        </VStack>
+      </VStack>
+    </View>
+  );
+}
 
 /** Guest tracking: one page that follows the morning. */
 export default function GuestScreen({ link }) {
@@ -8,3 +86,10 @@ export default function GuestScreen({ link }) {
   if (!view) return <NoViewPage connection={connection} />;
   return <GuestPage token={link.token} view={view} connection={connection} now={now} />;
 }
+
+const styles = StyleSheet.create({
+  column: { alignSelf: 'center', width: '100%', maxWidth: 560, paddingHorizontal: SPACE.l },
+  top: { gap: SPACE.m, paddingTop: SPACE.s, paddingBottom: CARD_OVERLAP + SPACE.l },
+  cards: { marginTop: -CARD_OVERLAP },
+  foot: { paddingTop: SPACE.xs, paddingBottom: SPACE.xl },
+});

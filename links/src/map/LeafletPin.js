@@ -2,8 +2,31 @@ import PinFace, { PIN_SIZES } from '@kerbtime/frontend/src/components/map/PinFac
 import L from 'leaflet';
 import { useContext, useEffect, useEffectEvent, useState } from 'react';
 import { createPortal } from 'react-dom';
-import { glideMarker } from './glide';
 import { LeafletContext } from './LeafletContext';
+const GLIDE_MS = 1000;
+
+const between = (from, to, share) => from + (to - from) * share;
+
+/**
+ * Moves a marker smoothly to a point, and returns a function that stops it. It glides over the
+ * ground and not over the screen, so that fitting or zooming the map does not send it sliding.
+ */
+function glideMarker(marker, to) {
+  const from = marker.getLatLng();
+  if (from.equals(to) || matchMedia('(prefers-reduced-motion: reduce)').matches) {
+    marker.setLatLng(to);
+    return () => {};
+  }
+
+  const startedAt = performance.now();
+  let frame = requestAnimationFrame(step);
+  function step() {
+    const share = Math.min(1, (performance.now() - startedAt) / GLIDE_MS);
+    marker.setLatLng([between(from.lat, to.lat, share), between(from.lng, to.lng, share)]);
+    if (share < 1) frame = requestAnimationFrame(step);
+  }
+  return () => cancelAnimationFrame(frame);
+}
 
 /** MapPin in a browser. React renders the face, so a label is never read as markup. */
 export default function LeafletPin({ lat, lng, title, onPress, onMove, ...face }) {

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { searchAddress } from '@kerbtime/functions/src/places/search.js';
+import { searchAddress } from '@kerbtime/functions/src/places/index.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';

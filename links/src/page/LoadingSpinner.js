@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native';
 
 /** Turns while a view is on its way. */
-export default function WaitingWheel() {
+export default function LoadingSpinner() {
   const { t } = useTranslation();
   return (
     <ActivityIndicator
