@@ -1,0 +1,106 @@
+import { randomUUID } from 'node:crypto';
+import { fireEvent } from '@testing-library/react-native';
+import { PLACES } from '../fakes/places.js';
+import { newCompany } from '../support/company.js';
+import { dispatchedRun, plannedRun } from '../support/runs.js';
+import { openRuns, openTomorrowsRun, pressAll } from './support/office.js';
+
+const { babot, bringue, jaume, paris } = PLACES;
+
+const ZIGZAG = [jaume, bringue, babot].map((place) => ({ place, guests: [{ name: 'Eva Puig' }] }));
+
+const openSuggestion = async (company) =>
+  pressAll(await openTomorrowsRun(company), 'Choose vehicles and drivers', /Suggest a plan/);
+
+// Promised times need the most taps, since a save asks before it changes them.
+const BOOKINGS = `Guest,Pax,Hotel,Pickup time
+Anna Weber,4,HOTEL BRINGUE,07:30
+Luc Martin,4,Jaume I,08:10
+Sofia Rossi,3,Hotel Paris,08:00
+Eva Puig,3,Babot,07:45`;
+
+test('a file becomes dispatched legs in 10 taps plus choosing drivers', async () => {
+  const company = await newCompany({ seats: [8, 8] });
+  const places = [babot, bringue, jaume, paris].map((place) => ({ ...place, id: randomUUID() }));
+  await company.owner.call('savePlaces', { places });
+  await plannedRun(company);
+  const phone = await openRuns(company);
+  await phone.findByText('No runs on this day');
+  let taps = 0;
+  async function tap(...names) {
+    taps += names.length;
+    await pressAll(phone, ...names);
+  }
+
+  phone.parts.filePicker.offer('tomorrow.csv', BOOKINGS);
+  await tap('New run', 'Import guests', 'Choose a file');
+  taps += 1; // Choosing the file in the phone's own picker is a tap too.
+  await tap('Add 4 bookings');
+  await tap('Choose vehicles and drivers', /Suggest a plan/, 'Accept');
+  for (const { name } of company.drivers) {
+    const [field] = await phone.findAllByRole('button', { name: 'Driver: Choose' });
+    await fireEvent.press(field);
+    await phone.press(new RegExp(name));
+  }
+  await tap('Dispatch', 'Confirm and save');
+
+  expect(await phone.findByText('Sent to the drivers')).toBeOnTheScreen();
+  expect(taps).toBeLessThanOrEqual(10);
+});
+
+describe('a suggestion', () => {
+  async function suggestForZigzag() {
+    const company = await newCompany({ seats: [8, 4] });
+    await plannedRun(company, { stops: ZIGZAG });
+    const phone = await openSuggestion(company);
+    await phone.findByLabelText(/^First pickup: now 0\d:\d\d, suggested 08:20$/);
+    return phone;
+  }
+
+  test('is made again without a vehicle that is switched off', async () => {
+    const phone = await suggestForZigzag();
+    await phone.press('Adjust');
+    await fireEvent(phone.getByLabelText('Use VAN 1'), 'valueChange', false);
+    await phone.press('Suggest again');
+
+    expect(await phone.findByText(/^No vehicle has enough seats left/)).toBeOnTheScreen();
+  });
+
+  test('changes nothing if it is discarded', async () => {
+    const phone = await suggestForZigzag();
+    await phone.press('Discard');
+
+    expect(await phone.findByRole('button', { name: 'Dispatch' })).toBeDisabled();
+  });
+});
+
+test('a vehicle that is busy on another run is left out, and said to be', async () => {
+  const company = await newCompany({ seats: [8, 8] });
+  await dispatchedRun(company, { name: 'Ski day' });
+  await plannedRun(company);
+  const phone = await openSuggestion(company);
+
+  expect(await phone.findByText('VAN 1 · Busy with Ski day until 09:00')).toBeOnTheScreen();
+});
+
+describe('Best order', () => {
+  async function orderZigzag() {
+    const company = await newCompany();
+    await plannedRun(company, { stops: ZIGZAG });
+    return pressAll(await openTomorrowsRun(company), 'Best order');
+  }
+  const findJaumeLast = (phone) => phone.findByRole('button', { name: /^08:53.*Jaume I/ });
+
+  test('sorts and times the stops', async () => {
+    expect(await findJaumeLast(await orderZigzag())).toBeOnTheScreen();
+  });
+
+  test('can be undone', async () => {
+    const phone = await orderZigzag();
+    await findJaumeLast(phone);
+    await phone.press('Undo best order');
+
+    const [first] = phone.getAllByRole('button', { name: /^Move Hotel/ });
+    expect(first).toHaveAccessibleName('Move Hotel Jaume I');
+  });
+});
