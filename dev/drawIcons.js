@@ -8,7 +8,7 @@ const SIDE = 1024;
 
 const mark = JSON.parse(await readFile('frontend/src/components/brand/mark.json', 'utf8'));
 
-/** The mark in white, taking `share` of a square's side. */
+/** Draws the mark in white, taking `share` of a square's side. */
 function iconSvg({ share, ground = 'none', corner = 0 }) {
   const size = Math.round(SIDE * share);
   const margin = (SIDE - size) / 2;

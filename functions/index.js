@@ -6,7 +6,7 @@ import { createFunctions } from './src/createFunctions.js';
 import { createGeo } from './src/geo/index.js';
 import { createMail } from './src/mail/smtp.js';
 
-// The production entry.
+// This is the production entry.
 
 const REQUIRED_SETTINGS = ['VALHALLA_URL', 'PHOTON_URL', 'MAIL_FROM', 'LINKS_URL'];
 

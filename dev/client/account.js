@@ -2,7 +2,8 @@ import { APP_VERSION } from '@kerbtime/domain/shared';
 import { isPlainObject } from 'es-toolkit';
 import { FIREBASE_CONFIG, PORTS, PROJECT_ID, REGION } from '../emulators.js';
 
-// A user of the local stack over plain HTTP, for the demo, the tests and the benchmarks.
+// This file plays a user of the local stack over plain HTTP, for the demo, the tests and the
+// benchmarks.
 
 async function post(url, body, headers) {
   const response = await fetch(url, {
@@ -54,6 +55,9 @@ async function authenticate(action, credentials) {
   return { ...credentials, uid: localId, idToken, call };
 }
 
-/** Both take `{ email, password }` and give `{ uid, email, password, idToken, call }`. */
+/**
+ * `signUp` and `signIn` take `{ email, password }`.
+ * They give `{ uid, email, password, idToken, call }`.
+ */
 export const signUp = (credentials) => authenticate('signUp', credentials);
 export const signIn = (credentials) => authenticate('signInWithPassword', credentials);

@@ -31,7 +31,7 @@ const WHERE_TO_WAIT = {
   plaza: 'At the bus stop on the corner',
 };
 
-/** The company's saved places, by the fake geo's short names. */
+/** These are the company's saved places, by the fake geo's short names. */
 export const SAVED_PLACES = Object.fromEntries(
   Object.entries(PLACES).map(([id, place]) => [
     id,
@@ -39,7 +39,7 @@ export const SAVED_PLACES = Object.fromEntries(
   ]),
 );
 
-/** An account that stays signed in: an ID token lasts an hour. */
+/** Makes an account that stays signed in: an ID token lasts an hour. */
 async function lastingAccount(login) {
   const account = await signUp(login);
   setInterval(async () => Object.assign(account, await signIn(login)), 30 * MINUTE_MS).unref();

@@ -5,7 +5,7 @@ import { AGENCIES, createDemoCompany, SAVED_PLACES } from './company.js';
 import { saveRunToDispatch, saveRunToDrive, saveRunUnderWay } from './runs.js';
 import { simulateLeg } from './simulateLeg.js';
 
-/** The link of the guest whom a run's first vehicle reaches last. */
+/** Gives the link of the guest whom a run's first vehicle reaches last. */
 function lastGuestLink(linksUrl, plan) {
   const [guest] = stopsOfLeg(plan, plan.legs[0].id).at(-1).guests;
   return guestLink(linksUrl, guest.trackToken);

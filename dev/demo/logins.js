@@ -1,10 +1,10 @@
-// The demo's test logins. They exist only in the local Auth emulator.
+// These are the demo's test logins. They exist only in the local Auth emulator.
 
 const loginOf = (name) => ({ email: `${name}@kerbtime.example`, password: 'kerbtime' });
 
 export const DISPATCHER_LOGIN = loginOf('dispatcher');
 
-/** The first is yours to drive as; the simulator drives the next two. */
+/** The first driver is for you to sign in as. The simulator drives as the next two. */
 export const DEMO_DRIVERS = [
   { name: 'Marc Vidal', phone: '+376300001', login: loginOf('driver') },
   { name: 'Núria Font', phone: '+376300002', login: loginOf('nuria') },

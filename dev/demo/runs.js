@@ -2,8 +2,8 @@ import { PLACES } from '../../test/fakes/places.js';
 import { legFor, newRun, savePlan } from '../client/runs.js';
 import { AGENCIES, SAVED_PLACES } from './company.js';
 
-// The demo's runs, timed from now. All guests are invented, and their phone numbers come from
-// the range that the UK keeps for fiction.
+// These are the demo's runs, timed from now. All guests are invented, and their phone numbers come
+// from the range that the UK keeps for fiction.
 
 const { sol, alpen } = AGENCIES;
 

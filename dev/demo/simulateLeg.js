@@ -7,7 +7,7 @@ import { stored } from '../server/records.js';
 
 const STEP_SEC = 3;
 
-/** The calls that a driver's phone makes for one leg. */
+/** Gives the calls that a driver's phone makes for one leg. */
 function phoneOf(driver, legId) {
   return {
     tap: (type, fields) =>

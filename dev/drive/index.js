@@ -12,13 +12,13 @@ const RUN_UP_M = 700;
 const Nothing = () => null;
 const UNSEEN_MAP = { Surface: ({ children }) => children, Path: Nothing, Pin: Nothing };
 
-/** The leg on the driver's Navigation map, or undefined on any other map. */
+/** Gives the leg on the driver's Navigation map, or undefined on any other map. */
 function useDrivenLeg() {
   const { name, params } = useRoute();
   return useDriverLegs().legs.find(({ id }) => name === 'Navigation' && id === params.legId);
 }
 
-/** The stop that the van reached last, or else a spot on the road to its first. */
+/** Gives the stop that the van reached last, or else a spot on the road to its first. */
 async function startingPoint(leg, directions) {
   const reached = leg.stops.find((stop) => isLatestArrival(leg, stop));
   if (reached) return reached;

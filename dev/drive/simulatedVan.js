@@ -1,13 +1,13 @@
 import { encodeLine, lineMetres, pointAlong } from '@kerbtime/domain/driving';
 import { metresBetween, SECOND_MS } from '@kerbtime/domain/shared';
 
-// Brisk, so that a demo does not drag.
+// The van is fast, so that a demo does not drag.
 const METRES_PER_SECOND = 20;
 
 // The app draws the road from where the van is. One that begins elsewhere is about to be replaced.
 const ROAD_STARTS_WITHIN_M = 150;
 
-/** A van that drives along the road it is given, and stands at its end. */
+/** Makes a van that drives along the road it is given, and stands at its end. */
 export function createSimulatedVan() {
   let spot = null;
   let road = null;

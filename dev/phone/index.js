@@ -8,7 +8,7 @@ import { emulatedFirebase } from '../client/emulatedFirebase';
 import { simulatedDrive } from '../drive';
 import { PORTS } from '../emulators';
 
-// The app in Expo Go, against the local stack on the computer that serves it.
+// This entry runs the app in Expo Go, against the local stack on the computer that serves it.
 
 const [host] = Constants.expoConfig.hostUri.split(':');
 const drive = process.env.EXPO_PUBLIC_SIMULATED_DRIVE === '1' ? simulatedDrive(phoneParts) : {};

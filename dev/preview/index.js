@@ -7,7 +7,8 @@ import { simulatedDrive } from '../drive';
 import { PORTS } from '../emulators';
 import { browserParts } from './standIns';
 
-// The app in a browser. Each tab has its own session, so one can dispatch while another drives.
+// This entry runs the app in a browser. Each tab has its own session, so one can dispatch while
+// another drives.
 
 const host = window.location.hostname;
 

@@ -3,7 +3,7 @@ import { buffer } from 'node:stream/consumers';
 import PostalMime from 'postal-mime';
 import { SMTPServer } from 'smtp-server';
 
-/** A real SMTP server on loopback that hands each mail to `onMail`. Resolves to its URL. */
+/** Starts a real SMTP server on loopback that hands each mail to `onMail`. Resolves to its URL. */
 export async function startMailCatcher(onMail) {
   const catcher = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],

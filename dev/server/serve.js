@@ -6,7 +6,8 @@ import { PORTS } from '../emulators.js';
 import { functionsApp } from './functionsApp.js';
 import { startMailCatcher } from './mailCatcher.js';
 
-// The functions' dev entry. `forkFunctions` starts it, and hears of its port and of each mail.
+// This is the functions' dev entry. `forkFunctions` starts it, and hears of its port and of each
+// mail.
 
 const {
   HOST = '127.0.0.1',

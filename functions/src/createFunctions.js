@@ -10,8 +10,8 @@ function cloudFunctionFor(endpoint, services, options) {
 }
 
 /**
- * Every Cloud Function by name. `services` is `{ geo, mail, linksUrl }`, and `deployOptions` adds
- * options to functions by name.
+ * Gives every Cloud Function by name. `services` is `{ geo, mail, linksUrl }`, and `deployOptions`
+ * adds options to functions by name.
  */
 export function createFunctions(services, deployOptions = {}) {
   return Object.fromEntries(

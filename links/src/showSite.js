@@ -13,7 +13,7 @@ import { translator } from './words/translator';
 
 const SCREENS = { guest: GuestScreen, agency: lazy(() => import('./agency/AgencyScreen')) };
 
-/** The page of the link in the address bar. */
+/** Shows the page of the link in the address bar. */
 function LinkSite({ link, services }) {
   const Screen = SCREENS[link.kind];
   return (

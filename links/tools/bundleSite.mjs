@@ -5,10 +5,12 @@ import { pageHtml } from './pageHtml.mjs';
 
 const LINKS_FOLDER = fileURLToPath(new URL('..', import.meta.url));
 
-/** Served as it is, beside the bundle. */
+/** This folder is served as it is, beside the bundle. */
 export const PUBLIC_FOLDER = resolve(LINKS_FOLDER, 'public');
 
-/** The files that a guest's page needs. Naming them all saves round trips on a slow network. */
+/**
+ * Gives the files that a guest's page needs. Naming them all saves round trips on a slow network.
+ */
 function firstFiles({ outputs }, entry) {
   function filesOf(source) {
     const isOwn = ({ entryPoint = '' }) => resolve(LINKS_FOLDER, entryPoint) === source;

@@ -13,7 +13,9 @@ const securityPolicy = (functionsOrigin) =>
     "form-action 'none'",
   ].join('; ');
 
-/** The one page. Its referrer is the bare origin, which a restricted Mapbox token asks for. */
+/**
+ * Makes the one page. Its referrer is the bare origin, which a restricted Mapbox token asks for.
+ */
 export const pageHtml = ({ script, chunks, stylesheet, functionsOrigin }) => `<!doctype html>
 <html lang="en">
   <head>

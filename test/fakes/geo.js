@@ -32,7 +32,9 @@ function hopBetween(from, to, lang) {
   return lang ? hop : { ...hop, turns: [] };
 }
 
-/** A `geo` that needs no server: real roads between PLACES, and straight lines elsewhere. */
+/**
+ * This is a `geo` that needs no server: real roads between PLACES, and straight lines elsewhere.
+ */
 export const fakeGeo = {
   async search({ query, near }) {
     const distanceOf = (place) => (near ? metresBetween(near, place) : 0);

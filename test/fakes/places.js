@@ -1,5 +1,5 @@
-// Real places in Andorra. © OpenStreetMap contributors, ODbL 1.0.
-// After changing them, run recordRoads.js.
+// These are real places in Andorra. © OpenStreetMap contributors, ODbL 1.0. After changing them,
+// run recordRoads.js.
 export const PLACES = {
   bringue: {
     name: 'Hotel Bringué',
@@ -101,7 +101,7 @@ export const PLACES = {
   },
 };
 
-// Made-up places that search never finds. A to B takes 600 s, and B to Caldea 900 s.
+// These are made-up places that search never finds. A to B takes 600 s, and B to Caldea 900 s.
 export const STOP_A = {
   name: 'Hotel A',
   address: 'Canillo',
@@ -117,7 +117,7 @@ export const STOP_B = {
   isHotel: true,
 };
 
-/** A summit that no road leads to. */
+/** This is a summit that no road leads to. */
 export const UNREACHABLE = {
   name: 'Summit Refuge',
   address: 'Comapedrosa',

@@ -32,7 +32,7 @@ function unpack({ seconds, metres, steps }, lang) {
   return { seconds, metres, line: encodeLine(points), turns };
 }
 
-/** The hop between two known places, if both are known. */
+/** Gives the hop between two known places, if both are known. */
 export function recordedHop(from, to, lang) {
   const recorded = ROADS.hops[keyAt(from)]?.[keyAt(to)];
   return recorded && unpack(recorded, lang);
@@ -62,7 +62,7 @@ function restOf({ hop, along }) {
   };
 }
 
-/** What is left of a recorded line to a known place, if the vehicle is on one. */
+/** Gives what is left of a recorded line to a known place, if the vehicle is on one. */
 export function restOfRecordedHop(vehicle, to, lang) {
   const target = keyAt(to);
   const [best] = Object.values(ROADS.hops)

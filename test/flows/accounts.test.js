@@ -47,7 +47,7 @@ async function confirmDeletion(phone) {
   await phone.press('Delete for good');
 }
 
-/** A driver's phone without signal, on My runs, that holds one unsent "Picked up". */
+/** Opens a driver's phone without signal, on My runs, that holds one unsent "Picked up". */
 async function phoneWithUnsentTap() {
   const company = await newCompany({ seats: [8] });
   const stops = [{ place: PLACES.babot, guests: [{ name: 'Luc Martin' }] }];

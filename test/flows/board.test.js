@@ -14,7 +14,9 @@ const ON_THE_ROAD = { lat: 42.58, lng: 1.525, speed: 12, heading: 10 };
 
 const openBoard = (company) => openPhone({ account: company.owner, mode: 'operator' });
 
-/** A dispatcher's phone, and a leg that is half an hour past its first pickup: Anna Weber's. */
+/**
+ * Opens a dispatcher's phone, with a leg that is half an hour past its first pickup: Anna Weber's.
+ */
 async function lateMorning() {
   const company = await newCompany({ seats: [8] });
   const plan = await dispatchedRun(company, { meetsInMin: 10 });

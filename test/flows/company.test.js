@@ -5,7 +5,7 @@ import { dispatchedRun } from '../support/runs.js';
 import { fakeCamera } from './support/parts/camera.js';
 import { openPhone } from './support/phone.js';
 
-/** An operator's phone, on the screen that a row of the Company tab leads to. */
+/** Opens an operator's phone, on the screen that a row of the Company tab leads to. */
 async function openCompanyRow(account, row, parts) {
   const phone = await openPhone({ account, mode: 'operator', parts });
   await goToRow(phone, row);

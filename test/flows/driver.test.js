@@ -8,7 +8,7 @@ const ONE_STOP = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }, { name: 'Ben Cole' }] },
 ];
 
-/** A driver who has started a new leg, whose pickup times have passed. */
+/** Has a driver start a new leg, whose pickup times have passed. */
 async function underWay({ stops, parts } = {}) {
   const company = await newCompany({ seats: [8] });
   const plan = await dispatchedRun(company, { meetsInMin: 2, stops });

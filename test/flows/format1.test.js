@@ -36,7 +36,7 @@ async function restore() {
   owner = await signIn({ email: recording.owner.email, password });
 }
 
-/** The recorded run, guest or agency of this name. */
+/** Gives the recorded run, guest or agency of this name. */
 function recorded(name) {
   const [path, fields] = Object.entries(recording.firestore).find(([, each]) => each.name === name);
   return { ...fields, id: path.split('/').at(-1) };

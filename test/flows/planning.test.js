@@ -45,7 +45,7 @@ const B_THEN_A = [STOP_B, STOP_A].map((place) => ({ place, guests: [{ name: 'Ann
 const rowNamed = (phone, name) => phone.findByRole('button', { name });
 
 describe('New run', () => {
-  /** The Runs tab, while the company's last run is held back until `letLoad`. */
+  /** Opens the Runs tab, while the company's last run is held back until `letLoad`. */
   async function openSlowRuns() {
     const company = await newCompany();
     await plannedRun(company);

@@ -1,4 +1,4 @@
-// Loaded into a test's own server, so that it runs on the day that a recording was made.
+// A test's own server loads this file, so that it runs on the day that a recording was made.
 
 const realNow = Date.now;
 

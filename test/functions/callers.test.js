@@ -7,7 +7,7 @@ import { addDispatcher } from '../support/dispatchers.js';
 const NOT_SIGNED_IN = ['nobody', 'a deleted account'];
 const NO_ROLE = [...NOT_SIGNED_IN, 'an account with no role', 'a removed dispatcher'];
 
-/** Whom each callable is for, and whom it must refuse. */
+/** This table says whom each callable is for, and whom it must refuse. */
 const AUDIENCES = [
   {
     caller: 'nobody',

@@ -16,7 +16,9 @@ import {
 
 const site = builtSite();
 
-/** One guest at Hotel Jaume I, whose pickup is at 08:53 tomorrow unless `meetsInMin` is given. */
+/**
+ * Books one guest at Hotel Jaume I, whose pickup is at 08:53 tomorrow unless `meetsInMin` is given.
+ */
 async function aBooking({ guest: guestFields, stop: stopFields, ...details } = {}) {
   const company = await newCompany({ seats: [8] });
   const guests = [{ name: 'Anna Weber', ...guestFields }];
@@ -28,7 +30,7 @@ async function aBooking({ guest: guestFields, stop: stopFields, ...details } = {
   return { company, plan, stop, guest, link, van: vanOf(company, plan) };
 }
 
-/** A booking whose van is on its way, and whose pickup time has come. */
+/** Makes a booking whose van is on its way, and whose pickup time has come. */
 async function underWay() {
   const booking = await aBooking({ meetsInMin: 5 });
   await booking.van.tap('start');

@@ -19,7 +19,7 @@ const changeStops = (leg, change) => ({ stops: leg.stops.map((s) => ({ ...s, ...
 const isFirstWaiting = (leg, guest) =>
   guest === leg.stops.flatMap((stop) => stop.guests).find(({ status }) => status === 'pending');
 
-/** What each kind of re-plan changes on the leg. */
+/** This table says what each kind of re-plan changes on the leg. */
 export const REPLANS = {
   reorder: (leg) => ({ stops: [...leg.stops].reverse() }),
   delay: (leg) => changeStops(leg, (stop) => ({ pickupTime: stop.pickupTime + 5 * MINUTE_MS })),
@@ -39,7 +39,7 @@ export const REPLANS = {
   cancelLeg: () => ({ state: 'cancelled' }),
 };
 
-/** A server in memory, on the real rules, with one leg and its driver. */
+/** Makes a server in memory, on the real rules, with one leg and its driver. */
 export function createOffice(time) {
   const driver = { id: 'driver', role: 'driver', companyId: 'company', active: true };
   const events = [];

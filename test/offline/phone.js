@@ -4,7 +4,7 @@ import { fakeStorage } from '../flows/support/parts/storage.js';
 
 const never = () => new Promise(() => {});
 
-/** Timers that fire only when told to. */
+/** Makes timers that fire only when told to. */
 function manualTimers() {
   const pending = new Set();
   return {
@@ -18,7 +18,10 @@ function manualTimers() {
   };
 }
 
-/** One life of the app. Once `writesLeft` has run out it is dead: it stores and sends nothing. */
+/**
+ * Starts one life of the app. Once `writesLeft` has run out it is dead: it stores and sends
+ * nothing.
+ */
 function launchApp({ storage, send, ...device }) {
   const app = { writesLeft: Infinity, timers: manualTimers() };
   const mortal =
@@ -44,7 +47,7 @@ function launchApp({ storage, send, ...device }) {
   return app;
 }
 
-/** A phone that runs the real driver sync. Its requests wait in `inFlight` for their fate. */
+/** Makes a phone that runs the real driver sync. Its requests wait in `inFlight` for their fate. */
 export function createPhone({ name, time, inFlight }) {
   const madeIds = [];
   const shownIds = [];

@@ -5,7 +5,7 @@ import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import * as fc from 'fast-check';
 import { REPLANS } from './office.js';
 
-// What can happen in a morning. `pick` chooses among guests, stops or requests.
+// This file lists what can happen in a morning. `pick` chooses among guests, stops or requests.
 
 const picked = (items, pick) => items[pick % items.length];
 
@@ -29,7 +29,7 @@ function actionsOn(leg, { gesture, pick }) {
   return GESTURES[gesture]({ leg, stop: picked(leg.stops, pick), guest: picked(guests, pick) });
 }
 
-/** What becomes of a request, once taken from those in flight. */
+/** This table says what becomes of a request, once taken from those in flight. */
 export const FATES = {
   answered: ({ office }, request) =>
     request.resolve(request.heldReply ?? office.receiveTaps(request.taps)),

@@ -3,7 +3,7 @@ import { join } from 'node:path';
 
 export const readJson = (path) => JSON.parse(readFileSync(path, 'utf8'));
 
-/** The shipped JavaScript under these folders, each file as `{ path, code }`. */
+/** Gives the shipped JavaScript under these folders, each file as `{ path, code }`. */
 export function sourcesIn(...folders) {
   return folders
     .flatMap((folder) => readdirSync(folder, { recursive: true }).map((name) => join(folder, name)))

@@ -1,6 +1,6 @@
 import { defineConfig } from 'vitest/config';
 
-// Checks of what a release ships. They take minutes, so they are not part of `npm test`.
+// These are checks of what a release ships. They take minutes, so they are not part of `npm test`.
 export default defineConfig({
   test: {
     include: ['test/release/*.test.js'],

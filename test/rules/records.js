@@ -1,6 +1,6 @@
-// What the rules are tested on: the company 'ours', and a few people outside it.
+// The rules are tested on the company 'ours', and a few people outside it.
 
-/** The epoch second from which everyone's sign-ins count. */
+/** This is the epoch second from which everyone's sign-ins count. */
 export const VALID_SINCE = 1_800_000_000;
 
 const ours = { companyId: 'ours' };
@@ -25,7 +25,7 @@ const leg = (fields) => ({
   ...fields,
 });
 
-/** Read by the company's operators and by nobody else. */
+/** These records are read by the company's operators and by nobody else. */
 export const OPERATORS_RECORDS = {
   'companies/ours': {
     name: 'Valira Tours',
@@ -52,7 +52,7 @@ export const OPERATORS_RECORDS = {
   'vehicles/van': ours,
 };
 
-/** Each names the company, which must not be enough to read it. */
+/** Each of these records names the company, which must not be enough to read it. */
 export const SERVER_RECORDS = {
   'companyCodes/ACEFHJ': ours,
   'importMappings/mapping': ours,

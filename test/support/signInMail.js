@@ -2,7 +2,7 @@ import { callFunction, NO_KEEP_ALIVE, postToAuth } from '../../dev/client/accoun
 import { PORTS, PROJECT_ID } from '../../dev/emulators.js';
 import { lastMailTo } from './inbox.js';
 
-/** The last mail to an address, with the `url`, `token` and `code` in it. */
+/** Gives the last mail to an address, with the `url`, `token` and `code` in it. */
 export async function lastSignInMail(email) {
   const mail = await lastMailTo(email);
   const [url, token] = mail.text.match(/^http.+#(\w+)$/m);

@@ -2,7 +2,7 @@ import { KerbButton, ScrollSheet } from '@kerbtime/frontend/src/components/ui';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-/** The browser's date or time input, in place of the phone's picker. */
+/** Shows the browser's date or time input, in place of the phone's picker. */
 export default function BrowserMomentPicker({ title, mode, value, onPick, onClose }) {
   const { t } = useTranslation();
   const [typed, setTyped] = useState(value ?? '');

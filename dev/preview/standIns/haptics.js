@@ -1,2 +1,2 @@
-/** A desk has nothing to shake. */
+/** A computer cannot vibrate, so this stand-in does nothing. */
 export const haptics = { confirm() {}, warn() {} };

@@ -1,4 +1,5 @@
-// A made-up registration certificate, which the preview's camera sees and its text reader reads.
+// This is a made-up registration certificate, which the preview's camera sees and its text reader
+// reads.
 
 const ROWS = [
   ['A', '7342 KLM'],

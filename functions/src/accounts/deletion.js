@@ -72,7 +72,10 @@ export const deleteAccount = {
   },
 };
 
-/** For the web page, where the code from a sign-in mail stands in for the app's session. */
+/**
+ * Deletes an account from the web page, where the code from a sign-in mail stands in for the app's
+ * session.
+ */
 export const deleteAccountByCode = {
   caller: anyone,
   input: accountDeletionSchema.extend(magicCodeSchema.shape),

@@ -19,11 +19,15 @@ async function evictEarlierHolder(uid) {
   await auth.revokeRefreshTokens(uid);
   const { tokensValidAfterTime } = await auth.getUser(uid);
   await shutOutOlderSessions(uid, Date.parse(tokensValidAfterTime) / SECOND_MS);
-  // Last, so that the next sign-in repeats the steps above if one of them failed.
+  // The address is marked as verified last, so that the next sign-in repeats the steps above if one
+  // of them failed.
   await auth.updateUser(uid, { emailVerified: true });
 }
 
-/** The account of someone who has proven that they read mail to `email`. It is made if need be. */
+/**
+ * Gives the account of someone who has proven that they read mail to `email`. It is made if need
+ * be.
+ */
 async function claimAddress(email) {
   const { users } = await auth.getUsers([{ email }]);
   const user = users[0] ?? (await auth.createUser({ email, emailVerified: true }));

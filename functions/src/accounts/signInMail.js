@@ -3,7 +3,7 @@ import { APP_LANGUAGES, baseLanguage, firstSupported } from '@kerbtime/domain/sh
 import { filledTexts, inFours } from '../mail/wording.js';
 import { SIGN_IN_MAIL_TEXTS } from './signInMailTexts.js';
 
-/** The letter with a sign-in link and its code, in the wanted language or else in English. */
+/** Makes the letter with a sign-in link and its code, in the wanted language or else in English. */
 export function signInMail({ email, wantedLang, url, code }) {
   const lang = baseLanguage(firstSupported([wantedLang], APP_LANGUAGES));
   const texts = filledTexts(SIGN_IN_MAIL_TEXTS[lang], { minutes: MAGIC_CODE_MINUTES });

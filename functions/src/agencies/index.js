@@ -28,7 +28,7 @@ export const saveAgency = {
     }),
 };
 
-/** An endpoint that makes one write to an agency of the caller's company. */
+/** Makes an endpoint that makes one write to an agency of the caller's company. */
 const agencyAction = (write) => ({
   caller: operator,
   input: z.object({ id: idField }),
@@ -49,5 +49,5 @@ export const renewAgencyLink = agencyAction((transaction, ref) =>
   transaction.update(ref, freshLink()),
 );
 
-/** Its guests stay on their runs, with an `agencyId` that names nobody. */
+/** A deleted agency's guests stay on their runs, with an `agencyId` that names nobody. */
 export const deleteAgency = agencyAction((transaction, ref) => transaction.delete(ref));

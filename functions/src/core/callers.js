@@ -2,9 +2,9 @@ import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { auth, db } from './firebase.js';
 import { recordOf } from './records.js';
 
-// Who may call an endpoint. An ID token outlives its user's deletion or removal by up to an hour,
-// so each check reads the current record. `validSince` is the epoch second from which sign-ins
-// count.
+// This file checks who may call an endpoint. An ID token outlives its user's deletion or removal by
+// up to an hour, so each check reads the current record. `validSince` is the epoch second from
+// which sign-ins count.
 
 function sessionOf(request) {
   if (!request.auth) throw refusal('common.signedOut');
@@ -59,9 +59,9 @@ export async function activeDriver(request) {
 }
 
 /**
- * For a driver's queue, whose items are in the input's `field`. Gives only their session, to save
- * each tap and fix a round trip: the transaction that stores them checks it with `checkedDriver`.
- * An empty batch opens no transaction, so it is checked here.
+ * Checks the caller of a driver's queue, whose items are in the input's `field`. Gives only their
+ * session, to save each tap and fix a round trip: the transaction that stores them checks it with
+ * `checkedDriver`. An empty batch opens no transaction, so it is checked here.
  */
 export const driverSending = (field) => (request) =>
   request.data?.[field]?.length > 0 ? sessionOf(request) : anyDriver(request);

@@ -21,5 +21,5 @@ export async function countUse(limit, who, now) {
   }
 }
 
-/** Shared by every call that reaches routing or search. */
+/** This limit is shared by every call that reaches routing or search. */
 export const GEO_LIMIT = { name: 'geo', uses: 600, minutes: 5 };

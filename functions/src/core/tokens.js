@@ -1,6 +1,9 @@
 import { createHash, randomBytes } from 'node:crypto';
 
-/** 32 unguessable characters. Hex, so that a chat app never trims or styles part of a link. */
+/**
+ * Makes 32 unguessable characters. They are hex, so that a chat app never trims or styles part of a
+ * link.
+ */
 export const newToken = () => randomBytes(16).toString('hex');
 
 export const hashOf = (text) => createHash('sha256').update(text).digest('hex');

@@ -1,7 +1,7 @@
 import { createPhoton } from './photon.js';
 import { createValhalla } from './valhalla.js';
 
-/** The real `geo`: `{ search, route, table }`, as described in docs/routing.md. */
+/** Makes the real `geo`: `{ search, route, table }`, as described in docs/routing.md. */
 export function createGeo({ valhallaUrl, photonUrl }) {
   return { ...createPhoton(photonUrl), ...createValhalla(valhallaUrl) };
 }

@@ -60,7 +60,7 @@ function toPlace({ geometry, properties }) {
   return { name, address: address.join(', '), lat, lng, isHotel };
 }
 
-/** Place search on the Photon server at `url`. */
+/** Searches for places on the Photon server at `url`. */
 export function createPhoton(url, { timeoutMs = TIMEOUT_MS } = {}) {
   async function search(request) {
     const { features } = await requestJson({

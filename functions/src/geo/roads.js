@@ -10,13 +10,13 @@ export function roadsFor(geo, { trafficPercent }) {
   const slowed = (seconds) => (seconds === null ? null : withTraffic(seconds, trafficPercent));
 
   return {
-    /** Seconds `[from][to]`. */
+    /** Gives seconds `[from][to]`. */
     async table(points, vehicle) {
       const rows = await geo.table({ points, coach: takesCoachRoads(vehicle) });
       return rows.map((row) => row.map(slowed));
     },
 
-    /** A hop from each point to the next, with its turns if a `lang` is given. */
+    /** Gives a hop from each point to the next, with its turns if a `lang` is given. */
     async hops(points, vehicle, lang) {
       const hops = await geo.route({ points, coach: takesCoachRoads(vehicle), lang });
       return hops.map((hop) => hop && { ...hop, seconds: slowed(hop.seconds) });

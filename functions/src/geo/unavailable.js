@@ -5,7 +5,7 @@ export class GeoUnavailable extends Error {
   name = 'GeoUnavailable';
 }
 
-/** A `catch` handler that turns GeoUnavailable into the refusal `reason`. */
+/** Makes a `catch` handler that turns GeoUnavailable into the refusal `reason`. */
 export const refuseIfDown = (reason) => (error) => {
   throw error instanceof GeoUnavailable ? refusal(reason) : error;
 };

@@ -6,7 +6,7 @@ import { driveTable } from './valhallaTable.js';
 const ROUTE_TIMEOUT_MS = 10_000;
 const TABLE_TIMEOUT_MS = 30_000;
 
-// Errors about the points that were asked for. Any other is a fault of the service.
+// These are errors about the points that were asked for. Any other is a fault of the service.
 const NO_WAY_CODES = {
   tooFarApart: 154,
   unconnectedRegions: 170,
@@ -19,9 +19,11 @@ const noWayReply = z
   .object({ error_code: z.literal(Object.values(NO_WAY_CODES)) })
   .transform(() => null);
 
-/** Routes and drive-time tables from the Valhalla server at `url`. */
+/** Fetches routes and drive-time tables from the Valhalla server at `url`. */
 export function createValhalla(url, { timeoutMs } = {}) {
-  /** A function that sends one request, and gives null if there is no way between its points. */
+  /**
+   * Makes a function that sends one request, and gives null if there is no way between its points.
+   */
   function asker(coach, usualTimeoutMs) {
     return (action, body, reply) =>
       requestJson({

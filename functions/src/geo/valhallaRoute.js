@@ -3,7 +3,7 @@ import { fewAtATime } from '../core/fewAtATime.js';
 import { toLocation } from './valhallaLocation.js';
 import { maneuverReply, toTurns, turnLanguage } from './valhallaTurns.js';
 
-// Valhalla's default limit for one request.
+// This is Valhalla's default limit for one request.
 const MAX_LOCATIONS = 20;
 
 const legReply = z.object({
@@ -22,7 +22,7 @@ const toHop = ({ summary, shape, maneuvers }) => ({
   turns: toTurns(maneuvers),
 });
 
-/** Pieces of at most `size` points, each starting where the one before it ends. */
+/** Gives pieces of at most `size` points, each starting where the one before it ends. */
 function inPieces(points, size) {
   const pieces = [];
   for (let start = 0; start < points.length - 1; start += size - 1) {
@@ -31,7 +31,7 @@ function inPieces(points, size) {
   return pieces;
 }
 
-/** A hop, or null, from each point to the next. */
+/** Gives a hop, or null, from each point to the next. */
 export async function routeHops(ask, points, lang) {
   const directions = lang ? { language: turnLanguage(lang) } : { directions_type: 'none' };
 

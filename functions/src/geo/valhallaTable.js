@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { toLocation } from './valhallaLocation.js';
 
-// Valhalla's default limit for one request.
+// This is Valhalla's default limit for one request.
 const MAX_PAIRS = 2500;
 
 function tableReply({ rows, columns }) {
@@ -40,7 +40,7 @@ async function indexesNearRoads(ask, points) {
   return [...points.keys()].filter((index) => located?.[index].edges?.length > 0);
 }
 
-/** Seconds `[from][to]`, null where there is no way. */
+/** Gives seconds `[from][to]`, null where there is no way. */
 export async function driveTable(ask, points) {
   const seconds = points.map((_, from) => points.map((_, to) => (from === to ? 0 : null)));
   const locationsAt = (indexes) => indexes.map((index) => toLocation(points[index]));

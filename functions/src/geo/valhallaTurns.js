@@ -1,7 +1,7 @@
 import { baseLanguage } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 
-// Valhalla's maneuver types under each of our kinds. Any other type is 'straight'.
+// These are Valhalla's maneuver types under each of our kinds. Any other type is 'straight'.
 const TYPES_BY_KIND = {
   slightLeft: [16, 19, 21, 24],
   left: [15],

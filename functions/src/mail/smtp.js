@@ -2,7 +2,7 @@ import nodemailer from 'nodemailer';
 
 const TIMEOUT_MS = 8000;
 
-/** The mail adapter: `send({ to, subject, text, html })` over SMTP. */
+/** Makes the mail adapter: `send({ to, subject, text, html })` over SMTP. */
 export function createMail({ smtpUrl, from }) {
   const transport = nodemailer.createTransport({
     url: smtpUrl,

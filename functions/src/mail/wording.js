@@ -1,6 +1,6 @@
 import { fillPlaceholders } from '@kerbtime/domain/shared';
 
-/** A mail's texts in one language, by key, with their placeholders filled in. */
+/** Gives a mail's texts in one language, by key, with their placeholders filled in. */
 export const filledTexts = (texts, values) =>
   Object.fromEntries(
     Object.entries(texts).map(([key, text]) => [key, fillPlaceholders(text, values)]),

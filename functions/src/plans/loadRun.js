@@ -3,7 +3,9 @@ import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { readPlan } from './runRecords.js';
 
-/** The plan as it is now, for a phone whose save was refused before its listeners caught up. */
+/**
+ * Gives the plan as it is now, for a phone whose save was refused before its listeners caught up.
+ */
 export const loadRun = {
   caller: operator,
   input: z.object({ runId: idField }),

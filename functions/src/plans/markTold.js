@@ -9,7 +9,7 @@ import { guestRef, legRef, runRef } from '../store/refs.js';
 import { addLegEvent } from './legEvents.js';
 import { snapshotsOf } from './runRecords.js';
 
-/** The stored guests for whom a message was news, each with its new `told`. */
+/** Gives the stored guests for whom a message was news, each with its new `told`. */
 async function newlyTold({ runId, guests: messages }, now) {
   const messageFor = indexById(messages);
   const snapshots = await snapshotsOf(db, runRef(runId).collection('guests'), messageFor.keys());

@@ -4,7 +4,7 @@ import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
 import { snapshotsOf } from './runRecords.js';
 
-// The drivers, vehicles, agencies and legs that a plan names for the first time.
+// This file checks the drivers, vehicles, agencies and legs that a plan names for the first time.
 
 /**
  * Locks newly assigned drivers and vehicles, so that none is suspended, shrunk or deleted
@@ -23,7 +23,7 @@ export async function lockNewCrew(transaction, { companyId, plan, legs }) {
   return { drivers, vehicles: await lock('vehicles', 'vehicleId') };
 }
 
-/** The new vehicles, and those in use as their legs describe them. */
+/** Gives the new vehicles, and those in use as their legs describe them. */
 export const vehiclesAtHand = (crew, legs) => [
   ...crew.vehicles,
   ...legs.filter(isOpenLeg).map((leg) => ({ ...leg.vehicle, id: leg.vehicleId })),

@@ -9,11 +9,11 @@ const UNLOCKED = { get: (query) => query.get() };
 /** `updateTime` lets a write demand that the document is still as it was read. */
 const asRead = (record, { updateTime }) => ({ ...record, updateTime });
 
-/** The run, or null if it is yet to be saved. Another company's is refused. */
+/** Gives the run, or null if it is yet to be saved. Another company's is refused. */
 export const runIfSaved = (snapshot, companyId) =>
   snapshot.exists ? asRead(companyRecord(snapshot, companyId), snapshot) : null;
 
-/** `getAll` of a transaction or of `db`, for any number of ids. */
+/** Calls `getAll` of a transaction or of `db`, for any number of ids. */
 export async function snapshotsOf(reader, collection, ids) {
   const refs = [...new Set(ids)].map((id) => collection.doc(id));
   return refs.length > 0 ? reader.getAll(...refs) : [];
@@ -32,7 +32,7 @@ export async function readStopsAndGuests(runId, reader = UNLOCKED) {
   return { stops: recordsOf(stops), guests: recordsOf(guests) };
 }
 
-/** A saved run's plan as of one instant. */
+/** Reads a saved run's plan as of one instant. */
 export function readPlan({ companyId, runId }) {
   async function read(transaction) {
     const run = companyRecord(await transaction.get(runRef(runId)), companyId);

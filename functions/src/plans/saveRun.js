@@ -31,7 +31,7 @@ function refuseFirst([problem]) {
   if (problem) throw refusal(problem.reason, problem.params);
 }
 
-/** The submitted plan as the run's next version, on the server's clock. */
+/** Gives the submitted plan as the run's next version, on the server's clock. */
 function asNextVersion({ saveId, plan }, run, timezone) {
   if (!run && plan.version > 0) throw refusal('common.notFound');
   if (run && run.version !== plan.version) throw refusal('plans.runChanged');
@@ -41,7 +41,7 @@ function asNextVersion({ saveId, plan }, run, timezone) {
   return { ...plan, ...clock, saveIds, version: plan.version + 1 };
 }
 
-/** The legs are read last, as it is they that taps keep changing. */
+/** The legs are read last, because taps keep changing them. */
 async function readRecords(run) {
   if (!run) return { run, stops: [], guests: [], legs: [] };
   const parts = await readStopsAndGuests(run.id);

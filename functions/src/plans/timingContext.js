@@ -43,7 +43,9 @@ async function readRunAndFleet({ companyId, runId }) {
   };
 }
 
-/** What only the server knows when it times a request: the clock, the roads and the vehicles. */
+/**
+ * Gives what only the server knows when it times a request: the clock, the roads and the vehicles.
+ */
 export async function timingContext({ caller, input, geo, now }) {
   const [{ company, run, legs, vehicles, positions }] = await Promise.all([
     readRunAndFleet({ companyId: caller.companyId, runId: input.runId }),
@@ -57,7 +59,10 @@ export async function timingContext({ caller, input, geo, now }) {
     return departureOf({ leg: legs.get(legId), position: positions.get(legId), now });
   }
 
-  /** Seconds to each of `points` for a route's vehicle. One that is not on the road starts there. */
+  /**
+   * Gives seconds to each of `points` for a route's vehicle. One that is not on the road starts
+   * there.
+   */
   async function hopsFor(route, points) {
     const vehicle = vehicles.get(route.vehicleId);
     const from = departureFor(route)?.from;

@@ -4,7 +4,7 @@ import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { timingContext } from './timingContext.js';
 
-/** For each route, where one more pickup at `place` costs least: see `bestDetour`. */
+/** Finds, for each route, where one more pickup at `place` costs least: see `bestDetour`. */
 export const weighDetours = {
   caller: operator,
   input: detoursSchema,

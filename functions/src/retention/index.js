@@ -18,7 +18,7 @@ function eraseLeg(transaction, leg, erased) {
   const erase = (guest) => ({ ...guest, ...erased.get(guest.id) });
   const stops = leg.stops.map((stop) => ({ ...stop, note: '', guests: stop.guests.map(erase) }));
   transaction.update(legRef(leg.id), { stops, revision: leg.revision + 1 });
-  // A leg that nobody finished still has one.
+  // A leg that nobody finished still has a position.
   transaction.delete(positionRef(leg.id));
 }
 

@@ -9,8 +9,8 @@ export async function readCompany({ companyId }) {
 }
 
 /**
- * The company, locked by a transaction that adds to it. Deleting a company marks it first, so a
- * save in flight leaves nothing behind.
+ * Reads the company, locked by a transaction that adds to it. Deleting a company marks it first, so
+ * a save in flight leaves nothing behind.
  */
 export async function checkedCompany(transaction, companyId) {
   const company = recordOf(await transaction.get(companyRef(companyId)));

@@ -21,7 +21,7 @@ export const sendTaps = {
 /** Marks, corrects and finishes for a driver. It applies all that fit, and fails if any did not. */
 export const sendDispatcherTaps = {
   caller: operator,
-  // Enough to mark every seat of a coach and finish.
+  // The limit is enough to mark every seat of a coach and finish.
   input: z.object({ taps: z.array(dispatcherTapSchema).max(LIMITS.seats + 1) }),
   async run({ caller, input, now }) {
     const taps = input.taps.map((tap) => ({ ...tap, at: now }));

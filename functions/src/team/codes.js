@@ -4,7 +4,7 @@ import { db } from '../core/firebase.js';
 import { checkedCompany } from '../store/company.js';
 import { companyRef } from '../store/refs.js';
 
-/** Shared by guesses at company codes and at invitations. */
+/** This limit is shared by guesses at company codes and at invitations. */
 export const GUESS_LIMIT = { name: 'teamCode', uses: 15, minutes: 15 };
 
 export const companyCodeRef = (code) => db.collection('companyCodes').doc(code);

@@ -44,7 +44,9 @@ export const regenerateCode = {
   run: async ({ caller }) => ({ code: await replaceCompanyCode(caller.companyId) }),
 };
 
-/** What a driver may know of the company, whose record they cannot read: it holds the code. */
+/**
+ * Gives what a driver may know of the company, whose record they cannot read: it holds the code.
+ */
 export const myEmployer = {
   caller: anyDriver,
   input: z.object({}),

@@ -1,4 +1,4 @@
-/** The record that makes a `signedIn` caller an operator. */
+/** Makes the record that makes a `signedIn` caller an operator. */
 export const membership = ({ uid, email, validSince }, companyId, role) => ({
   companyId,
   userId: uid,

@@ -14,7 +14,7 @@ const historyRef = ({ legId, driverId, from }) =>
 
 const spanStart = ({ at }) => Math.floor(at / HISTORY_SPAN_MS) * HISTORY_SPAN_MS;
 
-/** A union needs no read, and neither a repeated send nor a heartbeat adds a fix twice. */
+/** An array union needs no read, and neither a repeated send nor a heartbeat adds a fix twice. */
 function writeHistory(transaction, { driver, legId, reports }) {
   for (const [from, fixes] of groupedBy(reports.map(fixOfReport), spanStart)) {
     const history = {

@@ -15,7 +15,9 @@ async function readJourney({ uid, companyId }, legId) {
   return { leg, position, company };
 }
 
-/** The seconds of each hop that is left, with null for no road. Null if routing is down. */
+/**
+ * Gives the seconds of each hop that is left, with null for no road. Gives null if routing is down.
+ */
 async function routeAhead(geo, { leg, position, company }) {
   const vehicle = { lat: position.lat, lng: position.lng, heading: position.heading, moving: true };
   const places = visitsToDriveTo(leg).map(pointOf);

@@ -19,5 +19,5 @@ const viewEndpoint = (fields, builderFor) => ({
 
 export const guestView = viewEndpoint({ token }, guestViewBuilder);
 
-/** Without a `date` it shows the company's today. */
+/** Without a `date`, an agency's view shows the company's today. */
 export const agencyView = viewEndpoint({ token, date: dateField.nullish() }, agencyViewBuilder);

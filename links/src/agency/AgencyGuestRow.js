@@ -18,7 +18,7 @@ const STAGE_TAGS = {
   ended: { tone: 'warn' },
 };
 
-/** A booking and where it stands. */
+/** Shows a booking and where it stands. */
 export default function AgencyGuestRow({ guest, day }) {
   const { t } = useTranslation();
   const format = useFormat();

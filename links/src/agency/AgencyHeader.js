@@ -8,7 +8,7 @@ import { callUrl } from '@kerbtime/frontend/src/utils/contactUrls';
 import { useTranslation } from 'react-i18next';
 import LanguageSwitch from '../words/LanguageSwitch';
 
-/** Whose guests these are and who drives them. */
+/** Shows whose guests these are and who drives them. */
 export default function AgencyHeader({ view, onLanguage }) {
   const { t } = useTranslation();
   const { name, officePhone } = view.company;

@@ -2,13 +2,16 @@ import MapPin from '@kerbtime/frontend/src/components/map/MapPin';
 import PickupMap from '../page/PickupMap';
 import VehiclePin from '../page/VehiclePin';
 
-/** One row for each vehicle whose position is known. */
+/** Gives one row for each vehicle whose position is known. */
 function oneRowPerVehicle(rows) {
   const located = rows.filter((row) => row.vehicle?.position);
   return [...new Map(located.map((row) => [row.vehicleId, row])).values()];
 }
 
-/** The stops and vehicles of `rows`. It frames them all, or just the selected stop and its vehicle. */
+/**
+ * Shows the stops and vehicles of `rows`. It frames them all, or just the selected stop and its
+ * vehicle.
+ */
 export default function AgencyMap({ rows, selectedId, style }) {
   const selected = rows.find((row) => row.id === selectedId);
   const framed = selected ? [selected] : rows;

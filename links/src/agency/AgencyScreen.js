@@ -40,7 +40,7 @@ function agencyRows(view, { query, connection, now }) {
   return rows.filter((row) => row.guests.length > 0);
 }
 
-/** An agency's day. The map lies above the list on a phone, and beside it at a desk. */
+/** Shows an agency's day. The map lies above the list on a phone, and beside it at a desk. */
 function AgencyPage({ view, connection, now, date, onDate }) {
   const { t } = useTranslation();
   const language = usePageLanguage([...navigator.languages, view.lang]);
@@ -115,7 +115,9 @@ function AgencyPage({ view, connection, now, date, onDate }) {
   );
 }
 
-/** Agency view. Today is asked for as null, so a page left open turns over at midnight. */
+/**
+ * Follows an agency's link. Today is asked for as null, so a page left open turns over at midnight.
+ */
 export default function AgencyScreen({ link }) {
   const [date, setDate] = useState(null);
   const { view, connection, now } = useView(link);

@@ -11,7 +11,7 @@ import { CORNER } from '@kerbtime/frontend/src/theme/theme';
 import { useTranslation } from 'react-i18next';
 import AgencyGuestRow from './AgencyGuestRow';
 
-/** A stop's vehicle, with its ETA, or with the age of its position once that is not live. */
+/** Shows a stop's vehicle, with its ETA, or with the age of its position once that is not live. */
 function VehicleLine({ row, day, now }) {
   const { t } = useTranslation();
   const format = useFormat();
@@ -36,7 +36,10 @@ function VehicleLine({ row, day, now }) {
   );
 }
 
-/** One of agencyRows: a stop, its vehicle and the agency's guests there. Pressing it aims the map. */
+/**
+ * Shows one of agencyRows: a stop, its vehicle and the agency's guests there. Pressing it aims the
+ * map.
+ */
 export default function AgencyStopCard({ row, day, now, selected, onPress }) {
   const styles = useStyles();
   const format = useFormat();

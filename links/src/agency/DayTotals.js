@@ -14,7 +14,9 @@ const withStatus = (guest) => ({
   cancelled: guest.stage === 'cancelled',
 });
 
-/** How many of the day's people are booked, picked up and missing, counted as the board does. */
+/**
+ * Shows how many of the day's people are booked, picked up and missing, counted as the board does.
+ */
 export default function DayTotals({ stops }) {
   const { t } = useTranslation();
   const counts = headCounts(stops.map(({ guests }) => ({ guests: guests.map(withStatus) })));

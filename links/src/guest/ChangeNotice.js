@@ -6,10 +6,10 @@ import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { recall, remember } from '../page/memory';
 
-/** Enough of a token to tell two links apart, and too little to open one. */
+/** Gives enough of a token to tell two links apart, and too little to open one. */
 const KEY_LENGTH = 8;
 
-/** The time and place that this browser showed before the present ones, or null. */
+/** Gives the time and place that this browser showed before the present ones, or null. */
 function useShownBefore(token, stop) {
   const key = `pickup/${token.slice(0, KEY_LENGTH)}`;
   const present = timeAndPlaceOf(stop);

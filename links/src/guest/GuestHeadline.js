@@ -12,7 +12,7 @@ import useHeadline from './useHeadline';
 
 const PROGRESS_BARS = [1, 2, 3, 4];
 
-/** The stage of the pickup, and the one figure that matters in it. */
+/** Shows the stage of the pickup, and the one figure that matters in it. */
 export default function GuestHeadline({ view, live, now }) {
   const { t } = useTranslation();
   const styles = useStyles();

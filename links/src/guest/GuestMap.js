@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import PickupMap from '../page/PickupMap';
 import VehiclePin from '../page/VehiclePin';
 
-/** The guest's stop and their vehicle. Once they are on board, only the vehicle. */
+/** Shows the guest's stop and their vehicle. Once they are on board, only the vehicle. */
 export default function GuestMap({ view, live }) {
   const { stop, position, plate } = view;
   const showsStop = view.stage !== 'picked_up';

@@ -24,7 +24,10 @@ import { GUEST_STAGES } from './stages';
 
 const CARD_OVERLAP = 30;
 
-/** A guest's view: what is happening in colour on top, then a ticket with when, what and where. */
+/**
+ * Shows a guest's view: what is happening in colour on top, then a ticket with when, what and
+ * where.
+ */
 function GuestPage({ token, view, connection, now }) {
   const { t } = useTranslation();
   const palette = usePalette();
@@ -80,7 +83,7 @@ function GuestPage({ token, view, connection, now }) {
   );
 }
 
-/** Guest tracking: one page that follows the morning. */
+/** Follows a guest's link, on one page for the whole morning. */
 export default function GuestScreen({ link }) {
   const { view, connection, now } = useView(link);
   if (!view) return <NoViewPage connection={connection} />;

@@ -10,7 +10,9 @@ import PlateSign from './PlateSign';
 
 const STAGES_WITH_PLATE = ['planned', 'on_way', 'picked_up'];
 
-/** The ticket's top: the pickup time and the plate, unless the headline already shows them. */
+/**
+ * Shows the ticket's top: the pickup time and the plate, unless the headline already shows them.
+ */
 export default function PickupFacts({ view, now }) {
   const { t } = useTranslation();
   const styles = useStyles();

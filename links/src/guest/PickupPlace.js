@@ -10,7 +10,9 @@ import { StyleSheet } from 'react-native';
 const walkingUrl = ({ lat, lng }) =>
   `https://www.google.com/maps/dir/?api=1&destination=${lat},${lng}&travelmode=walking`;
 
-/** Where the pickup is and, for a guest who `isWaiting`, where to stand and how to walk there. */
+/**
+ * Shows where the pickup is and, for a guest who `isWaiting`, where to stand and how to walk there.
+ */
 export default function PickupPlace({ stop, isWaiting }) {
   const { t } = useTranslation();
   return (

@@ -2,7 +2,7 @@ import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import { CORNER, PALETTES, SPACE } from '@kerbtime/frontend/src/theme/theme';
 import { StyleSheet } from 'react-native';
 
-/** A plate as it looks on the vehicle: dark on white, by night too. */
+/** Shows a plate as it looks on the vehicle: dark on white, by night too. */
 export default function PlateSign({ plate, large }) {
   return (
     <KerbText

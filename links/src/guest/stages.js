@@ -1,6 +1,6 @@
 /**
- * How each stage of a pickup is shown. `step` is its place on the way from planned to picked up;
- * a stage without one has left that way, and its page is about calling the office.
+ * This table says how each stage of a pickup is shown. `step` is its place on the way from planned
+ * to picked up; a stage without one has left that way, and its page is about calling the office.
  */
 export const GUEST_STAGES = {
   planned: { tone: 'info', icon: 'time', step: 1, isWaiting: true },

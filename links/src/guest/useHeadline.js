@@ -3,7 +3,7 @@ import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { useTranslation } from 'react-i18next';
 
-/** The large `figure` of a stage, if it has one, and the `detail` beneath it. */
+/** Gives the large `figure` of a stage, if it has one, and the `detail` beneath it. */
 export default function useHeadline({ view, live, now }) {
   const { t } = useTranslation();
   const format = useFormat();

@@ -2,7 +2,7 @@ import L from 'leaflet';
 import { useContext, useEffect } from 'react';
 import { LeafletContext } from './LeafletContext';
 
-/** One of MapPath's lines in a browser. */
+/** Draws one of MapPath's lines in a browser. */
 export default function LeafletPath({ points, color, width }) {
   const map = useContext(LeafletContext);
   useEffect(() => {

@@ -28,7 +28,7 @@ function glideMarker(marker, to) {
   return () => cancelAnimationFrame(frame);
 }
 
-/** MapPin in a browser. React renders the face, so a label is never read as markup. */
+/** Draws MapPin in a browser. React renders the face, so a label is never read as markup. */
 export default function LeafletPin({ lat, lng, title, onPress, onMove, ...face }) {
   const map = useContext(LeafletContext);
   const [element] = useState(() => document.createElement('div'));

@@ -5,10 +5,10 @@ import { LeafletContext } from './LeafletContext';
 const STREET_ZOOM = 16;
 const FIT_MARGIN = 48;
 const FIT_MARGIN_ABOVE = 30;
-/** The foot also holds a vehicle's plate and the credits. */
+/** The bottom of the map also holds a vehicle's plate and the credits. */
 const FIT_MARGIN_BELOW = 64;
 
-/** MapCanvas's surface in a browser. Leaflet cannot turn, so north is always up. */
+/** Draws MapCanvas's surface in a browser. Leaflet cannot turn, so north is always up. */
 export default function LeafletSurface({
   tileUrl,
   fit,

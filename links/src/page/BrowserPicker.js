@@ -2,7 +2,7 @@ import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import { SPACE, TAP_SIZE } from '@kerbtime/frontend/src/theme/theme';
 import { StyleSheet, View } from 'react-native';
 
-/** The browser's own `control`, a select or a date input, wearing `children` as its face. */
+/** Shows the browser's own `control`, a select or a date input, wearing `children` as its face. */
 export default function BrowserPicker({ control, style, children }) {
   return (
     <View style={style}>

@@ -3,7 +3,7 @@ import { SPACE } from '@kerbtime/frontend/src/theme/theme';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native';
 
-/** Turns while a view is on its way. */
+/** Shows that a view is loading. */
 export default function LoadingSpinner() {
   const { t } = useTranslation();
   return (

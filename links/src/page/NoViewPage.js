@@ -33,7 +33,7 @@ function LinkProblem({ connection }) {
   );
 }
 
-/** The page while there is no view to show. For `connection` see openLink. */
+/** Shows the page while there is no view to show. For `connection` see openLink. */
 export default function NoViewPage({ connection }) {
   return (
     <View role="main" style={styles.page}>

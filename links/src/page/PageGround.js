@@ -3,7 +3,7 @@ import { useLayoutEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-/** What every page lies on. It gives the document its language and direction. */
+/** Draws the background of every page, and gives the document its language and direction. */
 export default function PageGround({ children }) {
   const { i18n } = useTranslation();
   const palette = usePalette();

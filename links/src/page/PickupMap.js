@@ -35,8 +35,8 @@ function useFraming(points, subject) {
 }
 
 /**
- * A map of its MapPin children that keeps `points` in view: see useFraming. Leaflet is fetched
- * once the page shows, and if that fails the page does without a map.
+ * Shows a map of its MapPin children that keeps `points` in view: see useFraming. Leaflet is
+ * fetched once the page shows, and if that fails the page does without a map.
  */
 export default function PickupMap({ points, subject, style, children }) {
   const { t } = useTranslation();

@@ -48,7 +48,7 @@ const DRAWINGS = {
   warning,
 };
 
-/** The kit's icon set here: the few Ionicons in use, as their font would outweigh the page. */
+/** Draws the few Ionicons in use as SVG, because their font would outweigh the page. */
 export default function SvgIcon({ name, size, color }) {
   const { width, height, body } = DRAWINGS[name];
   return (

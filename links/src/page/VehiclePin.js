@@ -1,7 +1,7 @@
 import MapPin from '@kerbtime/frontend/src/components/map/MapPin';
 import { useTranslation } from 'react-i18next';
 
-/** A vehicle on the map. One that is not `live` is grey, points nowhere and is named so. */
+/** Shows a vehicle on the map. One that is not `live` is grey, points nowhere and is named so. */
 export default function VehiclePin({ plate, position, live }) {
   const { t } = useTranslation();
   return (

@@ -14,6 +14,6 @@ export function remember(key, value) {
   try {
     localStorage.setItem(PREFIX + key, JSON.stringify(value));
   } catch {
-    // See above.
+    // The browser blocks storage, so nothing is remembered.
   }
 }

@@ -1,5 +1,5 @@
-// The app's typefaces as web fonts. Text shows at once in the system's, which also covers the
-// scripts that these lack.
+// These are the app's typefaces as web fonts. Text shows at once in the system's, which also covers
+// the scripts that these lack.
 
 const SANS = 'system-ui, sans-serif';
 

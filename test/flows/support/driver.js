@@ -23,7 +23,7 @@ export async function finishLeg(phone) {
   await phone.findByText('Run finished');
 }
 
-/** The hotels on the Navigation map's sheet, in order. */
+/** Gives the hotels on the Navigation map's sheet, in order. */
 export function stopNames(phone) {
   const headings = within(phone.getByTestId('stops')).getAllByRole('heading');
   return headings.slice(0, -1).map((heading) => heading.props.children);

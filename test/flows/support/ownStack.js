@@ -75,8 +75,8 @@ async function stoppableFunctions(settings) {
 }
 
 /**
- * Functions for one test file alone, whose real adapters reach local servers. Gives `routing`,
- * `search`, `mail` and `functions`, each with `stop` and `start`, and `mail.inbox`.
+ * Starts functions for one test file alone, whose real adapters reach local servers. Gives
+ * `routing`, `search`, `mail` and `functions`, each with `stop` and `start`, and `mail.inbox`.
  */
 export async function startOwnStack() {
   const inbox = [];

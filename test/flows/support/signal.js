@@ -5,8 +5,8 @@ import { functionsPort } from '../../../dev/client/account.js';
 import { PORTS } from '../../../dev/emulators.js';
 
 /**
- * A phone's signal: TCP relays to the local stack that a test can really cut or stall. `ports`
- * are the relays', and `network` is the phone's part that reports airplane mode.
+ * Makes a phone's signal: TCP relays to the local stack that a test can really cut or stall.
+ * `ports` are the relays', and `network` is the phone's part that reports airplane mode.
  */
 export async function openSignal() {
   const state = observable('up');
@@ -47,7 +47,7 @@ export async function openSignal() {
         return state.subscribe(report);
       },
     },
-    /** Airplane mode. */
+    /** Turns airplane mode on. */
     cut() {
       dropAll();
       state.set('cut');

@@ -16,7 +16,10 @@ export async function joinAsDriver(company, account) {
   return company.drivers.at(-1);
 }
 
-/** A run of one guest, whose driver has started, sent a fix, asked for ETAs and picked them up. */
+/**
+ * Makes a run of one guest, whose driver has started, sent a fix, asked for ETAs and picked them
+ * up.
+ */
 export async function runUnderWay(company) {
   const [driver] = company.drivers;
   const stops = [{ place: PLACES.babot, guests: [{ name: 'Luc Martin' }] }];
@@ -32,7 +35,10 @@ export async function runUnderWay(company) {
   return { plan, legId, guest, tap };
 }
 
-/** A company whose driver has a `finished` run, one `underWay`, and an alert for a refused tap. */
+/**
+ * Makes a company whose driver has a `finished` run, one `underWay`, and an alert for a refused
+ * tap.
+ */
 export async function companyWithHistory() {
   const company = await newCompany();
   const driver = await joinAsDriver(company, await newAccount());

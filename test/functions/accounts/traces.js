@@ -3,7 +3,10 @@ import { db } from '../../support/records.js';
 
 export const hasIdentity = async ({ uid }) => (await auth.getUsers([{ uid }])).users.length > 0;
 
-/** The paths of all documents, at any depth, that hold one of the texts in a field or in their path. */
+/**
+ * Gives the paths of all documents, at any depth, that hold one of the texts in a field or in their
+ * path.
+ */
 export async function pathsMentioning(...texts) {
   const root = `projects/${db.projectId}/databases/(default)/documents`;
   // Only the REST API has a query over every collection, whatever its name.

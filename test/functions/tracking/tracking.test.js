@@ -126,7 +126,9 @@ describe('the history of fixes', () => {
 });
 
 describe('ETAs', () => {
-  /** A late vehicle that is 600 s from its one stop, which is 900 s from the meeting point. */
+  /**
+   * Makes a late vehicle that is 600 s from its one stop, which is 900 s from the meeting point.
+   */
   async function lateVan(owningCompany = company) {
     const stops = [{ place: STOP_B, guests: [{ name: 'Anna Weber' }] }];
     const van = await startedVan(owningCompany, { stops, meetsInMin: 20 });

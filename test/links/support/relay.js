@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import { createServer, request as forward } from 'node:http';
 import { functionsPort } from '../../../dev/client/account.js';
 
-/** What a callable writes when it returns. */
+/** This is what a callable writes when it returns. */
 const LAST_EVENT = 'data: {"result":null}\n\n';
 
 /** Stands between the browser and the functions, so that a test can end or cut the streams. */
@@ -37,12 +37,12 @@ export async function openRelay() {
     port: server.address().port,
     /** Open streams go silent without failing. */
     stall,
-    /** As the server does after two minutes. */
+    /** Ends the open streams, as the server does after two minutes. */
     endStreams() {
       stall();
       calls.forEach((reply, response) => response.end(LAST_EVENT));
     },
-    /** 'up', 'cut', or 'busy' as a gateway with no instance behind it. */
+    /** Sets the relay 'up', 'cut', or 'busy' like a gateway with no instance behind it. */
     set(next) {
       state = next;
       if (state === 'cut') server.closeAllConnections();

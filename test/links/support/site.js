@@ -4,7 +4,7 @@ import { serveLinks } from '../../../dev/links/serveLinks.js';
 import { launchChromium } from '../../../dev/chromium.js';
 import { openRelay } from './relay.js';
 
-/** A traveller's phone, which is still on the time of home. */
+/** This is a traveller's phone, which is still on the time of home. */
 const PHONE = { viewport: { width: 360, height: 640 }, locale: 'en-GB', timezoneId: 'Asia/Tokyo' };
 
 /** Builds and serves the site for one test file. Gives `{ url, relay, open }`. */

@@ -4,8 +4,8 @@ import { json } from 'node:stream/consumers';
 import { onTestFinished } from 'vitest';
 
 /**
- * An HTTP server for one test. `answer(body, path)` gives `[status, reply]`, or nothing to leave
- * the request hanging.
+ * Starts an HTTP server for one test. `answer(body, path)` gives `[status, reply]`, or nothing to
+ * leave the request hanging.
  */
 export async function localServer(answer) {
   const requests = [];

@@ -7,7 +7,7 @@ const SUMMIT = { lat: 80, lng: 0 };
 const ISLAND = { lat: 70, lng: 0 };
 const numberedPoints = (length) => Array.from({ length }, (_, index) => ({ lat: 0, lng: index }));
 
-/** Drive times that tell which pair they belong to: 3,004 s from point 3 to point 4. */
+/** Gives drive times that tell which pair they belong to: 3,004 s from point 3 to point 4. */
 const secondsBetween = (from, to) => (from === to ? 0 : from * 1000 + to);
 
 /** Answers as Valhalla does, with its limits. */

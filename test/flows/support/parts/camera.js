@@ -1,8 +1,8 @@
 import { useEffect, useImperativeHandle } from 'react';
 
 /**
- * A camera whose `access` is 'unasked', 'granted' or 'denied', and becomes the user's `answer` when
- * they are asked. `photos` holds the files that are on the phone.
+ * Makes a camera whose `access` is 'unasked', 'granted' or 'denied', and becomes the user's
+ * `answer` when they are asked. `photos` holds the files that are on the phone.
  */
 export function fakeCamera({ access = 'unasked', answer = 'granted' } = {}) {
   const photos = new Set();

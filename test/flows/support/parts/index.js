@@ -9,7 +9,7 @@ import { fakeSpeech } from './speech.js';
 import { fakeStorage } from './storage.js';
 import { fakeMap, FakeMomentPicker } from './widgets.js';
 
-/** One phone's own parts, for a test to steer and inspect. */
+/** Makes one phone's own parts, for a test to steer and inspect. */
 export const fakeParts = () => ({
   camera: fakeCamera(),
   documents: fakeDocuments(),

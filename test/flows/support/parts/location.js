@@ -1,6 +1,6 @@
 import { observable } from '@kerbtime/frontend/src/utils/observable';
 
-/** A GPS and a screen for a test to steer. Access is granted unless a `problem` is given. */
+/** Makes a GPS and a screen for a test to steer. Access is granted unless a `problem` is given. */
 export function fakeLocation({ problem: firstProblem = null } = {}) {
   const screenOn = observable(true);
   const listeners = new Set();

@@ -1,4 +1,4 @@
-/** The part of AsyncStorage that the app uses, with contents of its own for each phone. */
+/** Makes the part of AsyncStorage that the app uses, with contents of its own for each phone. */
 export function fakeStorage(contents = {}) {
   const items = new Map(Object.entries(contents));
   return {
