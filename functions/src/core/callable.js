@@ -27,6 +27,8 @@ function parseInput(schema, data) {
  * sending a record without its newer fields. Release 1.0.0 sent no version.
  */
 function checkAppVersion({ oldestApp }, data) {
+  // Every app sends an object. Anything else is malformed, and `parseInput` refuses it as such.
+  if (typeof data !== 'object') return;
   const version = typeof data?.appVersion === 'string' ? data.appVersion : '1.0.0';
   if (oldestApp && version.localeCompare(oldestApp, 'en', { numeric: true }) < 0) {
     throw refusal('common.updateApp');
