@@ -6,6 +6,7 @@ import {
   LIMITS,
   nameField,
   noteField,
+  optionalEmailField,
   optionalPhoneField,
   pointFields,
 } from '@kerbtime/domain/shared';
@@ -54,6 +55,7 @@ const GUEST_FIELDS = {
   name: byDispatcher('', nameField(120), { onLeg: true, inForm: true }),
   partySize: byDispatcher(1, z.int().min(1).max(LIMITS.partySize), { onLeg: true, inForm: true }),
   phone: byDispatcher(null, optionalPhoneField(), { onLeg: true, inForm: true }),
+  email: byDispatcher(null, optionalEmailField, { inForm: true }),
   lang: byDispatcher(null, orNull(langField), { onLeg: true, inForm: true }),
   agencyId: byDispatcher(null, orNull(idField), { onLeg: true, inForm: true }),
   note: byDispatcher('', noteField(500), { onLeg: true, inForm: true }),
@@ -65,6 +67,8 @@ const GUEST_FIELDS = {
   statusAt: byTaps(null),
   statusTapId: byTaps(null),
   boarded: byTaps(null),
+  // These two hold a time and place, and `at` what time it was given: by a list, and by a message.
+  promised: byServer(null, { onLeg: true }),
   told: byServer(null, { onLeg: true }),
   trackToken: byServer(null),
 };

@@ -1,9 +1,15 @@
-import { guestIndex, timeAndPlaceOf, toldIsOutdated, waitingAt } from '@kerbtime/domain/route';
+import {
+  guestIndex,
+  lastGiven,
+  timeAndPlaceOf,
+  toldIsOutdated,
+  waitingAt,
+} from '@kerbtime/domain/route';
 import { clockInZone, isSamePoint, MINUTE_MS, minutesBetweenClocks } from '@kerbtime/domain/shared';
 
 // Guests act on the time and place that they were given, so a save says whose it would change.
 
-/** A time that a booking list promised counts as told, from the save that first holds it. */
+/** A time that a booking list promised guides planning from the save that first holds it. */
 export const hasNewPromise = (guest, savedGuest) =>
   guest.promisedTime !== null && guest.promisedTime !== savedGuest?.promisedTime;
 
@@ -20,7 +26,7 @@ export function toldGuests(plan, saved) {
   for (const stop of plan.stops.filter(({ pickupTime }) => pickupTime !== null)) {
     for (const guest of waitingAt(stop)) {
       const isPromised = hasNewPromise(guest, savedGuests.get(guest.id)?.guest);
-      const told = isPromised ? promiseOf(plan, stop, guest) : guest.told;
+      const told = isPromised ? promiseOf(plan, stop, guest) : lastGiven(guest);
       if (told) found.push({ stop, guest, told });
     }
   }

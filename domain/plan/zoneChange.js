@@ -6,7 +6,11 @@ export function movedToZone(plan, zone) {
   const shift = (plan.utcOffsetMin - zone.utcOffsetMin) * MINUTE_MS;
   const shifted = (instant) => instant && instant + shift;
   const withTime = (holder) => holder && { ...holder, pickupTime: shifted(holder.pickupTime) };
-  const withTold = (guest) => ({ ...guest, told: withTime(guest.told) });
+  const withTold = (guest) => ({
+    ...guest,
+    told: withTime(guest.told),
+    promised: withTime(guest.promised),
+  });
   return {
     ...plan,
     ...pickFields(zone, ['timezone', 'utcOffsetMin']),

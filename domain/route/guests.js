@@ -51,8 +51,13 @@ export function headCounts(stops) {
   return { booked, waiting, onBoard, noShow: Math.max(0, booked - waiting - onBoard) };
 }
 
-/** Nobody is a no-show before the planned time, nor before the time they were told. */
-export const noShowFrom = (stop, guest) => Math.max(stop.pickupTime, guest.told?.pickupTime ?? 0);
+/** The time and place that a guest was given last, by a message or by a list's promise, if any. */
+export const lastGiven = ({ told, promised }) =>
+  !told || promised?.at > told.at ? promised : told;
+
+/** Nobody is a no-show before the planned time, nor before a time that they may be going by. */
+export const noShowFrom = (stop, guest) =>
+  Math.max(stop.pickupTime, guest.told?.pickupTime ?? 0, lastGiven(guest)?.pickupTime ?? 0);
 
 /** What a guest is told of their stop, as their `told` holds it. */
 export const timeAndPlaceOf = (stop) => pickFields(stop, ['pickupTime', 'hotelName', 'lat', 'lng']);

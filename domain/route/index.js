@@ -14,6 +14,7 @@ export {
   guestIndex,
   guestsAt,
   headCounts,
+  lastGiven,
   mapGuests,
   noShowFrom,
   seatsNeeded,

@@ -18,6 +18,13 @@ export const emailField = z
   .max(254, 'common.emailInvalid')
   .pipe(z.email('common.emailInvalid'));
 
+/** As `emailField`, but blank or missing gives null. */
+export const optionalEmailField = z
+  .string('common.emailInvalid')
+  .nullish()
+  .transform((typed) => typed?.trim() || null)
+  .pipe(emailField.nullable());
+
 /** A BCP 47 tag such as 'de' or 'pt-BR'. */
 export const langField = z.string().regex(/^[a-z]{2,3}(-[A-Z][a-z]{3})?(-([A-Z]{2}|\d{3}))?$/);
 

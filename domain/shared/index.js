@@ -9,6 +9,7 @@ export {
   langField,
   nameField,
   noteField,
+  optionalEmailField,
   optionalPhoneField,
   phoneField,
   pointFields,

@@ -85,6 +85,13 @@ describe('in Firestore', () => {
     });
   });
 
+  test('a mark that came from a list is a promise, and no message', async () => {
+    expect((await guestsOf('Planned run'))['Hannah Schmidt']).toMatchObject({
+      promised: recorded('Hannah Schmidt').told,
+      told: null,
+    });
+  });
+
   test('marked guests keep their marks', async () => {
     expect(await guestsOf('Done run')).toMatchObject({
       'Piet de Vries': { status: 'picked_up', boarded: 1 },

@@ -35,7 +35,7 @@ async function pickList(phone, lines, name = 'bookings.csv') {
   await phone.press('Choose a file');
 }
 
-test('a clean file takes two taps, and a promised time counts as told', async () => {
+test('a clean file takes two taps, and keeps a promised time', async () => {
   const { phone, plan, savedGuests } = await openPlanner();
   await pickList(phone, [
     HEADER,
@@ -48,7 +48,7 @@ test('a clean file takes two taps, and a promised time counts as told', async ()
 
   const guests = await savedGuests();
   expect(guests['Luc Martin']).toMatchObject({ hotelName: 'Hotel Paris', told: null });
-  expect(clockInZone(guests['Anna Weber'].told.pickupTime, plan)).toBe('07:05');
+  expect(clockInZone(guests['Anna Weber'].promised.pickupTime, plan)).toBe('07:05');
 });
 
 test('a newer export under another name changes a dispatched run and keeps its links', async () => {

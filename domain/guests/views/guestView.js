@@ -1,4 +1,4 @@
-import { timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
+import { lastGiven, timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
 import { firstSupported, FULL_DAY_MS, GUEST_LANGUAGES, pickFields } from '@kerbtime/domain/shared';
 import { shownCompany, shownEta, shownPosition, shownStop, shownZone, stageOf } from './pickup.js';
 
@@ -8,15 +8,16 @@ export function viewForGuest({ pickup, company, now }) {
   if (now >= run.meetingAt + FULL_DAY_MS) return null;
 
   const stage = stageOf(pickup, now);
+  const told = lastGiven(guest);
   return {
     stage,
-    lang: firstSupported([guest.lang, run.lang], GUEST_LANGUAGES),
+    lang: firstSupported([guest.lang ?? run.lang], GUEST_LANGUAGES),
     date: run.date,
     zone: shownZone(run),
     company: shownCompany(company),
     guest: pickFields(guest, ['name', 'partySize', 'statusAt', 'boarded']),
     stop: shownStop(stop),
-    told: toldIsOutdated(stop, guest) ? timeAndPlaceOf(guest.told) : null,
+    told: toldIsOutdated(stop, { told }) ? timeAndPlaceOf(told) : null,
     plate: leg && stage !== 'cancelled' ? leg.vehicle.plate : null,
     position: shownPosition(pickup),
     eta: shownEta(pickup, now),

@@ -3,7 +3,7 @@ import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, CREW_FIELDS, DETAIL_FIELDS } from '../shapes.js';
-import { upgradeGuest } from './format1.js';
+import { upgradeGuest, upgradeTold } from './format1.js';
 
 function assembleStops({ run, stops, guests, legs }) {
   // Arrivals and statuses are taken from the legs, as one document holds all that a tap changed.
@@ -25,7 +25,7 @@ function assembleStops({ run, stops, guests, legs }) {
       ...fieldValues(STOP.live, stopsOnLegs.get(stop.id) ?? stop),
       guests: (guestsByStop.get(stop.id) ?? [])
         .sort((a, b) => a.order - b.order)
-        .map(assembleGuest),
+        .map((guest) => upgradeTold(assembleGuest(guest), run)),
     }));
 }
 

@@ -1,3 +1,4 @@
+import { clockInZone } from '@kerbtime/domain/shared';
 import { pickBy, zipObject } from 'es-toolkit';
 import { timingInputs } from '../routes.js';
 import { blankPlan } from '../shapes.js';
@@ -45,6 +46,17 @@ function sourceOfText(text) {
 /** An imported guest's `source` was a text: the SOURCE_PARTS with bars between them. */
 export const upgradeGuest = (guest) =>
   typeof guest.source === 'string' ? { ...guest, source: sourceOfText(guest.source) } : guest;
+
+/**
+ * A list's promise was stored as `told`, and no mark named its `channel`. A message that gave just
+ * the promised time left no trace, so it reads as the promise too.
+ */
+export function upgradeTold(guest, run) {
+  const { told, promisedTime } = guest;
+  const mayBePromise = told && !told.channel && promisedTime && !guest.promised;
+  const isPromise = mayBePromise && clockInZone(told.pickupTime, run) === promisedTime;
+  return isPromise ? { ...guest, promised: told, told: null } : guest;
+}
 
 function inputsOfBasis(basis) {
   const [[date, meetingTime, lat, lng, bufferMin], [legId, vehicleId], stops] = JSON.parse(basis);

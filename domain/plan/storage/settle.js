@@ -36,10 +36,11 @@ function settleGuest({ stop, guest, before }, { meetingAt, timezone }, { now, ne
   const settled = before
     ? { ...before, ...fieldValues(GUEST.editable, guest) }
     : { ...newGuest(guest), trackToken: newToken() };
+  if (guest.promisedTime === null) return { ...settled, promised: null };
   if (!hasNewPromise(guest, before)) return settled;
   const near = stop.pickupTime ?? meetingAt;
   const promisedAt = instantNear({ time: guest.promisedTime, near, timezone });
-  return { ...settled, told: { ...timeAndPlaceOf(stop), pickupTime: promisedAt, at: now } };
+  return { ...settled, promised: { ...timeAndPlaceOf(stop), pickupTime: promisedAt, at: now } };
 }
 
 /** The place at the other end of the drive that a stop holds: see `drivesOf`. */

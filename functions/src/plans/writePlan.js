@@ -7,8 +7,8 @@ import {
   runDocument,
   stopDocuments,
 } from '@kerbtime/domain/plan';
-import { runStateOf } from '@kerbtime/domain/route';
-import { indexById } from '@kerbtime/domain/shared';
+import { guestIndex, runStateOf } from '@kerbtime/domain/route';
+import { indexById, pickFields } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { positionRef, runRef } from '../store/refs.js';
 import { addLegEvent } from './legEvents.js';
@@ -77,6 +77,7 @@ function followLegChange(save, legId, leg, changes) {
  */
 export function writePlan(save, records) {
   const ref = runRef(save.next.id);
+  const nextGuests = guestIndex(save.next.stops);
   const parts = {
     legs: writeChanges(save, {
       collection: db.collection('legs'),
@@ -93,6 +94,8 @@ export function writePlan(save, records) {
       collection: ref.collection('guests'),
       records: records.guests,
       documentsOf: guestDocuments,
+      // The plan may have these from the guest's leg, which they can leave, or from a migration.
+      onChange: (id) => pickFields(nextGuests.get(id).guest, ['told', 'promised']),
     }),
   };
   const run = {

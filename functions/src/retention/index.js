@@ -30,7 +30,11 @@ async function eraseRun(transaction, ref, now) {
   const erased = new Map(guests.map((guest, index) => [guest.id, erasedFields(index)]));
 
   for (const [guestId, fields] of erased) {
-    transaction.update(ref.collection('guests').doc(guestId), { ...fields, source: null });
+    transaction.update(ref.collection('guests').doc(guestId), {
+      ...fields,
+      email: null,
+      source: null,
+    });
   }
   // A note on where to wait can name a guest or their room.
   for (const { id } of stops.filter((stop) => stop.note)) {

@@ -51,9 +51,10 @@ describe('a told time', () => {
     { place: PLACES.jaume, guests: [{ name: 'Anna Weber', promisedTime: '08:15' }] },
   ];
 
-  test('can come from an imported list', async () => {
+  test('does not come from a list, whose time is only a promise', async () => {
     const plan = await plannedRun(company, { stops: PROMISED });
-    expect(toldClock(plan, plan)).toBe('08:15');
+    const { told, promised } = firstGuest(plan);
+    expect([told, clockInZone(promised.pickupTime, plan)]).toEqual([null, '08:15']);
   });
 
   test('is not set back to the list’s by a later save', async () => {

@@ -30,6 +30,14 @@ export default function GuestFields({ control, autoFocus }) {
         max={LIMITS.partySize}
       />
       <BoundInput control={control} name="phone" label={t('planner.guest.phone')} inputMode="tel" />
+      <BoundInput
+        control={control}
+        name="email"
+        label={t('common.optionalEmail')}
+        inputMode="email"
+        autoCapitalize="none"
+        autoCorrect={false}
+      />
       <BoundField
         as={LanguageField}
         control={control}

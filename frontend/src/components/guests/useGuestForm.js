@@ -8,6 +8,7 @@ const NEW_GUEST = {
   name: '',
   partySize: 1,
   phone: null,
+  email: null,
   lang: null,
   agencyId: null,
   reference: null,
