@@ -112,7 +112,7 @@ describe("a guest's view", () => {
   test.each([
     ['pt-BR', 'de', 'pt-BR'],
     [null, 'de', 'de'],
-    ['fi', 'de', 'de'],
+    ['fi', 'de', 'en'],
     ['fi', 'sv', 'en'],
   ])('for a guest in %s on a run in %s is in %s', (guestLang, runLang, lang) => {
     expect(viewOf({ guest: { lang: guestLang }, leg: { lang: runLang } }).lang).toBe(lang);
