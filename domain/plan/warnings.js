@@ -1,9 +1,28 @@
-import { countFromMeeting, drivesOf, minutesAfter, timetable } from '@kerbtime/domain/route';
-import { finding, HOUR_MS } from '@kerbtime/domain/shared';
+import {
+  countFromMeeting,
+  drivesOf,
+  followVehicle,
+  minutesAfter,
+  timetable,
+  visitsAlong,
+} from '@kerbtime/domain/route';
+import {
+  clockInZone,
+  finding,
+  HOUR_MS,
+  MINUTE_MS,
+  minutesBetweenClocks,
+} from '@kerbtime/domain/shared';
 import { aboutStop } from './parts.js';
 import { isTimed, routesOf } from './routes.js';
 
 const LONGEST_LEAD_HOURS = 6;
+
+/** The instant of a stop's pin, from which its pickup time may have been put off, or null. */
+function pinnedAt({ pickupTime, pinnedTime }, plan) {
+  if (!pinnedTime) return null;
+  return pickupTime + minutesBetweenClocks(clockInZone(pickupTime, plan), pinnedTime) * MINUTE_MS;
+}
 
 /** An unknown drive counts as none, so a pin is only called late when it certainly is. */
 function pinWarnings({ stops }, plan) {
@@ -11,7 +30,7 @@ function pinWarnings({ stops }, plan) {
   const withoutPins = timetable(route);
   const withPins = countFromMeeting(
     route,
-    (computed, index) => stops[index].pickupTime ?? computed,
+    (computed, index) => pinnedAt(stops[index], plan) ?? computed,
   );
 
   return stops.flatMap((stop, index) => {
@@ -20,27 +39,41 @@ function pinWarnings({ stops }, plan) {
       { reason: 'plans.pinTooLate', latest: withoutPins[index] },
       { reason: 'plans.pinTooTight', latest: withPins[index].computed },
     ];
-    const broken = limits.find(({ latest }) => stop.pickupTime > latest);
+    const broken = limits.find(({ latest }) => pinnedAt(stop, plan) > latest);
     if (!broken) return [];
-    const minutes = minutesAfter(stop.pickupTime, broken.latest);
+    const minutes = minutesAfter(pinnedAt(stop, plan), broken.latest);
     return [finding(broken.reason, { ...aboutStop(stop), minutes })];
   });
 }
 
-function lateWarnings({ legId, vehicleId }, plan, vehicles) {
-  const minutes = plan.legs.find(({ id }) => id === legId)?.lateMin;
+/** The pins that a vehicle which can first be on its route `earliestAt` is late for. */
+function missedPinWarnings({ stops }, { earliestAt }, plan) {
+  if (!earliestAt) return [];
+  const visits = visitsAlong(plan, stops);
+  const driveSec = visits.map((visit) => visit.driveSec);
+  const arrivals = followVehicle({ leavesAt: earliestAt, visits, driveSec });
+  return visits.flatMap(({ stop }, index) => {
+    if (!stop?.pinnedTime) return [];
+    const minutes = minutesAfter(arrivals[index], pinnedAt(stop, plan));
+    return minutes > 0 ? [finding('plans.pinMissed', { ...aboutStop(stop), minutes })] : [];
+  });
+}
+
+function lateWarnings({ id: legId, vehicleId, lateMin: minutes }, vehicles) {
   if (!minutes) return [];
   const plate = vehicles.find(({ id }) => id === vehicleId)?.plate;
   return [finding(plate ? 'plans.vehicleLate' : 'plans.legLate', { legId, plate, minutes })];
 }
 
 function routeWarnings(route, plan, vehicles) {
+  const leg = plan.legs.find(({ id }) => id === route.legId) ?? {};
   const pins = pinWarnings(route, plan);
   const kept = route.stops.filter((stop) => stop.notComputed && stop.pickupTime !== null);
   const isExplainedByPin = ({ params }) => pins.some((pin) => pin.params.minutes >= params.minutes);
   return [
-    ...lateWarnings(route, plan, vehicles).filter((late) => !isExplainedByPin(late)),
+    ...lateWarnings(leg, vehicles).filter((late) => !isExplainedByPin(late)),
     ...pins,
+    ...missedPinWarnings(route, leg, plan),
     ...kept.map((stop) => finding('plans.keptTime', aboutStop(stop))),
   ];
 }

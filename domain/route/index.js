@@ -36,7 +36,7 @@ export {
 } from './progress.js';
 export { legStanding, ROAD_STATUSES, roadStatusOf } from './standing.js';
 export { countFromMeeting, followVehicle, timetable, timetabledMin } from './timetable.js';
-export { meetingClock, timeRoute } from './timing.js';
+export { meetingClock, PIN_GRACE_MS, timeRoute } from './timing.js';
 export {
   drivesOf,
   inDrivingOrder,

@@ -5,13 +5,16 @@ import {
   MINUTE_MS,
   utcOffsetAt,
 } from '@kerbtime/domain/shared';
-import { minutesAfter } from './lateness.js';
+import { minutesAfter, nearestMinute } from './lateness.js';
 import { countFromMeeting, followVehicle } from './timetable.js';
 import { inDrivingOrder, MEETING_ID, visitsAlong } from './visits.js';
 
 // These run on the server, which alone turns wall-clock times into instants.
 
 const LONGEST_KEPT_RIDE_MS = 12 * HOUR_MS;
+
+/** A pinned time stands as long as the vehicle is less than this late for it. */
+export const PIN_GRACE_MS = 5 * MINUTE_MS;
 
 /** `{ meetingAt, timezone, utcOffsetMin }`. A saved `run` keeps its zone once it has started. */
 export function meetingClock({ date, meetingTime }, run, companyZone) {
@@ -45,11 +48,24 @@ function withPlannedTimes(stops, driveSec, run) {
   }));
 }
 
-/** A computed time that the vehicle cannot make is put off until it arrives. */
-function putOffUntil(stop, arrivesAt) {
-  if (stop.pinnedTime || stop.notComputed) return stop;
-  const minute = Math.floor(arrivesAt / MINUTE_MS) * MINUTE_MS;
-  return { ...stop, pickupTime: Math.max(stop.pickupTime, minute) };
+/**
+ * A time that the vehicle cannot make is put off until it `arrivesAt` the stop. One that routing
+ * left as it was cannot be put off, and is dropped if it is before `lastTime`, the previous stop's.
+ */
+function timeToPromise({ pickupTime, pinnedTime, notComputed }, { arrivesAt, lastTime }) {
+  const isInOrder = pickupTime >= lastTime;
+  if (notComputed) return isInOrder ? pickupTime : null;
+  if (pinnedTime && isInOrder && arrivesAt < pickupTime + PIN_GRACE_MS) return pickupTime;
+  return Math.max(pickupTime, nearestMinute(arrivesAt));
+}
+
+function withPromisedTimes(stops, arrivalAt) {
+  let lastTime = 0;
+  return stops.map((stop) => {
+    const pickupTime = timeToPromise(stop, { arrivesAt: arrivalAt(stop), lastTime });
+    lastTime = pickupTime ?? lastTime;
+    return { ...stop, pickupTime };
+  });
 }
 
 /**
@@ -68,7 +84,7 @@ export function timeRoute({ stops, hops, departure }, run) {
   const arrivalAt = (stop) => arrivals[visits.findIndex((visit) => visit.stop === stop)];
   const atMeeting = arrivals[visits.findIndex((visit) => visit.id === MEETING_ID)];
   return {
-    stops: planned.map((stop) => putOffUntil(stop, arrivalAt(stop))),
+    stops: withPromisedTimes(planned, arrivalAt),
     lateMin: Math.max(0, minutesAfter(atMeeting, run.meetingAt)),
     earliestAt: arrivals[0],
   };

@@ -121,6 +121,16 @@ describe('told times', () => {
     expect(keepTold.filter(({ stopId }) => stopId === 'a').map((pin) => pin.time)).toEqual(kept);
   });
 
+  test('that were kept are moved and listed when a late booking puts them out of reach', () => {
+    const pin = { type: 'pinStop', stopId: 'a', time: '08:21' };
+    const kept = timed(edited(saved, cancel('guest-b'), cancel('guest-c'), pin));
+    const booking = { type: 'addStop', stop: hotel('e', { legId: 'north' }), index: 0 };
+    const plan = timed(edited(kept, booking), { departure: { leavesAt: at('08:25') } });
+    expect(reviewPlan(plan, { ...FLEET, saved: kept }).toldChanges).toMatchObject([
+      { guest: { id: 'guest-a' }, stop: { pickupTime: at('08:38') } },
+    ]);
+  });
+
   test('cannot be kept where it would be missed', () => {
     expect(
       reviewOf(saved, { type: 'addStop', stop: hotel('e', { legId: 'north' }) }).keepTold,

@@ -111,6 +111,31 @@ describe('a re-plan under way', () => {
     ]);
   });
 
+  const pinnedAndLeavingAt = (time) =>
+    timed(edited(dispatched, pin('a', '08:00')), { departure: leavingAt(time) });
+
+  test.each([
+    ['08:04', '08:00'],
+    ['08:05', '08:05'],
+  ])('gives a stop pinned at 08:00 that it reaches at %s the time %s', (arrival, time) => {
+    expect(clocksOf(pinnedAndLeavingAt(arrival).stops)[0]).toBe(time);
+  });
+
+  test.each([
+    ['08:04', 4],
+    ['08:15', 15],
+  ])('flags a stop pinned at 08:00 that it reaches at %s', (arrival, minutes) => {
+    expect(planWarnings(pinnedAndLeavingAt(arrival))).toMatchObject([
+      { reason: 'plans.pinMissed', params: { stopId: 'a', minutes } },
+    ]);
+  });
+
+  test('never leaves a pin before the time of the stop ahead of it', () => {
+    const { stops } = edited(aDraft(), pin('b', '08:00'));
+    const nextDoor = { stops, hops: [0, 0, 600, 600], departure: leavingAt('08:01') };
+    expect(clocksOf(timeRoute(nextDoor, RUN).stops)).toEqual(['08:01', '08:04', '08:47']);
+  });
+
   const served = aStop({ guests: [aGuest({ status: 'picked_up', statusAt: at('08:20') })] });
   const leg = aLeg({ state: 'in_progress', stops: [served] });
   const fixAt = (time) => ({ lat: 42.6, lng: 1.6, heading: 90, at: at(time) });
