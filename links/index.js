@@ -1,3 +1,4 @@
+import { mapboxTiles } from '@kerbtime/frontend/src/components/map/tiles';
 import { openFunctions } from './src/stream/openFunctions';
 import { startSite } from './src/startSite';
 
@@ -8,4 +9,4 @@ const functions = openFunctions({
   region: process.env.EXPO_PUBLIC_FUNCTIONS_REGION,
 });
 
-startSite({ functions, mapboxToken: process.env.LINKS_MAPBOX_TOKEN });
+startSite({ functions, tiles: mapboxTiles(process.env.LINKS_MAPBOX_TOKEN) });

@@ -5,8 +5,10 @@ import { fileURLToPath } from 'node:url';
 import { bundleSite, PUBLIC_FOLDER } from '@kerbtime/links/tools/bundleSite.mjs';
 import { readSettings } from '@kerbtime/links/tools/settings.mjs';
 import compression from 'compression';
+import { mapValues } from 'es-toolkit';
 import express from 'express';
 import { PROJECT_ID, REGION } from '../emulators.js';
+import { drawTile } from '../map/drawTile.js';
 
 /**
  * Builds the link pages as for production, but from the dev entry, and serves them compressed as
@@ -27,6 +29,9 @@ export async function serveLinks({
   const app = express().use(compression(), express.static(PUBLIC_FOLDER));
   app.get('/settings.json', ({ hostname }, response) => {
     response.json({ functionsUrl: `http://${hostname}:${functionsPort}/${PROJECT_ID}/${REGION}` });
+  });
+  app.get('/tiles/:look/:zoom/:x/:y', ({ params: { look, ...numbers } }, response) => {
+    response.type('svg').send(drawTile({ look, ...mapValues(numbers, Number) }));
   });
   app.get('/{*path}', (request, response, next) => {
     const name = request.path.slice(1) || 'index.html';

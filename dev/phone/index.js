@@ -1,4 +1,5 @@
 import App from '@kerbtime/frontend/App';
+import { mapboxTiles } from '@kerbtime/frontend/src/components/map/tiles';
 import { phoneParts } from '@kerbtime/frontend/src/device';
 import { createServices } from '@kerbtime/frontend/src/services';
 import { registerRootComponent } from 'expo';
@@ -17,7 +18,7 @@ const services = createServices({
   firebase: emulatedFirebase({ host, persistence: getReactNativePersistence(phoneParts.storage) }),
   parts: { ...phoneParts, ...drive, textReader: null },
   settings: {
-    mapboxToken: process.env.EXPO_PUBLIC_MAPBOX_TOKEN,
+    tiles: mapboxTiles(process.env.EXPO_PUBLIC_MAPBOX_TOKEN),
     linksUrl: `http://${host}:${PORTS.links}`,
   },
 });

@@ -34,10 +34,10 @@ function LinkSite({ link, services }) {
 }
 
 /** Renders an `openLink`, with the few services that the app's kit asks for. */
-export function showSite({ link, mapboxToken }) {
+export function showSite({ link, tiles }) {
   const services = {
     otherApps: { open: (url) => window.open(url, '_blank', 'noreferrer') },
-    settings: { mapboxToken, linksUrl: '.' },
+    settings: { tiles, linksUrl: '.' },
   };
   createRoot(document.getElementById('root')).render(<LinkSite link={link} services={services} />);
 }

@@ -10,7 +10,7 @@ import { fetchWords } from './words/fetchWords';
  * Starts the site on the Firebase `functions` that an entry hands in. This part is small and runs
  * first, so that on a slow network the view and its language arrive while React is still loading.
  */
-export async function startSite({ functions, mapboxToken }) {
+export async function startSite({ functions, tiles }) {
   const link = openLink(functions, window.location.hash);
   window.addEventListener('hashchange', () => window.location.reload());
 
@@ -22,5 +22,5 @@ export async function startSite({ functions, mapboxToken }) {
   });
 
   const { showSite } = await import('./showSite');
-  showSite({ link, mapboxToken });
+  showSite({ link, tiles });
 }

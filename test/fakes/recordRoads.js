@@ -3,25 +3,14 @@
 import { writeFileSync } from 'node:fs';
 import { decodeLine, encodeLine } from '@kerbtime/domain/driving';
 import { APP_LANGUAGES } from '@kerbtime/domain/shared';
-import { closestOn } from '../../domain/driving/guidance/line.js';
 import { createValhalla } from '../../functions/src/geo/valhalla.js';
 import { PLACES } from './places.js';
+import { simplified } from './simplified.js';
 
 const CREDIT = '© OpenStreetMap contributors, ODbL 1.0. Computed with Valhalla by recordRoads.js.';
-const TOLERANCE_M = 3;
 
 const valhalla = createValhalla(process.env.VALHALLA_URL);
 const roads = { turns: [], lines: [], hops: {} };
-
-/** Douglas–Peucker: keeps the points that lie furthest from a shortcut past them. */
-function simplified(points) {
-  const shortcut = { from: points[0], to: points.at(-1), start: 0, end: 0 };
-  const distances = points.map((point) => closestOn(shortcut, point).away);
-  const furthest = distances.indexOf(Math.max(...distances));
-  if (distances[furthest] <= TOLERANCE_M) return [shortcut.from, shortcut.to];
-  const before = simplified(points.slice(0, furthest + 1));
-  return [...before, ...simplified(points.slice(furthest)).slice(1)];
-}
 
 /** Hops share most of their roads, so each line and turn is stored once and named by its index. */
 function indexIn(list, item) {

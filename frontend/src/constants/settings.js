@@ -1,4 +1,5 @@
 import { requireSettings } from '@kerbtime/domain/shared';
+import { mapboxTiles } from '../components/map/tiles';
 
 /** The deployment's settings. Expo writes each into the bundle where its name is spelled out. */
 export function readSettings() {
@@ -16,6 +17,6 @@ export function readSettings() {
     },
     region: required.EXPO_PUBLIC_FUNCTIONS_REGION,
     linksUrl: new URL(required.EXPO_PUBLIC_LINKS_URL).origin,
-    mapboxToken: process.env.EXPO_PUBLIC_MAPBOX_TOKEN,
+    tiles: mapboxTiles(process.env.EXPO_PUBLIC_MAPBOX_TOKEN),
   };
 }

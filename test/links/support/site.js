@@ -8,13 +8,13 @@ import { openRelay } from './relay.js';
 const PHONE = { viewport: { width: 360, height: 640 }, locale: 'en-GB', timezoneId: 'Asia/Tokyo' };
 
 /** Builds and serves the site for one test file. Gives `{ url, relay, open }`. */
-export function builtSite() {
+export function builtSite({ mapboxToken = 'test' } = {}) {
   const site = { open };
   let browser;
 
   beforeAll(async () => {
     site.relay = await openRelay();
-    Object.assign(site, await serveLinks({ functionsPort: site.relay.port, mapboxToken: 'test' }));
+    Object.assign(site, await serveLinks({ functionsPort: site.relay.port, mapboxToken }));
     browser = await launchChromium();
   });
   afterAll(async () => {

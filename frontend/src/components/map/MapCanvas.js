@@ -3,14 +3,6 @@ import { usePalette } from '../../context/LookContext';
 import { useServices } from '../../context/ServicesContext';
 import MapCredits from './MapCredits';
 
-const MAPBOX_STYLES = { day: 'streets-v12', night: 'dark-v11' };
-
-/** The tile URL template for a palette, or null without a token. */
-function mapboxTiles(token, palette) {
-  if (!token) return null;
-  return `https://api.mapbox.com/styles/v1/mapbox/${MAPBOX_STYLES[palette.name]}/tiles/256/{z}/{x}/{y}?access_token=${token}`;
-}
-
 /**
  * A map of its MapPin and MapPath children, drawn by the entry's `map`. Where the entry has none
  * it draws nothing, and the screen shows only its list.
@@ -30,7 +22,7 @@ export default function MapCanvas({
   const palette = usePalette();
   if (!map) return null;
 
-  const tileUrl = mapboxTiles(settings.mapboxToken, palette);
+  const tileUrl = settings.tiles?.urlFor(palette.name);
   return (
     <View style={[styles.frame, { backgroundColor: palette.tones.neutral.wash }, style]}>
       <map.Surface

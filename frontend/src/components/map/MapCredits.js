@@ -7,18 +7,16 @@ import HStack from '../ui/HStack';
 import KerbText from '../ui/KerbText';
 
 /**
- * The logo and credits that Mapbox's terms ask for, clear of whatever covers the map's foot. The
- * logo is not ours to ship, so the deployer puts it on the links site: see docs/links.md.
+ * The logo and credits that the tiles' terms ask for, clear of whatever covers the map's foot.
+ * Mapbox's logo is not ours to ship, so the deployer puts it on the links site: see docs/links.md.
  */
 export default function MapCredits({ bottom }) {
   const { t } = useTranslation();
   const { otherApps, settings } = useServices();
   const styles = useStyles();
-  const credits = [
-    { text: '© Mapbox', url: 'https://www.mapbox.com/about/maps' },
-    { text: '© OpenStreetMap', url: 'https://www.openstreetmap.org/copyright' },
-    { text: t('common.improveMap'), url: 'https://www.mapbox.com/map-feedback' },
-  ];
+  const { owners, feedbackUrl, logoFile } = settings.tiles;
+  const credits = owners.map(({ name, url }) => ({ text: `© ${name}`, url }));
+  if (feedbackUrl) credits.push({ text: t('common.improveMap'), url: feedbackUrl });
   return (
     <View style={[styles.foot, { bottom }]}>
       <HStack wrap style={styles.strip}>
@@ -35,11 +33,13 @@ export default function MapCredits({ bottom }) {
           </KerbText>
         ))}
       </HStack>
-      <Image
-        source={{ uri: `${settings.linksUrl}/mapbox-logo.png` }}
-        resizeMode="contain"
-        style={styles.logo}
-      />
+      {logoFile && (
+        <Image
+          source={{ uri: `${settings.linksUrl}/${logoFile}` }}
+          resizeMode="contain"
+          style={styles.logo}
+        />
+      )}
     </View>
   );
 }

@@ -2,6 +2,7 @@ import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform, Text } from 'react-native';
 import { commands } from 'react-native-maps';
 import { MapCanvas, MapPath, MapPin } from '../../../components/map';
+import { mapboxTiles } from '../../../components/map/tiles';
 import { FixedPalette, LookProvider } from '../../../context/LookContext';
 import { ServicesContext } from '../../../context/ServicesContext';
 import { TYPEFACES } from '../../../theme/theme';
@@ -43,7 +44,7 @@ const map = { Surface: NativeSurface, Pin: NativePin, Path: NativePath };
 
 function PhoneMap({ mapboxToken = 'token', palette = 'day', ...canvas }) {
   return (
-    <ServicesContext value={{ map, settings: { mapboxToken } }}>
+    <ServicesContext value={{ map, settings: { tiles: mapboxTiles(mapboxToken) } }}>
       <LookProvider IconSet={Text} typefaces={TYPEFACES}>
         <FixedPalette name={palette}>
           <MapCanvas {...canvas} />

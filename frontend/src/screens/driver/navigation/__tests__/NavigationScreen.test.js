@@ -2,6 +2,7 @@ import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
 import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
 import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
+import { mapboxTiles } from '../../../../components/map/tiles';
 import { FlatList, StyleSheet } from 'react-native';
 import { fakeGeo, PLACES } from '../../../../../../test/fakes/geo.js';
 import { fakeLocation } from '../../../../../../test/flows/support/parts/location.js';
@@ -185,7 +186,7 @@ describe('on the road', () => {
   });
 
   test('the night look darkens the map', async () => {
-    await openMap(UNDER_WAY, { settings: { mapboxToken: 'token' } });
+    await openMap(UNDER_WAY, { settings: { tiles: mapboxTiles('token') } });
     await press('Options');
     await press('Night look');
     expect(screen.getByTestId('map').props.tileUrl).toContain('dark');
