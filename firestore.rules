@@ -1,7 +1,7 @@
 rules_version = '2';
 
-// Clients write two things: an owner their company's settings, and a driver their own name and
-// phone. Everything else is written by the functions. What is not matched here is denied.
+// Clients write one thing: a driver their own name and phone. Everything else is written by the
+// functions. What is not matched here is denied.
 service cloud.firestore {
   match /databases/{database}/documents {
     function isSignedIn() {
@@ -58,32 +58,8 @@ service cloud.firestore {
       return value is string && value.matches('[+][1-9][0-9]{6,14}');
     }
 
-    function isTimezone(value) {
-      return value is string && value.size() <= 64
-        && value.matches('UTC|(Africa|America|Antarctica|Arctic|Asia|Atlantic|Australia|Etc|Europe|Indian|Pacific)(/[A-Za-z0-9_+-]+){1,2}');
-    }
-
-    function isLanguage(value) {
-      return value is string && value.matches('[a-z]{2,3}(-[A-Z][a-z]{3})?(-([A-Z]{2}|[0-9]{3}))?');
-    }
-
-    function isPercent(value) {
-      return value is int && value >= 0 && value <= 100;
-    }
-
-    function validSettings(company) {
-      return isName(company.name)
-        && isTimezone(company.timezone)
-        && isLanguage(company.defaultLang)
-        && (company.officePhone == null || isPhone(company.officePhone))
-        && isPercent(company.trafficPercent);
-    }
-
     match /companies/{companyId} {
       allow get: if operates(companyId);
-      allow update: if operates(companyId) && resource.data.ownerUserId == request.auth.uid
-        && changesOnly(['name', 'timezone', 'defaultLang', 'officePhone', 'trafficPercent'])
-        && validSettings(request.resource.data);
     }
 
     match /operatorMembers/{uid} {

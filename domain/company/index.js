@@ -25,6 +25,7 @@ export {
   placeSchema,
   SEARCH_FROM_LENGTH,
 } from './places/schemas.js';
+export { isSavedIn, saveOf, saveSchema } from './saves.js';
 export { CODE_ALPHABET, COMPANY_CODE_LENGTH, INVITE_CODE_LENGTH } from './team/codes.js';
 export { INVITATION_DAYS, invitationExpiry, invitationIsOpen } from './team/invitations.js';
 export {

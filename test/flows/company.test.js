@@ -1,3 +1,4 @@
+import { saveOf } from '@kerbtime/domain/company';
 import { fireEvent, waitFor } from '@testing-library/react-native';
 import { newAccount, newCompany } from '../support/company.js';
 import { addDispatcher, lastInvitationTo } from '../support/dispatchers.js';
@@ -114,6 +115,16 @@ test('a vehicle that no run needs can be deleted, also in the middle of an edit'
   await phone.press('Delete vehicle');
   await phone.press('Delete');
   expect(await phone.findByText('No vehicles yet – add one')).toBeVisible();
+});
+
+test('an edit of a vehicle’s make keeps the seats that a colleague corrected', async () => {
+  const company = await newCompany({ seats: [8] });
+  const phone = await openCompanyRow(company.owner, 'Vehicles');
+  await phone.press(/^VAN 1/);
+  await phone.type(/^Make/, 'Ford Transit');
+  await company.owner.call('saveVehicle', saveOf({ seats: 7 }, company.vehicles[0]));
+  await phone.press('Save');
+  expect(await phone.findByText('7 seats · Ford Transit')).toBeVisible();
 });
 
 describe('scanning a registration', () => {

@@ -64,7 +64,7 @@ const AUDIENCES = [
   {
     caller: 'the owner',
     refuses: [...NO_ROLE, 'a driver', 'a dispatcher'],
-    names: ['inviteDispatcher', 'removeDispatcher', 'withdrawInvitation'],
+    names: ['inviteDispatcher', 'removeDispatcher', 'saveSettings', 'withdrawInvitation'],
   },
   {
     caller: 'a suspended driver',

@@ -12,6 +12,6 @@ export const storedFixHistory = ({ legId }) => storedWhere('fixes', 'legId', leg
 export const storedDriverEvents = ({ legId }) =>
   storedWhere(`legs/${legId}/events`, 'actorRole', 'driver');
 
-/** Sets a company's allowance for traffic. No callable does, as an owner writes it directly. */
+/** Sets a company's allowance for traffic. */
 export const setTraffic = (company, trafficPercent) =>
   db.doc(`companies/${company.id}`).update({ trafficPercent });

@@ -1,4 +1,5 @@
-import { matchesQuery } from '@kerbtime/domain/shared';
+import { indexById, matchesQuery } from '@kerbtime/domain/shared';
+import { saveOf } from '../saves.js';
 import { letterPairs, likeness, placeKey } from './names.js';
 import { ALIAS_LIMITS } from './schemas.js';
 
@@ -61,7 +62,7 @@ export function placeMatcher(places) {
  * any other of the `saved` ones.
  */
 export function withConfirmedNames(saved, answers) {
-  const latest = new Map(saved.map((place) => [place.id, place]));
+  const latest = indexById(saved);
   for (const { name, place } of answers) {
     const key = placeKey(name);
     for (const other of latest.values()) {
@@ -72,5 +73,8 @@ export function withConfirmedNames(saved, answers) {
     const aliases = [...chosen.aliases, name].slice(-ALIAS_LIMITS.count);
     latest.set(place.id, { ...chosen, aliases });
   }
-  return [...latest.values()].filter((place) => !saved.includes(place));
+  const before = indexById(saved);
+  return [...latest.values()]
+    .filter((place) => !saved.includes(place))
+    .map((place) => saveOf(place, before.get(place.id)));
 }

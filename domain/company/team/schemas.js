@@ -26,7 +26,6 @@ export const newCompanySchema = (country) =>
     officePhone: optionalPhoneField(country),
   });
 
-/** An owner writes these directly, so firestore.rules must accept all that this gives. */
 export const companySettingsSchema = (country) =>
   newCompanySchema(country).extend({ trafficPercent: z.int().min(0).max(MAX_TRAFFIC_PERCENT) });
 

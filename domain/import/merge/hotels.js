@@ -83,7 +83,9 @@ export function listedHotels(entries) {
 /** The places to save so that the next list needs neither search nor question for these hotels. */
 export function placesToRemember({ hotels, choices, saved }) {
   const savedById = indexById(saved);
-  const placed = hotels.filter((hotel) => hotel.place);
+  // Only a place that has been saved has a company.
+  const isDeleted = (place) => place.companyId && !savedById.has(place.id);
+  const placed = hotels.filter(({ place }) => place && !isDeleted(place));
   const unsaved = placed.map((hotel) => hotel.place).filter(({ id }) => !savedById.has(id));
   const confirmed = placed.filter(
     ({ key, name }) => choices.hotels[key] && name.length <= ALIAS_LIMITS.length,

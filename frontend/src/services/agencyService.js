@@ -1,5 +1,5 @@
 export const createAgencyService = ({ call }) => ({
-  save: ({ id, name }) => call('saveAgency', { id, name }),
+  save: (agency) => call('saveAgency', agency),
   revokeLink: (id) => call('revokeAgencyLink', { id }),
   renewLink: (id) => call('renewAgencyLink', { id }),
   remove: (id) => call('deleteAgency', { id }),

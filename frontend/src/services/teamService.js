@@ -1,6 +1,6 @@
-export const createTeamService = ({ call, update }) => ({
+export const createTeamService = ({ call }) => ({
   createCompany: (company) => call('createCompany', company),
-  saveSettings: (companyId, settings) => update(`companies/${companyId}`, settings),
+  saveSettings: (settings) => call('saveSettings', settings),
   regenerateCode: () => call('regenerateCode'),
   joinCompany: (driver) => call('joinCompany', driver),
   setDriverActive: (driverId, active) => call('setDriverActive', { driverId, active }),

@@ -1,30 +1,28 @@
-import { agencyNamesake, agencySchema } from '@kerbtime/domain/company';
+import { agencyNamesake, agencySchema, saveSchema } from '@kerbtime/domain/company';
 import { idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordsOf } from '../core/records.js';
-import { newToken } from '../core/tokens.js';
-import { checkedCompany } from '../store/company.js';
+import { afterSave, checkedCompany } from '../store/company.js';
 import { ofCompany } from '../store/refs.js';
+import { freshLink } from './links.js';
 
 const agencies = db.collection('agencies');
 
-const freshLink = () => ({ viewToken: newToken(), revoked: false });
-
-/** Adds an agency, with its link, or renames one. */
+/** Adds an agency, with its link, or edits one. */
 export const saveAgency = {
   caller: operator,
-  input: agencySchema.extend({ id: idField }),
-  run: ({ caller: { companyId }, input }) =>
+  input: saveSchema(agencySchema),
+  oldestApp: '2.0.0',
+  run: ({ caller: { companyId }, input, now }) =>
     db.runTransaction(async (transaction) => {
       await checkedCompany(transaction, companyId);
-      const all = await transaction.get(ofCompany('agencies', companyId));
-      if (agencyNamesake(recordsOf(all), input)) throw refusal('agencies.nameTaken');
-
+      const all = recordsOf(await transaction.get(ofCompany('agencies', companyId)));
       const stored = await transaction.get(agencies.doc(input.id));
-      const { viewToken, revoked } = stored.exists ? companyRecord(stored, companyId) : freshLink();
-      transaction.set(stored.ref, { companyId, name: input.name, viewToken, revoked });
+      const agency = afterSave(stored, input, companyId);
+      if (agencyNamesake(all, { ...agency, id: input.id })) throw refusal('agencies.nameTaken');
+      transaction.set(stored.ref, stored.exists ? agency : { ...agency, ...freshLink(now) });
     }),
 };
 
@@ -32,11 +30,11 @@ export const saveAgency = {
 const agencyAction = (write) => ({
   caller: operator,
   input: z.object({ id: idField }),
-  run: ({ caller, input }) =>
+  run: ({ caller, input, now }) =>
     db.runTransaction(async (transaction) => {
       const stored = await transaction.get(agencies.doc(input.id));
       companyRecord(stored, caller.companyId);
-      write(transaction, stored.ref);
+      write(transaction, stored.ref, now);
     }),
 });
 
@@ -45,8 +43,8 @@ export const revokeAgencyLink = agencyAction((transaction, ref) =>
 );
 
 /** The old link stops working, whether or not it was revoked. */
-export const renewAgencyLink = agencyAction((transaction, ref) =>
-  transaction.update(ref, freshLink()),
+export const renewAgencyLink = agencyAction((transaction, ref, now) =>
+  transaction.update(ref, freshLink(now)),
 );
 
 /** A deleted agency's guests stay on their runs, with an `agencyId` that names nobody. */

@@ -1,11 +1,11 @@
-import { samePlateAs, vehicleOnLeg, vehicleSchema } from '@kerbtime/domain/company';
+import { samePlateAs, saveSchema, vehicleOnLeg, vehicleSchema } from '@kerbtime/domain/company';
 import { seatsNeeded } from '@kerbtime/domain/route';
 import { idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
-import { companyRecord, recordsOf } from '../core/records.js';
-import { checkedCompany } from '../store/company.js';
+import { companyRecord, recordOf, recordsOf } from '../core/records.js';
+import { afterSave, checkedCompany } from '../store/company.js';
 import { legRef, ofCompany, onlyOpen } from '../store/refs.js';
 
 const vehicleRef = (id) => db.collection('vehicles').doc(id);
@@ -15,10 +15,9 @@ async function lockOpenLegs(transaction, vehicle) {
   return recordsOf(await transaction.get(onlyOpen(legs)));
 }
 
-async function refuseRepeatedPlate(vehicle, companyId) {
-  const fleet = await ofCompany('vehicles', companyId).get();
-  const twin = samePlateAs(vehicle, recordsOf(fleet));
-  if (twin) throw refusal('fleet.plateRepeated');
+async function refuseRepeatedPlate(transaction, vehicle) {
+  const fleet = await transaction.get(ofCompany('vehicles', vehicle.companyId));
+  if (samePlateAs(vehicle, recordsOf(fleet))) throw refusal('fleet.plateRepeated');
 }
 
 /** Passes a vehicle's changes on to its open legs, unless that leaves one with too few seats. */
@@ -38,18 +37,20 @@ async function updateOpenLegs(transaction, before, after) {
 
 export const saveVehicle = {
   caller: operator,
-  input: vehicleSchema.extend({ id: idField }),
-  async run({ caller: { companyId }, input }) {
-    const { id, ...fields } = input;
-    await refuseRepeatedPlate(input, companyId);
-    await db.runTransaction(async (transaction) => {
+  input: saveSchema(vehicleSchema),
+  oldestApp: '2.0.0',
+  run: ({ caller: { companyId }, input }) =>
+    db.runTransaction(async (transaction) => {
       await checkedCompany(transaction, companyId);
-      const saved = await transaction.get(vehicleRef(id));
-      if (saved.exists) await updateOpenLegs(transaction, companyRecord(saved, companyId), fields);
-      transaction.set(saved.ref, { ...fields, companyId });
-    });
-    return { id };
-  },
+      const stored = await transaction.get(vehicleRef(input.id));
+      const before = recordOf(stored);
+      const after = afterSave(stored, input, companyId);
+      if (after.plate !== before?.plate) {
+        await refuseRepeatedPlate(transaction, { ...after, id: input.id });
+      }
+      if (before) await updateOpenLegs(transaction, before, after);
+      transaction.set(stored.ref, after);
+    }),
 };
 
 export const deleteVehicle = {

@@ -1,12 +1,13 @@
-import { addressQuerySchema, placeSchema } from '@kerbtime/domain/company';
+import { addressQuerySchema, placeSchema, saveSchema } from '@kerbtime/domain/company';
 import { idField, LIMITS } from '@kerbtime/domain/shared';
+import { zip } from 'es-toolkit';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { companyRecord } from '../core/records.js';
 import { refuseIfDown } from '../geo/unavailable.js';
-import { checkedCompany } from '../store/company.js';
+import { afterSave, checkedCompany } from '../store/company.js';
 
 // Confirming a name for one place can also take it from another.
 const MOST_AT_ONCE = 2 * LIMITS.stopsPerRun;
@@ -15,15 +16,14 @@ const placeRef = ({ id }) => db.collection('places').doc(id);
 
 export const savePlaces = {
   caller: operator,
-  input: z.object({ places: z.array(placeSchema).min(1).max(MOST_AT_ONCE) }),
+  input: z.object({ places: z.array(saveSchema(placeSchema)).min(1).max(MOST_AT_ONCE) }),
+  oldestApp: '2.0.0',
   run: ({ caller: { companyId }, input: { places } }) =>
     db.runTransaction(async (transaction) => {
       await checkedCompany(transaction, companyId);
-      for (const saved of await transaction.getAll(...places.map(placeRef))) {
-        if (saved.exists) companyRecord(saved, companyId);
-      }
-      for (const { id, ...fields } of places) {
-        transaction.set(placeRef({ id }), { ...fields, companyId });
+      const stored = await transaction.getAll(...places.map(placeRef));
+      for (const [snapshot, save] of zip(stored, places)) {
+        transaction.set(snapshot.ref, afterSave(snapshot, save, companyId));
       }
     }),
 };

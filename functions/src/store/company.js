@@ -1,5 +1,6 @@
 import { refusal } from '@kerbtime/domain/shared';
-import { recordOf } from '../core/records.js';
+import { pick } from 'es-toolkit';
+import { companyRecord, recordOf } from '../core/records.js';
 import { companyRef } from './refs.js';
 
 export async function readCompany({ companyId }) {
@@ -16,4 +17,14 @@ export async function checkedCompany(transaction, companyId) {
   const company = recordOf(await transaction.get(companyRef(companyId)));
   if (!company || company.deleting) throw refusal('common.notFound');
   return company;
+}
+
+/** The fields that an input of `saveSchema` stores. */
+export const savedFields = ({ id, changed, ...fields }) =>
+  changed ? pick(fields, changed) : fields;
+
+/** What a company's document holds after a save. An edit of one that was deleted is refused. */
+export function afterSave(snapshot, save, companyId) {
+  if (snapshot.exists || save.changed) companyRecord(snapshot, companyId);
+  return { ...snapshot.data(), ...savedFields(save), companyId };
 }

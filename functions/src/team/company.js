@@ -1,13 +1,16 @@
-import { newCompanySchema } from '@kerbtime/domain/company';
+import { companySettingsSchema, newCompanySchema, saveSchema } from '@kerbtime/domain/company';
 import { pickFields, refusal, utcOffsetAt } from '@kerbtime/domain/shared';
+import { omit } from 'es-toolkit';
 import { z } from 'zod';
-import { anyDriver, operator, signedIn } from '../core/callers.js';
+import { anyDriver, operator, owner, signedIn } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
-import { readCompany } from '../store/company.js';
-import { memberRef } from '../store/refs.js';
+import { checkedCompany, readCompany, savedFields } from '../store/company.js';
+import { companyRef, memberRef, ofCompany } from '../store/refs.js';
 import { claimCompanyCode, replaceCompanyCode } from './codes.js';
 import { membership } from './membership.js';
+
+const EMPLOYER_FIELDS = ['name', 'timezone', 'officePhone'];
 
 /** An owner who asks again, as after a lost reply, gets the company that they have. */
 async function ownedCompany(member) {
@@ -38,6 +41,21 @@ export const createCompany = {
     }),
 };
 
+/** Drivers cannot read the company, so a stamp on their records has them ask `myEmployer` again. */
+export const saveSettings = {
+  caller: owner,
+  input: saveSchema(companySettingsSchema()).omit({ id: true }),
+  run: ({ caller: { companyId }, input, now }) =>
+    db.runTransaction(async (transaction) => {
+      const before = await checkedCompany(transaction, companyId);
+      const settings = savedFields(input);
+      const concernsDrivers = EMPLOYER_FIELDS.some((field) => field in settings);
+      const drivers = concernsDrivers ? await transaction.get(ofCompany('drivers', companyId)) : [];
+      drivers.forEach(({ ref }) => transaction.update(ref, { employerChangedAt: now }));
+      transaction.set(companyRef(companyId), { ...omit(before, ['id']), ...settings });
+    }),
+};
+
 export const regenerateCode = {
   caller: operator,
   input: z.object({}),
@@ -53,7 +71,7 @@ export const myEmployer = {
   async run({ caller, now }) {
     const company = await readCompany(caller);
     return {
-      ...pickFields(company, ['name', 'timezone', 'officePhone']),
+      ...pickFields(company, EMPLOYER_FIELDS),
       utcOffsetMin: utcOffsetAt(now, company.timezone),
     };
   },

@@ -1,3 +1,4 @@
+import { saveOf } from '@kerbtime/domain/company';
 import { beforeEach, expect, test } from 'vitest';
 import { callFunction } from '../../../dev/client/account.js';
 import { addAgency } from '../../support/agencies.js';
@@ -12,6 +13,7 @@ beforeEach(async () => {
 });
 
 const act = (name, input) => company.owner.call(name, { id: agency.id, ...input });
+const rename = (name) => act('saveAgency', saveOf({ name }, agency));
 const current = () => stored(`agencies/${agency.id}`);
 
 test('a new agency has a 32-character link', () => {
@@ -21,21 +23,32 @@ test('a new agency has a 32-character link', () => {
     name: 'Sol Travel',
     viewToken: expect.stringMatching(/^[0-9a-f]{32}$/),
     revoked: false,
+    linkMadeAt: expect.any(Number),
   });
 });
 
 test('renaming keeps the link', async () => {
-  await act('saveAgency', { name: ' Sol Viatges ' });
+  await rename(' Sol Viatges ');
   expect(await current()).toEqual({ ...agency, name: 'Sol Viatges' });
 });
 
 test('renaming does not revive a revoked link', async () => {
   await act('revokeAgencyLink');
-  await act('saveAgency', { name: 'Sol Viatges' });
+  await rename('Sol Viatges');
   await expectRefusal(
     callFunction('agencyView', { token: agency.viewToken }),
     'agencies.linkInvalid',
   );
+});
+
+test('renaming does not bring a deleted agency back', async () => {
+  await act('deleteAgency');
+  await expectRefusal(rename('Sol Viatges'), 'common.notFound');
+});
+
+test('a new link says when it was made', async () => {
+  await act('renewAgencyLink');
+  expect((await current()).linkMadeAt).toBeGreaterThan(agency.linkMadeAt);
 });
 
 test('a new link works after the old one was revoked', async () => {

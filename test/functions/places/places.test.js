@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { saveOf } from '@kerbtime/domain/company';
 import { searchAddress } from '@kerbtime/functions/src/places/index.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
@@ -57,10 +58,20 @@ describe('savePlaces', () => {
     });
   });
 
-  test('moves the pin of a place that is saved again', async () => {
+  const edit = (place, changes) =>
+    company.owner.call('savePlaces', { places: [saveOf(changes, place)] });
+
+  test('keeps the pin that a colleague moved when the note is edited', async () => {
     const place = await savedPlace();
-    await company.owner.call('savePlaces', { places: [{ ...place, lat: 42.556 }] });
-    expect(await stored(`places/${place.id}`)).toMatchObject({ lat: 42.556 });
+    await edit(place, { lat: 42.556 });
+    await edit(place, { note: 'Side door' });
+    expect(await stored(`places/${place.id}`)).toMatchObject({ lat: 42.556, note: 'Side door' });
+  });
+
+  test('does not bring a deleted place back with an edit', async () => {
+    const place = await savedPlace();
+    await company.owner.call('deletePlace', { id: place.id });
+    await expectRefusal(edit(place, { note: 'Side door' }), 'common.notFound');
   });
 
   test("saves nothing of a list that holds another company's place", async () => {

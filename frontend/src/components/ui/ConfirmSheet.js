@@ -5,7 +5,10 @@ import KerbButton from './KerbButton';
 import KerbText from './KerbText';
 import ScrollSheet from './ScrollSheet';
 
-/** Asks before doing something. It closes once `onConfirm` succeeds, and shows why if it fails. */
+/**
+ * Asks before doing something. It closes once `onConfirm` succeeds, and shows why if it fails.
+ * `hasLanded` and `onDone` are those of `useAction`.
+ */
 export default function ConfirmSheet({
   title,
   text,
@@ -13,14 +16,19 @@ export default function ConfirmSheet({
   cancelLabel,
   tone = 'bad',
   disabled,
+  hasLanded,
   onConfirm,
+  onDone,
   onClose,
   children,
 }) {
   const { t } = useTranslation();
-  const confirm = useAction(async () => {
-    await onConfirm();
-    onClose();
+  const confirm = useAction(() => onConfirm(), {
+    hasLanded,
+    onDone() {
+      onDone?.();
+      onClose();
+    },
   });
   const footer = (
     <>
@@ -32,11 +40,16 @@ export default function ConfirmSheet({
         busy={confirm.busy}
         onPress={confirm.run}
       />
-      <KerbButton label={cancelLabel ?? t('common.cancel')} fill="none" onPress={onClose} />
+      <KerbButton
+        label={cancelLabel ?? t('common.cancel')}
+        fill="none"
+        disabled={confirm.busy}
+        onPress={onClose}
+      />
     </>
   );
   return (
-    <ScrollSheet title={title} footer={footer} onClose={onClose}>
+    <ScrollSheet title={title} footer={footer} busy={confirm.busy} onClose={onClose}>
       {text && <KerbText tone="quiet">{text}</KerbText>}
       {children}
     </ScrollSheet>

@@ -7,10 +7,16 @@ import GlyphButton from './GlyphButton';
 import HStack from './HStack';
 import KerbText from './KerbText';
 import SheetModal from './SheetModal';
+import useAskToWait from './useAskToWait';
 
-/** A modal sheet, open while it is mounted, for content that scrolls by itself. */
-export default function SheetFrame({ title, tall, onClose, children }) {
+/**
+ * A modal sheet, open while it is mounted, for content that scrolls by itself. While it is `busy`
+ * it stays open, since closing it would not stop what it has started.
+ */
+export default function SheetFrame({ title, tall, busy, onClose, children }) {
   const { t } = useTranslation();
+  const askToWait = useAskToWait();
+  const close = busy ? askToWait : onClose;
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const clearOfEdges = {
@@ -18,14 +24,14 @@ export default function SheetFrame({ title, tall, onClose, children }) {
     paddingBottom: insets.bottom + SPACE.l,
   };
   return (
-    <SheetModal onClose={onClose}>
+    <SheetModal onClose={close}>
       <View style={[styles.sheet, tall && styles.tall, clearOfEdges]}>
         <View style={styles.handle} />
         <HStack style={styles.header}>
           <KerbText kind="title" role="heading" grow>
             {title}
           </KerbText>
-          <GlyphButton icon="close" tone="quiet" label={t('common.close')} onPress={onClose} />
+          <GlyphButton icon="close" tone="quiet" label={t('common.close')} onPress={close} />
         </HStack>
         {children}
       </View>

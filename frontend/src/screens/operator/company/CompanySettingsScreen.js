@@ -1,16 +1,14 @@
 import { companySettingsSchema, MAX_TRAFFIC_PERCENT } from '@kerbtime/domain/company';
-import { baseLanguage, LANGUAGE_LABELS, pickFields } from '@kerbtime/domain/shared';
-import { useNavigation } from '@react-navigation/native';
+import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import CompanyFields from '../../../components/company/CompanyFields';
 import useCompanyForm from '../../../components/company/useCompanyForm';
 import {
-  ActionFooter,
   BoundField,
   CountField,
+  FormPage,
   KerbCard,
   KerbText,
-  LeaveGuard,
   NoticeBox,
   ScrollPage,
   VStack,
@@ -19,35 +17,31 @@ import { useCompany } from '../../../context/CompanyContext';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
-import useAction from '../../../hooks/useAction';
+import useRecordSave from '../../../hooks/useRecordSave';
 
 const TRAFFIC_STEP = 5;
 
 /** The company's settings, as its owner sees them. */
 function SettingsForm() {
   const { t } = useTranslation();
-  const navigation = useNavigation();
   const { team } = useServices();
   const { company } = useCompany();
   const toast = useToast();
-  const { control, formState, handleSubmit } = useCompanyForm(companySettingsSchema, {
-    ...pickFields(company, ['name', 'timezone', 'defaultLang', 'trafficPercent']),
+  const form = useCompanyForm(companySettingsSchema, {
+    ...company,
     officePhone: company.officePhone ?? '',
   });
-  const { isDirty, dirtyFields } = formState;
-
-  async function store(settings) {
-    await team.saveSettings(company.id, settings);
-    toast(t('team.settings.saved'));
-    navigation.goBack();
-  }
-  const save = useAction(handleSubmit(store));
+  const save = useRecordSave(form, {
+    id: company.id,
+    records: [company],
+    send: team.saveSettings,
+    onDone: () => toast(t('team.settings.saved')),
+  });
+  const { control } = form;
+  const { dirtyFields } = form.formState;
 
   return (
-    <ScrollPage
-      title={t('team.settings.title')}
-      footer={<ActionFooter action={save} label={t('common.save')} />}
-    >
+    <FormPage title={t('team.settings.title')} submit={save}>
       <CompanyFields control={control} />
       <BoundField
         as={CountField}
@@ -62,8 +56,7 @@ function SettingsForm() {
       {(dirtyFields.timezone || dirtyFields.trafficPercent) && (
         <NoticeBox text={t('team.settings.runsKeepTimes')} />
       )}
-      <LeaveGuard when={isDirty && !save.busy} />
-    </ScrollPage>
+    </FormPage>
   );
 }
 

@@ -5,18 +5,15 @@ import usePlaceForm from '../../../components/places/usePlaceForm';
 import {
   BoundField,
   ConfirmSheet,
-  FailureNotice,
   FieldFrame,
+  FormPage,
   GlyphButton,
   HStack,
-  KerbButton,
   KerbText,
-  LeaveGuard,
-  ScrollPage,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
-import useAction from '../../../hooks/useAction';
+import useRecordSave from '../../../hooks/useRecordSave';
 
 /** The other names that imports take to mean a place. One confirmed by mistake can be removed. */
 function AliasField({ value: aliases, onChange }) {
@@ -40,26 +37,23 @@ function AliasField({ value: aliases, onChange }) {
 }
 
 /** A saved place's name, pin and note on where to wait. */
-export default function PlaceFormScreen({ navigation, route }) {
+export default function PlaceFormScreen({ route }) {
   const { place } = route.params;
   const { t } = useTranslation();
   const services = useServices();
-  const isSaved = useCompany().places.some(({ id }) => id === place.id);
-  const { control, handleSubmit, formState } = usePlaceForm(place);
+  const { places } = useCompany();
+  const isSaved = places.some(({ id }) => id === place.id);
+  const form = usePlaceForm(place);
   const [deleting, setDeleting] = useState(false);
-
-  const save = useAction(async (values) => {
-    await services.places.save([values]);
-    navigation.goBack();
+  const [isDeleted, setDeleted] = useState(false);
+  const save = useRecordSave(form, {
+    id: place.id,
+    records: places,
+    send: (edited) => services.places.save([edited]),
   });
 
-  async function remove() {
-    await services.places.remove(place.id);
-    navigation.goBack();
-  }
-
   return (
-    <ScrollPage
+    <FormPage
       title={t(isSaved ? 'places.savedPlace' : 'places.add')}
       actions={
         isSaved && (
@@ -71,25 +65,22 @@ export default function PlaceFormScreen({ navigation, route }) {
           />
         )
       }
-      footer={
-        <>
-          <FailureNotice error={save.error} />
-          <KerbButton label={t('common.save')} busy={save.busy} onPress={handleSubmit(save.run)} />
-        </>
-      }
+      submit={save}
+      isOver={isDeleted}
     >
-      <PlaceFields control={control} />
-      <BoundField as={AliasField} control={control} name="aliases" />
-      <LeaveGuard when={formState.isDirty && !save.busy && !deleting} />
+      <PlaceFields control={form.control} />
+      <BoundField as={AliasField} control={form.control} name="aliases" />
       {deleting && (
         <ConfirmSheet
           title={t('places.delete.title', { name: place.name })}
           text={t('places.delete.text')}
           confirmLabel={t('common.delete')}
-          onConfirm={remove}
+          hasLanded={() => !isSaved}
+          onConfirm={() => services.places.remove(place.id)}
+          onDone={() => setDeleted(true)}
           onClose={() => setDeleting(false)}
         />
       )}
-    </ScrollPage>
+    </FormPage>
   );
 }

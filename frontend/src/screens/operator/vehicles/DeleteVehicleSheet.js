@@ -3,24 +3,21 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import DependentLegs from '../../../components/company/DependentLegs';
 import { ConfirmSheet, KerbText, ScrollSheet } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useServices } from '../../../context/ServicesContext';
 
-/** Deletes a vehicle and leaves its form, or leads to the legs that need another one first. */
-export default function DeleteVehicleSheet({ vehicle: { id, plate }, onClose }) {
+/** Deletes a vehicle, or leads to the legs that need another one first. */
+export default function DeleteVehicleSheet({ vehicle: { id, plate }, onDeleted, onClose }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { fleet } = useServices();
+  const { vehicles } = useCompany();
   const legs = openLegsWith('vehicleId', id, useLegsAndAlerts().data?.legs ?? []);
 
   function replaceOn(leg) {
     onClose();
     navigation.navigate('ChangeVehicle', leg);
-  }
-
-  async function remove() {
-    await fleet.remove(id);
-    navigation.goBack();
   }
 
   if (legs.length > 0) {
@@ -36,7 +33,9 @@ export default function DeleteVehicleSheet({ vehicle: { id, plate }, onClose }) 
       title={t('fleet.delete.title', { plate })}
       text={t('fleet.delete.text')}
       confirmLabel={t('common.delete')}
-      onConfirm={remove}
+      hasLanded={() => !vehicles.some((vehicle) => vehicle.id === id)}
+      onConfirm={() => fleet.remove(id)}
+      onDone={onDeleted}
       onClose={onClose}
     />
   );

@@ -3,19 +3,11 @@ import { samePlateAs, vehicleSchema } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useController, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import {
-  ActionFooter,
-  BoundInput,
-  GlyphButton,
-  KerbButton,
-  LeaveGuard,
-  MomentField,
-  ScrollPage,
-} from '../../../components/ui';
+import { BoundInput, FormPage, GlyphButton, KerbButton, MomentField } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
-import useAction from '../../../hooks/useAction';
 import useNewId from '../../../hooks/useNewId';
+import useRecordSave from '../../../hooks/useRecordSave';
 import DeleteVehicleSheet from './DeleteVehicleSheet';
 import ScannedDocument from './ScannedDocument';
 
@@ -35,6 +27,7 @@ function useVehicleForm({ vehicleId, scan }) {
   const form = useForm({
     resolver: zodResolver(vehicleSchema.extend({ plate })),
     defaultValues: {
+      ...known,
       plate: known.plate ?? '',
       makeModel: known.makeModel ?? '',
       seats: String(known.seats ?? ''),
@@ -100,22 +93,17 @@ function VehicleFields({ form: { control, setFocus } }) {
 }
 
 /** Adds a vehicle, by hand or from the route's `scan`, or edits the one with `vehicleId`. */
-export default function VehicleFormScreen({ navigation, route }) {
+export default function VehicleFormScreen({ route }) {
   const { t } = useTranslation();
   const { fleet } = useServices();
   const { vehicleId, scan } = route.params ?? {};
   const { id, saved, form } = useVehicleForm({ vehicleId, scan });
   const [deleting, setDeleting] = useState(false);
-  const unsaved = form.formState.isDirty || Boolean(scan?.details);
-
-  async function store(vehicle) {
-    await fleet.save({ ...vehicle, id });
-    navigation.goBack();
-  }
-  const save = useAction(form.handleSubmit(store));
+  const [isDeleted, setDeleted] = useState(false);
+  const save = useRecordSave(form, { id, records: useCompany().vehicles, send: fleet.save });
 
   return (
-    <ScrollPage
+    <FormPage
       title={t(saved ? 'fleet.edit' : 'fleet.add')}
       subtitle={saved?.plate}
       actions={
@@ -128,12 +116,19 @@ export default function VehicleFormScreen({ navigation, route }) {
           />
         )
       }
-      footer={<ActionFooter action={save} label={t('common.save')} />}
+      submit={save}
+      unsaved={Boolean(scan?.details)}
+      isOver={isDeleted}
     >
       {scan && <ScannedDocument scan={scan} />}
       <VehicleFields form={form} />
-      {deleting && <DeleteVehicleSheet vehicle={saved} onClose={() => setDeleting(false)} />}
-      <LeaveGuard when={unsaved && !save.busy && !deleting} />
-    </ScrollPage>
+      {deleting && (
+        <DeleteVehicleSheet
+          vehicle={saved}
+          onDeleted={() => setDeleted(true)}
+          onClose={() => setDeleting(false)}
+        />
+      )}
+    </FormPage>
   );
 }

@@ -17,7 +17,7 @@ import {
   ScrollPage,
 } from '../../../../components/ui';
 import changedValues from '../changedValues';
-import useLeaveWhen from '../useLeaveWhen';
+import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 
 /** The meeting point. It is found on a screen of its own, which hands it back as a route param. */
 function MeetingField({ value, onChange, ...field }) {

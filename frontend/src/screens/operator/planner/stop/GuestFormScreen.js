@@ -17,7 +17,7 @@ import { useCompany } from '../../../../context/CompanyContext';
 import { useToast } from '../../../../context/ToastContext';
 import useNewId from '../../../../hooks/useNewId';
 import changedValues from '../changedValues';
-import useLeaveWhen from '../useLeaveWhen';
+import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 import RemoveButton from './RemoveButton';
 
 /** Which of the plan's stops a guest waits at: their `own`, or one that is still ahead. */

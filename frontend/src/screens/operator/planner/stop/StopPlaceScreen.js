@@ -1,4 +1,4 @@
-import { stopFieldsOf } from '@kerbtime/domain/company';
+import { saveOf, stopFieldsOf } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceFields from '../../../../components/places/PlaceFields';
@@ -17,7 +17,7 @@ import { useServices } from '../../../../context/ServicesContext';
 import useAction from '../../../../hooks/useAction';
 import { TAP_SIZE } from '../../../../theme/theme';
 import changedValues from '../changedValues';
-import useLeaveWhen from '../useLeaveWhen';
+import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 
 /** A stop's pin and its note on where to wait, for this run alone or for later ones too. */
 export default function StopPlaceScreen({ draft: { edit }, stop }) {
@@ -35,7 +35,7 @@ export default function StopPlaceScreen({ draft: { edit }, stop }) {
   async function change(values) {
     const { point, ...texts } = dirtyFields;
     const changes = changedValues(values, point ? { ...texts, lat: true, lng: true } : texts);
-    if (savedPlace && remember) await services.places.save([{ ...savedPlace, ...changes }]);
+    if (savedPlace && remember) await services.places.save([saveOf(changes, savedPlace)]);
     edit({ type: 'updateStop', stopId: stop.id, changes: stopFieldsOf(changes) });
   }
 

@@ -1,6 +1,6 @@
 import { findGuest } from '@kerbtime/domain/route';
 import withDraft from '../../../../components/plans/withDraft';
-import useLeaveWhen from '../useLeaveWhen';
+import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 
 function subjectOf({ stops }, { stopId, guestId }) {
   if (guestId) return findGuest(stops, guestId);
