@@ -1,5 +1,5 @@
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
-import { isLatestArrival, MEETING_ID } from '@kerbtime/domain/route';
+import { isStandingAt, MEETING_ID } from '@kerbtime/domain/route';
 import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
 import { useServices } from '@kerbtime/frontend/src/context/ServicesContext';
 import { useDriverLegs } from '@kerbtime/frontend/src/context/DriverLegsContext';
@@ -20,7 +20,7 @@ function useDrivenLeg() {
 
 /** Gives the stop that the van reached last, or else a spot on the road to its first. */
 async function startingPoint(leg, directions) {
-  const reached = leg.stops.find((stop) => isLatestArrival(leg, stop));
+  const reached = leg.stops.find((stop) => isStandingAt(leg, stop));
   if (reached) return reached;
 
   const [first] = leg.stops;

@@ -8,6 +8,7 @@ const ACTIONS = {
   driver_suspended: ['choose_driver'],
   driver_deleted: ['settle'],
   not_started: ['call_driver', 'message_driver'],
+  handover: ['call_driver', 'message_driver'],
   overfull: ['change_vehicle'],
   unseen_change: ['call_driver', 'message_driver'],
   stale: ['call_driver', 'message_driver'],
@@ -15,6 +16,7 @@ const ACTIONS = {
   late_pickup: ['call_driver', 'replan'],
   no_show: ['call_guest', 'send_vehicle'],
   refused_tap: ['call_driver', 'settle'],
+  late_taps: ['call_driver', 'settle'],
   untold: ['tell_guests'],
   left_open: ['close_leg'],
 };

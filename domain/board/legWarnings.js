@@ -38,13 +38,14 @@ function lateness(leg, etas) {
 function driverWarnings({ leg, driver, standing, now }) {
   if (!driver) return [{ kind: 'no_driver' }];
   if (!driver.active) return [{ kind: 'driver_suspended' }];
+  if (standing.signal === 'handover') return [{ kind: 'handover' }];
 
   const warnings = lateness(leg, standing.etas);
   if (leg.state === 'dispatched' && now >= nextDueAt(leg) - START_LEAD_MS) {
     warnings.push({ kind: 'not_started' });
   }
   if (leg.version > 1 && leg.seenVersion < leg.version) warnings.push({ kind: 'unseen_change' });
-  if (standing.signal === 'stale') warnings.push({ kind: 'stale' });
+  if (standing.signal === 'stale' && !standing.arrivedAt) warnings.push({ kind: 'stale' });
   return warnings;
 }
 

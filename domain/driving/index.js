@@ -9,10 +9,16 @@ export { updateKnownLegs, withdrawnLegs } from './myRuns/knownLegs.js';
 export { legChanges } from './myRuns/legChanges.js';
 export { isInMyRuns, legWithTaps } from './myRuns/listedLegs.js';
 export { myRunsSections } from './myRuns/sections.js';
-export { isWorkTap } from './taps/applyTap.js';
+export { isDriverOf, spellAt } from './taps/formerDrivers.js';
 export { undoDeadline } from './taps/guestTaps.js';
 export { judgeTaps } from './taps/judgeTaps.js';
 export { canFinish } from './taps/legTaps.js';
-export { dispatcherTapSchema, driverTapSchema, TAPS_PER_CALL } from './taps/schemas.js';
+export {
+  correctedTapId,
+  dispatcherTapSchema,
+  driverTapSchema,
+  isWorkTap,
+  TAPS_PER_CALL,
+} from './taps/schemas.js';
 export { fixFromReading, fixStillHolds, GPS_SILENCE_MS, isReportDue } from './tracking/fixes.js';
 export { FIXES_PER_CALL, fixReportSchema } from './tracking/schemas.js';

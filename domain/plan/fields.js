@@ -88,6 +88,7 @@ const STOP_FIELDS = {
   notComputed: byCompute(false, z.boolean()),
   leftOut: byCompute(false, z.boolean()),
   arrivedAt: byTaps(null),
+  hasLeft: byTaps(false),
 };
 
 function groupsOf(fields) {

@@ -1,7 +1,7 @@
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
-import { isLatestArrival } from './progress.js';
+import { isStandingAt } from './halts.js';
 import { followVehicle, leavingTime } from './timetable.js';
-import { MEETING_ID, visitsLeft, visitsOf } from './visits.js';
+import { MEETING_ID, nextVisitOf, visitsLeft, visitsOf } from './visits.js';
 
 export const ETA_REFRESH_MS = MINUTE_MS;
 
@@ -11,22 +11,27 @@ const FALLBACK_METRES_PER_SECOND = 30 / 3.6;
 
 // ETAs are an object from each visit's id to an instant.
 
-/** The visits that are left, less the one that the vehicle has already reached. */
-export const visitsToDriveTo = (leg) =>
-  visitsLeft(leg).filter((visit) => !isLatestArrival(leg, visit));
+/** The visits that are left, less the next one if the vehicle already stands there. */
+export function visitsToDriveTo(leg) {
+  const visits = visitsLeft(leg);
+  return isStandingAt(leg, visits[0]) ? visits.slice(1) : visits;
+}
 
 /** A drive without routing: the straight line at 30 km/h. */
 export const straightLineSeconds = (from, to) =>
   metresBetween(from, to) / FALLBACK_METRES_PER_SECOND;
 
-/** The seconds to each of `visits`: the plan's own where it has that very drive. */
-function estimatedDrives(leg, position, visits) {
+/**
+ * The seconds to each of `visits`, from the visit `here` or else from the `position`. Without
+ * routing they are the plan's own, where it has that very drive.
+ */
+function drivesTo(visits, { leg, here, position, routedSeconds }) {
   const plannedIds = visitsOf(leg).map(({ id }) => id);
   return visits.map((visit, index) => {
-    const from = visits[index - 1];
+    const from = visits[index - 1] ?? here;
     const isAsPlanned = from && plannedIds.indexOf(visit.id) === plannedIds.indexOf(from.id) + 1;
     const planned = isAsPlanned ? visit.driveSec : null;
-    return planned ?? straightLineSeconds(from ?? position, visit);
+    return routedSeconds[index] ?? planned ?? straightLineSeconds(from ?? position, visit);
   });
 }
 
@@ -35,12 +40,13 @@ function estimatedDrives(leg, position, visits) {
  * and one that is missing is estimated.
  */
 export function arrivalTimes({ leg, position, now, routedSeconds = [] }) {
-  const reached = visitsLeft(leg).find((visit) => isLatestArrival(leg, visit));
+  const next = nextVisitOf(leg);
+  const here = isStandingAt(leg, next) ? next : null;
   const visits = visitsToDriveTo(leg);
   const arrivals = followVehicle({
-    leavesAt: reached ? Math.max(now, leavingTime(reached, reached.arrivedAt)) : now,
+    leavesAt: here ? Math.max(now, leavingTime(here, here.arrivedAt)) : now,
     visits,
-    driveSec: estimatedDrives(leg, position, visits).map((sec, hop) => routedSeconds[hop] ?? sec),
+    driveSec: drivesTo(visits, { leg, here, position, routedSeconds }),
   });
   return Object.fromEntries(visits.map(({ id }, index) => [id, arrivals[index]]));
 }

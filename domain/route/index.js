@@ -1,3 +1,4 @@
+export { awaitsTakeOver, crewsOf } from './crews.js';
 export { departureOf } from './departure.js';
 export { isCoach, withTraffic } from './driving.js';
 export {
@@ -23,10 +24,29 @@ export {
   toldIsOutdated,
   waitingAt,
 } from './guests.js';
-export { isSeriouslyLate, minutesAfter, punctualityOf } from './lateness.js';
-export { advancePosition, fixOfReport, isDatedPlausibly, isStale } from './position.js';
 export {
-  isLatestArrival,
+  haltFor,
+  haltsAt,
+  haltsOf,
+  hasVehicleStanding,
+  isStandingAt,
+  newHalt,
+  openHaltOf,
+  plateFor,
+  stopsAsLeft,
+  withHalts,
+  withHaltsEnded,
+} from './halts.js';
+export { pastTimeAt, pastTimesAfter, recordsWithout, replannedLeg } from './history.js';
+export { isSeriouslyLate, minutesAfter, punctualityOf } from './lateness.js';
+export {
+  advancePosition,
+  fixOfReport,
+  isDatedPlausibly,
+  isPreciseEnough,
+  isStale,
+} from './position.js';
+export {
   isOpenLeg,
   isVisited,
   OPEN_LEG_STATES,
@@ -40,6 +60,7 @@ export { meetingClock, PIN_GRACE_MS, timeRoute } from './timing.js';
 export {
   drivesOf,
   inDrivingOrder,
+  lastArrivalAt,
   MEETING_ID,
   nextVisitOf,
   spanOf,

@@ -2,6 +2,10 @@ import { pickFields, SECOND_MS } from '@kerbtime/domain/shared';
 
 const STALE_AFTER_MS = 60 * SECOND_MS;
 const CLOCK_SLACK_MS = 10 * SECOND_MS;
+const WORST_ACCURACY_M = 200;
+
+/** A vaguer reading comes from a mast, and can be kilometres from the vehicle. */
+export const isPreciseEnough = (reading) => !(reading.accuracy > WORST_ACCURACY_M);
 
 /** Whether the phone has not reported for a minute, or never has. */
 export const isStale = (position, now) => !position || now - position.reportedAt > STALE_AFTER_MS;

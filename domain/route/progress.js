@@ -11,10 +11,6 @@ export const stopsToServe = (leg) => leg.stops.filter((stop) => bookedAt(stop).l
 export const isVisited = (stop) =>
   Boolean(stop.arrivedAt) || stop.guests.some((guest) => guest.status !== 'pending');
 
-/** Whether this is the stop that the vehicle reached last. */
-export const isLatestArrival = (leg, stop) =>
-  Boolean(stop.arrivedAt) && !leg.stops.some(({ arrivedAt }) => arrivedAt > stop.arrivedAt);
-
 /** The state of a run that is not itself cancelled. */
 export function runStateOf(legs) {
   const states = legs.map((leg) => leg.state).filter((state) => state !== 'cancelled');

@@ -1,10 +1,12 @@
-import { metresBetween, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
+import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
 import { mapValues } from 'es-toolkit';
-import { legEtas } from './etas.js';
-import { isSeriouslyLate, minutesAfter, nearestMinute } from './lateness.js';
+import { awaitsNewDriver } from './crews.js';
+import { arrivalTimes, legEtas } from './etas.js';
+import { openHaltOf } from './halts.js';
+import { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
 import { isStale } from './position.js';
-import { isLatestArrival } from './progress.js';
-import { visitsLeft } from './visits.js';
+import { isOpenLeg } from './progress.js';
+import { lastArrivalAt, visitsLeft } from './visits.js';
 
 const FIRST_FIX_PATIENCE_MS = MINUTE_MS;
 
@@ -13,18 +15,32 @@ const HERE_WITHIN_M = 500;
 /** A driver's word that they have arrived outweighs their position for this long. */
 const ARRIVAL_TRUSTED_MS = 2 * MINUTE_MS;
 
+/** A vehicle that falls silent at a visit is taken to wait there until this long after its time. */
+const SILENT_WAIT_MS = 10 * MINUTE_MS;
+
 const NO_FORECAST = { etas: null, etaSource: null, lateMin: null };
 
 function signalOf({ leg, position, now }) {
   if (leg.state !== 'in_progress') return null;
   if (position) return isStale(position, now) ? 'stale' : 'live';
-  return now - leg.startedAt > FIRST_FIX_PATIENCE_MS ? 'stale' : 'awaited';
+  if (awaitsNewDriver(leg)) return 'handover';
+  return now - (leg.takenOverAt ?? leg.startedAt) > FIRST_FIX_PATIENCE_MS ? 'stale' : 'awaited';
 }
 
-function isAt(visit, { leg, position }) {
-  if (leg.state !== 'in_progress' || !isLatestArrival(leg, visit)) return false;
+/** Whether a vehicle that has not reported leaving a visit can still be said to be there. */
+function isStillAt(visit, { position, now }) {
+  const heardAt = Math.max(visit.arrivedAt, position?.reportedAt ?? 0);
+  if (now > Math.max(heardAt, visit.dueAt) + SILENT_WAIT_MS) return false;
   if (!position || position.at < visit.arrivedAt + ARRIVAL_TRUSTED_MS) return true;
   return metresBetween(position, visit) <= HERE_WITHIN_M;
+}
+
+function hereIdOf(visits, facts) {
+  const { leg, guidance } = facts;
+  const visitId = leg.state === 'in_progress' ? openHaltOf(leg)?.visitId : null;
+  const visit = visits.find(({ id }) => id === visitId);
+  // The driver's own phone is the one that notes departures, so it has no cause to doubt a halt.
+  return visit && (guidance || isStillAt(visit, facts)) ? visit.id : null;
 }
 
 /**
@@ -36,34 +52,64 @@ function timeKeptAt(visit, now) {
   return Math.max(visit.arrivedAt, Math.min(now, visit.dueAt), bufferBeganAt);
 }
 
-function etasOf({ leg, position, now, guidance }, signal) {
-  if (guidance) {
-    return { etas: { [guidance.visitId]: now + guidance.seconds * SECOND_MS }, source: 'routing' };
-  }
-  return signal === 'live' ? legEtas({ leg, position, now }) : null;
+function etasOf({ leg, position, now, guidance }, { signal, isThere }) {
+  if (!guidance) return signal === 'live' ? legEtas({ leg, position, now }) : null;
+  const routedSeconds = isThere ? [] : [guidance.seconds];
+  return { etas: arrivalTimes({ leg, position, now, routedSeconds }), source: 'routing' };
+}
+
+/**
+ * A leg is as late as it will be anywhere, and otherwise as early as at its next visit. A re-plan
+ * puts a late vehicle's stops off, which leaves it no less late for the meeting.
+ */
+function lateMinOf([next, ...later], etas, now) {
+  const atNext = minutesAfter(etas[next.id] ?? timeKeptAt(next, now), next.dueAt);
+  const lateLater = later
+    .map((visit) => minutesAfter(etas[visit.id], visit.dueAt))
+    .filter((minutes) => punctualityOf(minutes) === 'late');
+  return Math.max(atNext, ...lateLater);
 }
 
 /**
  * How a leg stands. The board, its map, the driver, the guest and the agency all show this answer.
  *
- * - `signal` is 'live', 'stale', 'awaited' (just started) or null (not on the road).
- * - `nextId` is the visit to serve next, and `isThere` says whether the vehicle is at it.
- * - `etas` are whole minutes by visit id, and `lateMin` is for the next visit, negative when early.
- *   Both are null for a silent vehicle, which may have driven on.
+ * - `signal` is 'live', 'stale', 'awaited' (just started), 'handover' (a new driver has yet to
+ *   take it over) or null (not on the road).
+ * - `nextId` is the visit to serve next, and `hereId` the one where the vehicle is, or null.
+ *   `isThere` says that they are the same.
+ * - `arrivedAt` is when it reached its last visit. From then on it gets no later.
+ * - `etas` are whole minutes by visit id, and `lateMin` is negative when early. Both are null for a
+ *   silent vehicle, which may have driven on.
  *
- * A driver's phone knows the drive it is on, and passes it as `guidance`: `{ visitId, seconds }`.
+ * A driver's phone knows the drive it is on, and passes it as `guidance`: `{ seconds }`.
  */
 export function legStanding(facts) {
-  const { leg, now, guidance } = facts;
-  const [next] = visitsLeft(leg, guidance?.visitId);
-  const whereabouts = { signal: signalOf(facts), nextId: next.id, isThere: isAt(next, facts) };
-  const forecast = etasOf(facts, whereabouts.signal);
+  const { leg, now } = facts;
+  const visits = visitsLeft(leg);
+  const [next] = visits;
+  const hereId = hereIdOf(visits, facts);
+  const arrivedAt = lastArrivalAt(leg);
+  const whereabouts = {
+    signal: signalOf(facts),
+    nextId: next.id,
+    hereId,
+    isThere: hereId === next.id,
+    arrivedAt,
+  };
+  if (arrivedAt) {
+    const lateMin = isOpenLeg(leg) ? minutesAfter(arrivedAt, next.dueAt) : null;
+    return { ...whereabouts, ...NO_FORECAST, lateMin };
+  }
+  const forecast = etasOf(facts, whereabouts);
   if (!forecast) return { ...whereabouts, ...NO_FORECAST };
 
   const etas = mapValues(forecast.etas, nearestMinute);
-  const eta = whereabouts.isThere ? null : etas[next.id];
-  const lateMin = minutesAfter(eta ?? timeKeptAt(next, now), next.dueAt);
-  return { ...whereabouts, etas, etaSource: forecast.source, lateMin };
+  return {
+    ...whereabouts,
+    etas,
+    etaSource: forecast.source,
+    lateMin: lateMinOf(visits, etas, now),
+  };
 }
 
 export const ROAD_STATUSES = ['on_time', 'late', 'stale'];

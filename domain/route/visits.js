@@ -1,6 +1,8 @@
 import { pickFields } from '@kerbtime/domain/shared';
+import { takeRightWhile } from 'es-toolkit';
 import { bookedAt, isWaiting, seatsOf } from './guests.js';
-import { isLatestArrival, stopsToServe } from './progress.js';
+import { haltsOf, openHaltOf } from './halts.js';
+import { stopsToServe } from './progress.js';
 
 // A visit is a place on a route: a stop, or the meeting point. Only this file and the timetable
 // know at which end the meeting point is. A `run` here is a plan or a leg.
@@ -33,7 +35,7 @@ function meetingVisit(run) {
     id: MEETING_ID,
     stop: null,
     number: null,
-    arrivedAt: null,
+    arrivedAt: run.halts?.findLast(({ visitId }) => visitId === MEETING_ID)?.arrivedAt ?? null,
     dueAt: run.meetingAt,
     bufferMin: 0,
     isForBoarding: startsAtMeeting(run),
@@ -70,20 +72,25 @@ export function visitsOf(leg) {
 
 /**
  * The visits that are not served yet, in the order they will be. That is the plan's, but led by the
- * one that the driver chose, and then by the one that the vehicle reached last.
+ * one that the driver chose, or else by the one where the vehicle stands.
  */
-export function visitsLeft(leg, chosenId) {
-  function turnOf(visit) {
-    if (visit.id === chosenId) return 0;
-    return isLatestArrival(leg, visit) ? 1 : 2;
-  }
-  return visitsOf(leg)
-    .filter((visit) => !visit.isServed)
-    .sort((a, b) => turnOf(a) - turnOf(b));
+export function visitsLeft(leg) {
+  const left = visitsOf(leg).filter((visit) => !visit.isServed);
+  const withId = (visitId) => left.find(({ id }) => id === visitId);
+  const first = withId(leg.chosenStopId) ?? withId(openHaltOf(leg)?.visitId);
+  return first ? [first, ...left.filter((visit) => visit !== first)] : left;
 }
 
 /** The visit that the vehicle is at, or drives to next. */
 export const nextVisitOf = (leg) => visitsLeft(leg)[0];
+
+/** When the vehicle reached its last visit with all the others served, or null until it has. */
+export function lastArrivalAt(leg) {
+  const [next, ...later] = visitsLeft(leg);
+  if (later.length > 0) return null;
+  const [first] = takeRightWhile(haltsOf(leg), ({ visitId }) => visitId === next.id);
+  return first?.arrivedAt ?? null;
+}
 
 /** `{ from, until }`: when a route through `stops` is due at its first and last timed visit. */
 export function spanOf(run, stops) {

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { judgeTaps } from '@kerbtime/domain/driving';
-import { isOpenLeg } from '@kerbtime/domain/route';
+import { isOpenLeg, replannedLeg } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { aGuest, aLeg, aStop, at } from '../../domain/route/__tests__/samples.js';
 
@@ -46,10 +46,9 @@ export function createOffice(time) {
   let leg = firstLeg();
 
   function judge(taps, actor) {
-    const pastEvents = events.filter((event) => taps.some(({ id }) => id === event.id));
-    const judged = judgeTaps({ leg, taps, pastEvents, actor, now: time.now });
-    if (pastEvents.length === taps.length)
-      assert.equal(judged.leg, leg, 'A repeat changed the leg');
+    const areRepeated = taps.every((tap) => events.some(({ id }) => id === tap.id));
+    const judged = judgeTaps({ leg, taps, pastEvents: events, actor, now: time.now });
+    if (areRepeated) assert.equal(judged.leg, leg, 'A repeat changed the leg');
     leg = judged.leg;
     events.push(...judged.events);
     return { now: time.now, results: judged.results };
@@ -67,10 +66,12 @@ export function createOffice(time) {
 
     replan(kind) {
       if (!isOpenLeg(leg)) return;
-      leg = { ...leg, ...REPLANS[kind](leg), version: leg.version + 1, revision: leg.revision + 1 };
+      const counts = { version: leg.version + 1, revision: leg.revision + 1 };
+      leg = replannedLeg(leg, { ...REPLANS[kind](leg), ...counts }, time.now);
     },
 
     setDriverActive(active) {
+      if (driver.active) driver.suspendedAt = time.now;
       driver.active = active;
     },
   };

@@ -1,3 +1,4 @@
+import { haltFor, plateFor } from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
 import { pickupsOf, planAsLeg } from '../search.js';
 import { csvBytes, textCell } from './spreadsheet.js';
@@ -45,7 +46,7 @@ function clockCell(instant, leg) {
 const CELLS = {
   date: ({ leg }) => leg.date,
   run: ({ leg }) => textCell(leg.runName || leg.meeting.name),
-  vehicle: ({ leg }) => textCell(leg.vehicle.plate),
+  vehicle: (pickup) => textCell(plateFor(pickup)),
   pickup: ({ leg, stop }) => clockCell(stop.pickupTime, leg),
   hotel: ({ stop }) => textCell(stop.hotelName),
   guest: ({ guest }) => textCell(guest.name),
@@ -56,7 +57,7 @@ const CELLS = {
   status: ({ status }) => status,
   boarded: ({ guest }) => guest.boarded ?? 0,
   told: ({ leg, guest }) => clockCell(guest.told?.pickupTime, leg),
-  arrived: ({ leg, stop }) => clockCell(stop.arrivedAt, leg),
+  arrived: (pickup) => clockCell(haltFor(pickup)?.arrivedAt, pickup.leg),
   marked: ({ leg, guest }) => clockCell(guest.statusAt, leg),
 };
 

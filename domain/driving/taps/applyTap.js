@@ -1,24 +1,27 @@
 import { Refusal } from '@kerbtime/domain/shared';
 import { markNoShow, pickUpGuest, undoMark } from './guestTaps.js';
-import { arriveAtStop, finishLeg, noteSeen, startLeg } from './legTaps.js';
+import { arriveAtVisit, leaveVisit, undoArrival } from './haltTaps.js';
+import { chooseNextStop, finishLeg, noteSeen, startLeg, undoStart } from './legTaps.js';
+import { isWorkTap } from './schemas.js';
 
 const TAP_RULES = {
   seen: noteSeen,
   start: startLeg,
-  arrive: arriveAtStop,
+  undo_start: undoStart,
+  drive_next: chooseNextStop,
+  arrive: arriveAtVisit,
+  undo_arrive: undoArrival,
+  leave: leaveVisit,
   pick_up: pickUpGuest,
   no_show: markNoShow,
   undo: undoMark,
   finish: finishLeg,
 };
 
-/** `seen` is the app's own receipt. Only the refusal of any other tap is worth telling. */
-export const isWorkTap = (tap) => tap.type !== 'seen';
-
 /**
- * Applies the tap of a 'driver' or a 'dispatcher', judged by when it was made. Gives
- * `{ leg, reason }`, where `reason` is null unless it is refused. A tap that only says what the
- * leg already shows is accepted, and gives the same object back.
+ * Applies the tap of a 'driver', a 'former_driver' or a 'dispatcher', judged by when it was made.
+ * Gives `{ leg, reason }`, where `reason` is null unless it is refused. A tap that only says what
+ * the leg already shows is accepted, and gives the same object back.
  */
 export function applyTap(leg, tap, role = 'driver') {
   if (leg.state === 'cancelled' && isWorkTap(tap)) return { leg, reason: 'taps.legCancelled' };

@@ -1,7 +1,21 @@
 import { UNMARKED } from '@kerbtime/domain/plan';
-import { findGuest, noShowFrom, seatsNeeded } from '@kerbtime/domain/route';
+import {
+  awaitsTakeOver,
+  findGuest,
+  noShowFrom,
+  pastTimeAt,
+  seatsNeeded,
+} from '@kerbtime/domain/route';
 import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
-import { requireStarted, startLeg, withStop } from './legTaps.js';
+import { seenAtVisit } from './haltTaps.js';
+import {
+  canUndoStart,
+  requireStarted,
+  requireUnfinished,
+  startLeg,
+  undoStart,
+  withStop,
+} from './legTaps.js';
 
 const UNDO_WINDOW_MS = 2 * MINUTE_MS;
 
@@ -19,6 +33,7 @@ function bookedGuest(leg, guestId) {
 function changeGuest(leg, { stop, guest }, changes) {
   const guests = stop.guests.map((each) => (each === guest ? { ...guest, ...changes } : each));
   const changed = withStop(leg, { ...stop, guests });
+  if (guest.status === 'pending') return changed;
 
   // A no-show's seats may have gone to a late booking.
   const seatsAllowed = Math.max(leg.vehicle.seats, seatsNeeded(leg.stops));
@@ -33,28 +48,31 @@ const markOf = (tap, status, boarded) => ({
   boarded,
 });
 
-function requireUnfinished(leg) {
-  if (leg.state === 'done') throw refusal('taps.legDone');
+/** Only a dispatcher can overwrite a status. */
+function requireUnmarked(guest, role) {
+  if (guest.status !== 'pending' && role !== 'dispatcher') throw refusal('taps.statusChanged');
 }
 
-/** A driver counts a party again, as when the rest of it turns up. */
-const isRecount = (guest, tap) =>
-  guest.status === 'picked_up' && Boolean(tap.boarded) && tap.at >= guest.statusAt;
+/** A party is counted again, as when the rest of it turns up. */
+const isRecount = (guest, tap, role) =>
+  role === 'dispatcher' || (Boolean(tap.boarded) && tap.at >= guest.statusAt);
 
+/** A party boards at the size that the tap's maker saw, whatever it has become since. */
 export function pickUpGuest(leg, tap, role) {
   const found = bookedGuest(leg, tap.guestId);
   const { guest } = found;
-  const boarded = tap.boarded ?? guest.partySize;
+  const partySize = tap.partySize ?? guest.partySize;
+  const boarded = tap.boarded ?? partySize;
   if (guest.status === 'picked_up' && guest.boarded === boarded) return leg;
-  if (boarded > guest.partySize) throw refusal('taps.partySmaller');
+  if (boarded > partySize) throw refusal('taps.partySmaller');
   requireStarted(leg, role);
 
-  if (guest.status === 'pending' || role === 'dispatcher') {
-    return changeGuest(startLeg(leg, tap), found, markOf(tap, 'picked_up', boarded));
+  if (guest.status === 'picked_up' && isRecount(guest, tap, role)) {
+    if (role !== 'dispatcher') requireUnfinished(leg);
+    return changeGuest(leg, found, { boarded });
   }
-  if (!isRecount(guest, tap)) throw refusal('taps.statusChanged');
-  requireUnfinished(leg);
-  return changeGuest(leg, found, { boarded });
+  requireUnmarked(guest, role);
+  return changeGuest(startLeg(leg, tap, role), found, markOf(tap, 'picked_up', boarded));
 }
 
 export function markNoShow(leg, tap, role) {
@@ -62,9 +80,12 @@ export function markNoShow(leg, tap, role) {
   const { stop, guest } = found;
   if (guest.status === 'no_show') return leg;
   requireStarted(leg, role);
-  if (guest.status !== 'pending' && role === 'driver') throw refusal('taps.statusChanged');
-  if (tap.at < noShowFrom(stop, guest)) throw refusal('taps.tooEarly');
-  return changeGuest(leg, found, markOf(tap, 'no_show', null));
+  requireUnmarked(guest, role);
+  const wasDue = tap.at >= noShowFrom(stop, guest) || pastTimeAt({ leg, ...found }, tap.at);
+  if (!wasDue) throw refusal('taps.tooEarly');
+
+  const marked = changeGuest(leg, found, markOf(tap, 'no_show', null));
+  return tap.atKerb ? seenAtVisit(marked, stop.id, tap.at) : marked;
 }
 
 export function undoMark(leg, tap, role) {
@@ -72,7 +93,10 @@ export function undoMark(leg, tap, role) {
   const { guest } = found;
   if (guest.status === 'pending') return leg;
   if (guest.statusTapId !== tap.undoes) throw refusal('taps.statusChanged');
-  if (role === 'driver' && tap.at > undoDeadline(guest)) throw refusal('taps.undoTooLate');
+  if (role !== 'dispatcher' && tap.at > undoDeadline(guest)) throw refusal('taps.undoTooLate');
   requireUnfinished(leg);
-  return changeGuest(leg, found, UNMARKED);
+
+  const unmarked = changeGuest(leg, found, UNMARKED);
+  const startedTheLeg = awaitsTakeOver(leg) && leg.startedAt === guest.statusAt;
+  return startedTheLeg && canUndoStart(unmarked) ? undoStart(unmarked) : unmarked;
 }

@@ -1,16 +1,14 @@
 import { indexById, pickFields } from '@kerbtime/domain/shared';
 import { applyTap } from './applyTap.js';
+import {
+  applyLateTap,
+  isDriverOf,
+  isStillHeard,
+  NOT_YOURS,
+  whyNotDriver,
+} from './formerDrivers.js';
 
-const NOT_YOURS = 'taps.notYourLeg';
-
-const turnedAway = ({ id }) => ({ id, outcome: 'refused', reason: NOT_YOURS, revision: null });
-
-/** Why this actor may not change a leg of their company, or null. */
-function whyBarred(leg, actor) {
-  if (actor.role === 'dispatcher') return null;
-  if (leg.driverId !== actor.id) return NOT_YOURS;
-  return actor.active ? null : 'common.accessPaused';
-}
+const turnedAway = ({ id }, reason) => ({ id, outcome: 'refused', reason, revision: null });
 
 const eventOf = ({ leg, tap, actor, reason, now }) => ({
   ...pickFields(tap, ['id', 'legId', 'type', 'at', 'stopId', 'guestId', 'boarded', 'version']),
@@ -23,27 +21,36 @@ const eventOf = ({ leg, tap, actor, reason, now }) => ({
   reason,
 });
 
+/** Gives `{ leg, reason }` for the tap of someone who is not the leg's driver, and counts it. */
+function judgeLateTap(tap, facts) {
+  const { leg, reason } = applyLateTap(tap, facts);
+  return { leg: { ...leg, lateTapCount: (leg.lateTapCount ?? 0) + 1 }, reason };
+}
+
 /**
  * The server's verdict on some taps on one leg, which may be null. `actor` is
- * `{ id, role, companyId, active }`, and `pastEvents` are those stored under the taps' ids: a
- * repeated tap gets its first verdict again.
+ * `{ id, role, companyId, active, suspendedAt }`. `pastEvents` are those stored under the ids of
+ * the taps and of the marks that they correct: a repeated tap gets its first verdict again.
  *
- * Gives the `leg` afterwards, the new `events`, and `results` of
- * `{ id, outcome, reason, revision }`. From that revision on, the leg shows the tap.
+ * Gives the `leg` afterwards, the new `events`, whether the taps `areLate` (from a former driver),
+ * and `results` of `{ id, outcome, reason, revision }`. From that revision on, the leg shows the tap.
  */
 export function judgeTaps({ leg: before, taps, pastEvents, actor, now }) {
+  const strangersReason = actor.role === 'driver' ? whyNotDriver(actor) : NOT_YOURS;
   if (before?.companyId !== actor.companyId) {
-    return { leg: before, events: [], results: taps.map(turnedAway) };
+    const results = taps.map((tap) => turnedAway(tap, strangersReason));
+    return { leg: before, events: [], areLate: false, results };
   }
-  const barred = whyBarred(before, actor);
+  const areLate = actor.role === 'driver' && !isDriverOf(before, actor);
   const verdicts = indexById(pastEvents);
   const events = [];
   let leg = before;
 
   for (const sent of taps) {
-    if (verdicts.has(sent.id)) continue;
+    const facts = { leg, driver: actor, events: verdicts, now };
+    if (verdicts.has(sent.id) || (areLate && !isStillHeard(facts))) continue;
     const tap = { ...sent, at: Math.min(sent.at, now) };
-    const verdict = barred ? { leg, reason: barred } : applyTap(leg, tap, actor.role);
+    const verdict = areLate ? judgeLateTap(tap, facts) : applyTap(leg, tap, actor.role);
     const event = eventOf({ ...verdict, tap, actor, now });
     verdicts.set(tap.id, event);
     events.push(event);
@@ -52,9 +59,9 @@ export function judgeTaps({ leg: before, taps, pastEvents, actor, now }) {
   if (leg !== before) leg = { ...leg, revision: before.revision + 1 };
 
   function resultOf(tap) {
-    const { actorId, outcome, reason } = verdicts.get(tap.id);
-    if (actorId !== actor.id) return turnedAway(tap);
-    return { id: tap.id, outcome, reason, revision: barred ? null : leg.revision };
+    const { actorId, outcome, reason } = verdicts.get(tap.id) ?? {};
+    if (actorId !== actor.id) return turnedAway(tap, strangersReason);
+    return { id: tap.id, outcome, reason, revision: areLate ? null : leg.revision };
   }
-  return { leg, events, results: taps.map(resultOf) };
+  return { leg, events, areLate, results: taps.map(resultOf) };
 }

@@ -1,5 +1,23 @@
-import { isOpenLeg, waitingAt } from '@kerbtime/domain/route';
-import { refusal } from '@kerbtime/domain/shared';
+import {
+  awaitsTakeOver,
+  guestsAt,
+  isOpenLeg,
+  nextVisitOf,
+  waitingAt,
+  withHalts,
+  withHaltsEnded,
+} from '@kerbtime/domain/route';
+import { HOUR_MS, refusal } from '@kerbtime/domain/shared';
+
+// No drive to a first visit takes this long.
+const LONGEST_RUN_UP_MS = 3 * HOUR_MS;
+
+/** Whether starting the leg now is more likely a slip, such as opening tomorrow's. */
+export const isEarlyToStart = (leg, now) =>
+  leg.state === 'dispatched' && now < nextVisitOf(leg).dueAt - LONGEST_RUN_UP_MS;
+
+export const canUndoStart = (leg) =>
+  leg.state === 'in_progress' && guestsAt(leg.stops).every(({ status }) => status === 'pending');
 
 export const canFinish = (leg) =>
   isOpenLeg(leg) && leg.stops.every((stop) => waitingAt(stop).length === 0);
@@ -14,32 +32,41 @@ export function requireStarted(leg, role) {
   if (leg.state === 'dispatched' && role === 'driver') throw refusal('taps.notStarted');
 }
 
+export function requireUnfinished(leg) {
+  if (leg.state === 'done') throw refusal('taps.legDone');
+}
+
 export function noteSeen(leg, tap) {
   const seenVersion = Math.min(tap.version, leg.version);
   return seenVersion > leg.seenVersion ? { ...leg, seenVersion } : leg;
 }
 
-export function startLeg(leg, tap) {
-  return leg.state === 'dispatched' ? { ...leg, state: 'in_progress', startedAt: tap.at } : leg;
+/** Starts the leg, or takes it over. One that someone else started still awaits its driver. */
+export function startLeg(leg, tap, role) {
+  const isDriver = role === 'driver';
+  if (leg.state === 'dispatched') {
+    return { ...leg, state: 'in_progress', startedAt: tap.at, awaitsDriver: !isDriver };
+  }
+  const takesOver = isDriver && awaitsTakeOver(leg);
+  return takesOver ? { ...leg, awaitsDriver: false, takenOverAt: tap.at } : leg;
 }
 
-/** The vehicle has been to another stop, and is back for guests who are still waiting. */
-function isReturn(leg, stop, tap) {
-  const hasLeft = leg.stops.some(({ arrivedAt }) => arrivedAt > stop.arrivedAt);
-  return hasLeft && tap.at > stop.arrivedAt && waitingAt(stop).length > 0;
+/** The leg is as it was before Start, without whatever its vehicle happened to pass since. */
+export function undoStart(leg) {
+  if (leg.state === 'dispatched') return leg;
+  requireUnfinished(leg);
+  if (!canUndoStart(leg)) throw refusal('taps.guestsMarked');
+  const stops = leg.stops.map((stop) => ({ ...stop, arrivedAt: null }));
+  const unstarted = { state: 'dispatched', startedAt: null, takenOverAt: null, chosenStopId: null };
+  return withHalts({ ...leg, ...unstarted, stops }, []);
 }
 
-export function arriveAtStop(leg, tap, role) {
-  const stop = leg.stops.find(({ id }) => id === tap.stopId);
-  if (!stop) throw refusal('taps.stopMoved');
-  requireStarted(leg, role);
-  if (stop.arrivedAt && !isReturn(leg, stop, tap)) return leg;
-  return withStop(startLeg(leg, tap), { ...stop, arrivedAt: tap.at });
-}
+export const chooseNextStop = (leg, { stopId }) =>
+  leg.chosenStopId === stopId ? leg : { ...leg, chosenStopId: stopId };
 
 export function finishLeg(leg, tap, role) {
   if (leg.state === 'done') return leg;
   requireStarted(leg, role);
   if (!canFinish(leg)) throw refusal('taps.guestsWaiting');
-  return { ...leg, state: 'done', finishedAt: tap.at };
+  return withHaltsEnded({ ...leg, state: 'done', finishedAt: tap.at });
 }

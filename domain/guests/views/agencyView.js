@@ -1,5 +1,13 @@
 import { dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
-import { shownCompany, shownEta, shownPosition, shownStop, shownZone, stageOf } from './pickup.js';
+import {
+  mayFollowVehicle,
+  shownCompany,
+  shownEta,
+  shownPosition,
+  shownStop,
+  shownZone,
+  stageOf,
+} from './pickup.js';
 
 const hasVehicle = ({ leg, stage }) => leg !== null && stage !== 'cancelled';
 
@@ -20,12 +28,12 @@ function stopsOf(pickups) {
   return stops.sort((a, b) => a.pickupTime - b.pickupTime);
 }
 
-function vehiclesOf(pickups) {
+function vehiclesOf(pickups, now) {
   const byLeg = groupedBy(pickups.filter(hasVehicle), ({ leg }) => leg.id);
   return [...byLeg].map(([id, onLeg]) => ({
     id,
     plate: onLeg[0].leg.vehicle.plate,
-    position: onLeg.map(shownPosition).find(Boolean) ?? null,
+    position: shownPosition(onLeg.find(mayFollowVehicle) ?? onLeg[0], now),
   }));
 }
 
@@ -49,7 +57,7 @@ export function viewForAgency({ agency, pickups, company, date, now }) {
     today: dayInZone(now, company),
     company: shownCompany(company),
     stops: stopsOf(own),
-    vehicles: vehiclesOf(own),
+    vehicles: vehiclesOf(own, now),
     etas: etasOf(own, now),
   };
 }

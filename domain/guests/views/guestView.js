@@ -19,7 +19,7 @@ export function viewForGuest({ pickup, company, now }) {
     stop: shownStop(stop),
     told: toldIsOutdated(stop, { told }) ? timeAndPlaceOf(told) : null,
     plate: leg && stage !== 'cancelled' ? leg.vehicle.plate : null,
-    position: shownPosition(pickup),
+    position: shownPosition(pickup, now),
     eta: shownEta(pickup, now),
   };
 }

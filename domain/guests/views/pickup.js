@@ -1,9 +1,19 @@
-import { legStanding } from '@kerbtime/domain/route';
-import { pickFields } from '@kerbtime/domain/shared';
+import { lastArrivalAt, legStanding, spanOf, stopsToServe } from '@kerbtime/domain/route';
+import { HOUR_MS, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 
 // A pickup is all that is stored about one guest's ride: `{ guest, stop, run, leg, position }`.
 // `leg` is null before dispatch; after it the leg also stands in for `run`, whose day, zone and
 // meeting it carries. The views below pick fields by name, so a new field never leaks by default.
+
+const SHOWN_AFTER_ARRIVAL_MS = 15 * MINUTE_MS;
+const SHOWN_AFTER_DUE_MS = 3 * HOUR_MS;
+
+/** A driver may never press Finish, and links must not follow them for the rest of their day. */
+function isRideOver(leg, now) {
+  const arrivedAt = lastArrivalAt(leg);
+  if (arrivedAt) return now >= arrivedAt + SHOWN_AFTER_ARRIVAL_MS;
+  return now >= spanOf(leg, stopsToServe(leg)).until + SHOWN_AFTER_DUE_MS;
+}
 
 /** 'planned', 'on_way', 'here', 'picked_up', 'missed', 'cancelled', or 'ended' if never marked. */
 export function stageOf({ guest, stop, run, leg, position }, now) {
@@ -13,16 +23,16 @@ export function stageOf({ guest, stop, run, leg, position }, now) {
   if (run.state === 'cancelled') return 'cancelled';
   if (leg?.state === 'done') return 'ended';
   if (leg?.state !== 'in_progress') return 'planned';
-  const { nextId, isThere } = legStanding({ leg, position, now });
-  return isThere && nextId === stop.id ? 'here' : 'on_way';
+  if (isRideOver(leg, now)) return 'ended';
+  return legStanding({ leg, position, now }).hereId === stop.id ? 'here' : 'on_way';
 }
 
 /** Only a guest whom a vehicle is fetching or carrying may know where it is. */
 export const mayFollowVehicle = ({ guest, leg }) =>
   leg?.state === 'in_progress' && !guest.cancelled && guest.status !== 'no_show';
 
-export function shownPosition(pickup) {
-  if (!pickup.position || !mayFollowVehicle(pickup)) return null;
+export function shownPosition(pickup, now) {
+  if (!pickup.position || !mayFollowVehicle(pickup) || isRideOver(pickup.leg, now)) return null;
   return pickFields(pickup.position, ['lat', 'lng', 'heading', 'reportedAt']);
 }
 

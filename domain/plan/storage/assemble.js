@@ -1,4 +1,4 @@
-import { guestIndex } from '@kerbtime/domain/route';
+import { guestIndex, stopsAsLeft } from '@kerbtime/domain/route';
 import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
@@ -7,7 +7,7 @@ import { upgradeGuest, upgradeTold } from './format1.js';
 
 function assembleStops({ run, stops, guests, legs }) {
   // Arrivals and statuses are taken from the legs, as one document holds all that a tap changed.
-  const stopsOnLegs = indexById(legs.flatMap((leg) => leg.stops));
+  const stopsOnLegs = indexById(legs.flatMap(stopsAsLeft));
   const guestsOnLegs = guestIndex([...stopsOnLegs.values()]);
   const guestsByStop = groupedBy(guests.map(upgradeGuest), (guest) => guest.stopId);
   const legRank = (stop) => run.legIds.indexOf(stop.legId);

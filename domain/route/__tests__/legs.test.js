@@ -1,7 +1,8 @@
 import { expect, test } from 'vitest';
 import { headCounts, noShowFrom, seatsNeeded } from '../guests.js';
-import { isLatestArrival, runStateOf } from '../progress.js';
-import { aGuest, aStop, at } from './samples.js';
+import { isStandingAt } from '../halts.js';
+import { runStateOf } from '../progress.js';
+import { aGuest, aLeg, aStop, at } from './samples.js';
 
 test('cancelled guests and no-shows take no seat', () => {
   const guests = [
@@ -22,9 +23,9 @@ test('a guest who was told a later time is no no-show before it', () => {
   expect(noShowFrom(aStop({ pickupTime: at('08:42') }), guest)).toBe(at('08:50'));
 });
 
-test('a stop that the vehicle left for another must be reached again', () => {
-  const stops = [aStop({ arrivedAt: at('08:00') }), aStop({ arrivedAt: at('08:10') })];
-  expect(stops.map((stop) => isLatestArrival({ stops }, stop))).toEqual([false, true]);
+test('a leg of release 1.0.0 stands at the stop that it reached last', () => {
+  const stops = [aStop({ arrivedAt: at('08:00') }), aStop({ id: 'b', arrivedAt: at('08:10') })];
+  expect(stops.map((stop) => isStandingAt(aLeg({ stops }), stop))).toEqual([false, true]);
 });
 
 test.each([

@@ -2,6 +2,7 @@ import { describe, expect, test } from 'vitest';
 import { punctualityOf } from '../lateness.js';
 import { legStanding, roadStatusOf } from '../standing.js';
 import { aGuest, aLeg, aStop, at } from './samples.js';
+import { after, changedAt, NEW_DRIVER, tapAt } from '../../driving/taps/__tests__/samples.js';
 import { aMovingLeg, aPosition } from '../../board/__tests__/samples.js';
 
 const standingOf = ({ leg = aMovingLeg(), position = aPosition(), time = '08:30' }) =>
@@ -20,6 +21,16 @@ describe('a leg’s signal', () => {
     ['08:11:01', 'stale'],
   ])('with no fix since Start at 08:10, at %s it is %s', (time, signal) => {
     expect(standingOf({ position: null, time }).signal).toBe(signal);
+  });
+
+  test('waits for a new driver, however long they take', () => {
+    const leg = after(aMovingLeg(), changedAt('08:20', NEW_DRIVER));
+    expect(standingOf({ leg, position: null }).signal).toBe('handover');
+  });
+
+  test('gives a driver who has taken over a minute for their first fix', () => {
+    const leg = after(aMovingLeg(), changedAt('08:20', NEW_DRIVER), tapAt('08:29:30', 'start'));
+    expect(standingOf({ leg, position: null }).signal).toBe('awaited');
   });
 
   test('a leg that has not started has none', () => {
@@ -47,6 +58,24 @@ describe('minutes early or late', () => {
     expect(standingOf({ leg, position: aPosition({ meeting: '08:57' }) }).lateMin).toBe(-3);
   });
 
+  test('a late vehicle whose stop was put off to suit it is still late, for the meeting', () => {
+    const leg = aMovingLeg({ stops: [aStop({ pickupTime: at('08:51') })] });
+    const position = aPosition({ stops: { stop: '08:51' }, meeting: '09:09' });
+    expect(standingOf({ leg, position }).lateMin).toBe(9);
+  });
+
+  test('its driver is told the same', () => {
+    const leg = aMovingLeg({ stops: [aStop({ pickupTime: at('08:51') })] });
+    expect(legStanding({ leg, now: at('08:41'), guidance: { seconds: 600 } }).lateMin).toBe(9);
+  });
+
+  test('a vehicle that has reached the meeting point gets no later, with or without Finish', () => {
+    const taps = [tapAt('08:42', 'pick_up'), tapAt('08:59', 'arrive', { stopId: 'meeting' })];
+    const position = aPosition({ time: '09:06', meeting: '09:06' });
+    const standing = standingOf({ leg: after(aMovingLeg(), ...taps), position, time: '09:06' });
+    expect(standing).toMatchObject({ arrivedAt: at('08:59'), lateMin: -1 });
+  });
+
   test('a stale vehicle is given no forecast', () => {
     expect(standingOf({ time: '08:40' })).toMatchObject({ etas: null, lateMin: null });
   });
@@ -66,7 +95,7 @@ describe('minutes early or late', () => {
     ['08:32', 0],
     ['08:39', 7],
   ])('a driver’s own ten-minute drive, begun at %s, is %d', (time, lateMin) => {
-    const guidance = { visitId: 'stop', seconds: 600 };
+    const guidance = { seconds: 600 };
     expect(legStanding({ leg: aLeg(), now: at(time), guidance }).lateMin).toBe(lateMin);
   });
 

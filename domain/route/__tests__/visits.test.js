@@ -45,11 +45,11 @@ describe('the visits that are left', () => {
   });
 
   test('begin with a stop that the driver chose', () => {
-    expect(idsOf(visitsLeft(leg, 'b'))).toEqual(['b', 'a', 'meeting']);
+    expect(idsOf(visitsLeft({ ...leg, chosenStopId: 'b' }))).toEqual(['b', 'a', 'meeting']);
   });
 
   test('ignore a choice once its stop is served', () => {
-    expect(idsOf(visitsLeft(leg, 'served'))).toEqual(['a', 'b', 'meeting']);
+    expect(idsOf(visitsLeft({ ...leg, chosenStopId: 'served' }))).toEqual(['a', 'b', 'meeting']);
   });
 
   test('begin with a stop that was reached out of order', () => {

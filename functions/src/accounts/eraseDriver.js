@@ -1,4 +1,7 @@
+import { recordsWithout } from '@kerbtime/domain/route';
+import { uniq } from 'es-toolkit';
 import { FieldValue } from 'firebase-admin/firestore';
+import { fewAtATime } from '../core/fewAtATime.js';
 import { db } from '../core/firebase.js';
 import { recordOf, recordsOf } from '../core/records.js';
 import { alertsRef, driverRef, legRef, onlyOpen, positionRef, runRef } from '../store/refs.js';
@@ -26,8 +29,8 @@ function runRefsOf(legs) {
 /** A leg without its driver is a new plan, so a draft made from the old one has to be replayed. */
 function unassign(transaction, legs) {
   for (const leg of legs) {
-    const changes = { driverId: null, seenVersion: 0, version: ONE_UP, revision: ONE_UP };
-    transaction.update(legRef(leg.id), changes);
+    const unseen = { seenVersion: 0, version: ONE_UP, revision: ONE_UP };
+    transaction.update(legRef(leg.id), { ...recordsWithout(leg, leg.driverId), ...unseen });
     transaction.delete(positionRef(leg.id));
   }
   runRefsOf(legs).forEach((run) => transaction.update(run, { version: ONE_UP }));
@@ -57,6 +60,21 @@ async function barIfSuspended(uid) {
   if (driver && !driver.active && !driver.deleting) await replaceCompanyCode(driver.companyId);
 }
 
+/** Another driver may be adding halts to the leg, so each is cleared in a transaction. */
+function clearFromLeg(legId, uid) {
+  return db.runTransaction(async (transaction) => {
+    const leg = recordOf(await transaction.get(legRef(legId)));
+    if (leg) transaction.update(legRef(legId), { ...recordsWithout(leg, uid), revision: ONE_UP });
+  });
+}
+
+async function clearFromLegs(uid) {
+  const once = db.collection('legs').where('pastDriverIds', 'array-contains', uid);
+  const found = await Promise.all([ofDriver('legs', uid), once].map((legs) => legs.select().get()));
+  const legIds = uniq(found.flatMap(({ docs }) => docs.map(({ id }) => id)));
+  await fewAtATime(legIds, (legId) => clearFromLeg(legId, uid));
+}
+
 export const eventsBy = (uid) => db.collectionGroup('events').where('actorId', '==', uid);
 
 /**
@@ -69,7 +87,7 @@ export async function eraseDriverTraces(uid, now) {
   await Promise.all([
     deleteMatching(ofDriver('fixes', uid)),
     deleteMatching(ofDriver('positions', uid)),
-    updateMatching(ofDriver('legs', uid), { driverId: null, revision: ONE_UP }),
+    clearFromLegs(uid),
     updateMatching(ofDriver('alerts', uid), { driverId: null }),
     updateMatching(eventsBy(uid).where('actorRole', '==', 'driver'), { actorId: null }),
   ]);

@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import { markToldSchema } from '@kerbtime/domain/plan';
-import { mapGuests } from '@kerbtime/domain/route';
+import { mapGuests, pastTimesAfter } from '@kerbtime/domain/route';
 import { indexById } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
@@ -36,7 +36,8 @@ async function recordTold(transaction, { caller, input, now }) {
 
   for (const leg of legs.map(recordOf)) {
     const stops = stopsWithTold(leg, indexById(guests));
-    transaction.update(legRef(leg.id), { stops, revision: leg.revision + 1 });
+    const pastTimes = pastTimesAfter(leg, { stops }, now);
+    transaction.update(legRef(leg.id), { stops, pastTimes, revision: leg.revision + 1 });
   }
   for (const { id, legId, stopId, told } of guests) {
     transaction.update(guestRef(runId, id), { told });

@@ -7,7 +7,7 @@ import {
   runDocument,
   stopDocuments,
 } from '@kerbtime/domain/plan';
-import { guestIndex, runStateOf } from '@kerbtime/domain/route';
+import { guestIndex, replannedLeg, runStateOf } from '@kerbtime/domain/route';
 import { indexById, pickFields } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { positionRef, runRef } from '../store/refs.js';
@@ -58,7 +58,8 @@ function followLegChange(save, legId, leg, changes) {
   const fields = { version: version + 1, revision: revision + 1 };
   const hasNewDriver = 'driverId' in changes;
 
-  if (!leg) Object.assign(fields, { startedAt: null, finishedAt: null });
+  if (leg) Object.assign(fields, changedFields(leg, replannedLeg(leg, changes, save.now)));
+  else Object.assign(fields, { startedAt: null, finishedAt: null });
   if (hasNewDriver) fields.seenVersion = 0;
   if (changes.vehicleId) {
     const vehicle = vehicles.find(({ id }) => id === changes.vehicleId);

@@ -7,8 +7,8 @@ import { recordTaps } from './recordTaps.js';
 const actorOf = (caller, role) => ({ ...caller, id: caller.uid, role });
 
 /**
- * Takes a batch from a driver's queue. A suspended driver may call, so that dispatch hears of
- * their last taps. With no taps, it only tells the time.
+ * Takes a batch from a driver's queue. A suspended driver may call, since what they did
+ * before still counts. With no taps, it only tells the time.
  */
 export const sendTaps = {
   caller: driverSending('taps'),

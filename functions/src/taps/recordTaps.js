@@ -1,11 +1,12 @@
-import { judgeTaps } from '@kerbtime/domain/driving';
+import { correctedTapId, judgeTaps } from '@kerbtime/domain/driving';
 import { groupedBy } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
 import { driverRef, legEventsRef, legRef } from '../store/refs.js';
 import { updateRunState } from './runState.js';
-import { writeEvent, writeLeg } from './tapWrites.js';
+import { writeEvents, writeLeg } from './tapWrites.js';
 
 /**
  * Reads the leg, the events of the taps that were sent before and, if the actor is a driver, their
@@ -14,7 +15,8 @@ import { writeEvent, writeLeg } from './tapWrites.js';
 async function readLegAndActor(transaction, { legId, taps, actor }) {
   const isDriver = actor.role === 'driver';
   const driverRefs = isDriver ? [driverRef(actor.id)] : [];
-  const eventRefs = taps.map((tap) => legEventsRef(legId).doc(tap.id));
+  const eventIds = taps.flatMap((tap) => [tap.id, correctedTapId(tap)]).filter(Boolean);
+  const eventRefs = uniq(eventIds).map((id) => legEventsRef(legId).doc(id));
 
   const snapshots = await transaction.getAll(...driverRefs, legRef(legId), ...eventRefs);
   const driver = isDriver ? checkedDriver(snapshots[0], actor) : null;
@@ -25,25 +27,27 @@ async function readLegAndActor(transaction, { legId, taps, actor }) {
 function recordOnLeg({ legId, taps, actor, now }) {
   return db.runTransaction(async (transaction) => {
     const stored = await readLegAndActor(transaction, { legId, taps, actor });
-    const { leg, events, results } = judgeTaps({ ...stored, taps, now });
+    const { leg, results, ...judged } = judgeTaps({ ...stored, taps, now });
     if (leg !== stored.leg) writeLeg(transaction, stored.leg, leg);
-    events.forEach((event) => writeEvent(transaction, event));
-    return { leg, results };
+    writeEvents(transaction, judged);
+    return { leg, results, areLate: judged.areLate };
   });
 }
 
+const STATE_TAPS = ['start', 'undo_start', 'finish'];
+
 // The check looks at the taps and not at what they changed, so that a repeated call updates the
-// run even if the first one failed after writing the leg. Any dispatcher's tap can start a leg.
-const canChangeState = (taps, actor) =>
-  actor.role === 'dispatcher' || taps.some(({ type }) => type === 'start' || type === 'finish');
+// run even if the first one failed after writing the leg. Only the leg's own driver needs Start.
+const canChangeState = ({ taps, actor, areLate }) =>
+  actor.role === 'dispatcher' || areLate || taps.some(({ type }) => STATE_TAPS.includes(type));
 
 /** Applies or refuses each tap once, in order, and gives its result: see `judgeTaps`. */
 export async function recordTaps(allTaps, actor, now) {
   const allResults = [];
   for (const [legId, taps] of groupedBy(allTaps, (tap) => tap.legId)) {
-    const { leg, results } = await recordOnLeg({ legId, taps, actor, now });
+    const { leg, results, areLate } = await recordOnLeg({ legId, taps, actor, now });
     const anyApplied = results.some(({ outcome }) => outcome === 'applied');
-    if (anyApplied && canChangeState(taps, actor)) await updateRunState(leg);
+    if (anyApplied && canChangeState({ taps, actor, areLate })) await updateRunState(leg);
     allResults.push(...results);
   }
   return allResults;

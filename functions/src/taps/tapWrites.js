@@ -1,12 +1,10 @@
 import { isWorkTap } from '@kerbtime/domain/driving';
 import { fieldValues, GUEST, STOP } from '@kerbtime/domain/plan';
 import { pickFields } from '@kerbtime/domain/shared';
-import { isEqual } from 'es-toolkit';
+import { isEqual, pickBy } from 'es-toolkit';
 import { alertsRef, guestRef, legEventsRef, legRef, positionRef, stopRef } from '../store/refs.js';
 
-const LEG_FIELDS = ['state', 'startedAt', 'finishedAt', 'seenVersion', 'revision', 'stops'];
-
-// Taps keep the order of stops and guests, and whatever they leave alone stays the same object.
+// Taps keep the order of stops and guests, and a guest they leave alone stays the same object.
 function writeStop(transaction, runId, before, stop) {
   const tapped = fieldValues(STOP.tapped, stop);
   if (!isEqual(tapped, fieldValues(STOP.tapped, before))) {
@@ -19,24 +17,36 @@ function writeStop(transaction, runId, before, stop) {
 
 /** Writes what taps changed on a leg, and the same on its run's stops and guests. */
 export function writeLeg(transaction, before, leg) {
-  transaction.update(legRef(leg.id), pickFields(leg, LEG_FIELDS));
+  const changes = pickBy(leg, (value, field) => value !== before[field]);
+  transaction.update(legRef(leg.id), changes);
   leg.stops.forEach((stop, index) => writeStop(transaction, leg.runId, before.stops[index], stop));
-  if (leg.state === 'done') transaction.delete(positionRef(leg.id));
+  if (changes.state && leg.state !== 'in_progress') transaction.delete(positionRef(leg.id));
 }
 
-const alertFor = (event) => ({
+const alertFor = (kind, event) => ({
   ...pickFields(event, ['companyId', 'legId', 'runId', 'stopId', 'guestId', 'reason']),
-  kind: 'refused_tap',
+  kind,
   tapType: event.type,
   driverId: event.actorId,
   tappedAt: event.at,
   at: event.receivedAt,
 });
 
-/** Stores a tap with its outcome. If a driver's work was refused, an alert tells dispatch. */
-export function writeEvent(transaction, { id, ...event }) {
-  transaction.create(legEventsRef(event.legId).doc(id), event);
-  if (event.outcome === 'refused' && event.actorRole === 'driver' && isWorkTap(event)) {
-    transaction.create(alertsRef().doc(), alertFor(event));
+/**
+ * Stores taps with their outcomes. Each refusal of a driver's work raises an alert. The work of
+ * former drivers raises one for the whole leg, which has the leg's id.
+ */
+export function writeEvents(transaction, { events, areLate }) {
+  for (const { id, ...event } of events) {
+    transaction.create(legEventsRef(event.legId).doc(id), event);
+  }
+  const work = events.filter((event) => event.actorRole === 'driver' && isWorkTap(event));
+  if (areLate) {
+    const last = work.at(-1);
+    if (last) transaction.set(alertsRef().doc(last.legId), alertFor('late_taps', last));
+    return;
+  }
+  for (const event of work.filter(({ outcome }) => outcome === 'refused')) {
+    transaction.create(alertsRef().doc(), alertFor('refused_tap', event));
   }
 }

@@ -43,10 +43,15 @@ export const joinCompany = {
 export const setDriverActive = {
   caller: operator,
   input: z.object({ driverId: idField, active: z.boolean() }),
-  run: ({ caller, input }) =>
+  run: ({ caller, input, now }) =>
     db.runTransaction(async (transaction) => {
       const snapshot = await transaction.get(driverRef(input.driverId));
-      if (companyRecord(snapshot, caller.companyId).deleting) throw refusal('common.notFound');
-      transaction.update(snapshot.ref, { active: input.active });
+      const driver = companyRecord(snapshot, caller.companyId);
+      if (driver.deleting) throw refusal('common.notFound');
+      if (driver.active === input.active) return;
+      transaction.update(snapshot.ref, {
+        active: input.active,
+        suspendedAt: input.active ? null : now,
+      });
     }),
 };

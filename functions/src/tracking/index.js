@@ -1,5 +1,5 @@
 import { FIXES_PER_CALL, fixReportSchema } from '@kerbtime/domain/driving';
-import { isDatedPlausibly } from '@kerbtime/domain/route';
+import { isDatedPlausibly, isPreciseEnough } from '@kerbtime/domain/route';
 import { groupedBy, idField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { activeDriver, driverSending } from '../core/callers.js';
@@ -11,7 +11,9 @@ export const sendFixes = {
   caller: driverSending('fixes'),
   input: z.object({ fixes: z.array(fixReportSchema).max(FIXES_PER_CALL) }),
   async run({ caller, input, now }) {
-    const plausible = input.fixes.filter((report) => isDatedPlausibly(report, now));
+    const plausible = input.fixes.filter(
+      (report) => isDatedPlausibly(report, now) && isPreciseEnough(report),
+    );
     for (const [legId, reports] of groupedBy(plausible, (report) => report.legId)) {
       await recordFixes({ caller, legId, reports, now });
     }

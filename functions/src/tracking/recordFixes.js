@@ -1,3 +1,4 @@
+import { isDriverOf, spellAt } from '@kerbtime/domain/driving';
 import { advancePosition, fixOfReport } from '@kerbtime/domain/route';
 import { FULL_DAY_MS, groupedBy, MINUTE_MS } from '@kerbtime/domain/shared';
 import { FieldValue, Timestamp } from 'firebase-admin/firestore';
@@ -31,7 +32,7 @@ function writeHistory(transaction, { driver, legId, reports }) {
 
 function writePosition(transaction, { driver, legId, position, reports, now }) {
   const advanced = advancePosition(position, reports, now);
-  if (!advanced || !driver.active) return;
+  if (!advanced) return;
   transaction.set(positionRef(legId), {
     ...advanced,
     companyId: driver.companyId,
@@ -54,26 +55,31 @@ async function readWithDriver(transaction, caller, refs) {
 function recordUnderWay({ caller, legId, reports, now }) {
   return db.runTransaction(async (transaction) => {
     const [driver, position] = await readWithDriver(transaction, caller, [positionRef(legId)]);
-    if (position?.driverId !== driver.id) return false;
+    if (position?.driverId !== driver.id || !driver.active) return false;
     writeHistory(transaction, { driver, legId, reports });
     writePosition(transaction, { driver, legId, position, reports, now });
     return true;
   });
 }
 
-/** Stores fixes on a leg with no position: its first, and any that arrive after its end. */
+/** Stores a leg's first fixes, and any that arrive after it has ended or left the driver. */
 function recordAgainstLeg({ caller, legId, reports, now }) {
   return db.runTransaction(async (transaction) => {
     const refs = [legRef(legId), positionRef(legId)];
     const [driver, leg, position] = await readWithDriver(transaction, caller, refs);
-    if (leg?.driverId !== driver.id || leg.companyId !== driver.companyId) return;
+    if (leg?.companyId !== driver.companyId) return;
+    if (!isDriverOf(leg, driver)) {
+      const whileTheirs = reports.filter(({ at }) => spellAt(at, { leg, driver, now }));
+      writeHistory(transaction, { driver, legId, reports: whileTheirs });
+      return;
+    }
     writeHistory(transaction, { driver, legId, reports });
     if (leg.state !== 'in_progress') return;
     writePosition(transaction, { driver, legId, position, reports, now });
   });
 }
 
-/** Stores a driver's reports on one leg. Those on a leg that is not theirs are dropped. */
+/** Stores a driver's reports on one leg. Those made while it was not theirs are dropped. */
 export async function recordFixes(delivery) {
   const isRecorded = await recordUnderWay(delivery);
   if (!isRecorded) await recordAgainstLeg(delivery);

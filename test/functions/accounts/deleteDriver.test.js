@@ -7,7 +7,7 @@ import { afterEach, beforeAll, describe, expect, test, vi } from 'vitest';
 import { addDriver, newCompany, setDriverActive } from '../../support/company.js';
 import { stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
-import { savePlan } from '../../support/runs.js';
+import { replan, savePlan } from '../../support/runs.js';
 import { askForSignInMail } from '../../support/signInMail.js';
 import { companyWithHistory, CONFIRMED, joinAsDriver, runUnderWay } from './history.js';
 import { hasIdentity, pathsMentioning } from './traces.js';
@@ -26,6 +26,18 @@ function fixInFlight({ uid }, legId) {
 }
 
 afterEach(() => vi.restoreAllMocks());
+
+test('deletion clears a driver from the halts and crews of a leg that they handed over', async () => {
+  const { company, driver, underWay } = await companyWithHistory();
+  const { uid: driverId } = await addDriver(company);
+  const { legId, plan } = underWay;
+  await replan(company, plan, [{ type: 'updateLeg', legId, changes: { driverId } }]);
+  await driver.call('deleteDriver', CONFIRMED);
+
+  const leg = await stored(`legs/${legId}`);
+  expect(leg).toMatchObject({ driverId, halts: [{ plate: 'K 4821' }] });
+  expect(JSON.stringify(leg)).not.toContain(driver.uid);
+});
 
 describe('after a driver deletes their data', () => {
   let company, driver, finished, underWay, tracesBefore;

@@ -17,8 +17,8 @@ export async function joinAsDriver(company, account) {
 }
 
 /**
- * Makes a run of one guest, whose driver has started, sent a fix, asked for ETAs and picked them
- * up.
+ * Makes a run of one guest, whose driver has started, sent a fix, asked for ETAs, arrived and
+ * picked them up.
  */
 export async function runUnderWay(company) {
   const [driver] = company.drivers;
@@ -31,6 +31,7 @@ export async function runUnderWay(company) {
   await tap('start');
   await report(PLACES.babot);
   await driver.call('eta', { legId });
+  await tap('arrive', { stopId: plan.stops[0].id });
   await tap('pick_up', { guestId: guest.id });
   return { plan, legId, guest, tap };
 }

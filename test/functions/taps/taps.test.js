@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { headCounts } from '@kerbtime/domain/route';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
@@ -10,6 +11,7 @@ import {
   storedDriverEvents,
   storedGuest,
   storedLeg,
+  storedPosition,
   storedRun,
 } from '../../support/records.js';
 import { dispatchedRun, guestFor, replan } from '../../support/runs.js';
@@ -111,6 +113,13 @@ describe('a run', () => {
     expect((await storedRun(first)).state).toBe('in_progress');
   });
 
+  test('is dispatched again, with no position, once its only Start is undone', async () => {
+    const van = await startedVan(company);
+    await van.sendFixes({});
+    await van.tap('undo_start');
+    expect([(await storedRun(van)).state, await storedPosition(van)]).toEqual(['dispatched', null]);
+  });
+
   test('is done when its last two legs finish at once', async () => {
     const vans = await twoVans();
     await Promise.all(vans.map((van) => van.sendTaps(...tapsToFinish(van))));
@@ -197,6 +206,47 @@ describe('a tap that no longer fits', () => {
 
     expect(await storedAlerts(van)).toMatchObject([{ reason: 'common.accessPaused' }]);
     expect((await storedGuest(van, van.guestIds[0])).status).toBe('pending');
+  });
+});
+
+describe('work done without signal', () => {
+  test('a no-show stands though its stop has since been put off', async () => {
+    const van = await startedVan(company, { meetsInMin: 2 });
+    const queued = van.newTap({ type: 'no_show', guestId: van.guestIds[0] });
+    const stopIds = van.stops.map(({ id }) => id).reverse();
+    const plan = await replan(company, van.plan, [{ type: 'orderStops', stopIds }]);
+
+    expect(plan.stops.at(-1).pickupTime).toBeGreaterThan(Date.now());
+    expect(await van.sendTaps(queued)).toMatchObject([{ outcome: 'applied' }]);
+  });
+
+  test('pickups stand though the leg has since gone to another driver', async () => {
+    const van = await startedVan(company);
+    const queued = van.guestIds.map(pickUp).map(van.newTap);
+    await handOver(van);
+    await van.sendTaps(...queued);
+    expect(headCounts((await storedLeg(van)).stops).waiting).toBe(0);
+  });
+
+  test('a replaced driver’s Undo follows its slip, also in a later batch', async () => {
+    const van = await startedVan(company);
+    const slip = van.newTap(pickUp(van.guestIds[0]));
+    const undo = van.newTap({ type: 'undo', guestId: slip.guestId, undoes: slip.id });
+    await handOver(van);
+    await van.sendTaps(slip);
+    await van.sendTaps(undo);
+    expect((await storedGuest(van, slip.guestId)).status).toBe('pending');
+  });
+
+  test('pickups made before a suspension stand, with one alert for them all', async () => {
+    const own = await newCompany({ seats: [8] });
+    const van = await startedVan(own);
+    const queued = van.guestIds.map(pickUp).map(van.newTap);
+    await setDriverActive(own, van.driver, false);
+    for (const tap of queued) await van.sendTaps(tap);
+
+    expect(headCounts((await storedLeg(van)).stops).waiting).toBe(0);
+    expect(await storedAlerts(van)).toMatchObject([{ kind: 'late_taps' }]);
   });
 });
 

@@ -48,6 +48,12 @@ describe('a vehicle’s position', () => {
     expect((await storedPosition(van)).lat).toBe(42.1);
   });
 
+  test('ignores a reading from a mast', async () => {
+    const van = await movingVan();
+    await van.sendFixes({ lat: 42.2, accuracy: 2600 });
+    expect((await storedPosition(van)).lat).toBe(42.1);
+  });
+
   test('does not exist before Start', async () => {
     const van = vanOf(company, await dispatchedRun(company));
     await van.sendFixes({});
@@ -115,6 +121,17 @@ describe('the history of fixes', () => {
     const van = await movingVan();
     await company.drivers[1].call('sendFixes', { fixes: [van.newFix({ lat: 42.2 })] });
     expect(await storedFixHistory(van)).toMatchObject([{ driverId: van.driver.uid }]);
+  });
+
+  test('takes from a suspended driver only what they drove before', async () => {
+    const own = await newCompany({ seats: [8] });
+    const van = await movingVan(own);
+    const queued = van.newFix({ lat: 42.2 });
+    await setDriverActive(own, van.driver, false);
+    await van.sendFixes(queued, { lat: 42.3 });
+
+    const fixes = (await storedFixHistory(van)).flatMap((history) => history.fixes);
+    expect(fixes.map(({ lat }) => lat)).toEqual([42.1, 42.2]);
   });
 
   test('takes nothing from a driver who is being deleted', async () => {

@@ -2,6 +2,7 @@ import { Buffer } from 'node:buffer';
 import { read, utils } from '@e965/xlsx';
 import Papa from 'papaparse';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
+import { after, changedAt, NEW_VAN, tapAt } from '../../../driving/taps/__tests__/samples.js';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { reportFileName } from '../fileName.js';
 import { exportDaysProblem, pickupsCsv, pickupsToExport } from '../pickups.js';
@@ -39,6 +40,20 @@ describe('the CSV', () => {
         marked: '08:44',
       },
     ]);
+  });
+
+  test.each([
+    ['a return to the hotel', tapAt('08:58', 'arrive')],
+    ['a change of vehicle', changedAt('08:58', NEW_VAN)],
+  ])('keeps a no-show’s arrival and van after %s', (_, later) => {
+    const missed = after(
+      aLeg({ state: 'in_progress' }),
+      tapAt('08:40', 'arrive'),
+      tapAt('08:45', 'no_show'),
+      tapAt('08:46', 'leave'),
+    );
+    const [row] = recordsIn(csvOf(after(missed, later)));
+    expect(row).toMatchObject({ vehicle: 'K 4821', arrived: '08:40', marked: '08:45' });
   });
 
   test('is marked as UTF-16 and split by tabs, which Excel reads alike in every region', () => {

@@ -1,3 +1,4 @@
+import { newHalt } from '@kerbtime/domain/route';
 import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
@@ -102,6 +103,29 @@ describe("a guest's view", () => {
   test('is no longer here once the vehicle has reached another stop', () => {
     const stopsBefore = [aStop({ id: 'a', arrivedAt: at('08:30') })];
     expect(viewOf({ stop: { arrivedAt: at('08:29') }, stopsBefore }).stage).toBe('on_way');
+  });
+
+  test('is no longer here when the vehicle has been silent until well past the pickup time', () => {
+    const waiting = { stop: { arrivedAt: at('08:29') }, position: { lat: 42.5561 } };
+    expect(viewOf(waiting, at('08:52')).stage).toBe('here');
+    expect(viewOf(waiting, at('08:53')).stage).toBe('on_way');
+  });
+
+  test('loses the position 15 minutes after the last arrival, though nobody pressed Finish', () => {
+    const halts = [newHalt(aLeg(), 'meeting', at('08:58'))];
+    const ride = { guest: { status: 'picked_up' }, leg: { halts } };
+    expect(viewOf(ride, at('09:12')).position).not.toBeNull();
+    expect(viewOf(ride, at('09:13')).position).toBeNull();
+  });
+
+  test('with no arrival on record, loses it 3 hours after the meeting', () => {
+    const ride = { guest: { status: 'picked_up' } };
+    expect(viewOf(ride, at('11:59')).position).not.toBeNull();
+    expect(viewOf(ride, at('12:00')).position).toBeNull();
+  });
+
+  test('is not on its way for ever to a guest whom nobody marked', () => {
+    expect(viewOf({}, at('12:00')).stage).toBe('ended');
   });
 
   test('carries a told time that no longer holds', () => {

@@ -1,14 +1,12 @@
-import { isLatestArrival, visitsLeft } from '@kerbtime/domain/route';
-import { useCallback, useEffect, useEffectEvent, useMemo, useState } from 'react';
+import { isStandingAt, visitsLeft } from '@kerbtime/domain/route';
+import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { View } from 'react-native';
 import SyncBanner from '../../../components/sync/SyncBanner';
-import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useDriverLegs } from '../../../context/DriverLegsContext';
 import { themedStyles } from '../../../context/LookContext';
 import { useServices } from '../../../context/ServicesContext';
 import { ToastSpot } from '../../../context/ToastContext';
 import useLocationSharing from '../../../hooks/useLocationSharing';
-import useStored from '../../../hooks/useStored';
 import { CORNER, LIFTED, SPACE } from '../../../theme/theme';
 import TurnBanner from './banner/TurnBanner';
 import useDrive from './guidance/useDrive';
@@ -24,23 +22,13 @@ import useStopActions from './stops/useStopActions';
 import useTimelineAnchor from './stops/useTimelineAnchor';
 import useDrivingLayout from './useDrivingLayout';
 
-/** The visits still to drive to. The driver may choose the first, until dispatch re-plans. */
-function useVisitsLeft(leg) {
-  const [choice, keep] = useStored(useCurrentUser().store, 'shift/kept/chosenStop');
-  const { version } = leg;
-  const chosenId = choice?.version === version ? choice.stopId : null;
-  const visits = useMemo(() => visitsLeft(leg, chosenId), [leg, chosenId]);
-  const chooseStop = useCallback((stopId) => keep({ stopId, version }), [keep, version]);
-  return { visits, isChosen: visits[0].id === chosenId, chooseStop };
-}
-
 /** Reports the arrival for the driver, when the vehicle pulls up at the stop it was heading for. */
 function useArrivalTap({ leg, visit, drive }) {
   const { tap } = useDriverLegs();
   const hasPulledUp = leg.state === 'in_progress' && drive.hasPulledUp;
 
   const report = useEffectEvent(() => {
-    if (visit.stop && !isLatestArrival(leg, visit)) {
+    if (visit.stop && !isStandingAt(leg, visit)) {
       tap(leg.id, { type: 'arrive', stopId: visit.id });
     }
   });
@@ -71,13 +59,13 @@ export default function DrivingView({ leg, onNightChange }) {
   const location = useLocationSharing(leg);
   const { fix } = location;
 
-  const { visits, isChosen, chooseStop } = useVisitsLeft(leg);
+  const visits = useMemo(() => visitsLeft(leg), [leg]);
   const [visit] = visits;
   const drive = useDrive({ leg, visits, fix });
   const voice = useVoice({ leg, drive, fix });
   const camera = useMapCamera(leg, fix);
-  const actions = useStopActions({ leg, fix, chooseStop });
-  const [anchor, showNextVisit] = useTimelineAnchor({ leg, visit, isChosen, fix });
+  const actions = useStopActions({ leg, fix });
+  const [anchor, showNextVisit] = useTimelineAnchor({ leg, visit, fix });
   useArrivalTap({ leg, visit, drive });
   useSeenTap(leg);
 

@@ -25,7 +25,7 @@ function useEntryText({ entry, leg, guest, driver }) {
   function refusedTap() {
     const tap = t(`legs.events.${entry.tapType}`);
     const attempt = dotted(driverName, tap, guest?.name, time(entry.tappedAt));
-    return { attempt, why: refusalText(entry.reason) };
+    return { attempt, why: entry.reason && refusalText(entry.reason) };
   }
 
   function legFacts() {
@@ -45,7 +45,7 @@ function useEntryText({ entry, leg, guest, driver }) {
   }
 
   function facts() {
-    if (entry.kind === 'refused_tap') return refusedTap();
+    if (entry.tapType) return refusedTap();
     if (entry.kind === 'driver_deleted') return { time: time(entry.at) };
     return legFacts();
   }
@@ -60,6 +60,7 @@ const KIND_LOOKS = {
   driver_suspended: { tone: 'bad', icon: 'pause-circle' },
   driver_deleted: { tone: 'warn', icon: 'trash' },
   not_started: { tone: 'bad', icon: 'alarm' },
+  handover: { tone: 'warn', icon: 'swap-horizontal' },
   overfull: { tone: 'bad', icon: 'people' },
   unseen_change: { tone: 'warn', icon: 'eye-off' },
   stale: { tone: 'warn', icon: 'cloud-offline' },
@@ -67,6 +68,7 @@ const KIND_LOOKS = {
   late_pickup: { tone: 'bad', icon: 'time' },
   no_show: { tone: 'warn', icon: 'close-circle' },
   refused_tap: { tone: 'warn', icon: 'hand-left' },
+  late_taps: { tone: 'warn', icon: 'hand-left' },
   untold: { tone: 'warn', icon: 'chatbubble-ellipses' },
   left_open: { tone: 'neutral', icon: 'hourglass' },
 };

@@ -7,7 +7,6 @@ import {
   FailureNotice,
   HStack,
   KerbText,
-  LiveContent,
   QuickButton,
   ScrollSheet,
   ThinRule,
@@ -22,7 +21,6 @@ import { whatsAppUrl } from '../../../utils/contactUrls';
 import FactLine from './FactLine';
 import GuestMarks from './GuestMarks';
 import NoShowRecord from './NoShowRecord';
-import useLegEvents from './useLegEvents';
 
 /** A guest's booking. */
 function GuestFacts({ leg, stop, guest }) {
@@ -84,7 +82,6 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
   const navigation = useNavigation();
   const pickup = { leg, stop, guest };
   const isNoShow = guest.status === 'no_show';
-  const events = useLegEvents(isNoShow ? leg.id : null);
   const isBooked = !guest.cancelled && leg.state !== 'cancelled';
 
   function goTo(route) {
@@ -115,11 +112,7 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
           )}
         </HStack>
       )}
-      {isNoShow && (
-        <LiveContent live={events}>
-          {(list) => <NoShowRecord {...pickup} events={list} />}
-        </LiveContent>
-      )}
+      {isNoShow && <NoShowRecord {...pickup} />}
     </ScrollSheet>
   );
 }

@@ -1,5 +1,5 @@
 import { noShowSummary } from '@kerbtime/domain/board';
-import { dotted } from '@kerbtime/domain/shared';
+import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { KerbCard, KerbText, QuickButton, VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
@@ -8,24 +8,27 @@ import useHandOff from '../../../hooks/useHandOff';
 import FactLine from './FactLine';
 
 /** What the record says of a no-show, ready to share with an agency that disputes it. */
-export default function NoShowRecord({ leg, stop, guest, events }) {
+export default function NoShowRecord({ leg, stop, guest }) {
   const { t } = useTranslation();
   const format = useFormat();
   const handOff = useHandOff();
   const { company } = useCompany();
+  const { plate, isWholeWait, ...summary } = noShowSummary({ leg, stop, guest });
 
   function describe(name, value) {
     if (value === null) return t('legs.noShow.unknown');
-    return name === 'waitedMs' ? format.span(value) : format.runTime(value, leg);
+    if (name !== 'waitedMs') return format.runTime(value, leg);
+    if (isWholeWait) return format.span(value);
+    return t('legs.noShow.atLeast', { span: format.span(value - (value % MINUTE_MS)) });
   }
-  const facts = Object.entries(noShowSummary({ stop, guest, events })).map(([name, value]) => ({
+  const facts = Object.entries(summary).map(([name, value]) => ({
     name: t(`legs.noShow.${name}`),
     value: describe(name, value),
   }));
   const lines = [
     dotted(t('legs.noShow.title'), company.name),
     dotted(guest.name, t('common.people', { count: guest.partySize }), guest.reference),
-    dotted(stop.hotelName, format.date(leg.date), leg.vehicle.plate),
+    dotted(stop.hotelName, format.date(leg.date), plate),
     '',
     ...facts.map((fact) => t('legs.noShow.line', fact)),
   ];

@@ -5,7 +5,7 @@ import {
   visitsForOneCall,
   driveAhead,
 } from '@kerbtime/domain/driving';
-import { isCoach, isLatestArrival, isOpenLeg } from '@kerbtime/domain/route';
+import { isCoach, isStandingAt, isOpenLeg } from '@kerbtime/domain/route';
 import { pointKey, refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
@@ -97,7 +97,7 @@ export default function useDrive({ leg, visits, fix }) {
   const approach = useApproach({ visit, fix, routes });
   const drive = useMemo(() => driveAhead(approach), [approach]);
 
-  const isAtStop = isLatestArrival(leg, visit) && !drive.isFarAway;
+  const isAtStop = isStandingAt(leg, visit) && !drive.isFarAway;
   const hasArrived = leg.state === 'in_progress' && (isAtStop || drive.hasPulledUp);
   const canAsk = isOpenLeg(leg) && routes !== null;
   const hasCurrentProfile = (route) => route?.profile === routing.profile;

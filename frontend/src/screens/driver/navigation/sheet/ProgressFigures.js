@@ -27,7 +27,7 @@ function useProgressText({ leg, visit, drive, fix }) {
     leg,
     position: fix,
     now,
-    guidance: { visitId: visit.id, seconds },
+    guidance: { seconds },
   });
   const { label, tone } = punctuality(lateMin);
   if (drive.hasArrived) {
@@ -39,7 +39,7 @@ function useProgressText({ leg, visit, drive, fix }) {
   const canWait = leg.state === 'dispatched' && lateMin < 0;
   const detail = canWait
     ? t('driver.sheet.leaveBy', { time: format.runTime(leaveBy, leg) })
-    : dotted(time(etas[visit.id]), label);
+    : dotted(time(etas?.[visit.id] ?? now + seconds * SECOND_MS), label);
   const figure = format.span(Math.max(MINUTE_MS, seconds * SECOND_MS));
   return { figure, aside: distanceText(drive.metres), detail, tone };
 }

@@ -1,4 +1,4 @@
-import { headCounts, isLatestArrival, waitingAt } from '@kerbtime/domain/route';
+import { headCounts, isStandingAt, waitingAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbText, ScrollSheet } from '../../../../components/ui';
@@ -34,7 +34,7 @@ function StopStepButton({ visit }) {
     );
   }
   if (stop.id !== nextId) return step('driveHere', () => actions.driveTo(stop));
-  if (!isLatestArrival(leg, stop)) return step('arrived', () => actions.arrive(stop));
+  if (!isStandingAt(leg, stop)) return step('arrived', () => actions.arrive(stop));
   const pickUpAll = () => actions.pickUp(stop, waitingAt(stop));
   return isShared && step('allPickedUp', pickUpAll, { tone: 'good' });
 }

@@ -1,11 +1,11 @@
 import { isAtHotel } from '@kerbtime/domain/driving';
-import { isLatestArrival } from '@kerbtime/domain/route';
+import { isStandingAt } from '@kerbtime/domain/route';
 import { useEffect, useMemo, useRef } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
 import { useDriverLegs } from '../../../../context/DriverLegsContext';
 
 /** What the timeline's buttons do, and the clock that they go by. A new fix changes none of it. */
-export default function useStopActions({ leg, fix, chooseStop }) {
+export default function useStopActions({ leg, fix }) {
   const { haptics } = useServices();
   const { tap, now } = useDriverLegs();
   const latestFix = useRef(fix);
@@ -23,7 +23,7 @@ export default function useStopActions({ leg, fix, chooseStop }) {
     /** A mark made at the hotel is also an arrival. One made elsewhere, as after a call, is not. */
     function arrivalIfThere(stop) {
       const isThere = latestFix.current && isAtHotel(stop, latestFix.current);
-      return isThere && !isLatestArrival(leg, stop) ? [arrival(stop)] : [];
+      return isThere && !isStandingAt(leg, stop) ? [arrival(stop)] : [];
     }
     const marks = (type, stop, guests) => [
       ...arrivalIfThere(stop),
@@ -33,7 +33,7 @@ export default function useStopActions({ leg, fix, chooseStop }) {
 
     return {
       now,
-      driveTo: (stop) => chooseStop(stop.id),
+      driveTo: (stop) => send(haptics.confirm, { type: 'drive_next', stopId: stop.id }),
       arrive: (stop) => send(haptics.confirm, arrival(stop)),
       pickUp: (stop, guests) => send(haptics.confirm, ...marks('pick_up', stop, guests)),
       noShow: (stop, guest) => send(haptics.warn, ...marks('no_show', stop, [guest])),
@@ -42,5 +42,5 @@ export default function useStopActions({ leg, fix, chooseStop }) {
         send(haptics.confirm, { type: 'pick_up', guestId: id, boarded }),
       finish: () => send(haptics.confirm, { type: 'finish' }),
     };
-  }, [leg, tap, now, haptics, chooseStop]);
+  }, [leg, tap, now, haptics]);
 }

@@ -1,5 +1,5 @@
 import { undoDeadline } from '@kerbtime/domain/driving';
-import { bookedAt, isLatestArrival, isOpenLeg } from '@kerbtime/domain/route';
+import { bookedAt, isStandingAt, isOpenLeg } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import useEachSecond from './useEachSecond';
@@ -11,7 +11,7 @@ const DRIVING_METRES_PER_SECOND = 3;
  * `[anchor, showNextVisit]`. The timeline scrolls to the `id` of each new `anchor`. That is the
  * next visit, but after a stop's last guest it stays with their Undo until the vehicle drives off.
  */
-export default function useTimelineAnchor({ leg, visit, isChosen, fix }) {
+export default function useTimelineAnchor({ leg, visit, fix }) {
   const { now } = useDriverLegs();
   const wanted = { id: isOpenLeg(leg) ? visit.id : null, version: leg.version };
   const [anchor, setAnchor] = useState(wanted);
@@ -20,7 +20,8 @@ export default function useTimelineAnchor({ leg, visit, isChosen, fix }) {
     ...leg.stops.flatMap(bookedAt).map((guest) => undoDeadline(guest) ?? 0),
   );
   const canUndo = useEachSecond(() => isOpenLeg(leg) && now() <= lastUndo);
-  const isAtVisit = isLatestArrival(leg, visit);
+  const isAtVisit = isStandingAt(leg, visit);
+  const isChosen = leg.chosenStopId === visit.id;
   const hasMovedOn = isChosen || isAtVisit || fix?.speed >= DRIVING_METRES_PER_SECOND;
   const isBehind = anchor.id !== wanted.id || anchor.version !== wanted.version;
   if (isBehind && (hasMovedOn || !canUndo)) setAnchor(wanted);

@@ -1,0 +1,91 @@
+import { isSamePoint } from '@kerbtime/domain/shared';
+import { intersection, isEqual, uniq } from 'es-toolkit';
+import { pastCrewsAfter } from './crews.js';
+import { guestIndex, noShowFrom, waitingAt } from './guests.js';
+import { haltsOf, openHaltOf, withHaltsEnded } from './halts.js';
+import { isOpenLeg } from './progress.js';
+import { visitsAlong } from './visits.js';
+
+// What a leg remembers when dispatch changes it. A phone without signal sends its taps later, and
+// they are judged by what held when they were made.
+
+const MOST_PAST_TIMES = 200;
+
+/**
+ * A leg's `pastTimes` after a change. Each is the `pickupTime` and `toldTime` of a guest who was
+ * already due and has been put off, with the span `from` and `until` in which they could be missed.
+ */
+export function pastTimesAfter(before, after, now) {
+  const guestsAfter = guestIndex(after.stops);
+  function pastTimeOf(stop, guest) {
+    const from = noShowFrom(stop, guest);
+    const later = guestsAfter.get(guest.id);
+    if (from > now || !later || noShowFrom(later.stop, later.guest) <= from) return [];
+    const times = { pickupTime: stop.pickupTime, toldTime: guest.told?.pickupTime ?? null };
+    return [{ guestId: guest.id, stopId: stop.id, ...times, from, until: now }];
+  }
+  const added = before.stops.flatMap((stop) =>
+    waitingAt(stop).flatMap((guest) => pastTimeOf(stop, guest)),
+  );
+  return [...(before.pastTimes ?? []), ...added].slice(-MOST_PAST_TIMES);
+}
+
+/** The one of a leg's `pastTimes` by which a guest was due at an instant, or null. */
+export function pastTimeAt({ leg, stop, guest }, instant) {
+  const isTheirs = ({ guestId, stopId }) => guestId === guest.id && stopId === stop.id;
+  const held = ({ from, until }) => from <= instant && instant <= until;
+  return leg.pastTimes?.filter(isTheirs).find(held) ?? null;
+}
+
+/** `pastDriverIds` is how a driver's deletion finds the legs that name them. */
+function crewHistory(before, now) {
+  const pastCrews = pastCrewsAfter(before, now);
+  const driverIds = [...pastCrews, ...haltsOf(before)].map(({ driverId }) => driverId);
+  return { pastCrews, pastDriverIds: uniq(driverIds.filter(Boolean)) };
+}
+
+/** Whether stops that were still to be served, and still are, have traded places. */
+function isReordered(before, after) {
+  const idsLeft = (leg) =>
+    leg.stops.filter((stop) => waitingAt(stop).length > 0).map(({ id }) => id);
+  const [earlier, later] = [before, after].map(idsLeft);
+  return !isEqual(intersection(earlier, later), intersection(later, earlier));
+}
+
+/** Whether the place where the vehicle stands is no longer that visit of its route. */
+function hasLostItsHalt(before, after) {
+  const halt = openHaltOf(before);
+  if (!halt) return false;
+  const [was, is] = [before, after].map((leg) =>
+    visitsAlong(leg, leg.stops).find(({ id }) => id === halt.visitId),
+  );
+  return !is?.arrivedAt || !isSamePoint(was, is);
+}
+
+/** A stored leg with the `changes` of a re-plan, and all that follows from them on the road. */
+export function replannedLeg(before, changes, now) {
+  const after = { ...before, ...changes };
+  const hasNewDriver = after.driverId !== before.driverId;
+  const hasNewCrew = hasNewDriver || after.vehicleId !== before.vehicleId;
+  const leg = {
+    ...after,
+    pastTimes: pastTimesAfter(before, after, now),
+    ...(hasNewCrew && crewHistory(before, now)),
+    ...(hasNewDriver && { awaitsDriver: true }),
+    ...((hasNewDriver || isReordered(before, after)) && { chosenStopId: null }),
+  };
+  const endsHalt = hasNewDriver || !isOpenLeg(after) || hasLostItsHalt(before, after);
+  return endsHalt ? withHaltsEnded(leg) : leg;
+}
+
+/** The fields of a leg that name a driver, with that driver taken out. */
+export function recordsWithout(leg, driverId) {
+  const cleared = (record) =>
+    record.driverId === driverId ? { ...record, driverId: null } : record;
+  return {
+    driverId: cleared(leg).driverId,
+    halts: haltsOf(leg).map(cleared),
+    pastCrews: (leg.pastCrews ?? []).map(cleared),
+    pastDriverIds: (leg.pastDriverIds ?? []).filter((id) => id !== driverId),
+  };
+}
