@@ -1,13 +1,11 @@
 export { attentionList } from './attention.js';
-export { BOARD_STATES, boardFigures, boardLegs, narrowLegs } from './filters.js';
+export { attentionByDay } from './attentionDays.js';
+export { boardFigures, peopleOnLegs, pickupOutcome } from './figures.js';
+export { boardLegs, narrowLegs } from './filters.js';
+export { silentMinutes } from './legWarnings.js';
 export { reportFileName } from './reports/fileName.js';
 export { manifestHtml } from './reports/manifest.js';
 export { noShowSummary } from './reports/noShow.js';
-export {
-  exportDaysProblem,
-  pickupOutcome,
-  pickupsCsv,
-  pickupsToExport,
-} from './reports/pickups.js';
+export { exportDaysProblem, pickupsCsv, pickupsToExport } from './reports/pickups.js';
 export { legTimeline } from './reports/timeline.js';
 export { pickupsOf, planAsLeg, searchGuests } from './search.js';

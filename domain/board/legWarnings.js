@@ -1,6 +1,8 @@
 import {
   bookedAt,
+  isLongOver,
   isSeriouslyLate,
+  isStartOverdue,
   legStanding,
   MEETING_ID,
   minutesAfter,
@@ -8,16 +10,16 @@ import {
   seatsNeeded,
   visitsToDriveTo,
 } from '@kerbtime/domain/route';
-import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
-
-/** Where a driver sets out from is not known, so a leg is due this long before its first pickup. */
-const START_LEAD_MS = 10 * MINUTE_MS;
+import { MINUTE_MS } from '@kerbtime/domain/shared';
 
 const LEFT_OPEN = { kind: 'left_open' };
-const LEFT_OPEN_AFTER_MS = 2 * HOUR_MS;
 
 /** When the vehicle is next expected somewhere. */
 export const nextDueAt = (leg) => nextVisitOf(leg).dueAt;
+
+/** For how many minutes a vehicle on the road has sent no position. */
+export const silentMinutes = ({ leg, position, now }) =>
+  Math.round((now - (position?.reportedAt ?? leg.takenOverAt ?? leg.startedAt)) / MINUTE_MS);
 
 /** One warning at most: about the meeting if that will be missed, else the first late stop. */
 function lateness(leg, etas) {
@@ -35,17 +37,17 @@ function lateness(leg, etas) {
 }
 
 /** A leg that nobody can drive has only that warning: its silence follows from it. */
-function driverWarnings({ leg, driver, standing, now }) {
+function driverWarnings({ leg, driver, position, standing, now }) {
   if (!driver) return [{ kind: 'no_driver' }];
   if (!driver.active) return [{ kind: 'driver_suspended' }];
   if (standing.signal === 'handover') return [{ kind: 'handover' }];
 
   const warnings = lateness(leg, standing.etas);
-  if (leg.state === 'dispatched' && now >= nextDueAt(leg) - START_LEAD_MS) {
-    warnings.push({ kind: 'not_started' });
-  }
+  if (isStartOverdue(leg, now)) warnings.push({ kind: 'not_started' });
   if (leg.version > 1 && leg.seenVersion < leg.version) warnings.push({ kind: 'unseen_change' });
-  if (standing.signal === 'stale' && !standing.arrivedAt) warnings.push({ kind: 'stale' });
+  if (standing.signal === 'stale' && !standing.arrivedAt) {
+    warnings.push({ kind: 'stale', minutes: silentMinutes({ leg, position, now }) });
+  }
   return warnings;
 }
 
@@ -65,9 +67,9 @@ function noShows(leg) {
 /** What is wrong with one open leg, each as `{ kind, ...facts }`. */
 export function legWarnings({ leg, driver, position, now }) {
   const standing = legStanding({ leg, position, now });
-  if (standing.signal !== 'live' && now > leg.meetingAt + LEFT_OPEN_AFTER_MS) return [LEFT_OPEN];
+  if (standing.signal !== 'live' && isLongOver(leg, now)) return [LEFT_OPEN];
 
-  const warnings = driverWarnings({ leg, driver, standing, now });
+  const warnings = driverWarnings({ leg, driver, position, standing, now });
   // With nobody to fetch, all that matters is that the driver hears of it.
   if (leg.stops.flatMap(bookedAt).length === 0) {
     return [...warnings.filter(({ kind }) => kind === 'unseen_change'), LEFT_OPEN];

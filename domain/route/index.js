@@ -54,6 +54,7 @@ export {
   runStateOf,
   stopsToServe,
 } from './progress.js';
+export { isLongOver, isStartOverdue, plannedSpan } from './schedule.js';
 export { legStanding, ROAD_STATUSES, roadStatusOf } from './standing.js';
 export { countFromMeeting, followVehicle, timetable, timetabledMin } from './timetable.js';
 export { meetingClock, PIN_GRACE_MS, timeRoute } from './timing.js';

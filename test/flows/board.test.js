@@ -66,14 +66,14 @@ describe('watching a driver', () => {
     const driverPhone = await startDriving(company);
     await driverPhone.press('No-show: Anna Weber');
 
-    expect(await office.findByText('2 no-shows')).toBeVisible();
+    expect(await office.findByLabelText('2 no-shows')).toBeVisible();
     expect(await annasPage()).toMatchObject({ stage: 'missed' });
   });
 
   test('with the driver’s screen off for 70 s, the board marks the vehicle stale', async () => {
     const { company, office } = await lateMorning();
     const driverPhone = await startDriving(company);
-    await office.findByText(/^Last fix/);
+    await office.findByLabelText(/^Last fix/);
 
     driverPhone.parts.location.setScreenOn(false);
     await waitFor(() => expect(driverPhone.parts.location.isWatching()).toBe(false));
@@ -100,6 +100,7 @@ describe('standing in for a driver', () => {
     await van.tap('start');
     await van.tap('no_show', { guestId: anna.id, at: Date.now() - 5 * MINUTE_MS });
     const driverPhone = await openLeg(company.drivers[0]);
+    await office.press(/^Needs attention/);
     await office.press(/No-show: Anna Weber/);
     await office.press('Back to waiting');
 
@@ -133,6 +134,7 @@ describe('the attention list', () => {
   test('a refused tap stays until it is settled', async () => {
     const { office, van } = await lateMorning();
     await expect(van.tap('finish')).rejects.toThrow('notStarted');
+    await office.press(/^Needs attention/);
     await office.findByText('A driver’s tap was refused');
     await office.press('Mark as settled');
 

@@ -56,7 +56,7 @@ describe('with no signal', () => {
     expect((await annaOnServer()).status).toBe('pending');
 
     phone.signal.restore();
-    expect(await office.findByText('2 picked up')).toBeVisible();
+    expect(await office.findByLabelText('2 picked up')).toBeVisible();
     await waitFor(() => expect(phone.queryAllByText(BANNER).length).toBe(0));
   });
 

@@ -58,6 +58,13 @@ describe('drivers', () => {
     ]);
   });
 
+  test.each([
+    ['its last report', aPosition(), 3],
+    ['its start, if it never reported', null, 23],
+  ])('a stale vehicle’s silence is counted from %s', (_, position, minutes) => {
+    expect(listOf({ position, time: '08:33:10' })).toMatchObject([{ kind: 'stale', minutes }]);
+  });
+
   test('a leg with nobody left to fetch asks to be finished, not started', () => {
     const leg = withGuest({ cancelled: true }, { state: 'dispatched' });
     expect(kindsOf({ leg, position: null, time: '08:55' })).toEqual(['left_open']);

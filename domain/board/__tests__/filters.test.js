@@ -1,11 +1,17 @@
 import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
-import { boardFigures, boardLegs, narrowLegs } from '../filters.js';
+import { aLeg, aStop, at } from '../../route/__tests__/samples.js';
+import { boardLegs, narrowLegs } from '../filters.js';
 
 function tomorrowAt(time) {
-  const stops = [aStop({ pickupTime: at(time) + FULL_DAY_MS })];
-  return aLeg({ id: 'tomorrow', date: '2027-01-09', stops });
+  const meetingAt = at(time) + FULL_DAY_MS;
+  const stops = [aStop({ pickupTime: meetingAt })];
+  return aLeg({ id: 'tomorrow', date: '2027-01-09', meetingAt, stops });
+}
+
+function yesterdayAt(time) {
+  const meetingAt = at(time) - FULL_DAY_MS;
+  return aLeg({ date: '2027-01-07', meetingAt, stops: [aStop({ pickupTime: meetingAt })] });
 }
 
 const idsOf = (legs) => legs.map((leg) => leg.id);
@@ -15,11 +21,11 @@ describe('a day’s legs', () => {
   const legs = [
     aLeg({ id: 'done yesterday', date: '2027-01-07', state: 'done' }),
     aLeg({ id: 'today' }),
-    aLeg({ id: 'still out', date: '2027-01-07', state: 'in_progress' }),
+    { ...yesterdayAt('23:50'), id: 'still out', state: 'in_progress' },
     tomorrowAt('08:42'),
   ];
 
-  test('today keeps a leg that is still open from yesterday', () => {
+  test('today keeps a leg that is still out from last night', () => {
     expect(idsOf(boardLegs(legs, { date: today, today }))).toEqual(['still out', 'today']);
   });
 
@@ -27,9 +33,16 @@ describe('a day’s legs', () => {
     expect(idsOf(boardLegs([tomorrowAt('00:20')], { date: today, today }))).toEqual(['tomorrow']);
   });
 
-  test('a leg that never started is still there the day after', () => {
-    const dayAfter = { date: '2027-01-09', today: '2027-01-09' };
-    expect(idsOf(boardLegs([aLeg()], dayAfter))).toEqual(['leg']);
+  test('a leg that was left open yesterday morning is not today’s', () => {
+    expect(boardLegs([yesterdayAt('09:00')], { date: today, today })).toEqual([]);
+  });
+
+  test.each([
+    ['tomorrow', tomorrowAt('08:42')],
+    ['yesterday', yesterdayAt('09:00')],
+  ])('a leg of %s that was started today is on today’s board', (_, leg) => {
+    const started = { ...leg, state: 'in_progress', startedAt: at('08:00') };
+    expect(boardLegs([started], { date: today, today })).toEqual([started]);
   });
 
   test('another day has only its own', () => {
@@ -61,21 +74,4 @@ test.each([
     aLeg({ id: 'c', runId: 'ski', state: 'done' }),
   ];
   expect(idsOf(narrowLegs(legs, filter))).toEqual(ids);
-});
-
-test('the figures count people, and leave cancelled legs out', () => {
-  const guests = [aGuest({ partySize: 4, status: 'picked_up', boarded: 3 })];
-  const legs = [
-    aLeg({ state: 'in_progress', stops: [aStop({ guests })] }),
-    aLeg(),
-    aLeg({ state: 'cancelled' }),
-  ];
-  expect(boardFigures(legs)).toEqual({
-    booked: 6,
-    onBoard: 3,
-    noShow: 1,
-    waiting: 2,
-    legCount: 2,
-    onRoad: 1,
-  });
 });

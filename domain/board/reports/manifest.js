@@ -1,7 +1,7 @@
 import { bookedAt, headCounts, visitsOf } from '@kerbtime/domain/route';
 import { dayText, dotted, indexById, runTimeText } from '@kerbtime/domain/shared';
+import { pickupOutcome } from '../figures.js';
 import { html } from './html.js';
-import { pickupOutcome } from './pickups.js';
 
 const COLUMNS = ['guest', 'people', 'phone', 'agency', 'status'];
 

@@ -1,5 +1,6 @@
 import { haltFor, plateFor } from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
+import { pickupOutcome } from '../figures.js';
 import { pickupsOf, planAsLeg } from '../search.js';
 import { csvBytes, textCell } from './spreadsheet.js';
 
@@ -26,12 +27,6 @@ export function pickupsToExport({ legs, plans }, agencyId) {
       collator.compare(a.vehicle.plate, b.vehicle.plate),
   );
   return pickupsOf(byRun).filter(({ guest }) => !agencyId || guest.agencyId === agencyId);
-}
-
-/** A booking's status, or 'cancelled' if it or its leg was called off. */
-export function pickupOutcome({ leg, guest }) {
-  const isCalledOff = guest.cancelled || (leg.state === 'cancelled' && guest.status === 'pending');
-  return isCalledOff ? 'cancelled' : guest.status;
 }
 
 /** A time of day, with its date where that is not the run's own. */

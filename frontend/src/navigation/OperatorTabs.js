@@ -1,20 +1,21 @@
 import { useTranslation } from 'react-i18next';
+import { useCompany } from '../context/CompanyContext';
 import BoardScreen from '../screens/operator/board/BoardScreen';
-import useAttention from '../screens/operator/board/useAttention';
+import useAttention from '../screens/operator/board/attention/useAttention';
 import CompanyScreen from '../screens/operator/company/CompanyScreen';
 import RunsScreen from '../screens/operator/runs/RunsScreen';
 import RouteTabs from './RouteTabs';
 
 export default function OperatorTabs() {
   const { t } = useTranslation();
-  const attention = useAttention();
+  const attention = useAttention(useCompany().today);
   const tabs = [
     {
       name: 'Board',
       component: BoardScreen,
       label: t('common.tabs.board'),
       icon: 'pulse',
-      badge: attention.length,
+      badge: attention.entries.length,
     },
     {
       name: 'Runs',

@@ -24,7 +24,7 @@ describe('while the functions are down', () => {
     await expectOn(driverPhone, 'Offline – will sync');
 
     await servers.functions.start();
-    await expectOn(office, '2 picked up');
+    expect(await office.findByLabelText('2 picked up')).toBeVisible();
     expect((await office.findByTestId('pin-vehicle')).props.lat).toBeCloseTo(PLACES.babot.lat, 5);
   });
 

@@ -1,4 +1,4 @@
-import { isOpenLeg, visitsLeft, visitsOf } from '@kerbtime/domain/route';
+import { isOpenLeg, stopsToServe, visitsLeft, visitsOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';
@@ -45,7 +45,7 @@ export default function LegJourney({ leg, standing }) {
       {visits.length > 1 ? (
         <LegEnd {...endAt(visits[0])} />
       ) : (
-        <LegEnd name={t('board.noStopsLeft')} />
+        <LegEnd name={t(stopsToServe(leg).length > 0 ? 'board.noStopsLeft' : 'board.noStops')} />
       )}
       <View style={styles.line}>
         <View style={styles.dashes} />

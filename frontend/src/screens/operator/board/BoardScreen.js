@@ -1,9 +1,10 @@
 import { boardLegs } from '@kerbtime/domain/board';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { DaySwitcher, GlyphButton, LiveContent, PageFrame } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
+import { themedStyles } from '../../../context/LookContext';
 import { SPACE } from '../../../theme/theme';
 import DayBoard from './DayBoard';
 import useLegsAround from './useLegsAround';
@@ -11,6 +12,7 @@ import useLegsAround from './useLegsAround';
 /** The operator's home: what needs them now, and how every leg stands. */
 export default function BoardScreen({ navigation }) {
   const { t } = useTranslation();
+  const styles = useStyles();
   const { company, today } = useCompany();
   // Today is held as null, so that a board left open moves on at midnight.
   const [otherDay, setOtherDay] = useState(null);
@@ -42,13 +44,24 @@ export default function BoardScreen({ navigation }) {
       </View>
       <LiveContent live={live}>
         {(legs) => (
-          <DayBoard key={date} legs={boardLegs(legs, { date, today })} isToday={date === today} />
+          <DayBoard
+            key={date}
+            legs={boardLegs(legs, { date, today })}
+            date={date}
+            isToday={date === today}
+          />
         )}
       </LiveContent>
     </PageFrame>
   );
 }
 
-const styles = StyleSheet.create({
-  days: { paddingHorizontal: SPACE.s, paddingTop: SPACE.s, paddingBottom: SPACE.xs },
-});
+const useStyles = themedStyles((palette) => ({
+  days: {
+    paddingHorizontal: SPACE.s,
+    paddingVertical: SPACE.xs,
+    borderBottomWidth: 1,
+    borderColor: palette.hairline,
+    backgroundColor: palette.card,
+  },
+}));

@@ -1,54 +1,30 @@
-import { BOARD_STATES, narrowLegs } from '@kerbtime/domain/board';
 import { isOpenLeg } from '@kerbtime/domain/route';
-import { dotted, groupedBy } from '@kerbtime/domain/shared';
+import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { FlatList } from 'react-native';
 import FirstSteps from '../../../components/company/FirstSteps';
-import LiveLegCard from '../../../components/legs/LiveLegCard';
-import { BlankSlate, CardList, ChipStrip, KerbButton, LiveContent } from '../../../components/ui';
+import {
+  BlankSlate,
+  CardList,
+  GlyphButton,
+  HStack,
+  KerbButton,
+  LiveContent,
+  OptionSheet,
+  VStack,
+} from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
+import { themedStyles } from '../../../context/LookContext';
 import { useServices } from '../../../context/ServicesContext';
-import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
-import AttentionSummary from './AttentionSummary';
+import { SPACE } from '../../../theme/theme';
+import AttentionLine from './attention/AttentionLine';
 import DayFigures from './DayFigures';
+import LegRow from './LegRow';
 import MapPreview from './MapPreview';
-
-/** A choice among `options`. It falls back to null, which is "all", when its option goes. */
-function useChoice(options) {
-  const [chosen, onChange] = useState(null);
-  const value = options.some((option) => option.value === chosen) ? chosen : null;
-  return { options, value, onChange };
-}
-
-/** A day's `run` and `state` filters, as ChipStrip's props, and the legs that each leaves. */
-function useLegFilters(legs) {
-  const { t } = useTranslation();
-  const format = useFormat();
-
-  const runs = [...groupedBy(legs, (leg) => leg.runId).values()]
-    .map(([leg]) => leg)
-    .sort((a, b) => a.meetingAt - b.meetingAt)
-    .map((leg) => ({
-      value: leg.runId,
-      label: dotted(format.time(leg.meetingAt, leg), leg.runName || leg.meeting.name),
-    }));
-  const run = useChoice([{ value: null, label: t('board.allRuns') }, ...runs]);
-  const ofRun = narrowLegs(legs, { runId: run.value });
-
-  const byState = groupedBy(ofRun, (leg) => leg.state);
-  const states = BOARD_STATES.filter((name) => byState.has(name)).map((name) => ({
-    value: name,
-    label: dotted(t(`common.state.${name}`), byState.get(name).length),
-  }));
-  const state = useChoice([
-    { value: null, label: dotted(t('board.all'), ofRun.length) },
-    ...states,
-  ]);
-
-  return { run, state, ofRun, shown: narrowLegs(ofRun, { state: state.value }) };
-}
+import useLegFilter from './useLegFilter';
 
 /** A day with no legs. A company that has never dispatched one is shown its first steps. */
 function EmptyDay() {
@@ -69,30 +45,96 @@ function EmptyDay() {
   );
 }
 
-/** Whether a filter has more than one option besides "all". */
-const offersChoice = (filter) => filter.options.length > 2;
+/** Opens the choices of a `useLegFilter`, if it has any besides "all". */
+function FilterButton({ options, chosen, choose }) {
+  const { t } = useTranslation();
+  const [isOpen, setOpen] = useState(false);
+  if (options.length < 2) return null;
 
-/** One day's legs under their figures. Today's also has the attention list and the map. */
-export default function DayBoard({ legs, isToday }) {
+  const withCount = (option) => ({
+    ...option,
+    detail: t('board.filter.legs', { count: option.legs.length }),
+  });
+  return (
+    <>
+      <GlyphButton
+        icon="filter"
+        fill="wash"
+        label={t('board.filter.title')}
+        onPress={() => setOpen(true)}
+      />
+      {isOpen && (
+        <OptionSheet
+          title={t('board.filter.title')}
+          options={options.map(withCount)}
+          value={chosen.value}
+          onPick={choose}
+          onClose={() => setOpen(false)}
+        />
+      )}
+    </>
+  );
+}
+
+/** One day: what needs attention, its figures and its legs. Today's is headed by the map. */
+export default function DayBoard({ legs, date, isToday }) {
+  const { t } = useTranslation();
+  const styles = useStyles();
   const navigation = useNavigation();
-  const { run, state, ofRun, shown } = useLegFilters(legs);
+  const filter = useLegFilter(legs);
+  const { chosen } = filter;
   const open = useCallback((legId) => navigation.navigate('LegDetail', { legId }), [navigation]);
+
+  const attention = (
+    <AttentionLine date={date} isToday={isToday} hasOpenLegs={legs.some(isOpenLeg)} />
+  );
+  if (legs.length === 0) {
+    return <CardList data={legs} ListHeaderComponent={attention} ListEmptyComponent={EmptyDay} />;
+  }
 
   const overview = (
     <>
-      {isToday && <AttentionSummary showsAllClear={legs.some(isOpenLeg)} />}
-      {offersChoice(run) && <ChipStrip {...run} />}
-      {legs.length > 0 && <DayFigures legs={ofRun} />}
-      {isToday && <MapPreview legs={ofRun} fitKey={run.value} />}
-      {offersChoice(state) && <ChipStrip {...state} />}
-      {legs.length === 0 && <EmptyDay />}
+      {isToday && <MapPreview legs={chosen.legs} fitKey={chosen.value} />}
+      <VStack gap="s" style={styles.summary}>
+        {attention}
+        <HStack gap="l">
+          <DayFigures legs={chosen.legs} />
+          <FilterButton {...filter} />
+        </HStack>
+        {chosen.value && (
+          <KerbButton
+            fill="wash"
+            size="small"
+            icon="close"
+            label={chosen.label}
+            aria-label={dotted(t('common.clear'), chosen.label)}
+            onPress={() => filter.choose(null)}
+          />
+        )}
+      </VStack>
     </>
   );
   return (
-    <CardList
-      data={shown}
-      renderItem={({ item }) => <LiveLegCard leg={item} onOpen={open} />}
+    <FlatList
+      data={chosen.legs}
+      renderItem={({ item }) => <LegRow leg={item} date={date} onOpen={open} />}
       ListHeaderComponent={overview}
+      // Android closes the filter's sheet when the header is clipped.
+      removeClippedSubviews={false}
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={styles.list}
     />
   );
 }
+
+const useStyles = themedStyles((palette) => ({
+  list: { paddingBottom: SPACE.xxl },
+  summary: {
+    paddingHorizontal: SPACE.l,
+    paddingTop: SPACE.m,
+    paddingBottom: SPACE.s,
+    borderBottomWidth: 1,
+    borderColor: palette.hairline,
+    backgroundColor: palette.card,
+  },
+}));

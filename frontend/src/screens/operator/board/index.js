@@ -1,4 +1,4 @@
-import AttentionListScreen from './AttentionListScreen';
+import AttentionListScreen from './attention/AttentionListScreen';
 import BoardMapScreen from './BoardMapScreen';
 import FindGuestScreen from './FindGuestScreen';
 

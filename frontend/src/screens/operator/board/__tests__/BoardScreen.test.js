@@ -1,5 +1,5 @@
-import { aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
-import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
+import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
+import { FULL_DAY_MS, refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import KerbText from '../../../../components/ui/KerbText';
 import { FIFTY_LEGS, openBoard } from './openBoard';
@@ -53,11 +53,12 @@ describe('with 50 moving vehicles and 400 guests', () => {
 
   test('a second passing re-renders only the ages of fixes', async () => {
     await tick();
-    expect(new Set(renderedTexts())).toEqual(new Set(['Last fix 2 s ago']));
+    expect(new Set(renderedTexts())).toEqual(new Set(['2 s ago']));
   });
 
   test('choosing a run leaves only its legs', async () => {
-    await press('checkbox', /Ski shuttle/);
+    await press('button', 'Filter by state or run');
+    await press('button', /Ski shuttle/);
     const plates = screen.getAllByText(/^VAN/).map((text) => text.props.children);
     expect(plates).toEqual(['VAN 58', 'VAN 59']);
   });
@@ -92,13 +93,14 @@ describe('the live map', () => {
 
 test('on a phone with no map, the list stands alone', async () => {
   await openBoard({ legs: [aLeg({ state: 'in_progress' })], hasMap: false });
-  expect(screen.getByText(/^Last fix/)).toBeVisible();
+  expect(screen.getByLabelText(/^Last fix/)).toBeVisible();
   expect(screen.queryByLabelText('Open the live map')).toBeNull();
 });
 
 test('choosing a state leaves only the legs in it', async () => {
   await openBoard({ legs: [aLeg({ state: 'done' }), FIFTY_LEGS[0]] });
-  await press('checkbox', 'Done · 1');
+  await press('button', 'Filter by state or run');
+  await press('button', /^Done/);
   expect(screen.getByRole('button', { name: /picked up/ })).toHaveTextContent(/^K 4821/);
 });
 
@@ -106,12 +108,56 @@ test.each([
   ['Call Marc Vidal', /^tel:\+376312345$/],
   ['WhatsApp', /wa\.me\/376312345.*first pickup.*Hotel Isard.*08:35/],
   ['SMS', /^sms:\+376312345.*first pickup.*Hotel Isard.*08:35/],
-])('one tap on %s reaches a driver who has not started', async (button, url) => {
+])('%s reaches a driver who has not started', async (button, url) => {
   const { services } = await openBoard({
     legs: [aLeg({ stops: [aStop({ pickupTime: at('08:35') })] })],
   });
+  await press('button', /^Needs attention/);
   await press('button', button);
   expect(decodeURIComponent(services.otherApps.open.mock.lastCall[0])).toMatch(url);
+});
+
+describe('what needs attention', () => {
+  const driverless = (id, fields) => aLeg({ id, driverId: null, ...fields });
+  const tomorrows = driverless('tomorrow', {
+    date: '2027-01-09',
+    meetingAt: at('09:00') + FULL_DAY_MS,
+    stops: [aStop({ pickupTime: at('08:42') + FULL_DAY_MS })],
+  });
+  const line = () => screen.getByRole('button', { name: /^Needs attention/ });
+
+  test('is one line, with the worst entry and a count of the rest', async () => {
+    await openBoard({ legs: ['a', 'b', 'c'].map((id) => driverless(id)) });
+    expect(line()).toHaveTextContent('K 4821 has no driver+2 more');
+  });
+
+  test('on another day is only counted on today’s board', async () => {
+    await openBoard({ legs: [aLeg(), tomorrows] });
+    expect(line()).toHaveTextContent('Nothing to settle for this day1 to settle on other days');
+  });
+
+  test('on another day is reached from today’s list', async () => {
+    await openBoard({ legs: [aLeg(), tomorrows] });
+    await fireEvent.press(line());
+    await press('button', /^Tomorrow/);
+    expect(screen.getByRole('button', { name: 'Choose a driver' })).toBeVisible();
+  });
+});
+
+test('a stale vehicle’s detail says why in plain words', async () => {
+  await openBoard({ legs: [aLeg({ state: 'in_progress' })] });
+  jest.setSystemTime(at('08:33'));
+  await tick();
+  await press('button', /^K 4821/);
+  expect(screen.getByText('No position for 3 min').parent).toHaveTextContent(
+    /Marc Vidal may have left the map, locked the phone or lost signal/,
+  );
+});
+
+test('a leg whose bookings are all cancelled does not read as served', async () => {
+  await openBoard({ legs: [aLeg({ stops: [aStop({ guests: [aGuest({ cancelled: true })] })] })] });
+  await press('button', /^K 4821/);
+  expect(screen.getByText('No bookings left')).toBeVisible();
 });
 
 describe('a leg’s detail', () => {

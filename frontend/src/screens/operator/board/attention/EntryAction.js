@@ -1,13 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import CallButton from '../../../components/legs/CallButton';
-import DriverMessageButtons from '../../../components/legs/DriverMessageButtons';
-import ReplanButton from '../../../components/legs/ReplanButton';
-import { QuickButton } from '../../../components/ui';
-import { useServices } from '../../../context/ServicesContext';
-import { useToast } from '../../../context/ToastContext';
-import useAction from '../../../hooks/useAction';
-import useFormat from '../../../hooks/useFormat';
+import CallButton from '../../../../components/legs/CallButton';
+import DriverMessageButtons from '../../../../components/legs/DriverMessageButtons';
+import ReplanButton from '../../../../components/legs/ReplanButton';
+import { QuickButton } from '../../../../components/ui';
+import { useServices } from '../../../../context/ServicesContext';
+import { useToast } from '../../../../context/ToastContext';
+import useAction from '../../../../hooks/useAction';
+import useFormat from '../../../../hooks/useFormat';
 
 /** Takes an alert off every dispatcher's board. */
 function SettleButton({ alertId }) {

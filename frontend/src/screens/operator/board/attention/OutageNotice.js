@@ -2,10 +2,10 @@ import { isStale } from '@kerbtime/domain/route';
 import { SECOND_MS } from '@kerbtime/domain/shared';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { NoticeBox } from '../../../components/ui';
-import { useFromPositions } from '../../../context/PositionsContext';
-import { useServices } from '../../../context/ServicesContext';
-import useOnline from '../../../hooks/useOnline';
+import { NoticeBox } from '../../../../components/ui';
+import { useFromPositions } from '../../../../context/PositionsContext';
+import { useServices } from '../../../../context/ServicesContext';
+import useOnline from '../../../../hooks/useOnline';
 
 const ASK_EVERY_MS = 30 * SECOND_MS;
 

@@ -1,0 +1,82 @@
+import { pickupsOf } from '@kerbtime/domain/board';
+import { nextVisitOf } from '@kerbtime/domain/route';
+import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
+import { useTranslation } from 'react-i18next';
+import useDriver from '../../../../components/legs/useDriver';
+import useRefusalText from '../../../../components/legs/useRefusalText';
+import { useCompany } from '../../../../context/CompanyContext';
+import { useLegsAndAlerts } from '../../../../context/LegsAndAlertsContext';
+import useFormat from '../../../../hooks/useFormat';
+
+const KIND_LOOKS = {
+  no_driver: { tone: 'bad', icon: 'person-remove' },
+  driver_suspended: { tone: 'bad', icon: 'pause-circle' },
+  driver_deleted: { tone: 'warn', icon: 'trash' },
+  not_started: { tone: 'bad', icon: 'alarm' },
+  handover: { tone: 'warn', icon: 'swap-horizontal' },
+  overfull: { tone: 'bad', icon: 'people' },
+  unseen_change: { tone: 'warn', icon: 'eye-off' },
+  stale: { tone: 'warn', icon: 'cloud-offline' },
+  late_meeting: { tone: 'bad', icon: 'flag' },
+  late_pickup: { tone: 'bad', icon: 'time' },
+  no_show: { tone: 'warn', icon: 'close-circle' },
+  refused_tap: { tone: 'warn', icon: 'hand-left' },
+  late_taps: { tone: 'warn', icon: 'hand-left' },
+  untold: { tone: 'warn', icon: 'chatbubble-ellipses' },
+  left_open: { tone: 'neutral', icon: 'hourglass' },
+};
+
+/** An attention entry's `title` and `detail`. An alert's leg, guest or driver may be missing. */
+function useEntryText({ entry, leg, guest, driver }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const refusalText = useRefusalText();
+  const { company, today } = useCompany();
+  const time = (instant) => format.runTime(instant, { ...company, date: today });
+  const driverName = driver?.name ?? t('legs.actors.driver');
+
+  function refusedTap() {
+    const tap = t(`legs.events.${entry.tapType}`);
+    const attempt = dotted(driverName, tap, guest?.name, time(entry.tappedAt));
+    return { attempt, why: entry.reason && refusalText(entry.reason) };
+  }
+
+  function legFacts() {
+    return {
+      plate: leg.vehicle.plate,
+      seats: leg.vehicle.seats,
+      run: leg.runName || leg.meeting.name,
+      meetingTime: time(leg.meetingAt),
+      place: entry.place ?? nextVisitOf(leg).name,
+      time: time(entry.dueAt),
+      driver: driverName,
+      guest: guest?.name,
+      span: entry.minutes && format.span(entry.minutes * MINUTE_MS),
+      people: entry.people,
+      count: entry.count,
+    };
+  }
+
+  function facts() {
+    if (entry.tapType) return refusedTap();
+    if (entry.kind === 'driver_deleted') return { time: time(entry.at) };
+    return legFacts();
+  }
+
+  const key = `board.attention.${entry.kind}`;
+  const params = facts();
+  return { title: t(`${key}.title`, params), detail: t(`${key}.detail`, params) };
+}
+
+/** An attention entry's `subject`, its guest's `pickup` if any, and the icon and words of its `row`. */
+export default function useEntry(entry) {
+  const { legs } = useLegsAndAlerts().data;
+  const pickup = entry.guestId && pickupsOf(legs).find(({ guest }) => guest.id === entry.guestId);
+  const subject = {
+    entry,
+    leg: legs.find(({ id }) => id === entry.legId),
+    guest: pickup?.guest,
+    driver: useDriver(entry.driverId),
+  };
+  return { subject, pickup, row: { ...KIND_LOOKS[entry.kind], ...useEntryText(subject) } };
+}
