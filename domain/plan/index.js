@@ -8,8 +8,10 @@ export {
   splitStopEdits,
   unseatedStops,
 } from './dispatch/seating.js';
-export { recordEdits, unsavedSteps } from './drafts.js';
+export { compareWithSaved, keepingMine, keepingTheirs } from './drafts/conflicts.js';
+export { rebaseDraft, recordStep, replayDraft, withStep } from './drafts/steps.js';
 export { applyEdits, replayEdits } from './edits/replay.js';
+export { currentStop } from './edits/surroundings.js';
 export { fieldValues, GUEST, STOP } from './fields.js';
 export {
   isClosedLeg,
@@ -25,12 +27,7 @@ export { computeProblems, planProblems } from './problems.js';
 export { crewConcerns, spareDrivers, spareVehicles } from './replan/crewChoices.js';
 export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
-export {
-  guestMoveEdits,
-  lateBookingEdits,
-  meetingMoveEdits,
-  stopMoveEdits,
-} from './replan/replanEdits.js';
+export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
 export { reviewPlan } from './review.js';
 export {
   hasOutdatedTimes,

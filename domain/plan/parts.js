@@ -1,4 +1,5 @@
 import { bookedAt, headCounts } from '@kerbtime/domain/route';
+import { minutesBetweenClocks, shiftClock } from '@kerbtime/domain/shared';
 
 /** A leg's stops in driving order. A `legId` of null gives the stops that are in no leg. */
 export const stopsOfLeg = (plan, legId) => plan.stops.filter((stop) => stop.legId === legId);
@@ -38,3 +39,9 @@ export function planTotals(plan) {
 }
 
 export const aboutStop = (stop) => ({ stopId: stop.id, name: stop.hotelName });
+
+/** A pinned time, moved by as much as the `meetingTime` was between `from` and `to`. */
+export function pinMovedWithMeeting(time, from, to) {
+  if (!time || !from.meetingTime) return time;
+  return shiftClock({ time }, minutesBetweenClocks(from.meetingTime, to.meetingTime)).time;
+}

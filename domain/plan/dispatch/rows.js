@@ -17,16 +17,30 @@ export function planRows(plan) {
   return [...stopsOfLeg(plan, null).map(rowOf), ...plan.legs.flatMap(legRows)];
 }
 
-/** The edit for dragging the stop in row `from` to row `to`. It joins the leg that it lands in. */
+/** The `{ legId, index }` of the place before row `to`. */
+function slotAt(rows, to) {
+  const legRow = rows
+    .slice(0, to)
+    .map((row) => Boolean(row.leg))
+    .lastIndexOf(true);
+  if (legRow >= 0) return { legId: rows[legRow].leg.id, index: to - legRow - 1 };
+  return { legId: null, index: to };
+}
+
+/**
+ * The edit for dragging the stop in row `from` to row `to`. It joins the leg that it lands in. A drag
+ * within one route names no leg, as a colleague may be giving the stop one.
+ */
 export function dropEdit(rows, { from, to }) {
   const { stop } = rows[from];
-  const above = rows.filter((row) => row.stop !== stop).slice(0, to);
-  const legRow = above.map((row) => Boolean(row.leg)).lastIndexOf(true);
-  const move = { type: 'moveStop', stopId: stop.id };
-
-  if (legRow >= 0) return { ...move, legId: above[legRow].leg.id, index: to - legRow - 1 };
+  const others = rows.filter((row) => row.stop !== stop);
   // Overshooting the top of the list means "first", not "off its vehicle".
-  return { ...move, legId: rows[0].leg?.id ?? null, index: to };
+  const { legId, index } = slotAt(others, rows[0].leg ? Math.max(to, 1) : to);
+  if (legId !== stop.legId) return { type: 'moveStop', stopId: stop.id, legId, index };
+
+  const stopIds = others.filter((row) => row.stop?.legId === legId).map((row) => row.stop.id);
+  stopIds.splice(index, 0, stop.id);
+  return { type: 'orderStops', stopIds };
 }
 
 /** The edit that moves a stop one place up (`step` -1) or down (1) its leg, or null at the end. */

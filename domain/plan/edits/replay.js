@@ -3,14 +3,17 @@ import * as guestEdits from './guestEdits.js';
 import * as legEdits from './legEdits.js';
 import * as runEdits from './runEdits.js';
 import * as stopEdits from './stopEdits.js';
+import { applyAsMeant } from './surroundings.js';
 
 const EDITS = { ...guestEdits, ...legEdits, ...runEdits, ...stopEdits };
+
+const applyEdit = (plan, edit) => EDITS[edit.type](plan, edit);
 
 /** Gives `{ plan, dropped }`, where `dropped` says why the edit does not fit, or is null. */
 export function tryEdit(plan, edit) {
   try {
     if (plan.state === 'cancelled') throw refusal('plans.runCancelled');
-    return { plan: EDITS[edit.type](plan, edit), dropped: null };
+    return { plan: applyAsMeant(plan, edit, applyEdit), dropped: null };
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
     return { plan, dropped: finding(error.reason, { name: edit.about, ...error.params }) };

@@ -1,7 +1,7 @@
 import { isVisited } from '@kerbtime/domain/route';
 import { indexById, pickFields, refusal } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
-import { openLegsOf } from '../parts.js';
+import { openLegsOf, pinMovedWithMeeting } from '../parts.js';
 import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, DETAIL_FIELDS, givenFields } from '../shapes.js';
 import { movedToZone } from '../zoneChange.js';
@@ -10,9 +10,15 @@ import { withLeg } from './subjects.js';
 
 const meetAtSameTime = (a, b) => a.date === b.date && a.meetingTime === b.meetingTime;
 
+/** Pinned times move with the meeting, as computed ones do. */
 export function setDetails(plan, { details }) {
   const next = { ...plan, ...givenFields(details, DETAIL_FIELDS) };
-  return meetAtSameTime(plan, next) ? next : { ...next, meetingAt: null };
+  if (meetAtSameTime(plan, next)) return next;
+  const withPinMoved = (stop) =>
+    isVisited(stop)
+      ? stop
+      : { ...stop, pinnedTime: pinMovedWithMeeting(stop.pinnedTime, plan, next) };
+  return { ...next, meetingAt: null, stops: plan.stops.map(withPinMoved) };
 }
 
 const isAmong = (list, inputs) => list.some((each) => isEqual(each, inputs));

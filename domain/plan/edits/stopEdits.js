@@ -1,7 +1,7 @@
 import { isVisited } from '@kerbtime/domain/route';
 import { indexById, isSamePoint, refusal } from '@kerbtime/domain/shared';
 import { partition, uniq } from 'es-toolkit';
-import { aboutStop, openLegsOf, stopsOfLeg } from '../parts.js';
+import { aboutStop, openLegsOf, pinMovedWithMeeting, stopsOfLeg } from '../parts.js';
 import { givenFields, newStop, PLACE_FIELDS } from '../shapes.js';
 import { addGuest } from './guestEdits.js';
 import {
@@ -66,9 +66,10 @@ export function removeStop(plan, { stopId }) {
   return withStop(plan, stopId, { guests: kept.map((guest) => ({ ...guest, cancelled: true })) });
 }
 
-export function pinStop(plan, { stopId, time }) {
+/** `meetingTime` is the one that the pin was set for, if the meeting may have moved since. */
+export function pinStop(plan, { stopId, time, meetingTime }) {
   unvisitedStopIn(plan, stopId);
-  return withStop(plan, stopId, { pinnedTime: time });
+  return withStop(plan, stopId, { pinnedTime: pinMovedWithMeeting(time, { meetingTime }, plan) });
 }
 
 export function moveStop(plan, { stopId, legId, index }) {

@@ -1,8 +1,6 @@
 import { bookedAt, isVisited, waitingAt } from '@kerbtime/domain/route';
-import { minutesBetweenClocks, shiftClock } from '@kerbtime/domain/shared';
 import { applyEdits } from '../edits/replay.js';
 import { openLegsOf, stopsOfLeg } from '../parts.js';
-import { routesOf } from '../routes.js';
 import { placeOfStop } from '../shapes.js';
 
 // The dispatcher's re-plans, each as named edits. An `offer` is one of `seatOffers` or a
@@ -65,16 +63,4 @@ export function stopMoveEdits(plan, move) {
   const staysBehind = isVisited(move.source) || move.offer.joinsStopId;
   const edits = staysBehind ? waitingGuestEdits(plan, move) : wholeStopEdits(plan, move);
   return withIdleLegCancelled(plan, edits);
-}
-
-/** Pinned times move with the meeting, as computed ones do. */
-export function meetingMoveEdits(plan, details) {
-  const minutes = minutesBetweenClocks(plan.meetingTime, details.meetingTime);
-  const pinned = routesOf(plan).flatMap((route) => route.stops.filter((stop) => stop.pinnedTime));
-  const movedPin = ({ id, pinnedTime }) => ({
-    type: 'pinStop',
-    stopId: id,
-    time: shiftClock({ time: pinnedTime }, minutes).time,
-  });
-  return [{ type: 'setDetails', details }, ...pinned.map(movedPin)];
 }

@@ -79,9 +79,9 @@ function upgradeEdit(edit) {
   return { ...edit, times: { ...edit.times, routes: edit.times.routes.map(upgradeRoute) } };
 }
 
-/** A draft from the phone's storage. */
+/** A draft from the phone's storage. Its steps did not note what their author saw. */
 export const upgradeDraft = (draft) => ({
   ...draft,
   blank: draft.blank && blankPlan(draft.blank),
-  steps: draft.steps.map((step) => ({ ...step, edits: step.edits.map(upgradeEdit) })),
+  steps: draft.steps.map((step) => ({ saw: {}, ...step, edits: step.edits.map(upgradeEdit) })),
 });

@@ -1,12 +1,16 @@
 import {
   computeProblems,
+  keepingMine,
+  keepingTheirs,
   needsCompute,
-  recordEdits,
+  rebaseDraft,
+  recordStep,
+  replayDraft,
   replayEdits,
   timesEdit,
   timingRequest,
-  unsavedSteps,
   untimedRoutes,
+  withStep,
 } from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable';
@@ -51,51 +55,36 @@ function createTimeRequests({ runs, currentPlan, edit }) {
   };
 }
 
-/** What screens see of a draft: its steps replayed on the latest saved plan. */
-function viewOf({ saved, blank, steps }) {
-  const base = saved ?? blank;
-  const edits = steps.flatMap((step) => step.edits);
-  return {
-    ...(base ? replayEdits(base, edits) : { plan: null, dropped: [] }),
-    saved,
-  };
-}
-
 /**
- * One run's unsaved edits. A run that was never saved starts from its `blank` plan.
- * `onSteps({ blank, steps, plan })` is called whenever the steps change, so they can be stored.
+ * One run's unsaved edits, starting from the `{ saved, base, steps }` that were `kept`. Screens see
+ * these with the `plan` that they lead to, and the reason for each edit that was `dropped` from it.
  */
-export function createDraft({ services, companyId, runId, blank = null, steps = [], onSteps }) {
-  const state = { saved: null, blank, steps };
-  const view = observable({ ...viewOf(state), steps });
+export function createDraft({ services, companyId, runId, kept }) {
+  const replayed = (draft) => ({ ...draft, ...replayDraft(draft) });
+  const view = observable(replayed({ saved: null, base: null, steps: [], ...kept }));
+  const show = (draft) => view.set(replayed(draft));
   const watchers = new Set();
   let stopWatching;
 
-  function show(shown) {
-    const hasNewSteps = state.steps.length !== view.get().steps.length;
-    view.set({ ...shown, steps: state.steps });
-    if (hasNewSteps) onSteps?.({ blank: state.blank, steps: state.steps, plan: shown.plan });
-  }
-
-  /** Drops the saved plan once nothing watches it, so that no screen opens on a stale one. */
-  function forgetSaved() {
-    state.saved = null;
-    show(viewOf(state));
+  /** Drops a saved plan that nothing watches or edits, so that no screen opens on a stale one. */
+  function forgetIfUnused() {
+    const { saved, steps } = view.get();
+    if (saved && steps.length === 0 && watchers.size === 0)
+      show({ saved: null, base: null, steps });
   }
 
   /** A save's reply and the listeners race each other, so an older version is ignored. */
   function rebase(saved) {
-    if (!saved || saved.version < state.saved?.version) return;
-    Object.assign(state, { saved, blank: null, steps: unsavedSteps(state.steps, saved) });
-    show(viewOf(state));
-    if (watchers.size === 0) forgetSaved();
+    if (!saved || saved.version < view.get().saved?.version) return;
+    show(rebaseDraft(view.get(), saved));
+    forgetIfUnused();
   }
 
   function startWatching() {
     stopWatching = services.runs.watchPlan(companyId, runId, {
       next(saved) {
         rebase(saved);
-        watchers.forEach((watcher) => watcher.next(state.saved));
+        watchers.forEach((watcher) => watcher.next(view.get().saved));
       },
       error: (error) => watchers.forEach((watcher) => watcher.error(error)),
     });
@@ -105,26 +94,30 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
   function watch(watcher) {
     watchers.add(watcher);
     if (watchers.size === 1) startWatching();
-    if (state.saved) watcher.next(state.saved);
+    if (view.get().saved) watcher.next(view.get().saved);
     return () => {
       watchers.delete(watcher);
       if (watchers.size > 0) return;
       stopWatching();
-      forgetSaved();
+      forgetIfUnused();
     };
   }
 
-  /** Applies edits, and gives the reason for each one that the plan does not allow. */
-  function edit(...freshEdits) {
+  /**
+   * Applies edits that were made while looking at the `seen` plan, which a form may have been
+   * showing for a while. Gives the reason for each one that the run does not allow.
+   */
+  function editAsSeen(seen, edits) {
     const shown = view.get();
     if (!shown.plan) return [];
-    const { plan, edits, refused } = recordEdits(shown.plan, freshEdits);
-    if (edits.length > 0) {
-      state.steps = [...state.steps, { id: services.newId(), version: plan.version, edits }];
-      show({ ...shown, plan });
-    }
-    return refused;
+    const { step, refused } = recordStep(seen, edits, services.newId());
+    if (!step) return refused;
+    const { plan, dropped } = replayEdits(shown.plan, step.edits);
+    view.set({ ...withStep(shown, step, seen), plan, dropped: [...shown.dropped, ...dropped] });
+    return [...refused, ...dropped];
   }
+
+  const edit = (...edits) => editAsSeen(view.get().plan, edits);
 
   const timeRequests = createTimeRequests({
     runs: services.runs,
@@ -141,8 +134,7 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
 
   function discard() {
     timeRequests.ignoreAnswer();
-    state.steps = [];
-    show(viewOf(state));
+    show({ ...view.get(), steps: [] });
   }
 
   return {
@@ -150,6 +142,9 @@ export function createDraft({ services, companyId, runId, blank = null, steps = 
     subscribe: view.subscribe,
     watch,
     edit,
+    editAsSeen,
+    keepMine: (conflicts) => show(keepingMine(view.get(), conflicts)),
+    keepTheirs: (conflicts) => show(keepingTheirs(view.get(), conflicts)),
     computeAll: timeRequests.computeAll,
     computeWhatChanged: timeRequests.computeWhatChanged,
     reload: async () => rebase(await services.runs.load(runId)),

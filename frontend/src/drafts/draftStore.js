@@ -2,9 +2,9 @@ import { blankPlan, planTotals } from '@kerbtime/domain/plan';
 import { pickFields } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable';
 import { createDraft } from './createDraft';
-import { draftName, readKeptDrafts } from './keptDrafts';
+import { draftName, readKeptDrafts, removeDraft, writeDraft } from './keptDrafts';
 
-const LISTED_FIELDS = ['id', 'date', 'name', 'meetingTime', 'timezone', 'utcOffsetMin'];
+const LISTED_FIELDS = ['id', 'state', 'date', 'name', 'meetingTime', 'timezone', 'utcOffsetMin'];
 
 /** A summary holds enough to list a draft without loading its run. */
 const summaryOf = (plan) => ({
@@ -22,34 +22,40 @@ export async function openDraftStore({ services, store, companyId, today, onKeep
   const summaries = observable(kept.map(({ summary }) => summary));
   const drafts = new Map();
 
-  function keep(runId, { blank, steps, plan }) {
+  function keep(runId, view, before) {
     const name = draftName(companyId, runId);
     const others = summaries.get().filter(({ id }) => id !== runId);
-    if (steps.length === 0) {
-      summaries.set(others);
-      store.remove(name).catch(onKeepFailed);
-    } else {
-      const summary = summaryOf(plan);
+    if (view.steps.length > 0) {
+      const summary = summaryOf(view.plan);
       summaries.set([...others, summary]);
-      store.write(name, { summary, blank, steps }).catch(onKeepFailed);
+      writeDraft(store, name, { ...view, summary }, before).catch(onKeepFailed);
+    } else if (before.steps.length > 0) {
+      summaries.set(others);
+      removeDraft(store, name).catch(onKeepFailed);
     }
   }
 
-  function draftOf(runId, { blank, steps } = {}) {
-    if (!drafts.has(runId)) {
-      const onSteps = (contents) => keep(runId, contents);
-      drafts.set(runId, createDraft({ services, companyId, runId, blank, steps, onSteps }));
-    }
-    return drafts.get(runId);
+  function open(runId, contents) {
+    const draft = createDraft({ services, companyId, runId, kept: contents });
+    let before = draft.get();
+    draft.subscribe(() => {
+      const view = draft.get();
+      // A driver's tap changes the saved plan but not its version, and is not worth a write.
+      const isNew = view.steps !== before.steps || view.saved?.version !== before.saved?.version;
+      if (isNew) keep(runId, view, before);
+      before = view;
+    });
+    drafts.set(runId, draft);
+    return draft;
   }
 
-  /** Starts a new run, and gives its id. */
+  /** Starts a new run, and gives its id. It is kept from its first edit on. */
   function start({ edits = [], ...details }) {
-    const blank = blankPlan({ ...details, id: services.newId() });
-    draftOf(blank.id, { blank }).edit(...edits);
-    return blank.id;
+    const base = blankPlan({ ...details, id: services.newId() });
+    open(base.id, { base }).edit(...edits);
+    return base.id;
   }
 
-  kept.forEach((contents) => draftOf(contents.summary.id, contents));
-  return { summaries, isIncomplete, draftOf, start };
+  kept.forEach(({ summary, ...contents }) => open(summary.id, contents));
+  return { summaries, isIncomplete, draftOf: (runId) => drafts.get(runId) ?? open(runId), start };
 }

@@ -5,6 +5,32 @@ const FOLDER = 'drafts/';
 
 export const draftName = (companyId, runId) => `${FOLDER}${companyId}/${runId}`;
 
+// The draft of a saved run has two plans. Each is stored apart from its steps, because a plan can be
+// large and seldom changes, and the steps can be saved without it. A new run has just a `blank`.
+const PLANS = ['saved', 'base'];
+const planName = (name, plan) => `${plan}/${name}`;
+
+/** Stores a draft, and those of its plans that are not stored from `before`. */
+export function writeDraft(store, name, draft, before) {
+  const { summary, saved, base, steps } = draft;
+  const isDue = (plan) => saved && (before.steps.length === 0 || draft[plan] !== before[plan]);
+  return Promise.all([
+    store.write(name, { summary, blank: saved ? null : base, steps }),
+    ...PLANS.filter(isDue).map((plan) => store.write(planName(name, plan), draft[plan])),
+  ]);
+}
+
+export async function removeDraft(store, name) {
+  const names = [...PLANS.map((plan) => planName(name, plan)), name];
+  await Promise.all(names.map((each) => store.remove(each)));
+}
+
+async function withPlans(store, name, { summary, blank, steps }) {
+  const read = (plan) => store.read(planName(name, plan)).catch(() => null);
+  const [saved, base] = await Promise.all(PLANS.map(read));
+  return { summary, saved, base: blank ?? base, steps };
+}
+
 const isPastRetention = ({ summary }, today) => dayPlus(summary.date, GUEST_RETENTION_DAYS) < today;
 
 /**
@@ -22,10 +48,11 @@ export async function readKeptDrafts({ store, companyId, today }) {
   async function read(name) {
     const draft = await store.read(name);
     if (isPastRetention(draft, today)) {
-      await store.remove(name);
+      await removeDraft(store, name);
       return [];
     }
-    return name === draftName(companyId, draft.summary.id) ? [upgradeDraft(draft)] : [];
+    if (name !== draftName(companyId, draft.summary.id)) return [];
+    return [await withPlans(store, name, upgradeDraft(draft))];
   }
 
   const names = (await store.names().catch(skipUnreadable)).filter((name) =>

@@ -6,7 +6,7 @@ import useFormat from './useFormat';
 
 /**
  * A run with the dispatcher's unsaved edits: `{ plan, saved, dropped, dirty, loading, error }`,
- * with `retry`, `edit`, `computeAll`, `computeWhatChanged` and `discard`.
+ * with `retry`, `edit`, `editAsSeen`, `computeAll`, `computeWhatChanged` and `discard`.
  * `dropped` says which edits no longer fit the saved run. SaveRunButton saves it.
  */
 export default function useDraft(runId) {
@@ -14,14 +14,15 @@ export default function useDraft(runId) {
   const format = useFormat();
   const draft = useDraftStore().draftOf(runId);
 
-  const edit = useCallback(
-    (...edits) => {
-      const [refused] = draft.edit(...edits);
+  const editAsSeen = useCallback(
+    (seen, edits) => {
+      const [refused] = draft.editAsSeen(seen, edits);
       if (refused) toast(format.error(refused));
     },
     [draft, toast, format],
   );
+  const edit = useCallback((...edits) => editAsSeen(draft.get().plan, edits), [draft, editAsSeen]);
 
   const { computeAll, computeWhatChanged, discard } = draft;
-  return { ...useDraftView(draft), edit, computeAll, computeWhatChanged, discard };
+  return { ...useDraftView(draft), edit, editAsSeen, computeAll, computeWhatChanged, discard };
 }

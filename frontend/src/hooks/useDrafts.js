@@ -2,16 +2,15 @@ import { useSyncExternalStore } from 'react';
 import { useCompany } from '../context/CompanyContext';
 import { useDraftStore } from '../context/DraftContext';
 
-/** A summary of each draft on this phone, and `startDraft({ date, edits })`, which gives a run id. */
+/** A summary of each draft on this phone, and `startDraft(details)`, which gives a run id. */
 export default function useDrafts() {
   const { company } = useCompany();
   const { summaries, start } = useDraftStore();
   return {
     drafts: useSyncExternalStore(summaries.subscribe, summaries.get),
-    startDraft: ({ date, edits }) =>
+    startDraft: (details) =>
       start({
-        date,
-        edits,
+        ...details,
         lang: company.defaultLang,
         timezone: company.timezone,
         utcOffsetMin: company.utcOffsetMin,

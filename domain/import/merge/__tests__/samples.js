@@ -1,5 +1,5 @@
 import { readBookings } from '@kerbtime/domain/import';
-import { applyEdits, blankPlan, recordEdits } from '@kerbtime/domain/plan';
+import { applyEdits, blankPlan, recordStep } from '@kerbtime/domain/plan';
 import { mapGuests } from '@kerbtime/domain/route';
 import { aPlace } from '../../../company/places/__tests__/samples.js';
 import { importEdits } from '../edits.js';
@@ -49,7 +49,7 @@ export function reviewOf(plan, lines, choices) {
 export function imported(plan, lines, choices) {
   const review = reviewOf(plan, lines, choices);
   const edits = importEdits(plan, { review, vehicles: VEHICLES, importId: crypto.randomUUID() });
-  const { plan: edited, refused } = recordEdits(plan, edits);
+  const { plan: edited, refused } = recordStep(plan, edits);
   if (refused.length > 0) throw new Error(refused[0].reason);
   return edited;
 }

@@ -10,10 +10,10 @@ import {
   marked,
   orderOf,
 } from '../../__tests__/samples.js';
-import { spareVehicles, spareDrivers } from '../crewChoices.js';
+import { spareDrivers, spareVehicles } from '../crewChoices.js';
 import { bestDetour } from '../detours.js';
 import { seatOffers } from '../offers.js';
-import { guestMoveEdits, meetingMoveEdits, stopMoveEdits } from '../replanEdits.js';
+import { guestMoveEdits, stopMoveEdits } from '../replanEdits.js';
 
 const dispatched = aDispatchedPlan();
 
@@ -120,13 +120,6 @@ describe('moving', () => {
       stop: { legId: 'south' },
       guest: { status: 'pending' },
     });
-  });
-
-  test('the meeting takes pinned times along', () => {
-    const pinned = edited(dispatched, { type: 'pinStop', stopId: 'a', time: '08:10' });
-    expect(
-      edited(pinned, ...meetingMoveEdits(pinned, { meetingTime: '09:30' })).stops[0].pinnedTime,
-    ).toBe('08:40');
   });
 });
 

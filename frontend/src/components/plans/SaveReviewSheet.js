@@ -13,7 +13,10 @@ import {
   ScrollSheet,
   VStack,
 } from '../ui';
+import ConflictChoices from './ConflictChoices';
 import FindingList from './FindingList';
+import ShortList from './ShortList';
+import useChangeTexts from './useChangeTexts';
 
 const changeKey = ({ stop, told }) => [stop.id, told.pickupTime, told.hotelName].join();
 
@@ -84,17 +87,21 @@ function UntimedStops({ flow, problems }) {
   );
 }
 
-/** A review's buttons. `canRetry` means that only missing times block the save. */
-function SaveReviewButtons({ flow, tone, canRetry }) {
+const lacksOnlyTimes = ({ conflicts, problems }) =>
+  conflicts.length === 0 &&
+  problems.length > 0 &&
+  problems.every(({ reason }) => reason === 'plans.stopLacksTime');
+
+function SaveReviewButtons({ flow, tone }) {
   const { t } = useTranslation();
   const { review, busy } = flow;
 
-  if (canRetry) {
+  if (lacksOnlyTimes(review)) {
     return (
       <KerbButton fill="wash" label={t('common.retry')} busy={busy} onPress={flow.reviewAgain} />
     );
   }
-  if (review.problems.length > 0) {
+  if (review.problems.length > 0 || review.conflicts.length > 0) {
     return (
       <KerbButton fill="wash" label={t('plans.review.back')} busy={busy} onPress={flow.close} />
     );
@@ -120,34 +127,25 @@ function SaveReviewButtons({ flow, tone, canRetry }) {
   );
 }
 
-const isUntimed = ({ reason }) => reason === 'plans.stopLacksTime';
-
-/** Shows the `review` of a `useSaveFlow`. Children say what is about to be saved. */
-export default function SaveReviewSheet({ flow, title, tone, children }) {
+/** What a dispatcher should know before a save, or what stands in its way. */
+function Findings({ flow, children }) {
   const { t } = useTranslation();
-  const { plan, problems, warnings, dropped, toldChanges, isOvertaken } = flow.review;
+  const { review } = flow;
+  const { plan, problems, warnings, dropped, toldChanges, isOvertaken, theirChanges } = review;
+  const { line } = useChangeTexts(review);
   const isBlocked = problems.length > 0;
-  const lacksOnlyTimes = isBlocked && problems.every(isUntimed);
 
   return (
-    <ScrollSheet
-      title={isBlocked ? t('plans.review.blocked') : title}
-      footer={
-        <>
-          <FailureNotice error={flow.error} />
-          <SaveReviewButtons flow={flow} tone={tone} canRetry={lacksOnlyTimes} />
-        </>
-      }
-      onClose={flow.close}
-    >
+    <>
       {isOvertaken && (
         <NoticeBox
           title={t('plans.review.overtaken')}
           text={!isBlocked && t('plans.review.overtakenText')}
         />
       )}
+      <ShortList tone="neutral" title={t('plans.changes.title')} lines={theirChanges.map(line)} />
       <FindingList tone="warn" title={t('plans.review.dropped')} findings={dropped} />
-      {lacksOnlyTimes ? (
+      {lacksOnlyTimes(review) ? (
         <UntimedStops flow={flow} problems={problems} />
       ) : (
         <FindingList tone="bad" findings={problems} />
@@ -155,6 +153,31 @@ export default function SaveReviewSheet({ flow, title, tone, children }) {
       {!isBlocked && children}
       <FindingList tone="warn" findings={warnings} />
       <ToldChangeList plan={plan} changes={toldChanges} />
+    </>
+  );
+}
+
+/**
+ * Shows the `review` of a `useSaveFlow`. Children say what is about to be saved. Conflicts come
+ * first, as all else depends on how they are settled.
+ */
+export default function SaveReviewSheet({ flow, title, tone, children }) {
+  const { t } = useTranslation();
+  const hasConflicts = flow.review.conflicts.length > 0;
+  const findingsTitle = flow.review.problems.length > 0 ? t('plans.review.blocked') : title;
+
+  return (
+    <ScrollSheet
+      title={hasConflicts ? t('plans.conflicts.title') : findingsTitle}
+      footer={
+        <>
+          <FailureNotice error={flow.error} />
+          <SaveReviewButtons flow={flow} tone={tone} />
+        </>
+      }
+      onClose={flow.close}
+    >
+      {hasConflicts ? <ConflictChoices flow={flow} /> : <Findings flow={flow}>{children}</Findings>}
     </ScrollSheet>
   );
 }

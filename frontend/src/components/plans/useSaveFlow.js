@@ -1,12 +1,11 @@
-import { reviewPlan } from '@kerbtime/domain/plan';
+import { compareWithSaved, reviewPlan } from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useCompany } from '../../context/CompanyContext';
 import useAction from '../../hooks/useAction';
 
-/** Refusals that mean a colleague's save or a driver's tap reached the server first. */
-const OVERTAKEN_REASONS = [
-  'plans.runChanged',
+/** Refusals that mean a driver's tap reached the server first. */
+const ROAD_REASONS = [
   'plans.runDone',
   'plans.legClosed',
   'plans.legHasPeople',
@@ -17,6 +16,8 @@ const OVERTAKEN_REASONS = [
 
 const NO_FINDINGS = {
   isOvertaken: false,
+  theirChanges: [],
+  conflicts: [],
   dropped: [],
   warnings: [],
   toldChanges: [],
@@ -42,15 +43,16 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
     onSaved?.(saved);
   }
 
-  function reviewOf(view, wasRefused) {
-    const { plan, saved, steps, dropped } = view;
+  function reviewOf(view, isBehindRoad) {
+    const { plan, saved, dropped } = view;
     if (allOrNothing && dropped.length > 0) return { ...view, ...NO_FINDINGS, problems: dropped };
 
-    const isOvertaken = wasRefused || steps.some((step) => step.version !== plan.version);
-    return { ...view, ...reviewPlan(plan, { vehicles, drivers, saved }), isOvertaken };
+    const compared = compareWithSaved(view);
+    const isOvertaken = isBehindRoad || compared.isOvertaken;
+    return { ...view, ...compared, ...reviewPlan(plan, { vehicles, drivers, saved }), isOvertaken };
   }
 
-  async function reviewAndSave({ alwaysAsk = false, wasRefused = false } = {}) {
+  async function reviewAndSave({ alwaysAsk = false, isBehindRoad = false } = {}) {
     if (draft.get().steps.length > 0) await draft.computeWhatChanged();
     const view = draft.get();
     // The dispatcher left the screen while the times were being computed.
@@ -61,7 +63,7 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
       return;
     }
 
-    const reviewed = reviewOf(view, wasRefused);
+    const reviewed = reviewOf(view, isBehindRoad);
     if (alwaysAsk || needsAttention(reviewed)) setReview(reviewed);
     else await saveReviewed(reviewed);
   }
@@ -71,10 +73,11 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
     try {
       finish(await draft.save(reviewed));
     } catch (failure) {
+      const isBehindRoad = ROAD_REASONS.includes(failure.reason);
       if (failure.reason === 'plans.timesOutdated') await draft.computeAll();
-      else if (OVERTAKEN_REASONS.includes(failure.reason)) await draft.reload();
+      else if (failure.reason === 'plans.runChanged' || isBehindRoad) await draft.reload();
       else throw failure;
-      await reviewAndSave({ wasRefused: true });
+      await reviewAndSave({ alwaysAsk: true, isBehindRoad });
     }
   }
 
@@ -86,10 +89,14 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
     await reviewAndSave({ alwaysAsk });
   }
 
-  /** Adds `edits` to the plan under review, and shows the result. */
-  async function amend(edits) {
-    draft.edit(...edits);
+  /** Makes a `change` to the draft under review, and shows the result. */
+  async function reviewAfter(change) {
+    change();
     await reviewAndSave({ alwaysAsk: true });
+  }
+
+  function keepTheirs(conflicts) {
+    return allOrNothing ? setReview(null) : reviewAfter(() => draft.keepTheirs(conflicts));
   }
 
   return {
@@ -98,7 +105,9 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
     error,
     save: () => run(() => reviewAndSave()),
     saveOnly: (edits, options) => run(() => saveOnly(edits, options)),
-    amend: (edits) => run(() => amend(edits)),
+    amend: (edits) => run(() => reviewAfter(() => draft.edit(...edits))),
+    keepMine: (conflicts) => run(() => reviewAfter(() => draft.keepMine(conflicts))),
+    keepTheirs: (conflicts) => run(() => keepTheirs(conflicts)),
     reviewAgain: () => run(() => reviewAndSave({ alwaysAsk: true })),
     confirm: () => run(() => saveReviewed(review)),
     close: () => run(() => setReview(null)),

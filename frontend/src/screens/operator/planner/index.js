@@ -7,7 +7,7 @@ import AddStopScreen from './stop/AddStopScreen';
 import GuestFormScreen from './stop/GuestFormScreen';
 import PlanStopScreen from './stop/PlanStopScreen';
 import StopPlaceScreen from './stop/StopPlaceScreen';
-import withStop from './stop/withStop';
+import withStop, { withStopAsOpened } from './stop/withStop';
 
 export default {
   Planner: withDraft(PlannerScreen),
@@ -16,6 +16,6 @@ export default {
   CopyRun: withDraft(CopyRunScreen),
   AddStop: withDraft(AddStopScreen),
   PlanStop: withStop(PlanStopScreen),
-  StopPlace: withStop(StopPlaceScreen),
-  GuestForm: withStop(GuestFormScreen),
+  StopPlace: withStopAsOpened(StopPlaceScreen),
+  GuestForm: withStopAsOpened(GuestFormScreen),
 };

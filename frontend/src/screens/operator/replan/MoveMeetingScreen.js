@@ -1,4 +1,3 @@
-import { meetingMoveEdits } from '@kerbtime/domain/plan';
 import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -72,7 +71,7 @@ export default function MoveMeetingScreen({ route: { params } }) {
 
   const onPress = () =>
     replan.submit({
-      edits: meetingMoveEdits(replan.plan, details),
+      edits: [{ type: 'setDetails', details }],
       summary: t('replan.meeting.summary', {
         place: details.meeting.name,
         day: format.day(details.date),

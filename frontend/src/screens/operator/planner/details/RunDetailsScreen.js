@@ -16,8 +16,8 @@ import {
   PressField,
   ScrollPage,
 } from '../../../../components/ui';
-import changedValues from '../changedValues';
 import useLeaveWhen from '../../../../hooks/useLeaveWhen';
+import useDraftAsOpened from '../../../../hooks/useDraftAsOpened';
 
 /** The meeting point. It is found on a screen of its own, which hands it back as a route param. */
 function MeetingField({ value, onChange, ...field }) {
@@ -42,17 +42,17 @@ function MeetingField({ value, onChange, ...field }) {
 }
 
 /** A run's day, meeting, buffer, language and name. */
-export default function RunDetailsScreen({ draft: { plan, edit } }) {
+export default function RunDetailsScreen({ draft }) {
   const { t } = useTranslation();
+  const { plan, edit } = useDraftAsOpened(draft);
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(runDetailsSchema),
     defaultValues: pickFields(plan, Object.keys(runDetailsSchema.shape)),
   });
-  const { isDirty, dirtyFields, isSubmitSuccessful } = formState;
+  const { isDirty, isSubmitSuccessful } = formState;
   useLeaveWhen(isSubmitSuccessful);
 
-  const apply = (values) =>
-    edit({ type: 'setDetails', details: changedValues(values, dirtyFields) });
+  const apply = (details) => edit({ type: 'setDetails', details });
   const field = (name) => ({ control, name, label: t(`planner.details.${name}`) });
 
   return (

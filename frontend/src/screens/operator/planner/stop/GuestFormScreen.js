@@ -16,7 +16,6 @@ import {
 import { useCompany } from '../../../../context/CompanyContext';
 import { useToast } from '../../../../context/ToastContext';
 import useNewId from '../../../../hooks/useNewId';
-import changedValues from '../changedValues';
 import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 import RemoveButton from './RemoveButton';
 
@@ -48,15 +47,15 @@ function GuestStopField({ plan, own, value, onChange }) {
 function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
   const { t } = useTranslation();
   const { control, handleSubmit, formState } = useGuestForm(guest);
-  const { isDirty, dirtyFields } = formState;
+  const { isDirty } = formState;
   const [newStopId, setNewStopId] = useState(null);
   const [isDone, setDone] = useState(false);
   useLeaveWhen(isDone);
   const guestId = guest.id;
   const isWaiting = !guest.cancelled && guest.status === 'pending';
 
-  function apply(values) {
-    edit({ type: 'updateGuest', guestId, changes: changedValues(values, dirtyFields) });
+  function apply(changes) {
+    edit({ type: 'updateGuest', guestId, changes });
     if (newStopId) edit({ type: 'moveGuest', guestId, stopId: newStopId });
     setDone(true);
   }
@@ -103,8 +102,8 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
   );
 }
 
-/** Adds a guest to a stop. */
-function NewGuestPage({ draft, stop, onAnother }) {
+/** Adds a guest to a stop. One that `followsAnother` may be left empty. */
+function NewGuestPage({ draft, stop, followsAnother, onAnother }) {
   const { t } = useTranslation();
   const toast = useToast();
   const { control, handleSubmit, formState } = useGuestForm();
@@ -119,6 +118,8 @@ function NewGuestPage({ draft, stop, onAnother }) {
     add(values);
     setDone(true);
   }
+
+  const finish = followsAnother && !formState.isDirty ? () => setDone(true) : handleSubmit(addLast);
 
   function addAndGoOn(values) {
     toast(t('planner.guest.added', { name: values.name }));
@@ -138,7 +139,7 @@ function NewGuestPage({ draft, stop, onAnother }) {
             label={t('planner.guest.another')}
             onPress={handleSubmit(addAndGoOn)}
           />
-          <KerbButton grow label={t('common.done')} onPress={handleSubmit(addLast)} />
+          <KerbButton grow label={t('common.done')} onPress={finish} />
         </HStack>
       }
     >
@@ -153,6 +154,12 @@ export default function GuestFormScreen({ draft, stop, guest }) {
   const [added, setAdded] = useState(0);
   if (guest) return <EditGuestPage draft={draft} stop={stop} guest={guest} />;
   return (
-    <NewGuestPage key={added} draft={draft} stop={stop} onAnother={() => setAdded(added + 1)} />
+    <NewGuestPage
+      key={added}
+      draft={draft}
+      stop={stop}
+      followsAnother={added > 0}
+      onAnother={() => setAdded(added + 1)}
+    />
   );
 }

@@ -98,7 +98,7 @@ export default function PlanStopScreen({ navigation, draft, stop }) {
           <RemoveButton
             name={stop.hotelName}
             text={t('planner.remove.stop')}
-            onRemove={() => edit({ type: 'removeStop', stopId: stop.id })}
+            onRemove={() => draft.editAsSeen(plan, [{ type: 'removeStop', stopId: stop.id }])}
           />
         )
       }

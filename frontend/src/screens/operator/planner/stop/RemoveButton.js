@@ -2,25 +2,28 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, GlyphButton } from '../../../../components/ui';
 
-/** Takes the stop or guest of that `name` out of the run, after asking. */
+/**
+ * Takes the stop or guest of that `name` out of the run, after asking. It calls the `onRemove` that
+ * it had on being pressed, as the question hides whatever changes behind it.
+ */
 export default function RemoveButton({ name, text, onRemove }) {
   const { t } = useTranslation();
-  const [asking, setAsking] = useState(false);
+  const [question, setQuestion] = useState(null);
   return (
     <>
       <GlyphButton
         icon="trash-outline"
         tone="bad"
         label={t('planner.remove.action', { name })}
-        onPress={() => setAsking(true)}
+        onPress={() => setQuestion({ onRemove })}
       />
-      {asking && (
+      {question && (
         <ConfirmSheet
           title={t('planner.remove.title', { name })}
           text={text}
           confirmLabel={t('planner.remove.confirm')}
-          onConfirm={onRemove}
-          onClose={() => setAsking(false)}
+          onConfirm={question.onRemove}
+          onClose={() => setQuestion(null)}
         />
       )}
     </>

@@ -1,4 +1,5 @@
 import { saveOf, stopFieldsOf } from '@kerbtime/domain/company';
+import { pickFields, pointOf } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceFields from '../../../../components/places/PlaceFields';
@@ -16,7 +17,6 @@ import { useCompany } from '../../../../context/CompanyContext';
 import { useServices } from '../../../../context/ServicesContext';
 import useAction from '../../../../hooks/useAction';
 import { TAP_SIZE } from '../../../../theme/theme';
-import changedValues from '../changedValues';
 import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 
 /** A stop's pin and its note on where to wait, for this run alone or for later ones too. */
@@ -34,8 +34,8 @@ export default function StopPlaceScreen({ draft: { edit }, stop }) {
   // The saved place may have changed since the stop copied it, so it takes only these changes.
   async function change(values) {
     const { point, ...texts } = dirtyFields;
-    const changes = changedValues(values, point ? { ...texts, lat: true, lng: true } : texts);
     if (savedPlace && remember) await services.places.save([saveOf(changes, savedPlace)]);
+    const changes = { ...pickFields(values, Object.keys(texts)), ...(point && pointOf(values)) };
     edit({ type: 'updateStop', stopId: stop.id, changes: stopFieldsOf(changes) });
   }
 
