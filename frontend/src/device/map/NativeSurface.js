@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useRef, useState } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 import MapView, { UrlTile } from 'react-native-maps';
@@ -6,14 +7,8 @@ import { pointOf, regionAround } from './cameras';
 import { MapHeadingContext } from './MapHeadingContext';
 import useNativeCamera from './useNativeCamera';
 
-// Android hides its base map by `mapType`. iOS does so only under tiles, even ones that never load.
-const BARE_GROUND = {
-  android: { mapType: 'none', tiles: null },
-  ios: { mapType: 'standard', tiles: 'about:blank' },
-};
-
-/** MapCanvas's surface on a phone. */
-export default function NativeSurface({
+/** Without a `tileUrl` it shows the platform's own map. */
+function SteeredMap({
   tileUrl,
   fit,
   fitKey,
@@ -32,8 +27,8 @@ export default function NativeSurface({
   const [hasSize, setHasSize] = useState(false);
   const canMove = isReady && hasSize;
   const { heading, noteRest } = useNativeCamera(view, { canMove, fit, fitKey, follow });
-  const ground = BARE_GROUND[Platform.OS];
-  const tiles = tileUrl ?? ground.tiles;
+  // Android hides its own map by `mapType`, and iOS by the tiles' `shouldReplaceMapContent`.
+  const mapType = tileUrl && Platform.OS === 'android' ? 'none' : 'standard';
 
   function press({ nativeEvent: { action, coordinate } }) {
     if (action !== 'marker-press') onPress?.(pointOf(coordinate));
@@ -43,7 +38,7 @@ export default function NativeSurface({
     <MapView
       ref={view}
       style={StyleSheet.absoluteFill}
-      mapType={ground.mapType}
+      mapType={mapType}
       userInterfaceStyle={isNight ? 'dark' : 'light'}
       initialRegion={firstRegion}
       mapPadding={
@@ -58,8 +53,23 @@ export default function NativeSurface({
       onPanDrag={onPan}
       onPress={press}
     >
-      {tiles && <UrlTile urlTemplate={tiles} tileSize={256} zIndex={-1} shouldReplaceMapContent />}
+      {tileUrl && (
+        <UrlTile urlTemplate={tileUrl} tileSize={256} zIndex={-1} shouldReplaceMapContent />
+      )}
       <MapHeadingContext value={heading}>{children}</MapHeadingContext>
     </MapView>
   );
+}
+
+/**
+ * MapCanvas's surface on a phone.
+ *
+ * It exists only while its screen has focus: Android makes a map anew each time that a covered
+ * screen returns, and frees none of them. It is also replaced when night falls, since iOS would lay
+ * the new tiles over the route line, and Android reads the colour scheme only once.
+ */
+export default function NativeSurface(props) {
+  const isFocused = useIsFocused();
+  const palette = usePalette();
+  return isFocused ? <SteeredMap key={palette.name} {...props} /> : null;
 }

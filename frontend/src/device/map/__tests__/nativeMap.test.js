@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform, Text } from 'react-native';
 import { commands } from 'react-native-maps';
@@ -34,6 +35,7 @@ jest.mock('react-native-maps', () => {
     commands,
   };
 });
+jest.mock('@react-navigation/native', () => ({ useIsFocused: jest.fn() }));
 jest.mock('../../../components/map/MapCredits', () => () => null);
 
 const HOTEL = { lat: 42.55, lng: 1.53 };
@@ -68,6 +70,7 @@ const faceRotation = () => JSON.stringify(screen.toJSON()).match(/"rotate":"(.+?
 beforeEach(() => {
   jest.useFakeTimers();
   jest.clearAllMocks();
+  useIsFocused.mockReturnValue(true);
 });
 afterEach(() => jest.useRealTimers());
 
@@ -84,12 +87,25 @@ describe.each(['android', 'ios'])('on %s', (os) => {
     });
   });
 
-  test('keeps the same tile layer mounted when night falls', async () => {
+  test('is replaced, tiles and route alike, when night falls', async () => {
     await showMap();
-    const dayTiles = screen.getByTestId('tiles');
+    const dayMap = screen.getByTestId('map');
     await screen.rerender(<PhoneMap palette="night" />);
-    expect(screen.getByTestId('tiles')).toBe(dayTiles);
+    expect(dayMap).not.toBeOnTheScreen();
     expect(propsOf('tiles').urlTemplate).toContain('dark');
+  });
+
+  test('is unmounted while its screen is covered', async () => {
+    await showMap();
+    useIsFocused.mockReturnValue(false);
+    await screen.rerender(<PhoneMap />);
+    expect(screen.queryByTestId('map')).toBeNull();
+  });
+
+  test('shows the platform’s own map without a Mapbox token', async () => {
+    await showMap({ mapboxToken: null });
+    expect(propsOf('map').mapType).toBe('standard');
+    expect(screen.queryByTestId('tiles')).toBeNull();
   });
 
   test('follows with a complete camera, heading up', async () => {
@@ -206,11 +222,6 @@ describe('on Android alone', () => {
     expect(propsOf('map').mapType).toBe('none');
   });
 
-  test('has no tile layer without a Mapbox token', async () => {
-    await showMap({ mapboxToken: null });
-    expect(screen.queryByTestId('tiles')).toBeNull();
-  });
-
   test('draws a route over its casing', async () => {
     await showMap({ children: <MapPath points={[HOTEL, SPA]} /> });
     const [casing, route] = screen.getAllByTestId('line');
@@ -237,8 +248,8 @@ describe('on Android alone', () => {
 describe('on iOS alone', () => {
   onPlatform('ios');
 
-  test('hides Apple’s own map under tiles, even without a Mapbox token', async () => {
-    await showMap({ mapboxToken: null });
+  test('hides Apple’s own map under the tiles', async () => {
+    await showMap();
     expect(propsOf('tiles').shouldReplaceMapContent).toBe(true);
   });
 
