@@ -1,6 +1,6 @@
 import { baseLanguage } from '@kerbtime/domain/shared';
 import { z } from 'zod';
-import { requestJson, serviceUrl } from './request.js';
+import { requestJson } from './request.js';
 
 const TIMEOUT_MS = 5000;
 const RESULT_LIMIT = 10;
@@ -42,12 +42,12 @@ const searchReply = z.object({
 
 function searchParams({ query, near, lang }) {
   const language = baseLanguage(lang ?? '');
-  return new URLSearchParams({
+  return {
     q: query,
     limit: RESULT_LIMIT,
     lang: INDEXED_LANGUAGES.includes(language) ? language : 'default',
     ...(near && { lat: near.lat, lon: near.lng }),
-  });
+  };
 }
 
 function toPlace({ geometry, properties }) {
@@ -65,7 +65,9 @@ export function createPhoton(url, { timeoutMs = TIMEOUT_MS } = {}) {
   async function search(request) {
     const { features } = await requestJson({
       service: 'Photon',
-      url: serviceUrl(url, `api?${searchParams(request)}`),
+      address: url,
+      path: 'api',
+      query: searchParams(request),
       schema: searchReply,
       timeoutMs,
     });

@@ -1,27 +1,42 @@
+import * as logger from 'firebase-functions/logger';
 import { GeoUnavailable } from './unavailable.js';
 
 const REPLY_EXCERPT_LENGTH = 200;
 
-/** Joins a path to a service's address, which may have a path of its own. */
-export const serviceUrl = (url, path) => `${url.replace(/\/+$/, '')}/${path}`;
+/**
+ * Gives the `url` and `headers` for a `path` of the service at `address`. The address may have a
+ * path and a query of its own, and a user and password, which fetch takes only as a header.
+ */
+function requestTo(address, path, query = {}) {
+  const { origin, pathname, search, username, password } = new URL(address);
+  const url = new URL(`${origin}${pathname.replace(/\/+$/, '')}/${path}${search}`);
+  for (const [name, value] of Object.entries(query)) url.searchParams.set(name, value);
+  const login = Buffer.from(decodeURIComponent(`${username}:${password}`)).toString('base64');
+  return { url, headers: username ? { authorization: `Basic ${login}` } : {} };
+}
 
 /**
- * GETs `url`, or POSTs `body` to it, and gives the reply as `schema` reads it. No reply in time,
- * or one that the schema does not know, is GeoUnavailable.
+ * GETs a `path` with its `query`, or POSTs `body` to it, and gives the reply as `schema` reads it.
+ * No reply in time, or one that the schema does not know, is logged and is GeoUnavailable.
  */
-export async function requestJson({ service, url, body, schema, timeoutMs }) {
-  const post = body && {
-    method: 'POST',
-    headers: { 'content-type': 'application/json' },
-    body: JSON.stringify(body),
-  };
+export async function requestJson({ service, address, path, query, body, schema, timeoutMs }) {
+  let status = null;
   let outcome = 'did not answer';
   try {
-    const response = await fetch(url, { ...post, signal: AbortSignal.timeout(timeoutMs) });
+    const { url, headers } = requestTo(address, path, query);
+    const post = body && {
+      method: 'POST',
+      headers: { ...headers, 'content-type': 'application/json' },
+      body: JSON.stringify(body),
+    };
+    const response = await fetch(url, { headers, ...post, signal: AbortSignal.timeout(timeoutMs) });
+    status = response.status;
     const text = await response.text();
-    outcome = `answered ${response.status}: ${text.slice(0, REPLY_EXCERPT_LENGTH)}`;
+    outcome = `answered ${status}: ${text.slice(0, REPLY_EXCERPT_LENGTH)}`;
     return schema.parse(JSON.parse(text));
-  } catch (cause) {
-    throw new GeoUnavailable(`${service} ${outcome}`, { cause });
+  } catch (error) {
+    // The address can hold a password, and the reply what was searched for, so neither is logged.
+    logger.error(`${service} failed.`, { path, status, reason: error.cause?.code ?? error.name });
+    throw new GeoUnavailable(`${service} ${outcome}`, { cause: error });
   }
 }

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { requestJson, serviceUrl } from './request.js';
+import { requestJson } from './request.js';
 import { routeHops } from './valhallaRoute.js';
 import { driveTable } from './valhallaTable.js';
 
@@ -28,7 +28,8 @@ export function createValhalla(url, { timeoutMs } = {}) {
     return (action, body, reply) =>
       requestJson({
         service: 'Valhalla',
-        url: serviceUrl(url, action),
+        address: url,
+        path: action,
         body: { ...body, costing: coach ? 'bus' : 'auto' },
         schema: reply.or(noWayReply),
         timeoutMs: timeoutMs ?? usualTimeoutMs,

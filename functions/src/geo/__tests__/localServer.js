@@ -4,8 +4,8 @@ import { json } from 'node:stream/consumers';
 import { onTestFinished } from 'vitest';
 
 /**
- * Starts an HTTP server for one test. `answer(body, path)` gives `[status, reply]`, or nothing to
- * leave the request hanging.
+ * Starts an HTTP server for one test. `answer(body, path, headers)` gives `[status, reply]`, or
+ * nothing to leave the request hanging.
  */
 export async function localServer(answer) {
   const requests = [];
@@ -13,7 +13,7 @@ export async function localServer(answer) {
     const { pathname, searchParams } = new URL(request.url, 'http://127.0.0.1');
     const body = request.method === 'POST' ? await json(request) : null;
     requests.push({ path: pathname, query: Object.fromEntries(searchParams), body });
-    const [status, reply] = answer(body, pathname) ?? [];
+    const [status, reply] = answer(body, pathname, request.headers) ?? [];
     if (!status) return;
     response.writeHead(status).end(typeof reply === 'string' ? reply : JSON.stringify(reply));
   });
