@@ -1,14 +1,17 @@
 const { APP_VERSION, requireSettings } = require('@kerbtime/domain/shared');
 const {
   AndroidConfig,
+  CodeGenerator,
   withAndroidManifest,
   withGradleProperties,
   withInfoPlist,
+  withMainApplication,
 } = require('expo/config-plugins');
 
 // Adds to app.json what differs between deployments: see docs/deploy.md.
 
 const { APP_ID, GOOGLE_MAPS_ANDROID_KEY, EXPO_PUBLIC_LINKS_URL } = process.env;
+const BUILD_NUMBER = process.env.BUILD_NUMBER || '1';
 
 function checkSettings(config) {
   requireSettings(process.env, [
@@ -17,7 +20,9 @@ function checkSettings(config) {
     'EXPO_PUBLIC_FIREBASE_API_KEY',
     'EXPO_PUBLIC_FUNCTIONS_REGION',
     'EXPO_PUBLIC_LINKS_URL',
+    'EXPO_PUBLIC_PRIVACY_URL',
   ]);
+  if (!/^[1-9]\d*$/.test(BUILD_NUMBER)) throw new Error('BUILD_NUMBER must be a whole number.');
   return config;
 }
 
@@ -49,6 +54,31 @@ const withTextModel = (config) =>
     return android;
   });
 
+const HTTP_CLIENT_KOTLIN = `\
+    com.facebook.react.modules.network.OkHttpClientProvider.setOkHttpClientFactory {
+      com.facebook.react.modules.network.OkHttpClientProvider.createClientBuilder()
+        .pingInterval(10, java.util.concurrent.TimeUnit.SECONDS)
+        .connectTimeout(10, java.util.concurrent.TimeUnit.SECONDS)
+        .build()
+    }`;
+
+/**
+ * React Native's HTTP client on Android has no pings and no time-outs. After a tunnel it would send
+ * every retry down the connection that died there, and stay offline with full signal.
+ */
+const withConnectionPings = (config) =>
+  withMainApplication(config, (application) => {
+    application.modResults.contents = CodeGenerator.mergeContents({
+      tag: 'connection-pings',
+      src: application.modResults.contents,
+      newSrc: HTTP_CLIENT_KOTLIN,
+      anchor: /super\.onCreate\(\)/,
+      offset: 1,
+      comment: '//',
+    }).contents;
+    return application;
+  });
+
 const linkHosts = EXPO_PUBLIC_LINKS_URL ? [new URL(EXPO_PUBLIC_LINKS_URL).host] : [];
 
 module.exports = ({ config }) => ({
@@ -57,11 +87,13 @@ module.exports = ({ config }) => ({
   ios: {
     ...config.ios,
     bundleIdentifier: APP_ID,
+    buildNumber: BUILD_NUMBER,
     associatedDomains: linkHosts.map((host) => `applinks:${host}`),
   },
   android: {
     ...config.android,
     package: APP_ID,
+    versionCode: Number(BUILD_NUMBER),
     intentFilters: linkHosts.map((host) => ({
       action: 'VIEW',
       autoVerify: true,
@@ -72,6 +104,7 @@ module.exports = ({ config }) => ({
   plugins: [
     ...config.plugins,
     ['react-native-maps', { androidGoogleMapsApiKey: GOOGLE_MAPS_ANDROID_KEY }],
+    withConnectionPings,
     withRoomForDrafts,
     withTextModel,
     withSettingsCheck,

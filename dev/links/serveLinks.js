@@ -30,6 +30,9 @@ export async function serveLinks({
   app.get('/settings.json', ({ hostname }, response) => {
     response.json({ functionsUrl: `http://${hostname}:${functionsPort}/${PROJECT_ID}/${REGION}` });
   });
+  app.get('/privacy', (request, response) => {
+    response.type('text').sendFile('privacy.md', { root: 'docs' });
+  });
   app.get('/tiles/:look/:zoom/:x/:y', ({ params: { look, ...numbers } }, response) => {
     response.type('svg').send(drawTile({ look, ...mapValues(numbers, Number) }));
   });

@@ -21,6 +21,7 @@ const services = createServices({
   settings: {
     tiles: mapboxTiles(process.env.EXPO_PUBLIC_MAPBOX_TOKEN) ?? roadTiles(linksUrl),
     linksUrl,
+    privacyUrl: `${linksUrl}/privacy`,
   },
 });
 

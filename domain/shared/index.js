@@ -23,6 +23,7 @@ export {
   firstSupported,
   GUEST_LANGUAGES,
   LANGUAGE_LABELS,
+  withoutExtensions,
 } from './languages.js';
 export { DEFAULT_MAX_RIDE_MIN, LIMITS } from './limits.js';
 export { agencyLink, guestLink } from './links.js';

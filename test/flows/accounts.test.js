@@ -272,3 +272,9 @@ describe('deleting', () => {
     expect(phone.getByRole('button', { name: 'Type DELETE above first' })).toBeDisabled();
   });
 });
+
+test('the privacy policy can be read before signing in', async () => {
+  const phone = await openPhone();
+  await phone.press('Privacy policy');
+  expect(phone.parts.otherApps.open).toHaveBeenCalledWith('https://kerbtime.example/privacy');
+});

@@ -9,6 +9,8 @@ const copy = mkdtempSync(join(tmpdir(), 'kerbtime-prebuild-'));
 
 const prebuild = (settings) => expo(['prebuild', '--no-install'], { cwd: copy, settings });
 
+const generated = (path) => readFileSync(join(copy, path), 'utf8');
+
 let androidManifest;
 let infoPlist;
 
@@ -17,9 +19,9 @@ beforeAll(async () => {
     cpSync(join('frontend', name), join(copy, name), { recursive: true });
   }
   symlinkSync(resolve('node_modules'), join(copy, 'node_modules'));
-  await prebuild();
-  androidManifest = readFileSync(join(copy, 'android/app/src/main/AndroidManifest.xml'), 'utf8');
-  infoPlist = readFileSync(join(copy, 'ios/Kerbtime/Info.plist'), 'utf8');
+  await prebuild({ BUILD_NUMBER: '42' });
+  androidManifest = generated('android/app/src/main/AndroidManifest.xml');
+  infoPlist = generated('ios/Kerbtime/Info.plist');
 });
 afterAll(() => rmSync(copy, { recursive: true }));
 
@@ -46,6 +48,16 @@ test('iOS asks only for the camera and for location while in use', () => {
 
 test('iOS runs nothing in the background', () => {
   expect(infoPlist).not.toContain('UIBackgroundModes');
+});
+
+test('Android has its pings and connect time-out before React Native loads', () => {
+  const kotlin = generated('android/app/src/main/java/com/example/kerbtime/MainApplication.kt');
+  expect(kotlin).toMatch(/pingInterval\(10.+connectTimeout\(10.+loadReactNative\(this\)/s);
+});
+
+test('both stores get the build number', () => {
+  expect(generated('android/app/build.gradle')).toContain('versionCode 42');
+  expect(infoPlist).toMatch(/CFBundleVersion<\/key>\s*<string>42</);
 });
 
 test('a missing setting stops a native build, by name', async () => {

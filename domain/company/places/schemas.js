@@ -5,6 +5,7 @@ import {
   noteField,
   pointFields,
   pointSchema,
+  withoutExtensions,
 } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 
@@ -19,7 +20,7 @@ export const addressQuerySchema = z.object({
     .min(SEARCH_FROM_LENGTH, 'places.queryTooShort')
     .max(ALIAS_LIMITS.length, 'common.tooLong'),
   near: pointSchema.nullable().default(null),
-  lang: langField.catch('en'),
+  lang: z.string().transform(withoutExtensions).pipe(langField).catch('en'),
 });
 
 /** `note` says where to wait. `aliases` are other names that booking lists have for the place. */

@@ -8,6 +8,7 @@ export function readSettings() {
     EXPO_PUBLIC_FIREBASE_API_KEY: process.env.EXPO_PUBLIC_FIREBASE_API_KEY,
     EXPO_PUBLIC_FUNCTIONS_REGION: process.env.EXPO_PUBLIC_FUNCTIONS_REGION,
     EXPO_PUBLIC_LINKS_URL: process.env.EXPO_PUBLIC_LINKS_URL,
+    EXPO_PUBLIC_PRIVACY_URL: process.env.EXPO_PUBLIC_PRIVACY_URL,
   };
   requireSettings(required);
   return {
@@ -17,6 +18,7 @@ export function readSettings() {
     },
     region: required.EXPO_PUBLIC_FUNCTIONS_REGION,
     linksUrl: new URL(required.EXPO_PUBLIC_LINKS_URL).origin,
+    privacyUrl: required.EXPO_PUBLIC_PRIVACY_URL,
     tiles: mapboxTiles(process.env.EXPO_PUBLIC_MAPBOX_TOKEN),
   };
 }

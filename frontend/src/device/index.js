@@ -1,3 +1,4 @@
+import { withoutExtensions } from '@kerbtime/domain/shared';
 import { randomUUID } from 'expo-crypto';
 import { getCalendars, getLocales } from 'expo-localization';
 import { Platform } from 'react-native';
@@ -22,7 +23,7 @@ export const phoneParts = {
   filePicker,
   haptics,
   incomingLinks,
-  locales: getLocales().map((locale) => locale.languageTag),
+  locales: getLocales().map((locale) => withoutExtensions(locale.languageTag)),
   location,
   map: nativeMap,
   MomentPicker: Platform.OS === 'ios' ? IosMomentPicker : AndroidMomentPicker,

@@ -15,7 +15,7 @@ import { createTeamService } from './teamService';
 
 /**
  * What `<App services>` takes: the Firebase-backed services, the phone's `parts`, and `settings`
- * ({ linksUrl, tiles }).
+ * ({ linksUrl, privacyUrl, tiles }).
  */
 export function createServices({ firebase, parts, settings }) {
   const backend = createBackend(firebase);

@@ -1,9 +1,6 @@
-const SEARCH_TIMEOUT_MS = 8000;
-
 export const createPlaceService = ({ call }) => ({
   async search({ query, near, lang }) {
-    const options = { timeoutMs: SEARCH_TIMEOUT_MS };
-    const { places } = await call('searchAddress', { query, near, lang }, options);
+    const { places } = await call('searchAddress', { query, near, lang });
     return places;
   },
   save: (places) => call('savePlaces', { places }),

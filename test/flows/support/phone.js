@@ -67,7 +67,7 @@ async function launch({ id, parts, account, offline, stalled }) {
   const services = createServices({
     firebase,
     parts: { ...parts, network: signal.network },
-    settings: { linksUrl: LINKS_URL },
+    settings: { linksUrl: LINKS_URL, privacyUrl: 'https://kerbtime.example/privacy' },
   });
   async function shutDown() {
     // The emulator runs a query on every write until it hears that the listener is gone, even

@@ -1,4 +1,5 @@
 import { useTranslation } from 'react-i18next';
+import PrivacyButton from '../../../components/account/PrivacyButton';
 import {
   GlyphTile,
   GroupTitle,
@@ -47,6 +48,7 @@ export default function AccountScreen() {
       <PreferencesCard />
       <GroupTitle>{t('account.yourData')}</GroupTitle>
       <DeletionCard />
+      <PrivacyButton />
     </ScrollPage>
   );
 }

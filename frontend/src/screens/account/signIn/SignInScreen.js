@@ -4,6 +4,7 @@ import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import AppLanguageSheet from '../../../components/account/AppLanguageSheet';
+import PrivacyButton from '../../../components/account/PrivacyButton';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
 import { FailureNotice, GlyphButton, HStack, KerbButton, NoticeBox } from '../../../components/ui';
 import { useSignIn } from '../../../context/SignInContext';
@@ -58,6 +59,7 @@ export default function SignInScreen({ navigation }) {
           onPress={() => goTo('CreateAccount')}
         />
       </HStack>
+      <PrivacyButton />
       {choosingLanguage && <AppLanguageSheet onClose={() => setChoosingLanguage(false)} />}
     </WelcomeFrame>
   );
