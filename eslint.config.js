@@ -34,7 +34,7 @@ const forbidImports = (files, regexes) => ({
 const REACT_CODE = ['{frontend,links}/**', 'dev/{phone,preview,drive}/**', 'test/flows/**'];
 
 export default [
-  { ignores: ['**/dist/', '**/.expo/', 'frontend/{android,ios}/'] },
+  { ignores: ['**/dist/', '**/.expo/', '{frontend,dev/phone}/{android,ios}/'] },
   js.configs.recommended,
   {
     languageOptions: { globals: globals['shared-node-browser'] },

@@ -1,10 +1,12 @@
 import { networkInterfaces } from 'node:os';
 import { createInterface } from 'node:readline';
+import { omit } from 'es-toolkit';
 import { renderUnicodeCompact } from 'uqr';
 import { startDemo } from './demo/index.js';
 import { DEMO_DRIVERS, DISPATCHER_LOGIN } from './demo/logins.js';
 import { EMULATOR_OPTIONS, PORTS } from './emulators.js';
 import { serveLinks } from './links/serveLinks.js';
+import { requireFreePorts } from './ports.js';
 import { launch, stopAll, untilPrinted } from './processes.js';
 import { forkFunctions } from './server/forkFunctions.js';
 
@@ -14,6 +16,7 @@ const EVERY_INTERFACE = '0.0.0.0';
 
 const host = process.env.DEV_HOST ?? lanAddress();
 const linksUrl = `http://${host}:${PORTS.links}`;
+const previewUrl = `http://localhost:${PORTS.preview}`;
 
 function lanAddress() {
   const addresses = Object.values(networkInterfaces()).flat();
@@ -59,6 +62,7 @@ function startExpo(cwd, port) {
     // The one thing that Expo's dev server lacks on Node 20.
     NODE_OPTIONS: '--require core-js/es/promise/with-resolvers',
     REACT_NATIVE_PACKAGER_HOSTNAME: host,
+    EXPO_PUBLIC_DEV_HOST: host,
   };
   return untilPrinted(
     launch('npx', ['expo', 'start', `--port=${port}`], { cwd, env }),
@@ -66,7 +70,34 @@ function startExpo(cwd, port) {
   );
 }
 
-function printWelcome(demo) {
+/** Expo bundles the preview only when it is first asked for, which can take a minute. */
+async function startPreview() {
+  await requireFreePorts({ preview: PORTS.preview });
+  await startExpo('dev/preview', PORTS.preview);
+  const page = await (await fetch(previewUrl)).text();
+  const [, bundlePath] = page.match(/<script src="(.+?)"/);
+  const bundle = await fetch(new URL(bundlePath, previewUrl));
+  await bundle.arrayBuffer();
+  if (!bundle.ok) throw new Error(`It failed to bundle: see ${previewUrl}`);
+}
+
+/** Waits for one part of the stack, and says when it is ready. */
+async function announce(name, starting) {
+  const started = await starting;
+  console.log(`  ✓ ${name}`);
+  return started;
+}
+
+async function startBackend() {
+  const site = { host: EVERY_INTERFACE, port: PORTS.links, functionsPort: PORTS.functions };
+  await Promise.all([
+    announce('Emulators', startEmulators()),
+    announce('Functions', startFunctions()),
+    announce('Link pages', serveLinks(site)),
+  ]);
+}
+
+function printWelcome(demo, previewStatus) {
   const phoneUrl = `exp://${host}:${PORTS.phone}`;
   const shown = ({ email, password }) => `${email}, password ${password}`;
   console.log(`
@@ -75,7 +106,7 @@ ${renderUnicodeCompact(phoneUrl)}
 Kerbtime is running. Ctrl-C stops it.
 
   On a phone, in Expo Go    ${phoneUrl}
-  Browser preview           http://localhost:${PORTS.preview}
+  Browser preview           ${previewStatus}
 
   Operator                  ${shown(DISPATCHER_LOGIN)}
   Driver                    ${shown(DEMO_DRIVERS[0].login)}
@@ -99,12 +130,15 @@ process.on('uncaughtException', (error) => {
   stop(1);
 });
 
-console.log('Starting the emulators and the app…');
-await Promise.all([
-  startEmulators(),
-  startFunctions(),
-  serveLinks({ host: EVERY_INTERFACE, port: PORTS.links, functionsPort: PORTS.functions }),
-  startExpo('dev/phone', PORTS.phone),
-  startExpo('dev/preview', PORTS.preview),
+await requireFreePorts(omit(PORTS, ['preview']));
+console.log('Starting Kerbtime. The first time takes a minute or two.');
+const [previewStatus] = await Promise.all([
+  // A phone does not need the preview, so its failure stops nothing.
+  announce('Browser preview', startPreview()).then(
+    () => previewUrl,
+    (error) => `Not available. ${error.message}`,
+  ),
+  announce('The phone’s server', startExpo('dev/phone', PORTS.phone)),
+  startBackend(),
 ]);
-printWelcome(await startDemo(linksUrl));
+printWelcome(await announce('Demo company', startDemo(linksUrl)), previewStatus);
