@@ -17,7 +17,7 @@ onInit(() => requireSettings(process.env, REQUIRED_SETTINGS));
 setGlobalOptions({
   region: defineString('REGION'),
   memory: '512MiB',
-  maxInstances: 10,
+  maxInstances: defineInt('MAX_INSTANCES', { default: 10 }),
   secrets: [defineSecret('SMTP_URL')],
 });
 

@@ -3,6 +3,7 @@ import { once } from 'node:events';
 import { cpSync, mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { difference } from 'es-toolkit';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { callFunction } from '../../dev/client/account.js';
 import { PORTS, PROJECT_ID, REGION } from '../../dev/emulators.js';
@@ -26,7 +27,7 @@ function writeSettings(name, settings) {
 beforeAll(async () => {
   execFileSync('npm', ['run', 'build:functions']);
   cpSync('functions/dist', source, { recursive: true });
-  execFileSync('npm', ['install'], { cwd: source });
+  execFileSync('npm', ['ci'], { cwd: source });
   writeSettings('.env', {
     REGION,
     VALHALLA_URL: 'https://routing.invalid',
@@ -34,6 +35,7 @@ beforeAll(async () => {
     MAIL_FROM: 'pickup@example.com',
     LINKS_URL: 'https://pickup.example.com',
     WARM_INSTANCES: 0,
+    MAX_INSTANCES: 10,
   });
   writeSettings('.secret.local', { SMTP_URL: await startMailCatcher((mail) => inbox.push(mail)) });
 
@@ -50,6 +52,14 @@ beforeAll(async () => {
 afterAll(async () => {
   if (emulators?.kill('SIGINT')) await once(emulators, 'exit');
   rmSync(project, { recursive: true });
+});
+
+test('the bundle installs only versions that the project has locked', () => {
+  const versionsIn = (folder) =>
+    Object.entries(readJson(join(folder, 'package-lock.json')).packages)
+      .filter(([path]) => path !== '')
+      .map(([path, { version }]) => `${path.split('node_modules/').at(-1)}@${version}`);
+  expect(difference(versionsIn(source), versionsIn('.'))).toEqual([]);
 });
 
 test('the bundle creates a company', async () => {
