@@ -65,6 +65,7 @@ export {
   MEETING_ID,
   nextVisitOf,
   spanOf,
+  startsAtMeeting,
   visitsAlong,
   visitsLeft,
   visitsOf,

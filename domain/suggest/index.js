@@ -3,5 +3,6 @@
 export { divideOversized, seatsOfParties } from './divide.js';
 export { freeVehicles, inOrderOfChoice } from './fleet.js';
 export { quickestOrder } from './order.js';
+export { suggestDay } from './suggestDay.js';
 export { suggestPlan } from './suggestPlan.js';
 export { whyUnplaced } from './whyUnplaced.js';

@@ -1,7 +1,7 @@
-import { VEHICLE_COST_SEC } from './problem.js';
+import { sumBy } from 'es-toolkit';
+import { costOfDay, fixedLeg, inTimeOrder } from './legs.js';
 import { Random } from './random.js';
 import { recreate } from './recreate.js';
-import { measureRoute } from './route.js';
 import { ruin } from './ruin.js';
 
 /** Keeps a step quick when the fleet is far too small. */
@@ -12,25 +12,21 @@ const MOST_PRICE_SEC = 100_000;
 
 const SEED = 1;
 const ATTEMPTS = 7;
-const STEPS_PER_STOP = 55;
+const STEPS_PER_STOP = 36;
 
-/** A step's time grows with the stops, so stops × steps is capped to bound the wait. */
-const MOST_WORK = 600_000;
+/** A step's time grows with its run's places, so places × steps is capped to bound the wait. */
+const MOST_WORK = 300_000;
 
 // Heat is the setback that the search usually tolerates, as a share of a typical drive.
 const EXPLORE = { firstHeat: 0.2, lastHeat: 0.005 };
 const POLISH = { firstHeat: 0.03, lastHeat: 0.001 };
 
-/** A plan with its two scores. `routes[i]` has the seats `problem.fleetSeats[i]`. */
-function scorePlan(problem, routes, unplaced) {
-  let cost = 0;
-  for (const route of routes) {
-    if (route.stops.length > 0) cost += VEHICLE_COST_SEC + route.driveSec;
-  }
-  let peopleLeft = 0;
+/** A plan with its two scores. `days[i]` has the legs of vehicle `i`. */
+function scorePlan({ vehicles }, days, unplaced) {
+  const cost = sumBy(vehicles, (vehicle) => costOfDay(vehicle, days[vehicle.index]));
   // A stop without guests counts as one person, or leaving it out would be a saving.
-  for (const stop of unplaced) peopleLeft += Math.max(1, problem.stopSeats[stop]);
-  return { routes, unplaced, cost, peopleLeft };
+  const peopleLeft = sumBy(unplaced, (stop) => Math.max(1, stop.seats));
+  return { days, unplaced, cost, peopleLeft };
 }
 
 /** Carrying one more person outweighs any cost. */
@@ -61,11 +57,12 @@ function anneal(problem, start, { steps, firstHeat, lastHeat }, random) {
 }
 
 function changePlan(problem, plan, random) {
-  const { routes, removed } = ruin(problem, plan, random);
+  const days = [...plan.days];
+  const removed = ruin(problem, days, plan.unplaced, random);
   const waiting = random.shuffled(plan.unplaced);
   const retried = waiting.splice(0, MOST_RETRIED_STOPS);
-  const leftOver = recreate(problem, routes, removed.concat(retried), random);
-  return scorePlan(problem, routes, waiting.concat(leftOver));
+  const leftOver = recreate(problem, days, removed.concat(retried), random);
+  return scorePlan(problem, days, waiting.concat(leftOver));
 }
 
 const pricedCost = (plan, pricePerPerson) => plan.cost + plan.peopleLeft * pricePerPerson;
@@ -82,7 +79,7 @@ function nextPrice(price, plan) {
 /** Makes several attempts from scratch, then polishes the best of them. */
 export function search(problem) {
   const random = new Random(SEED);
-  const steps = stepsFor(problem.stops.length);
+  const steps = stepsFor(problem.stops);
   let best = null;
   for (let attempt = 0; attempt < ATTEMPTS; attempt += 1) {
     const plan = anneal(problem, firstPlan(problem, random), { ...EXPLORE, steps }, random);
@@ -91,11 +88,18 @@ export function search(problem) {
   return anneal(problem, best, { ...POLISH, steps }, random);
 }
 
-const stepsFor = (stopCount) =>
-  Math.min(STEPS_PER_STOP * stopCount, Math.ceil(MOST_WORK / stopCount));
+function stepsFor(stops) {
+  const mostPlaces = Math.max(...stops.map(({ run }) => run.places.length));
+  return Math.min(STEPS_PER_STOP * stops.length, Math.ceil(MOST_WORK / mostPlaces));
+}
 
 function firstPlan(problem, random) {
-  const routes = problem.fleetSeats.map(() => measureRoute(problem, []));
-  const unplaced = recreate(problem, routes, problem.stops, random);
-  return scorePlan(problem, routes, unplaced);
+  const days = problem.vehicles.map((vehicle) =>
+    problem.fixedLegs
+      .filter((leg) => leg.vehicle === vehicle.index)
+      .map((leg) => fixedLeg(vehicle, leg))
+      .sort(inTimeOrder),
+  );
+  const unplaced = recreate(problem, days, problem.stops, random);
+  return scorePlan(problem, days, unplaced);
 }
