@@ -7,5 +7,5 @@ export { reportFileName } from './reports/fileName.js';
 export { manifestHtml } from './reports/manifest.js';
 export { noShowSummary } from './reports/noShow.js';
 export { exportDaysProblem, pickupsCsv, pickupsToExport } from './reports/pickups.js';
-export { legTimeline } from './reports/timeline.js';
-export { pickupsOf, planAsLeg, searchGuests } from './search.js';
+export { legTimeline, replanChanges } from './reports/timeline.js';
+export { hasBookingsOffLegs, pickupsOf, planAsLeg, searchGuests } from './search.js';

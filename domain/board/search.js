@@ -1,14 +1,25 @@
+import { stopsOfLeg, upgradeRun } from '@kerbtime/domain/plan';
 import { foldText, matchesQuery } from '@kerbtime/domain/shared';
 
 const TYPED_NUMBER = /^[\d\s+().\-/\p{Cf}]+$/u;
 const FEWEST_DIGITS = 3;
 
-/** A run that is not dispatched, as one leg with no plate. */
+/**
+ * Whether a run's document counts bookings that none of `legs` holds. A booking is on no leg before
+ * dispatch, once its leg is given up, or if it was cancelled before it had one.
+ */
+export function hasBookingsOffLegs(run, legs) {
+  const onLegs = pickupsOf(legs.filter((leg) => leg.runId === run.id));
+  return upgradeRun(run).contents.guests.count > onLegs.length;
+}
+
+/** The stops of a plan that are on no leg, as one leg with no plate. */
 export const planAsLeg = (plan) => ({
   ...plan,
   runId: plan.id,
   runName: plan.name,
   vehicle: { plate: '' },
+  stops: stopsOfLeg(plan, null),
 });
 
 /** Every booking on the legs, as `{ leg, stop, guest }`. */

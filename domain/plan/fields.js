@@ -70,6 +70,8 @@ const GUEST_FIELDS = {
   // These two hold a time and place, and `at` what time it was given: by a list, and by a message.
   promised: byServer(null, { onLeg: true }),
   told: byServer(null, { onLeg: true }),
+  // The mark that dispatch last took back, which the driver must hear of.
+  reopenedTapId: byServer(null, { onLeg: true }),
   trackToken: byServer(null),
 };
 

@@ -13,6 +13,7 @@ export { rebaseDraft, recordStep, replayDraft, withStep } from './drafts/steps.j
 export { applyEdits, replayEdits } from './edits/replay.js';
 export { currentStop } from './edits/surroundings.js';
 export { fieldValues, GUEST, STOP } from './fields.js';
+export { idleLegEdits } from './idleLegs.js';
 export {
   isClosedLeg,
   isEditablePlan,
@@ -55,7 +56,7 @@ export {
   runDocument,
   stopDocuments,
 } from './storage/documents.js';
-export { upgradeDraft } from './storage/format1.js';
+export { upgradeDraft, upgradeRun } from './storage/format1.js';
 export { settlePlan } from './storage/settle.js';
 export { isWholeRun, runContents } from './storage/wholeRun.js';
 export { toldChanges } from './told.js';

@@ -1,5 +1,6 @@
 import { guestsAt } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
+import { idleLegsOf } from './idleLegs.js';
 import { keepToldEdits } from './keepTold.js';
 import { planProblems } from './problems.js';
 import { plannedGuestSchema } from './schemas.js';
@@ -19,13 +20,20 @@ function newWarnings(plan, company) {
   return planWarnings(plan, company).filter((warning) => !known.has(JSON.stringify(warning)));
 }
 
+function idleWarnings(plan, { vehicles }) {
+  return idleLegsOf(plan).map(({ id: legId, vehicleId }) => {
+    const { plate } = vehicles.find(({ id }) => id === vehicleId);
+    return finding('plans.legIdle', { legId, plate });
+  });
+}
+
 /** All that a dispatcher should see before a save. `company` is `{ vehicles, drivers, saved }`. */
 export function reviewPlan(plan, company) {
   const problems = [...planProblems(plan, company), ...guestProblems(plan)];
   if (problems.length > 0) return { problems, warnings: [], toldChanges: [], keepTold: [] };
   return {
     problems,
-    warnings: newWarnings(plan, company),
+    warnings: [...idleWarnings(plan, company), ...newWarnings(plan, company)],
     toldChanges: toldChanges(plan, company.saved),
     keepTold: keepToldEdits(plan, company.saved),
   };

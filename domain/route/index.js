@@ -15,6 +15,7 @@ export {
   guestIndex,
   guestsAt,
   headCounts,
+  isWaiting,
   lastGiven,
   mapGuests,
   noShowFrom,

@@ -1,3 +1,5 @@
+import { deburr, uniq } from 'es-toolkit';
+
 /** Lower-case words without accents or punctuation, for comparing what people type. */
 export function foldText(text) {
   return text
@@ -9,12 +11,23 @@ export function foldText(text) {
     .trim();
 }
 
+const SPELLED_OUT = { ä: 'ae', ö: 'oe', ü: 'ue', ø: 'oe', å: 'aa' };
+
+/** How a text may be typed in plain letters: Müller as muller or mueller, O'Brien as obrien. */
+function plainSpellings(text) {
+  const asWritten = text
+    .normalize()
+    .toLowerCase()
+    .replace(/['’‘ʼ`´]/g, '');
+  const spelledOut = asWritten.replace(/[äöüøå]/g, (letter) => SPELLED_OUT[letter]);
+  return uniq([asWritten, spelledOut]).map((spelling) => deburr(foldText(spelling)));
+}
+
 /** Whether every word of the query occurs in one of the texts. Missing texts are skipped. */
 export function matchesQuery(query, texts) {
-  const searched = foldText(texts.filter(Boolean).join(' '));
-  return foldText(query)
-    .split(' ')
-    .every((word) => searched.includes(word));
+  const searched = plainSpellings(texts.filter(Boolean).join(' ')).join(' ');
+  const occurs = (spelling) => spelling.split(' ').every((word) => searched.includes(word));
+  return plainSpellings(query).some(occurs);
 }
 
 /** The parts that are given, on one line: 'Hotel Isard · 08:42'. */

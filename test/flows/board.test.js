@@ -219,6 +219,34 @@ describe('exporting', () => {
     expect(rows.filter((row) => row.includes('Anna Weber'))).toHaveLength(1);
   });
 
+  test('a cancelled booking is in the file after its leg was given up', async () => {
+    const company = await newCompany({ seats: [8, 8] });
+    const stops = [
+      { place: PLACES.babot, guests: [{ name: 'Luc Martin' }] },
+      { place: PLACES.paris, guests: [{ name: 'Anna Weber' }], legIndex: 1 },
+    ];
+    const plan = await dispatchedRun(company, { stops });
+    await replan(company, plan, [{ type: 'removeStop', stopId: plan.stops[1].id }]);
+    const [, ...rows] = await sharedRows(await openTomorrowsExport(company));
+
+    expect(rows).toEqual([
+      expect.stringMatching(/\tAnna Weber\t.*\tCancelled\t/),
+      expect.stringContaining('Luc Martin'),
+    ]);
+  });
+
+  test('a deleted agency keeps its name in the file', async () => {
+    const company = await newCompany();
+    const agencyId = randomUUID();
+    await company.owner.call('saveAgency', { id: agencyId, name: 'Sol Travel' });
+    const guests = [{ name: 'Luc Martin', agencyId }];
+    await plannedRun(company, { stops: [{ place: PLACES.babot, guests }] });
+    await company.owner.call('deleteAgency', { id: agencyId });
+    const [, luc] = await sharedRows(await openTomorrowsExport(company));
+
+    expect(luc).toContain('\tSol Travel\t');
+  });
+
   test('an agency’s file holds only its own guests', async () => {
     const company = await newCompany({ seats: [8] });
     const agency = { id: randomUUID(), name: 'Sol Travel' };
@@ -236,14 +264,28 @@ describe('exporting', () => {
   });
 });
 
-test('a guest is found before their run is dispatched', async () => {
-  const company = await newCompany();
-  await plannedRun(company);
-  const office = await openBoard(company);
-  await office.press('Find a guest');
-  await office.type('Name, phone, hotel or reference', 'weber');
+describe('a guest whose run is not dispatched', () => {
+  async function findAnna() {
+    const company = await newCompany();
+    const plan = await plannedRun(company);
+    const office = await openBoard(company);
+    await office.press('Find a guest');
+    await office.type('Name, phone, hotel or reference', 'weber');
+    return { office, anna: plan.stops[0].guests[0] };
+  }
 
-  expect(await office.findByRole('button', { name: /^Anna Weber/ })).toHaveTextContent(
-    /Hotel Bringué.*No vehicle yet/,
-  );
+  test('is found, with no vehicle', async () => {
+    const { office } = await findAnna();
+    expect(await office.findByRole('button', { name: /^Anna Weber/ })).toHaveTextContent(
+      /Hotel Bringué.*No vehicle yet/,
+    );
+  });
+
+  test('has a tracking link to copy', async () => {
+    const { office, anna } = await findAnna();
+    await office.press(/^Anna Weber/);
+    await office.press('Copy tracking link');
+
+    expect(office.parts.otherApps.copy).toHaveBeenCalledWith(guestLink(LINKS_URL, anna.trackToken));
+  });
 });

@@ -48,6 +48,7 @@ const AUDIENCES = [
       'regenerateCode',
       'renewAgencyLink',
       'revokeAgencyLink',
+      'roadAhead',
       'saveAgency',
       'savePlaces',
       'saveRun',

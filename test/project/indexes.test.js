@@ -9,7 +9,7 @@ const MAY_NEED_AN_INDEX = /collectionGroup\(|orderBy\(|where\([^,]+, '(<=?|>=?|!
 const NEEDS = {
   'frontend/src/services/boardService.js': {
     uses: 2,
-    indexes: ['legs: companyId, date', 'runs: companyId, state, date'],
+    indexes: ['legs: companyId, date', 'runs: companyId, date'],
   },
   'frontend/src/services/runService.js': {
     uses: 1,

@@ -28,7 +28,7 @@ const OPERATOR_WATCHES = [
   ['watchLegsOfDays', ['ours', { from: DAY, to: DAY }], createBoardService],
   ['watchLegsOfRun', ['ours', 'run'], createBoardService],
   ['watchAnyLeg', ['ours'], createBoardService],
-  ['watchUndispatchedPlans', ['ours', { from: DAY, to: DAY }], createBoardService],
+  ['watchRunsOfDays', ['ours', { from: DAY, to: DAY }], createBoardService],
   ['watchLeg', ['leg'], createBoardService],
   ['watchEvents', ['ours', 'leg'], createBoardService],
   ['watchGuest', ['run', 'guest'], createBoardService],

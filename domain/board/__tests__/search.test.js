@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
-import { searchGuests } from '../search.js';
+import { hasBookingsOffLegs, searchGuests } from '../search.js';
 
 const jurgen = aGuest({ name: 'Jürgen Groß', phone: '+491712345678', reference: 'GYG-00417' });
 const legs = [
@@ -35,4 +35,29 @@ test('the earliest pickup comes first', () => {
 
 test.each(['', '  ', '+', 'room 5678'])('the query "%s" finds nobody', (query) => {
   expect(namesFor(query)).toEqual([]);
+});
+
+test.each([
+  ['Łukasz', 'lukasz'],
+  ['Søren', 'soren'],
+  ['Søren', 'soeren'],
+  ['O’Brien', 'obrien'],
+  ['O’Brien', "o'brien"],
+  ["O'Brien", 'o brien'],
+  ['Müller', 'muller'],
+  ['Müller', 'mueller'],
+  ['Mueller', 'Müller'],
+  ['Yılmaz', 'yilmaz'],
+  ['Đặng', 'dang'],
+])('%s is found as %s', (name, query) => {
+  const leg = aLeg({ stops: [aStop({ guests: [aGuest({ name })] })] });
+  expect(searchGuests([leg], query)).toHaveLength(1);
+});
+
+test.each([
+  ['every booking on a leg', { contents: { guests: { count: 1 } } }, false],
+  ['a booking on no leg', { contents: { guests: { count: 2 } } }, true],
+  ['a booking on no leg, in format 1', { tally: '2:2 2:2 1:1' }, true],
+])('a run with %s is told from its count', (_, fields, expected) => {
+  expect(hasBookingsOffLegs({ id: 'run', ...fields }, [aLeg()])).toBe(expected);
 });

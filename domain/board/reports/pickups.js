@@ -16,8 +16,8 @@ export function exportDaysProblem({ from, to }) {
 }
 
 /**
- * The bookings on `legs` and in undispatched `plans`, run by run and in driving order, of all
- * agencies (`agencyId` null) or of one.
+ * The bookings on `legs`, and those of `plans` that are on no leg, run by run and in driving order,
+ * of all agencies (`agencyId` null) or of one.
  */
 export function pickupsToExport({ legs, plans }, agencyId) {
   const byRun = [...legs, ...plans.map(planAsLeg)].sort(

@@ -1,14 +1,11 @@
 import { isOpenLeg } from '@kerbtime/domain/route';
-import { HOUR_MS, indexById } from '@kerbtime/domain/shared';
-
-const WITHDRAWAL_TOLD_FOR_MS = 6 * HOUR_MS;
+import { indexById } from '@kerbtime/domain/shared';
+import { isRecentLeg } from './listedLegs.js';
 
 /** The legs that a driver knew of, and that dispatch has since taken off their list. */
 export function withdrawnLegs(knownLegs, legs, now) {
   const current = indexById(legs);
-  return knownLegs.filter(
-    (leg) => !current.has(leg.id) && now < leg.meetingAt + WITHDRAWAL_TOLD_FOR_MS,
-  );
+  return knownLegs.filter((leg) => !current.has(leg.id) && isRecentLeg(leg, now));
 }
 
 /**

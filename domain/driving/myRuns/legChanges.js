@@ -1,7 +1,10 @@
-import { bookedAt, stopsToServe } from '@kerbtime/domain/route';
-import { indexById, isSamePoint } from '@kerbtime/domain/shared';
+import { bookedAt, isWaiting, stopsToServe } from '@kerbtime/domain/route';
+import { clockInZone, indexById, isSamePoint } from '@kerbtime/domain/shared';
 
 const differ = (before, after, fields) => fields.some((field) => before[field] !== after[field]);
+
+/** A new day is told once, and not again with each time of day that stays the same. */
+const isRetimed = (was, at, zone) => was !== at && clockInZone(was, zone) !== clockInZone(at, zone);
 
 /** Pairs two lists by id: what was `added`, `removed`, and `kept` as `[before, after]`. */
 function pairUp(before, after) {
@@ -14,19 +17,22 @@ function pairUp(before, after) {
 }
 
 function ownChanges(before, after) {
-  const { vehicle, meeting, meetingAt } = after;
+  const { vehicle, meeting, meetingAt: at, date } = after;
+  const was = before.meetingAt;
   return [
+    before.date !== date && { kind: 'day', date, oldDate: before.date },
     before.vehicle.plate !== vehicle.plate && { kind: 'vehicle', plate: vehicle.plate },
     !isSamePoint(before.meeting, meeting) && { kind: 'meetingPlace', place: meeting.name },
-    before.meetingAt !== meetingAt && { kind: 'meetingTime', at: meetingAt, was: before.meetingAt },
+    isRetimed(was, at, after) && { kind: 'meetingTime', at, was },
   ];
 }
 
-function changesAtStop([before, after]) {
+function changesAtStop([before, after], zone) {
   const { hotelName: place, pickupTime: at } = after;
+  const was = before.pickupTime;
   return [
     !isSamePoint(before, after) && { kind: 'stopPlace', place },
-    before.pickupTime !== at && { kind: 'stopTime', place, at, was: before.pickupTime },
+    isRetimed(was, at, zone) && { kind: 'stopTime', place, at, was },
     differ(before, after, ['hotelName', 'note']) && { kind: 'stopDetails', place },
   ];
 }
@@ -45,10 +51,16 @@ const bookingsOf = (leg) =>
     bookedAt(stop).map((guest) => ({ ...guest, stopId: stop.id, place: stop.hotelName })),
   );
 
-const aboutGuest = (kind, { name, place, partySize }) => ({ kind, name, place, people: partySize });
+function aboutGuest(kind, { id, name, place, partySize }) {
+  return { kind, guestId: id, name, place, people: partySize };
+}
+
+const isReopened = (before, after) =>
+  isWaiting(after) && Boolean(after.reopenedTapId) && after.reopenedTapId !== before.reopenedTapId;
 
 const changesToGuest = ([before, after]) => [
-  before.stopId !== after.stopId && aboutGuest('guestMoved', after),
+  isReopened(before, after) && aboutGuest('guestWaitsAgain', after),
+  before.stopId !== after.stopId && before.place !== after.place && aboutGuest('guestMoved', after),
   before.partySize !== after.partySize && aboutGuest('partySize', after),
   differ(before, after, ['name', 'phone', 'note']) && aboutGuest('guestDetails', after),
 ];
@@ -73,6 +85,6 @@ export function legChanges(before, after) {
     ...ownChanges(before, after),
     ...routeChanges(stopsBefore, stops),
     ...guestChanges(before, after),
-    ...stops.kept.flatMap(changesAtStop),
+    ...stops.kept.flatMap((pair) => changesAtStop(pair, after)),
   ].filter(Boolean);
 }

@@ -1,15 +1,17 @@
-import { isOpenLeg } from '@kerbtime/domain/route';
+import { isLongOver, isOpenLeg } from '@kerbtime/domain/route';
 import { dayInZone, groupedBy } from '@kerbtime/domain/shared';
 
 /**
  * A driver's legs under headings, each `{ key, date, legs }`. The key is 'underWay', a day, or
- * 'earlier' for legs that have ended. A cancelled leg stays under its day until its meeting time.
+ * 'earlier' for legs that have ended or are long over. A cancelled leg stays under its day until
+ * its meeting time.
  */
 export function myRunsSections(legs, now) {
   function keyOf(leg) {
     if (leg.state === 'in_progress') return 'underWay';
     const isAhead = leg.state === 'cancelled' && leg.meetingAt > now;
-    return isOpenLeg(leg) || isAhead ? leg.date : 'earlier';
+    const isToDrive = isOpenLeg(leg) && !isLongOver(leg, now);
+    return isToDrive || isAhead ? leg.date : 'earlier';
   }
   function rankOf({ key, legs: [leg] }) {
     if (key === 'underWay') return 0;

@@ -96,7 +96,8 @@ export function undoMark(leg, tap, role) {
   if (role !== 'dispatcher' && tap.at > undoDeadline(guest)) throw refusal('taps.undoTooLate');
   requireUnfinished(leg);
 
-  const unmarked = changeGuest(leg, found, UNMARKED);
+  const reopening = role === 'dispatcher' && { reopenedTapId: tap.undoes };
+  const unmarked = changeGuest(leg, found, { ...UNMARKED, ...reopening });
   const startedTheLeg = awaitsTakeOver(leg) && leg.startedAt === guest.statusAt;
   return startedTheLeg && canUndoStart(unmarked) ? undoStart(unmarked) : unmarked;
 }

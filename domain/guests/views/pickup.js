@@ -15,10 +15,13 @@ function isRideOver(leg, now) {
   return now >= spanOf(leg, stopsToServe(leg)).until + SHOWN_AFTER_DUE_MS;
 }
 
-/** 'planned', 'on_way', 'here', 'picked_up', 'missed', 'cancelled', or 'ended' if never marked. */
+/**
+ * 'planned', 'on_way', 'here', 'picked_up', 'missed' or 'cancelled'. It is 'cut_short' if the run
+ * was cancelled with the guest on board, and 'ended' if they were never marked.
+ */
 export function stageOf({ guest, stop, run, leg, position }, now) {
   if (guest.cancelled) return 'cancelled';
-  if (guest.status === 'picked_up') return 'picked_up';
+  if (guest.status === 'picked_up') return run.state === 'cancelled' ? 'cut_short' : 'picked_up';
   if (guest.status === 'no_show') return 'missed';
   if (run.state === 'cancelled') return 'cancelled';
   if (leg?.state === 'done') return 'ended';

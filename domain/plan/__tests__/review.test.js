@@ -137,3 +137,8 @@ describe('told times', () => {
     ).toEqual([]);
   });
 });
+
+test('a leg that is left with no booking is announced as cancelled', () => {
+  const { warnings } = reviewOf(dispatched, cancel('guest-d'));
+  expect(warnings).toMatchObject([{ reason: 'plans.legIdle', params: { legId: 'south' } }]);
+});

@@ -59,6 +59,10 @@ describe('a found no-show', () => {
     expect(statusIn(settle(missed, found))).toBe('pending');
   });
 
+  test('is noted as reopened, for their driver to hear of', () => {
+    expect(findGuest(settle(missed, found).stops, 'guest-a').guest.reopenedTapId).toBe('first');
+  });
+
   test('stays a no-show if marked anew since', () => {
     expect(statusIn(settle(marked(dispatched, 'guest-a', 'no_show', 'second'), found))).toBe(
       'no_show',

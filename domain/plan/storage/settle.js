@@ -20,7 +20,7 @@ function withGuestsReopened(stored, submitted) {
   function reopened(guest) {
     const tapId = submittedGuests.get(guest.id)?.guest.reopens;
     const isFound = guest.status === 'no_show' && tapId === guest.statusTapId;
-    return isFound ? { ...guest, ...UNMARKED } : guest;
+    return isFound ? { ...guest, ...UNMARKED, reopenedTapId: tapId } : guest;
   }
   return { ...stored, stops: mapGuests(stored.stops, reopened) };
 }

@@ -11,11 +11,6 @@ export function createBoardService({ call, watchRecord, watchRecords }) {
   const watchLegs = (companyId, filter, listener) =>
     watchRecords('legs', [and(ofCompany(companyId), filter)], listener);
 
-  async function loadUndispatched(runs) {
-    const plans = await Promise.all(runs.map(({ id }) => call('loadRun', { runId: id })));
-    return plans.filter((plan) => plan.legs.length === 0);
-  }
-
   return {
     watchAlerts: watchOwn('alerts'),
     watchPositions: watchOwn('positions'),
@@ -33,25 +28,9 @@ export function createBoardService({ call, watchRecord, watchRecords }) {
     watchAnyLeg: (companyId, listener) =>
       watchRecords('legs', [ofCompany(companyId), limit(1)], listener),
 
-    /** The plans of these days' runs that were never dispatched, and so have no legs to read. */
-    watchUndispatchedPlans(companyId, days, listener) {
-      let latestLoad = null;
-      function next(runs) {
-        const load = loadUndispatched(runs);
-        latestLoad = load;
-        load.then(
-          (plans) => load === latestLoad && listener.next(plans),
-          (error) => load === latestLoad && listener.error(error),
-        );
-      }
-      const mayLackLegs = where('state', 'in', ['planned', 'cancelled']);
-      const filters = [ofCompany(companyId), mayLackLegs, ...onDays(days)];
-      const stop = watchRecords('runs', filters, { ...listener, next });
-      return () => {
-        latestLoad = null;
-        stop();
-      };
-    },
+    watchRunsOfDays: (companyId, days, listener) =>
+      watchRecords('runs', [ofCompany(companyId), ...onDays(days)], listener),
+    loadPlans: (runs) => Promise.all(runs.map(({ id }) => call('loadRun', { runId: id }))),
 
     watchLeg: (legId, listener) => watchRecord(`legs/${legId}`, listener),
     watchEvents: (companyId, legId, listener) =>
@@ -60,6 +39,7 @@ export function createBoardService({ call, watchRecord, watchRecords }) {
     watchGuest: (runId, guestId, listener) =>
       watchRecord(`runs/${runId}/guests/${guestId}`, listener),
 
+    roadAhead: ({ legId }) => call('roadAhead', { legId }),
     sendTaps: (taps) => call('sendDispatcherTaps', { taps }),
     settleAlert: (alertId) => call('settleAlert', { alertId }),
   };

@@ -1,11 +1,12 @@
 import { agencyNamesake, agencySchema, saveSchema } from '@kerbtime/domain/company';
 import { idField, refusal } from '@kerbtime/domain/shared';
+import { FieldPath } from 'firebase-admin/firestore';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordsOf } from '../core/records.js';
 import { afterSave, checkedCompany } from '../store/company.js';
-import { ofCompany } from '../store/refs.js';
+import { companyRef, ofCompany } from '../store/refs.js';
 import { freshLink } from './links.js';
 
 const agencies = db.collection('agencies');
@@ -33,8 +34,7 @@ const agencyAction = (write) => ({
   run: ({ caller, input, now }) =>
     db.runTransaction(async (transaction) => {
       const stored = await transaction.get(agencies.doc(input.id));
-      companyRecord(stored, caller.companyId);
-      write(transaction, stored.ref, now);
+      write(transaction, stored.ref, { agency: companyRecord(stored, caller.companyId), now });
     }),
 });
 
@@ -43,9 +43,13 @@ export const revokeAgencyLink = agencyAction((transaction, ref) =>
 );
 
 /** The old link stops working, whether or not it was revoked. */
-export const renewAgencyLink = agencyAction((transaction, ref, now) =>
+export const renewAgencyLink = agencyAction((transaction, ref, { now }) =>
   transaction.update(ref, freshLink(now)),
 );
 
-/** A deleted agency's guests stay on their runs, with an `agencyId` that names nobody. */
-export const deleteAgency = agencyAction((transaction, ref) => transaction.delete(ref));
+/** A deleted agency's guests stay on their runs, so the company keeps its name for reports. */
+export const deleteAgency = agencyAction((transaction, ref, { agency }) => {
+  const entry = new FieldPath('deletedAgencies', agency.id);
+  transaction.update(companyRef(agency.companyId), entry, agency.name);
+  transaction.delete(ref);
+});

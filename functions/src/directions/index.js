@@ -9,6 +9,8 @@ import { roadsFor } from '../geo/roads.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 import { companyRef, legRef } from '../store/refs.js';
 
+export { roadAhead } from './roadAhead.js';
+
 async function readOwnLeg({ uid, companyId }, legId) {
   const [legSnapshot, company] = await db.getAll(legRef(legId), companyRef(companyId));
   const leg = companyRecord(legSnapshot, companyId);

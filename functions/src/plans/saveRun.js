@@ -1,7 +1,9 @@
 import {
+  applyEdits,
   assemblePlan,
   blankPlan,
   computeProblems,
+  idleLegEdits,
   isWholeRun,
   planProblems,
   saveRunSchema,
@@ -69,9 +71,10 @@ async function attemptSave(transaction, { caller, input, now }) {
   const crew = await lockNewCrew(transaction, { companyId, plan, legs });
 
   const stored = run ? assemblePlan(records) : blankPlan({ id: plan.id });
-  const next = settlePlan(stored, submitted, { now, newToken });
+  const settled = settlePlan(stored, submitted, { now, newToken });
   const vehicles = vehiclesAtHand(crew, legs);
-  refuseFirst(planProblems(next, { vehicles, drivers: crew.drivers, saved: stored }));
+  refuseFirst(planProblems(settled, { vehicles, drivers: crew.drivers, saved: stored }));
+  const next = applyEdits(settled, idleLegEdits(settled));
   return assemblePlan(writePlan({ transaction, caller, now, vehicles, stored, next }, records));
 }
 

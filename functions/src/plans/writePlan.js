@@ -1,4 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
+import { replanChanges } from '@kerbtime/domain/board';
 import { vehicleOnLeg } from '@kerbtime/domain/company';
 import {
   guestDocuments,
@@ -68,7 +69,13 @@ function followLegChange(save, legId, leg, changes) {
   if (leg && (hasNewDriver || changes.state === 'cancelled')) {
     transaction.delete(positionRef(legId));
   }
-  addLegEvent(save, { legId, runId: next.id, type: 'plan_saved', version: fields.version });
+  addLegEvent(save, {
+    legId,
+    runId: next.id,
+    type: 'plan_saved',
+    version: fields.version,
+    changes: leg ? replanChanges(leg, { ...leg, ...changes, ...fields }) : [],
+  });
   return fields;
 }
 

@@ -15,6 +15,7 @@ const STAGE_TAGS = {
   picked_up: { tone: 'good', icon: 'checkmark' },
   missed: { tone: 'bad', icon: 'close' },
   cancelled: { tone: 'neutral', icon: 'ban' },
+  cut_short: { tone: 'warn', icon: 'ban' },
   ended: { tone: 'warn' },
 };
 
@@ -24,7 +25,7 @@ export default function AgencyGuestRow({ guest, day }) {
   const format = useFormat();
   const { stage, boarded, partySize, reference, statusAt } = guest;
   const isPartly = stage === 'picked_up' && boardedInPart(guest);
-  const isMarked = stage === 'picked_up' || stage === 'missed';
+  const isMarked = ['picked_up', 'cut_short', 'missed'].includes(stage);
   return (
     <HStack align="flex-start">
       <VStack grow align="flex-start">

@@ -6,7 +6,7 @@ import { SPACE } from '@kerbtime/frontend/src/theme/theme';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
-const STATUS_BY_STAGE = { picked_up: 'picked_up', missed: 'no_show' };
+const STATUS_BY_STAGE = { picked_up: 'picked_up', cut_short: 'picked_up', missed: 'no_show' };
 
 const withStatus = (guest) => ({
   ...guest,

@@ -9,5 +9,6 @@ export const GUEST_STAGES = {
   picked_up: { tone: 'good', icon: 'checkmark-circle', step: 4 },
   missed: { tone: 'bad', icon: 'alert-circle' },
   cancelled: { tone: 'neutral', icon: 'ban' },
+  cut_short: { tone: 'warn', icon: 'ban' },
   ended: { tone: 'neutral', icon: 'time' },
 };

@@ -139,12 +139,21 @@ describe('a re-plan', () => {
     expect(await stored(guestPath(plan))).toBeNull();
   });
 
-  test('is on the leg’s timeline, with who made it', async () => {
+  test('is on the leg’s timeline, with who made it and what changed', async () => {
     const plan = await dispatchedRun(company);
     await replan(company, plan, [noteFor(plan.stops[0])]);
     expect(await storedWhere(`legs/${plan.legs[0].id}/events`, 'version', 2)).toMatchObject([
-      { type: 'plan_saved', actorId: company.owner.uid },
+      { type: 'plan_saved', actorId: company.owner.uid, changes: [{ place: 'Hotel Bringué' }] },
     ]);
+  });
+
+  test.each([
+    ['moved away', (plan) => ({ type: 'moveStop', legId: plan.legs[0].id })],
+    ['cancelled', () => ({ type: 'removeStop' })],
+  ])('cancels a leg whose last stop is %s', async (_, editFor) => {
+    const plan = await dispatchedRun(company, { stops: TWO_LEGS });
+    await replan(company, plan, [{ ...editFor(plan), stopId: plan.stops[2].id }]);
+    expect(await legOf(plan, 1)).toMatchObject({ state: 'cancelled' });
   });
 });
 

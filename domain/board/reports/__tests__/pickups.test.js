@@ -114,7 +114,7 @@ describe('the order of an export', () => {
   const legOf = (plate, meeting) => aLeg({ vehicle: { plate }, meetingAt: at(meeting) });
   const day = {
     legs: [legOf('A 1', '11:00'), legOf('Z 1', '09:00'), legOf('Ö 1', '09:00')],
-    plans: [{ id: 'planned', meetingAt: at('10:00'), stops: [aStop()] }],
+    plans: [{ id: 'planned', meetingAt: at('10:00'), stops: [aStop({ legId: null })] }],
   };
 
   test('is by meeting and then by plate, with undispatched runs in their place', () => {

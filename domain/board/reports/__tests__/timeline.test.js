@@ -1,6 +1,6 @@
-import { expect, test } from 'vitest';
-import { aLeg, at } from '../../../route/__tests__/samples.js';
-import { legTimeline } from '../timeline.js';
+import { describe, expect, test } from 'vitest';
+import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
+import { legTimeline, replanChanges } from '../timeline.js';
 import { anEvent } from './samples.js';
 
 test('a tap made without signal is placed when it was made', () => {
@@ -30,4 +30,40 @@ test('taps sent together read in the order that they are done', () => {
     'pick_up',
     'finish',
   ]);
+});
+
+test('the first save reads as the dispatch', () => {
+  const [event] = legTimeline([anEvent('plan_saved', '07:00', { version: 1 })], []);
+  expect(event.type).toBe('dispatched');
+});
+
+describe('a re-plan’s event', () => {
+  const withAnna = (fields) => ({ stops: [aStop({ guests: [aGuest(fields)] })] });
+  const storedFor = (fields) => replanChanges(aLeg(), aLeg(fields));
+
+  test.each([
+    ['cancelled', { state: 'cancelled' }],
+    ['driver', { driverId: 'other' }],
+    ['vehicle', { vehicle: { plate: 'B 7' } }],
+    ['guestCancelled', withAnna({ cancelled: true })],
+    ['guestRemoved', { stops: [] }],
+    ['details', withAnna({ lang: 'de' })],
+  ])('holds a change of the kind %s', (kind, fields) => {
+    expect(storedFor(fields).map((change) => change.kind)).toContain(kind);
+  });
+
+  test('holds no guest’s name, old or new', () => {
+    expect(JSON.stringify(storedFor(withAnna({ name: 'Anna Rossi' })))).not.toContain('Anna');
+  });
+
+  test('holds no driver’s id', () => {
+    expect(storedFor({ driverId: 'other' })).toEqual([{ kind: 'driver' }]);
+  });
+
+  test('is read with the name that its guest has now', () => {
+    const changes = storedFor(withAnna({ partySize: 4 }));
+    const erased = aLeg(withAnna({ name: '#1' }));
+    const [event] = legTimeline([anEvent('plan_saved', '08:00', { changes })], [erased]);
+    expect(event.changes).toMatchObject([{ kind: 'partySize', name: '#1', people: 4 }]);
+  });
 });

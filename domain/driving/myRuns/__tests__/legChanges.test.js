@@ -1,5 +1,7 @@
+import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
+import { applyTap } from '../../taps/applyTap.js';
 import { legChanges } from '../legChanges.js';
 
 const [anna, ben, cleo, dan] = ['Anna', 'Ben', 'Cleo', 'Dan'].map((name) =>
@@ -33,6 +35,11 @@ test.each([
     'a cancellation',
     atIsard({ guests: [anna, { ...ben, cancelled: true }] }),
     { kind: 'guestRemoved' },
+  ],
+  [
+    'a no-show whom dispatch has found',
+    atIsard({ guests: [anna, { ...ben, reopenedTapId: 'mark' }] }),
+    { kind: 'guestWaitsAgain', name: 'Ben', place: 'Isard' },
   ],
   [
     'a larger party',
@@ -69,4 +76,20 @@ test('a stop whose last guest cancels is no longer driven to', () => {
 test('the driver’s own progress is no change', () => {
   const guests = [{ ...anna, status: 'picked_up', boarded: 1 }, ben];
   expect(changesBy(atIsard({ arrivedAt: at('08:40'), guests }))).toEqual([]);
+});
+
+test('the same times on another day are one change', () => {
+  const stops = [isard, coma].map((stop) => ({ ...stop, pickupTime: at('08:42') + FULL_DAY_MS }));
+  const nextDay = { date: '2027-01-09', meetingAt: at('09:00') + FULL_DAY_MS, stops };
+  expect(changesBy(nextDay)).toEqual([{ kind: 'day', date: '2027-01-09', oldDate: '2027-01-08' }]);
+});
+
+test.each([
+  ['dispatcher', ['guestWaitsAgain']],
+  ['driver', []],
+])('a no-show that the %s takes back gives %j', (role, kinds) => {
+  const missed = { ...ben, status: 'no_show', statusAt: at('08:45'), statusTapId: 'mark' };
+  const leg = { ...before, state: 'in_progress', ...atIsard({ guests: [anna, missed] }) };
+  const undo = { type: 'undo', guestId: ben.id, undoes: 'mark', at: at('08:46') };
+  expect(legChanges(before, applyTap(leg, undo, role).leg).map(({ kind }) => kind)).toEqual(kinds);
 });

@@ -1,6 +1,8 @@
+import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
-import { aLeg, at } from '../../../route/__tests__/samples.js';
+import { aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { updateKnownLegs, withdrawnLegs } from '../knownLegs.js';
+import { isInMyRuns } from '../listedLegs.js';
 import { myRunsSections } from '../sections.js';
 
 const NOW = at('08:00');
@@ -13,10 +15,37 @@ describe('myRunsSections', () => {
     expect(keys).toEqual(['underWay', '2027-01-08', 'earlier', '2027-01-09']);
   });
 
+  test('puts a leg that is long over and never started behind those still to drive', () => {
+    const missed = { meetingAt: at('05:00'), stops: [aStop({ pickupTime: at('04:40') })] };
+    expect(keysOf(missed, {})).toEqual(['2027-01-08', 'earlier']);
+  });
+
   test('leaves a cancelled leg where the driver expects it, until its time has passed', () => {
     const keys = keysOf({ state: 'cancelled', meetingAt: at('07:00') }, { state: 'cancelled' });
     expect(keys).toEqual(['2027-01-08', 'earlier']);
   });
+});
+
+describe('My runs', () => {
+  const nextWeek = NOW + 7 * FULL_DAY_MS;
+
+  test('drops a leg that was never started a week ago', () => {
+    expect(isInMyRuns(aLeg(), nextWeek)).toBe(false);
+  });
+
+  test('keeps a leg that is under way, however old', () => {
+    expect(isInMyRuns(aLeg({ state: 'in_progress' }), nextWeek)).toBe(true);
+  });
+
+  test.each(['done', 'cancelled'])(
+    'does not lose a leg %s before midnight as if taken',
+    (state) => {
+      const known = aLeg({ meetingAt: at('23:00') });
+      const afterMidnight = at('00:30') + FULL_DAY_MS;
+      const listed = [{ ...known, state }].filter((leg) => isInMyRuns(leg, afterMidnight));
+      expect(withdrawnLegs([known], listed, afterMidnight)).toEqual([]);
+    },
+  );
 });
 
 describe('the legs that a driver knows', () => {

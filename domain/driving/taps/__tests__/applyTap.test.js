@@ -1,9 +1,10 @@
+import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
-import { applyTap } from '../applyTap.js';
-import { after, aTap as sampleTap, putOffAt, tapAt } from './samples.js';
-import { isEarlyToStart } from '../legTaps.js';
 import { isInMyRuns } from '../../myRuns/listedLegs.js';
+import { applyTap } from '../applyTap.js';
+import { isEarlyToStart } from '../legTaps.js';
+import { after, aTap as sampleTap, putOffAt, tapAt } from './samples.js';
 
 const PICKED_UP = { status: 'picked_up', statusAt: at('08:42'), statusTapId: 'mark', boarded: 2 };
 const NO_SHOW = { ...PICKED_UP, status: 'no_show', boarded: null };
@@ -179,7 +180,9 @@ describe('an undo', () => {
 
 describe('a dispatcher', () => {
   test('can undo after the 2 minutes', () => {
-    expect(guestAfter(legWith(NO_SHOW), aTap('undo', '08:55'), 'dispatcher')).toEqual(aGuest());
+    expect(guestAfter(legWith(NO_SHOW), aTap('undo', '08:55'), 'dispatcher')).toEqual(
+      aGuest({ reopenedTapId: 'mark' }),
+    );
   });
 
   test('can correct a status on a finished leg', () => {
@@ -216,6 +219,7 @@ describe('just after midnight, a driver', () => {
     ['loses one finished before it', { state: 'done', finishedAt: at('00:00') - 1 }, false],
     ['keeps a cancelled leg of today', { state: 'cancelled', date: '2027-01-08' }, true],
   ])('%s', (title, fields, isKept) => {
-    expect(isInMyRuns(aLeg({ date: '2027-01-07', ...fields }), at('00:10'))).toBe(isKept);
+    const yesterday = { date: '2027-01-07', meetingAt: at('09:00') - FULL_DAY_MS, stops: [] };
+    expect(isInMyRuns(aLeg({ ...yesterday, ...fields }), at('00:10'))).toBe(isKept);
   });
 });

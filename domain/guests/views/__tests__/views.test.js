@@ -71,6 +71,7 @@ describe("a guest's view", () => {
     ['missed', { guest: { status: 'no_show' } }],
     ['cancelled', { guest: { cancelled: true } }],
     ['cancelled', { leg: { state: 'cancelled' } }],
+    ['cut_short', { leg: { state: 'cancelled' }, guest: { status: 'picked_up' } }],
     ['picked_up', { leg: { state: 'done' }, guest: { status: 'picked_up' } }],
     ['missed', { leg: { state: 'cancelled' }, guest: { status: 'no_show' } }],
     ['ended', { leg: { state: 'done' } }],

@@ -4,6 +4,7 @@ import { memo, useSyncExternalStore } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLegStanding, usePositions } from '../../context/PositionsContext';
 import { MapCanvas, MapPin } from '../map';
+import RoadAhead from './RoadAhead';
 import { ROAD_STATUS_TONES } from './roadTones';
 import StopMarkers from './StopMarkers';
 
@@ -33,8 +34,8 @@ const VehicleMarker = memo(function VehicleMarker({ leg, onSelect }) {
 });
 
 /**
- * The legs' vehicles and meeting points, and the stops of the `focus` leg. The camera frames what
- * is left to drive when a vehicle appears or `fitKey` changes, and stays put as vehicles move.
+ * The legs' vehicles and meeting points, and the stops and road of the `focus` leg. The camera
+ * frames what is left to drive when a vehicle appears or `fitKey` changes, and then stays put.
  */
 export default function LegsMap({ legs, focus, fitKey, onSelect, ...canvas }) {
   const { positions } = usePositions();
@@ -59,6 +60,7 @@ export default function LegsMap({ legs, focus, fitKey, onSelect, ...canvas }) {
           title={meeting.name}
         />
       ))}
+      {focus && <RoadAhead leg={focus} hasVehicle={vehicleCount > 0} />}
       {focus && <StopMarkers leg={focus} />}
       {legs.map((leg) => (
         <VehicleMarker key={leg.id} leg={leg} onSelect={onSelect} />

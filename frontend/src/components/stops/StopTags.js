@@ -1,14 +1,16 @@
 import { isMovableStop, isSkippedStop } from '@kerbtime/domain/plan';
-import { isVisited } from '@kerbtime/domain/route';
+import { bookedAt, isVisited } from '@kerbtime/domain/route';
 import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import { HStack, StateTag } from '../ui';
 
+const wasServed = (stop) => isVisited(stop) && bookedAt(stop).length > 0;
+
 const lacksVehicle = (stop, isRunSplit) => isRunSplit && stop.legId === null && isMovableStop(stop);
 
 const STOP_TAGS = [
-  { name: 'visited', icon: 'checkmark', tone: 'good', fits: isVisited },
+  { name: 'visited', icon: 'checkmark', tone: 'good', fits: wasServed },
   { name: 'skipped', icon: 'ban', tone: 'neutral', fits: isSkippedStop },
   { name: 'notComputed', icon: 'warning', tone: 'bad', fits: (stop) => stop.notComputed },
   { name: 'pinned', icon: 'pin', tone: 'info', fits: (stop) => stop.pinnedTime !== null },

@@ -1,6 +1,7 @@
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect } from 'react';
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import OfficeButton from '../../../components/driver/OfficeButton';
 import { BlankSlate, KerbButton, ScrollPage } from '../../../components/ui';
@@ -45,9 +46,20 @@ function useNightLook() {
   return [chosen ?? isPhoneDark, (isNight) => keep(isNight === isPhoneDark ? null : isNight)];
 }
 
+/** One of the driver's legs, or null. A leg that has ended stays on show when it leaves My runs. */
+function useShownLeg(legId) {
+  const { driver } = useCurrentUser();
+  const listed = useDriverLegs().legs.find(({ id }) => id === legId);
+  const [lastListed, setLastListed] = useState(listed);
+  if (listed && listed !== lastListed) setLastListed(listed);
+
+  const hadEnded = driver.active && lastListed && !isOpenLeg(lastListed);
+  return listed ?? (hadEnded ? lastListed : null);
+}
+
 /** The Navigation map of the leg `legId`. */
 export default function NavigationScreen({ route, navigation }) {
-  const leg = useDriverLegs().legs.find(({ id }) => id === route.params.legId);
+  const leg = useShownLeg(route.params.legId);
   const [isNight, setNight] = useNightLook();
   // On iOS, dragging the map to the right must not swipe the screen away and end the sharing.
   useEffect(() => navigation.setOptions({ gestureEnabled: false }), [navigation]);

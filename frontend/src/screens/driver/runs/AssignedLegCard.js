@@ -1,4 +1,4 @@
-import { headCounts, stopsToServe } from '@kerbtime/domain/route';
+import { headCounts, isLongOver, stopsToServe } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
@@ -17,10 +17,11 @@ import {
 import useLegChanges from '../../../hooks/useLegChanges';
 
 /** One of a driver's legs. It opens the Navigation map. */
-export default function AssignedLegCard({ leg }) {
+export default function AssignedLegCard({ leg, now }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const isChanged = useLegChanges(leg).length > 0;
+  const isMissed = leg.state === 'dispatched' && isLongOver(leg, now);
   const isNew = leg.state === 'dispatched' && leg.seenVersion === 0;
   const size = dotted(
     t('common.stops', { count: stopsToServe(leg).length }),
@@ -28,6 +29,7 @@ export default function AssignedLegCard({ leg }) {
   );
 
   function tag() {
+    if (isMissed) return <StateTag icon="alarm" label={t('board.notStarted')} />;
     if (isChanged) return <StateTag tone="warn" icon="sync" label={t('driver.runs.changed')} />;
     if (isNew) return <StateTag tone="info" icon="sparkles" label={t('driver.runs.new')} />;
     return <RunStateTag state={leg.state} />;

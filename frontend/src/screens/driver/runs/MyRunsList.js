@@ -57,7 +57,7 @@ export default function MyRunsList() {
         <VStack gap="m">
           <GroupTitle>{headingOf(section)}</GroupTitle>
           {section.legs.map((leg) => (
-            <AssignedLegCard key={leg.id} leg={leg} />
+            <AssignedLegCard key={leg.id} leg={leg} now={now} />
           ))}
         </VStack>
       )}

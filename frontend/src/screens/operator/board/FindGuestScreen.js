@@ -1,6 +1,7 @@
-import { planAsLeg, searchGuests } from '@kerbtime/domain/board';
+import { pickupOutcome, planAsLeg, searchGuests } from '@kerbtime/domain/board';
 import { dayPlus, dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
+import { uniqBy } from 'es-toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -9,33 +10,56 @@ import {
   BlankSlate,
   CardList,
   HStack,
+  KerbButton,
   KerbCard,
   KerbText,
   LiveContent,
   NoticeBox,
   PageFrame,
   QueryBox,
+  ScrollSheet,
   VStack,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
-import { useServices } from '../../../context/ServicesContext';
+import useBookingsOfDays from '../../../hooks/useBookingsOfDays';
 import useFormat from '../../../hooks/useFormat';
-import useLive from '../../../hooks/useLive';
 import { SPACE } from '../../../theme/theme';
+import GuestContact from '../leg/GuestContact';
+import GuestFacts from '../leg/GuestFacts';
 import useLegsAround from './useLegsAround';
 
+/** A guest who has no leg to open: their booking, their link, and the way to their run. */
+function UndispatchedSheet({ pickup, onClose }) {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+
+  function openRun() {
+    onClose();
+    navigation.navigate('Planner', { runId: pickup.leg.runId });
+  }
+
+  return (
+    <ScrollSheet title={pickup.guest.name} onClose={onClose}>
+      <GuestFacts {...pickup} />
+      <GuestContact {...pickup} onCopied={onClose} />
+      <KerbButton fill="none" label={t('board.search.openRun')} onPress={openRun} />
+    </ScrollSheet>
+  );
+}
+
 /** A search result, with enough to answer the guest's call. */
-function FoundGuest({ leg, stop, guest }) {
+function FoundGuest({ leg, stop, guest, onUndispatched }) {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();
   const { today } = useCompany();
   const isDispatched = Boolean(leg.vehicle.plate);
-  const vehicle = isDispatched ? leg.vehicle.plate : t('board.search.noVehicle');
+  const needsVehicle = !isDispatched && pickupOutcome({ leg, guest }) === 'pending';
+  const vehicle = needsVehicle ? t('board.search.noVehicle') : leg.vehicle.plate;
 
   function open() {
     if (isDispatched) navigation.navigate('LegDetail', { legId: leg.id, guestId: guest.id });
-    else navigation.navigate('Planner', { runId: leg.runId });
+    else onUndispatched({ leg, stop, guest });
   }
 
   return (
@@ -58,20 +82,23 @@ function FoundGuest({ leg, stop, guest }) {
 
 const DAYS_AHEAD = 6;
 
-const renderPickup = ({ item }) => <FoundGuest {...item} />;
+/** The legs at hand, which need no connection, and the rest of the days' bookings once loaded. */
+function searchedLegs(atHand, { legs = [], plans = [] } = {}) {
+  return uniqBy([...atHand, ...legs, ...plans.map(planAsLeg)], (leg) => leg.id);
+}
 
 /** Finds a guest by name, phone, hotel or booking reference. */
 export default function FindGuestScreen({ route }) {
   const { date } = route.params;
   const { t } = useTranslation();
   const format = useFormat();
-  const { board } = useServices();
-  const { company, today } = useCompany();
+  const { today } = useCompany();
   const isToday = date === today;
   const live = useLegsAround(date);
   const to = isToday ? dayPlus(date, DAYS_AHEAD) : date;
-  const plans = useLive(board.watchUndispatchedPlans, company.id, { from: date, to });
+  const bookings = useBookingsOfDays({ from: date, to });
   const [query, setQuery] = useState('');
+  const [opened, setOpened] = useState(null);
 
   function withoutResults() {
     if (!query.trim()) {
@@ -86,7 +113,7 @@ export default function FindGuestScreen({ route }) {
         text={t('board.search.notFound')}
       />
     );
-    return <LiveContent live={plans}>{() => nobody}</LiveContent>;
+    return <LiveContent live={bookings}>{() => nobody}</LiveContent>;
   }
 
   const partialNotice = <NoticeBox tone="warn" text={t('board.search.partial')} />;
@@ -101,14 +128,15 @@ export default function FindGuestScreen({ route }) {
       <LiveContent live={live}>
         {(legs) => (
           <CardList
-            data={searchGuests([...legs, ...(plans.data ?? []).map(planAsLeg)], query)}
+            data={searchGuests(searchedLegs(legs, bookings.data), query)}
             keyExtractor={({ leg, guest }) => `${leg.id}/${guest.id}`}
-            renderItem={renderPickup}
-            ListHeaderComponent={plans.error && partialNotice}
+            renderItem={({ item }) => <FoundGuest {...item} onUndispatched={setOpened} />}
+            ListHeaderComponent={bookings.error && partialNotice}
             ListEmptyComponent={withoutResults()}
           />
         )}
       </LiveContent>
+      {opened && <UndispatchedSheet pickup={opened} onClose={() => setOpened(null)} />}
     </PageFrame>
   );
 }

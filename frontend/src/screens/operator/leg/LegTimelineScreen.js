@@ -2,6 +2,7 @@ import { legTimeline } from '@kerbtime/domain/board';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet } from 'react-native';
+import useChangeText from '../../../components/legs/useChangeText';
 import useDriver from '../../../components/legs/useDriver';
 import useRefusalText from '../../../components/legs/useRefusalText';
 import {
@@ -26,22 +27,27 @@ function TimelineEvent({ event, leg, members, last }) {
   const { t } = useTranslation();
   const format = useFormat();
   const refusalText = useRefusalText();
+  const changeText = useChangeText(leg, 'office');
   const names = {
     driver: useDriver(event.actorId)?.name,
     dispatcher: members.find(({ id }) => id === event.actorId)?.email,
   };
-  const { type, guest, stop, boarded, version, actorRole } = event;
+  const { type, guest, stop, boarded, changes, actorRole } = event;
   const isRefused = event.outcome === 'refused';
   const subject = dotted(
     guest?.name ?? stop?.hotelName,
     boarded && t('common.people', { count: boarded }),
-    version && t('legs.timeline.version', { version }),
   );
 
   return (
     <RailStep state={isRefused ? 'ahead' : 'done'} last={last}>
       <VStack>
         <KerbText kind="strong">{dotted(t(`legs.events.${type}`), subject)}</KerbText>
+        {changes.map((change, index) => (
+          <KerbText key={index} kind="detail">
+            {changeText(change)}
+          </KerbText>
+        ))}
         <KerbText kind="figureSmall">{format.runTime(event.at, leg)}</KerbText>
         <KerbText kind="detail" tone="quiet">
           {dotted(t(`legs.actors.${actorRole}`), names[actorRole])}

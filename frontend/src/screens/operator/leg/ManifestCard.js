@@ -1,4 +1,5 @@
 import { manifestHtml, reportFileName } from '@kerbtime/domain/board';
+import { agenciesOnRecord } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import useDriver from '../../../components/legs/useDriver';
 import useReportWords from '../../../components/legs/useReportWords';
@@ -11,7 +12,8 @@ import useAction from '../../../hooks/useAction';
 export default function ManifestCard({ leg }) {
   const { t, i18n } = useTranslation();
   const { documents } = useServices();
-  const { company, agencies } = useCompany();
+  const { company } = useCompany();
+  const agencies = agenciesOnRecord(useCompany());
   const driver = useDriver(leg.driverId);
   const words = useReportWords();
 

@@ -4,6 +4,7 @@ import {
   pickupsToExport,
   reportFileName,
 } from '@kerbtime/domain/board';
+import { agenciesOnRecord } from '@kerbtime/domain/company';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useReportWords from '../../../components/legs/useReportWords';
@@ -19,25 +20,20 @@ import {
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useAction from '../../../hooks/useAction';
-import useLive from '../../../hooks/useLive';
-import { allLive } from '../../../utils/allLive';
+import useBookingsOfDays from '../../../hooks/useBookingsOfDays';
 
 /** Shares the pickups of a day or a month, for everyone or one agency, as a CSV file. */
 export default function ExportScreen({ route }) {
   const { t } = useTranslation();
-  const { board, documents } = useServices();
-  const { company, agencies } = useCompany();
+  const { documents } = useServices();
+  const agencies = agenciesOnRecord(useCompany());
   const words = useReportWords();
   const [from, setFrom] = useState(route.params.date);
   const [to, setTo] = useState(route.params.date);
   const [agencyId, setAgencyId] = useState(route.params.agencyId ?? null);
 
   const problem = exportDaysProblem({ from, to });
-  const days = problem ? null : { from, to };
-  const live = allLive({
-    legs: useLive(board.watchLegsOfDays, company.id, days),
-    plans: useLive(board.watchUndispatchedPlans, company.id, days),
-  });
+  const live = useBookingsOfDays(problem ? null : { from, to });
   const pickups = live.data ? pickupsToExport(live.data, agencyId) : [];
   const count = pickups.length;
 
@@ -57,7 +53,11 @@ export default function ExportScreen({ route }) {
 
   const agencyOptions = [
     { value: null, label: t('legs.export.everyone') },
-    ...agencies.map(({ id, name }) => ({ value: id, label: name })),
+    ...agencies.map(({ id, name, deleted }) => ({
+      value: id,
+      label: name,
+      detail: deleted && t('legs.export.deletedAgency'),
+    })),
   ];
   const contents =
     count > 0 ? (

@@ -1,6 +1,6 @@
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
 import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
-import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
+import { FULL_DAY_MS, MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { mapboxTiles } from '../../../../components/map/tiles';
 import { FlatList, StyleSheet } from 'react-native';
@@ -288,4 +288,11 @@ test('"Plan updated" shows below the turn banner', async () => {
   const styleOf = (element) => StyleSheet.flatten(element.props.style);
   const bannerBottom = styleOf(banner.parent).top + styleOf(banner).height;
   expect(styleOf(screen.getByText('Plan updated').parent).top).toBeGreaterThan(bannerBottom);
+});
+
+test('a finished leg that leaves My runs is still shown as finished', async () => {
+  await openMap({ ...DISPATCHED, state: 'done', finishedAt: at('08:00') });
+  jest.setSystemTime(at('08:00') + FULL_DAY_MS);
+  await pass(MINUTE_MS);
+  expectText('Run finished');
 });

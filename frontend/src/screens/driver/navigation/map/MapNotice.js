@@ -2,6 +2,7 @@ import { isOpenLeg } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
+import useChangeText from '../../../../components/legs/useChangeText';
 import {
   Glyph,
   HStack,
@@ -11,7 +12,6 @@ import {
   VStack,
 } from '../../../../components/ui';
 import { usePlanChanges } from '../../../../context/PlanChangesContext';
-import useFormat from '../../../../hooks/useFormat';
 import useLegChanges from '../../../../hooks/useLegChanges';
 import { CORNER, LIFTED, PALETTES, PRESSED, SPACE, TAP_SIZE } from '../../../../theme/theme';
 import { needsSettings } from '../locationProblems';
@@ -44,19 +44,6 @@ function DarkPill({ title, detail, onPress }) {
       <Glyph name="chevron-forward" size={16} tone="onAction" />
     </Pressable>
   );
-}
-
-/** Gives a function that words one of a leg's `legChanges`. */
-function useChangeText(leg) {
-  const { t } = useTranslation();
-  const format = useFormat();
-  return ({ kind, at, was, people, ...names }) =>
-    t(`driver.changes.${kind}`, {
-      ...names,
-      time: at && format.runTime(at, leg),
-      oldTime: was && format.runTime(was, leg),
-      people: people && t('common.people', { count: people }),
-    });
 }
 
 /** Names the first of a leg's changes and opens the rest. It stays until they have been read. */

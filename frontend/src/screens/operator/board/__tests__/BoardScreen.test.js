@@ -2,7 +2,7 @@ import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/sample
 import { FULL_DAY_MS, refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import KerbText from '../../../../components/ui/KerbText';
-import { FIFTY_LEGS, openBoard } from './openBoard';
+import { FIFTY_LEGS, openBoard, ROAD } from './openBoard';
 
 // Every part of the board has text, so the texts that render tell which parts did.
 jest.mock('../../../../components/ui/KerbText', () =>
@@ -167,6 +167,10 @@ describe('a leg’s detail', () => {
     await press('button', /^K 4821/);
   });
 
+  test('draws its road on its map', () => {
+    expect(screen.getByTestId('path')).toHaveProp('points', ROAD);
+  });
+
   test('a mark that cannot be sent says so, and can be made again', async () => {
     services.board.sendTaps.mockRejectedValue(refusal('common.unreachable'));
     await press('button', /^Anna Weber/);
@@ -192,11 +196,11 @@ describe('a leg’s detail', () => {
 
 describe('while undispatched runs cannot be loaded', () => {
   async function searchFor(query) {
-    function watchUndispatchedPlans(companyId, days, listener) {
+    function watchRunsOfDays(companyId, days, listener) {
       listener.error(refusal('common.unreachable'));
       return () => {};
     }
-    await openBoard({ legs: [aLeg()], watchUndispatchedPlans });
+    await openBoard({ legs: [aLeg()], watchRunsOfDays });
     await press('button', 'Find a guest');
     await fireEvent.changeText(screen.getByLabelText('Name, phone, hotel or reference'), query);
   }

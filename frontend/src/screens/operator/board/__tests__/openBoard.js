@@ -1,3 +1,4 @@
+import { encodeLine } from '@kerbtime/domain/driving';
 import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
 import { act, render } from '@testing-library/react-native';
 import { View } from 'react-native';
@@ -34,6 +35,13 @@ export const FIFTY_LEGS = several(50, (index) => {
   });
 });
 
+export const ROAD = [
+  { lat: 42.556, lng: 1.533 },
+  { lat: 42.511, lng: 1.537 },
+];
+
+const Path = ({ points }) => <View testID="path" points={points} />;
+
 const positionOf = (id, lat = 42.58) => ({
   id,
   lat,
@@ -65,7 +73,7 @@ function LoadedBoard() {
 }
 
 /** The board and a leg's screens, with no server. `sendFix(legId, lat)` moves a vehicle. */
-export async function openBoard({ legs, hasMap = true, watchUndispatchedPlans = always([]) }) {
+export async function openBoard({ legs, hasMap = true, watchRunsOfDays = always([]) }) {
   const positions = observable(legs.map((leg) => positionOf(leg.id)));
   const drivers = [{ id: 'driver', name: 'Marc Vidal', phone: '+376312345', active: true }];
   const Pin = jest.fn(({ kind, title, onPress }) => (
@@ -75,7 +83,7 @@ export async function openBoard({ legs, hasMap = true, watchUndispatchedPlans = 
     locales: ['en-GB'],
     settings: {},
     storage: { getItem: async () => null },
-    map: hasMap ? { Surface: View, Pin } : null,
+    map: hasMap ? { Surface: View, Pin, Path } : null,
     newId: () => 'tap',
     documents: { print: jest.fn(), sharePdf: jest.fn() },
     otherApps: { open: jest.fn().mockResolvedValue() },
@@ -88,7 +96,10 @@ export async function openBoard({ legs, hasMap = true, watchUndispatchedPlans = 
     board: {
       watchCurrentLegs: always(legs),
       watchGuest: always({}),
-      watchUndispatchedPlans,
+      watchLegsOfDays: always(legs),
+      watchRunsOfDays,
+      loadPlans: async () => [],
+      roadAhead: async () => ({ lines: [encodeLine(ROAD)] }),
       sendTaps: jest.fn(),
       watchAlerts: always([]),
       watchPositions: watching(positions),

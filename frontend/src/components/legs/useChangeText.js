@@ -1,0 +1,23 @@
+import { useTranslation } from 'react-i18next';
+import useFormat from '../../hooks/useFormat';
+
+/**
+ * Gives a function that words one of a leg's changes. The texts speak to the driver, unless there
+ * is one for the given `reader`, such as 'office'.
+ */
+export default function useChangeText(leg, reader) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  return ({ kind, name, place, plate, at, was, date, oldDate, people }) =>
+    t(`driver.changes.${kind}`, {
+      context: reader,
+      name: name ?? t('legs.columns.guest'),
+      place,
+      plate,
+      time: at && format.runTime(at, leg),
+      oldTime: was && format.runTime(was, leg),
+      day: date && format.day(date),
+      oldDay: oldDate && format.day(oldDate),
+      people: people && t('common.people', { count: people }),
+    });
+}

@@ -1,0 +1,29 @@
+import { agenciesOnRecord } from '@kerbtime/domain/company';
+import { useTranslation } from 'react-i18next';
+import { VStack } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
+import useFormat from '../../../hooks/useFormat';
+import FactLine from './FactLine';
+
+/** A guest's booking. */
+export default function GuestFacts({ leg, stop, guest }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const agencies = agenciesOnRecord(useCompany());
+  const facts = {
+    hotel: stop.hotelName,
+    pickup: format.runTime(stop.pickupTime, leg),
+    told: guest.told && format.runTime(guest.told.pickupTime, leg),
+    phone: guest.phone,
+    agency: agencies.find(({ id }) => id === guest.agencyId)?.name,
+    reference: guest.reference,
+    note: guest.note,
+  };
+  return (
+    <VStack gap="xs">
+      {Object.entries(facts).map(([name, value]) => (
+        <FactLine key={name} name={t(`legs.columns.${name}`)} value={value} />
+      ))}
+    </VStack>
+  );
+}
