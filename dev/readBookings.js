@@ -49,7 +49,7 @@ function printBookings() {
   }
 
   const printed = values.all
-    ? pickFields(list, ['columns', 'mapping', 'bookings', 'skipped'])
+    ? pickFields(list, ['columns', 'mapping', 'questions', 'bookings', 'skipped'])
     : { bookings: list.bookings.map((booking) => pickFields(booking, PRINTED_FIELDS)) };
   console.log(JSON.stringify(printed, null, 2));
 }

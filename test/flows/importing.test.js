@@ -126,6 +126,14 @@ test('an unanswered booking is not left behind without a question', async () => 
   expect(await phone.findByText('1 booking still needs an answer')).toBeOnTheScreen();
 });
 
+test('a booking of an unknown status is added once the dispatcher says that it rides', async () => {
+  const { phone } = await openPlanner();
+  await pickList(phone, [HEADER, 'R-101;Anna Weber;2;Babot;Bevestigd']);
+  expect(await phone.findByText('Answer the questions first')).toBeOnTheScreen();
+  await fireEvent.press(await phone.findByRole('checkbox', { name: 'They ride' }));
+  expect(await phone.findByText('Add 1 booking')).toBeOnTheScreen();
+});
+
 test('a corrected column has the list read again', async () => {
   const { phone } = await openPlanner();
   await pickList(phone, ['Name;Pax;Hotel;Zeta', 'Anna Weber;2;Babot;5']);

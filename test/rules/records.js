@@ -55,6 +55,7 @@ export const OPERATORS_RECORDS = {
 /** Each of these records names the company, which must not be enough to read it. */
 export const SERVER_RECORDS = {
   'companyCodes/ACEFHJ': ours,
+  'importAnswers/ours': ours,
   'importMappings/mapping': ours,
   'rateCounters/counter': ours,
   'signInTokens/token': ours,

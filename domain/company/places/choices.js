@@ -1,11 +1,17 @@
 import { matchesQuery, metresBetween } from '@kerbtime/domain/shared';
+import { uniqWith } from 'es-toolkit';
 import { placeKey } from './names.js';
 
 // A saved pin is often moved from the building to where a vehicle can stop.
 const MOVED_PIN_METRES = 500;
+const ONE_BUILDING_METRES = 100;
 
 const isSamePlace = (place, other) =>
   metresBetween(place, other) < MOVED_PIN_METRES && placeKey(place.name) === placeKey(other.name);
+
+/** A map may list one building again for its restaurant or its spa. */
+const isListedTwice = (place, other) =>
+  isSamePlace(place, other) && metresBetween(place, other) < ONE_BUILDING_METRES;
 
 /** The saved places that a query finds: those it names come before those at such an address. */
 export function searchSaved(saved, query) {
@@ -19,7 +25,9 @@ export function searchSaved(saved, query) {
  * that is saved already is offered as the saved place, which has the company's own pin and note.
  */
 export function placeChoices({ saved, found, query }) {
-  const results = found.map((result) => saved.find((own) => isSamePlace(own, result)) ?? result);
+  const results = uniqWith(found, isListedTwice).map(
+    (result) => saved.find((own) => isSamePlace(own, result)) ?? result,
+  );
   const known = new Set([...searchSaved(saved, query), ...results.filter((place) => place.id)]);
   return [...known, ...results.filter((place) => !place.id)];
 }

@@ -9,6 +9,7 @@ export const BOOKING_FIELDS = [
   'children',
   'phone',
   'dialCode',
+  'email',
   'date',
   'pickupTime',
   'tour',
@@ -19,10 +20,26 @@ export const BOOKING_FIELDS = [
   'status',
   'cancelled',
   'room',
+  'luggage',
   'note',
+  'coordinates',
+  'latitude',
+  'longitude',
+  'meetingPoint',
+  'dropoff',
+  'returnTime',
+  'vehicleStays',
+  'lastDate',
+  'dayCount',
+  'transfer',
+  'airport',
+  'flight',
+  'flightTime',
 ];
 
 export const NAME_FIELDS = ['name', 'firstName', 'lastName'];
+
+export const COUNT_FIELDS = ['partySize', 'adults', 'children'];
 
 /** Several columns can be mapped to each of these fields at once. */
 export const SHARED_FIELDS = [
@@ -32,6 +49,7 @@ export const SHARED_FIELDS = [
   'phone',
   'status',
   'cancelled',
+  'luggage',
   'note',
 ];
 

@@ -1,12 +1,12 @@
 import { isSameHotel } from './hotels.js';
 import { SHARED_GUEST_FIELDS } from './knownBookings.js';
-import { disagreeOn } from './pairing.js';
 import { sumOfParts } from './parties.js';
-import { hasSameHeaders, hashesOf } from './sources.js';
+import { disagreeOn, hasSameHeaders, hashesOf } from './sources.js';
 import { listedValues, mergeRow } from './mergeRow.js';
 
-// An entry is one line of the review: `{ key, kind, reason, booking, known, values, problems,
-// changes }`. `booking` is the list's row and `known` what the run holds; either may be null.
+// An entry is one line of the review: `{ key, kind, reason, booking, known, values, doubt,
+// problems, changes }`. `booking` is the list's row and `known` what the run holds. Either may
+// be null.
 
 /** The review shows the kinds of entry in this order, the most urgent first. */
 export const ENTRY_KINDS = [
@@ -26,6 +26,7 @@ const EMPTY_ENTRY = {
   booking: null,
   known: null,
   values: null,
+  doubt: null,
   problems: [],
   changes: [],
 };
@@ -35,6 +36,7 @@ const EMPTY_BOOKING = {
   partySize: null,
   pickup: null,
   phone: null,
+  email: null,
   lang: null,
   reference: null,
   pickupTime: null,
@@ -68,45 +70,48 @@ function outcomeOf(row, { values, problems }) {
   return { kind: changes.length > 0 ? 'changed' : 'unchanged', changes };
 }
 
-/**
- * A row that may be a guest in the run is left out if the two agree in everything. Otherwise the
- * dispatcher is asked whether they are the same guest.
- */
-function duplicateOutcome({ booking, known }, values) {
-  if (booking.cancelled && known.values.cancelled) return leftOut('cancelled');
+/** Whether a row that may be a guest in the run agrees with them in everything. */
+function addsNothing({ booking, known }, values) {
   const isAtSameHotel = values.place
     ? isSameHotel(values.place, known.values.place)
     : !disagreeOn('pickup', booking, known);
-  const agrees =
+  return (
     isAtSameHotel &&
+    booking.waitsFor.length === 0 &&
     booking.partySize === sumOfParts(known.values.parts) &&
     booking.cancelled === known.values.cancelled &&
-    !['name', 'phone', 'reference'].some((field) => disagreeOn(field, booking, known));
-  return agrees ? leftOut('alreadyInRun') : { kind: 'question', problems: ['possibleDuplicate'] };
+    !['name', 'phone', 'reference'].some((field) => disagreeOn(field, booking, known))
+  );
 }
 
-/** The entry for a booking of a chosen tour. `pair` is from `pairBookings`, if it found one. */
-export function bookingEntry({ booking, pair, answer }, context) {
-  const row = { booking, known: pair?.known ?? null, answer };
-  const entry = { ...EMPTY_ENTRY, key: booking.key, booking, known: row.known };
-  if (pair && !pair.isSure && !answer.isSame) {
+/** The dispatcher is asked about a doubtful match, unless no answer would change anything. */
+function doubtfulOutcome(row, { doubt, values }) {
+  const { booking, known, answer } = row;
+  if (answer.skip) return leftOut('byYou');
+  if (booking.cancelled && known?.values.cancelled) return leftOut('cancelled');
+  if (doubt === 'possibleDuplicate' && addsNothing(row, values)) return leftOut('alreadyInRun');
+  return { kind: 'question', problems: [doubt] };
+}
+
+/** The entry for a match from `matchRows`. */
+export function bookingEntry({ booking, known, doubt, answer }, context) {
+  const row = { booking, known, answer };
+  const entry = { ...EMPTY_ENTRY, key: booking.key, booking, known };
+  if (doubt && !answer.isSame) {
     const values = listedValues(booking, context);
-    return { ...entry, values, isPossibleDuplicate: true, ...duplicateOutcome(row, values) };
+    return { ...entry, values, doubt, ...doubtfulOutcome(row, { doubt, values }) };
   }
   const { values, problems, usesListedHotel } = mergeRow(row, context);
   return { ...entry, values, usesListedHotel, ...outcomeOf(row, { values, problems }) };
 }
 
-/** The entry for a booking whose tour or day was not chosen for this run. */
-export function unchosenEntry(booking, plan) {
-  const isOtherDay = booking.date !== null && booking.date !== plan.date;
-  return {
-    ...EMPTY_ENTRY,
-    key: booking.key,
-    booking,
-    ...leftOut(isOtherDay ? 'otherDay' : 'otherTour'),
-  };
-}
+/** The entry for a row that is not compared with the run at all. */
+export const leftOutEntry = (booking, reason) => ({
+  ...EMPTY_ENTRY,
+  key: booking.key,
+  booking,
+  ...leftOut(reason),
+});
 
 /**
  * The entry for a line that was not read as a booking. If the dispatcher makes a guest of the line,

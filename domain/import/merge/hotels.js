@@ -1,5 +1,6 @@
 import {
   ALIAS_LIMITS,
+  PLACE_NAME_LENGTH,
   placeChoices,
   placeKey,
   placeMatcher,
@@ -16,6 +17,8 @@ import {
 
 // A hotel of the right name that is farther than this from the meeting may be a namesake.
 const NEAR_METRES = 40_000;
+const SAME_SITE_METRES = 300;
+const SAME_SPOT_METRES = 25;
 const MOST_CANDIDATES = 3;
 
 export const isSameHotel = (place, other) =>
@@ -69,6 +72,25 @@ export function matchFoundHotel({ name, found }, { saved, matchSaved, meeting, i
   };
 }
 
+/**
+ * The place of a booking whose name stands for `named`, or for null. Coordinates in the list overrule
+ * a place elsewhere, unless they are far from the run. A place made of them has no id, and is not saved.
+ */
+export function placeAtPoint({ point, pickup }, named, { meeting }) {
+  if (!point || (meeting && metresBetween(point, meeting) > 5 * NEAR_METRES)) return named;
+  if (named && metresBetween(point, named) <= SAME_SITE_METRES) return named;
+  return { id: null, name: pickup.slice(0, PLACE_NAME_LENGTH), address: '', note: '', ...point };
+}
+
+export const isMeetingPoint = (place, { meeting }) =>
+  meeting !== null &&
+  (metresBetween(place, meeting) <= SAME_SPOT_METRES ||
+    placeKey(place.name) === placeKey(meeting.name));
+
+/** One word that was answered with a street address is more likely 'flat' than a place's name. */
+const isKindOfPlace = ({ name, place }) =>
+  !name.includes(' ') && /\d/.test(place.name) && !namesOverlap(name, place.name);
+
 /** The hotel names that a review has to place, each `{ key, name, count, place }`. */
 export function listedHotels(entries) {
   const placed = entries.filter((entry) => entry.usesListedHotel && entry.kind !== 'leftOut');
@@ -85,7 +107,9 @@ export function placesToRemember({ hotels, choices, saved }) {
   const savedById = indexById(saved);
   // Only a place that has been saved has a company.
   const isDeleted = (place) => place.companyId && !savedById.has(place.id);
-  const placed = hotels.filter(({ place }) => place && !isDeleted(place));
+  const placed = hotels.filter(
+    (hotel) => hotel.place?.id && !isDeleted(hotel.place) && !isKindOfPlace(hotel),
+  );
   const unsaved = placed.map((hotel) => hotel.place).filter(({ id }) => !savedById.has(id));
   const confirmed = placed.filter(
     ({ key, name }) => choices.hotels[key] && name.length <= ALIAS_LIMITS.length,

@@ -1,4 +1,10 @@
-export { BOOKING_FIELDS, NAME_FIELDS, remapColumn, SHARED_FIELDS } from './bookingFields.js';
+export {
+  BOOKING_FIELDS,
+  COUNT_FIELDS,
+  NAME_FIELDS,
+  remapColumn,
+  SHARED_FIELDS,
+} from './bookingFields.js';
 export { importEdits } from './edits.js';
 export { ENTRY_KINDS } from './entries.js';
 export { matchFoundHotel, placesToRemember, savedHotelMatcher } from './hotels.js';

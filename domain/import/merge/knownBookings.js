@@ -6,6 +6,7 @@ import { hashesInSource, hashesOf } from './sources.js';
 /** All the parties of one booking have these fields in common. */
 export const SHARED_GUEST_FIELDS = [
   'phone',
+  'email',
   'lang',
   'agencyId',
   'reference',

@@ -1,5 +1,7 @@
 import { groupedBy } from '@kerbtime/domain/shared';
 import { partition } from 'es-toolkit';
+import { nearPairs } from './nearMatches.js';
+import { disagreeOn } from './sources.js';
 
 // Pairing finds the rows of a list that the run already holds. A pair is `{ booking, known, rule }`:
 // the list's booking, the run's booking, and the rule by which they matched.
@@ -29,10 +31,6 @@ const OTHER_GUEST_RULES = [
   { ...NAME_AND_HOTEL, allowsOtherReference: true },
   NAME_ONLY,
 ];
-
-/** Whether both bookings have a value for the field, and the values differ. */
-export const disagreeOn = (field, one, other) =>
-  Boolean(one.hashes[field] && other.hashes[field]) && one.hashes[field] !== other.hashes[field];
 
 const isActive = (known) => !known.values.cancelled;
 
@@ -104,8 +102,9 @@ function isSureAmongOthers({ known, rule }) {
 /**
  * Pairs a list's bookings with the run's. Gives the `earlierLists`, and `pairs`: a Map from a
  * booking's key to `{ known, isSure }`. A pair that is not sure is a possible duplicate.
+ * `rebooked` are the cancelled rows whose guest is paired with a new row instead.
  */
-export function pairBookings(listedBookings, knownBookings) {
+export function pairBookings(listedBookings, knownBookings, isIgnored = () => false) {
   // Cancelled bookings go last on both sides, so that a guest who booked again matches as active.
   const bookings = partition(listedBookings, (booking) => !booking.cancelled).flat();
   const inRun = partition(knownBookings, isActive).flat();
@@ -124,5 +123,19 @@ export function pairBookings(listedBookings, knownBookings) {
     const isSure = earlier.has(pair.known) ? isSureInEarlierList(pair) : isSureAmongOthers(pair);
     pairsByKey.set(pair.booking.key, { known: pair.known, isSure });
   }
-  return { earlierLists, pairs: pairsByKey };
+
+  const [cancelling, keeping] = partition(pairs, ({ booking }) => booking.cancelled);
+  const kept = new Set(keeping.map(({ known }) => known));
+  const cancelledBy = new Map(cancelling.map(({ known, booking }) => [known, booking]));
+  const unpaired = bookings.filter((booking) => !pairsByKey.has(booking.key));
+  const candidates = inRun.filter((known) => !kept.has(known));
+  const rebooked = [];
+  for (const { booking, known } of nearPairs(unpaired, { candidates, gone: earlier })) {
+    const cancellation = cancelledBy.get(known);
+    if (cancellation && (booking.cancelled || isIgnored(booking))) continue;
+    if (cancellation) rebooked.push(cancellation);
+    pairsByKey.delete(cancellation?.key);
+    pairsByKey.set(booking.key, { known, isSure: false });
+  }
+  return { earlierLists, pairs: pairsByKey, rebooked };
 }

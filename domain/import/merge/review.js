@@ -1,13 +1,13 @@
 import { guestsAt } from '@kerbtime/domain/route';
-import { finding, groupedBy, LIMITS } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
+import { finding, groupedBy, LIMITS, pointKey } from '@kerbtime/domain/shared';
+import { partition, sumBy } from 'es-toolkit';
 import { agencyMatcher, listedAgencies } from './agencies.js';
-import { absentEntry, bookingEntry, ENTRY_KINDS, lineEntry, unchosenEntry } from './entries.js';
-import { listedHotels } from './hotels.js';
+import { absentEntry, bookingEntry, ENTRY_KINDS, leftOutEntry, lineEntry } from './entries.js';
+import { listedHotels, placeAtPoint } from './hotels.js';
 import { knownBookings } from './knownBookings.js';
-import { pairBookings } from './pairing.js';
+import { matchRows } from './matches.js';
 import { hashesOf } from './sources.js';
-import { listedTours, tourKeyOf } from './tours.js';
+import { isOnRunDay, listedTours, tourKeyOf } from './tours.js';
 
 /** The dispatcher's choices at the start of a review. */
 export const NO_IMPORT_CHOICES = {
@@ -24,8 +24,14 @@ export const NO_IMPORT_CHOICES = {
   answeredForAll: [],
 };
 
-function absentEntries({ earlierLists, pairs }, context) {
-  const listed = new Set([...pairs.values()].map((pair) => pair.known));
+/** One name with two pairs of coordinates is two places. */
+function withHashes(booking) {
+  const pickup = booking.point ? `${booking.pickup} ${pointKey(booking.point)}` : booking.pickup;
+  return { ...booking, hashes: hashesOf({ ...booking, pickup, tourKey: tourKeyOf(booking) }) };
+}
+
+function absentEntries({ earlierLists, matches }, context) {
+  const listed = new Set(matches.map(({ known }) => known));
   return earlierLists.flatMap((earlierList) =>
     earlierList.members
       .filter((known) => !listed.has(known) && !known.values.cancelled)
@@ -63,25 +69,40 @@ export function reviewImport({ list, plan, agencies, placeOf, choices }) {
   const tours = listedTours(list.bookings, { plan, known, chosenKeys: choices.tourKeys });
   const chosenKeys = new Set(tours.filter((tour) => tour.isChosen).map((tour) => tour.key));
   const isChosen = (booking) => chosenKeys.has(tourKeyOf(booking));
-  const bookings = list.bookings.filter(isChosen).map((booking) => ({
-    ...booking,
-    hashes: hashesOf({ ...booking, tourKey: tourKeyOf(booking) }),
-  }));
+  const [chosen, unchosen] = partition(list.bookings, isChosen);
+  const bookings = chosen.map(withHashes);
 
-  const pairable = bookings.filter((booking) => answerTo(booking).isSame !== false);
-  const { earlierLists, pairs } = pairBookings(pairable, known);
+  const mayBeInRun = (booking) => known.length > 0 && isOnRunDay(booking, plan);
+  const { matches, replaced, earlierLists } = matchRows({
+    chosen: bookings,
+    unchosen: unchosen.filter(mayBeInRun).map(withHashes),
+    known,
+    answerTo,
+  });
   const earlier = earlierLists.flatMap(({ members }) => members);
   const agencyIdOf = agencyMatcher({ agencies, earlier, choices });
-  const context = { list, choices, placeOf, agencyIdOf };
+  const context = {
+    list,
+    plan,
+    choices,
+    agencies,
+    agencyIdOf,
+    placeOf: (booking) =>
+      choices.hotels[booking.hashes.pickup] ?? placeAtPoint(booking, placeOf(booking), plan),
+  };
 
+  const matchedKeys = new Set(matches.map(({ booking }) => booking.key));
   const lines = list.skipped.filter((line) => line.reason !== 'header');
   const entries = [
-    ...bookings.map((booking) =>
-      bookingEntry({ booking, pair: pairs.get(booking.key), answer: answerTo(booking) }, context),
-    ),
-    ...absentEntries({ earlierLists, pairs }, context),
+    ...matches.map((match) => bookingEntry({ ...match, answer: answerTo(match.booking) }, context)),
+    ...absentEntries({ earlierLists, matches }, context),
+    ...replaced.map((booking) => leftOutEntry(booking, 'replaced')),
     ...lines.map((line) => lineEntry({ line, answer: answerTo(line) }, context)),
-    ...list.bookings.filter((each) => !isChosen(each)).map((each) => unchosenEntry(each, plan)),
+    ...unchosen
+      .filter(({ key }) => !matchedKeys.has(key))
+      .map((booking) =>
+        leftOutEntry(booking, isOnRunDay(booking, plan) ? 'otherTour' : 'otherDay'),
+      ),
   ];
   const grouped = groupedBy(entries, (entry) => entry.kind);
   const byKind = Object.fromEntries(ENTRY_KINDS.map((kind) => [kind, grouped.get(kind) ?? []]));

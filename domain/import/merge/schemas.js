@@ -1,6 +1,6 @@
 import { addressQuerySchema, ALIAS_LIMITS, placeSchema } from '@kerbtime/domain/company';
 import { guestSchema } from '@kerbtime/domain/plan';
-import { LIMITS, refusal } from '@kerbtime/domain/shared';
+import { idField, LIMITS, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { BOOKING_FIELDS, NAME_FIELDS } from './bookingFields.js';
 
@@ -21,9 +21,13 @@ const mappingSchema = z
   .max(MOST_LIST_COLUMNS)
   .refine((fields) => fields.some((field) => NAME_FIELDS.includes(field)), 'imports.noNameColumn');
 
+/** An answer names one of a list's questions by its key, and one of that question's options. */
+const answerSchema = z.object({ key: idField, value: z.string().regex(/^\w{1,12}$/) });
+
 export const readImportSchema = z.object({
   content: z.union([z.object({ base64: z.string() }), z.object({ text: z.string() })]),
   mapping: mappingSchema.nullable().default(null),
+  answer: answerSchema.nullable().default(null),
   dateOrder: z.enum(['dayFirst', 'monthFirst']).nullable().default(null),
 });
 

@@ -22,6 +22,7 @@ const NORMALIZERS = {
   name: (text) => foldText(text).split(' ').sort().join(' '),
   partySize: String,
   phone: String,
+  email: String,
   pickup: placeKey,
   lang: String,
   agency: foldText,
@@ -39,6 +40,14 @@ export function hashOfValue(field, value) {
 
 export const hashesOf = (booking) =>
   mapValues(NORMALIZERS, (_, field) => hashOfValue(field, booking[field]));
+
+/** Whether both bookings have the same value for the field. */
+export const agreeOn = (field, one, other) =>
+  one.hashes[field] !== '' && one.hashes[field] === other.hashes[field];
+
+/** Whether both bookings have a value for the field, and the values differ. */
+export const disagreeOn = (field, one, other) =>
+  Boolean(one.hashes[field] && other.hashes[field]) && !agreeOn(field, one, other);
 
 /** The hashes in a guest's source. A field that the source lacks counts as blank. */
 export const hashesInSource = (source) => ({ ...hashesOf({}), ...source.hashes });

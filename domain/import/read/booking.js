@@ -1,17 +1,27 @@
+import { coordinatesText, readCoordinates } from '@kerbtime/domain/company';
+import { COUNT_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted, LIMITS } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
-import { isCancelledFlag, isCancelledRemark, isCancelledStatus } from './cells/cancellation.js';
-import { readClock } from './cells/clock.js';
+import { sumBy, union, uniq } from 'es-toolkit';
+import { statusOf } from './bookingStatus.js';
+import { readTimeCell } from './cells/clock.js';
 import { dateReadings, looksLikeDate, possibleDays } from './cells/dates.js';
 import { readLanguage } from './cells/language.js';
 import { readHeadcount } from './cells/party.js';
 import { offersPhone, readPhone } from './cells/phone.js';
-import { hasLetters, isBlank, isPickupPlaceholder } from './cells/text.js';
+import {
+  firstGiven,
+  hasLetters,
+  isBlank,
+  isDash,
+  isKindOfLodging,
+  isPickupPlaceholder,
+  readEmail,
+} from './cells/text.js';
+import { journeyOf } from './journey.js';
 
 const DATE_WITH_TIME = /\d[:h]\d|\d ?[ap]m|^\d{5}[.,]\d/i;
 
 const given = (cells) => cells.filter((cell) => !isBlank(cell));
-const firstGiven = (cells) => given(cells)[0] ?? null;
 
 /** 'Name' is the surname beside 'Vorname', and 'Nombre' the given name beside 'Apellidos'. */
 function nameOf(record) {
@@ -47,7 +57,9 @@ function phoneTexts(record) {
 /** The text that gives a record's travel day. A time column may hold the day too. */
 export function travelDateText(record) {
   return (
-    firstGiven(record.date) ?? [...record.pickupTime, ...record.startTime].find(looksLikeDate) ?? ''
+    record.date.find((text) => !isDash(text)) ??
+    [...record.pickupTime, ...record.startTime].find(looksLikeDate) ??
+    ''
   );
 }
 
@@ -57,55 +69,84 @@ function dateOf(text, { dateOrder, today }) {
   return dateReadings(text, today)[dateOrder] ?? null;
 }
 
-function tourOf(record) {
-  const besideDate = record.date.filter((text) => DATE_WITH_TIME.test(text));
-  const start = readClock(record.startTime[0] ?? besideDate[0] ?? '');
+function startTimeOf(record) {
+  const besideDate = record.date.find((text) => DATE_WITH_TIME.test(text));
+  const start = readTimeCell(record.startTime[0] ?? besideDate);
   // Midnight is how exports write a day that has no time.
-  const parts = [firstGiven(record.tour), start === '00:00' ? null : start];
-  return parts.filter(Boolean).join(' ') || null;
+  return start === '00:00' ? null : start;
 }
 
-function isCancelled(record) {
-  const besideName = record.name.flatMap((name) => name.split(/[(]| - /).slice(1));
-  return (
-    record.status.some(isCancelledStatus) ||
-    record.cancelled.some(isCancelledFlag) ||
-    [...record.note, ...record.pickupTime, ...record.partySize, ...besideName].some(
-      isCancelledRemark,
-    )
-  );
+function pickupTimeOf(record, { hasDecimalHours }) {
+  const text = firstGiven(record.pickupTime) ?? '';
+  const time = hasDecimalHours && /[.,][1-9]/.test(text) ? null : readTimeCell(text);
+  return { time, isSure: time !== null || !/[1-9]/.test(text) || looksLikeDate(text) };
 }
 
-/** Reads a record's cells into values, and names in `problems` those to ask the dispatcher about. */
-export function bookingOf(record, { country, dateOrder, today }) {
+function pointIn({ coordinates, latitude, longitude, pickup }) {
+  const texts = [...coordinates, [...latitude, ...longitude].join(' '), ...pickup];
+  // Exports write two zeros for a place that they do not know.
+  return texts.map(readCoordinates).find((point) => point?.lat || point?.lng) ?? null;
+}
+
+function pickupOf(record, point) {
+  const named = record.pickup.find((cell) => !isPickupPlaceholder(cell) && !isKindOfLodging(cell));
+  return named ?? (point && coordinatesText(point));
+}
+
+/**
+ * Reads a record's cells into values, and names in `problems` those to ask the dispatcher about.
+ * `waitsFor` are the problems that an answer to one of its `questions` will settle.
+ */
+export function bookingOf(record, settings) {
+  const { country, answers, hasSeveralDays } = settings;
   const name = nameOf(record);
   const party = partyOf(record);
   const phones = phoneTexts(record);
   const phone = phones.map((cell) => readPhone(cell, country)).find(Boolean) ?? null;
-  const pickup = record.pickup.find((cell) => !isPickupPlaceholder(cell)) ?? null;
+  const point = pointIn(record);
+  const pickup = pickupOf(record, point);
+  const promise = pickupTimeOf(record, settings);
+  const readDate = (text) => dateOf(text, settings);
   const dateText = travelDateText(record);
-  const date = dateOf(dateText, { dateOrder, today });
+  const date = readDate(dateText);
+  const startTime = startTimeOf(record);
+  const { status, cancelled, questions } = statusOf(record, answers);
 
+  const open = questions.filter(({ answer }) => !answer);
+  const waitsFor = uniq(
+    open.map(({ field }) => (COUNT_FIELDS.includes(field) ? 'partySize' : field)),
+  );
   const isProblem = {
     name: !name,
     partySize: !party.isSure,
     phone: phones.length > 0 && !phone,
     pickup: !pickup,
-    date: dateText !== '' && !date,
+    date: !date && (dateText !== '' || (hasSeveralDays && !cancelled)),
+    pickupTime: !promise.isSure,
   };
   return {
     reference: firstGiven(record.reference),
     name,
     partySize: party.size,
     phone,
+    email: [...record.email, ...record.phone].map(readEmail).find(Boolean) ?? null,
     pickup,
+    point,
     lang: readLanguage(record.lang[0] ?? ''),
     agency: firstGiven(record.agency),
     date,
-    cancelled: isCancelled(record),
-    tour: tourOf(record),
-    pickupTime: readClock(record.pickupTime[0] ?? ''),
-    note: dotted(...given([...record.room, ...record.note])) || null,
-    problems: Object.keys(isProblem).filter((field) => isProblem[field]),
+    status,
+    cancelled,
+    tour: [...given(record.tour), ...record.transfer, startTime].filter(Boolean).join(' ') || null,
+    startTime,
+    pickupTime: promise.time,
+    note: dotted(...given([...record.room, ...record.luggage, ...record.note])) || null,
+    ...journeyOf(record, { date, readDate }),
+    problems: union(
+      Object.keys(isProblem).filter((field) => isProblem[field]),
+      waitsFor,
+    ),
+    waitsFor,
+    questions,
   };
 }

@@ -1,53 +1,108 @@
+import { COUNT_FIELDS } from '@kerbtime/domain/import/merge';
 import { foldText } from '@kerbtime/domain/shared';
-import { isCancelledStatus } from './cells/cancellation.js';
+import { sumBy } from 'es-toolkit';
+import { looksLikeDate } from './cells/dates.js';
+import { looksLikeHeadcount, readHeadcount } from './cells/party.js';
+import { looksLikePhone } from './cells/phone.js';
+import { mayCallOff } from './cells/status.js';
 import {
   endsLikeSentence,
   hasLetters,
   isBlank,
   isSmallTalk,
+  isWeekday,
+  looksLikeHotel,
   looksLikeName,
   looksLikePlace,
+  looksLikeReference,
 } from './cells/text.js';
+import { filledCells } from './columns/contents.js';
 import { conceptsOf, isPlainLabel } from './columns/labels.js';
-import { TOTAL_WORDS, WEEKDAY_BY_WORD } from './vocabulary/valueWords.js';
+import { SURNAME_TOTALS, TOTAL_WORDS } from './vocabulary/valueWords.js';
 import { phrasePattern } from './vocabulary/wordList.js';
 
-const TOTAL = phrasePattern(TOTAL_WORDS);
+const MOST_CELLS_IN_HEADING = 4;
+const TOTAL = phrasePattern([...TOTAL_WORDS, ...SURNAME_TOTALS]);
+const SURE_TOTAL = phrasePattern(TOTAL_WORDS);
 
-export const mentionsTotal = (text) => TOTAL.test(foldText(text));
+export const namesIn = (record) => [...record.firstName, ...record.name, ...record.lastName];
 
 /** 'Total', 'Grand total' or 'Total pax: 14', but not the agency 'Total Holidays'. */
 export function isTotalLabel(text) {
-  if (!mentionsTotal(text)) return false;
-  const rest = foldText(text)
-    .replace(TOTAL, ' ')
-    .replace(/\b(?:grand|sub|sous|generale?|geral)\b/, '');
+  const folded = foldText(text);
+  if (!TOTAL.test(folded)) return false;
+  const rest = folded.replace(TOTAL, ' ').replace(/\b(?:grand|sub|sous|generale?|geral)\b/, '');
   return conceptsOf(rest).every((concept) =>
-    ['people', 'adults', 'booking', 'date'].includes(concept),
+    ['people', 'adults', 'booking', 'date', 'total'].includes(concept),
   );
 }
 
+/** 'Total for Sunday' adds up the rows above it, while 'Sunday, 12 in total' heads those below. */
+export const opensWithTotal = (text) =>
+  TOTAL_WORDS.includes(foldText(text).split(' ')[0]) ||
+  (isTotalLabel(text) && !looksLikeDate(text));
+
+const hasOwnNumber = ({ reference, phone }) =>
+  reference.some(looksLikeReference) || phone.some(looksLikePhone);
+
 /** Whether a row adds up the rows above it. `record` holds its cells by field. */
 export function isTotalRow(cells, record) {
+  if (hasOwnNumber(record)) return false;
   const worded = cells.filter((cell) => /\p{L}{3}/u.test(cell) && !/^[\d€$£]/.test(cell));
-  if (worded.length === 1 && mentionsTotal(worded[0])) return true;
-  return [worded[0] ?? '', ...record.name, ...record.lastName, ...record.pickup].some(isTotalLabel);
+  const name = namesIn(record).join(' ');
+  const isSure = (text) => SURE_TOTAL.test(foldText(text));
+  if (worded.length === 1) return isSure(worded[0]) || isTotalLabel(name || worded[0]);
+  return [worded[0] ?? '', name, ...record.pickup].some(
+    (text) => isSure(text) && isTotalLabel(text),
+  );
+}
+
+/** 'Soma' beside a hotel is a guest or a subtotal, and only a reference or a phone tells which. */
+export const mayBeTotal = (record) =>
+  !hasOwnNumber(record) && isTotalLabel(namesIn(record).join(' '));
+
+/** Whether a table's last row has little but a count, and that is the sum of those above. */
+export function endsInSum(records) {
+  const last = records.at(-1);
+  if (records.length < 4 || hasOwnNumber(last) || last.pickup.length > 0) return false;
+  const peopleIn = (record) =>
+    sumBy(
+      COUNT_FIELDS.flatMap((field) => record[field]),
+      readHeadcount,
+    );
+  return peopleIn(last) > 0 && peopleIn(last) === sumBy(records.slice(0, -1), peopleIn);
+}
+
+/** Whether a row of a few cells, such as 'Hotel:' and 'Plaza', ignores the table's columns. */
+export function isHeadingRow(line, record, mapping) {
+  const filled = filledCells(line);
+  if (filled.length > MOST_CELLS_IN_HEADING) return false;
+  if (filled[0].endsWith(':')) return true;
+  const counts = COUNT_FIELDS.flatMap((field) => record[field]);
+  const texts = [...namesIn(record), ...record.reference];
+  if (!mapping.includes('pickup') && texts.some(looksLikeHotel)) return true;
+  if (counts.some(looksLikeHeadcount)) return false;
+  const isHotelLabel = isPlainLabel(filled[0]) && conceptsOf(filled[0]).includes('hotel');
+  if (isHotelLabel && !mapping.includes('pickup')) return true;
+
+  const isMisplaced = (text) => looksLikeDate(text) || /^\d\d?:\d\d$/.test(text);
+  return counts.some(looksLikeHotel) || [...texts, ...record.pickup, ...counts].some(isMisplaced);
 }
 
 /** Whether a row says whom or where to pick up, unlike unlabelled totals or a row of units. */
 export function identifiesBooking(record) {
-  const names = [...record.name, ...record.firstName, ...record.lastName];
   const isLabelledCount = (text) => /^\d+ /.test(text) && isPlainLabel(text);
   return (
-    [...names, ...record.pickup].some((text) => hasLetters(text) && !isLabelledCount(text)) ||
+    [...namesIn(record), ...record.pickup].some(
+      (text) => hasLetters(text) && !isLabelledCount(text),
+    ) ||
     [...record.reference, ...record.phone].some((text) => !isBlank(text) && !isLabelledCount(text))
   );
 }
 
 /** Whether a line of nothing but a name is a guest of whom no more is known. */
 export function isLoneGuest(text) {
-  const isHeading =
-    looksLikePlace(text) || isCancelledStatus(text) || WEEKDAY_BY_WORD.has(foldText(text));
-  const isRemark = isSmallTalk(text) || mentionsTotal(text) || conceptsOf(text).some(Boolean);
+  const isHeading = looksLikePlace(text) || mayCallOff(text) || isWeekday(text);
+  const isRemark = isSmallTalk(text) || isTotalLabel(text) || conceptsOf(text).some(Boolean);
   return looksLikeName(text) && !endsLikeSentence(text) && !isHeading && !isRemark;
 }

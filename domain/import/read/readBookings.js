@@ -1,10 +1,12 @@
 import { fingerprint, foldText, groupedBy } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
+import { omit, partition, sumBy, uniq } from 'es-toolkit';
 import { bookingOf, travelDateText } from './booking.js';
+import { mayBeDecimalHours } from './cells/clock.js';
 import { possibleDays } from './cells/dates.js';
 import { sampleColumns } from './columns/contents.js';
 import { detectDateOrder } from './dateOrder.js';
-import { readSheet } from './records.js';
+import { questionsIn } from './questions.js';
+import { readLines } from './records.js';
 import { findTables } from './tables.js';
 
 const SAMPLES_SHOWN = 3;
@@ -24,20 +26,21 @@ function mainTables(tables) {
   return main.sort((a, b) => rowsIn(b) - rowsIn(a));
 }
 
-function readLines(tables) {
-  const sheetOf = (table) => (table.headerLines[0] ?? table.lines[0])?.source;
-  return [...groupedBy(tables, sheetOf).values()].flatMap(readSheet);
-}
-
 /**
- * Marks rows that repeat an earlier one. The same cells under another hotel or day are no repeat.
+ * Marks rows that repeat an earlier one. The same cells under another heading are no repeat.
  */
 function withRepeatsMarked(lines) {
   const seen = new Set();
   return lines.map((line) => {
     if (line.reason) return line;
-    const { pickup, date, status } = line.record;
-    const inheritable = [...pickup, ...date, ...status];
+    const { pickup, date, tour, status, questions } = line.record;
+    const inheritable = [
+      ...pickup,
+      ...date,
+      ...tour,
+      ...status,
+      ...questions.map(({ key }) => key),
+    ];
     const cells = line.cells.filter((cell) => cell !== '' && !inheritable.includes(cell));
     const content = foldText([...cells, ...inheritable].join(' '));
     if (seen.has(content)) return { ...line, reason: 'repeat' };
@@ -67,23 +70,49 @@ const originOf = ({ source, row, text }) => ({
   text,
 });
 
+/** What the list as a whole shows about how to read each of its records. */
+function habitsOf(records, today) {
+  const dateTexts = uniq(records.map(travelDateText));
+  const days = uniq(dateTexts.map((text) => possibleDays(text, today).join())).filter(Boolean);
+  return {
+    hasSeveralDays: days.length > 1,
+    hasDecimalHours: mayBeDecimalHours(records.flatMap((record) => record.pickupTime)),
+  };
+}
+
 /**
- * Reads sheets, each `{ name, rows, hidden }` with rows of strings, into bookings. Every non-empty
- * line ends up in `bookings` or in `skipped`. `mapping` (a field or null for each column) replaces
- * the recognised one, `dateOrder` answers `dateQuestion`, and `today` gives a year to dates
- * that have none.
+ * Reads sheets into bookings. A sheet is `{ name, rows }` with rows of strings, and from a workbook
+ * also `{ hidden, hiddenRows, struckCells, mergedCells }`. Every non-empty line ends up in
+ * `bookings` or in `skipped`.
+ *
+ * `mapping` (a field or null for each column) replaces the recognised one. `answers` are to the
+ * `questions`, by key, and `dateOrder` is to `dateQuestion`. `today` gives dates a missing year.
  */
-export function readBookings(sheets, { country, mapping, dateOrder, today }) {
-  const found = findTables(sheets);
+export function readBookings(sheets, { country, mapping, answers = {}, dateOrder, today }) {
+  const found = findTables(sheets, answers);
   const main = mainTables(found);
   const used = main[0].mapping.map((field, index) => (mapping ? (mapping[index] ?? null) : field));
   const tables = found.map((table) =>
-    mapping && main.includes(table) ? { ...table, mapping: used } : table,
+    mapping && main.includes(table) ? { ...table, mapping: used, questions: [] } : table,
   );
 
-  const lines = withRepeatsMarked(readLines(tables));
+  const lines = withRepeatsMarked(readLines(tables, answers));
+  const [skipped, booked] = partition(lines, (line) => line.reason);
   const dates = examineDates(lines, today);
-  const settings = { country, today, dateOrder: dates.order ?? dateOrder };
+  const settings = {
+    country,
+    today,
+    answers,
+    dateOrder: dates.order ?? dateOrder,
+    ...habitsOf(
+      booked.map((line) => line.record),
+      today,
+    ),
+  };
+  const bookings = booked.map((line) => ({
+    ...originOf(line),
+    ...bookingOf(line.record, settings),
+  }));
   return {
     columns: sampleColumns(main[0].lines, main[0].labels).map(({ label, values }) => ({
       label,
@@ -91,12 +120,10 @@ export function readBookings(sheets, { country, mapping, dateOrder, today }) {
     })),
     mapping: used,
     layoutKey: layoutKeyOf(main[0]),
+    hasForms: tables.some((table) => table.hasForms),
     dateQuestion: dates.question,
-    bookings: lines
-      .filter((line) => !line.reason)
-      .map((line) => ({ ...originOf(line), ...bookingOf(line.record, settings) })),
-    skipped: lines
-      .filter((line) => line.reason)
-      .map((line) => ({ ...originOf(line), reason: line.reason })),
+    questions: questionsIn(bookings),
+    bookings: bookings.map((booking) => omit(booking, ['questions'])),
+    skipped: skipped.map((line) => ({ ...originOf(line), reason: line.reason })),
   };
 }

@@ -1,68 +1,118 @@
-import { BOOKING_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
-import { isSmallTalk } from './cells/text.js';
-import { filledCells, shareOf } from './columns/contents.js';
-import { fillFromRowAbove, isDayHeading, readHeading, underHeadings } from './groups.js';
-import { identifiesBooking, isLoneGuest, isTotalRow, mentionsTotal } from './lineKinds.js';
+import { BOOKING_FIELDS, COUNT_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
+import { groupedBy } from '@kerbtime/domain/shared';
+import { isBlank, isSmallTalk } from './cells/text.js';
+import { filledCells } from './columns/contents.js';
+import { isDayHeading } from './groups/headings.js';
+import { applyMentions } from './groups/mentions.js';
+import { joinMergedParties } from './groups/mergedCounts.js';
+import { applyHeadings } from './groups/outline.js';
+import { fillFromRowAbove } from './groups/rowAbove.js';
+import {
+  endsInSum,
+  identifiesBooking,
+  isHeadingRow,
+  isLoneGuest,
+  isTotalRow,
+  namesIn,
+  opensWithTotal,
+} from './lineKinds.js';
+import { asLooseText } from './lines.js';
+import { ask } from './questions.js';
 
-/** A record holds, for each field, the filled cells of the columns that are mapped to it. */
-function recordOf(cells, { mapping, labels }) {
-  const record = {};
+/** What a record keeps of a cell. Some say nothing without their column's label. */
+function keptOf(field, label, text) {
+  if (field === 'cancelled') return { label, text };
+  const isBareRoom = field === 'room' && /^\w?\p{N}/u.test(text);
+  const isLuggage = field === 'luggage' && !isBlank(text);
+  return isBareRoom || isLuggage ? `${label} ${text}`.trim() : text;
+}
+
+/** The questions that a row raises by being hidden, or by having its name struck through. */
+function lookQuestions({ isHidden, struckColumns }, { mapping, labels }, answers) {
+  const isStruck = struckColumns.some((column) => NAME_FIELDS.includes(mapping[column]));
+  const kinds = [isHidden && 'hiddenRows', isStruck && 'struckRows'].filter(Boolean);
+  return kinds.map((kind) => ask({ kind, about: labels.join() }, answers));
+}
+
+/**
+ * A record holds, for each field, the filled cells of the columns that are mapped to it, and the
+ * `questions` on which its reading depends. A count that is merged down is its first row's alone.
+ */
+function recordOf(line, table, answers) {
+  const record = { questions: [...table.questions, ...lookQuestions(line, table, answers)] };
   for (const field of BOOKING_FIELDS) record[field] = [];
-  mapping.forEach((field, index) => {
-    if (!record[field] || !cells[index]) return;
-    const isBareRoom = field === 'room' && labels[index] && /^\w?\p{N}/u.test(cells[index]);
-    record[field].push(isBareRoom ? `${labels[index]} ${cells[index]}` : cells[index]);
+  table.mapping.forEach((field, index) => {
+    const isCounted = COUNT_FIELDS.includes(field) && line.mergedColumns.includes(index);
+    if (!field || !line.cells[index] || isCounted) return;
+    record[field].push(keptOf(field, table.labels[index] ?? '', line.cells[index]));
   });
   return record;
+}
+
+/** Whether a line stands where a heading would: after a gap or a header, and above more rows. */
+function opensGroup({ lines }, index) {
+  const [before, line, after] = [lines[index - 1], lines[index], lines[index + 1]];
+  const isOneWord = !line.text.includes(' ');
+  const hasHeadings = filledCells(lines[0]).length === 1;
+  return before?.row !== line.row - 1 || (Boolean(after) && (isOneWord || hasHeadings));
 }
 
 /**
  * Gives a line its `record`, the `reason` for leaving it out, or `looseText` that may be a heading.
  */
-function classifyLine(line, table) {
+function classifyLine(table, index, answers) {
+  const line = table.lines[index];
   if (line.cells.length === 0) return line;
-  const record = recordOf(line.cells, table);
+  const record = recordOf(line, table, answers);
   if (table.kind === 'chat') return { ...line, record };
-  if (isTotalRow(line.cells, record)) return { ...line, reason: 'total' };
 
   if (filledCells(line).length === 1) {
-    const isGuest = NAME_FIELDS.some((field) => record[field].some(isLoneGuest));
-    if (isGuest && table.mapping.includes('pickup')) return { ...line, record };
-    return { ...line, looseText: line.text };
+    const isGuest = table.mapping.includes('pickup') && namesIn(record).some(isLoneGuest);
+    return isGuest && !opensGroup(table, index) ? { ...line, record } : asLooseText(line);
   }
+  if (isTotalRow(line.cells, record)) return { ...line, reason: 'total' };
+  if (isHeadingRow(line, record, table.mapping)) return asLooseText(line);
   if (identifiesBooking(record)) return { ...line, record };
-  if (isDayHeading(line.text)) return { ...line, looseText: line.text };
-  return { ...line, reason: /\d/.test(line.text) ? 'total' : 'other' };
+  if (isDayHeading(line.text) || !/\d/.test(line.text)) return asLooseText(line);
+  return { ...line, reason: 'total' };
 }
 
-function reasonForLooseText(text, kind) {
-  if (kind === 'hidden') return 'hiddenSheet';
-  if (kind === 'titles') return 'title';
-  if (mentionsTotal(text)) return 'total';
-  return isSmallTalk(text) ? 'greeting' : 'other';
+function classifyLines(table, answers) {
+  const lines = table.lines.map((_, index) => {
+    const line = { ...classifyLine(table, index, answers), kind: table.kind };
+    if (table.kind === 'hidden') return { ...line, reason: 'hiddenSheet' };
+    return line.looseText && opensWithTotal(line.looseText) ? { ...line, reason: 'total' } : line;
+  });
+  const records = lines.flatMap((line) => line.record ?? []);
+  if (table.kind !== 'chat' && endsInSum(records)) {
+    const last = records.at(-1);
+    last.questions.push(ask({ kind: 'status', text: namesIn(last).join(' ') }, answers));
+  }
+  if (table.kind !== 'chat') fillFromRowAbove(records, table.mapping);
+  return [
+    ...table.headerLines.map((line) => ({ ...line, reason: 'header' })),
+    ...joinMergedParties(lines, table.mapping),
+  ];
 }
 
-const recordsIn = (lines) => lines.map((line) => line.record).filter(Boolean);
-
-function classifyLines(table) {
-  const lines = table.lines.map((line) => ({ ...classifyLine(line, table), kind: table.kind }));
-  if (table.kind !== 'chat') fillFromRowAbove(recordsIn(lines), table.mapping);
-  return [...table.headerLines.map((line) => ({ ...line, reason: 'header' })), ...lines];
+function withReason(line) {
+  if (line.record || line.reason) return line;
+  if (line.kind === 'titles') return { ...line, reason: 'title' };
+  return { ...line, reason: isSmallTalk(line.looseText) ? 'greeting' : 'other' };
 }
 
-/** Gives each line of one sheet's tables a `record`, or the `reason` for leaving it out. */
-export function readSheet(tables) {
-  const lines = tables.flatMap(classifyLines).sort((a, b) => a.row - b.row);
-  const hotelsAreHeadings =
-    shareOf(recordsIn(lines), (record) => record.pickup.length === 0) >= 0.5;
+/** Gives each line of the tables, in order, a `record` or the `reason` for leaving it out. */
+export function readLines(tables, answers) {
+  const classified = tables.flatMap((table) => classifyLines(table, answers));
+  const sheets = [...groupedBy(classified, (line) => line.source).values()];
+  const tabOf = (lines) => lines[0].source.sheet;
+  const tabs = sheets.filter((lines) => lines.some((line) => line.record)).map(tabOf);
 
-  let above = {};
-  return lines.map((line) => {
-    if (line.reason) return line;
-    if (line.record) return { ...line, record: underHeadings(line.record, above) };
-    const heading = readHeading(line.looseText, { above, kind: line.kind, hotelsAreHeadings });
-    // Any other line may be a hotel that is not known for one, so only the day carries on.
-    above = heading ?? { date: above.date };
-    return { ...line, reason: heading ? 'heading' : reasonForLooseText(line.looseText, line.kind) };
+  return sheets.flatMap((lines) => {
+    const inOrder = applyMentions(
+      lines.sort((a, b) => a.row - b.row),
+      answers,
+    );
+    return applyHeadings(inOrder, { tab: tabOf(lines), tabs, answers }).map(withReason);
   });
 }

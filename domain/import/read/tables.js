@@ -1,25 +1,16 @@
+import { NAME_FIELDS } from '@kerbtime/domain/import/merge';
+import { groupedBy } from '@kerbtime/domain/shared';
+import { partition } from 'es-toolkit';
 import { looksLikeHeadcount } from './cells/party.js';
-import { hasLetters, looksLikePlace, tidyCell } from './cells/text.js';
+import { hasLetters, looksLikePlace } from './cells/text.js';
 import { chatTable } from './chat/chatTable.js';
 import { isStamped } from './chat/messages.js';
 import { filledCells, sampleColumns, shareOf } from './columns/contents.js';
-import { isBookingHeader, isPlainLabel } from './columns/labels.js';
-import { mapByLabels, mapHeaderlessColumns } from './columns/mapping.js';
+import { isBookingHeader, isPlainLabel, readLabel } from './columns/labels.js';
+import { mapByLabels, mapHeaderlessColumns, settleHeaderless } from './columns/mapping.js';
+import { asLooseText, linesOf } from './lines.js';
 
-// A table is `{ kind, labels, headerLines, mapping, lines }`. A line is `{ source, row, text,
-// cells }`, and has `looseText` in place of cells if it is known not to be a booking.
-
-const asLooseText = (line) => ({ ...line, cells: [], looseText: line.text });
-
-function linesOf(sheet, sheetIndex) {
-  const source = { sheetIndex, sheet: sheet.name ?? null };
-  return sheet.rows
-    .map((row, index) => {
-      const cells = row.map(tidyCell);
-      return { source, row: index + 1, cells, text: cells.filter(Boolean).join(', ') };
-    })
-    .filter((line) => line.text !== '');
-}
+// A table is `{ kind, labels, headerLines, lines, mapping, questions }`.
 
 /** Cuts lines at each header. The first section is whatever stands above the first header. */
 function sectionsOf(lines) {
@@ -45,15 +36,18 @@ function labelsOf([upper, lower = upper]) {
   return Array.from({ length }, (_, index) => lower.cells[index] || upper.cells[index] || '');
 }
 
-function headedTable({ headerLines, lines }) {
-  const labels = labelsOf(headerLines);
-  return {
-    kind: 'headed',
-    labels,
-    headerLines,
-    lines,
-    mapping: mapByLabels(sampleColumns(lines, labels)),
-  };
+/** Sections under the same labels are mapped together, since a short one shows too little. */
+function headedTables(sections, answers) {
+  const layouts = groupedBy(sections, ({ headerLines }) => labelsOf(headerLines).join('|'));
+  return [...layouts.values()].flatMap((alike) => {
+    const labels = labelsOf(alike[0].headerLines);
+    const columns = sampleColumns(
+      alike.flatMap(({ lines }) => lines),
+      labels,
+    );
+    const mapped = mapByLabels(columns, answers);
+    return alike.map((section) => ({ kind: 'headed', labels, ...section, ...mapped }));
+  });
 }
 
 /** Whether a line is a chat message that was cut into cells at its commas or tabs. */
@@ -66,7 +60,7 @@ function readsAsChat(line) {
 }
 
 /** The table of lines that have no known header, or null if their columns make no booking list. */
-function headerlessTable(lines) {
+function headerlessTable(lines, answers) {
   const wide = lines.filter((line) => filledCells(line).length > 1);
   if (wide.length < lines.length / 2 || shareOf(wide, readsAsChat) > 0.3) return null;
 
@@ -77,14 +71,23 @@ function headerlessTable(lines) {
     shareOf(columns[mapping.indexOf('pickup')]?.values ?? [], looksLikePlace) > 0.5;
   if (!mapping.includes('name') || (numeric.length === 0 && !namesHotels)) return null;
 
-  const [first] = wide;
+  const first = wide.find((line) => numeric.some(({ index }) => line.cells[index])) ?? wide[0];
   const isUnknownHeader =
     !/\d/.test(first.text) &&
     numeric.some(({ index }) => hasLetters(first.cells[index] ?? '')) &&
     !first.cells.some(looksLikeHeadcount);
-  if (!isUnknownHeader) return { kind: 'headerless', labels: [], headerLines: [], mapping, lines };
-  const rest = lines.filter((line) => line !== first);
-  return { kind: 'headed', labels: first.cells, headerLines: [first], mapping, lines: rest };
+  const labels = isUnknownHeader ? first.cells : [];
+  const [headerLines, rest] = partition(
+    lines,
+    (line) => isUnknownHeader && line.text === first.text,
+  );
+  return {
+    kind: isUnknownHeader ? 'headed' : 'headerless',
+    labels,
+    headerLines,
+    lines: rest,
+    ...settleHeaderless(sampleColumns(rest, labels), mapping, answers),
+  };
 }
 
 const unreadTable = (kind, lines) => ({
@@ -92,26 +95,45 @@ const unreadTable = (kind, lines) => ({
   labels: [],
   headerLines: [],
   mapping: [],
-  lines: lines.map(asLooseText),
+  questions: [],
+  lines: lines.map((line) => asLooseText(line)),
 });
 
-/** Every table of every sheet, in order. Each non-empty line is in exactly one of them. */
-export function findTables(sheets) {
-  const sectionsBySheet = sheets.map((sheet, index) => sectionsOf(linesOf(sheet, index)));
+/** A mail's label and its value, such as 'Ticket' and 'Adult', can look like a header. */
+function isRealHeader({ headerLines: [header] }) {
+  const labels = filledCells(header);
+  return (
+    labels.length > 2 || labels.some((label) => NAME_FIELDS.includes(readLabel(label)?.fields[0]))
+  );
+}
+
+/** Beside a proper table, other lines are titles and notes unless they are complete bookings. */
+function tableAboveHeader(lines, answers) {
+  const headerless = headerlessTable(lines, answers);
+  const isComplete = ['pickup', 'partySize'].every((field) => headerless?.mapping.includes(field));
+  const isList = isComplete && lines.some((line) => looksLikePlace(line.text));
+  return isList ? headerless : unreadTable('titles', lines);
+}
+
+/** Lines without a header are labelled forms, bare cells or chat. */
+function unheadedTable(lines, answers) {
+  const isGrid = shareOf(lines, (line) => filledCells(line).length > 2) >= 0.5;
+  if (isGrid) return headerlessTable(lines, answers) ?? chatTable(lines);
+  const chat = chatTable(lines);
+  return chat.hasForms ? chat : (headerlessTable(lines, answers) ?? chat);
+}
+
+/** Every table of every sheet. Each non-empty line is in exactly one of them. */
+export function findTables(sheets, answers) {
+  const linesBySheet = sheets.map(linesOf);
+  const sectionsBySheet = linesBySheet.map(sectionsOf);
   const hasHeader = sectionsBySheet.some(
-    (sections, index) => sections.length > 1 && !sheets[index].hidden,
+    ([, ...headed], index) => headed.some(isRealHeader) && !sheets[index].hidden,
   );
 
   return sectionsBySheet.flatMap(([top, ...headed], index) => {
-    if (sheets[index].hidden) return [unreadTable('hidden', linesOf(sheets[index], index))];
-    if (!hasHeader) return [headerlessTable(top.lines) ?? chatTable(top.lines)];
-
-    // Beside a proper table, other lines are titles and notes unless they are complete bookings.
-    const headerless = headerlessTable(top.lines);
-    const isComplete = ['pickup', 'partySize'].every((field) =>
-      headerless?.mapping.includes(field),
-    );
-    const isList = isComplete && top.lines.some((line) => looksLikePlace(line.text));
-    return [isList ? headerless : unreadTable('titles', top.lines), ...headed.map(headedTable)];
+    if (sheets[index].hidden) return unreadTable('hidden', linesBySheet[index]);
+    if (!hasHeader) return unheadedTable(linesBySheet[index], answers);
+    return [tableAboveHeader(top.lines, answers), ...headedTables(headed, answers)];
   });
 }

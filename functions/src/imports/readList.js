@@ -1,13 +1,10 @@
 import { isBookingHeader, readBookings } from '@kerbtime/domain/import';
 import { checkListBytes } from '@kerbtime/domain/import/merge';
 import { refusal } from '@kerbtime/domain/shared';
-import chardet from 'chardet';
-import iconv from 'iconv-lite';
+import { decodeText } from './decodeText.js';
 import { checkSheetSizes, trimRows } from './sizeLimits.js';
 import { textRows } from './textRows.js';
-import { workbookSheets } from './workbookSheets.js';
-
-const KILOBYTE = 1024;
+import { workbookSheets } from './workbook/workbookSheets.js';
 
 /** How each kind of file starts, in hexadecimal. A file's name is no guide. */
 const SIGNATURES = {
@@ -22,40 +19,24 @@ const isBinary = (text) => (text.slice(0, 1000).match(/(?![\s\0])\p{Cc}/gu) ?? [
 /** Some booking systems export a web page or XML under the name of an Excel file. */
 const isMarkupTable = (text) => /^\s*</.test(text) && /<table[\s>]/i.test(text);
 
-/**
- * The bytes to detect an encoding from. A whole file would be slow, and the text before the first
- * accent is the same in most encodings.
- */
-function encodingSample(bytes) {
-  const firstAccent = Math.max(
-    bytes.findIndex((byte) => byte > 0x7f),
-    0,
-  );
-  const start = firstAccent - (firstAccent % KILOBYTE);
-  return bytes.subarray(start, start + 32 * KILOBYTE);
-}
-
 function textSheets(text) {
   if (isBinary(text)) throw refusal('imports.unreadable');
-  if (isMarkupTable(text)) return workbookSheets(text.trim());
+  if (isMarkupTable(text)) return workbookSheets(text.trim(), 'markup');
   return [{ name: null, hidden: false, rows: textRows(text) }];
 }
 
-function fileSheets(bytes) {
+function fileSheets(bytes, country) {
   const start = bytes.toString('hex', 0, 12);
   if (SIGNATURES.pdf.test(start)) throw refusal('imports.pdf');
   if (SIGNATURES.picture.test(start)) throw refusal('imports.picture');
-  if (SIGNATURES.zip.test(start)) return workbookSheets(bytes, { isZipped: true });
-  if (SIGNATURES.oldOffice.test(start)) return workbookSheets(bytes);
-
-  const encoding = chardet.detect(encodingSample(bytes));
-  if (!iconv.encodingExists(encoding)) throw refusal('imports.unreadable');
-  return textSheets(iconv.decode(bytes, encoding));
+  if (SIGNATURES.zip.test(start)) return workbookSheets(bytes, 'zip');
+  if (SIGNATURES.oldOffice.test(start)) return workbookSheets(bytes, 'oldOffice');
+  return textSheets(decodeText(bytes, country));
 }
 
-/** Without a known header, only a hotel or a phone tells guests from any other names and numbers. */
-function checkIsBookingList(sheets, bookings) {
-  if (bookings.some((booking) => booking.pickup || booking.phone)) return;
+/** Without known labels, only a hotel or a phone tells guests from any other names and numbers. */
+function checkIsBookingList(sheets, { bookings, hasForms }) {
+  if (hasForms || bookings.some((booking) => booking.pickup || booking.phone)) return;
   if (!sheets.some((sheet) => sheet.rows.some(isBookingHeader))) throw refusal('imports.notAList');
   if (bookings.length === 0) throw refusal('imports.noBookings');
 }
@@ -66,11 +47,11 @@ function checkIsBookingList(sheets, bookings) {
  */
 export function readList({ bytes, text }, options) {
   checkListBytes(Buffer.byteLength(bytes ?? text));
-  const untrimmed = bytes ? fileSheets(bytes) : textSheets(text);
+  const untrimmed = bytes ? fileSheets(bytes, options.country) : textSheets(text);
   const sheets = untrimmed.map((sheet) => ({ ...sheet, rows: trimRows(sheet.rows) }));
   checkSheetSizes(sheets);
 
   const list = readBookings(sheets, options);
-  checkIsBookingList(sheets, list.bookings);
+  checkIsBookingList(sheets, list);
   return { sheets, ...list };
 }

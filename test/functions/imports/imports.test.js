@@ -80,6 +80,27 @@ describe('a corrected mapping', () => {
   });
 });
 
+describe('an answer about a status', () => {
+  const text = 'Name;Pax;Hotel;Status\nAnna Weber;2;Babot;Wachtlijst';
+
+  beforeAll(async () => {
+    const [{ key }] = (await read(company.owner, text)).questions;
+    await read(company.owner, text, { answer: { key, value: 'rides' } });
+    await read(company.owner, text, { answer: { key, value: 'cancelled' } });
+  });
+
+  test('holds, as last given, for a colleague’s list of another layout', async () => {
+    const other = 'Status;Guest;Hotel;Pax\nWACHTLIJST;Luc Martin;Paris;1';
+    const { bookings } = await read(await addDispatcher(company), other);
+    expect(bookings).toMatchObject([{ cancelled: true, problems: [] }]);
+  });
+
+  test('does not hold for another company', async () => {
+    const { bookings } = await read((await newCompany()).owner, text);
+    expect(bookings).toMatchObject([{ cancelled: false, problems: ['status'] }]);
+  });
+});
+
 describe('searchHotels', () => {
   const search = (...names) => company.owner.call('searchHotels', { names, near: PLACES.caldea });
 

@@ -2,6 +2,7 @@ import { stopFieldsOf } from '@kerbtime/domain/company';
 import { applyEdits, saveRunSchema } from '@kerbtime/domain/plan';
 import { describe, expect, test } from 'vitest';
 import { dividedFurther } from '../parties.js';
+import { NO_IMPORT_CHOICES, reviewImport } from '../review.js';
 import { correctionSchema } from '../schemas.js';
 import {
   answering,
@@ -34,6 +35,15 @@ describe('a first import', () => {
     ]);
   });
 
+  test('puts each flat at the coordinates that the list gives', () => {
+    const plan = imported(EMPTY_RUN, [
+      'Name;Pax;Hotel;GPS',
+      'Anna Weber;2;Les Flors;42.53, 1.52',
+      'Luc Martin;1;Les Flors;42.56, 1.53',
+    ]);
+    expect(plan.stops).toMatchObject([{ lat: 42.53 }, { lat: 42.56 }]);
+  });
+
   test('fills the empty stops of a copied run', () => {
     const copy = applyEdits(EMPTY_RUN, [
       { type: 'addStop', stop: { id: 'copied', ...stopFieldsOf(BABOT) } },
@@ -47,8 +57,8 @@ describe('a first import', () => {
     const plan = imported(
       EMPTY_RUN,
       [
-        `${HEADER};Language;Agency;Pickup time;Notes;Date`,
-        `${ANNA};+49 171 3920011;Confirmed;German;Sol;8:15;Child seat;16/03/2027`,
+        `${HEADER};Language;Agency;Pickup time;Notes;Date;E-mail`,
+        `${ANNA};+49 171 3920011;Confirmed;German;Sol;8:15;Child seat;16/03/2027;Anna@example.com`,
       ],
       { agencyForAll: 'a'.repeat(64) },
     );
@@ -56,6 +66,7 @@ describe('a first import', () => {
       {
         reference: 'R-101',
         phone: '+491713920011',
+        email: 'anna@example.com',
         lang: 'de',
         promisedTime: '08:15',
         note: 'Child seat',
@@ -97,6 +108,7 @@ describe('questions', () => {
     ['name', 'R-101;;2;Babot'],
     ['pickup', 'R-101;Anna Weber;2;TBC'],
     ['hotel', 'R-101;Anna Weber;2;Hotel Nowhere'],
+    ['waiting', `${ANNA};;Wachtlijst`],
     ['phone', `${ANNA};4.42079E+11`],
     ['noPartySize', 'R-101;Anna Weber;;Babot'],
     ['largeParty', 'R-101;Anna Weber;24;Babot'],
@@ -107,6 +119,11 @@ describe('questions', () => {
     const lines = [`${HEADER};Notes`, row];
     expect(reviewOf(EMPTY_RUN, lines).byKind.question).toMatchObject([{ problems: [problem] }]);
     expect(imported(EMPTY_RUN, lines).stops).toEqual([]);
+  });
+
+  test('a pickup at the run’s own meeting point is asked about', () => {
+    const review = reviewOf({ ...EMPTY_RUN, meeting: BABOT }, [HEADER, ANNA]);
+    expect(review.byKind.question).toMatchObject([{ problems: ['atMeeting'] }]);
   });
 
   test('nothing is asked about a cancelled booking', () => {
@@ -167,6 +184,11 @@ describe('tours and days', () => {
     expect(reasonsIn(reviewOf(EMPTY_RUN, [header, spa, ski]))).toEqual(['otherTour', 'otherTour']);
   });
 
+  test('the tour at the run’s time is ticked', () => {
+    const review = reviewOf(EMPTY_RUN, [`${header};Start time`, `${spa};14:00`, `${ski};9:00`]);
+    expect(namesByKind(review).added).toEqual(['Luc Martin']);
+  });
+
   test('a newer export starts from the tour that was picked before', () => {
     const plan = imported(EMPTY_RUN, [header, spa, ski], spaOnly);
     expect(namesByKind(reviewOf(plan, [header, spa, ski]))).toEqual({
@@ -191,6 +213,23 @@ describe('agencies', () => {
 
   test('a name matches whatever its case and accents, and a similar one does not', () => {
     expect(agencyIds(imported(EMPTY_RUN, lines))).toEqual(['sol', null]);
+  });
+
+  test('one that is added later gets its earlier guests', () => {
+    const plan = imported(EMPTY_RUN, lines);
+    const { byKind } = reviewImport({
+      list: reviewOf(plan, lines).list,
+      plan,
+      agencies: [{ id: 'late', name: 'Sol Tours' }],
+      placeOf: () => BABOT,
+      choices: NO_IMPORT_CHOICES,
+    });
+    expect(byKind.changed).toMatchObject([{ values: { name: 'Luc Martin', agencyId: 'late' } }]);
+  });
+
+  test('one that the dispatcher took away is not given back', () => {
+    const plan = withGuestSet(imported(EMPTY_RUN, lines), 'Anna Weber', { agencyId: null });
+    expect(agencyIds(imported(plan, lines))).toEqual([null, null]);
   });
 
   test('the whole list can be given to one', () => {

@@ -30,6 +30,10 @@ describe('a search result', () => {
     expect(candidates.map(({ lat }) => lat)).toContain(found[0].lat);
   });
 
+  test('is taken although the map lists its restaurant too', () => {
+    expect(match('Paris', [PARIS, { ...PARIS, isHotel: false }]).place.name).toBe('Hotel Paris');
+  });
+
   test('is not taken for a run with no meeting point yet', () => {
     expect(match('Paris', [PARIS], null).place).toBeNull();
   });
@@ -40,6 +44,14 @@ describe('remembering', () => {
     const hotels = [{ key: 'key', name: 'Babbot Ordino', place: BABOT }];
     const saved = placesToRemember({ hotels, choices: { hotels: { key: BABOT } }, saved: [BABOT] });
     expect(savedHotelMatcher(saved)('BABBOT ORDINO').place.id).toBe(BABOT.id);
+  });
+
+  test('a word that was answered with a street address is asked about again', () => {
+    const place = { ...BABOT, id: 'new', name: 'Carrer Major 4' };
+    const hotels = [{ key: 'key', name: 'Vakantiehuis', place }];
+    expect(placesToRemember({ hotels, choices: { hotels: { key: place } }, saved: [] })).toEqual(
+      [],
+    );
   });
 
   test('a hotel found under two spellings is saved once', () => {

@@ -1,6 +1,6 @@
 import { describe, expect, test } from 'vitest';
-import { isCancelledStatus } from '../cells/cancellation.js';
-import { readClock } from '../cells/clock.js';
+import { readStatus } from '../cells/status.js';
+import { readTimeCell } from '../cells/clock.js';
 import { possibleDays } from '../cells/dates.js';
 import { readLanguage } from '../cells/language.js';
 import { readHeadcount } from '../cells/party.js';
@@ -40,7 +40,9 @@ describe('a phone', () => {
     ['GB+44 (0)20 7946 0001', 'AD', '+442079460001'],
     ['442079460001', 'ES', '+442079460001'],
     ['4.42079460001E+11', 'ES', '+442079460001'],
-    ['639980101.0', 'FR', '+33639980101'],
+    ['199000101.0', 'FR', '+33199000101'],
+    ['+39 393 000 0101', 'ES', '+393930000101'],
+    ['+44 7700 900101', 'ES', '+447700900101'],
     ['202.555.0102 ext. 4', 'US', '+12025550102'],
     ['ann1@example.com / 0044 20 7946 0001 / 300 111', 'AD', '+442079460001'],
   ])('written %s in %s is %s', (cell, country, phone) => {
@@ -51,8 +53,13 @@ describe('a phone', () => {
     expect(readPhone('3.46E+10', 'ES')).toBeNull();
   });
 
-  test('that is valid both at home and abroad is not guessed', () => {
-    expect(readPhone('15125550101', 'DE')).toBeNull();
+  test.each([
+    ['is valid both at home and abroad', '15125550101', 'DE'],
+    ['may be a short foreign one without its plus', '45-32123456', 'DE'],
+    ['only has the length of a national one', '655 000 111', 'AD'],
+    ['has its country code twice', '+43 436641234567', 'ES'],
+  ])('that %s is not guessed', (_, cell, country) => {
+    expect(readPhone(cell, country)).toBeNull();
   });
 });
 
@@ -88,9 +95,12 @@ test.each([
   ['12:10 AM', '00:10'],
   ['2pm', '14:00'],
   ['0.34375', '08:15'],
+  ['0.25', '06:00'],
+  ['7.3', '07:30'],
+  ['8', '08:00'],
   ['25:00', null],
 ])('the time %s is %s', (cell, time) => {
-  expect(readClock(cell)).toBe(time);
+  expect(readTimeCell(cell)).toBe(time);
 });
 
 test.each([
@@ -104,11 +114,15 @@ test.each([
 });
 
 test.each([
-  ['Annulée', true],
-  ['Cancelled, not refunded', true],
-  ['Not cancelled', false],
-  ['Partially refunded', false],
-  ['Free cancellation', false],
-])('whether the status %s cancels is %s', (cell, cancels) => {
-  expect(isCancelledStatus(cell)).toBe(cancels);
+  ['Confirmed - paid', 'rides'],
+  ['Annulée', 'cancelled'],
+  ['Cancelled, not refunded', 'cancelled'],
+  ['REJECTED_BY_SUPPLIER', 'cancelled'],
+  ['Not confirmed', null],
+  ['Not cancelled', null],
+  ['Storno abgelehnt', null],
+  ['Partially refunded', null],
+  ['Free cancellation', null],
+])('the status %s is known to mean %s', (cell, meaning) => {
+  expect(readStatus(cell)).toBe(meaning);
 });

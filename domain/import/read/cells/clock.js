@@ -26,3 +26,19 @@ export function readClock(text) {
   if (hour > 23 || Number(minutes) > 59) return null;
   return `${String(hour).padStart(2, '0')}:${minutes}`;
 }
+
+/**
+ * As `readClock`, for a cell that is known to hold a time. A spreadsheet drops the zeros of 7.30
+ * and 8.00, and writes 06:00 as 0.25 of a day.
+ */
+export function readTimeCell(cell = '') {
+  const [, hour, decimals = ''] = cell.match(/^(\d\d?)(?:[.,](\d\d?))?$/) ?? [];
+  if (!hour) return readClock(cell);
+  if (hour !== '0') return readClock(`${hour}:${decimals.padEnd(2, '0')}`);
+  return Number(decimals) > 0 ? readClock(`0.${decimals.padEnd(3, '0')}`) : null;
+}
+
+/** Whether the times of a column may count quarters of an hour, so that 7.5 is 07:30 or 07:50. */
+export const mayBeDecimalHours = (cells) =>
+  cells.some((cell) => /^[1-9]\d?[.,]7?5$/.test(cell)) &&
+  cells.every((cell) => /^\d\d?(?:[.,](?:00?|25|50?|75))?$/.test(cell));

@@ -1,7 +1,7 @@
 import { dayPlus, foldText } from '@kerbtime/domain/shared';
 import { MONTH_BY_WORD, WEEKDAY_BY_WORD } from '../vocabulary/valueWords.js';
 
-const LONGEST_DATE = 150;
+const LONGEST_DATE = 400;
 const SPREADSHEET_DAY_ZERO = '1899-12-30';
 const SERIAL = /^([45]\d{4})(?:[.,]\d+)?$/;
 const COMPACT = /^(20\d\d)(\d\d)(\d\d)$/;
@@ -83,8 +83,10 @@ export function possibleDays(text, today) {
   return [...new Set(Object.values(dateReadings(text, today)))].filter(Boolean);
 }
 
-// Any leap year serves to tell whether a day without a year exists.
-export const mentionsDate = (text) => possibleDays(text, '2000-07-01').length > 0;
+/** Serves as today where a day's year does not matter. */
+export const ANY_LEAP_YEAR = '2000-07-01';
+
+export const mentionsDate = (text) => possibleDays(text, ANY_LEAP_YEAR).length > 0;
 
 /** Bare digits can be a date, but are more often a reference. */
 export const looksLikeDate = (text) => !/^\d+$/.test(text) && mentionsDate(text);

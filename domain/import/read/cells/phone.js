@@ -1,10 +1,10 @@
 import { toE164 } from '@kerbtime/domain/shared';
-import { isValidPhoneNumber, parsePhoneNumberFromString } from 'libphonenumber-js';
+import { isValidPhoneNumber, parsePhoneNumberFromString } from 'libphonenumber-js/max';
 
 const LONGEST_CONTACT = 200;
 const SCIENTIFIC = /^(\d)[.,](\d+)e\+?(\d+)$/i;
 const BETWEEN_NUMBERS = /[/,;|]|\p{L}+/u;
-const SHORTEST_WITH_COUNTRY_CODE = 9;
+const LONGEST_NATIONAL = 10;
 
 function withoutEmail(cell) {
   const text = cell.slice(0, LONGEST_CONTACT).normalize('NFKC');
@@ -13,16 +13,13 @@ function withoutEmail(cell) {
 
 /** Spreadsheets drop a leading plus as they do a zero, so bare digits are tried both ways. */
 function readWithoutPlus(text, country) {
-  const national = toE164(text, country);
-  const asNational = national && isValidPhoneNumber(national) ? national : null;
   const digits = text.replace(/\D/g, '');
   const abroad = parsePhoneNumberFromString(`+${digits}`);
-  if (digits.length < SHORTEST_WITH_COUNTRY_CODE || !abroad?.isValid()) return asNational;
+  // Fewer digits are far more often some country's national number.
+  if (digits.length <= LONGEST_NATIONAL || !abroad?.isValid()) return toE164(text, country);
 
-  // Up to ten digits are far more often some country's national number.
-  if (digits.length <= 10) return asNational ?? (abroad.country === country ? abroad.number : null);
-  const isClear = !asNational || asNational === abroad.number || abroad.country === country;
-  return isClear ? abroad.number : null;
+  const isNationalToo = country && isValidPhoneNumber(text, country);
+  return !isNationalToo || abroad.country === country ? abroad.number : toE164(text, country);
 }
 
 function readNumber(text, country) {
@@ -35,7 +32,7 @@ export const offersPhone = (cell) => /[1-9]/.test(withoutEmail(cell));
 
 /** The first phone number in a cell, in E.164, or null. */
 export function readPhone(cell, country) {
-  const text = withoutEmail(cell).replace(/^(\d{6,})[.,]0$/, '$1');
+  const text = withoutEmail(cell).replace(/^(\d{6,})[.,]0+$/, '$1');
   const scientific = text.match(SCIENTIFIC);
   if (scientific) {
     const [, first, rest, exponent] = scientific;

@@ -1,15 +1,21 @@
-import { foldText } from '@kerbtime/domain/shared';
+import { emailField, foldText } from '@kerbtime/domain/shared';
 import {
   BLANKS,
+  CREW_WORDS,
+  HOME_WORDS,
   LODGING_WORDS,
   PICKUP_PLACEHOLDERS,
   PLACE_WORDS,
   SMALL_TALK,
+  TRANSFER_BY_WORD,
+  WEEKDAY_BY_WORD,
 } from '../vocabulary/valueWords.js';
 import { phrasePattern } from '../vocabulary/wordList.js';
 
 const MOST_WORDS_IN_NAME = 7;
 const PLACE = phrasePattern([...LODGING_WORDS, ...PLACE_WORDS]);
+const LODGING = phrasePattern([...LODGING_WORDS, '\\w+otel']);
+const KINDS_OF_LODGING = new Set([...LODGING_WORDS, ...HOME_WORDS]);
 const PLACEHOLDER = phrasePattern(PICKUP_PLACEHOLDERS);
 const CONVERSATION = phrasePattern(SMALL_TALK);
 
@@ -31,7 +37,36 @@ export function isBlank(text) {
   return folded === '' || BLANKS.includes(folded);
 }
 
-export const isPickupPlaceholder = (text) => isBlank(text) || PLACEHOLDER.test(foldText(text));
+export const isDash = (text) => /^[-–—]*$/.test(text);
+
+export const firstGiven = (cells) => cells.find((cell) => !isBlank(cell)) ?? null;
+
+export const putsOffHotel = (text) => PLACEHOLDER.test(foldText(text));
+
+export const isPickupPlaceholder = (text) => isBlank(text) || putsOffHotel(text);
+
+/** 'Airbnb' and 'Private apartment' are somewhere else for each guest. */
+export const isKindOfLodging = (text) =>
+  foldText(text)
+    .split(' ')
+    .every((word) => KINDS_OF_LODGING.has(word));
+
+export const looksLikeHotel = (text) => LODGING.test(foldText(text));
+
+export const isWeekday = (text) => WEEKDAY_BY_WORD.has(foldText(text));
+
+/** Whether a line is about the crew, like 'Driver: Pau 300 100' or 'Van 2'. */
+export const isAboutCrew = (text) => CREW_WORDS.includes(foldText(text.split(/[:\d]/)[0]));
+
+/** 'arrival' or 'departure' for a cell that says which way an airport transfer goes, or null. */
+export const readTransfer = (text) =>
+  TRANSFER_BY_WORD.get(foldText(text).replace(/ ?transfer ?/, '')) ?? null;
+
+/** The first e-mail address in a cell, or null. */
+export function readEmail(cell) {
+  const written = cell.split(/[\s,;:<>()/]/).find((word) => word.includes('@'));
+  return written ? (emailField.safeParse(written).data ?? null) : null;
+}
 
 export const isSmallTalk = (text) => CONVERSATION.test(foldText(text));
 

@@ -1,9 +1,10 @@
 import { BOOKING_FIELDS } from '@kerbtime/domain/import/merge';
-import { foldText } from '@kerbtime/domain/shared';
 import { readLanguage } from '../cells/language.js';
 import { readHeadcount } from '../cells/party.js';
 import {
   endsLikeSentence,
+  isAboutCrew,
+  isBlank,
   isPickupPlaceholder,
   isSmallTalk,
   looksLikeName,
@@ -11,7 +12,7 @@ import {
 } from '../cells/text.js';
 import { isBookingHeader } from '../columns/labels.js';
 import { isLoneGuest, isTotalLabel } from '../lineKinds.js';
-import { CREW_WORDS } from '../vocabulary/valueWords.js';
+import { asLooseText } from '../lines.js';
 import { fieldOfPart, takeFacts } from './facts.js';
 import { joinForms } from './forms.js';
 import { isListItem, messageOf } from './messages.js';
@@ -75,9 +76,6 @@ function remarkFact(text) {
   return { field: isLanguage ? 'lang' : 'note', text };
 }
 
-/** Whether a line is about the crew, like 'Driver: Pau 300 100' or 'Van 2'. */
-const isAboutCrew = (message) => CREW_WORDS.includes(foldText(message.split(/[:\d]/)[0]));
-
 /** Whether a line is a sentence that only happens to mention a hotel and a number. */
 function isProse(message, pickup = '') {
   const isLong = pickup.split(' ').length > MOST_WORDS_IN_PLACE;
@@ -102,11 +100,13 @@ function isBooking({ text, message, facts, parts }, { name, pickup }) {
 }
 
 /** All facts of a line that books someone, or null for a line of conversation. */
-function bookingFacts(line, hotelFirst) {
+function bookingFacts(line, { hotelFirst, hasForms }) {
   const { facts, parts, remarks } = line;
   const pickup = pickupAmong(parts, hotelFirst);
   const name = nameAmong(line, pickup);
   if (!isBooking(line, { name, pickup })) return null;
+  // A mail's signature has a name and a phone too.
+  if (hasForms && !(name && pickup && hasFact(facts, 'partySize'))) return null;
 
   const others = parts.filter((part) => part !== pickup && part !== name);
   return [
@@ -119,7 +119,9 @@ function bookingFacts(line, hotelFirst) {
 
 function cellFor(field, facts) {
   const texts = facts.filter((fact) => fact.field === field).map((fact) => fact.text);
-  if (field !== 'partySize') return texts.join(', ');
+  if (['adults', 'children'].includes(field))
+    return texts.filter((text) => !isBlank(text)).join(' + ');
+  if (field !== 'partySize') return [...new Set(texts)].join(', ');
   // Counts that differ may be two bookings, so the cell is marked as unsure.
   return new Set(texts.map(readHeadcount)).size === 1 ? texts[0] : texts.join(' ? ');
 }
@@ -134,17 +136,18 @@ export function chatTable(rawLines) {
     line.facts ? line : { ...line, ...splitMessage(line.message) },
   );
   const hotelFirst = writesHotelFirst(splitLines);
+  const hasForms = splitLines.some((line) => !line.parts);
   const factsByLine = splitLines.map((line) =>
-    line.parts ? bookingFacts(line, hotelFirst) : line.facts,
+    line.parts ? bookingFacts(line, { hotelFirst, hasForms }) : line.facts,
   );
 
   const mapping = BOOKING_FIELDS.filter((field) =>
     factsByLine.some((facts) => facts && hasFact(facts, field)),
   );
-  const lines = splitLines.map(({ source, row, text, message }, index) => {
+  const lines = splitLines.map((line, index) => {
     const facts = factsByLine[index];
-    if (!facts) return { source, row, text, cells: [], looseText: message };
-    return { source, row, text, cells: mapping.map((field) => cellFor(field, facts)) };
+    if (!facts) return asLooseText(line, line.message);
+    return { ...line, cells: mapping.map((field) => cellFor(field, facts)) };
   });
-  return { kind: 'chat', labels: [], headerLines: [], mapping, lines };
+  return { kind: 'chat', labels: [], headerLines: [], lines, mapping, questions: [], hasForms };
 }

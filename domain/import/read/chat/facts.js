@@ -1,5 +1,5 @@
 import { GUEST_LANGUAGES } from '@kerbtime/domain/shared';
-import { isCancelledRemark, isCancelledStatus } from '../cells/cancellation.js';
+import { isCancelledRemark, isCancelledStatus } from '../cells/status.js';
 import { readClock } from '../cells/clock.js';
 import { mentionsDate } from '../cells/dates.js';
 import { readLanguage } from '../cells/language.js';
@@ -55,7 +55,7 @@ const wholeWords = (pattern) =>
  */
 const FACT_RULES = [
   // ann@example.com
-  { field: 'note', pattern: wholeWords(raw`([\w.+-]+@[\w-]+\.[\w.]+)`) },
+  { field: 'email', pattern: wholeWords(raw`([\w.+-]+@[\w-]+\.[\w.]+)`) },
   // room 12b
   { field: 'note', pattern: wholeWords(raw`(${anyWordFor('room')}[.:]? ?#?\d{1,4}[a-z]?)`) },
   // ref: 48213

@@ -1,12 +1,13 @@
-import { foldText, GUEST_LANGUAGES } from '@kerbtime/domain/shared';
-import { isCancelledStatus } from '../cells/cancellation.js';
-import { readClock } from '../cells/clock.js';
+import { foldText, groupedBy, GUEST_LANGUAGES } from '@kerbtime/domain/shared';
+import { readClock, readTimeCell } from '../cells/clock.js';
 import { looksLikeDate } from '../cells/dates.js';
 import { readLanguage } from '../cells/language.js';
 import { looksLikeHeadcount } from '../cells/party.js';
 import { looksLikePhone } from '../cells/phone.js';
+import { isCancelledStatus, readYesOrNo } from '../cells/status.js';
 import { isBlank, looksLikeName, looksLikeReference } from '../cells/text.js';
-import { WAITING_SPOTS, YES_WORDS } from '../vocabulary/valueWords.js';
+import { YES_WORDS } from '../vocabulary/statusWords.js';
+import { WAITING_SPOTS } from '../vocabulary/valueWords.js';
 
 const SAMPLE_SIZE = 50;
 
@@ -25,6 +26,12 @@ const VALUE_TESTS = {
   phone: (text) => looksLikePhone(text) && !looksLikeDate(text),
   dialCode: (text) => /^(?:\+|00)?\d{1,3}$/.test(text),
   pickup: couldBePickup,
+  dropoff: couldBePickup,
+  returnTime: readTimeCell,
+  flightTime: readClock,
+  flight: (text) => /^(?:[a-z]\w|\d[a-z])/i.test(text) && !/^\dh/.test(text),
+  vehicleStays: (text) => readYesOrNo(text) !== null,
+  lastDate: looksLikeDate,
   pickupTime: readClock,
   startTime: readClock,
   date: looksLikeDate,
@@ -45,13 +52,37 @@ export const isRowCounter = (values) =>
 
 export const filledCells = (line) => line.cells.filter(Boolean);
 
-/** The first real values of each column. Lines of one cell are headings, and are left out. */
+export const isMostlyFilled = ({ cells }) => shareOf(cells, Boolean) >= 0.8;
+
+/** Whether two columns disagree in any row where the second is filled. */
+export const differ = (column, other) =>
+  other.cells.some((cell, row) => cell !== '' && cell !== column.cells[row]);
+
+/** A column's filled cells, in one list for each tour of each day. */
+export function cellsByTour(column, columns, mapping) {
+  const telling = columns.filter(({ index }) =>
+    ['tour', 'date', 'startTime'].includes(mapping[index]),
+  );
+  const tourOf = (row) => telling.map(({ cells }) => cells[row]).join();
+  const filledRows = [...column.cells.keys()].filter((row) => column.cells[row]);
+  return [...groupedBy(filledRows, tourOf).values()].map((rows) =>
+    rows.map((row) => column.cells[row]),
+  );
+}
+
+/**
+ * Each column as `{ index, label, cells, values }`, where `values` are the first real ones of its
+ * cells. Lines of one cell are headings, and are left out.
+ */
 export function sampleColumns(lines, labels) {
   const rows = lines.filter((line) => filledCells(line).length > 1).map((line) => line.cells);
   const width = rows.reduce((widest, cells) => Math.max(widest, cells.length), labels.length);
   return Array.from({ length: width }, (_, index) => {
-    const filled = rows.map((cells) => cells[index]).filter(Boolean);
-    const values = filled.slice(0, SAMPLE_SIZE).filter((value) => !isBlank(value));
-    return { index, label: labels[index] ?? '', values };
+    const cells = rows.map((row) => row[index] ?? '');
+    const values = cells
+      .filter(Boolean)
+      .slice(0, SAMPLE_SIZE)
+      .filter((value) => !isBlank(value));
+    return { index, label: labels[index] ?? '', cells, values };
   });
 }

@@ -1,6 +1,6 @@
 import { foldText } from '@kerbtime/domain/shared';
 import { HEADER_RULES } from '../vocabulary/headerRules.js';
-import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
+import { HEADER_CONCEPTS, WHOLE_LABELS } from '../vocabulary/headerWords.js';
 import { AGE_WORDS } from '../vocabulary/valueWords.js';
 import { anyOf } from '../vocabulary/wordList.js';
 
@@ -30,6 +30,7 @@ export function conceptsOf(label) {
     .normalize('NFKC')
     .replace(/(.)\(.*?\)/g, '$1 ')
     .replace(AGE_RANGE, ' ')
+    .replace(/(?:child|baby|infant|car|booster)\w* ?seat/gi, 'booster')
     .replace(/whatsapp/gi, 'whatsapp')
     .replace(/([a-z])([A-Z])/g, '$1 $2')
     .replace(/#/g, ' number ');
@@ -48,6 +49,7 @@ export function isPlainLabel(text) {
  * clearly the label names them.
  */
 export function readLabel(label) {
+  if (WHOLE_LABELS.has(foldText(label))) return readLabel(WHOLE_LABELS.get(foldText(label)));
   const concepts = conceptsOf(label);
   const rule = HEADER_RULES.find((each) => each.concepts.every((one) => concepts.includes(one)));
   if (!rule) return null;

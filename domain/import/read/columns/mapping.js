@@ -1,8 +1,10 @@
-import { remapColumn, SHARED_FIELDS } from '@kerbtime/domain/import/merge';
+import { NAME_FIELDS, SHARED_FIELDS } from '@kerbtime/domain/import/merge';
 import { groupedBy } from '@kerbtime/domain/shared';
-import { looksLikePlace } from '../cells/text.js';
-import { isRowCounter, shareOf, valuesFit } from './contents.js';
+import { mayCallOff, readStatus, readYesOrNo, tellsTerms } from '../cells/status.js';
+import { looksLikePlace, readTransfer } from '../cells/text.js';
+import { isMostlyFilled, isRowCounter, shareOf, valuesFit } from './contents.js';
 import { conceptsOf, readLabel } from './labels.js';
+import { settleRivals } from './rivals.js';
 
 const placeShare = ({ values }) => shareOf(values, looksLikePlace);
 const variety = ({ values }) => new Set(values).size;
@@ -11,6 +13,7 @@ const matchShare = (pattern) => (column) => shareOf(column.values, (value) => pa
 /** In this order, each field takes the fitting column that scores highest, if above zero. */
 const SCORES = {
   date: () => 1,
+  email: matchShare(/^\S+@\S+$/),
   phone: (column) => 0.1 + matchShare(/^[+0]| /)(column),
   pickupTime: matchShare(/^\d\d?(?:[:h]|\.[0-5][05]$| ?[ap]m)/i),
   partySize: ({ values }) =>
@@ -58,6 +61,8 @@ export function mapHeaderlessColumns(columns) {
   return mapping;
 }
 
+const MOST_STATUSES = 5;
+const UNKNOWN_RANK = 9;
 const UNFIT_VALUES_PENALTY = 10;
 const CHECKED_FIELDS = ['name', 'pickup', 'date', 'partySize'];
 
@@ -69,9 +74,20 @@ function fieldFor({ values }, fields) {
   return fields[Math.max(fitting, 0)];
 }
 
+const asUnknown = (column) => ({ ...column, field: null, rank: UNKNOWN_RANK, isUnknown: true });
+
 function withProposedField(column) {
-  const reading = readLabel(column.label);
-  if (!reading) return { ...column, field: null };
+  const { label, values } = column;
+  if (shareOf(values, readTransfer) > 0.8) return { ...column, field: 'transfer', rank: 0 };
+  const reading = readLabel(label);
+  if (tellsTerms(label)) return { ...column, field: null };
+  // A tick under 'Waiting list' may keep a guest at home, as one under 'Cancelled' does.
+  if (
+    mayCallOff(label) &&
+    values.some((value) => readYesOrNo(value) || (!reading && !/^[\d,.]{1,6}$/.test(value)))
+  )
+    return { ...column, field: 'cancelled' };
+  if (!reading) return asUnknown(column);
   const field = fieldFor(column, reading.fields);
   const hasUnfitValues = CHECKED_FIELDS.includes(field) && !valuesFit(column.values, field);
   return { ...column, field, rank: reading.rank + (hasUnfitValues ? UNFIT_VALUES_PENALTY : 0) };
@@ -85,8 +101,7 @@ function resolveProposals(proposals) {
   for (const [field, candidates] of groupedBy(proposals, (proposal) => proposal.field)) {
     if (field === null || SHARED_FIELDS.includes(field)) continue;
     const others = candidates.sort((a, b) => a.rank - b.rank || a.index - b.index).slice(1);
-    // A second place, such as the hotel's address, still helps the driver.
-    for (const { index } of others) mapping[index] = field === 'pickup' ? 'note' : null;
+    for (const { index } of others) mapping[index] = null;
   }
   return mapping;
 }
@@ -103,30 +118,65 @@ function redundantFields(mapping, columns) {
   return redundant;
 }
 
-/**
- * A column headed only 'Time' is the tour's start, and not a pickup time, if the list has a tour
- * column or the time is the same for everyone.
- */
-function withStartTimeRecognised(mapping, columns) {
-  const time = columns[mapping.indexOf('pickupTime')];
-  if (!time || conceptsOf(time.label).includes('pickup') || mapping.includes('startTime'))
-    return mapping;
-  const isStart = mapping.includes('tour') || new Set(time.values).size === 1;
-  return isStart ? remapColumn(mapping, time.index, 'startTime') : mapping;
+/** Whether a column is filled with a few short words, as statuses are. */
+function holdsFewWords(column) {
+  const isWords = (value) => /^\D{2,30}$/.test(value) && !looksLikePlace(value);
+  const kinds = variety(column);
+  return (
+    isMostlyFilled(column) && column.values.every(isWords) && kinds > 1 && kinds <= MOST_STATUSES
+  );
 }
 
-/** Each column's field, or null: by its label, and by its values where the label is unknown. */
-export function mapByLabels(columns) {
-  const resolved = withStartTimeRecognised(
-    resolveProposals(columns.map(withProposedField)),
-    columns,
+/**
+ * Reads the unknown columns that may say who does not ride. Where even the names' label is unknown,
+ * that is any column that looks like statuses, unless the list has those already.
+ */
+function withPossibleStatuses(mapping, columns) {
+  const names = columns[mapping.indexOf('name')];
+  const mayLackStatus = names?.isUnknown && names.label !== '' && !mapping.includes('status');
+  return mapping.map((field, index) => {
+    const column = columns[index];
+    if (field || !column.isUnknown) return field;
+    if (mayLackStatus && holdsFewWords(column)) return 'status';
+    return column.values.some(mayCallOff) ? 'note' : null;
+  });
+}
+
+/** Beside a column of known statuses, a 'State' that holds none is part of an address. */
+function withoutOtherStates(mapping, columns) {
+  const holdsStatuses = ({ values }) =>
+    shareOf(values, readStatus) >= 0.5 || values.some(mayCallOff);
+  const states = columns.filter(({ index }) => mapping[index] === 'status');
+  if (!states.some(holdsStatuses)) return mapping;
+  const isOther = (column) => /\b(?:state|estado)\b/i.test(column.label) && !holdsStatuses(column);
+  return mapping.map((field, index) =>
+    field === 'status' && isOther(columns[index]) ? null : field,
   );
+}
+
+function settled(columns, proposed, answers) {
+  const { mapping, questions } = settleRivals(columns, proposed, answers);
+  return { mapping: withPossibleStatuses(mapping, columns), questions };
+}
+
+/** Settles the `mapping` from `mapHeaderlessColumns`. Gives `{ mapping, questions }`. */
+export const settleHeaderless = (columns, mapping, answers) =>
+  settled(columns.map(asUnknown), mapping, answers);
+
+/**
+ * Gives the `mapping`, which holds each column's field or null, and the `questions` that it depends
+ * on. A column is read by its label, and by its values where the label is unknown.
+ */
+export function mapByLabels(labelled, answers) {
+  const columns = labelled.map(withProposedField);
+  const resolved = withoutOtherStates(resolveProposals(columns), columns);
   const redundant = redundantFields(resolved, columns);
   const mapping = resolved.map((field) => (redundant.includes(field) ? null : field));
 
-  const fields = ['pickup'];
+  const fields = ['status', 'pickup'];
   if (!mapping.includes('adults')) fields.push('partySize');
-  if (!mapping.includes('firstName') && !mapping.includes('lastName')) fields.push('name');
-  const unknown = columns.filter((column) => !readLabel(column.label));
-  return mapByContents({ columns: unknown, mapping, fields: ['status', ...fields] });
+  // If the names' label is unknown, the header is in another language, and so are the other labels.
+  if (!mapping.some((field) => NAME_FIELDS.includes(field))) fields.push('date', 'phone', 'name');
+  const unknown = columns.filter((column) => column.isUnknown);
+  return settled(columns, mapByContents({ columns: unknown, mapping, fields }), answers);
 }

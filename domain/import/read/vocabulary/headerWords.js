@@ -3,12 +3,13 @@ import { meaningsByWord } from './wordList.js';
 /** What each word of a column's label is about. German compounds are split into these. */
 export const HEADER_CONCEPTS = meaningsByWord({
   filler: `of the s and or for at on in to with per de del della dei di da do dos das du des la le
-    el los las les l d e y et o ou und oder der am im a al fur info information informations details
+    el los las les l d e y en et o ou und oder der am im a al fur info information informations details
     detail local preferred full complete completo complet lead main primary principal voller
-    vollstandiger group grupo gruppo groupe gruppe`,
+    vollstandiger group grupo gruppo groupe gruppe list liste lista listado sheet tabelle feuil hoja
+    foglio folha planilha`,
   name: 'name names namen nom noms nombre nombres nome nomi nomes nominativo nominativi who',
   first: 'first given primeiro proprio',
-  last: 'last family famille familien ultimo',
+  last: 'last family famille familien letzter dernier ultimo',
   forename: 'forename vorname vornamen prenom prenoms',
   surname: 'surname nachname zuname apellido apellidos cognome cognom cognoms apelido sobrenome',
   guest: `guest customer client traveler traveller passenger participant holder leader booker attendee
@@ -34,13 +35,30 @@ export const HEADER_CONCEPTS = meaningsByWord({
     mobil rufnummer natel portable telefono movil celular cellulare telefone telemovel tlm fone`,
   contact: 'contact kontakt contacto contatto contato recapito',
   email: 'email mail correo courriel',
-  pickup: `pickup pick up pu collection collect meeting boarding abhol abholung zustieg einstieg treff
-    ramassage prise charge rendez vous rdv recogida recollida encuentro prelievo ritiro ritrovo
-    incontro raccolta carico recolha embarque encontro busca rec`,
-  hotel: `hotel hotels accommodation accomodation lodging resort property staying unterkunft
+  pickup: `pickup pick up pu collection collect boarding abhol abholung zustieg einstieg ramassage
+    prise charge recogida recollida prelievo ritiro raccolta carico recolha embarque busca rec`,
+  meeting: 'meeting treff rendez vous rdv encuentro trobada ritrovo incontro encontro',
+  dropoff: 'drop dropoff destination ziel destino destinazione',
+  return: 'return ruck retour regreso vuelta ritorno rientro regresso volta',
+  end: 'end until ende bis fin hasta fine fim',
+  vehicle: `vehicle driver fahrzeug fahrer vehicule chauffeur vehiculo conductor veicolo autista
+    veiculo viatura motorista`,
+  stays: 'stays waits bleibt wartet reste attend queda espera resta attende fica',
+  days: 'days tage jours dias giorni',
+  arrival: 'arrival ankunft anreise arrivee llegada arrivo chegada',
+  airport: 'airport flughafen aeroport aeropuerto aeroporto',
+  flight: 'flight flug abflug vol vuelo volo voo',
+  luggage: `luggage baggage bag bags suitcases skis booster boosters gepack koffer sitz sitze bagages
+    valises siege sieges equipaje maletas silla sillas sillita sillitas bagagli valigie seggiolino
+    seggiolini bagagem malas cadeira cadeiras cadeirinha cadeirinhas`,
+  latitude: 'lat latitude breitengrad latitud latitudine',
+  longitude: 'lng lon long longitude langengrad longitud longitudine',
+  coordinates: 'coordinates coords gps koordinaten coordenadas coordinate',
+  subject: 'subject betreff objet asunto oggetto assunto',
+  hotel: `hotel hotels accommodation accomodation lodging property staying unterkunft
     hebergement logement alojamiento hospedaje establecimiento allotjament albergo alloggio struttura
     alojamento hospedagem pousada`,
-  place: `location place point stop spot where from ort punkt stelle haltestelle lieu arret lugar punto
+  place: `location resort place point stop spot where from ort punkt stelle haltestelle lieu arret lugar punto
     parada luogo fermata ponto paragem`,
   address: 'address adresse anschrift direccion indirizzo morada endereco',
   date: 'date day datum tag termin jour fecha dia data giorno when',
@@ -63,7 +81,7 @@ export const HEADER_CONCEPTS = meaningsByWord({
     vermittler agence partenaire revendeur operateur agencia agente ttoo operador touroperador
     turoperador agenzia operatore rivenditore parceiro revendedor apporteur`,
   channel: 'channel source platform ota kanal quelle canal fuente canale fonte',
-  status: 'status state statut etat estado estat situacion stato situacao',
+  status: 'status state statut etat estado estat situacion stato situacao confirmed',
   cancelled: `cancelled canceled cancel cancellation storniert storno annule annulee annulation anulado
     anulada cancelado cancelada annullato annullata cancellato cancellata`,
   room: 'room rm zimmer zi chambre chb habitacion hab camera stanza quarto',
@@ -80,11 +98,15 @@ export const HEADER_CONCEPTS = meaningsByWord({
   unrelated: `price amount paid due payment currency cost net gross balance fee rate commission tax policy
     preis betrag zahlung prix montant paiement tarif precio importe pago prezzo importo pagamento preco
     valor eur usd gbp birth dob age ages geburt alter naissance nacimiento edad edades nascita eta
-    nascimento idade passport driver fahrer chauffeur conductor
-    autista motorista vehicle drop dropoff return check checkin checkout flight flug vol vuelo volo voo
-    emergency notfall`,
+    nascimento idade passport check checkin checkout emergency notfall`,
   country: 'country nationality land pays pais paese',
   dialCode: 'prefix dial dialling vorwahl landesvorwahl indicatif prefijo prefisso indicativo ddi',
   via: 'via through uber tramite',
   guide: 'guide guia guida reiseleiter',
+});
+
+/** These fill out a longer label, but by themselves say where a ride starts or ends. */
+export const WHOLE_LABELS = meaningsByWord({
+  from: 'von de da desde origin origen origine origem',
+  destination: 'to nach a vers para',
 });

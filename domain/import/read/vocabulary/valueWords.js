@@ -49,6 +49,12 @@ export const LODGING_WORDS = wordList(`hotel htl hostel hostal aparthotel apartm
   pensione pensao pousada parador albergo albergue auberge residence residencia residenza residencial
   gasthof gasthaus ferienwohnung agriturismo motel`);
 
+/** Words that, like those above, say only what kind of place a guest stays in. */
+export const HOME_WORDS = wordList(`air bnb b vrbo booking com private own holiday rental home house
+  flat villa chalet address accommodation privat privatunterkunft ferienhaus fewo prive privee gite
+  maison domicile location casa piso privado privada particular turistico apartament appartamento
+  privato vacanze alojamento local`);
+
 /** Other words that mark a place rather than a person. */
 export const PLACE_WORDS =
   wordList(`\\w+otel hotels inn lodge resort spa suites palace plaza guesthouse
@@ -67,28 +73,16 @@ export const DITTO_PHRASES =
   phraseList(`ditto, dito, dto, idem, id, same, same hotel, same as above,
   as above, s o, wie oben, meme hotel, mismo, mismo hotel, igual, stesso, stesso hotel, mesmo hotel`);
 
-export const YES_WORDS = wordList('yes y true 1 x ja j wahr oui vrai si s verdadero vero sim');
+export const TOTAL_WORDS = wordList(`total totals totale totali totales totaux totais subtotal
+  subtotale summe gesamt gesamtsumme gesamtergebnis zwischensumme insgesamt`);
 
-/** Words that call a booking off wherever they stand. */
-export const CANCELLED_WORDS =
-  wordList(`cancell?ed cancel cxl cxld cnx canc storniert storno abgesagt
-  annulee?s? anulad[ao]s? cancelad[ao]s? annullat[aoie] cancellat[aoie] disdett[ao]`);
+/** Words for a total that are surnames too. */
+export const SURNAME_TOTALS = wordList('sum suma somma soma tot');
 
-/** Words that call a booking off only as its status or as a heading. */
-export const CANCELLED_STATUSES =
-  wordList(`cancellations? refunded rejected declined void voided expired
-  deleted aborted stornierung stornierungen stornos abgelehnt erstattet annulations? remboursee? refusee?
-  cancelacion cancelaciones anulacion anulaciones baja rechazad[ao] reembolsad[ao] cancellazion[ei]
-  annullament[oi] rimborsat[ao] rifiutat[ao] cancelamentos? rejeitad[ao]`);
-
-/** Words that take a cancellation back, as in 'not cancelled' or 'partially refunded'. */
-export const CANCELLATION_DOUBTS =
-  wordList(`not non nicht no nao if partial partially partly teilweise
-  partiellement parcial parcialmente parzialmente free gratuite gratuita kostenlose policy request
-  requested pending angefragt demandee solicitada solicitado richiesta`);
-
-export const TOTAL_WORDS = wordList(`total totals totale totali totales totaux totais tot subtotal
-  subtotale sum summe gesamt gesamtsumme gesamtergebnis zwischensumme insgesamt suma somma soma`);
+export const TRANSFER_BY_WORD = meaningsByWord({
+  arrival: 'arrival arr in inbound ankunft anreise arrivee llegada entrada arrivo chegada',
+  departure: 'departure dep out outbound abreise abflug depart salida partenza partida saida',
+});
 
 /** Words of conversation, which no guest's name holds. */
 export const SMALL_TALK =

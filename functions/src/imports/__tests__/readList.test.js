@@ -1,10 +1,11 @@
 import { CFB, utils, write } from '@e965/xlsx';
-import { zipSync } from 'fflate';
+import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import iconv from 'iconv-lite';
 import { describe, expect, test } from 'vitest';
 import { readList } from '../readList.js';
 
-const read = (content) => readList({ bytes: Buffer.from(content) }, { country: 'FR' });
+const read = (content, country = 'FR') => readList({ bytes: Buffer.from(content) }, { country });
+const problemsIn = (content) => read(content).bookings.map((booking) => booking.problems);
 
 function workbook(sheet, bookType = 'xlsx') {
   const book = utils.book_new();
@@ -13,18 +14,53 @@ function workbook(sheet, bookType = 'xlsx') {
   return write(book, { type: 'buffer', bookType });
 }
 
+const twoGuests = () =>
+  utils.aoa_to_sheet([
+    ['Name', 'Hotel', 'Pax', 'Notes'],
+    ['Ann Lee', 'Coma', 2, 'Skis'],
+    ['Bo Diaz', 'Plaza', 1],
+  ]);
+
+/** The workbook with some of its parts rewritten, as other programs would write them. */
+function withParts(bytes, rewriters) {
+  const parts = unzipSync(bytes);
+  for (const [path, rewrite] of Object.entries(rewriters)) {
+    parts[path] = strToU8(rewrite(strFromU8(parts[path])));
+  }
+  return zipSync(parts);
+}
+
+const odsWith = (rewrite) => withParts(workbook(twoGuests(), 'ods'), { 'content.xml': rewrite });
+const onLastRow = (attribute) => (xml) => xml.replace(/(.*<table:table-row)/s, `$1 ${attribute}`);
+
 function listOf(count) {
   const rows = Array.from({ length: count }, (_, index) => `R-${index},Ann Lee,Coma,2`);
   return ['Ref,Name,Hotel,Pax', ...rows].join('\n');
 }
 
 describe('text', () => {
-  test.each(['utf8', 'utf16', 'windows-1252'])('keeps its accents in %s', (encoding) => {
-    const bytes = iconv.encode(
-      'Nombre del cliente;Hotel;Personas\r\nBegoña Núñez;Hotel Màgic;2',
-      encoding,
-    );
-    expect(read(bytes).bookings).toMatchObject([{ name: 'Begoña Núñez', pickup: 'Hotel Màgic' }]);
+  test.each(['utf8', 'utf16', 'windows-1252', 'macroman'])(
+    'keeps its accents in %s',
+    (encoding) => {
+      const bytes = iconv.encode(
+        'Nombre del cliente;Hotel;Personas\r\nBegoña Núñez;Hotel Màgic;2',
+        encoding,
+      );
+      expect(read(bytes).bookings).toMatchObject([{ name: 'Begoña Núñez', pickup: 'Hotel Màgic' }]);
+    },
+  );
+
+  test.each([
+    ['ES', 'windows-1252', 'Iñaki Peña'],
+    ['PL', 'windows-1250', 'Łucja Dąbrowska'],
+    ['BG', 'windows-1251', 'Иван Петров'],
+  ])('of a company in %s is read as %s', (country, encoding, name) => {
+    const bytes = iconv.encode(`Name;Hotel;Pax\n${name};Coma;2`, encoding);
+    expect(read(bytes, country).bookings).toMatchObject([{ name }]);
+  });
+
+  test('of a mail that names neither hotel nor phone is not refused', () => {
+    expect(read('Storniert\nKunde: Uwe Maier\nReferenz: B-1001').bookings).toHaveLength(1);
   });
 
   test.each([',', ';', '\t', '|', ', '])('is split at %j below a title', (delimiter) => {
@@ -59,7 +95,7 @@ describe('a workbook', () => {
       [
         formatted(761, '00000'),
         'Ann Lee',
-        639980101,
+        199000101,
         formatted(46480, 'm/d/yy'),
         formatted(0.34375, 'h:mm'),
       ],
@@ -68,30 +104,60 @@ describe('a workbook', () => {
       {
         sheet: 'Friday',
         reference: '00761',
-        phone: '+33639980101',
+        phone: '+33199000101',
         date: '2027-04-03',
         pickupTime: '08:15',
       },
     ]);
   });
 
-  test('repeats a merged hotel but not a merged count', () => {
+  test('counts a merged party once, under its first name', () => {
     const sheet = utils.aoa_to_sheet([
       ['Name', 'Hotel', 'Pax'],
-      ['Ann Lee', 'Coma', 2],
+      ['Ann Lee', 'Coma', '2 adults'],
       ['Bo Lee'],
     ]);
     sheet['!merges'] = ['B2:B3', 'C2:C3'].map(utils.decode_range);
-    expect(read(workbook(sheet)).bookings[1]).toMatchObject({
-      pickup: 'Coma',
-      problems: ['partySize'],
+    expect(read(workbook(sheet)).bookings).toMatchObject([{ partySize: 2, note: 'Bo Lee' }]);
+  });
+
+  test('asks about a hidden row', () => {
+    const sheet = { ...twoGuests(), '!rows': [{}, {}, { hidden: true }] };
+    expect(problemsIn(workbook(sheet))).toEqual([[], ['status']]);
+  });
+
+  test('asks about a name that is struck through', () => {
+    const styles =
+      '<styleSheet><fonts><font></font><font><strike/></font></fonts><cellXfs><xf fontId="0"/><xf fontId="1"/></cellXfs></styleSheet>';
+    const struck = withParts(workbook(twoGuests()), {
+      'xl/styles.xml': () => styles,
+      'xl/worksheets/sheet2.xml': (xml) => xml.replace('r="A3"', 'r="A3" s="1"'),
     });
+    expect(problemsIn(struck)).toEqual([[], ['status']]);
   });
 
   test('that is really a web page is read', () => {
     const page =
       '<table><tr><th>Name</th><th>Hotel</th></tr><tr><td>Ann Lee</td><td>Coma</td></tr></table>';
     expect(read(page).bookings).toMatchObject([{ name: 'Ann Lee', pickup: 'Coma' }]);
+  });
+});
+
+describe('an .ods file', () => {
+  test('keeps a hidden sheet out', () => {
+    const hidden = odsWith((xml) =>
+      xml.replaceAll('table:display="true"', 'table:display="false"'),
+    );
+    expect(() => read(hidden)).toThrow('imports.noBookings');
+  });
+
+  test('asks about a row that is filtered out', () => {
+    expect(problemsIn(odsWith(onLastRow('table:visibility="filter"')))).toEqual([[], ['status']]);
+  });
+
+  test('is read past a formula that failed', () => {
+    const failed = (xml) => xml.replace(/"string"([^>]*><text:p>)Skis/, '"error"$1#DIV/0!');
+    expect(read(odsWith(failed)).bookings).toMatchObject([{ note: null }, { name: 'Bo Diaz' }]);
   });
 });
 
@@ -105,7 +171,25 @@ function lockedWorkbook() {
   return CFB.write(container, { type: 'buffer' });
 }
 
+function longMergedNote() {
+  const rows = Array.from({ length: 200 }, () => ['Ann Lee']);
+  const sheet = utils.aoa_to_sheet([['Ann Lee', 'a'.repeat(30_000)], ...rows]);
+  return workbook({ ...sheet, '!merges': [utils.decode_range('B1:B200')] });
+}
+
+const manySheets = () =>
+  withParts(workbook(twoGuests()), {
+    'xl/workbook.xml': (xml) => xml.replace(/<sheet [^>]*>/, (sheet) => sheet.repeat(500)),
+  });
+
 test.each([
+  ['a long text merged down a sheet', 'workbookTooLarge', longMergedNote],
+  [
+    'a row repeated a million times',
+    'workbookTooLarge',
+    () => odsWith(onLastRow('table:number-rows-repeated="1000000"')),
+  ],
+  ['500 sheets', 'workbookTooLarge', manySheets],
   ['more than 2 MB', 'tooLarge', () => Buffer.alloc(2 * 1024 * 1024 + 1, 'a')],
   ['5,001 bookings', 'tooManyRows', () => listOf(5001)],
   ['hundreds of columns', 'tooManyColumns', () => 'a;'.repeat(400)],

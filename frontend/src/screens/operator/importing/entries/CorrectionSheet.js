@@ -74,7 +74,8 @@ function PartsField({ control }) {
 export default function CorrectionSheet({ entry, near, above, below, onSave, onClose }) {
   const { t } = useTranslation();
   const { country } = useCompany().company;
-  const { booking, values, kind } = entry;
+  const { booking, values, kind, problems } = entry;
+  const isHeldBack = kind === 'leftOut' || problems.includes('waiting');
   const needsPlace = !values.place && !booking.pickup;
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(correctionSchema({ country, needsPlace })),
@@ -90,7 +91,7 @@ export default function CorrectionSheet({ entry, near, above, below, onSave, onC
       unsaved={formState.isDirty}
       footer={
         <KerbButton
-          label={t(kind === 'leftOut' ? 'imports.decisions.include' : 'common.done')}
+          label={t(isHeldBack ? 'imports.decisions.include' : 'common.done')}
           onPress={save}
         />
       }

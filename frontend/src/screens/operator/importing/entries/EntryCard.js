@@ -14,10 +14,10 @@ const KIND_LOOKS = {
   leftOut: { tone: 'neutral', icon: 'remove-circle' },
 };
 
-/** One line of the review. It opens unless it belongs to a tour that is not the run's. */
+/** One line of the review. It opens unless it was never compared with the run. */
 function EntryCard({ entry, onOpen }) {
   const { t } = useTranslation();
-  const { title, summary, changes, problems, reason } = useEntryTexts(entry);
+  const { title, summary, origin, changes, problems, reason } = useEntryTexts(entry);
   const line = (text, props) =>
     Boolean(text) && (
       <KerbText kind="detail" {...props}>
@@ -38,6 +38,7 @@ function EntryCard({ entry, onOpen }) {
           <StateTag label={t(`imports.kinds.${entry.kind}`)} {...KIND_LOOKS[entry.kind]} />
         </HStack>
         {line(summary, { tone: 'quiet', numberOfLines: 3 })}
+        {line(origin, { tone: 'quiet', numberOfLines: 2 })}
         {line(changes, { kind: 'detailStrong' })}
         {line(problems, { tone: 'warn' })}
         {line(reason)}

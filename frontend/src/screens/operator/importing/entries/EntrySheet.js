@@ -6,15 +6,20 @@ import useEntryTexts from './useEntryTexts';
 
 /** What each button adds to the entry's answer. */
 const DECISIONS = {
-  same: { isSame: true },
-  other: { isSame: false },
+  same: { isSame: true, skip: false },
+  other: { isSame: false, skip: false },
+  stays: { isSame: true, skip: false },
+  leaves: { isSame: false, skip: false },
   keep: { skip: true },
   cancel: { skip: false },
   leaveOut: { skip: true },
 };
 
-function decisionsFor({ kind, reason, known, isPossibleDuplicate }) {
-  if (isPossibleDuplicate) return ['same', 'other'];
+function decisionsFor({ kind, reason, known, doubt }) {
+  if (doubt) {
+    const answers = doubt === 'otherTour' ? ['stays', 'leaves'] : ['same', 'other'];
+    return kind === 'question' ? [...answers, 'leaveOut'] : answers;
+  }
   if (kind === 'cancelled') return ['keep'];
   if (kind === 'leftOut' || reason === 'marked') return [];
   if (kind === 'missing') return ['cancel'];
@@ -22,8 +27,8 @@ function decisionsFor({ kind, reason, known, isPossibleDuplicate }) {
   return known ? ['other', 'leaveOut'] : ['leaveOut'];
 }
 
-const isCorrectable = ({ kind, reason, isPossibleDuplicate }) =>
-  !isPossibleDuplicate && reason !== 'marked' && !['cancelled', 'missing'].includes(kind);
+const isCorrectable = ({ kind, reason, doubt }) =>
+  !doubt && reason !== 'marked' && !['cancelled', 'missing'].includes(kind);
 
 /** An entry beside the row it was read from, with whatever can be decided or corrected. */
 export default function EntrySheet({ entry, importing: { choices, chooseFor }, near, onClose }) {

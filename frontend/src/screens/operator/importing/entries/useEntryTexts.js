@@ -12,7 +12,7 @@ const COLUMN_NAMES = {
   promisedTime: 'pickupTime',
 };
 
-/** An entry in words: `{ title, summary, changes, problems, reason }`. */
+/** An entry in words: `{ title, summary, origin, changes, problems, reason }`. */
 export default function useEntryTexts({ booking, known, values, changes, problems, reason }) {
   const { t } = useTranslation();
   const format = useFormat();
@@ -49,6 +49,7 @@ export default function useEntryTexts({ booking, known, values, changes, problem
 
   const params = {
     limit: LIMITS.partySize,
+    tour: booking?.tour ?? '–',
     guest: known && dotted(known.values.name, summaryOf(known.values)),
   };
   return {
@@ -56,6 +57,10 @@ export default function useEntryTexts({ booking, known, values, changes, problem
     summary: values
       ? summaryOf(values)
       : dotted(booking.date && format.day(booking.date), booking.tour),
+    origin: dotted(
+      booking?.status && t('imports.status', { text: booking.status }),
+      booking?.sheet && t('imports.tab', { text: booking.sheet }),
+    ),
     changes: changes.map(changeText).join('\n'),
     problems: problems.map((problem) => t(`imports.problems.${problem}`, params)).join('\n'),
     reason: reason && t(`imports.reasons.${reason}`),

@@ -13,7 +13,7 @@ export default function HotelQuestionCard({ hotel, onPick, onSearch }) {
           {t('imports.hotels.which', { name: hotel.name })}
         </KerbText>
         <KerbText kind="detail" tone="quiet">
-          {t('imports.hotels.askedOnce', { count: hotel.count })}
+          {t('imports.askedOnce', { count: hotel.count })}
         </KerbText>
       </VStack>
       <ThinRule />

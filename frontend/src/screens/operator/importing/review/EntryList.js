@@ -7,15 +7,11 @@ import EntrySheet from '../entries/EntrySheet';
 import HotelQuestionCard from '../hotels/HotelQuestionCard';
 import PickupSheet from '../hotels/PickupSheet';
 
-// A booking whose only problem is its hotel gets no card, since the hotel's card asks for it.
-const waitsOnlyForHotel = ({ problems }) => problems.length === 1 && problems[0] === 'hotel';
+const isForOtherRun = ({ reason }) => ['otherTour', 'otherDay'].includes(reason);
 
 function cardsOfKind(kind, { review, hotelQuestions }) {
-  if (kind !== 'question') return review.byKind[kind];
-  return [
-    ...hotelQuestions.map((hotel) => ({ key: `hotel-${hotel.key}`, hotel })),
-    ...review.byKind.question.filter((entry) => !waitsOnlyForHotel(entry)),
-  ];
+  const hotels = kind === 'question' ? hotelQuestions : [];
+  return [...hotels.map((hotel) => ({ key: `hotel-${hotel.key}`, hotel })), ...review.byKind[kind]];
 }
 
 /** The review's entries beneath its children, the pressing ones first, with a filter by kind. */
@@ -26,7 +22,9 @@ export default function EntryList({ importing, near, children }) {
   const [openEntry, setOpenEntry] = useState(null);
   const [openHotel, setOpenHotel] = useState(null);
   const kinds = ENTRY_KINDS.filter((kind) => review.byKind[kind].length > 0);
-  const shownKinds = kinds.includes(filter) ? [filter] : kinds;
+  const cards = kinds.includes(filter)
+    ? cardsOfKind(filter, importing)
+    : kinds.flatMap((kind) => cardsOfKind(kind, importing)).filter((card) => !isForOtherRun(card));
 
   function renderRow({ item }) {
     const { hotel } = item;
@@ -58,11 +56,7 @@ export default function EntryList({ importing, near, children }) {
 
   return (
     <>
-      <CardList
-        data={shownKinds.flatMap((kind) => cardsOfKind(kind, importing))}
-        renderItem={renderRow}
-        ListHeaderComponent={header}
-      />
+      <CardList data={cards} renderItem={renderRow} ListHeaderComponent={header} />
       {openEntry && (
         <EntrySheet
           entry={openEntry}

@@ -8,29 +8,17 @@ import {
   PageFrame,
   ScrollPage,
 } from '../../../../components/ui';
-import { useServices } from '../../../../context/ServicesContext';
 import HotelsSheet from '../hotels/HotelsSheet';
+import DateOrderCard from '../questions/DateOrderCard';
+import ListQuestions, { AnswersSheet } from '../questions/ListQuestions';
 import AgenciesSheet from '../setup/AgenciesSheet';
 import ColumnsSheet from '../setup/ColumnsSheet';
-import DateOrderCard from '../setup/DateOrderCard';
 import ListSetup from '../setup/ListSetup';
 import ToursCard, { ToursSheet } from '../setup/ToursCard';
 import ApplyButton from './ApplyButton';
 import EntryList from './EntryList';
 import useImportReview from './useImportReview';
-
-/** Holds the list as last read. `reread({ mapping })` or `reread({ dateOrder })` reads it again. */
-function useListReading({ content, list: firstReading }) {
-  const { imports } = useServices();
-  const [{ list, settings }, setReading] = useState({ list: firstReading, settings: {} });
-
-  async function reread(changes) {
-    const next = { ...settings, ...changes };
-    setReading({ list: await imports.read({ content, ...next }), settings: next });
-  }
-
-  return { list, reread, dateOrder: settings.dateOrder };
-}
+import useListReading from './useListReading';
 
 /** Says that address search is down, and what can be done meanwhile. */
 function HotelSearchStatus({ search }) {
@@ -96,11 +84,13 @@ export default function ImportReviewScreen({ navigation, route, draft }) {
     >
       <EntryList importing={importing} near={near}>
         {dateCard}
+        <ListQuestions reading={reading} onShowAnswers={() => setSheet('answers')} />
         <ToursCard importing={importing} draft={draft} onShowAll={() => setSheet('tours')} />
         <ListSetup mapping={reading.list.mapping} importing={importing} onOpen={setSheet} />
         <HotelSearchStatus search={importing.search} />
         <AnswersForAll importing={importing} />
       </EntryList>
+      {sheet === 'answers' && <AnswersSheet reading={reading} onClose={close} />}
       {sheet === 'tours' && <ToursSheet importing={importing} onClose={close} />}
       {sheet === 'columns' && <ColumnsSheet reading={reading} onClose={close} />}
       {sheet === 'hotels' && <HotelsSheet importing={importing} near={near} onClose={close} />}

@@ -66,7 +66,7 @@ export default function useImportReview(list, { plan, edit }) {
 
   const review = useMemo(() => {
     const placeOf = ({ pickup, hashes: { pickup: key } }) =>
-      choices.hotels[key] ?? matchSaved(pickup).place ?? searched[key]?.place ?? null;
+      matchSaved(pickup).place ?? searched[key]?.place ?? null;
     return reviewImport({ list, plan, agencies, placeOf, choices });
   }, [list, plan, agencies, choices, matchSaved, searched]);
 

@@ -90,7 +90,9 @@ export default function ToursCard({ importing, draft, onShowAll }) {
   if (tours.length <= 1 && tours.every((tour) => tour.isOnRunDay && tour.isChosen)) return null;
 
   const likely = tours.filter((tour) => tour.isOnRunDay);
-  const shown = (likely.length > 0 ? likely : tours).slice(0, MOST_SHOWN);
+  // A tour that was ticked for the dispatcher is shown alone, which leaves room for its bookings.
+  const ticked = importing.choices.tourKeys ? [] : chosen;
+  const shown = [ticked, likely, tours].find((some) => some.length > 0).slice(0, MOST_SHOWN);
 
   return (
     <>

@@ -1,0 +1,89 @@
+import { groupedBy } from '@kerbtime/domain/shared';
+import { pairBookings } from './pairing.js';
+import { agreeOn, hashOfValue } from './sources.js';
+import { tourKeyOf } from './tours.js';
+
+// A match is `{ booking, known, doubt }`: a row of the list, the run's booking that it stands for
+// or null, and what the dispatcher has to be asked before that is believed, or null.
+
+/** Rows with the same identity are versions of one booking. */
+const identityOf = ({ hashes: { name, reference, pickup, phone } }) =>
+  [name, reference || [pickup, phone]].join();
+
+/** The rows of each booking that a list has more often than the run does, in the list's order. */
+function versionsIn(bookings, known) {
+  const inRun = groupedBy(known, identityOf);
+  const named = bookings.filter(({ name }) => name);
+  return [...groupedBy(named, identityOf)].flatMap(([identity, rows]) => {
+    const earlier = rows.slice(0, -1).filter(({ cancelled }) => !cancelled);
+    const isDoubled = earlier.length >= Math.max(inRun.get(identity)?.length ?? 0, 1);
+    return isDoubled ? { earlier, latest: rows.at(-1) } : [];
+  });
+}
+
+const isAsImported = (booking, known) =>
+  ['partySize', 'pickup', 'cancelled'].every(
+    (field) => booking.hashes[field] === known?.hashes[field],
+  );
+
+/**
+ * The matches of guests whom the list now has on a tour that is not ticked, as when a tour is
+ * renamed. One who is kept is noted as having strayed, so that the rest of that tour stays out.
+ */
+function strayMatches(bookings, known, answerTo) {
+  const { pairs } = pairBookings(bookings, known);
+  return bookings.flatMap((row) => {
+    const pair = pairs.get(row.key);
+    if (!pair?.isSure || agreeOn('tourKey', row, pair.known)) return [];
+    const { isSame } = answerTo(row);
+    const cancelled = row.cancelled || isSame === false;
+    const hashes = {
+      ...row.hashes,
+      cancelled: hashOfValue('cancelled', cancelled),
+      tourKey: hashOfValue('tourKey', `stray/${tourKeyOf(row)}`),
+    };
+    const isSettled = cancelled || agreeOn('tourKey', { hashes }, pair.known);
+    return {
+      booking: { ...row, cancelled, hashes },
+      known: pair.known,
+      doubt: isSettled ? null : 'otherTour',
+    };
+  });
+}
+
+/**
+ * Matches the `chosen` bookings with those `known` to the run, and looks for the run's remaining
+ * guests among the `unchosen` of the same day. Also gives the rows that a later one has `replaced`,
+ * and the `earlierLists` of which this is a newer export.
+ */
+export function matchRows({ chosen, unchosen, known, answerTo }) {
+  const pairable = chosen.filter((booking) => answerTo(booking).isSame !== false);
+  const isIgnored = (booking) => Boolean(answerTo(booking).skip);
+  const versions = versionsIn(
+    pairable.filter((booking) => !isIgnored(booking)),
+    known,
+  );
+  const outdated = new Set(versions.flatMap(({ earlier }) => earlier));
+  const amending = new Set(versions.map(({ latest }) => latest));
+
+  const current = pairable.filter((booking) => !outdated.has(booking));
+  const { earlierLists, pairs, rebooked } = pairBookings(current, known, isIgnored);
+  const replaced = new Set([...outdated, ...rebooked]);
+
+  function matchOf(booking) {
+    const pair = pairs.get(booking.key);
+    const match = { booking, known: pair?.known ?? null, doubt: null };
+    if (amending.has(booking) && !isAsImported(booking, match.known))
+      return { ...match, doubt: 'amended' };
+    return pair && !pair.isSure ? { ...match, doubt: 'possibleDuplicate' } : match;
+  }
+  const matches = chosen.filter((booking) => !replaced.has(booking)).map(matchOf);
+
+  const matched = new Set(matches.map((match) => match.known));
+  const remaining = known.filter((each) => !matched.has(each) && !each.values.cancelled);
+  return {
+    matches: [...matches, ...strayMatches(unchosen, remaining, answerTo)],
+    replaced: [...replaced],
+    earlierLists,
+  };
+}

@@ -1,0 +1,86 @@
+import { describe, expect, test } from 'vitest';
+import { read, readAnswering, readSheets, sheetOf, valuesOf } from './samples.js';
+
+const HEADER = 'Name;Hotel;Pax';
+const [ANN, BO, CY] = ['Ann Lee;Coma;2', 'Bo Diaz;Sol;1', 'Cy Fox;Coma;3'];
+
+describe('a blank hotel', () => {
+  const hotelsOf = (...hotels) =>
+    valuesOf(
+      'pickup',
+      read(['Hotel;Name;Pax', ...hotels.map((hotel, at) => `${hotel};Lee;${at + 1}`)]),
+    );
+
+  test('is the one above where hotels are written once a group', () => {
+    expect(hotelsOf('Coma', '', 'Sol', '')).toEqual(['Coma', 'Coma', 'Sol', 'Sol']);
+  });
+
+  test('is missing where it is the only gap', () => {
+    expect(hotelsOf('Coma', '', 'Sol')).toEqual(['Coma', null, 'Sol']);
+  });
+
+  test('is missing where a hotel comes round again', () => {
+    expect(hotelsOf('Coma', '', 'Sol', '', 'Coma')).toEqual(['Coma', null, 'Sol', null, 'Coma']);
+  });
+
+  test('is that of the heading above', () => {
+    const list = read(['Name;Pax', 'Hotel Coma', 'Ann Lee;2', 'Les Neus', 'Bo Diaz;1']);
+    expect(valuesOf('pickup', list)).toEqual(['Hotel Coma', 'Les Neus']);
+  });
+
+  test('is that of its own block', () => {
+    const block = (hotel, row) => [`Struttura:;${hotel};;Ora:;8:10`, 'Cognome;Nome;Pax', row, ''];
+    const list = read([...block('Les Neus', 'Rossi;Ugo;2'), ...block('Coma', 'Verdi;Leo;1')]);
+    expect(valuesOf('pickup', list)).toEqual(['Les Neus', 'Coma']);
+  });
+});
+
+describe('a heading', () => {
+  const unknown = [HEADER, ANN, 'Reservelijst', BO];
+
+  test('gives its day however long it is', () => {
+    const long = `Wanderung ${'über Berg und Tal '.repeat(9)}am 17.03.2027`;
+    const list = read(['16.03.2027', HEADER, ANN, '', long, HEADER, BO]);
+    expect(valuesOf('date', list)).toEqual(['2027-03-16', '2027-03-17']);
+  });
+
+  test('of cancellations ends with its day', () => {
+    const list = read([HEADER, '16 March', ANN, 'Cancelled', BO, '17 March', CY]);
+    expect(valuesOf('cancelled', list)).toEqual([false, true, false]);
+  });
+
+  test('of cancellations lasts through the hotels below it', () => {
+    const list = read(['Name;Pax', 'Cancelled', 'Hotel Coma', 'Lee;2', 'Hotel Sol', 'Diaz;1']);
+    expect(valuesOf('cancelled', list)).toEqual([true, true]);
+  });
+
+  test('that is not known holds back the rows below it', () => {
+    expect(valuesOf('problems', read(unknown))).toEqual([[], ['status']]);
+  });
+
+  test('that is answered as a tour sets its rows apart', () => {
+    expect(valuesOf('tour', readAnswering(unknown, 'tour'))).toEqual([null, 'Reservelijst']);
+  });
+
+  test('about the crew is not asked about', () => {
+    expect(read([HEADER, ANN, 'Guide: Pau', BO]).questions).toEqual([]);
+  });
+});
+
+describe('a tab', () => {
+  const secondTab = (name) =>
+    readSheets([sheetOf([HEADER, ANN], 'Sheet1'), sheetOf([HEADER, BO], name)]).bookings;
+
+  test.each([
+    ['Mi 17. März', { date: '2027-03-17' }],
+    ['Anuladas', { cancelled: true }],
+    ['Excursión lagos', { tour: 'Excursión lagos' }],
+    ['Zondag', { problems: ['status'] }],
+  ])('named %s gives its rows %j', (name, booking) => {
+    expect(secondTab(name)).toMatchObject([{ problems: [] }, booking]);
+  });
+
+  test('that is the only one is not asked about', () => {
+    expect(readSheets([sheetOf([HEADER, ANN], 'Ophaallijst')]).questions).toEqual([]);
+  });
+});

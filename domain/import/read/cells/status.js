@@ -1,0 +1,77 @@
+import { foldText } from '@kerbtime/domain/shared';
+import {
+  CALLING_OFF_STEMS,
+  CANCELLATION_DOUBTS,
+  CANCELLATION_TERMS,
+  CANCELLED_STATUSES,
+  CANCELLED_WORDS,
+  CONFIRMED_STATUSES,
+  NO_WORDS,
+  YES_WORDS,
+} from '../vocabulary/statusWords.js';
+import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
+import { anyOf, phrasePattern } from '../vocabulary/wordList.js';
+
+const CANCELLED = anyOf([...CANCELLED_WORDS, ...CANCELLED_STATUSES]);
+const BY_OR_ON = '(?:by|on|am|vom|von|durch|par|le|por|el|dal?|il|pel[oa]|em)';
+
+const MENTION = phrasePattern([CANCELLED]);
+const WHOLE_STATUS = new RegExp(`^${CANCELLED}(?: ${CANCELLED})*(?:$| ${BY_OR_ON}\\b)`);
+const OPENING = new RegExp(`^${anyOf(CANCELLED_WORDS)} `);
+const REMARK = new RegExp(`^${anyOf(CANCELLED_WORDS)}(?:$| \\d| ${BY_OR_ON} )`);
+const DOUBT = phrasePattern(CANCELLATION_DOUBTS);
+const TERMS = phrasePattern(CANCELLATION_TERMS);
+const CALLING_OFF = phrasePattern([CANCELLED, `${anyOf(CALLING_OFF_STEMS)}\\S*`]);
+const CONFIRMED = new RegExp(`^${anyOf(CONFIRMED_STATUSES)}$`);
+const TICK = /^[✓✔✅☑]\uFE0F?$/u;
+
+/** The words of a status, less numbers and those that only say what it is about. */
+function tellingWords(text) {
+  const isSubject = (word) =>
+    ['filler', 'booking', 'guest', 'people', 'tour'].includes(HEADER_CONCEPTS.get(word));
+  return (foldText(text).match(/\p{L}+/gu) ?? []).filter((word) => !isSubject(word));
+}
+
+/** 'Free cancellation until Friday' tells the terms, and says nothing of what has happened. */
+export const tellsTerms = (text) => CALLING_OFF.test(foldText(text)) && TERMS.test(foldText(text));
+
+export const mentionsCancelled = (text) => MENTION.test(foldText(text));
+
+/** Whether a text has a word for cancelled, and none that puts it in doubt. */
+export function saysCancelled(text) {
+  const folded = foldText(text);
+  if (!MENTION.test(folded) || TERMS.test(folded) || text.includes('?')) return false;
+  return !DOUBT.test(folded.replace(MENTION, ' '));
+}
+
+/** Whether a text speaks of cancelling or waiting at all, so that a booking may not stand. */
+export const mayCallOff = (text) => CALLING_OFF.test(foldText(text)) && !tellsTerms(text);
+
+export function isCancelledStatus(text) {
+  if (!saysCancelled(text)) return false;
+  const said = tellingWords(text).join(' ');
+  return WHOLE_STATUS.test(said) || OPENING.test(said);
+}
+
+export function isConfirmedStatus(text) {
+  const words = tellingWords(text);
+  const isKnown = words.length > 0 && words.every((word) => CONFIRMED.test(word));
+  // 'To be confirmed' and 'OK?' are not.
+  return TICK.test(text) || (isKnown && !/^to |\?/i.test(text));
+}
+
+/** What a status means: 'rides', 'cancelled', or null for anything that is not known to be either. */
+export function readStatus(text) {
+  if (isConfirmedStatus(text)) return 'rides';
+  return isCancelledStatus(text) ? 'cancelled' : null;
+}
+
+/** 'Cancelled by phone' calls a booking off; 'cancelled the lunch' does not. */
+export const isCancelledRemark = (text) =>
+  !text.includes('?') && REMARK.test(foldText(text.split(/[,;:(–-]/)[0]));
+
+/** True for a yes or a tick, false for a no, and null for anything else. */
+export function readYesOrNo(text) {
+  if (TICK.test(text) || YES_WORDS.includes(foldText(text))) return true;
+  return NO_WORDS.includes(foldText(text)) ? false : null;
+}

@@ -1,0 +1,27 @@
+import { foldText } from '@kerbtime/domain/shared';
+import { mayCallOff } from '../cells/status.js';
+import { namesIn } from '../lineKinds.js';
+import { ask } from '../questions.js';
+
+const longWordsIn = (text) => foldText(text).match(/\p{L}{3,}/gu) ?? [];
+
+/**
+ * A line such as 'Ruiz cancelled' is about the bookings that it names, wherever they stand. Their
+ * records get its question, in place.
+ */
+export function applyMentions(lines, answers) {
+  const remarks = lines.filter((line) => line.looseText && mayCallOff(line.looseText));
+  const remarkByWord = new Map(
+    remarks.flatMap((line) => longWordsIn(line.looseText).map((word) => [word, line])),
+  );
+
+  const mentions = new Set();
+  for (const record of lines.flatMap((line) => line.record ?? [])) {
+    const name = longWordsIn(namesIn(record).join(' ')).find((word) => remarkByWord.has(word));
+    if (!name) continue;
+    const remark = remarkByWord.get(name);
+    mentions.add(remark);
+    record.questions.push(ask({ kind: 'status', text: remark.looseText }, answers));
+  }
+  return lines.map((line) => (mentions.has(line) ? { ...line, reason: 'greeting' } : line));
+}
