@@ -20,11 +20,13 @@ export {
   isSkippedStop,
   isSplit,
   legWith,
+  meetAtSameTime,
   openLegsOf,
   planTotals,
   stopsOfLeg,
 } from './parts.js';
 export { computeProblems, planProblems } from './problems.js';
+export { arrivalEdit, awaitedVehicles } from './replan/arrivals.js';
 export { crewConcerns, spareDrivers, spareVehicles } from './replan/crewChoices.js';
 export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
@@ -49,6 +51,7 @@ export {
 } from './schemas.js';
 export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
 export { assemblePlan } from './storage/assemble.js';
+export { checkMeetingMove } from './storage/checkTimes.js';
 export {
   GUEST_RETENTION_DAYS,
   guestDocuments,

@@ -24,6 +24,8 @@ export const isSplit = (plan) => plan.legs.some((leg) => !leg.cancelled);
 /** A run that is done or cancelled is only a record. */
 export const isEditablePlan = (plan) => !['done', 'cancelled'].includes(plan.state);
 
+export const meetAtSameTime = (a, b) => a.date === b.date && a.meetingTime === b.meetingTime;
+
 export const wasDispatched = (plan) => plan.legs.some((leg) => leg.state !== null);
 
 /** The figures that a list of runs shows. */

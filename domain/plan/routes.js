@@ -1,4 +1,4 @@
-import { isVisited } from '@kerbtime/domain/route';
+import { isUnfinished, isVisited } from '@kerbtime/domain/route';
 import { pickFields, pointOf } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
@@ -72,6 +72,10 @@ export function timingRequest(plan, routes = routesOf(plan)) {
     routes: routes.map(({ legId, vehicleId, stops }) => ({
       legId,
       vehicleId,
+      expected: plan.legs.find(({ id }) => id === legId)?.expected ?? null,
+      unfinishedIds: stopsOfLeg(plan, legId)
+        .filter(isUnfinished)
+        .map(({ id }) => id),
       stops: stops.map((stop) => pickFields(stop, [...STOP_INPUTS, 'pickupTime'])),
     })),
   };

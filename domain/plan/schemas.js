@@ -62,6 +62,18 @@ const routeSchema = z.object({
   stops: z.array(timedStopSchema),
 });
 
+/** route/departure.js explains this. */
+const expectedSchema = z.object({
+  vehicleId: idField,
+  place: orNull(pointSchema),
+  at: instantField,
+});
+
+const askedRouteSchema = routeSchema.extend({
+  expected: orNull(expectedSchema),
+  unfinishedIds: z.array(idField).max(LIMITS.stopsPerRun).default([]),
+});
+
 const timingDetailsSchema = runDetailsSchema
   .omit({ name: true, lang: true })
   .extend({ meeting: pointSchema });
@@ -75,6 +87,9 @@ const plannedLegSchema = z.object({
   vehicleId: orNull(idField),
   driverId: orNull(idField),
   cancelled: z.boolean(),
+  expected: orNull(expectedSchema),
+  holdsUntil: orNull(instantField),
+  approach: orNull(z.object({ arrivesAt: instantField, takesOver: z.boolean() })),
 });
 
 export const saveRunSchema = z.object({
@@ -93,7 +108,7 @@ export const saveRunSchema = z.object({
 export const computeRunSchema = timingDetailsSchema.extend({
   runId: idField,
   routes: z
-    .array(routeSchema)
+    .array(askedRouteSchema)
     .max(MOST_ROUTES)
     .refine((routes) => sumBy(routes, (route) => route.stops.length) <= LIMITS.stopsPerRun),
 });

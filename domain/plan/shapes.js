@@ -59,6 +59,7 @@ export const newLeg = ({ id, vehicleId = null, driverId = null }) => ({
   id,
   vehicleId,
   driverId,
+  expected: null,
   cancelled: false,
   state: null,
 });

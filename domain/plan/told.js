@@ -5,7 +5,7 @@ import {
   toldIsOutdated,
   waitingAt,
 } from '@kerbtime/domain/route';
-import { clockInZone, isSamePoint, MINUTE_MS, minutesBetweenClocks } from '@kerbtime/domain/shared';
+import { instantAtClock, isSamePoint } from '@kerbtime/domain/shared';
 
 // Guests act on the time and place that they were given, so a save says whose it would change.
 
@@ -15,8 +15,10 @@ export const hasNewPromise = (guest, savedGuest) =>
 
 /** The stop's place, at the promised time that is nearest to the stop's own. */
 function promiseOf(plan, stop, guest) {
-  const minutes = minutesBetweenClocks(clockInZone(stop.pickupTime, plan), guest.promisedTime);
-  return { ...timeAndPlaceOf(stop), pickupTime: stop.pickupTime + minutes * MINUTE_MS };
+  return {
+    ...timeAndPlaceOf(stop),
+    pickupTime: instantAtClock(guest.promisedTime, stop.pickupTime, plan),
+  };
 }
 
 /** `{ stop, guest, told }` for each waiting guest of a timed stop who was given a time. */

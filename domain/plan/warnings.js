@@ -6,23 +6,15 @@ import {
   timetable,
   visitsAlong,
 } from '@kerbtime/domain/route';
-import {
-  clockInZone,
-  finding,
-  HOUR_MS,
-  MINUTE_MS,
-  minutesBetweenClocks,
-} from '@kerbtime/domain/shared';
+import { finding, HOUR_MS, instantAtClock } from '@kerbtime/domain/shared';
 import { aboutStop } from './parts.js';
 import { isTimed, routesOf } from './routes.js';
 
 const LONGEST_LEAD_HOURS = 6;
 
 /** The instant of a stop's pin, from which its pickup time may have been put off, or null. */
-function pinnedAt({ pickupTime, pinnedTime }, plan) {
-  if (!pinnedTime) return null;
-  return pickupTime + minutesBetweenClocks(clockInZone(pickupTime, plan), pinnedTime) * MINUTE_MS;
-}
+const pinnedAt = ({ pickupTime, pinnedTime }, plan) =>
+  pinnedTime && instantAtClock(pinnedTime, pickupTime, plan);
 
 /** An unknown drive counts as none, so a pin is only called late when it certainly is. */
 function pinWarnings({ stops }, plan) {
@@ -65,12 +57,17 @@ function lateWarnings({ id: legId, vehicleId, lateMin: minutes }, vehicles) {
   return [finding(plate ? 'plans.vehicleLate' : 'plans.legLate', { legId, plate, minutes })];
 }
 
+function approachWarnings({ id: legId, approach }) {
+  return approach?.source === 'unknown' ? [finding('plans.arrivalUnknown', { legId })] : [];
+}
+
 function routeWarnings(route, plan, vehicles) {
   const leg = plan.legs.find(({ id }) => id === route.legId) ?? {};
   const pins = pinWarnings(route, plan);
   const kept = route.stops.filter((stop) => stop.notComputed && stop.pickupTime !== null);
   const isExplainedByPin = ({ params }) => pins.some((pin) => pin.params.minutes >= params.minutes);
   return [
+    ...approachWarnings(leg),
     ...lateWarnings(leg, vehicles).filter((late) => !isExplainedByPin(late)),
     ...pins,
     ...missedPinWarnings(route, leg, plan),

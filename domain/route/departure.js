@@ -1,7 +1,23 @@
-import { pointOf } from '@kerbtime/domain/shared';
+import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
+import { partition } from 'es-toolkit';
+import { straightLineSeconds } from './etas.js';
+import { waitingAt } from './guests.js';
+import { isStandingAt } from './halts.js';
+import { originOf } from './origin.js';
 import { isVisited } from './progress.js';
-import { leavingTime } from './timetable.js';
-import { nextVisitOf } from './visits.js';
+import { followVehicle, leavingTime } from './timetable.js';
+import { visitsAlong, visitsLeft } from './visits.js';
+
+// A departure says from where and when a vehicle can set off for the stops that a re-plan times.
+//
+// A leg's vehicle may be `expected`, as `{ vehicleId, place, at }`: at that place at that instant.
+// For a spare that takes over on the road, the place is null and means wherever the leg has got to.
+
+/** A vehicle that is this much later than expected could be anywhere. */
+const EXPECTED_FOR_MS = 5 * MINUTE_MS;
+
+/** Whether someone still waits at a stop that a vehicle has been to. */
+export const isUnfinished = (stop) => isVisited(stop) && waitingAt(stop).length > 0;
 
 const lastSeenAt = (stop) =>
   Math.max(stop.arrivedAt ?? 0, ...stop.guests.map((guest) => guest.statusAt ?? 0));
@@ -15,11 +31,73 @@ function lastKnownPoint(leg, position) {
   return stop ? pointOf(stop) : null;
 }
 
-/** From where and when a vehicle can set off for its remaining stops. A spare has no `leg` yet. */
-export function departureOf({ leg, position, now }) {
-  if (leg?.state !== 'in_progress') return { from: null, leavesAt: now };
-  const next = nextVisitOf(leg);
-  const isBoarding = next.stop !== null && isVisited(next.stop);
-  const boardedAt = isBoarding ? leavingTime(next, next.dueAt) : now;
-  return { from: lastKnownPoint(leg, position), leavesAt: Math.max(now, boardedAt) };
+function expectedStart({ leg, vehicleId, expected, now }, reached) {
+  if (!expected || expected.vehicleId !== vehicleId) return null;
+  const hasSetOff = reached && expected.place;
+  const hasTakenOver = reached && leg.vehicleId === vehicleId && now >= expected.at;
+  if (hasSetOff || hasTakenOver || now >= expected.at + EXPECTED_FOR_MS) return null;
+  return {
+    source: 'expected',
+    from: expected.place ?? reached,
+    leavesAt: Math.max(now, expected.at),
+  };
+}
+
+/** The visits that a vehicle was dispatched to, unless it is overdue for the first. */
+function agreedVisits({ leg, vehicleId, now }) {
+  if (!leg || leg.vehicleId !== vehicleId) return [];
+  const visits = visitsLeft(leg);
+  return visits[0].dueAt >= now ? visits : [];
+}
+
+function departureBeforeRoute(facts) {
+  return { ...(expectedStart(facts, null) ?? originOf(facts)), agreedVisits: agreedVisits(facts) };
+}
+
+/** The vehicle first finishes the stops where people still wait. A spare first comes to it. */
+function departureOnRoute(facts, reached) {
+  const { leg, vehicleId, unfinishedIds, routedSeconds = [], now } = facts;
+  const unfinished = visitsAlong(leg, leg.stops).filter(({ id }) => unfinishedIds.includes(id));
+  const [[here], returns] = partition(unfinished, (visit) => isStandingAt(leg, visit));
+  const readyAt = here ? Math.max(now, leavingTime(here, here.arrivedAt)) : now;
+
+  const own = { source: 'road', from: reached, leavesAt: readyAt };
+  const start =
+    expectedStart(facts, reached) ?? (vehicleId === leg.vehicleId ? own : originOf(facts));
+  const takesOver = start !== own;
+  const takeOver = { ...pointOf(reached), dueAt: readyAt, bufferMin: 0, isForBoarding: true };
+  const visits = takesOver ? [takeOver, ...returns] : returns;
+
+  const way = [start.from ?? reached, ...visits.map(pointOf)];
+  const driveSec = visits.map((to, hop) => routedSeconds[hop] ?? straightLineSeconds(way[hop], to));
+  const arrivals = followVehicle({ leavesAt: start.leavesAt, visits, driveSec });
+  return {
+    source: start.source,
+    from: way.at(-1),
+    leavesAt: visits.length > 0 ? leavingTime(visits.at(-1), arrivals.at(-1)) : start.leavesAt,
+    way,
+    takesOverAt: takesOver ? arrivals[0] : null,
+    lastDueAt: Math.max(0, ...unfinished.map((visit) => visit.dueAt)),
+    movesOnAt: now,
+  };
+}
+
+/**
+ * A leg's departure: `{ from, leavesAt, source }`. The source is the 'road', what was 'expected', or
+ * one of `originOf`'s. `facts` are `{ leg, position, now }` and those of `originOf`, and a new leg has
+ * no `leg` yet. They may also give the `vehicleId`, `expected` and `unfinishedIds` of an unsaved plan.
+ *
+ * A vehicle may have a `way` to go before it is at `from`. Those drives are estimated, unless
+ * `facts` has their `routedSeconds`.
+ */
+export function departureOf(facts) {
+  const { leg, position } = facts;
+  const asSaved = {
+    vehicleId: leg?.vehicleId,
+    expected: leg?.expected,
+    unfinishedIds: leg?.stops.filter(isUnfinished).map(({ id }) => id),
+  };
+  const reached = leg?.state === 'in_progress' ? lastKnownPoint(leg, position) : null;
+  const known = { ...asSaved, ...facts };
+  return reached ? departureOnRoute(known, reached) : departureBeforeRoute(known);
 }

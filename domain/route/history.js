@@ -3,8 +3,9 @@ import { intersection, isEqual, uniq } from 'es-toolkit';
 import { pastCrewsAfter } from './crews.js';
 import { guestIndex, noShowFrom, waitingAt } from './guests.js';
 import { haltsOf, openHaltOf, withHaltsEnded } from './halts.js';
-import { isOpenLeg } from './progress.js';
-import { visitsAlong } from './visits.js';
+import { isOpenLeg, UNSTARTED } from './progress.js';
+import { LONGEST_APPROACH_MS } from './timing.js';
+import { nextVisitOf, visitsAlong } from './visits.js';
 
 // What a leg remembers when dispatch changes it. A phone without signal sends its taps later, and
 // they are judged by what held when they were made.
@@ -62,6 +63,13 @@ function hasLostItsHalt(before, after) {
   return !is?.arrivedAt || !isSamePoint(was, is);
 }
 
+/** Whether a moved meeting leaves a vehicle under way with nobody to fetch for a long time. */
+function isPutOff(before, after, now) {
+  if (after.state !== 'in_progress' || after.meetingAt <= before.meetingAt) return false;
+  const [was, is] = [before, after].map(nextVisitOf);
+  return is.isForBoarding && is.dueAt > Math.max(now, was.dueAt) + LONGEST_APPROACH_MS;
+}
+
 /** A stored leg with the `changes` of a re-plan, and all that follows from them on the road. */
 export function replannedLeg(before, changes, now) {
   const after = { ...before, ...changes };
@@ -74,6 +82,9 @@ export function replannedLeg(before, changes, now) {
     ...(hasNewDriver && { awaitsDriver: true }),
     ...((hasNewDriver || isReordered(before, after)) && { chosenStopId: null }),
   };
+  if (isPutOff(before, after, now)) {
+    return withHaltsEnded({ ...leg, ...UNSTARTED, putOffAt: now });
+  }
   const endsHalt = hasNewDriver || !isOpenLeg(after) || hasLostItsHalt(before, after);
   return endsHalt ? withHaltsEnded(leg) : leg;
 }

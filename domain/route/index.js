@@ -1,5 +1,5 @@
 export { awaitsTakeOver, crewsOf } from './crews.js';
-export { departureOf } from './departure.js';
+export { departureOf, isUnfinished } from './departure.js';
 export { isCoach, withTraffic } from './driving.js';
 export {
   arrivalTimes,
@@ -39,7 +39,8 @@ export {
   withHaltsEnded,
 } from './halts.js';
 export { pastTimeAt, pastTimesAfter, recordsWithout, replannedLeg } from './history.js';
-export { isSeriouslyLate, minutesAfter, punctualityOf } from './lateness.js';
+export { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
+export { TURNAROUND_MS } from './origin.js';
 export {
   advancePosition,
   fixOfReport,
@@ -54,11 +55,12 @@ export {
   openLegsWith,
   runStateOf,
   stopsToServe,
+  UNSTARTED,
 } from './progress.js';
 export { isLongOver, isStartOverdue, plannedSpan } from './schedule.js';
 export { legStanding, ROAD_STATUSES, roadStatusOf } from './standing.js';
 export { countFromMeeting, followVehicle, timetable, timetabledMin } from './timetable.js';
-export { meetingClock, PIN_GRACE_MS, timeRoute } from './timing.js';
+export { meetingClock, OUTLOOK_FIELDS, PIN_GRACE_MS, timeRoute } from './timing.js';
 export {
   drivesOf,
   inDrivingOrder,

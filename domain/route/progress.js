@@ -4,6 +4,14 @@ export const OPEN_LEG_STATES = ['dispatched', 'in_progress'];
 
 export const isOpenLeg = (leg) => OPEN_LEG_STATES.includes(leg.state);
 
+/** What a leg is set back to when it has to be started again. */
+export const UNSTARTED = {
+  state: 'dispatched',
+  startedAt: null,
+  takenOverAt: null,
+  chosenStopId: null,
+};
+
 /** A leg's stops, less those where every booking is cancelled. */
 export const stopsToServe = (leg) => leg.stops.filter((stop) => bookedAt(stop).length > 0);
 

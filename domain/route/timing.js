@@ -1,6 +1,7 @@
 import {
   HOUR_MS,
   instantNear,
+  isSamePoint,
   meetingInstant,
   MINUTE_MS,
   utcOffsetAt,
@@ -15,6 +16,17 @@ const LONGEST_KEPT_RIDE_MS = 12 * HOUR_MS;
 
 /** A pinned time stands as long as the vehicle is less than this late for it. */
 export const PIN_GRACE_MS = 5 * MINUTE_MS;
+
+/** A vehicle is taken to need no more than this to get to its first visit from anywhere. */
+export const LONGEST_APPROACH_MS = HOUR_MS;
+
+/** Times that leave a vehicle nothing to spare can be saved for this long. */
+const SHORTEST_HOLD_MS = MINUTE_MS;
+
+const NO_VEHICLE = { lateMin: 0, earliestAt: null, holdsUntil: null, approach: null };
+
+/** What `timeRoute` says of a route's vehicle. */
+export const OUTLOOK_FIELDS = Object.keys(NO_VEHICLE);
 
 /** `{ meetingAt, timezone, utcOffsetMin }`. A saved `run` keeps its zone once it has started. */
 export function meetingClock({ date, meetingTime }, run, companyZone) {
@@ -59,8 +71,8 @@ function timeToPromise({ pickupTime, pinnedTime, notComputed }, { arrivesAt, las
   return Math.max(pickupTime, nearestMinute(arrivesAt));
 }
 
-function withPromisedTimes(stops, arrivalAt) {
-  let lastTime = 0;
+function withPromisedTimes(stops, arrivalAt, { lastDueAt = 0 }) {
+  let lastTime = lastDueAt;
   return stops.map((stop) => {
     const pickupTime = timeToPromise(stop, { arrivesAt: arrivalAt(stop), lastTime });
     lastTime = pickupTime ?? lastTime;
@@ -68,24 +80,40 @@ function withPromisedTimes(stops, arrivalAt) {
   });
 }
 
+/** How a vehicle gets to the `first` visit, or null if it is on its route or has time enough. */
+function approachOf({ source, takesOverAt, agreedVisits }, first, arrivesAt) {
+  if (takesOverAt) return { source, arrivesAt: takesOverAt, takesOver: true };
+  if (!agreedVisits || first.dueAt >= arrivesAt + LONGEST_APPROACH_MS) return null;
+  const isAgreed = agreedVisits.some(
+    (visit) => isSamePoint(visit, first) && visit.dueAt <= first.dueAt,
+  );
+  return source === 'unknown' && isAgreed ? null : { source, arrivesAt, takesOver: false };
+}
+
 /**
- * Times one route, and gives `{ stops, lateMin, earliestAt }`. `hops` are the seconds to each of
- * its visits, null where routing failed. `run` has `meetingAt`, `timezone` and `bufferMin`.
+ * Times one route, and gives its `stops`. `hops` are the seconds to each of its visits, null where
+ * routing failed. `run` has `meetingAt`, `timezone` and `bufferMin`.
  *
- * A leg of a dispatched run has a `departure` (see `departureOf`), and so an `earliestAt` at which
- * it can be at its first visit.
+ * A leg of a dispatched run has a `departure` (see `departureOf`), and so also gets:
+ * - `lateMin` for the meeting, and the `earliestAt` at which it can be at its first visit.
+ * - `holdsUntil`: after that instant the times must be worked out again.
+ * - `approach`: `{ source, arrivesAt, takesOver }`, if they depend on a vehicle getting there.
  */
 export function timeRoute({ stops, hops, departure }, run) {
   const planned = withPlannedTimes(stops, hops.slice(1), run);
-  if (!departure) return { stops: planned, lateMin: 0, earliestAt: null };
+  if (!departure) return { stops: planned, ...NO_VEHICLE };
 
   const visits = visitsAlong(run, planned);
   const arrivals = followVehicle({ leavesAt: departure.leavesAt, visits, driveSec: hops });
   const arrivalAt = (stop) => arrivals[visits.findIndex((visit) => visit.stop === stop)];
   const atMeeting = arrivals[visits.findIndex((visit) => visit.id === MEETING_ID)];
+  const mustLeaveAt = departure.leavesAt + Math.max(0, visits[0].dueAt - arrivals[0]);
+  const hasWork = stops.length > 0 || Boolean(departure.takesOverAt);
   return {
-    stops: withPromisedTimes(planned, arrivalAt),
+    stops: withPromisedTimes(planned, arrivalAt, departure),
     lateMin: Math.max(0, minutesAfter(atMeeting, run.meetingAt)),
     earliestAt: arrivals[0],
+    holdsUntil: (departure.movesOnAt ?? mustLeaveAt) + SHORTEST_HOLD_MS,
+    approach: hasWork ? approachOf(departure, visits[0], arrivals[0]) : null,
   };
 }

@@ -1,4 +1,5 @@
 import { FULL_DAY_MS, MINUTE_MS } from './units.js';
+import { minutesBetweenClocks } from './wallClock.js';
 
 // A `zone` is anything with `timezone` and `utcOffsetMin`: a company, a run or a leg.
 
@@ -47,6 +48,12 @@ export function clockInZone(instant, zone) {
   const text = formatInZone(instant, zone, 'en-GB', options);
   const [hour, minute] = text.match(/\d+/g).map(Number);
   return `${twoDigits(hourOfDay(hour, text))}:${twoDigits(minute)}`;
+}
+
+/** The instant closest to `near` at which a clock that keeps the zone's offset then shows `time`. */
+export function instantAtClock(time, near, zone) {
+  const minutes = minutesBetweenClocks(clockInZone(near, zone), time);
+  return (Math.floor(near / MINUTE_MS) + minutes) * MINUTE_MS;
 }
 
 export function dayPlus(date, days) {

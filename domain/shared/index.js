@@ -1,4 +1,12 @@
-export { clockInZone, dayInZone, dayPlus, dayText, runTimeText, timeText } from './calendar.js';
+export {
+  clockInZone,
+  dayInZone,
+  dayPlus,
+  dayText,
+  instantAtClock,
+  runTimeText,
+  timeText,
+} from './calendar.js';
 export { compassHeading, metresBetween } from './distance.js';
 export {
   clockField,

@@ -1,8 +1,8 @@
-import { clockInZone, refusal } from '@kerbtime/domain/shared';
+import { clockInZone, MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { waitFor } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
-import { newCompany } from '../support/company.js';
+import { newCompany, setBase } from '../support/company.js';
 import { currentPlan, dispatchedRun, replan } from '../support/runs.js';
 import { vanOf } from '../support/van.js';
 import { openLeg } from './support/driver.js';
@@ -18,8 +18,9 @@ const STOPS = [
 const openFirstLeg = (office) => office.press(/^VAN 1.*picked up/);
 
 /** VAN 1 and VAN 2 share a run and VAN 3 is spare. The dispatcher has VAN 1's leg open. */
-async function aMorning(options) {
+async function aMorning({ base = PLACES.ordino, ...options } = {}) {
   const company = await newCompany({ seats: [8, 8, 8] });
+  await setBase(company, base);
   const plan = await dispatchedRun(company, { stops: STOPS, meetsInMin: 60, ...options });
   const van = vanOf(company, plan);
   await van.tap('start');
@@ -174,6 +175,42 @@ describe('before a change is saved, the dispatcher', () => {
     const { office } = await aMorning({ meetsInMin: 35 });
     await pressAll(office, 'Re-plan', /Move the meeting time/, '−15 min', 'Review the change');
     await expectOn(office, /VAN 1 cannot be on time/);
+  });
+
+  test('is asked when a vehicle can come, if the company has no base', async () => {
+    const { company, plan, office, pageOf } = await aMorning({ base: null, meetsInMin: 20 });
+    await vanOf(company, plan).report(PLACES.bringue);
+    await pressAll(
+      office,
+      'Move Hotel Babot to another vehicle',
+      /Send an extra vehicle/,
+      'Review the change',
+    );
+    await office.findByText('When can VAN 3 be at Hotel Babot?');
+    const answeredAt = Date.now();
+    await office.press('In 20 min');
+    await confirm(office);
+    expect((await pageOf('Luc Martin')).stop.pickupTime).toBeGreaterThan(
+      answeredAt + 19 * MINUTE_MS,
+    );
+  });
+
+  test('is shown new times when those of the review have expired', async () => {
+    const { company, plan, office } = await aMorning({ meetsInMin: 30 });
+    await pressAll(office, 'Re-plan', /Move the meeting time/, '−15 min', 'Review the change');
+    await office.findByText('Confirm and save');
+    await vanOf(company, plan).report(PLACES.caldea);
+    const expired = refusal('plans.timesExpired', { legIds: [plan.legs[0].id] });
+    jest.spyOn(office.services.runs, 'save').mockRejectedValueOnce(expired);
+    await office.press('Confirm and save');
+    await expectOn(office, /the times were worked out again/);
+  });
+
+  test('cannot move the meeting into the past', async () => {
+    const { office } = await aMorning({ meetsInMin: 10 });
+    await pressAll(office, 'Re-plan', /Move the meeting time/, '−15 min');
+    await office.findByText('A meeting cannot be moved to a time that has passed.');
+    expect(office.getByRole('button', { name: 'Review the change' })).toBeDisabled();
   });
 
   test('is asked before leaving a changed meeting time behind', async () => {

@@ -26,6 +26,9 @@ test.each(['dispatcher', 'owner'])("a company's settings cannot be set directly 
   expectDenied(as(uid).update('companies/ours', RENAME)),
 );
 
+test("a company's base cannot be set directly", () =>
+  expectDenied(as('owner').update('companies/ours', { base: { name: 'Garage', lat: 1, lng: 1 } })));
+
 describe("a driver's record", () => {
   test.each([null, 'newcomer', 'other', 'owner', 'rival'])('cannot be renamed by %s', (uid) =>
     expectDenied(as(uid).update('drivers/driver', RENAME)),

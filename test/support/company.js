@@ -4,6 +4,13 @@ import { signUp } from '../../dev/client/account.js';
 // Each test makes its own people and company through the real callables, so tests share the
 // emulators without clearing them.
 
+const SETTINGS = {
+  name: 'Valira Tours',
+  timezone: 'Europe/Andorra',
+  defaultLang: 'en',
+  officePhone: '+376800100',
+};
+
 export const newAddress = () => `${randomUUID()}@example.com`;
 
 export const newAccount = () => signUp({ email: newAddress(), password: randomUUID() });
@@ -29,12 +36,7 @@ export async function addVehicle(company, { plate, seats }) {
  */
 export async function newCompany({ seats = [] } = {}) {
   const owner = await newAccount();
-  const { companyId, code } = await owner.call('createCompany', {
-    name: 'Valira Tours',
-    timezone: 'Europe/Andorra',
-    defaultLang: 'en',
-    officePhone: '+376800100',
-  });
+  const { companyId, code } = await owner.call('createCompany', SETTINGS);
   const company = { id: companyId, code, owner, vehicles: [], drivers: [] };
   for (const [index, count] of seats.entries()) {
     company.vehicles.push(await addVehicle(company, { plate: `VAN ${index + 1}`, seats: count }));
@@ -42,3 +44,7 @@ export async function newCompany({ seats = [] } = {}) {
   }
   return company;
 }
+
+/** Sets the company's base to one of the fake geo's places. */
+export const setBase = (company, base) =>
+  company.owner.call('saveSettings', { ...SETTINGS, trafficPercent: 0, base, changed: ['base'] });

@@ -5,6 +5,7 @@ import {
   nameField,
   optionalPhoneField,
   phoneField,
+  pointFields,
 } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { codeField, COMPANY_CODE_LENGTH, INVITE_CODE_LENGTH } from './codes.js';
@@ -26,8 +27,17 @@ export const newCompanySchema = (country) =>
     officePhone: optionalPhoneField(country),
   });
 
+/** Where the company's vehicles wait when they have no leg. */
+const baseField = z
+  .object({ name: nameField(200), ...pointFields })
+  .nullable()
+  .default(null);
+
 export const companySettingsSchema = (country) =>
-  newCompanySchema(country).extend({ trafficPercent: z.int().min(0).max(MAX_TRAFFIC_PERCENT) });
+  newCompanySchema(country).extend({
+    trafficPercent: z.int().min(0).max(MAX_TRAFFIC_PERCENT),
+    base: baseField,
+  });
 
 export const driverJoinSchema = (country) =>
   z.object({

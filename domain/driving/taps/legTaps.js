@@ -3,6 +3,7 @@ import {
   guestsAt,
   isOpenLeg,
   nextVisitOf,
+  UNSTARTED,
   waitingAt,
   withHalts,
   withHaltsEnded,
@@ -27,9 +28,13 @@ export const withStop = (leg, stop) => ({
   stops: leg.stops.map((each) => (each.id === stop.id ? stop : each)),
 });
 
-/** A dispatcher may stand in for a phone that died before Start. */
+/**
+ * A dispatcher may stand in for a phone that died before Start. A driver without signal may not know
+ * that their leg was put off, and has to be started again.
+ */
 export function requireStarted(leg, role) {
-  if (leg.state === 'dispatched' && role === 'driver') throw refusal('taps.notStarted');
+  if (leg.state === 'dispatched' && role === 'driver' && !leg.putOffAt)
+    throw refusal('taps.notStarted');
 }
 
 export function requireUnfinished(leg) {
@@ -43,6 +48,7 @@ export function noteSeen(leg, tap) {
 
 /** Starts the leg, or takes it over. One that someone else started still awaits its driver. */
 export function startLeg(leg, tap, role) {
+  if (tap.at <= leg.putOffAt) return leg;
   const isDriver = role === 'driver';
   if (leg.state === 'dispatched') {
     return { ...leg, state: 'in_progress', startedAt: tap.at, awaitsDriver: !isDriver };
@@ -57,8 +63,7 @@ export function undoStart(leg) {
   requireUnfinished(leg);
   if (!canUndoStart(leg)) throw refusal('taps.guestsMarked');
   const stops = leg.stops.map((stop) => ({ ...stop, arrivedAt: null }));
-  const unstarted = { state: 'dispatched', startedAt: null, takenOverAt: null, chosenStopId: null };
-  return withHalts({ ...leg, ...unstarted, stops }, []);
+  return withHalts({ ...leg, ...UNSTARTED, stops }, []);
 }
 
 export const chooseNextStop = (leg, { stopId }) =>

@@ -11,7 +11,9 @@ import { applyEdits } from '../edits/replay.js';
 import { withGuest, withLeg } from '../edits/subjects.js';
 import { stopsOfLeg } from '../parts.js';
 import { timesEdit, timingRequest } from '../routes.js';
+import { saveRunSchema } from '../schemas.js';
 import { blankPlan } from '../shapes.js';
+import { settlePlan } from '../storage/settle.js';
 
 // Small plans for unit tests. Stop 'a' is Hotel A, and its one guest is 'guest-a'.
 
@@ -84,6 +86,12 @@ export function aDispatchedPlan() {
     legs: plan.legs.map((leg) => ({ ...leg, state: 'dispatched' })),
     stops: mapGuests(plan.stops, withToken),
   };
+}
+
+/** What the server makes of a `plan` that is saved over the `stored` one. */
+export function settle(stored, plan, now = 0) {
+  const submitted = { ...plan, ...saveRunSchema.parse({ saveId: 'save', plan }).plan };
+  return settlePlan(stored, submitted, { now, newToken: () => 'fresh' });
 }
 
 /** The plan after a driver's tap. */

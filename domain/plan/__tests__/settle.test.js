@@ -1,18 +1,12 @@
 import { findGuest } from '@kerbtime/domain/route';
 import * as fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
+import { withStop } from '../edits/subjects.js';
 import { needsCompute } from '../routes.js';
-import { saveRunSchema } from '../schemas.js';
 import { legManifests } from '../storage/documents.js';
-import { settlePlan } from '../storage/settle.js';
-import { aDispatchedPlan, edited, finished, hotel, marked, timed } from './samples.js';
+import { aDispatchedPlan, edited, finished, hotel, marked, settle, timed } from './samples.js';
 
 const dispatched = aDispatchedPlan();
-
-function settle(stored, plan) {
-  const submitted = { ...plan, ...saveRunSchema.parse({ saveId: 'save', plan }).plan };
-  return settlePlan(stored, submitted, { now: 0, newToken: () => 'fresh' });
-}
 
 describe('a plan made before the latest tap', () => {
   const stored = marked(dispatched, 'guest-a', 'picked_up');
@@ -51,7 +45,8 @@ describe('a plan made before the latest tap', () => {
 });
 
 describe('a found no-show', () => {
-  const missed = marked(dispatched, 'guest-a', 'no_show', 'first');
+  const arrived = withStop(dispatched, 'a', { arrivedAt: dispatched.stops[0].pickupTime });
+  const missed = marked(arrived, 'guest-a', 'no_show', 'first');
   const found = edited(missed, { type: 'waitAgain', guestId: 'guest-a' });
   const statusIn = (plan) => findGuest(plan.stops, 'guest-a').guest.status;
 
@@ -64,7 +59,7 @@ describe('a found no-show', () => {
   });
 
   test('stays a no-show if marked anew since', () => {
-    expect(statusIn(settle(marked(dispatched, 'guest-a', 'no_show', 'second'), found))).toBe(
+    expect(statusIn(settle(marked(arrived, 'guest-a', 'no_show', 'second'), found))).toBe(
       'no_show',
     );
   });

@@ -14,6 +14,17 @@ export function updateLeg(plan, { legId, changes }) {
   return withLeg(plan, legId, givenFields(changes, CREW_FIELDS));
 }
 
+/** Has a leg's times worked out again, from where its vehicle is by then. */
+export function retimeLeg(plan, { legId }) {
+  return { ...plan, timedFor: plan.timedFor.filter((inputs) => inputs.legId !== legId) };
+}
+
+/** Says when a leg's vehicle can be somewhere. route/departure.js explains `expected`. */
+export function expectVehicle(plan, { legId, expected }) {
+  openLegIn(plan, legId);
+  return retimeLeg(withLeg(plan, legId, { expected }), { legId });
+}
+
 /** Leaves the leg's unvisited stops in no leg. A leg that was never saved just goes. */
 export function cancelLeg(plan, { legId }) {
   const leg = openLegIn(plan, legId);

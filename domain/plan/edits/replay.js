@@ -1,6 +1,7 @@
 import { finding, refusal, Refusal } from '@kerbtime/domain/shared';
 import * as guestEdits from './guestEdits.js';
 import * as legEdits from './legEdits.js';
+import { withNewVisits } from './newVisits.js';
 import * as runEdits from './runEdits.js';
 import * as stopEdits from './stopEdits.js';
 import { applyAsMeant } from './surroundings.js';
@@ -13,7 +14,8 @@ const applyEdit = (plan, edit) => EDITS[edit.type](plan, edit);
 export function tryEdit(plan, edit) {
   try {
     if (plan.state === 'cancelled') throw refusal('plans.runCancelled');
-    return { plan: applyAsMeant(plan, edit, applyEdit), dropped: null };
+    const edited = applyAsMeant(plan, edit, applyEdit);
+    return { plan: withNewVisits(plan, edited, applyEdit), dropped: null };
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
     return { plan, dropped: finding(error.reason, { name: edit.about, ...error.params }) };

@@ -1,14 +1,12 @@
-import { isVisited } from '@kerbtime/domain/route';
+import { isVisited, OUTLOOK_FIELDS } from '@kerbtime/domain/route';
 import { indexById, pickFields, refusal } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
-import { openLegsOf, pinMovedWithMeeting } from '../parts.js';
+import { meetAtSameTime, openLegsOf, pinMovedWithMeeting } from '../parts.js';
 import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, DETAIL_FIELDS, givenFields } from '../shapes.js';
 import { movedToZone } from '../zoneChange.js';
 import { cancelLeg } from './legEdits.js';
 import { withLeg } from './subjects.js';
-
-const meetAtSameTime = (a, b) => a.date === b.date && a.meetingTime === b.meetingTime;
 
 /** Pinned times move with the meeting, as computed ones do. */
 export function setDetails(plan, { details }) {
@@ -39,16 +37,16 @@ export function setTimes(asked, { times }) {
     if (!stopTimes.has(stop.id) || isVisited(stop)) return { ...stop, leftOut: true };
     return { ...stop, ...stopTimes.get(stop.id), leftOut: false };
   }
-  function withLateness(leg) {
+  function withOutlook(leg) {
     const route = answerFor(leg.id);
-    return route ? { ...leg, ...pickFields(route, ['lateMin', 'earliestAt']) } : leg;
+    return route ? { ...leg, ...pickFields(route, OUTLOOK_FIELDS) } : leg;
   }
 
   return {
     ...plan,
     ...pickFields(times, CLOCK_FIELDS),
     timedFor: current.filter((inputs) => isAmong(timedFor, inputs)),
-    legs: plan.legs.map(withLateness),
+    legs: plan.legs.map(withOutlook),
     stops: plan.stops.map(timed),
   };
 }

@@ -10,17 +10,24 @@ const NO_DETOUR = {
   addedSec: null,
   pickupTime: null,
   lateMin: 0,
+  needsArrival: false,
 };
 
-/** Sorts detours by lateness, then by added driving. One that could not be timed comes last. */
+/**
+ * Sorts detours by lateness, then by added driving. After them come those of a vehicle that
+ * `needsArrival`, as nobody knows where it is, and last those that could not be timed.
+ */
 export function byDetourCost(a, b) {
   const untimed = Number(a.addedSec === null) - Number(b.addedSec === null);
-  return untimed || a.lateMin - b.lateMin || a.addedSec - b.addedSec;
+  const unknown = Number(a.needsArrival) - Number(b.needsArrival);
+  return untimed || unknown || a.lateMin - b.lateMin || a.addedSec - b.addedSec;
 }
 
 function timedAt(slot, drive, run) {
-  const { stops, lateMin } = timeRoute(drive, run);
-  return { ...NO_DETOUR, pickupTime: stops[slot].pickupTime, lateMin };
+  const { stops, lateMin, approach } = timeRoute(drive, run);
+  const needsArrival = approach?.source === 'unknown';
+  const pickupTime = needsArrival ? null : stops[slot].pickupTime;
+  return { ...NO_DETOUR, pickupTime, lateMin, needsArrival };
 }
 
 function detourAt(slot, [thereSec, onSec], drive, run) {
@@ -40,9 +47,20 @@ function detourAt(slot, [thereSec, onSec], drive, run) {
  * Where a route takes one more pickup at the least cost. `drive` and `run` are `timeRoute`'s, and
  * `detours[i]` is the seconds to the `place` and onwards that would replace hop `i`.
  *
- * The pickup `joinsStopId`, or is a new stop before `beforeStopId`, or else the last.
+ * The pickup `joinsStopId`, which may be the stop that the vehicle `standsAt`, or is a new stop
+ * before `beforeStopId`, or else the last.
  */
-export function bestDetour(drive, { place, detours }, run) {
+export function bestDetour(drive, { place, detours, standsAt }, run) {
+  if (standsAt && isSamePoint(standsAt, place)) {
+    const { lateMin } = timeRoute(drive, run);
+    return {
+      ...NO_DETOUR,
+      joinsStopId: standsAt.id,
+      addedSec: 0,
+      pickupTime: standsAt.pickupTime,
+      lateMin,
+    };
+  }
   const shared = drive.stops.findIndex((stop) => isSamePoint(stop, place));
   if (shared >= 0) {
     return { ...timedAt(shared, drive, run), joinsStopId: drive.stops[shared].id, addedSec: 0 };

@@ -13,8 +13,15 @@ function slotOf(plan, { legId, beforeStopId }) {
   return ids.includes(beforeStopId) ? ids.indexOf(beforeStopId) : ids.length;
 }
 
+/** Joining a stop outdates no times, but a vehicle that runs late has offered a new one. */
+function offeredTimeEdits(plan, { legId, joinsStopId, pickupTime }) {
+  const joined = plan.stops.find(({ id }) => id === joinsStopId);
+  return joined?.pickupTime === pickupTime ? [] : [{ type: 'retimeLeg', legId }];
+}
+
 function pickupEdits(plan, { offer, stop }, guestEditsFor) {
-  if (offer.joinsStopId) return guestEditsFor(offer.joinsStopId);
+  if (offer.joinsStopId)
+    return [...guestEditsFor(offer.joinsStopId), ...offeredTimeEdits(plan, offer)];
   return [
     ...legEdits(offer),
     { type: 'addStop', stop: { ...stop, legId: offer.legId }, index: slotOf(plan, offer) },

@@ -33,6 +33,7 @@ function assembleLegs({ run, legs }) {
   const legsById = indexById(legs);
   return run.legIds.map((id) => ({
     ...pickFields(legsById.get(id), ['id', 'state', ...CREW_FIELDS]),
+    expected: legsById.get(id).expected ?? null,
     cancelled: legsById.get(id).state === 'cancelled',
   }));
 }

@@ -49,7 +49,7 @@ const manifestStop = (stop) => ({
 /** The part of each leg's document that follows from the plan. */
 export function legManifests(plan) {
   return plan.legs.map((leg) => ({
-    ...pickFields(leg, ['id', ...CREW_FIELDS]),
+    ...pickFields(leg, ['id', ...CREW_FIELDS, 'expected']),
     ...pickFields(plan, ['meeting', ...SHARED_FIELDS]),
     state: leg.cancelled ? 'cancelled' : (leg.state ?? 'dispatched'),
     runName: plan.name,

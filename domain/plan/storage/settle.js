@@ -7,12 +7,14 @@ import {
   waitingAt,
 } from '@kerbtime/domain/route';
 import { indexById, instantNear, isSamePoint, pickFields, refusal } from '@kerbtime/domain/shared';
+import { strandedGuests } from '../edits/newVisits.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
-import { isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
+import { aboutStop, isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
 import { CREW_FIELDS, newGuest, UNMARKED } from '../shapes.js';
 import { hasNewPromise } from '../told.js';
 import { movedToZone } from '../zoneChange.js';
 import { checkProgress } from './checkProgress.js';
+import { checkTimes } from './checkTimes.js';
 
 /** Clears each no-show that the dispatcher found, unless it is a newer one than they saw. */
 function withGuestsReopened(stored, submitted) {
@@ -25,11 +27,16 @@ function withGuestsReopened(stored, submitted) {
   return { ...stored, stops: mapGuests(stored.stops, reopened) };
 }
 
+/** A spare is expected when this plan counts on it, so that the next one does not count on it sooner. */
+function expectedOf({ vehicleId, expected, approach }) {
+  return approach?.takesOver ? { vehicleId, place: null, at: approach.arrivesAt } : expected;
+}
+
 /** A leg ends with the crew it had, so that it is that driver who learns of the cancellation. */
 function settleLeg(leg, before) {
   if (!before) return { ...leg, state: null };
   const crew = pickFields(leg.cancelled ? before : leg, CREW_FIELDS);
-  return { ...leg, ...crew, state: before.state };
+  return { ...leg, ...crew, expected: expectedOf(leg), state: before.state };
 }
 
 function settleGuest({ stop, guest, before }, { meetingAt, timezone }, { now, newToken }) {
@@ -89,6 +96,12 @@ function checkClosedLegs(stored, next) {
   }
 }
 
+/** The dispatcher's phone gives them a new visit as soon as it knows where the vehicle has been. */
+function checkNobodyStranded(stored, next) {
+  const [stranded] = strandedGuests(stored, next);
+  if (stranded) throw refusal('plans.stopVisited', aboutStop(stranded.stop));
+}
+
 /**
  * The plan to store: what the dispatcher decided in `submitted`, with the statuses, arrivals and
  * tokens of `stored`. Refuses one that would undo any of those. `server` is `{ now, newToken }`.
@@ -103,5 +116,7 @@ export function settlePlan(stored, submitted, server) {
   };
   checkProgress(current, next);
   checkClosedLegs(stored, next);
+  checkNobodyStranded(stored, next);
+  checkTimes(current, next, server.now);
   return next;
 }

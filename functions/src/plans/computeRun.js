@@ -13,15 +13,16 @@ export const computeRun = {
   oldestApp: '2.0.0',
   input: computeRunSchema,
   async run(call) {
-    const { date, meetingTime, bufferMin, routes } = call.input;
-    const { clock, departureFor, hopsFor } = await timingContext(call);
+    const { date, meetingTime, meeting, bufferMin, routes } = call.input;
+    const { clock, vehicleFor } = await timingContext(call);
 
     async function timed(route) {
-      const hops = await hopsFor(route, inDrivingOrder(call.input, route.stops));
-      const drive = { stops: route.stops, hops, departure: departureFor(route) };
-      const { stops, lateMin, earliestAt } = timeRoute(drive, { ...clock, bufferMin });
+      const { departure, hopsTo } = await vehicleFor(route);
+      const hops = await hopsTo(inDrivingOrder(call.input, route.stops));
+      const drive = { stops: route.stops, hops, departure };
+      const { stops, ...outlook } = timeRoute(drive, { ...clock, meeting, bufferMin });
       const times = stops.map((stop) => pickFields(stop, TIME_FIELDS));
-      return { legId: route.legId, lateMin, earliestAt, stops: times };
+      return { legId: route.legId, ...outlook, stops: times };
     }
 
     return { date, meetingTime, ...clock, routes: await fewAtATime(routes, timed) };

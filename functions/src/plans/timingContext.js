@@ -1,5 +1,12 @@
-import { departureOf, meetingClock } from '@kerbtime/domain/route';
-import { indexById } from '@kerbtime/domain/shared';
+import { checkMeetingMove } from '@kerbtime/domain/plan';
+import {
+  departureOf,
+  isOpenLeg,
+  isStandingAt,
+  meetingClock,
+  straightLineSeconds,
+} from '@kerbtime/domain/route';
+import { dayPlus, indexById } from '@kerbtime/domain/shared';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordsOf } from '../core/records.js';
 import { roadsFor } from '../geo/roads.js';
@@ -43,6 +50,14 @@ async function readRunAndFleet({ companyId, runId }) {
   };
 }
 
+/** A vehicle's legs on a run's day and the day before, less those that the run still has open. */
+async function readOtherLegs({ companyId, runId, date }, vehicleId) {
+  const query = ofCompany('legs', companyId)
+    .where('vehicleId', '==', vehicleId)
+    .where('date', 'in', [dayPlus(date, -1), date]);
+  return recordsOf(await query.get()).filter((leg) => leg.runId !== runId || !isOpenLeg(leg));
+}
+
 /**
  * Gives what only the server knows when it times a request: the clock, the roads and the vehicles.
  */
@@ -52,23 +67,44 @@ export async function timingContext({ caller, input, geo, now }) {
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
   const secondsAlong = driveTimer(roadsFor(geo, company));
+  const clock = meetingClock(input, run, company.timezone);
+  if (run) checkMeetingMove(run, { ...input, ...clock }, now);
 
-  /** Once a run is dispatched, no vehicle sets off in the past: not a spare one either. */
-  function departureFor({ legId }) {
-    if (legId === null || legs.size === 0) return null;
-    return departureOf({ leg: legs.get(legId), position: positions.get(legId), now });
+  async function departureFor({ legId, vehicleId, expected, unfinishedIds }) {
+    const otherLegs = await readOtherLegs({ ...input, companyId: caller.companyId }, vehicleId);
+    const facts = {
+      leg: legs.get(legId),
+      position: positions.get(legId),
+      vehicleId,
+      expected,
+      unfinishedIds,
+      otherLegs: otherLegs.map((leg) => ({ leg, position: positions.get(leg.id) })),
+      base: company.base,
+      meetingAt: clock.meetingAt,
+      now,
+    };
+    const { way = [] } = departureOf(facts);
+    const routedSeconds = way.length > 1 ? await secondsAlong(way, vehicles.get(vehicleId)) : [];
+    return departureOf({ ...facts, routedSeconds });
   }
 
   /**
-   * Gives seconds to each of `points` for a route's vehicle. One that is not on the road starts
-   * there.
+   * Gives a route's `departure`, the stop that its vehicle `standsAt`, and `hopsTo(points)`, the
+   * seconds to each of some points. Until a run is dispatched, its vehicles start at the first.
    */
-  async function hopsFor(route, points) {
+  async function vehicleFor(route) {
+    const leg = legs.get(route.legId);
     const vehicle = vehicles.get(route.vehicleId);
-    const from = departureFor(route)?.from;
-    if (from) return secondsAlong([from, ...points], vehicle);
-    return [0, ...(await secondsAlong(points, vehicle))];
+    const departure = route.legId !== null && legs.size > 0 ? await departureFor(route) : null;
+
+    async function hopsTo(points) {
+      const from = departure?.from;
+      if (!from) return [0, ...(await secondsAlong(points, vehicle))];
+      const [first, ...onward] = await secondsAlong([from, ...points], vehicle);
+      return [first ?? Math.round(straightLineSeconds(from, points[0])), ...onward];
+    }
+    return { departure, standsAt: leg?.stops.find((stop) => isStandingAt(leg, stop)), hopsTo };
   }
 
-  return { clock: meetingClock(input, run, company.timezone), departureFor, hopsFor };
+  return { clock, vehicleFor };
 }

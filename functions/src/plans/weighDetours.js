@@ -9,23 +9,21 @@ export const weighDetours = {
   caller: operator,
   input: detoursSchema,
   async run(call) {
-    const { bufferMin, place, routes } = call.input;
-    const { clock, departureFor, hopsFor } = await timingContext(call);
+    const { meeting, bufferMin, place, routes } = call.input;
+    const { clock, vehicleFor } = await timingContext(call);
 
     async function weighed(route) {
+      const { departure, standsAt, hopsTo } = await vehicleFor(route);
       const points = inDrivingOrder(call.input, route.stops);
       // A trip that calls at the place before every point holds each drive to it and from it, at
       // far less cost than a whole table.
       const zigzag = points.flatMap((point) => [place, point]);
-      const [hops, zigzagHops] = await Promise.all([
-        hopsFor(route, points),
-        hopsFor(route, zigzag),
-      ]);
-      const drive = { stops: route.stops, hops, departure: departureFor(route) };
+      const [hops, zigzagHops] = await Promise.all([hopsTo(points), hopsTo(zigzag)]);
+      const drive = { stops: route.stops, hops, departure };
       const detours = points.map((_, slot) => zigzagHops.slice(2 * slot, 2 * slot + 2));
       return {
         legId: route.legId,
-        ...bestDetour(drive, { place, detours }, { ...clock, bufferMin }),
+        ...bestDetour(drive, { place, detours, standsAt }, { ...clock, meeting, bufferMin }),
       };
     }
 

@@ -66,7 +66,7 @@ function followLegChange(save, legId, leg, changes) {
     const vehicle = vehicles.find(({ id }) => id === changes.vehicleId);
     fields.vehicle = vehicleOnLeg(vehicle);
   }
-  if (leg && (hasNewDriver || changes.state === 'cancelled')) {
+  if (leg && (hasNewDriver || 'state' in fields)) {
     transaction.delete(positionRef(legId));
   }
   addLegEvent(save, {

@@ -25,6 +25,7 @@ test.each([
   { timezone: 'Mars/Olympus' },
   { officePhone: '12' },
   { trafficPercent: 101 },
+  { base: { name: 'Garage', lat: 91, lng: 1.5 } },
 ])('%o is refused', async (changes) => {
   await expect(save(changes)).rejects.toMatchObject({ status: 'INVALID_ARGUMENT' });
 });

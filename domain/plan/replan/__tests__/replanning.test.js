@@ -1,4 +1,4 @@
-import { findGuest } from '@kerbtime/domain/route';
+import { departureOf, findGuest } from '@kerbtime/domain/route';
 import { describe, expect, test } from 'vitest';
 import { at } from '../../../route/__tests__/samples.js';
 import {
@@ -10,10 +10,11 @@ import {
   marked,
   orderOf,
 } from '../../__tests__/samples.js';
+import { outdatedStopIds } from '../../routes.js';
 import { spareDrivers, spareVehicles } from '../crewChoices.js';
 import { bestDetour } from '../detours.js';
 import { seatOffers } from '../offers.js';
-import { guestMoveEdits, stopMoveEdits } from '../replanEdits.js';
+import { guestMoveEdits, lateBookingEdits, stopMoveEdits } from '../replanEdits.js';
 
 const dispatched = aDispatchedPlan();
 
@@ -56,6 +57,18 @@ describe('one more pickup', () => {
     });
   });
 
+  test('joins the stop where the vehicle stands', () => {
+    expect(bestDetour(drive, { place, standsAt: place }, run).joinsStopId).toBe('x');
+  });
+
+  test('is given no time in a vehicle whose whereabouts are unknown', () => {
+    const departure = departureOf({ now: at('08:30') });
+    expect(bestDetour({ ...drive, departure }, { place: hotel('b') }, run)).toMatchObject({
+      pickupTime: null,
+      needsArrival: true,
+    });
+  });
+
   test('is still offered, untimed, while routing is down', () => {
     const detours = drive.hops.map(() => [null, null]);
     expect(bestDetour(drive, { place, detours }, run)).toMatchObject({
@@ -74,6 +87,21 @@ describe('a late booking', () => {
 
   test('is first offered the vehicle that it costs least', () => {
     expect(bestIn(dispatched, 2)).toBe('south');
+  });
+
+  test('is offered a dearer one if nobody knows where the cheapest is', () => {
+    const [north, south] = detours;
+    const weighed = [
+      { ...south, needsArrival: true },
+      { ...north, needsArrival: false },
+    ];
+    expect(seatOffers(dispatched, weighed, { ...FLEET, seats: 2 })[0].legId).toBe('north');
+  });
+
+  test('that joins a late vehicle’s stop has the leg timed again', () => {
+    const offer = { legId: 'south', joinsStopId: 'd', pickupTime: at('08:55') };
+    const edits = lateBookingEdits(dispatched, { offer, guest: { id: 'eva' } });
+    expect(outdatedStopIds(edited(dispatched, ...edits))).toEqual(new Set('d'));
   });
 
   test('is offered a dearer one if only that has seats', () => {
@@ -98,7 +126,7 @@ describe('moving', () => {
 
   test('a visited stop takes only those who still wait', () => {
     const second = { type: 'addGuest', stopId: 'a', guest: { id: 'slow' } };
-    const plan = moveStop(edited(marked(dispatched, 'guest-a', 'picked_up'), second), 0, toSouth);
+    const plan = moveStop(marked(edited(dispatched, second), 'guest-a', 'picked_up'), 0, toSouth);
     expect(['guest-a', 'slow'].map((id) => findGuest(plan.stops, id).stop.legId)).toEqual([
       'north',
       'south',

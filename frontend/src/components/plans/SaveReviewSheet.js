@@ -1,4 +1,4 @@
-import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { awaitedVehicles, stopsOfLeg } from '@kerbtime/domain/plan';
 import { clockInZone, groupedBy } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -17,6 +17,7 @@ import ConflictChoices from './ConflictChoices';
 import FindingList from './FindingList';
 import ShortList from './ShortList';
 import useChangeTexts from './useChangeTexts';
+import VehicleArrival from './VehicleArrival';
 
 const changeKey = ({ stop, told }) => [stop.id, told.pickupTime, told.hotelName].join();
 
@@ -92,6 +93,10 @@ const lacksOnlyTimes = ({ conflicts, problems }) =>
   problems.length > 0 &&
   problems.every(({ reason }) => reason === 'plans.stopLacksTime');
 
+/** The vehicle whose arrival the dispatcher must give before the times mean anything, if any. */
+const vehicleToAskAbout = (plan) =>
+  awaitedVehicles(plan).find(({ source }) => source === 'unknown');
+
 function SaveReviewButtons({ flow, tone }) {
   const { t } = useTranslation();
   const { review, busy } = flow;
@@ -101,7 +106,7 @@ function SaveReviewButtons({ flow, tone }) {
       <KerbButton fill="wash" label={t('common.retry')} busy={busy} onPress={flow.reviewAgain} />
     );
   }
-  if (review.problems.length > 0 || review.conflicts.length > 0) {
+  if (review.problems.length > 0 || review.conflicts.length > 0 || vehicleToAskAbout(review.plan)) {
     return (
       <KerbButton fill="wash" label={t('plans.review.back')} busy={busy} onPress={flow.close} />
     );
@@ -134,9 +139,15 @@ function Findings({ flow, children }) {
   const { plan, problems, warnings, dropped, toldChanges, isOvertaken, theirChanges } = review;
   const { line } = useChangeTexts(review);
   const isBlocked = problems.length > 0;
+  const arrivalOf = (awaited) => (
+    <VehicleArrival key={awaited.leg.id} flow={flow} awaited={awaited} />
+  );
 
+  const asked = !isBlocked && vehicleToAskAbout(plan);
+  if (asked) return arrivalOf(asked);
   return (
     <>
+      {review.isRetimed && <NoticeBox icon="time" text={t('plans.review.retimed')} />}
       {isOvertaken && (
         <NoticeBox
           title={t('plans.review.overtaken')}
@@ -151,6 +162,7 @@ function Findings({ flow, children }) {
         <FindingList tone="bad" findings={problems} />
       )}
       {!isBlocked && children}
+      {!isBlocked && awaitedVehicles(plan).map(arrivalOf)}
       <FindingList tone="warn" findings={warnings} />
       <ToldChangeList plan={plan} changes={toldChanges} />
     </>

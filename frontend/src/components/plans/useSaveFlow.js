@@ -1,5 +1,6 @@
 import { compareWithSaved, reviewPlan } from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { useState } from 'react';
 import { useCompany } from '../../context/CompanyContext';
 import useAction from '../../hooks/useAction';
@@ -26,6 +27,13 @@ const NO_FINDINGS = {
 
 const needsAttention = ({ isOvertaken, problems, dropped, warnings, toldChanges }) =>
   isOvertaken || [problems, dropped, warnings, toldChanges].some((list) => list.length > 0);
+
+/** What a dispatcher agrees to by confirming a review. */
+const gistOf = ({ plan, problems, warnings }) => ({
+  version: plan.version,
+  times: plan.stops.map((stop) => stop.pickupTime),
+  findings: [...problems, ...warnings],
+});
 
 /**
  * Saves a draft in three steps: it computes the times, reviews the plan, and saves exactly what was
@@ -73,12 +81,26 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
     try {
       finish(await draft.save(reviewed));
     } catch (failure) {
+      if (failure.reason === 'plans.timesExpired') {
+        await saveRetimed(reviewed, failure.params.legIds);
+        return;
+      }
       const isBehindRoad = ROAD_REASONS.includes(failure.reason);
       if (failure.reason === 'plans.timesOutdated') await draft.computeAll();
       else if (failure.reason === 'plans.runChanged' || isBehindRoad) await draft.reload();
       else throw failure;
       await reviewAndSave({ alwaysAsk: true, isBehindRoad });
     }
+  }
+
+  /** Times that have expired are worked out again, and shown again if they come out otherwise. */
+  async function saveRetimed(reviewed, legIds) {
+    draft.edit(...legIds.map((legId) => ({ type: 'retimeLeg', legId })));
+    await draft.computeWhatChanged();
+    if (!draft.get().plan) return;
+    const retimed = { ...reviewOf(draft.get(), false), isRetimed: true };
+    if (isEqual(gistOf(retimed), gistOf(reviewed))) await saveReviewed(retimed);
+    else setReview(retimed);
   }
 
   /** Saves `edits` in place of whatever the draft held. */

@@ -18,6 +18,7 @@ import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 import useRecordSave from '../../../hooks/useRecordSave';
+import BaseField from './BaseField';
 
 const TRAFFIC_STEP = 5;
 
@@ -30,6 +31,7 @@ function SettingsForm() {
   const form = useCompanyForm(companySettingsSchema, {
     ...company,
     officePhone: company.officePhone ?? '',
+    base: company.base ?? null,
   });
   const save = useRecordSave(form, {
     id: company.id,
@@ -43,6 +45,7 @@ function SettingsForm() {
   return (
     <FormPage title={t('team.settings.title')} submit={save}>
       <CompanyFields control={control} />
+      <BoundField as={BaseField} control={control} name="base" />
       <BoundField
         as={CountField}
         control={control}
@@ -69,6 +72,7 @@ function SettingsSummary() {
     timezone: company.timezone,
     defaultLang: LANGUAGE_LABELS[baseLanguage(company.defaultLang)] ?? company.defaultLang,
     officePhone: company.officePhone ?? t('team.settings.notSet'),
+    base: company.base?.name ?? t('team.settings.notSet'),
     trafficPercent: company.trafficPercent,
   };
   return (

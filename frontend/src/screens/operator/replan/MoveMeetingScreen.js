@@ -1,8 +1,10 @@
+import { meetAtSameTime, meetsInThePast } from '@kerbtime/domain/plan';
 import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceChoice from '../../../components/places/PlaceChoice';
 import { HStack, KerbButton, LeaveGuard, MomentField } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 import ReplanForm from './ReplanForm';
 import ReplanPage from './ReplanPage';
@@ -14,7 +16,7 @@ const USUAL_SHIFTS_MIN = [-15, 15, 30];
 const MEETING_FIELDS = ['date', 'meetingTime', 'meeting'];
 
 /** When and where a run meets. `onChange` gets just the details that change. */
-function MeetingFields({ date, meetingTime, meeting, onChange }) {
+function MeetingFields({ date, meetingTime, meeting, hasPassed, onChange }) {
   const { t } = useTranslation();
 
   function shiftBy(minutes) {
@@ -30,6 +32,7 @@ function MeetingFields({ date, meetingTime, meeting, onChange }) {
         mode="time"
         label={t('planner.details.meetingTime')}
         value={meetingTime}
+        error={hasPassed ? 'plans.meetingPassed' : undefined}
         onChange={(time) => onChange({ meetingTime: time })}
       />
       <HStack wrap>
@@ -65,9 +68,12 @@ function MeetingFields({ date, meetingTime, meeting, onChange }) {
 export default function MoveMeetingScreen({ route: { params } }) {
   const { t } = useTranslation();
   const format = useFormat();
+  const { now } = useCompany();
   const replan = useReplan(params.runId);
   const [changes, setChanges] = useState(null);
   const details = pickFields({ ...replan.plan, ...changes }, MEETING_FIELDS);
+  const isMoved = changes !== null && !meetAtSameTime(replan.plan, details);
+  const hasPassed = isMoved && meetsInThePast(details, replan.plan, now());
 
   const onPress = () =>
     replan.submit({
@@ -83,11 +89,15 @@ export default function MoveMeetingScreen({ route: { params } }) {
     <ReplanPage
       replan={replan}
       title={t('replan.meeting.title')}
-      button={{ label: t('replan.review'), disabled: !changes, onPress }}
+      button={{ label: t('replan.review'), disabled: !changes || hasPassed, onPress }}
     >
       <ReplanForm>
         <RunSummaryCard plan={replan.plan} />
-        <MeetingFields {...details} onChange={(more) => setChanges({ ...changes, ...more })} />
+        <MeetingFields
+          {...details}
+          hasPassed={hasPassed}
+          onChange={(more) => setChanges({ ...changes, ...more })}
+        />
       </ReplanForm>
       <LeaveGuard when={changes !== null && !replan.flow.busy} />
     </ReplanPage>

@@ -57,6 +57,9 @@ function OfferCard({ plan, offer, isBest, onPress }) {
         <HStack wrap>
           {isBest && <StateTag tone="good" icon="star" label={t('replan.offers.best')} />}
           <StateTag label={costText()} />
+          {offer.needsArrival && (
+            <StateTag tone="warn" icon="help-circle" label={t('replan.offers.needsArrival')} />
+          )}
           {lateMin > 0 && (
             <StateTag
               tone="bad"
@@ -80,7 +83,7 @@ export default function OfferList({ plan, place, seats, exceptLegId, onPick, chi
   const isFull = !offers.some((offer) => offer.hasRoom);
   const whyNone =
     offers.length > 0 ? t('replan.offers.full', { count: seats }) : t('replan.offers.none');
-  const hasBest = offers.length > 1 && offers[0].hasRoom && offers[0].addedSec !== null;
+  const hasBest = offers.length > 1 && offers[0].hasRoom && offers[0].pickupTime !== null;
 
   return (
     <CardList
