@@ -13,7 +13,13 @@ export { agenciesOnRecord, agencyNamesake, agencySchema } from './agency.js';
 export { readRegistration } from './fleet/readRegistration.js';
 export { registrationWarning, vehicleDuty } from './fleet/status.js';
 export { samePlateAs, vehicleOnLeg, vehicleSchema } from './fleet/vehicle.js';
-export { placeChoices, searchSaved, stopFieldsOf } from './places/choices.js';
+export {
+  latestPlace,
+  meetingFieldsOf,
+  placeChoices,
+  searchSaved,
+  stopFieldsOf,
+} from './places/choices.js';
 export { coordinatesText, readCoordinates } from './places/coordinates.js';
 export { placeMatcher, withConfirmedNames } from './places/matching.js';
 export { placeKey } from './places/names.js';

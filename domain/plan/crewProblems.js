@@ -14,14 +14,18 @@ function seatProblem({ plan, leg, vehicle, saved }) {
   return finding('plans.tooFewSeats', { needed, seats: vehicle.seats });
 }
 
+function unfitDriverProblem({ driverId }, drivers) {
+  if (driverId === null) return finding('plans.driverRequired');
+  const driver = byId(drivers, driverId);
+  if (!driver || driver.deleting) return finding('plans.driverUnknown');
+  return driver.active ? null : finding('plans.driverSuspended', { name: driver.name });
+}
+
 function driverProblem({ plan, leg, drivers, saved }) {
   if (leg.driverId === null) return leg.state === null ? finding('plans.driverRequired') : null;
   if (isUsedBefore(plan, leg, 'driverId')) return finding('plans.driverTwice');
   if (!drivers || byId(saved?.legs, leg.id)?.driverId === leg.driverId) return null;
-
-  const driver = byId(drivers, leg.driverId);
-  if (!driver || driver.deleting) return finding('plans.driverUnknown');
-  return driver.active ? null : finding('plans.driverSuspended', { name: driver.name });
+  return unfitDriverProblem(leg, drivers);
 }
 
 function legProblems(plan, leg, { vehicles, drivers, saved }) {
@@ -48,3 +52,12 @@ function legProblems(plan, leg, { vehicles, drivers, saved }) {
  */
 export const crewProblems = (plan, company) =>
   openLegsOf(plan).flatMap((leg) => legProblems(plan, leg, company));
+
+/** The open legs that no driver would get. A dispatch cannot leave those for later. */
+export function driverlessLegs(plan, { vehicles, drivers }) {
+  return openLegsOf(plan).flatMap((leg) => {
+    const problem = unfitDriverProblem(leg, drivers);
+    const about = { legId: leg.id, plate: byId(vehicles, leg.vehicleId)?.plate };
+    return problem ? [finding(problem.reason, { ...about, ...problem.params })] : [];
+  });
+}

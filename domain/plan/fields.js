@@ -87,7 +87,9 @@ const STOP_FIELDS = {
   pickupTime: byCompute(null, orNull(instantField), { onLeg: true }),
   // The drive between this stop and the next visit on the meeting point's side of it.
   driveSecToNext: byCompute(null, orNull(z.int().min(0)), { onLeg: true }),
-  notComputed: byCompute(false, z.boolean()),
+  // Routing answered, and found no road for that drive.
+  noRoad: byCompute(false, z.boolean().default(false)),
+  notComputed: byCompute(false, z.boolean(), { onLeg: true }),
   leftOut: byCompute(false, z.boolean()),
   arrivedAt: byTaps(null),
   hasLeft: byTaps(false),

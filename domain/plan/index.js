@@ -1,6 +1,7 @@
+export { driverlessLegs } from './crewProblems.js';
 export { busyDuring } from './dispatch/busy.js';
 export { crewEdits, onlyFreeDriverId, vehiclesToOffer } from './dispatch/crew.js';
-export { copyRunEdits, meetsInThePast, newRunDraft } from './dispatch/newRuns.js';
+export { copyRunEdits, meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
 export { dropEdit, planRows, stepEdit } from './dispatch/rows.js';
 export {
   addVehicleEdits,
@@ -33,6 +34,7 @@ export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
 export { reviewPlan } from './review.js';
 export {
+  awaitsRouting,
   hasOutdatedTimes,
   inputsOfRoutes,
   needsCompute,
@@ -42,6 +44,7 @@ export {
   timingRequest,
   untimedRoutes,
 } from './routes.js';
+export { routingFailures } from './routingFailures.js';
 export {
   computeRunSchema,
   guestSchema,

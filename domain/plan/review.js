@@ -6,6 +6,7 @@ import { planProblems } from './problems.js';
 import { plannedGuestSchema } from './schemas.js';
 import { toldChanges } from './told.js';
 import { planWarnings } from './warnings.js';
+import { zoneWarnings } from './zoneChange.js';
 
 /** The server would refuse these too, but could not say which guest is meant. */
 function guestProblems(plan) {
@@ -33,7 +34,11 @@ export function reviewPlan(plan, company) {
   if (problems.length > 0) return { problems, warnings: [], toldChanges: [], keepTold: [] };
   return {
     problems,
-    warnings: [...idleWarnings(plan, company), ...newWarnings(plan, company)],
+    warnings: [
+      ...zoneWarnings(plan, company.saved),
+      ...idleWarnings(plan, company),
+      ...newWarnings(plan, company),
+    ],
     toldChanges: toldChanges(plan, company.saved),
     keepTold: keepToldEdits(plan, company.saved),
   };

@@ -56,10 +56,16 @@ export function outdatedStopIds(plan) {
   return new Set(outdated.flatMap((route) => route.stops.map((stop) => stop.id)));
 }
 
-/** The routes that must be computed before the plan can be saved. */
+/** Whether a route's times were kept, or are missing, only because routing did not answer. */
+export const awaitsRouting = ({ stops }) =>
+  stops.some((stop) => stop.notComputed && stop.driveSecToNext === null && !stop.noRoad);
+
+/** The routes to compute before the plan is saved. */
 export function untimedRoutes(plan) {
   const lacksTime = (route) => route.stops.some((stop) => stop.pickupTime === null);
-  return routesOf(plan).filter((route) => !isTimed(plan, route) || lacksTime(route));
+  return routesOf(plan).filter(
+    (route) => !isTimed(plan, route) || lacksTime(route) || awaitsRouting(route),
+  );
 }
 
 export const needsCompute = (plan) => plan.meetingAt === null || untimedRoutes(plan).length > 0;

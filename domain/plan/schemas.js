@@ -17,14 +17,14 @@ import { timingInputs } from './routes.js';
 
 const MOST_ROUTES = LIMITS.legsPerRun + 1;
 
-const { hotelName: placeNameField, address: addressField } = fieldSchemas(STOP.sent);
+const { placeId, hotelName: placeNameField, address, note } = fieldSchemas(STOP.sent);
 
 export const runDetailsSchema = z.object({
   name: noteField(120),
   date: dateField,
   meetingTime: clockField,
   meeting: z.object(
-    { name: placeNameField, address: addressField, ...pointFields },
+    { placeId, name: placeNameField, address, ...pointFields, note },
     'common.required',
   ),
   bufferMin: z.int().min(0).max(LIMITS.bufferMin),

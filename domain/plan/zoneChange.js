@@ -1,4 +1,4 @@
-import { MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
+import { finding, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 
 /** The plan in another `zone`, where its meeting, pickup and told times read as they did. */
 export function movedToZone(plan, zone) {
@@ -17,4 +17,13 @@ export function movedToZone(plan, zone) {
     meetingAt: shifted(plan.meetingAt),
     stops: plan.stops.map((stop) => ({ ...withTime(stop), guests: stop.guests.map(withTold) })),
   };
+}
+
+/** Says what a save moves, if the company's zone is no longer that of the `saved` plan. */
+export function zoneWarnings(plan, saved) {
+  if (!saved || saved.timezone === plan.timezone) return [];
+  const minutes = saved.utcOffsetMin - plan.utcOffsetMin;
+  if (minutes === 0) return [];
+  const params = { from: saved.timezone, to: plan.timezone, minutes: Math.abs(minutes) };
+  return [finding(minutes > 0 ? 'plans.zoneLater' : 'plans.zoneEarlier', params)];
 }

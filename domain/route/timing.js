@@ -60,6 +60,18 @@ function withPlannedTimes(stops, driveSec, run) {
   }));
 }
 
+/** A stop whose kept time is out of order with the others has no time. */
+function withKeptTimesInOrder(stops) {
+  let lastTime = 0;
+  return stops.map((stop, index) => {
+    const isOvertaken = (later) => !later.notComputed && later.pickupTime < stop.pickupTime;
+    const isInOrder = stop.pickupTime >= lastTime && !stops.slice(index).some(isOvertaken);
+    if (stop.notComputed && !isInOrder) return { ...stop, pickupTime: null };
+    lastTime = stop.pickupTime;
+    return stop;
+  });
+}
+
 /**
  * A time that the vehicle cannot make is put off until it `arrivesAt` the stop. One that routing
  * left as it was cannot be put off, and is dropped if it is before `lastTime`, the previous stop's.
@@ -100,7 +112,7 @@ function approachOf({ source, takesOverAt, agreedVisits }, first, arrivesAt) {
  * - `approach`: `{ source, arrivesAt, takesOver }`, if they depend on a vehicle getting there.
  */
 export function timeRoute({ stops, hops, departure }, run) {
-  const planned = withPlannedTimes(stops, hops.slice(1), run);
+  const planned = withKeptTimesInOrder(withPlannedTimes(stops, hops.slice(1), run));
   if (!departure) return { stops: planned, ...NO_VEHICLE };
 
   const visits = visitsAlong(run, planned);

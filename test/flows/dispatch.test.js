@@ -1,8 +1,8 @@
 import { fireEvent } from '@testing-library/react-native';
 import { STOP_A, STOP_B } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
-import { currentPlan, dispatchedRun, plannedRun } from '../support/runs.js';
-import { openTomorrowsRun } from './support/office.js';
+import { currentPlan, dispatchedRun, plannedRun, replan } from '../support/runs.js';
+import { openTomorrowsRun, pressAll } from './support/office.js';
 
 const rowNamed = (phone, name) => phone.findByRole('button', { name });
 
@@ -35,6 +35,17 @@ describe('Dispatch', () => {
 
     const { legs } = await currentPlan(company, plan);
     expect(legs).toMatchObject([{ state: 'dispatched', driverId: company.drivers[0].uid }]);
+  });
+
+  test('asks for a driver where a dispatched leg has lost its own', async () => {
+    const company = await newCompany({ seats: [8] });
+    const plan = await dispatchedRun(company);
+    const legId = plan.legs[0].id;
+    await replan(company, plan, [{ type: 'updateLeg', legId, changes: { driverId: null } }]);
+    const phone = await openTomorrowsRun(company);
+    await pressAll(phone, 'More actions', /Choose vehicles and drivers/, 'Dispatch');
+
+    expect(await phone.findByText('Choose a driver for VAN 1.')).toBeOnTheScreen();
   });
 
   test('offers drivers in a list that scrolls apart from the stops beneath it', async () => {

@@ -43,6 +43,7 @@ test('a clean file takes two taps, and keeps a promised time', async () => {
     'R-102;Luc Martin;1;Hotel Paris',
   ]);
   await phone.press('Add 2 bookings');
+  await phone.findByRole('button', { name: /^\d\d:\d\d.*Hotel Paris/ });
   await phone.press('Save');
   await phone.press('Confirm and save');
 

@@ -7,7 +7,7 @@ import { PLACES, STOP_A, STOP_B, UNREACHABLE } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, plannedRun } from '../support/runs.js';
 import { openLeg, stopNames } from './support/driver.js';
-import { openRuns, openTomorrowsRun, showRuns } from './support/office.js';
+import { openRuns, openTomorrowsRun, pressAll, showRuns } from './support/office.js';
 import { fakeStorage } from './support/parts/storage.js';
 import { openPhone } from './support/phone.js';
 
@@ -103,9 +103,11 @@ describe('a save that lacks times', () => {
   async function saveWithUnreachableStop() {
     const phone = await startFirstRun(await companyWithPlaces(PLACES.caldea, STOP_A, UNREACHABLE));
     await addSavedStop(phone, 'Hotel A', 'Anna Weber');
+    await rowNamed(phone, /^\d\d:\d\d.*Hotel A/);
     await addSavedStop(phone, 'Summit Refuge', 'Eva Puig');
+    await phone.findByText(/^No road reaches Summit Refuge/);
     await phone.press('Save');
-    await phone.findByText(/^2 stops have no time/);
+    await phone.findByText(/^1 stop has no time/);
     return phone;
   }
 
@@ -116,7 +118,7 @@ describe('a save that lacks times', () => {
 
   test('asks for them from the last stop back, and then goes through', async () => {
     const phone = await saveWithUnreachableStop();
-    await pin(phone, 'Summit Refuge', '08:40');
+    await pin(phone, 'Summit Refuge', '08:20');
     await pin(phone, 'Hotel A', '08:10');
     await phone.press('Confirm and save');
 
@@ -136,8 +138,8 @@ describe('a save that lacks times', () => {
 describe('the planner', () => {
   test('says only once that neither Compute nor Save reached the server', async () => {
     const phone = await startFirstRun(await companyWithPlaces(PLACES.caldea, STOP_A));
-    await addSavedStop(phone, 'Hotel A', 'Anna Weber');
     jest.spyOn(phone.services.runs, 'compute').mockRejectedValue(refusal('common.unreachable'));
+    await addSavedStop(phone, 'Hotel A', 'Anna Weber');
     await phone.press('Compute');
     await phone.press('Save');
     await phone.findByRole('button', { name: 'Save', busy: false });
@@ -170,14 +172,43 @@ describe('the planner', () => {
     expect(times.map(({ props }) => props.children)).toEqual(['08:29', '08:42', '09:00']);
   });
 
-  test('a draft survives a restart', async () => {
-    const phone = await startFirstRun(await companyWithPlaces(PLACES.caldea, STOP_A));
-    await addSavedStop(phone, 'Hotel A', 'Anna Weber');
+  test('unsaved changes are listed as such, and open after a restart without signal', async () => {
+    const company = await companyWithPlaces(STOP_A);
+    await plannedRun(company);
+    const phone = await openTomorrowsRun(company);
+    await addSavedStop(phone, 'Hotel A', 'Eva Puig');
 
-    const restarted = await showRuns(await phone.restart());
-    await restarted.press(/Draft.*Caldea/);
+    const restarted = await showRuns(await phone.restart({ offline: true }));
+    await restarted.press(/Planned.*Spa morning.*Unsaved changes/);
 
-    expect(await rowNamed(restarted, /Hotel A.*Anna Weber/)).toBeOnTheScreen();
+    expect(await rowNamed(restarted, /Hotel A.*Eva Puig/)).toBeOnTheScreen();
+  });
+
+  test('Done on the empty form after "Add another" just closes it', async () => {
+    const company = await companyWithPlaces(STOP_A);
+    await plannedRun(company);
+    const phone = await pressAll(await openTomorrowsRun(company), 'Add stop', /Hotel A/);
+    await phone.type('Name', 'Eva Puig');
+    await pressAll(phone, 'Add another', 'Done');
+
+    expect(await rowNamed(phone, /Hotel A.*1 person/)).toBeOnTheScreen();
+  });
+
+  test('a stop takes its corrected saved place when that is picked again', async () => {
+    const company = await newCompany();
+    const corrected = { ...STOP_A, id: randomUUID(), lat: 42.568, note: 'Side door' };
+    const plan = await plannedRun(company, {
+      stops: [{ place: STOP_A, placeId: corrected.id, guests: [{ name: 'Anna Weber' }] }],
+    });
+    await company.owner.call('savePlaces', { places: [corrected] });
+    const phone = await openTomorrowsRun(company);
+    await addSavedStop(phone, 'Hotel A', 'Eva Puig');
+    await phone.press('Save');
+    await phone.findByText('Run saved');
+
+    expect((await currentPlan(company, plan)).stops).toMatchObject([
+      { lat: 42.568, note: 'Side door' },
+    ]);
   });
 
   test('a stop that no road reaches is not computed, and is saved once it has a pinned time', async () => {

@@ -36,3 +36,14 @@ export function placeChoices({ saved, found, query }) {
 export function stopFieldsOf({ id, name, address, lat, lng, note }) {
   return { placeId: id, hotelName: name, address, lat, lng, note };
 }
+
+/** A run keeps a copy of its meeting point in the same way. */
+export function meetingFieldsOf({ id, name, address, lat, lng, note }) {
+  return { placeId: id, name, address, lat, lng, note };
+}
+
+/** The place that a run holds a `copy` of, as it is `saved` now, or else as it was. */
+export function latestPlace(saved, { placeId, ...copy }) {
+  const isOriginal = (place) => (placeId ? place.id === placeId : isSamePlace(place, copy));
+  return saved.find(isOriginal) ?? { ...copy, id: placeId };
+}

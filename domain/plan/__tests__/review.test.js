@@ -1,7 +1,10 @@
+import { finding } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { at } from '../../route/__tests__/samples.js';
+import { driverlessLegs } from '../crewProblems.js';
 import { planProblems } from '../problems.js';
 import { reviewPlan } from '../review.js';
+import { movedToZone } from '../zoneChange.js';
 import {
   aDispatchedPlan,
   aDraft,
@@ -81,6 +84,21 @@ describe('saving is not blocked', () => {
       [],
     );
   });
+});
+
+test.each([
+  ['plans.driverRequired', null],
+  ['plans.driverSuspended', 'pau'],
+])('a leg that was dispatched before holds up a new dispatch with %s', (reason, driverId) => {
+  const plan = edited(dispatched, crew({ driverId }));
+  expect(driverlessLegs(plan, FLEET)).toMatchObject([{ reason, params: { plate: 'CAR' } }]);
+});
+
+test('a save in the company’s new time zone says how far it moves the run', () => {
+  const plan = movedToZone(dispatched, { timezone: 'Europe/Lisbon', utcOffsetMin: 0 });
+  expect(reviewPlan(plan, { ...FLEET, saved: dispatched }).warnings).toEqual([
+    finding('plans.zoneLater', { from: 'Europe/Andorra', to: 'Europe/Lisbon', minutes: 60 }),
+  ]);
 });
 
 describe('told times', () => {

@@ -1,8 +1,10 @@
 import { timeRoute, visitsAlong } from '@kerbtime/domain/route';
+import { finding } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { at } from '../../route/__tests__/samples.js';
 import { stopsOfLeg } from '../parts.js';
 import { needsCompute, outdatedStopIds, timesEdit } from '../routes.js';
+import { routingFailures } from '../routingFailures.js';
 import { planWarnings } from '../warnings.js';
 import {
   aDispatchedPlan,
@@ -79,6 +81,30 @@ describe('when routing fails', () => {
       ).toBeNull();
     },
   );
+
+  test.each([
+    [['08:34', '08:47', null], { type: 'orderStops', stopIds: ['b', 'c', 'a'] }],
+    [['08:21', null, '08:30'], pin('c', '08:30')],
+    [['08:40', null, '08:47'], pin('a', '08:40')],
+  ])('it keeps no time that is out of order: %j after %j', (clocks, edit) => {
+    expect(clocksOf(timed(edited(timed(aDraft()), edit), ROUTING_DOWN).stops)).toEqual(clocks);
+  });
+
+  test('kept times are computed again before a save', () => {
+    expect(needsCompute(timed(dispatched, ROUTING_DOWN))).toBe(true);
+  });
+
+  test.each([
+    ['bc', finding('plans.offRoad', { name: 'Hotel C' })],
+    ['a', finding('plans.noRoad', { from: 'Hotel A', to: 'Hotel B' })],
+    ['c', finding('plans.noRoad', { from: 'Hotel C', to: 'Caldea' })],
+  ])('to find a road on from "%s", the cause is %j', (stopIds, cause) => {
+    const plan = timed(aDraft());
+    const stops = plan.stops.map((stop) =>
+      stopIds.includes(stop.id) ? { ...stop, noRoad: true, notComputed: true } : stop,
+    );
+    expect(routingFailures({ ...plan, stops })).toEqual([cause]);
+  });
 
   test('a pin gives a stop its time', () => {
     const [stop] = timed(edited(aDraft(), pin('a', '08:10')), ROUTING_DOWN).stops;

@@ -1,5 +1,5 @@
+import { latestPlace, meetingFieldsOf, stopFieldsOf } from '@kerbtime/domain/company';
 import { clockInZone, dayInZone, dayPlus, pickFields } from '@kerbtime/domain/shared';
-import { placeOfStop } from '../shapes.js';
 import { meetingOf } from '../storage/assemble.js';
 import { planRows } from './rows.js';
 
@@ -12,29 +12,35 @@ export function meetsInThePast({ date, meetingTime }, company, now) {
   );
 }
 
-function detailsOf(run) {
-  return { meeting: meetingOf(run), ...pickFields(run, ['meetingTime', 'bufferMin']) };
+// A new run takes each place from the company's saved `places`, where it may have been corrected.
+
+const latestMeeting = (places, meeting) => meeting && meetingFieldsOf(latestPlace(places, meeting));
+
+function detailsOf(run, places) {
+  const meeting = latestMeeting(places, meetingOf(run));
+  return { meeting, ...pickFields(run, ['meetingTime', 'bufferMin']) };
 }
 
 /**
- * The `{ date, edits }` of a new run. It meets where and when `lastRun` (a run's document) did, on
- * the wanted `date` unless that is past: one started in the evening is for tomorrow morning.
+ * The details of a new run. It meets where and when `lastRun` (a run's document) did, on the wanted
+ * `date` unless that is past: one started in the evening is for tomorrow morning.
  */
-export function newRunDraft({ date, lastRun, company, now }) {
-  const details = lastRun ? detailsOf(lastRun) : { meetingTime: null };
+export function newRunDetails({ date, lastRun, places, company, now }) {
+  const details = lastRun ? detailsOf(lastRun, places) : { meetingTime: null };
   const today = dayInZone(now, company);
   const isAhead = (day) => !meetsInThePast({ ...details, date: day }, company, now);
-  return {
-    date: [date, today, dayPlus(today, 1)].find(isAhead),
-    edits: [{ type: 'setDetails', details }],
-  };
+  return { ...details, date: [date, today, dayPlus(today, 1)].find(isAhead) };
 }
 
 /** A plan's details and hotels in their order, without its guests, times or vehicles. */
-export function copyRunEdits(plan, newId) {
-  const details = pickFields(plan, ['name', 'meeting', 'meetingTime', 'bufferMin', 'lang']);
+export function copyRunEdits(plan, { places, newId }) {
+  const details = {
+    ...pickFields(plan, ['name', 'meetingTime', 'bufferMin', 'lang']),
+    meeting: latestMeeting(places, plan.meeting),
+  };
   const stops = planRows(plan)
     .filter((row) => row.stop)
-    .map((row) => ({ id: newId(), ...placeOfStop(row.stop) }));
+    .map(({ stop }) => latestPlace(places, { ...stop, name: stop.hotelName }))
+    .map((place) => ({ id: newId(), ...stopFieldsOf(place) }));
   return [{ type: 'setDetails', details }, ...stops.map((stop) => ({ type: 'addStop', stop }))];
 }

@@ -40,10 +40,12 @@ function assembleLegs({ run, legs }) {
 
 /** The meeting point in a run's document. */
 export const meetingOf = (run) => ({
+  placeId: run.meetingPlaceId ?? null,
   name: run.meetingName,
   address: run.meetingAddress,
   lat: run.meetingLat,
   lng: run.meetingLng,
+  note: run.meetingNote ?? '',
 });
 
 /** The plan that a run's documents, `{ run, stops, guests, legs }`, hold. */

@@ -11,10 +11,12 @@ const SHARED_FIELDS = ['date', 'bufferMin', 'lang', ...CLOCK_FIELDS];
 
 export const runDocument = (plan) => ({
   ...pickFields(plan, ['id', 'name', 'meetingTime', 'version', 'saveIds', ...SHARED_FIELDS]),
+  meetingPlaceId: plan.meeting.placeId,
   meetingName: plan.meeting.name,
   meetingAddress: plan.meeting.address,
   meetingLat: plan.meeting.lat,
   meetingLng: plan.meeting.lng,
+  meetingNote: plan.meeting.note,
   legIds: plan.legs.map((leg) => leg.id),
   eraseAt: plan.meetingAt + GUEST_RETENTION_DAYS * FULL_DAY_MS,
   ...planTotals(plan),

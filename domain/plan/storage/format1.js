@@ -82,6 +82,7 @@ function upgradeEdit(edit) {
 /** A draft from the phone's storage. Its steps did not note what their author saw. */
 export const upgradeDraft = (draft) => ({
   ...draft,
+  summary: { state: draft.blank?.state ?? null, ...draft.summary },
   blank: draft.blank && blankPlan(draft.blank),
   steps: draft.steps.map((step) => ({ saw: {}, ...step, edits: step.edits.map(upgradeEdit) })),
 });

@@ -1,4 +1,5 @@
 import {
+  applyEdits,
   computeProblems,
   keepingMine,
   keepingTheirs,
@@ -12,8 +13,15 @@ import {
   untimedRoutes,
   withStep,
 } from '@kerbtime/domain/plan';
-import { refusal } from '@kerbtime/domain/shared';
+import { pickFields, refusal } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { observable } from '../utils/observable';
+
+/** While routing is down each try gives the same answer, which is not worth a step. */
+function changesTimes(plan, edit) {
+  const timesOf = (version) => pickFields(version, ['meetingAt', 'timedFor', 'stops']);
+  return !isEqual(timesOf(plan), timesOf(applyEdits(plan, [edit])));
+}
 
 /** Asks the server for a plan's times, one request at a time, and hands each answer to `edit`. */
 function createTimeRequests({ runs, currentPlan, edit }) {
@@ -27,8 +35,8 @@ function createTimeRequests({ runs, currentPlan, edit }) {
 
   async function ask(plan, routes) {
     isAnswerWanted = true;
-    const times = await runs.compute(timingRequest(plan, routes));
-    if (isAnswerWanted) edit(timesEdit(plan, times));
+    const answer = timesEdit(plan, await runs.compute(timingRequest(plan, routes)));
+    if (isAnswerWanted && changesTimes(plan, answer)) edit(answer);
   }
 
   async function computeAll() {

@@ -4,13 +4,15 @@ import { ofCompany } from './backend';
 
 const SAVE_TIMEOUT_MS = 45_000;
 
+// The rules refuse a document that is not there yet, but allow a query that finds nothing.
+const isRun = (companyId, runId) => [ofCompany(companyId), where('id', '==', runId)];
+
 export function createRunService({ call, watchRecords }) {
   /** Watches a run's plan, which is null until saved. It waits until all its documents agree. */
   function watchPlan(companyId, runId, listener) {
     const own = ofCompany(companyId);
     const sources = {
-      // The rules refuse a document that is not there yet, but allow a query that finds nothing.
-      runs: ['runs', [own, where('id', '==', runId)]],
+      runs: ['runs', isRun(companyId, runId)],
       legs: ['legs', [own, where('runId', '==', runId)]],
       stops: [`runs/${runId}/stops`, [own]],
       guests: [`runs/${runId}/guests`, [own]],
@@ -33,6 +35,8 @@ export function createRunService({ call, watchRecords }) {
 
   return {
     watchPlan,
+    watchRun: (companyId, runId, listener) =>
+      watchRecords('runs', isRun(companyId, runId), listener),
     watchDay: (companyId, date, listener) =>
       watchRecords('runs', [ofCompany(companyId), where('date', '==', date)], listener),
     watchLatest: (companyId, listener) =>

@@ -14,15 +14,19 @@ export const computeRun = {
   input: computeRunSchema,
   async run(call) {
     const { date, meetingTime, meeting, bufferMin, routes } = call.input;
-    const { clock, vehicleFor } = await timingContext(call);
+    const { clock, vehicleFor, isRoutingDown } = await timingContext(call);
+
+    const timeOf = (stop) => ({
+      ...pickFields(stop, TIME_FIELDS),
+      noRoad: stop.driveSecToNext === null && !isRoutingDown(),
+    });
 
     async function timed(route) {
       const { departure, hopsTo } = await vehicleFor(route);
       const hops = await hopsTo(inDrivingOrder(call.input, route.stops));
       const drive = { stops: route.stops, hops, departure };
       const { stops, ...outlook } = timeRoute(drive, { ...clock, meeting, bufferMin });
-      const times = stops.map((stop) => pickFields(stop, TIME_FIELDS));
-      return { legId: route.legId, ...outlook, stops: times };
+      return { legId: route.legId, ...outlook, stops: stops.map(timeOf) };
     }
 
     return { date, meetingTime, ...clock, routes: await fewAtATime(routes, timed) };

@@ -18,7 +18,7 @@ import { readLegs, runIfSaved } from './runRecords.js';
 /** Once routing has failed it is not asked again, so a run waits for one time-out, not one a leg. */
 function driveTimer(roads) {
   let isDown = false;
-  return async function secondsAlong(points, vehicle) {
+  async function secondsAlong(points, vehicle) {
     const unknown = points.slice(1).map(() => null);
     if (isDown) return unknown;
     try {
@@ -29,7 +29,8 @@ function driveTimer(roads) {
       isDown = true;
       return unknown;
     }
-  };
+  }
+  return { secondsAlong, isRoutingDown: () => isDown };
 }
 
 async function readRunAndFleet({ companyId, runId }) {
@@ -66,7 +67,7 @@ export async function timingContext({ caller, input, geo, now }) {
     readRunAndFleet({ companyId: caller.companyId, runId: input.runId }),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
-  const secondsAlong = driveTimer(roadsFor(geo, company));
+  const { secondsAlong, isRoutingDown } = driveTimer(roadsFor(geo, company));
   const clock = meetingClock(input, run, company.timezone);
   if (run) checkMeetingMove(run, { ...input, ...clock }, now);
 
@@ -106,5 +107,5 @@ export async function timingContext({ caller, input, geo, now }) {
     return { departure, standsAt: leg?.stops.find((stop) => isStandingAt(leg, stop)), hopsTo };
   }
 
-  return { clock, vehicleFor };
+  return { clock, vehicleFor, isRoutingDown };
 }

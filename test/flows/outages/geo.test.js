@@ -53,7 +53,7 @@ describe('while routing is down', () => {
     await expectGone(office, /^Routing is unavailable/);
   });
 
-  test('a stop keeps its time, marked "Not computed", until it is computed again', async () => {
+  test('a stop keeps its time, marked "Not computed", until routing is back', async () => {
     const { plan, office } = await openPlannedRun();
     const time = clockInZone(plan.stops[0].pickupTime, plan);
     servers.routing.stop();
@@ -64,7 +64,6 @@ describe('while routing is down', () => {
     expect(await office.findByRole('button', { name })).toBeVisible();
 
     await servers.routing.start();
-    await office.press('Compute');
     await expectGone(office, 'Not computed');
   });
 

@@ -1,5 +1,11 @@
-import { applyEdits, detoursRequest, timesEdit, timingRequest } from '@kerbtime/domain/plan';
-import { clockInZone, MINUTE_MS } from '@kerbtime/domain/shared';
+import {
+  applyEdits,
+  detoursRequest,
+  routingFailures,
+  timesEdit,
+  timingRequest,
+} from '@kerbtime/domain/plan';
+import { clockInZone, finding, MINUTE_MS } from '@kerbtime/domain/shared';
 import { computeRun } from '@kerbtime/functions/src/plans/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
 import { fakeGeo, PLACES, STOP_A, STOP_B, UNREACHABLE } from '../../fakes/geo.js';
@@ -73,8 +79,13 @@ describe('while routing is down', () => {
       GEO_DOWN,
       await plannedRun(company, { stops: stopsAt(STOP_B) }),
     );
-    const saved = await savePlan(company, plan);
+    const saved = await company.owner.call('saveRun', { saveId: 'kept', plan });
     expect([clocksOf(saved)[0], saved.stops[0].notComputed]).toEqual(['08:42', true]);
+  });
+
+  test('the plan says that this is the cause', async () => {
+    const plan = await computedWith(GEO_DOWN, draftRun());
+    expect(routingFailures(plan)).toMatchObject([{ reason: 'plans.routingDown' }]);
   });
 
   test('a new run is saved by pinning its times', async () => {
@@ -83,6 +94,11 @@ describe('while routing is down', () => {
       '08:30',
     ]);
   });
+});
+
+test('a stop that is off the road is named as the cause', async () => {
+  const plan = await computedWith(fakeGeo, draftRun({ stops: stopsAt(STOP_A, UNREACHABLE) }));
+  expect(routingFailures(plan)).toEqual([finding('plans.offRoad', { name: UNREACHABLE.name })]);
 });
 
 test('weighDetours puts a hotel where the vehicle passes it anyway', async () => {

@@ -3,7 +3,7 @@ import { at } from '../../../route/__tests__/samples.js';
 import { planOf } from '../../__tests__/samples.js';
 import { applyEdits } from '../../edits/replay.js';
 import { blankPlan } from '../../shapes.js';
-import { copyRunEdits, newRunDraft } from '../newRuns.js';
+import { copyRunEdits, newRunDetails } from '../newRuns.js';
 import { legOf, stopOf } from './samples.js';
 
 const meeting = { name: 'Caldea', address: 'Escaldes', lat: 42.511, lng: 1.537 };
@@ -20,11 +20,20 @@ describe('a new run', () => {
     bufferMin: 5,
   };
   const company = { timezone: 'Europe/Andorra' };
-  const startedAt = (time, date) => newRunDraft({ date, lastRun, company, now: at(time) });
+  const startedAt = (time, date, places = []) =>
+    newRunDetails({ date, lastRun, places, company, now: at(time) });
 
   test("has the last run's meeting and buffer, but not its name", () => {
-    const plan = applyEdits(blankPlan(), startedAt('07:00', '2027-01-08').edits);
+    const plan = blankPlan(startedAt('07:00', '2027-01-08'));
     expect(plan).toMatchObject({ ...details, name: '' });
+  });
+
+  test('meets at the saved place as it has been corrected since', () => {
+    const corrected = { ...meeting, id: 'caldea', lat: 42.512, note: 'Coach bay' };
+    expect(startedAt('07:00', '2027-01-08', [corrected]).meeting).toMatchObject({
+      lat: 42.512,
+      note: 'Coach bay',
+    });
   });
 
   test.each([
@@ -45,17 +54,22 @@ describe('a copied run', () => {
     legs: [legOf('van')],
     stops: [
       stopOf('a', [2], { legId: 'van', note: 'Side door' }),
-      stopOf('b', [1], { legId: 'van' }),
+      stopOf('b', [1], { legId: 'van', placeId: 'place-b' }),
     ],
   });
   const ids = ['x', 'y'];
+  const places = [{ id: 'place-b', name: 'Hotel b', lat: 42.6, lng: 1.6, note: 'Garage' }];
   const copy = applyEdits(
     blankPlan({ date: '2027-01-15' }),
-    copyRunEdits(original, () => ids.shift()),
+    copyRunEdits(original, { places, newId: () => ids.shift() }),
   );
 
   test('has the same details on its own day', () => {
     expect(copy).toMatchObject({ ...details, name: 'Spa morning', date: '2027-01-15' });
+  });
+
+  test('takes the corrected pin and note of a saved place', () => {
+    expect(copy.stops[1]).toMatchObject({ lat: 42.6, lng: 1.6, note: 'Garage' });
   });
 
   test('has the same hotels without guests or vehicles', () => {

@@ -1,4 +1,4 @@
-import { awaitedVehicles, stopsOfLeg } from '@kerbtime/domain/plan';
+import { awaitedVehicles, routingFailures, stopsOfLeg } from '@kerbtime/domain/plan';
 import { clockInZone, groupedBy } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -59,6 +59,7 @@ function clockAfter(plan, stop) {
 /** Asks, one stop at a time, for the pickup times that routing could not give. */
 function UntimedStops({ flow, problems }) {
   const { t } = useTranslation();
+  const format = useFormat();
   const { MomentPicker } = useServices();
   const [isPicking, setPicking] = useState(false);
   const { plan } = flow.review;
@@ -68,7 +69,11 @@ function UntimedStops({ flow, problems }) {
 
   return (
     <>
-      <NoticeBox tone="bad" text={t('plans.review.untimed', { count: problems.length })} />
+      <NoticeBox
+        tone="bad"
+        title={t('plans.review.untimed', { count: problems.length })}
+        text={routingFailures(plan).map(format.error).join('\n') || null}
+      />
       <KerbButton
         icon="pin-outline"
         label={t('plans.review.pinAt', { name })}

@@ -8,12 +8,20 @@ import useSaveFlow from './useSaveFlow';
 
 /**
  * Saves a run's draft, after showing whatever the dispatcher should know first. Children go beside
- * the button. Above them is why the save failed, or else the screen's `timingError`.
+ * the button. Above them is why the save failed, or else the screen's `timingError`. Other props
+ * are the options of `useSaveFlow`.
  */
-export default function SaveRunButton({ runId, label, timingError, disabled, onSaved, children }) {
+export default function SaveRunButton({
+  runId,
+  label,
+  timingError,
+  disabled,
+  children,
+  ...options
+}) {
   const { t } = useTranslation();
   const totalsText = useTotalsText();
-  const flow = useSaveFlow(useDraftStore().draftOf(runId), { onSaved });
+  const flow = useSaveFlow(useDraftStore().draftOf(runId), options);
 
   return (
     <>

@@ -39,8 +39,12 @@ const gistOf = ({ plan, problems, warnings }) => ({
  * Saves a draft in three steps: it computes the times, reviews the plan, and saves exactly what was
  * reviewed. A `review` that needs the dispatcher's attention waits for `confirm`, in a
  * SaveReviewSheet. With `allOrNothing`, one edit that no longer applies blocks the whole save.
+ * So do any `ownProblems(plan)` that the screen has.
  */
-export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
+export default function useSaveFlow(
+  draft,
+  { onSaved, allOrNothing = false, ownProblems = () => [] },
+) {
   const { vehicles, drivers } = useCompany();
   const [review, setReview] = useState(null);
   // Every press goes through this one action, so none starts while another is under way.
@@ -57,16 +61,18 @@ export default function useSaveFlow(draft, { onSaved, allOrNothing = false }) {
 
     const compared = compareWithSaved(view);
     const isOvertaken = isBehindRoad || compared.isOvertaken;
-    return { ...view, ...compared, ...reviewPlan(plan, { vehicles, drivers, saved }), isOvertaken };
+    const reviewed = reviewPlan(plan, { vehicles, drivers, saved });
+    const problems = reviewed.problems.length > 0 ? reviewed.problems : ownProblems(plan);
+    return { ...view, ...compared, ...reviewed, problems, isOvertaken };
   }
 
   async function reviewAndSave({ alwaysAsk = false, isBehindRoad = false } = {}) {
-    if (draft.get().steps.length > 0) await draft.computeWhatChanged();
+    await draft.computeWhatChanged();
     const view = draft.get();
     // The dispatcher left the screen while the times were being computed.
     if (!view.plan) return;
     // Nothing changed, or an earlier save got through though its reply did not.
-    if (view.saved && view.steps.length === 0) {
+    if (view.saved && view.steps.length === 0 && ownProblems(view.plan).length === 0) {
       finish(view.saved);
       return;
     }

@@ -25,10 +25,7 @@ export default function BestOrderButton({ draft: { plan, edit }, legId = null })
   const order = orderOf(request);
   const canUndo = sorting !== null && isSameOrder(sorting.after, order);
 
-  function putInOrder(stopIds) {
-    edit({ type: 'orderStops', stopIds });
-    return latest.computeWhatChanged();
-  }
+  const putInOrder = (stopIds) => edit({ type: 'orderStops', stopIds });
 
   function savingText(savedSec) {
     const savedMs = (savedSec ?? 0) * SECOND_MS;
@@ -48,7 +45,7 @@ export default function BestOrderButton({ draft: { plan, edit }, legId = null })
     }
     toast(savingText(savedSec));
     setSorting({ before: order, after: stopIds });
-    await putInOrder(stopIds);
+    putInOrder(stopIds);
   }
 
   const action = useAction(() => (canUndo ? putInOrder(sorting.before) : sort()));

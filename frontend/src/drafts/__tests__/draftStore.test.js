@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { blankPlan } from '@kerbtime/domain/plan';
 import { userStore } from '../../utils/userStore';
 import { openDraftStore } from '../draftStore';
 
@@ -56,6 +57,38 @@ describe('a draft', () => {
     const draftStore = await open();
     expect(namesOn(draftStore)).toEqual(['Spa morning']);
     expect(draftStore.isIncomplete).toBe(true);
+  });
+});
+
+test('a new run that was never edited leaves no draft', async () => {
+  const draftStore = await aPhone().open();
+  draftStore.start({ date: RUN_DAY, meetingTime: '09:00' });
+
+  expect(namesOn(draftStore)).toEqual([]);
+});
+
+describe('the draft of a saved run', () => {
+  async function phoneWithDraft() {
+    const phone = aPhone();
+    const saved = blankPlan({ id: 'run', date: RUN_DAY, version: 1, state: 'planned' });
+    const runs = { watchPlan: (companyId, runId, listener) => listener.next(saved) };
+    const draft = (await phone.open({ services: { newId: randomUUID, runs } })).draftOf('run');
+    draft.watch({ next() {} });
+    draft.edit({ type: 'setDetails', details: { name: 'Ski day' } });
+    return phone;
+  }
+
+  test('opens after a restart without the server', async () => {
+    const draftStore = await (await phoneWithDraft()).open();
+
+    expect(draftStore.draftOf('run').get().plan).toMatchObject({ name: 'Ski day', version: 1 });
+  });
+
+  test('leaves nothing on the phone once discarded', async () => {
+    const { items, open } = await phoneWithDraft();
+    (await open()).draftOf('run').discard();
+
+    expect(items.size).toBe(0);
   });
 });
 

@@ -1,4 +1,5 @@
 import {
+  driverlessLegs,
   isClosedLeg,
   isEditablePlan,
   isSplit,
@@ -53,6 +54,7 @@ export default function DispatchScreen({ navigation, draft }) {
           label={t('dispatch.action')}
           disabled={openLegsOf(plan).length === 0}
           timingError={timingError}
+          ownProblems={(latest) => driverlessLegs(latest, { vehicles, drivers })}
           onSaved={finish}
         />
       }

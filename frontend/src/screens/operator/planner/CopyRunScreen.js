@@ -12,12 +12,12 @@ import MeetingCard from './MeetingCard';
 export default function CopyRunScreen({ navigation, draft: { plan } }) {
   const { t } = useTranslation();
   const { newId } = useServices();
-  const { today } = useCompany();
+  const { today, places } = useCompany();
   const { startDraft } = useDrafts();
   const [date, setDate] = useState(dayPlus(plan.date < today ? today : plan.date, 1));
 
   function copy() {
-    const runId = startDraft({ date, edits: copyRunEdits(plan, newId) });
+    const runId = startDraft({ date, edits: copyRunEdits(plan, { places, newId }) });
     navigation.popTo('Planner', { runId });
   }
 

@@ -26,6 +26,7 @@ export default function MeetingCard({ plan, isEdited, onPress }) {
         <Glyph name="flag" tone="accent" />
         <VStack grow>
           <KerbText kind="strong">{plan.meeting?.name ?? t('planner.details.missing')}</KerbText>
+          {Boolean(plan.meeting?.note) && <KerbText kind="detail">{plan.meeting.note}</KerbText>}
           <KerbText kind="detail" tone="quiet">
             {settings}
           </KerbText>

@@ -61,9 +61,9 @@ export default function PlannerHeader({ draft, open }) {
             />
           </HStack>
           {canSkipSave && <DispatchShortcut draft={draft} />}
-          <PlanNotices draft={draft} />
         </>
       )}
+      <PlanNotices draft={draft} />
       {plan.stops.length > 0 && <GroupTitle>{totalsText(planTotals(plan))}</GroupTitle>}
       {isUnsplit && <BestOrderButton draft={draft} />}
     </>

@@ -1,3 +1,4 @@
+import { meetingFieldsOf } from '@kerbtime/domain/company';
 import { meetAtSameTime, meetsInThePast } from '@kerbtime/domain/plan';
 import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useState } from 'react';
@@ -56,9 +57,7 @@ function MeetingFields({ date, meetingTime, meeting, hasPassed, onChange }) {
         label={t('planner.details.meeting')}
         text={meeting.name}
         near={meeting}
-        onPick={(place) =>
-          onChange({ meeting: pickFields(place, ['name', 'address', 'lat', 'lng']) })
-        }
+        onPick={(place) => onChange({ meeting: meetingFieldsOf(place) })}
       />
     </>
   );

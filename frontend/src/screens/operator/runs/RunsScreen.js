@@ -1,4 +1,4 @@
-import { newRunDraft } from '@kerbtime/domain/plan';
+import { newRunDetails } from '@kerbtime/domain/plan';
 import { dotted, indexById } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
@@ -34,24 +34,24 @@ import useOnline from '../../../hooks/useOnline';
 function useNewRun() {
   const navigation = useNavigation();
   const { runs } = useServices();
-  const { company, now } = useCompany();
+  const { company, places, now } = useCompany();
   const { startDraft } = useDrafts();
   const online = useOnline();
   const latest = useLive(runs.watchLatest, company.id);
   const lastRun = latest.data?.[0];
 
   function start(date) {
-    const draft = newRunDraft({ date, lastRun, company, now: now() });
-    const runId = startDraft(draft);
+    const details = newRunDetails({ date, lastRun, places, company, now: now() });
+    const runId = startDraft(details);
     navigation.navigate('Planner', { runId });
     if (!lastRun) navigation.navigate('RunDetails', { runId });
-    return draft.date;
+    return details.date;
   }
 
   return { start, isReady: !latest.loading || !online };
 }
 
-/** A saved run or a draft, which has no `state`. `isEdited` marks a run with unsaved changes. */
+/** `isEdited` marks a saved run with unsaved changes. */
 function RunListCard({ run, isEdited, showDay, onPress }) {
   const { t } = useTranslation();
   const format = useFormat();
@@ -67,7 +67,7 @@ function RunListCard({ run, isEdited, showDay, onPress }) {
     <KerbCard onPress={onPress}>
       <HStack spread wrap>
         {run.meetingTime && <KerbText kind="figureLarge">{format.clock(run.meetingTime)}</KerbText>}
-        <RunStateTag state={run.state ?? 'draft'} />
+        {run.state && <RunStateTag state={run.state} />}
       </HStack>
       <VStack gap="xs">
         <KerbText kind="subtitle">{run.name || run.meetingName || t('planner.runs.new')}</KerbText>
@@ -84,6 +84,14 @@ function RunListCard({ run, isEdited, showDay, onPress }) {
       </KerbText>
     </KerbCard>
   );
+}
+
+/** A draft that is not among the day's runs. It may be of a saved run, whose state it then follows. */
+function DraftListCard({ run, ...card }) {
+  const { runs } = useServices();
+  const saved = useLive(runs.watchRun, useCompany().company.id, run.id).data?.[0];
+  const state = saved?.state ?? run.state;
+  return <RunListCard {...card} run={{ ...run, state }} isEdited={state !== 'draft'} />;
 }
 
 const byMeetingTime = (a, b) => (a.meetingTime ?? '').localeCompare(b.meetingTime ?? '');
@@ -104,15 +112,18 @@ export default function RunsScreen({ navigation }) {
   const onDay = [...saved.values(), ...unlisted.filter((draft) => draft.date === date)];
   const onOtherDays = unlisted.filter((draft) => draft.date !== date);
 
-  const cardOf = (run) => (
-    <RunListCard
-      key={run.id}
-      run={run}
-      isEdited={saved.has(run.id) && drafts.some(({ id }) => id === run.id)}
-      showDay={run.date !== date}
-      onPress={() => navigation.navigate('Planner', { runId: run.id })}
-    />
-  );
+  function cardOf(run) {
+    const Card = saved.has(run.id) ? RunListCard : DraftListCard;
+    return (
+      <Card
+        key={run.id}
+        run={run}
+        isEdited={drafts.some(({ id }) => id === run.id)}
+        showDay={run.date !== date}
+        onPress={() => navigation.navigate('Planner', { runId: run.id })}
+      />
+    );
+  }
 
   const emptyDay = onDay.length === 0 && (
     <BlankSlate

@@ -1,3 +1,4 @@
+import { meetingFieldsOf } from '@kerbtime/domain/company';
 import { useTranslation } from 'react-i18next';
 import PlaceSearch from '../../../../components/places/PlaceSearch';
 import { PageFrame } from '../../../../components/ui';
@@ -7,8 +8,8 @@ export default function MeetingPointScreen({ navigation, route }) {
   const { t } = useTranslation();
   const { runId, near } = route.params;
 
-  function pick({ name, address, lat, lng }) {
-    navigation.popTo('RunDetails', { runId, meeting: { name, address, lat, lng } });
+  function pick(place) {
+    navigation.popTo('RunDetails', { runId, meeting: meetingFieldsOf(place) });
   }
 
   return (
