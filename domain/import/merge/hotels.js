@@ -17,6 +17,8 @@ import {
 
 // A hotel of the right name that is farther than this from the meeting may be a namesake.
 const NEAR_METRES = 40_000;
+// Coordinates that are farther than this are more likely the wrong way round.
+const FARTHEST_POINT_METRES = 300_000;
 const SAME_SITE_METRES = 300;
 const SAME_SPOT_METRES = 25;
 const MOST_CANDIDATES = 3;
@@ -73,11 +75,11 @@ export function matchFoundHotel({ name, found }, { saved, matchSaved, meeting, i
 }
 
 /**
- * The place of a booking whose name stands for `named`, or for null. Coordinates in the list overrule
- * a place elsewhere, unless they are far from the run. A place made of them has no id, and is not saved.
+ * The place of a booking whose name stands for `named`, or for null. Coordinates overrule a place
+ * elsewhere, unless they are far from the run. A place made of them has no id, and is not saved.
  */
 export function placeAtPoint({ point, pickup }, named, { meeting }) {
-  if (!point || (meeting && metresBetween(point, meeting) > 5 * NEAR_METRES)) return named;
+  if (!point || (meeting && metresBetween(point, meeting) > FARTHEST_POINT_METRES)) return named;
   if (named && metresBetween(point, named) <= SAME_SITE_METRES) return named;
   return { id: null, name: pickup.slice(0, PLACE_NAME_LENGTH), address: '', note: '', ...point };
 }

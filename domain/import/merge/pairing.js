@@ -1,5 +1,5 @@
 import { groupedBy } from '@kerbtime/domain/shared';
-import { partition } from 'es-toolkit';
+import { difference, partition } from 'es-toolkit';
 import { nearPairs } from './nearMatches.js';
 import { disagreeOn } from './sources.js';
 
@@ -99,6 +99,16 @@ function isSureAmongOthers({ known, rule }) {
   return rule === REFERENCE_AND_NAME;
 }
 
+/** The near pairs that no rule found. A guest whose row is cancelled may have rebooked. */
+function nearPairsBeside(pairs, { bookings, inRun, earlier, isIgnored }) {
+  const rowOf = new Map(pairs.map(({ known, booking }) => [known, booking]));
+  const candidates = inRun.filter((known) => rowOf.get(known)?.cancelled ?? true);
+  const unpaired = difference(bookings, [...rowOf.values()]);
+  return nearPairs(unpaired, { candidates, gone: earlier }).filter(
+    ({ booking, known }) => !rowOf.has(known) || !(booking.cancelled || isIgnored(booking)),
+  );
+}
+
 /**
  * Pairs a list's bookings with the run's. Gives the `earlierLists`, and `pairs`: a Map from a
  * booking's key to `{ known, isSure }`. A pair that is not sure is a possible duplicate.
@@ -118,24 +128,16 @@ export function pairBookings(listedBookings, knownBookings, isIgnored = () => fa
   const others = inRun.filter((known) => isActive(known) && !earlier.has(known));
   pairs = withMorePairs(pairs, { bookings, candidates: others, rules: OTHER_GUEST_RULES });
 
-  const pairsByKey = new Map();
-  for (const pair of pairs) {
+  const near = nearPairsBeside(pairs, { bookings, inRun, earlier, isIgnored });
+  const takenOver = new Set(near.map(({ known }) => known));
+  const [rebooked, standing] = partition(pairs, ({ known }) => takenOver.has(known));
+
+  const pairsByKey = new Map(
+    near.map(({ booking, known }) => [booking.key, { known, isSure: false }]),
+  );
+  for (const pair of standing) {
     const isSure = earlier.has(pair.known) ? isSureInEarlierList(pair) : isSureAmongOthers(pair);
     pairsByKey.set(pair.booking.key, { known: pair.known, isSure });
   }
-
-  const [cancelling, keeping] = partition(pairs, ({ booking }) => booking.cancelled);
-  const kept = new Set(keeping.map(({ known }) => known));
-  const cancelledBy = new Map(cancelling.map(({ known, booking }) => [known, booking]));
-  const unpaired = bookings.filter((booking) => !pairsByKey.has(booking.key));
-  const candidates = inRun.filter((known) => !kept.has(known));
-  const rebooked = [];
-  for (const { booking, known } of nearPairs(unpaired, { candidates, gone: earlier })) {
-    const cancellation = cancelledBy.get(known);
-    if (cancellation && (booking.cancelled || isIgnored(booking))) continue;
-    if (cancellation) rebooked.push(cancellation);
-    pairsByKey.delete(cancellation?.key);
-    pairsByKey.set(booking.key, { known, isSure: false });
-  }
-  return { earlierLists, pairs: pairsByKey, rebooked };
+  return { earlierLists, pairs: pairsByKey, rebooked: rebooked.map(({ booking }) => booking) };
 }

@@ -34,7 +34,7 @@ function toursAtRunTime(tours, plan) {
   return narrowings.find((found) => found.length === 1) ?? [];
 }
 
-/** The tours that start ticked: any imported before, and the day's only one or that at the run's time. */
+/** The tours that start ticked: those imported before, the day's only one, or the timely one. */
 function obviousTours(tours, { plan, known }) {
   const importedKeys = new Set(known.map(({ hashes }) => hashes.tourKey));
   const imported = tours.filter((tour) => importedKeys.has(hashOfValue('tourKey', tour.key)));

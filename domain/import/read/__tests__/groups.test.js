@@ -49,6 +49,11 @@ describe('a heading', () => {
     expect(valuesOf('cancelled', list)).toEqual([false, true, false]);
   });
 
+  test('of cancellations with no rows does not cancel the next day unasked', () => {
+    const list = read([HEADER, '16 March', ANN, 'Cancelled', '17 March', CY]);
+    expect(list.bookings[1]).toMatchObject({ cancelled: false, problems: ['status'] });
+  });
+
   test('of cancellations lasts through the hotels below it', () => {
     const list = read(['Name;Pax', 'Cancelled', 'Hotel Coma', 'Lee;2', 'Hotel Sol', 'Diaz;1']);
     expect(valuesOf('cancelled', list)).toEqual([true, true]);

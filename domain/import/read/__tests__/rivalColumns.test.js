@@ -27,14 +27,24 @@ describe('the pickup', () => {
     ]);
   });
 
+  test.each([
+    ['Name;Pax;Menü', 'Ann Lee;2;Vegan'],
+    ['Name;Pax;Menü;Treffpunkt', 'Ann Lee;2;Vegan;Talstation'],
+  ])('is not taken unasked from the unknown column of %s', (...lines) => {
+    expect(valuesOf('problems', read(lines))).toEqual([['pickup']]);
+  });
+
   test('is suspect when a whole tour has the same one', () => {
     const list = read(['Name;Pax;Treffpunkt', 'Ann Lee;2;Talstation', 'Bo Diaz;1;Talstation']);
     expect(valuesOf('problems', list)).toEqual([['pickup'], ['pickup']]);
   });
 
-  test.each(['AirBnB', 'Appartement privé'])('is missing where the list says only %s', (kind) => {
-    expect(valuesOf('pickup', read(['Name;Pax;Hotel', `Ann Lee;2;${kind}`]))).toEqual([null]);
-  });
+  test.each(['AirBnB à Encamp', 'Appartement privé (voir note)'])(
+    'is missing where the list says only %s',
+    (kind) => {
+      expect(valuesOf('pickup', read(['Name;Pax;Hotel', `Ann Lee;2;${kind}`]))).toEqual([null]);
+    },
+  );
 });
 
 test('two columns that may both be the travel day are asked about', () => {

@@ -45,11 +45,12 @@ export const putsOffHotel = (text) => PLACEHOLDER.test(foldText(text));
 
 export const isPickupPlaceholder = (text) => isBlank(text) || putsOffHotel(text);
 
-/** 'Airbnb' and 'Private apartment' are somewhere else for each guest. */
-export const isKindOfLodging = (text) =>
-  foldText(text)
-    .split(' ')
-    .every((word) => KINDS_OF_LODGING.has(word));
+/** 'Airbnb in Encamp' and 'Private apartment (see note)' are somewhere else for each guest. */
+export function isKindOfLodging(text) {
+  if (/\d/.test(text)) return false;
+  const words = foldText(text.replace(/\(.*\)/, '')).split(' ');
+  return words.includes('airbnb') || words.every((word) => KINDS_OF_LODGING.has(word));
+}
 
 export const looksLikeHotel = (text) => LODGING.test(foldText(text));
 

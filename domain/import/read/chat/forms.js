@@ -80,7 +80,7 @@ function groupsOf(blocks) {
   return forms.map(({ items }) => items);
 }
 
-/** The facts of a group that books someone, or null. In an unknown language its values must show it. */
+/** The facts of a group that books someone, or null. Under unknown labels, values must show it. */
 function bookingIn(items) {
   const labelled = items.filter(({ value }) => value);
   if (labelled.length < 2) return null;

@@ -22,7 +22,7 @@ function splitLabel(line) {
       : {};
 
   const isChat =
-    (looksLikePlace(label) && !isPlainLabel(label)) ||
+    (looksLikePlace(label) && !isPlainLabel(label) && /^$|\d/.test(value)) ||
     (CHAT_BOOKING.test(value) && looksLikePlace(value));
   return isChat ? {} : { label: label.replace(/ ?:$/, ''), value };
 }

@@ -15,6 +15,7 @@ export const isVagueAboutPickup = (column) =>
   !['pickup', 'hotel', 'meeting'].some((concept) => isLabelled(concept, column));
 
 function candidatesIn(columns, mapping) {
+  if (!mapping.includes('pickup')) return [];
   const isFree = (column) => column.isUnknown && !mapping[column.index] && isMostlyFilled(column);
   return columns.filter(
     (column) =>
@@ -54,5 +55,10 @@ export function weighPickups(columns, mapping) {
     likelier.includes(other) ||
     ((isWeak || other.rank === leader.rank) && hotelShare(leader) - hotelShare(other) < CLEAR_LEAD);
   const rivals = others.filter((other) => differ(leader, other) && isRival(other));
-  return { candidates: [leader, ...rivals], isSure: rivals.length === 0 && !isSuspect(leader) };
+  const isGuess =
+    leader.isUnknown && mapping[leader.index] !== 'pickup' && placeShare(leader) < CLEAR_LEAD;
+  return {
+    candidates: [leader, ...rivals],
+    isSure: rivals.length === 0 && !isSuspect(leader) && !isGuess,
+  };
 }

@@ -2,8 +2,11 @@ import { foldText } from '@kerbtime/domain/shared';
 import { mayCallOff } from '../cells/status.js';
 import { namesIn } from '../lineKinds.js';
 import { ask } from '../questions.js';
+import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
 
-const longWordsIn = (text) => foldText(text).match(/\p{L}{3,}/gu) ?? [];
+/** The words that can tell a guest, unlike 'the' or 'list'. */
+const nameWordsIn = (text) =>
+  (foldText(text).match(/\p{L}{3,}/gu) ?? []).filter((word) => !HEADER_CONCEPTS.has(word));
 
 /**
  * A line such as 'Ruiz cancelled' is about the bookings that it names, wherever they stand. Their
@@ -12,12 +15,12 @@ const longWordsIn = (text) => foldText(text).match(/\p{L}{3,}/gu) ?? [];
 export function applyMentions(lines, answers) {
   const remarks = lines.filter((line) => line.looseText && mayCallOff(line.looseText));
   const remarkByWord = new Map(
-    remarks.flatMap((line) => longWordsIn(line.looseText).map((word) => [word, line])),
+    remarks.flatMap((line) => nameWordsIn(line.looseText).map((word) => [word, line])),
   );
 
   const mentions = new Set();
   for (const record of lines.flatMap((line) => line.record ?? [])) {
-    const name = longWordsIn(namesIn(record).join(' ')).find((word) => remarkByWord.has(word));
+    const name = nameWordsIn(namesIn(record).join(' ')).find((word) => remarkByWord.has(word));
     if (!name) continue;
     const remark = remarkByWord.get(name);
     mentions.add(remark);

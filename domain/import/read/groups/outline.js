@@ -41,7 +41,7 @@ const isConversation = ({ kind, looseText }) => kind === 'chat' && !looseText.en
 function innerHeading(line, sheet) {
   const known = knownHeading(line.looseText, { ...sheet, kind: line.kind });
   if (known) return known;
-  if (!isConversation(line) || mayCallOff(line.looseText)) return sheet.askAbout(line);
+  if (!isConversation(line) || mayCallOff(line.looseText)) return sheet.askAbout(line.looseText);
   return isDayHeading(line.looseText) ? headingAs('date', line.looseText) : REMARK;
 }
 
@@ -91,7 +91,7 @@ function outlasting(above, heading) {
   return above.filter(({ level }) => level === 'date' || level === 'tour');
 }
 
-/** The record with the cells of its headings. A status or a tour adds to its own; others fill gaps. */
+/** The record with its headings' cells. A status or a tour adds to its own; others fill gaps. */
 function underHeadings({ record, cells: ownCells }, headings) {
   const completed = { ...record };
   // A heading that a row repeats in a cell has been read from that cell.
@@ -121,8 +121,7 @@ export function applyHeadings(lines, options) {
   const sheet = {
     hotelsAreHeadings: shareOf(records, ({ pickup }) => pickup.length === 0) >= 0.5,
     rowsAreDated: records.every(({ date }) => date.length > 0),
-    askAbout: (line) =>
-      askedHeading(ask({ kind: 'heading', text: line.looseText }, options.answers)),
+    askAbout: (text) => askedHeading(ask({ kind: 'heading', text }, options.answers)),
   };
   const tab = tabHeading(options, sheet);
   const headings = headingsByLine(lines, sheet);
@@ -138,9 +137,12 @@ export function applyHeadings(lines, options) {
     const isUnread = heading === REMARK && line.kind === 'chat';
     // A new table or a line of chat may begin another hotel's guests, or end the cancellations.
     if (line.reason === 'header' || isUnread) above = withoutHotel(above);
-    if (isUnread && above.some(cancels)) heading = sheet.askAbout(line);
+    if (isUnread && above.some(cancels)) heading = sheet.askAbout(line.looseText);
     if (!heading?.level) return line;
 
+    // 'Cancelled' just above the next day is an empty part of the day before, or heads the new one.
+    const doubted = (other) => (cancels(other) ? sheet.askAbout(other.cells.status) : other);
+    if (above.some(({ level }) => level === heading.level)) fresh = fresh.map(doubted);
     above = outlasting(above, heading);
     fresh = [...fresh.filter((other) => other.question || other.level !== heading.level), heading];
     return { ...line, reason: 'heading' };
