@@ -25,6 +25,7 @@ export {
   openLegsOf,
   planTotals,
   stopsOfLeg,
+  wasServed,
 } from './parts.js';
 export { computeProblems, planProblems } from './problems.js';
 export { arrivalEdit, awaitedVehicles } from './replan/arrivals.js';

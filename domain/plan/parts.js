@@ -1,4 +1,4 @@
-import { bookedAt, headCounts } from '@kerbtime/domain/route';
+import { bookedAt, headCounts, isVisited } from '@kerbtime/domain/route';
 import { minutesBetweenClocks, shiftClock } from '@kerbtime/domain/shared';
 
 /** A leg's stops in driving order. A `legId` of null gives the stops that are in no leg. */
@@ -6,6 +6,9 @@ export const stopsOfLeg = (plan, legId) => plan.stops.filter((stop) => stop.legI
 
 /** Everyone at the stop has cancelled, so it stays on record and is not driven to. */
 export const isSkippedStop = (stop) => stop.guests.length > 0 && bookedAt(stop).length === 0;
+
+/** A vehicle has called for a booking that still stands. */
+export const wasServed = (stop) => isVisited(stop) && bookedAt(stop).length > 0;
 
 export const drivenStops = (stops) => stops.filter((stop) => !isSkippedStop(stop));
 

@@ -1,6 +1,7 @@
-import { bookedAt, isVisited, waitingAt } from '@kerbtime/domain/route';
+import { isVisited, waitingAt } from '@kerbtime/domain/route';
 import { applyEdits } from '../edits/replay.js';
-import { openLegsOf, stopsOfLeg } from '../parts.js';
+import { idleLegEdits } from '../idleLegs.js';
+import { stopsOfLeg } from '../parts.js';
 import { placeOfStop } from '../shapes.js';
 
 // The dispatcher's re-plans, each as named edits. An `offer` is one of `seatOffers` or a
@@ -33,13 +34,8 @@ export function lateBookingEdits(plan, { offer, stop, guest }) {
   return pickupEdits(plan, { offer, stop }, (stopId) => [{ type: 'addGuest', stopId, guest }]);
 }
 
-/** A leg that a move leaves without a booking is cancelled, so that its driver knows to stay. */
-function withIdleLegCancelled(plan, edits) {
-  const moved = applyEdits(plan, edits);
-  const hasBookings = (version, leg) => stopsOfLeg(version, leg.id).flatMap(bookedAt).length > 0;
-  const idle = openLegsOf(plan).filter((leg) => hasBookings(plan, leg) && !hasBookings(moved, leg));
-  return [...edits, ...idle.map((leg) => ({ type: 'cancelLeg', legId: leg.id }))];
-}
+/** A move names the leg that it leaves idle, so that its review shows the cancellation. */
+const withIdleLegCancelled = (plan, edits) => [...edits, ...idleLegEdits(applyEdits(plan, edits))];
 
 /** Whoever is moved has been heard from, so they wait again even if just marked a no-show. */
 export function guestMoveEdits(plan, { offer, stop, guestId }) {

@@ -1,11 +1,8 @@
-import { isMovableStop, isSkippedStop } from '@kerbtime/domain/plan';
-import { bookedAt, isVisited } from '@kerbtime/domain/route';
+import { isMovableStop, isSkippedStop, wasServed } from '@kerbtime/domain/plan';
 import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 import { HStack, StateTag } from '../ui';
-
-const wasServed = (stop) => isVisited(stop) && bookedAt(stop).length > 0;
 
 const lacksVehicle = (stop, isRunSplit) => isRunSplit && stop.legId === null && isMovableStop(stop);
 

@@ -11,7 +11,7 @@ import { SPACE } from '../../../theme/theme';
 
 // The map takes what is left once the bars, the attention line and three vehicles have their room.
 const ROOM_FOR_THE_REST = 600;
-const MAP_HEIGHT = { least: 160, most: 360 };
+const MAP_HEIGHT = { least: 184, most: 360 };
 
 /** The open legs on a map, which leads to the full-screen one. */
 export default function MapPreview({ legs, fitKey }) {

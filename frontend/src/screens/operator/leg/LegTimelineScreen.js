@@ -43,16 +43,14 @@ function TimelineEvent({ event, leg, members, last }) {
     <RailStep state={isRefused ? 'ahead' : 'done'} last={last}>
       <VStack>
         <KerbText kind="strong">{dotted(t(`legs.events.${type}`), subject)}</KerbText>
-        {changes.map((change, index) => (
-          <KerbText key={index} kind="detail">
-            {changeText(change)}
-          </KerbText>
-        ))}
         <KerbText kind="figureSmall">{format.runTime(event.at, leg)}</KerbText>
         <KerbText kind="detail" tone="quiet">
           {dotted(t(`legs.actors.${actorRole}`), names[actorRole])}
         </KerbText>
       </VStack>
+      {changes.length > 0 && (
+        <NoticeBox tone="neutral" icon="git-branch" text={changes.map(changeText).join('\n')} />
+      )}
       {isRefused && (
         <NoticeBox tone="bad" title={t('legs.timeline.refused')} text={refusalText(event.reason)} />
       )}

@@ -29,8 +29,8 @@ export default function VisitList({ leg, onOpenGuest }) {
   const above = (
     <>
       <LiveLegCard leg={leg} />
-      {isOpen && <LegsMap legs={[leg]} focus={leg} style={styles.map} />}
       <LegDriverCard leg={leg} />
+      {isOpen && <LegsMap legs={[leg]} focus={leg} style={styles.map} />}
     </>
   );
   const below = (

@@ -1,4 +1,4 @@
-import { isOpenLeg, legStanding, stopsToServe } from '@kerbtime/domain/route';
+import { isOpenLeg, legStanding, startDueAt, stopsToServe } from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import usePunctuality from '../../../../components/legs/usePunctuality';
@@ -35,10 +35,14 @@ function useProgressText({ leg, visit, drive, fix }) {
     return { figure: label, detail, tone };
   }
 
-  const leaveBy = visit.dueAt - seconds * SECOND_MS;
-  const canWait = leg.state === 'dispatched' && lateMin < 0;
-  const detail = canWait
-    ? t('driver.sheet.leaveBy', { time: format.runTime(leaveBy, leg) })
+  const startBy = startDueAt(leg, seconds);
+  const whenToStart =
+    now < startBy
+      ? t('driver.sheet.startBy', { time: format.runTime(startBy, leg) })
+      : t('driver.sheet.startNow');
+  const isInTime = leg.state === 'dispatched' && lateMin < 0;
+  const detail = isInTime
+    ? whenToStart
     : dotted(time(etas?.[visit.id] ?? now + seconds * SECOND_MS), label);
   const figure = format.span(Math.max(MINUTE_MS, seconds * SECOND_MS));
   return { figure, aside: distanceText(drive.metres), detail, tone };

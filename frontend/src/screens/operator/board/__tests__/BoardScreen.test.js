@@ -1,3 +1,4 @@
+import { replanChanges } from '@kerbtime/domain/board';
 import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
 import { FULL_DAY_MS, refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
@@ -158,6 +159,25 @@ test('a leg whose bookings are all cancelled does not read as served', async () 
   await openBoard({ legs: [aLeg({ stops: [aStop({ guests: [aGuest({ cancelled: true })] })] })] });
   await press('button', /^K 4821/);
   expect(screen.getByText('No bookings left')).toBeVisible();
+});
+
+test('a leg’s timeline says what a re-plan changed', async () => {
+  const before = aLeg({
+    vehicle: { plate: 'B 7' },
+    stops: [aStop({ guests: [aGuest({ partySize: 4 })] })],
+  });
+  const changes = replanChanges(before, aLeg());
+  const event = {
+    id: 'event',
+    type: 'plan_saved',
+    at: at('08:00'),
+    actorRole: 'dispatcher',
+    changes,
+  };
+  await openBoard({ legs: [aLeg()], events: [event] });
+  await press('button', /^K 4821/);
+  await press('button', 'Timeline');
+  expect(screen.getByText(/^Vehicle changed to K 4821\sAnna Weber: now 2 people$/)).toBeVisible();
 });
 
 describe('a leg’s detail', () => {

@@ -73,7 +73,12 @@ function LoadedBoard() {
 }
 
 /** The board and a leg's screens, with no server. `sendFix(legId, lat)` moves a vehicle. */
-export async function openBoard({ legs, hasMap = true, watchRunsOfDays = always([]) }) {
+export async function openBoard({
+  legs,
+  events = [],
+  hasMap = true,
+  watchRunsOfDays = always([]),
+}) {
   const positions = observable(legs.map((leg) => positionOf(leg.id)));
   const drivers = [{ id: 'driver', name: 'Marc Vidal', phone: '+376312345', active: true }];
   const Pin = jest.fn(({ kind, title, onPress }) => (
@@ -95,6 +100,8 @@ export async function openBoard({ legs, hasMap = true, watchRunsOfDays = always(
     },
     board: {
       watchCurrentLegs: always(legs),
+      watchLegsOfRun: always(legs),
+      watchEvents: always(events),
       watchGuest: always({}),
       watchLegsOfDays: always(legs),
       watchRunsOfDays,
