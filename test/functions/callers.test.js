@@ -13,6 +13,7 @@ const AUDIENCES = [
     caller: 'nobody',
     refuses: [],
     names: [
+      'accountExists',
       'agencyView',
       'deleteAccountByCode',
       'guestView',
@@ -25,6 +26,7 @@ const AUDIENCES = [
     refuses: NOT_SIGNED_IN,
     names: [
       'acceptInvitation',
+      'confirmAddress',
       'createCompany',
       'deleteAccount',
       'deleteDriver',
@@ -42,10 +44,12 @@ const AUDIENCES = [
       'deleteAgency',
       'deletePlace',
       'deleteVehicle',
+      'leaveAsDispatcher',
       'loadRun',
       'markTold',
       'readImport',
       'regenerateCode',
+      'removeDriver',
       'renewAgencyLink',
       'revokeAgencyLink',
       'roadAhead',
@@ -65,12 +69,19 @@ const AUDIENCES = [
   {
     caller: 'the owner',
     refuses: [...NO_ROLE, 'a driver', 'a dispatcher'],
-    names: ['inviteDispatcher', 'removeDispatcher', 'saveSettings', 'withdrawInvitation'],
+    names: [
+      'deleteCompany',
+      'handOverCompany',
+      'inviteDispatcher',
+      'removeDispatcher',
+      'saveSettings',
+      'withdrawInvitation',
+    ],
   },
   {
     caller: 'a suspended driver',
     refuses: [...NO_ROLE, 'the owner'],
-    names: ['myEmployer', 'sendFixes', 'sendTaps'],
+    names: ['leaveAsDriver', 'myEmployer', 'sendFixes', 'sendTaps'],
   },
   {
     caller: 'a driver',

@@ -19,7 +19,7 @@ const NEEDS = {
     uses: 1,
     indexes: ['legs: companyId, driverId, date', 'legs: companyId, driverId, state, date'],
   },
-  'functions/src/accounts/emptyCompany.js': {
+  'functions/src/accounts/eraseCompany.js': {
     uses: 1,
     indexes: ['all events: companyId', 'all guests: companyId', 'all stops: companyId'],
   },

@@ -87,6 +87,18 @@ describe('a role', () => {
   test('of owner cannot be taken by a dispatcher', () =>
     expectDenied(as('dispatcher').update('operatorMembers/dispatcher', { role: 'owner' })));
 
+  test('of owner cannot be handed over directly', async () => {
+    await expectDenied(as('owner').update('operatorMembers/dispatcher', { role: 'owner' }));
+    await expectDenied(as('owner').update('companies/ours', { ownerUserId: 'dispatcher' }));
+  });
+
+  test.each([
+    ['dispatcher', 'operatorMembers/dispatcher'],
+    ['owner', 'operatorMembers/dispatcher'],
+    ['driver', 'drivers/driver'],
+    ['dispatcher', 'drivers/driver'],
+  ])('cannot be ended by the %s deleting %s', (uid, path) => expectDenied(as(uid).remove(path)));
+
   test('cannot be carried into another company', () =>
     expectDenied(as('rival').update('operatorMembers/rival', { companyId: 'ours' })));
 });

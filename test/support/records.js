@@ -1,3 +1,4 @@
+import { PORTS, PROJECT_ID } from '../../dev/emulators.js';
 import { db, stored, storedWhere } from '../../dev/server/records.js';
 
 export { db, stored, storedWhere };
@@ -15,3 +16,11 @@ export const storedDriverEvents = ({ legId }) =>
 /** Sets a company's allowance for traffic. */
 export const setTraffic = (company, trafficPercent) =>
   db.doc(`companies/${company.id}`).update({ trafficPercent });
+
+/** Whether the security rules let an account read a document, with the token that it signed in with. */
+export async function mayRead({ idToken }, path) {
+  const root = `projects/${PROJECT_ID}/databases/(default)/documents`;
+  const url = `http://127.0.0.1:${PORTS.firestore}/v1/${root}/${path}`;
+  const { status } = await fetch(url, { headers: { authorization: `Bearer ${idToken}` } });
+  return status !== 403;
+}

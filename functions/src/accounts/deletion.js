@@ -1,20 +1,18 @@
 import { deletionSchema, magicCodeSchema } from '@kerbtime/domain/company';
-import { refusal } from '@kerbtime/domain/shared';
+import { idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
-import { anyone, signedIn } from '../core/callers.js';
+import { anyone, owner, signedIn } from '../core/callers.js';
 import { auth, db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
-import { companyRef, driverRef, memberRef } from '../store/refs.js';
-import { emptyCompany } from './emptyCompany.js';
+import { driverRef, memberRef } from '../store/refs.js';
+import { endDispatching } from '../team/endDispatching.js';
+import { eraseCompany } from './eraseCompany.js';
 import { eraseDriverTraces, eventsBy } from './eraseDriver.js';
-import { roleRefsOf } from './roles.js';
 import { signInTokensOf, spendCode } from './signInTokens.js';
-import { deleteMatching, updateMatching } from './sweep.js';
+import { deleteMatching, ERASING_OPTIONS, updateMatching } from './sweep.js';
 
-// Data is deleted first, then the role records, and last the sign-in. No call here asks for a role,
-// so after a failure the user can still sign in and finish the job.
-
-const options = { timeoutSeconds: 540, memory: '512MiB' };
+// Data is deleted first, then the role records, and last the sign-in. Deleting an account asks
+// for no role, so after a failure the user can still sign in and finish the job.
 
 const membershipOf = async (uid) => recordOf(await memberRef(uid).get());
 
@@ -27,11 +25,11 @@ async function erasePersonalTraces({ uid, email }) {
   ]);
 }
 
-async function closeAccount(user, ownedRefs = []) {
+/** `endMembership` ends the user's role as an operator, if they have one. */
+async function closeAccount(user, endMembership) {
   await erasePersonalTraces(user);
-  const batch = db.batch();
-  [...roleRefsOf(user.uid), ...ownedRefs].forEach((ref) => batch.delete(ref));
-  await batch.commit();
+  await endMembership?.();
+  await driverRef(user.uid).delete();
   await auth.deleteUser(user.uid);
 }
 
@@ -39,7 +37,7 @@ async function closeAccount(user, ownedRefs = []) {
 export const deleteDriver = {
   caller: signedIn,
   input: deletionSchema,
-  options,
+  options: ERASING_OPTIONS,
   async run({ caller, now }) {
     await eraseDriverTraces(caller.uid, now);
     const accountKept = Boolean(await membershipOf(caller.uid));
@@ -58,14 +56,24 @@ async function eraseAccount(user, { withCompany }, now) {
   if (isOwner && !withCompany) throw refusal('account.ownsCompany');
 
   await eraseDriverTraces(user.uid, now);
-  if (isOwner) await emptyCompany(member);
-  await closeAccount(user, isOwner ? [companyRef(member.companyId)] : []);
+  await closeAccount(user, async () => {
+    if (isOwner) await eraseCompany(member);
+    else if (member) await endDispatching(member, 'left', now);
+  });
 }
+
+/** Deletes the caller's company, and leaves them their account. */
+export const deleteCompany = {
+  caller: owner,
+  input: deletionSchema,
+  options: ERASING_OPTIONS,
+  run: ({ caller }) => eraseCompany(caller),
+};
 
 export const deleteAccount = {
   caller: signedIn,
   input: accountDeletionSchema,
-  options,
+  options: ERASING_OPTIONS,
   async run({ caller, input, now }) {
     await eraseAccount(caller, input, now);
     return {};
@@ -79,12 +87,25 @@ export const deleteAccount = {
 export const deleteAccountByCode = {
   caller: anyone,
   input: accountDeletionSchema.extend(magicCodeSchema.shape),
-  options,
+  options: ERASING_OPTIONS,
   async run({ input, now }) {
     const email = await spendCode(input, now);
     const { users } = await auth.getUsers([{ email }]);
     if (users.length === 0) throw refusal('common.notFound');
     await eraseAccount(users[0], input, now);
     return {};
+  },
+};
+
+/**
+ * Tells a phone whose session has ended whether its account was deleted, which Auth's SDK reports
+ * just as it does a revoked session. A user's id cannot be guessed.
+ */
+export const accountExists = {
+  caller: anyone,
+  input: z.object({ uid: idField }),
+  async run({ input: { uid } }) {
+    const { users } = await auth.getUsers([{ uid }]);
+    return { exists: users.length > 0 };
   },
 };

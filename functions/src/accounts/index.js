@@ -1,2 +1,2 @@
-export { deleteAccount, deleteAccountByCode, deleteDriver } from './deletion.js';
-export { endRevokedSessions, redeemMagicCode, requestMagicCode } from './signIn.js';
+export * from './deletion.js';
+export * from './signIn.js';

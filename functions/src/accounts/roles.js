@@ -1,5 +1,7 @@
-import { db } from '../core/firebase.js';
+import { auth, db } from '../core/firebase.js';
 import { driverRef, memberRef } from '../store/refs.js';
+
+export const ROLE_COLLECTIONS = { driver: 'drivers', operator: 'operatorMembers' };
 
 export const roleRefsOf = (uid) => [driverRef(uid), memberRef(uid)];
 
@@ -10,4 +12,18 @@ export function shutOutOlderSessions(uid, validSince) {
     const outdated = roles.filter((role) => role.exists && role.get('validSince') < validSince);
     outdated.forEach(({ ref }) => transaction.update(ref, { validSince }));
   });
+}
+
+/**
+ * Notes why a user's `role` is about to end, for their app to say. The note is a claim of their
+ * sign-in, so it outlasts the company and goes with their account.
+ */
+export async function noteEndOfRole(uid, { role, reason, company }) {
+  const { users } = await auth.getUsers([{ uid }]);
+  if (users.length === 0) return;
+
+  const claims = users[0].customClaims ?? {};
+  const note = { reason, company: company.name, officePhone: company.officePhone };
+  const endedRoles = { ...claims.endedRoles, [role]: note };
+  await auth.setCustomUserClaims(uid, { ...claims, endedRoles });
 }

@@ -9,7 +9,7 @@ import { newToken } from '../core/tokens.js';
 import { sendLetter } from '../mail/letter.js';
 import { shutOutOlderSessions } from './roles.js';
 import { signInMail } from './signInMail.js';
-import { issueSignIn, spendCode, spendLink } from './signInTokens.js';
+import { issueSignIn, spendCode, spendLink, spendOwnLink } from './signInTokens.js';
 
 /** Anyone can register any address with a password. This ends all that such a person holds. */
 async function evictEarlierHolder(uid) {
@@ -51,15 +51,32 @@ export const requestMagicCode = {
   },
 };
 
+const linkSchema = z.object({ token: z.hex().length(32) });
+
 /** Trades a link's `{ token }`, or `{ email, code }`, for a custom token. */
 export const redeemMagicCode = {
   caller: anyone,
-  input: z.union([z.object({ token: z.hex().length(32) }), magicCodeSchema]),
+  input: z.union([linkSchema, magicCodeSchema]),
   async run({ input, now }) {
     const spend = input.token ? spendLink : spendCode;
     const email = await spend(input, now);
     const { uid, passwordRemoved } = await claimAddress(email);
     return { customToken: await auth.createCustomToken(uid), passwordRemoved };
+  },
+};
+
+/**
+ * Confirms the caller's address by the `{ token }` or `{ code }` of a sign-in mail. They hold both
+ * the session and the mailbox, so there is nobody to evict, and their password stays.
+ */
+export const confirmAddress = {
+  caller: signedIn,
+  input: z.union([linkSchema, magicCodeSchema.omit({ email: true })]),
+  async run({ caller, input, now }) {
+    if (caller.emailVerified) return;
+    const spend = input.token ? spendOwnLink : spendCode;
+    await spend({ ...input, email: caller.email }, now);
+    await auth.updateUser(caller.uid, { emailVerified: true });
   },
 };
 

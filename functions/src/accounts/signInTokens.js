@@ -50,6 +50,10 @@ function spend(matching, now, reasonIfNone) {
 export const spendLink = ({ token }, now) =>
   spend(signInTokens.where('tokenHash', '==', hashOf(token)), now, 'account.linkSpent');
 
+/** As `spendLink`, but leaves alone a link that went to any other address than `email`. */
+export const spendOwnLink = ({ token, email }, now) =>
+  spend(signInTokensOf(email).where('tokenHash', '==', hashOf(token)), now, 'account.linkNotYours');
+
 /** Only guesses at codes are counted, so a stranger who uses them up leaves the link working. */
 export async function spendCode({ email, code }, now) {
   await countUse(GUESS_LIMIT, email, now);

@@ -1,6 +1,9 @@
 import { chunk } from 'es-toolkit';
 import { db } from '../core/firebase.js';
 
+/** These are the options of a function that sweeps. */
+export const ERASING_OPTIONS = { timeoutSeconds: 540, memory: '512MiB' };
+
 const BATCH_SIZE = 250;
 const PAGE_SIZE = 5000;
 

@@ -24,11 +24,11 @@ export async function readLegs({ companyId, runId }, reader = UNLOCKED) {
   return docs.map((snapshot) => asRead(recordOf(snapshot), snapshot));
 }
 
-export async function readStopsAndGuests(runId, reader = UNLOCKED) {
-  const [stops, guests] = await Promise.all([
-    reader.get(runRef(runId).collection('stops')),
-    reader.get(runRef(runId).collection('guests')),
-  ]);
+/** A run's id is chosen by a phone, so what lies under it may be left over from another company. */
+export async function readStopsAndGuests({ id, companyId }, reader = UNLOCKED) {
+  const read = (part) =>
+    reader.get(runRef(id).collection(part).where('companyId', '==', companyId));
+  const [stops, guests] = await Promise.all([read('stops'), read('guests')]);
   return { stops: recordsOf(stops), guests: recordsOf(guests) };
 }
 
@@ -38,7 +38,7 @@ export function readPlan({ companyId, runId }) {
     const run = companyRecord(await transaction.get(runRef(runId)), companyId);
     const [legs, parts] = await Promise.all([
       readLegs({ companyId, runId }, transaction),
-      readStopsAndGuests(runId, transaction),
+      readStopsAndGuests(run, transaction),
     ]);
     return assemblePlan({ run, legs, ...parts });
   }

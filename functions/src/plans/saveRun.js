@@ -46,7 +46,7 @@ function asNextVersion({ saveId, plan }, run, timezone) {
 /** The legs are read last, because taps keep changing them. */
 async function readRecords(run) {
   if (!run) return { run, stops: [], guests: [], legs: [] };
-  const parts = await readStopsAndGuests(run.id);
+  const parts = await readStopsAndGuests(run);
   const legs = await readLegs({ companyId: run.companyId, runId: run.id });
   const records = { run, ...parts, legs };
   if (!isWholeRun(records)) throw refusal('plans.runChanged');

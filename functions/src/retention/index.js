@@ -1,3 +1,4 @@
+import { eraseMarkedCompanies } from '../accounts/eraseCompany.js';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
@@ -26,7 +27,7 @@ async function eraseRun(transaction, ref, now) {
   const run = recordOf(await transaction.get(ref));
   if (!isDue(run, now)) return;
   const legs = await readLegs({ companyId: run.companyId, runId: run.id }, transaction);
-  const { stops, guests } = await readStopsAndGuests(run.id);
+  const { stops, guests } = await readStopsAndGuests(run);
   const erased = new Map(guests.map((guest, index) => [guest.id, erasedFields(index)]));
 
   for (const [guestId, fields] of erased) {
@@ -45,7 +46,10 @@ async function eraseRun(transaction, ref, now) {
   transaction.update(ref, { eraseAt: null, version: run.version + 1 });
 }
 
-/** Erases who the guests were from each run whose `eraseAt` has come. */
+/**
+ * Erases who the guests were from each run whose `eraseAt` has come, and all that is left of a
+ * company whose deletion was cut off.
+ */
 export const eraseOldGuests = {
   schedule: 'every 24 hours',
   options: { timeoutSeconds: 540, retryCount: 3 },
@@ -58,6 +62,7 @@ export const eraseOldGuests = {
         .runTransaction((transaction) => eraseRun(transaction, ref, now))
         .catch((error) => failures.push(error)),
     );
-    if (failures.length > 0) throw new AggregateError(failures, 'Some runs were not erased.');
+    await eraseMarkedCompanies().catch((error) => failures.push(error));
+    if (failures.length > 0) throw new AggregateError(failures, 'Some guests were not erased.');
   },
 };

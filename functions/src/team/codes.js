@@ -18,12 +18,19 @@ export async function claimCompanyCode(transaction, companyId) {
   return code;
 }
 
-/** Gives the company a new code, and resolves to it. The old one lets nobody in any more. */
-export const replaceCompanyCode = (companyId) =>
-  db.runTransaction(async (transaction) => {
-    const company = await checkedCompany(transaction, companyId);
-    const code = await claimCompanyCode(transaction, companyId);
-    transaction.delete(companyCodeRef(company.code));
-    transaction.update(companyRef(companyId), { code });
-    return code;
-  });
+/**
+ * Gives a company a new code, and resolves to it. The old one lets nobody in any more. A change
+ * that nobody asked for has a `codeChange` of `{ reason, at }`, which the app shows with the code.
+ */
+export async function writeNewCode(transaction, company, codeChange) {
+  const code = await claimCompanyCode(transaction, company.id);
+  transaction.delete(companyCodeRef(company.code));
+  transaction.update(companyRef(company.id), { code, codeChange });
+  return code;
+}
+
+/** As `writeNewCode`, in a transaction of its own. */
+export const replaceCompanyCode = (companyId, codeChange = null) =>
+  db.runTransaction(async (transaction) =>
+    writeNewCode(transaction, await checkedCompany(transaction, companyId), codeChange),
+  );

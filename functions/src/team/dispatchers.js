@@ -13,12 +13,13 @@ import { randomCode } from '../accounts/randomCode.js';
 import { owner, signedIn } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse } from '../core/rateLimit.js';
-import { companyRecord, recordOf } from '../core/records.js';
+import { recordOf } from '../core/records.js';
 import { hashOf } from '../core/tokens.js';
 import { sendLetter } from '../mail/letter.js';
 import { checkedCompany, readCompany } from '../store/company.js';
-import { memberRef, ofCompany } from '../store/refs.js';
+import { companyRef, memberRef, ofCompany } from '../store/refs.js';
 import { GUESS_LIMIT } from './codes.js';
+import { checkDispatcher } from './endDispatching.js';
 import { invitationMail } from './invitationMail.js';
 import { membership } from './membership.js';
 
@@ -94,14 +95,18 @@ export const acceptInvitation = {
   },
 };
 
-export const removeDispatcher = {
+/** Makes a dispatcher the owner, and the owner a dispatcher. */
+export const handOverCompany = {
   caller: owner,
   input: z.object({ userId: idField }),
-  run: ({ caller, input }) =>
+  run: ({ caller: { uid, companyId }, input: { userId } }) =>
     db.runTransaction(async (transaction) => {
-      const snapshot = await transaction.get(memberRef(input.userId));
-      const { role } = companyRecord(snapshot, caller.companyId);
-      if (role !== 'dispatcher') throw refusal('common.notAllowed');
-      transaction.delete(snapshot.ref);
+      const company = await checkedCompany(transaction, companyId);
+      if (company.ownerUserId !== uid) throw refusal('common.notAllowed');
+      checkDispatcher(await transaction.get(memberRef(userId)), companyId);
+
+      transaction.update(companyRef(companyId), { ownerUserId: userId });
+      transaction.update(memberRef(userId), { role: 'owner' });
+      transaction.update(memberRef(uid), { role: 'dispatcher' });
     }),
 };

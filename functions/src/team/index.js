@@ -1,3 +1,4 @@
 export * from './company.js';
 export * from './dispatchers.js';
 export * from './drivers.js';
+export * from './leaving.js';

@@ -8,7 +8,7 @@ import { readTogether } from './watchView.js';
 
 function readCompany(read, companyId) {
   const company = read(documentAt(`companies/${companyId}`));
-  if (!company) throw refusal(LINK_INVALID);
+  if (!company || company.deleting) throw refusal(LINK_INVALID);
   return company;
 }
 

@@ -2,10 +2,10 @@ import { applyEdits } from '@kerbtime/domain/plan';
 import { deleteDriver } from '@kerbtime/functions/src/accounts/index.js';
 import { auth } from '@kerbtime/functions/src/core/firebase.js';
 import { sendFixes } from '@kerbtime/functions/src/tracking/index.js';
-import { Query } from 'firebase-admin/firestore';
+import { Query, WriteBatch } from 'firebase-admin/firestore';
 import { afterEach, beforeAll, describe, expect, test, vi } from 'vitest';
 import { addDriver, newCompany, setDriverActive } from '../../support/company.js';
-import { stored, storedWhere } from '../../support/records.js';
+import { db, stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
 import { replan, savePlan } from '../../support/runs.js';
 import { askForSignInMail } from '../../support/signInMail.js';
@@ -117,6 +117,20 @@ describe('a deletion that fails midway', () => {
   });
 });
 
+test('a leg that is given to a colleague during a deletion stays theirs', async () => {
+  const company = await newCompany({ seats: [8] });
+  const colleague = await addDriver(company);
+  const { legId } = await runUnderWay(company);
+  const { commit } = WriteBatch.prototype;
+  // This write would wait for ever if the deletion held a lock on the leg.
+  vi.spyOn(WriteBatch.prototype, 'commit').mockImplementationOnce(async function overtaken() {
+    await db.doc(`legs/${legId}`).update({ driverId: colleague.uid });
+    return commit.call(this);
+  });
+  await deleteDriver.run({ caller: company.drivers[0], now: Date.now() });
+  expect(await stored(`legs/${legId}`)).toMatchObject({ driverId: colleague.uid, version: 1 });
+});
+
 describe('a suspended driver', () => {
   let company;
 
@@ -129,6 +143,10 @@ describe('a suspended driver', () => {
 
   test('can delete their data too', async () => {
     expect(await stored(`drivers/${company.drivers[0].uid}`)).toBeNull();
+  });
+
+  test('leaves a new code that says why it changed', async () => {
+    expect((await stored(`companies/${company.id}`)).codeChange.reason).toBe('driverLeft');
   });
 
   test('cannot come back as someone new with the code they know', async () => {

@@ -1,7 +1,9 @@
 import { randomInt, randomUUID } from 'node:crypto';
-import { expect } from 'vitest';
+import { deleteAccount } from '@kerbtime/functions/src/accounts/index.js';
+import { expect, vi } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { addVehicle, newAccount, newCompany } from '../../support/company.js';
+import { db } from '../../support/records.js';
 import { dispatchedRun } from '../../support/runs.js';
 import { vanOf } from '../../support/van.js';
 
@@ -48,4 +50,14 @@ export async function companyWithHistory() {
   const underWay = await runUnderWay(company);
   await expect(underWay.tap('pick_up', { guestId: finished.guest.id })).rejects.toThrow('refused');
   return { company, driver, finished, underWay };
+}
+
+/** Cuts a company's deletion off between its subcollections and its top-level records. */
+export async function deleteHalfway({ owner }) {
+  const outage = vi.spyOn(db, 'listCollections').mockRejectedValue(new Error('unavailable'));
+  const input = { ...CONFIRMED, withCompany: true };
+  await expect(deleteAccount.run({ caller: owner, input, now: Date.now() })).rejects.toThrow(
+    'unavailable',
+  );
+  outage.mockRestore();
 }

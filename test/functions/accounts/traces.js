@@ -3,6 +3,9 @@ import { db } from '../../support/records.js';
 
 export const hasIdentity = async ({ uid }) => (await auth.getUsers([{ uid }])).users.length > 0;
 
+/** Gives what a user's app is told of the roles that they no longer have. */
+export const endedRolesOf = async ({ uid }) => (await auth.getUser(uid)).customClaims?.endedRoles;
+
 /**
  * Gives the paths of all documents, at any depth, that hold one of the texts in a field or in their
  * path.

@@ -1,11 +1,17 @@
+import { randomUUID } from 'node:crypto';
 import { eraseOldGuests } from '@kerbtime/functions/src/retention/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
+import { callFunction } from '../../../dev/client/account.js';
 import { PLACES } from '../../fakes/places.js';
-import { newCompany } from '../../support/company.js';
+import { addAgency } from '../../support/agencies.js';
+import { addVehicle, newAddress, newCompany } from '../../support/company.js';
+import { invite } from '../../support/dispatchers.js';
 import { db, stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
-import { currentPlan, dispatchedRun, savePlan } from '../../support/runs.js';
+import { currentPlan, dispatchedRun, plannedRun, savePlan } from '../../support/runs.js';
 import { vanOf } from '../../support/van.js';
+import { deleteHalfway } from '../accounts/history.js';
+import { pathsMentioning } from '../accounts/traces.js';
 
 const PERSONAL = {
   name: 'Anna Weber',
@@ -80,4 +86,43 @@ test('a run that cannot be erased fails the job only once the others are done', 
   const runs = await Promise.all(plans.map(({ id }) => stored(`runs/${id}`)));
   outage.mockRestore();
   expect(runs.some((run) => run.eraseAt === null)).toBe(true);
+});
+
+// These tests share the job's file, because a run of the job at the same time would end their case.
+describe('a company whose deletion was cut off', () => {
+  let doomed, plan, agency;
+
+  beforeAll(async () => {
+    doomed = await newCompany({ seats: [8] });
+    plan = await dispatchedRun(doomed);
+    agency = await addAgency(doomed);
+    await deleteHalfway(doomed);
+  });
+
+  const places = [{ ...PLACES.babot, id: randomUUID() }];
+
+  test.each([
+    ['run', () => plannedRun(doomed)],
+    ['vehicle', () => addVehicle(doomed, { plate: 'K 4821', seats: 8 })],
+    ['place', () => doomed.owner.call('savePlaces', { places })],
+    ['invitation', () => invite(doomed, newAddress())],
+    ['code', () => doomed.owner.call('regenerateCode', {})],
+  ])('takes no new %s, which the sweep could miss', async (_, add) => {
+    await expectRefusal(add(), 'common.notFound');
+  });
+
+  test('has lost its guests before their run', async () => {
+    expect(await stored(`runs/${plan.id}`)).not.toBeNull();
+    expect(await storedWhere(`runs/${plan.id}/guests`, 'companyId', doomed.id)).toEqual([]);
+  });
+
+  test('has no link that works', async () => {
+    const opening = callFunction('agencyView', { token: agency.viewToken });
+    await expectRefusal(opening, 'agencies.linkInvalid');
+  });
+
+  test('is gone after the daily job', async () => {
+    await eraseOldGuests.run({ now: Date.now() });
+    expect(await pathsMentioning(doomed.id)).toEqual([]);
+  });
 });
