@@ -1,15 +1,17 @@
 import { createContext, useCallback, useContext, useEffect, useId, useState } from 'react';
 import { AccessibilityInfo } from 'react-native';
-import ToastBubble from '../components/shell/ToastBubble';
+import ToastBubble, { LowToastBubble } from '../components/shell/ToastBubble';
 
 const SHOWN_MS = 3500;
 
 const ToastContext = createContext(null);
 const SpotsContext = createContext(null);
+const FloorContext = createContext(null);
 
 export function ToastProvider({ children }) {
   const [toast, setToast] = useState(null);
   const [spotIds, setSpotIds] = useState([]);
+  const [floor, setFloor] = useState(null);
   const show = useCallback((text) => setToast({ text }), []);
 
   useEffect(() => {
@@ -21,8 +23,10 @@ export function ToastProvider({ children }) {
 
   return (
     <ToastContext value={show}>
-      <SpotsContext value={{ toast, spotIds, setSpotIds }}>{children}</SpotsContext>
-      {toast && spotIds.length === 0 && <ToastBubble text={toast.text} />}
+      <SpotsContext value={{ toast, spotIds, setSpotIds }}>
+        <FloorContext value={setFloor}>{children}</FloorContext>
+      </SpotsContext>
+      {toast && spotIds.length === 0 && <LowToastBubble text={toast.text} floor={floor} />}
     </ToastContext>
   );
 }
@@ -43,3 +47,6 @@ export function ToastSpot({ top }) {
 
 /** Gives `toast(text)`, which shows a short message over any screen. */
 export const useToast = () => useContext(ToastContext);
+
+/** Gives `setFloor(y)`, which says how far down the screen a toast shows, or with null forgets it. */
+export const useToastFloor = () => useContext(FloorContext);

@@ -8,9 +8,9 @@ const IDLE = { busy: false, done: false, error: null };
  *
  * A request can arrive and its reply be lost. So a run that got no answer still succeeds once
  * `hasLanded`, given the run's arguments, finds its result in live data. `onDone` follows either
- * kind of success.
+ * kind of success, and `onFailed` a run that fails.
  */
-export default function useAction(action, { hasLanded, onDone } = {}) {
+export default function useAction(action, { hasLanded, onDone, onFailed } = {}) {
   const [{ unanswered, landed, ...state }, setState] = useState(IDLE);
   const running = useRef(false);
 
@@ -32,6 +32,7 @@ export default function useAction(action, { hasLanded, onDone } = {}) {
     } catch (error) {
       if (!error.reason) console.error(error);
       setState({ ...IDLE, error, unanswered: error.reason === 'common.unreachable' && args });
+      onFailed?.();
     }
     running.current = false;
   }

@@ -1,12 +1,13 @@
-import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
+import { pickFields, refusal } from '@kerbtime/domain/shared';
 import {
   createUserWithEmailAndPassword,
-  onAuthStateChanged,
+  onIdTokenChanged,
   sendPasswordResetEmail,
   signInWithCustomToken,
   signInWithEmailAndPassword,
   signOut,
 } from 'firebase/auth';
+import { ERASING_CALL } from './backend';
 
 const REASON_BY_AUTH_CODE = {
   'auth/email-already-in-use': 'account.emailTaken',
@@ -19,15 +20,15 @@ const REASON_BY_AUTH_CODE = {
   'auth/wrong-password': 'account.wrongPassword',
 };
 
-const DELETION_OPTIONS = { timeoutMs: 2 * MINUTE_MS };
-
 function refuse({ code }) {
   throw refusal(REASON_BY_AUTH_CODE[code] ?? 'common.unreachable');
 }
 
 export const createAuthService = ({ auth, call, update, watchRecord }) => ({
   watchUser: (onUser) =>
-    onAuthStateChanged(auth, (user) => onUser(user && { uid: user.uid, email: user.email })),
+    onIdTokenChanged(auth, (user) =>
+      onUser(user && pickFields(user, ['uid', 'email', 'emailVerified'])),
+    ),
   watchMember: (uid, listener) => watchRecord(`operatorMembers/${uid}`, listener),
   watchDriver: (uid, listener) => watchRecord(`drivers/${uid}`, listener),
 
@@ -59,11 +60,26 @@ export const createAuthService = ({ auth, call, update, watchRecord }) => ({
     return { passwordRemoved };
   },
 
+  /** Takes a link's `{ token }` or a `{ code }`. */
+  async confirmAddress(proof) {
+    await call('confirmAddress', proof);
+    await auth.currentUser.reload().catch(refuse);
+  },
+
+  /** Why the user's role as 'operator' or 'driver' last ended, as the server noted it, or null. */
+  async readEndedRole(role) {
+    await auth.authStateReady();
+    const token = await auth.currentUser?.getIdTokenResult(true);
+    return token?.claims.endedRoles?.[role] ?? null;
+  },
+
+  accountExists: async (uid) => (await call('accountExists', { uid })).exists,
+
   /** The SDK signs out a user whom Auth reports as revoked or deleted. Offline, it does not. */
   checkSession: () => auth.currentUser?.reload().catch(() => {}),
   signOut: () => signOut(auth),
 
   saveDriverProfile: (uid, { name, phone }) => update(`drivers/${uid}`, { name, phone }),
-  deleteDriver: (input) => call('deleteDriver', input, DELETION_OPTIONS),
-  deleteAccount: (input) => call('deleteAccount', input, DELETION_OPTIONS),
+  deleteDriver: (input) => call('deleteDriver', input, ERASING_CALL),
+  deleteAccount: (input) => call('deleteAccount', input, ERASING_CALL),
 });

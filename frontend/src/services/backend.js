@@ -1,10 +1,14 @@
-import { APP_VERSION } from '@kerbtime/domain/shared';
+import { APP_VERSION, MINUTE_MS } from '@kerbtime/domain/shared';
+import { withTimeout } from 'es-toolkit';
 import { doc, runTransaction, where } from 'firebase/firestore';
 import { httpsCallable } from 'firebase/functions';
 import { asRefusal } from './failures';
 import { watchRecord, watchRecords } from './listeners';
 
 const CALL_TIMEOUT_MS = 20_000;
+
+/** These are the options of a call that erases a history, which can be long. */
+export const ERASING_CALL = { timeoutMs: 2 * MINUTE_MS };
 
 function refuse(error) {
   throw asRefusal(error);
@@ -36,13 +40,10 @@ export function createBackend({ auth, db, functions }) {
     },
 
     // A transaction fails when offline, where a plain write would hang and be sent much later.
-    update: (path, fields) =>
-      runTransaction(
-        db,
-        async (transaction) => {
-          transaction.update(doc(db, path), fields);
-        },
-        { maxAttempts: 1 },
-      ).catch(refuse),
+    update(path, fields) {
+      const write = async (transaction) => transaction.update(doc(db, path), fields);
+      const send = () => runTransaction(db, write, { maxAttempts: 1 });
+      return withTimeout(send, CALL_TIMEOUT_MS).catch(refuse);
+    },
   };
 }

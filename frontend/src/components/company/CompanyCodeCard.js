@@ -1,18 +1,24 @@
+import { dayInZone } from '@kerbtime/domain/shared';
 import { LinearGradient } from 'expo-linear-gradient';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { useCompany } from '../../context/CompanyContext';
 import { usePalette } from '../../context/LookContext';
+import useFormat from '../../hooks/useFormat';
 import useHandOff from '../../hooks/useHandOff';
 import { CORNER, SPACE } from '../../theme/theme';
-import { HStack, KerbText, QuickButton, VStack } from '../ui';
+import { HStack, KerbText, NoticeBox, QuickButton, VStack } from '../ui';
 
-/** The code that drivers join with, to copy or share. */
+/** The code that drivers join with, to copy or share. One that changed by itself says why. */
 export default function CompanyCodeCard() {
   const { t } = useTranslation();
-  const { code, name } = useCompany().company;
+  const format = useFormat();
+  const { company } = useCompany();
+  const { code, codeChange, name } = company;
   const palette = usePalette();
   const handOff = useHandOff();
+
+  if (company.deleting) return <NoticeBox tone="bad" text={t('account.deleteCompany.underWay')} />;
   return (
     <LinearGradient colors={[palette.action, palette.live]} style={styles.card}>
       <VStack>
@@ -30,6 +36,13 @@ export default function CompanyCodeCard() {
         <KerbText kind="detail" tone="onAction">
           {t('team.code.hint')}
         </KerbText>
+        {codeChange && (
+          <KerbText kind="detailStrong" tone="onAction">
+            {t(`team.code.${codeChange.reason}`, {
+              day: format.day(dayInZone(codeChange.at, company)),
+            })}
+          </KerbText>
+        )}
       </VStack>
       <HStack wrap>
         <QuickButton

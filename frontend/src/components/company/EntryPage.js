@@ -2,18 +2,26 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCurrentUser } from '../../context/CurrentUserContext';
-import { DiscardSheet, GlyphButton, ScrollPage } from '../ui';
+import { ActionFooter, DiscardSheet, GlyphButton, ScrollPage } from '../ui';
+import useAskToWait from '../ui/useAskToWait';
+import EndedRoleNotice from './EndedRoleNotice';
 
 /**
- * The page of someone who is in no company yet. It leads to Account, and back to the Chooser,
- * after a question if it holds `unsaved` input.
+ * The form of someone who is in no company, whose button runs a `useSubmit` result. It leads to
+ * Account, and back to the Chooser, after a question if it holds unsaved input.
  */
-export default function EntryPage({ unsaved, children, ...page }) {
+export default function EntryPage({ title, submit, label, children }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { setMode } = useCurrentUser();
   const [asking, setAsking] = useState(false);
-  const goBack = () => (unsaved ? setAsking(true) : setMode(null));
+  const askToWait = useAskToWait();
+
+  function goBack() {
+    if (submit.busy) askToWait();
+    else if (submit.isDirty) setAsking(true);
+    else setMode(null);
+  }
 
   const accountButton = (
     <GlyphButton
@@ -23,7 +31,13 @@ export default function EntryPage({ unsaved, children, ...page }) {
     />
   );
   return (
-    <ScrollPage actions={accountButton} onBack={goBack} {...page}>
+    <ScrollPage
+      title={title}
+      actions={accountButton}
+      footer={<ActionFooter action={submit} label={label} />}
+      onBack={goBack}
+    >
+      <EndedRoleNotice />
       {children}
       {asking && <DiscardSheet onDiscard={() => setMode(null)} onClose={() => setAsking(false)} />}
     </ScrollPage>

@@ -1,6 +1,8 @@
 import { planTotals } from '@kerbtime/domain/plan';
+import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useDraftStore } from '../../context/DraftContext';
+import { useToast } from '../../context/ToastContext';
 import useTotalsText from '../stops/useTotalsText';
 import { FailureNotice, HStack, KerbButton, KerbText } from '../ui';
 import SaveReviewSheet from './SaveReviewSheet';
@@ -21,6 +23,13 @@ export default function SaveRunButton({
 }) {
   const { t } = useTranslation();
   const totalsText = useTotalsText();
+  const navigation = useNavigation();
+  const toast = useToast();
+
+  // A draft outlasts its screen, so the dispatcher may go elsewhere while it is being saved.
+  function onFailed() {
+    if (!navigation.isFocused()) toast(t('common.saveUnfinished'));
+  }
   const flow = useSaveFlow(useDraftStore().draftOf(runId), options);
 
   return (

@@ -43,12 +43,12 @@ const gistOf = ({ plan, problems, warnings }) => ({
  */
 export default function useSaveFlow(
   draft,
-  { onSaved, allOrNothing = false, ownProblems = () => [] },
+  { onSaved, onFailed, allOrNothing = false, ownProblems = () => [] },
 ) {
   const { vehicles, drivers } = useCompany();
   const [review, setReview] = useState(null);
   // Every press goes through this one action, so none starts while another is under way.
-  const { run, busy, error } = useAction((work) => work());
+  const { run, busy, error } = useAction((work) => work(), { onFailed });
 
   function finish(saved) {
     setReview(null);

@@ -74,20 +74,16 @@ function useRoles(uid, store) {
 
 /** Wraps the signed-in app. Give it the user's uid as its key. */
 export default function CurrentUserProvider({ user, children }) {
-  const { auth, storage } = useServices();
-  const { setSignOutReason } = useSignIn();
+  const { storage } = useServices();
+  const { signOut } = useSignIn();
   const store = useMemo(() => userStore(storage, user.uid), [storage, user.uid]);
   const [mode, setMode] = useStored(store, 'mode');
   const roles = useRoles(user.uid, store);
 
   const value = useMemo(() => {
-    async function leave(signOutReason = null) {
-      setSignOutReason(signOutReason);
-      await store.clear();
-      await auth.signOut();
-    }
+    const leave = (reason = null) => signOut(store, reason);
     return { user, store, mode, setMode, leave, roles, member: null, driver: null, ...roles.data };
-  }, [auth, user, store, mode, setMode, setSignOutReason, roles]);
+  }, [user, store, mode, setMode, signOut, roles]);
 
   return <CurrentUserContext value={value}>{children}</CurrentUserContext>;
 }

@@ -1,6 +1,8 @@
-import { useEffect, useMemo, useState } from 'react';
+import { isEqual } from 'es-toolkit';
+import { useEffect, useMemo, useRef, useState } from 'react';
 import { useServices } from '../../context/ServicesContext';
 import { SignInContext } from '../../context/SignInContext';
+import { userStore } from '../../utils/userStore';
 
 const USER_KEY = 'kerbtime/v1/user';
 
@@ -17,8 +19,11 @@ function watchCachedUser({ auth, storage }, onUser) {
   const stop = auth.watchUser((user) => {
     awaitsAuth = false;
     onUser(user);
-    if (user) storage.setItem(USER_KEY, JSON.stringify(user));
-    else storage.removeItem(USER_KEY);
+    const caching = user
+      ? storage.setItem(USER_KEY, JSON.stringify(user))
+      : storage.removeItem(USER_KEY);
+    // The SDK's own answer replaces whatever is left here.
+    caching.catch(() => {});
   });
 
   return () => {
@@ -27,20 +32,40 @@ function watchCachedUser({ auth, storage }, onUser) {
   };
 }
 
+/** Why a session was ended from elsewhere. A deleted account's data is removed from the phone. */
+async function explainEnd({ auth, storage }, uid) {
+  const exists = await auth.accountExists(uid).catch(() => true);
+  if (exists) return 'sessionEnded';
+  return (await succeeds(userStore(storage, uid).clear())) ? 'accountDeleted' : 'dataLeft';
+}
+
+const succeeds = (promise) =>
+  promise.then(
+    () => true,
+    () => false,
+  );
+
 /** Follows who is signed in, and keeps the notices that outlast a sign-in or sign-out. */
 export default function SignInProvider({ children }) {
   const { auth, documents, storage } = useServices();
   const [user, setUser] = useState(undefined);
   const [signOutReason, setSignOutReason] = useState(null);
   const [passwordRemoved, setPasswordRemoved] = useState(false);
+  // This is the signed-in user's id, until they ask to sign out.
+  const stayingUid = useRef(null);
 
   useEffect(
     () =>
-      watchCachedUser({ auth, storage }, (next) => {
-        // The sign-in screen gives this reason later, unless `leave` replaces it with another.
-        if (next) setSignOutReason('sessionEnded');
+      watchCachedUser({ auth, storage }, async (next) => {
+        const endedUid = next ? null : stayingUid.current;
+        stayingUid.current = next?.uid;
+        setUser((known) => (isEqual(known, next) ? known : next));
+        if (next) setSignOutReason(null);
         else setPasswordRemoved(false);
-        setUser(next);
+
+        if (!endedUid) return;
+        const reason = await explainEnd({ auth, storage }, endedUid);
+        setSignOutReason((given) => given ?? reason);
       }),
     [auth, storage],
   );
@@ -54,7 +79,16 @@ export default function SignInProvider({ children }) {
       const outcome = await auth.signInByMail(proof);
       setPasswordRemoved(outcome.passwordRemoved);
     }
-    return { user, signOutReason, setSignOutReason, passwordRemoved, signInByMail };
+
+    // When storage fails, the SDK drops its user but tells no listener.
+    async function signOut(store, reason) {
+      const isCleared = await succeeds(store.clear());
+      stayingUid.current = null;
+      const isForgotten = await succeeds(auth.signOut());
+      setSignOutReason(isCleared && isForgotten ? reason : 'dataLeft');
+      setUser(null);
+    }
+    return { user, signOutReason, passwordRemoved, signInByMail, signOut };
   }, [auth, user, signOutReason, passwordRemoved]);
 
   return <SignInContext value={value}>{children}</SignInContext>;

@@ -11,6 +11,7 @@ import AboveKeyboard from './AboveKeyboard';
 import GlyphButton from './GlyphButton';
 import HStack from './HStack';
 import KerbText from './KerbText';
+import PageBody from './PageBody';
 import VStack from './VStack';
 
 /**
@@ -56,9 +57,7 @@ export default function PageFrame({ title, subtitle, actions, footer, onBack, ch
         </HStack>
       </View>
       {banner}
-      <VStack grow style={!footer && { paddingBottom: homeBar }}>
-        {children}
-      </VStack>
+      <PageBody homeBar={footer ? 0 : homeBar}>{children}</PageBody>
       {footer && (
         <VStack gap="s" style={[styles.footer, { paddingBottom: homeBar + SPACE.m }]}>
           {footer}

@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '../../context/LookContext';
+import { ToastSpot } from '../../context/ToastContext';
 import { CORNER, SPACE } from '../../theme/theme';
 import GlyphButton from './GlyphButton';
 import HStack from './HStack';
@@ -33,6 +34,7 @@ export default function SheetFrame({ title, tall, busy, onClose, children }) {
           </KerbText>
           <GlyphButton icon="close" tone="quiet" label={t('common.close')} onPress={close} />
         </HStack>
+        <ToastSpot />
         {children}
       </View>
     </SheetModal>

@@ -10,7 +10,6 @@ import {
 import { Keyboard, Modal, Platform, Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '../../context/LookContext';
-import { ToastSpot } from '../../context/ToastContext';
 import { observable } from '../../utils/observable';
 import AboveKeyboard from './AboveKeyboard';
 import VStack from './VStack';
@@ -83,7 +82,6 @@ function SheetWindow({ onClose, children }) {
         <SheetStackContext value={setStacked}>
           <VStack grow>{sheets.map(renderSheet)}</VStack>
         </SheetStackContext>
-        <ToastSpot />
       </AboveKeyboard>
     </Modal>
   );

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, InputField, KerbCard, LinkRow, NoticeBox } from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
+import { useDriverLegs } from '../../../context/DriverLegsContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 
@@ -93,16 +94,75 @@ function DeleteAccountSheet({ onClose }) {
   );
 }
 
+/** Deletes an owner's company, and leaves them their account. */
+function DeleteCompanySheet({ onClose }) {
+  const { t } = useTranslation();
+  const { team } = useServices();
+  return (
+    <DeletionSheet
+      title={t('account.deleteCompany.question')}
+      text={t('account.deleteCompany.text')}
+      onDelete={team.deleteCompany}
+      onClose={onClose}
+    >
+      <NoticeBox text={t('account.deleteCompany.handOver')} />
+    </DeletionSheet>
+  );
+}
+
+/** Ends the user's `role` of 'driver' or 'dispatcher', and leaves them their account. */
+function LeaveSheet({ role, onClose }) {
+  const { t } = useTranslation();
+  const { team } = useServices();
+  const { waiting } = useDriverLegs();
+  const isDriver = role === 'driver';
+  return (
+    <ConfirmSheet
+      title={t('account.leave.question')}
+      text={t(`account.leave.${role}Text`)}
+      confirmLabel={t('account.leave.confirm')}
+      onConfirm={isDriver ? team.leaveAsDriver : team.leaveAsDispatcher}
+      onClose={onClose}
+    >
+      {isDriver && waiting > 0 && (
+        <NoticeBox tone="warn" text={t('account.signOut.taps', { count: waiting })} />
+      )}
+    </ConfirmSheet>
+  );
+}
+
+/** The row that ends a `role`. It goes with that role, and so does its sheet. */
+function EndRoleRow({ role }) {
+  const { t } = useTranslation();
+  const [isOpen, setOpen] = useState(false);
+  const isOwner = role === 'owner';
+  const Sheet = isOwner ? DeleteCompanySheet : LeaveSheet;
+  return (
+    <>
+      <LinkRow
+        icon={isOwner ? 'business-outline' : 'exit-outline'}
+        tone="bad"
+        title={t(isOwner ? 'account.deleteCompany.title' : `account.leave.${role}`)}
+        detail={t('account.leave.keepsAccount')}
+        onPress={() => setOpen(true)}
+      />
+      {isOpen && <Sheet role={role} onClose={() => setOpen(false)} />}
+    </>
+  );
+}
+
 /** The rows of Account that cannot be undone. */
 export default function DeletionCard() {
   const { t } = useTranslation();
-  const { driver } = useCurrentUser();
+  const { member, driver } = useCurrentUser();
   const [sheet, setSheet] = useState(null);
   const closeSheet = () => setSheet(null);
   const wasInterrupted = driver?.deleting && !sheet;
 
   return (
     <KerbCard flush tone={wasInterrupted ? 'bad' : undefined}>
+      {member && <EndRoleRow key={member.role} role={member.role} />}
+      {driver && <EndRoleRow role="driver" />}
       {driver && (
         <LinkRow
           icon="location-outline"

@@ -4,13 +4,13 @@ import { countryOfZone } from '@kerbtime/domain/shared';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import DriverFields from '../../../components/driver/DriverFields';
-import { ActionFooter, LeaveGuard, ScrollPage } from '../../../components/ui';
+import { FormPage } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
-import useAction from '../../../hooks/useAction';
+import useSubmit from '../../../hooks/useSubmit';
 
 /** Changes the name and phone that a driver joined with. */
-export default function OwnDetailsScreen({ navigation }) {
+export default function OwnDetailsScreen() {
   const { t } = useTranslation();
   const { auth, timeZone } = useServices();
   const { user, driver } = useCurrentUser();
@@ -18,20 +18,13 @@ export default function OwnDetailsScreen({ navigation }) {
     resolver: zodResolver(driverJoinSchema(countryOfZone(timeZone)).omit({ code: true })),
     defaultValues: { name: driver?.name, phone: driver?.phone },
   });
-  const save = useAction(
-    form.handleSubmit(async (details) => {
-      await auth.saveDriverProfile(user.uid, details);
-      navigation.goBack();
-    }),
-  );
+  const save = useSubmit(form, (details) => auth.saveDriverProfile(user.uid, details), {
+    hasLanded: ({ name, phone }) => driver?.name === name && driver.phone === phone,
+  });
 
   return (
-    <ScrollPage
-      title={t('account.nameAndPhone')}
-      footer={<ActionFooter action={save} label={t('common.save')} />}
-    >
+    <FormPage title={t('account.nameAndPhone')} submit={save}>
       <DriverFields form={form} />
-      <LeaveGuard when={form.formState.isDirty && !save.busy} />
-    </ScrollPage>
+    </FormPage>
   );
 }

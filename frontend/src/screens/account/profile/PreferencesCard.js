@@ -39,7 +39,7 @@ function NewPasswordSheet({ onClose }) {
 export default function PreferencesCard() {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { driver, mode, setMode } = useCurrentUser();
+  const { user, driver, mode, setMode } = useCurrentUser();
   const [lang] = useAppLanguage();
   const [sheet, setSheet] = useState(null);
   const closeSheet = () => setSheet(null);
@@ -66,6 +66,14 @@ export default function PreferencesCard() {
           title={t('account.switchMode')}
           detail={t(`account.mode.${mode}`)}
           onPress={() => setMode(null)}
+        />
+      )}
+      {user.emailVerified === false && (
+        <LinkRow
+          icon="mail-unread-outline"
+          title={t('account.confirm.title')}
+          detail={t('account.confirm.why')}
+          onPress={() => navigation.navigate('ConfirmAddress')}
         />
       )}
       <LinkRow

@@ -12,7 +12,7 @@ function useDraftCount() {
   const { store } = useCurrentUser();
   const [names, setNames] = useState(undefined);
   useEffect(() => {
-    store.names().then(setNames);
+    store.names().then(setNames, () => setNames([]));
   }, [store]);
   return names?.filter((name) => name.startsWith('drafts/')).length;
 }

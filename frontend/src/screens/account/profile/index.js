@@ -1,4 +1,9 @@
 import AccountScreen from './AccountScreen';
+import ConfirmAddressScreen from './ConfirmAddressScreen';
 import OwnDetailsScreen from './OwnDetailsScreen';
 
-export default { Account: AccountScreen, OwnDetails: OwnDetailsScreen };
+export default {
+  Account: AccountScreen,
+  ConfirmAddress: ConfirmAddressScreen,
+  OwnDetails: OwnDetailsScreen,
+};

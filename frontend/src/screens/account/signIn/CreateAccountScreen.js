@@ -3,7 +3,7 @@ import { newAccountSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
-import { FailureNotice, KerbButton } from '../../../components/ui';
+import { FailureNotice, KerbButton, LeaveGuard } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import useAction from '../../../hooks/useAction';
 import CredentialFields from './CredentialFields';
@@ -24,6 +24,7 @@ export default function CreateAccountScreen({ navigation, route }) {
       <CredentialFields form={form} isNew onSubmit={submit} />
       <FailureNotice error={create.error} />
       <KerbButton label={t('account.create.submit')} busy={create.busy} onPress={submit} />
+      <LeaveGuard busy={create.busy} />
     </WelcomeFrame>
   );
 }

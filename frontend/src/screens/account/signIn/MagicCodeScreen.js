@@ -1,9 +1,10 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { MAGIC_CODE_MINUTES, magicCodeSchema } from '@kerbtime/domain/company';
+import { magicCodeSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
+import MailCodeInput from '../../../components/account/MailCodeInput';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
-import { BoundInput, FailureNotice, KerbButton } from '../../../components/ui';
+import { FailureNotice, KerbButton, LeaveGuard } from '../../../components/ui';
 import { useSignIn } from '../../../context/SignInContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
@@ -34,16 +35,7 @@ export default function MagicCodeScreen({ navigation, route }) {
       text={t('account.magic.sent', { email })}
       onBack={() => navigation.goBack()}
     >
-      <BoundInput
-        control={control}
-        name="code"
-        label={t('account.magic.code')}
-        hint={t('account.magic.codeHint', { minutes: MAGIC_CODE_MINUTES })}
-        mono
-        inputMode="numeric"
-        autoComplete="one-time-code"
-        onSubmitEditing={submit}
-      />
+      <MailCodeInput control={control} onSubmitEditing={submit} />
       <FailureNotice error={signIn.error} />
       <KerbButton label={t('account.signIn')} busy={signIn.busy} onPress={submit} />
       <KerbButton
@@ -53,6 +45,7 @@ export default function MagicCodeScreen({ navigation, route }) {
         onPress={sendAgain.run}
       />
       <FailureNotice error={sendAgain.error} />
+      <LeaveGuard busy={signIn.busy} />
     </WelcomeFrame>
   );
 }

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import WelcomeFrame from '../../../components/brand/WelcomeFrame';
+import { NoticeBox } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import MailRequestForm from './MailRequestForm';
 
@@ -18,6 +19,7 @@ export default function MagicLinkScreen({ navigation, route }) {
         send={auth.requestMagicCode}
         onSent={(email) => navigation.navigate('MagicCode', { email })}
       />
+      <NoticeBox text={t('account.magic.passwordGoes')} />
     </WelcomeFrame>
   );
 }

@@ -2,7 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { emailFormSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { FailureNotice, KerbButton } from '../../../components/ui';
+import { FailureNotice, KerbButton, LeaveGuard } from '../../../components/ui';
 import { useAppLanguage } from '../../../context/TranslationContext';
 import useAction from '../../../hooks/useAction';
 import EmailInput from './EmailInput';
@@ -25,6 +25,7 @@ export default function MailRequestForm({ defaultEmail, send, onSent }) {
       <EmailInput control={control} enterKeyHint="send" onSubmitEditing={submit} />
       <FailureNotice error={request.error} />
       <KerbButton label={t('account.sendLink')} busy={request.busy} onPress={submit} />
+      <LeaveGuard busy={request.busy} />
     </>
   );
 }

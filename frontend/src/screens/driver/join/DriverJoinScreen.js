@@ -6,9 +6,9 @@ import { useTranslation } from 'react-i18next';
 import CodeInput from '../../../components/company/CodeInput';
 import EntryPage from '../../../components/company/EntryPage';
 import DriverFields from '../../../components/driver/DriverFields';
-import { ActionFooter, NoticeBox } from '../../../components/ui';
+import { NoticeBox } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
-import useAction from '../../../hooks/useAction';
+import useSubmit from '../../../hooks/useSubmit';
 
 /** Joins a company by its code. My runs replaces this screen once the driver's record arrives. */
 export default function DriverJoinScreen() {
@@ -23,16 +23,10 @@ export default function DriverJoinScreen() {
     if (error.reason !== 'team.codeNotFound') throw error;
     form.setError('code', { message: error.reason }, { shouldFocus: true });
   }
-  const join = useAction(
-    form.handleSubmit((driver) => team.joinCompany(driver).catch(showBesideCode)),
-  );
+  const join = useSubmit(form, (driver) => team.joinCompany(driver).catch(showBesideCode));
 
   return (
-    <EntryPage
-      title={t('team.join.title')}
-      unsaved={form.formState.isDirty}
-      footer={<ActionFooter action={join} label={t('team.join.submit')} />}
-    >
+    <EntryPage title={t('team.join.title')} submit={join} label={t('team.join.submit')}>
       <CodeInput
         control={form.control}
         label={t('team.code.title')}

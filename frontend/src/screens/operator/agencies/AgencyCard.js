@@ -33,6 +33,7 @@ function AgencySheet({ kind, agency, onPick, onClose }) {
   const { t } = useTranslation();
   const { agencies } = useServices();
   const toast = useToast();
+  const [oldToken] = useState(agency.viewToken);
 
   if (kind === 'menu') {
     const entries = AGENCY_MENU.filter(({ needsLink }) => !(needsLink && agency.revoked));
@@ -48,6 +49,8 @@ function AgencySheet({ kind, agency, onPick, onClose }) {
     revoke: agencies.revokeLink,
     delete: agencies.remove,
   };
+  // A deletion that has landed takes this sheet away with its card.
+  const landed = { renew: agency.viewToken !== oldToken, revoke: agency.revoked };
   async function confirm() {
     await actions[kind](agency.id);
     toast(t(`agencies.${kind}.done`));
@@ -58,6 +61,7 @@ function AgencySheet({ kind, agency, onPick, onClose }) {
       text={t(`agencies.${kind}.text`)}
       confirmLabel={t(`agencies.${kind}.action`)}
       tone={kind === 'renew' ? 'info' : 'bad'}
+      hasLanded={() => landed[kind]}
       onConfirm={confirm}
       onClose={onClose}
     />

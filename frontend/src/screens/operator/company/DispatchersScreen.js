@@ -12,6 +12,8 @@ import {
   KerbButton,
   KerbText,
   LiveContent,
+  NoticeBox,
+  OptionSheet,
   RowGroup,
   ScrollPage,
   VStack,
@@ -24,6 +26,8 @@ import useLive from '../../../hooks/useLive';
 import useNow from '../../../hooks/useNow';
 import { SPACE } from '../../../theme/theme';
 import { allLive } from '../../../utils/allLive';
+
+const isOwner = (person) => person.role === 'owner';
 
 /** Someone known by their e-mail address. Children are the buttons at the row's end. */
 function AddressRow({ email, detail, tone = 'quiet', children }) {
@@ -40,30 +44,61 @@ function AddressRow({ email, detail, tone = 'quiet', children }) {
   );
 }
 
-/** The owner or a dispatcher. */
-function OperatorRow({ member, canRemove }) {
+/** The owner or a dispatcher. An owner `canManage` a dispatcher: remove them, or make them owner. */
+function OperatorRow({ member, canManage }) {
   const { t } = useTranslation();
   const { team } = useServices();
-  const [asking, setAsking] = useState(false);
+  const linkCount = useCompany().agencies.filter((agency) => !agency.revoked).length;
+  const [question, setQuestion] = useState(null);
   const { email } = member;
   return (
     <AddressRow email={email} detail={t(`account.role.${member.role}`)}>
-      {canRemove && (
+      {canManage && (
         <GlyphButton
-          icon="person-remove-outline"
-          tone="bad"
-          label={t('team.dispatchers.removeOne', { email })}
-          onPress={() => setAsking(true)}
+          icon="ellipsis-horizontal"
+          label={t('agencies.more', { name: email })}
+          onPress={() => setQuestion('menu')}
         />
       )}
-      {asking && (
+      {question === 'menu' && (
+        <OptionSheet
+          title={email}
+          options={[
+            { value: 'handOver', icon: 'key-outline', label: t('team.dispatchers.handOver') },
+            {
+              value: 'remove',
+              icon: 'person-remove-outline',
+              tone: 'bad',
+              label: t('team.dispatchers.remove'),
+            },
+          ]}
+          onPick={setQuestion}
+          onClose={() => setQuestion(null)}
+        />
+      )}
+      {question === 'handOver' && (
+        <ConfirmSheet
+          title={t('team.dispatchers.handOverTitle')}
+          text={t('team.dispatchers.handOverText', { email })}
+          confirmLabel={t('team.dispatchers.handOver')}
+          hasLanded={() => isOwner(member)}
+          onConfirm={() => team.handOverCompany(member.id)}
+          onClose={() => setQuestion(null)}
+        />
+      )}
+      {question === 'remove' && (
         <ConfirmSheet
           title={t('team.dispatchers.removeTitle')}
           text={t('team.dispatchers.removeText', { email })}
           confirmLabel={t('team.dispatchers.remove')}
           onConfirm={() => team.removeDispatcher(member.id)}
-          onClose={() => setAsking(false)}
-        />
+          onClose={() => setQuestion(null)}
+        >
+          <NoticeBox text={t('team.code.willChange')} />
+          {linkCount > 0 && (
+            <NoticeBox tone="warn" text={t('team.dispatchers.linksChange', { count: linkCount })} />
+          )}
+        </ConfirmSheet>
       )}
     </AddressRow>
   );
@@ -115,8 +150,6 @@ function InvitedRow({ invitation, canManage }) {
   );
 }
 
-const isOwner = (person) => person.role === 'owner';
-
 const ownerFirst = (people) =>
   [...people].sort((a, b) => isOwner(b) - isOwner(a) || a.email.localeCompare(b.email));
 
@@ -146,7 +179,7 @@ export default function DispatchersScreen({ navigation }) {
             <KerbText tone="quiet">{t('team.dispatchers.text')}</KerbText>
             <RowGroup>
               {ownerFirst(members).map((each) => (
-                <OperatorRow key={each.id} member={each} canRemove={canManage && !isOwner(each)} />
+                <OperatorRow key={each.id} member={each} canManage={canManage && !isOwner(each)} />
               ))}
             </RowGroup>
             {invitations.length > 0 && (

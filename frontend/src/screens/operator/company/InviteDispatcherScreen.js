@@ -1,38 +1,40 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { INVITATION_DAYS, invitationSchema } from '@kerbtime/domain/company';
+import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { ActionFooter, BoundInput, LeaveGuard, ScrollPage } from '../../../components/ui';
+import { BoundInput, FormPage } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 import { useAppLanguage } from '../../../context/TranslationContext';
-import useAction from '../../../hooks/useAction';
+import useLive from '../../../hooks/useLive';
+import useSubmit from '../../../hooks/useSubmit';
 
 /** Mails an invitation in the owner's language. `email` in the route invites an address again. */
-export default function InviteDispatcherScreen({ navigation, route }) {
+export default function InviteDispatcherScreen({ route }) {
   const { t } = useTranslation();
-  const { team } = useServices();
+  const services = useServices();
+  const { company, now } = useCompany();
+  const [openedAt] = useState(now);
+  const invitations = useLive(services.company.watchList, 'invites', company.id).data ?? [];
   const [lang] = useAppLanguage();
   const toast = useToast();
-  const { control, formState, handleSubmit } = useForm({
+  const form = useForm({
     resolver: zodResolver(invitationSchema),
     defaultValues: { email: route.params?.email ?? '' },
   });
 
-  async function invite({ email }) {
-    await team.inviteDispatcher(email, lang);
-    toast(t('team.invite.sent'));
-    navigation.goBack();
-  }
-  const send = useAction(handleSubmit(invite));
+  const send = useSubmit(form, ({ email }) => services.team.inviteDispatcher(email, lang), {
+    hasLanded: ({ email }) =>
+      invitations.some((sent) => sent.email === email && sent.sentAt > openedAt),
+    onDone: () => toast(t('team.invite.sent')),
+  });
 
   return (
-    <ScrollPage
-      title={t('team.invite.title')}
-      footer={<ActionFooter action={send} label={t('team.invite.send')} />}
-    >
+    <FormPage title={t('team.invite.title')} submit={send} label={t('team.invite.send')}>
       <BoundInput
-        control={control}
+        control={form.control}
         name="email"
         label={t('team.invite.email')}
         hint={t('team.invite.hint', { days: INVITATION_DAYS })}
@@ -42,7 +44,6 @@ export default function InviteDispatcherScreen({ navigation, route }) {
         enterKeyHint="send"
         onSubmitEditing={() => send.run()}
       />
-      <LeaveGuard when={formState.isDirty && !send.busy} />
-    </ScrollPage>
+    </FormPage>
   );
 }

@@ -34,6 +34,7 @@ export default function DispatchScreen({ navigation, draft }) {
   // After a first dispatch the planner offers the next step, which is to tell the guests.
   function finish() {
     toast(t('dispatch.done'));
+    if (!navigation.isFocused()) return;
     if (saved && isSplit(saved)) navigation.goBack();
     else navigation.popTo('Planner', { runId: plan.id });
   }

@@ -7,8 +7,10 @@ import {
   FailureNotice,
   GlyphButton,
   HStack,
+  KerbButton,
   KerbCard,
   KerbText,
+  NoticeBox,
   OnOffSwitch,
   VStack,
 } from '../../../components/ui';
@@ -16,6 +18,40 @@ import { useServices } from '../../../context/ServicesContext';
 import useAction from '../../../hooks/useAction';
 import useHandOff from '../../../hooks/useHandOff';
 import { callUrl } from '../../../utils/contactUrls';
+
+/** Removes a driver from the company, after saying what that does to their open `legs`. */
+function RemoveDriverButton({ driver: { id, name }, legs }) {
+  const { t } = useTranslation();
+  const { team } = useServices();
+  const [asking, setAsking] = useState(false);
+  return (
+    <VStack align="flex-start">
+      <KerbButton
+        fill="none"
+        size="small"
+        tone="bad"
+        icon="person-remove-outline"
+        label={t('team.dispatchers.remove')}
+        aria-label={t('team.drivers.removeOne', { name })}
+        onPress={() => setAsking(true)}
+      />
+      {asking && (
+        <ConfirmSheet
+          title={t('team.drivers.removeTitle', { name })}
+          text={t('team.drivers.removeText')}
+          confirmLabel={t('team.dispatchers.remove')}
+          onConfirm={() => team.removeDriver(id)}
+          onClose={() => setAsking(false)}
+        >
+          {legs.length > 0 && (
+            <NoticeBox tone="warn" text={t('team.drivers.suspendText', { count: legs.length })} />
+          )}
+          <NoticeBox text={t('team.code.willChange')} />
+        </ConfirmSheet>
+      )}
+    </VStack>
+  );
+}
 
 /** A driver and their switch. Suspending one who has open `legs` is asked about first. */
 export default function DriverCard({ driver, legs }) {
@@ -25,7 +61,9 @@ export default function DriverCard({ driver, legs }) {
   const handOff = useHandOff();
   const [asking, setAsking] = useState(false);
   const [wanted, setWanted] = useState(null);
-  const change = useAction((active) => team.setDriverActive(driver.id, active));
+  const change = useAction((active) => team.setDriverActive(driver.id, active), {
+    hasLanded: (active) => driver.active === active,
+  });
   const { name, phone, active } = driver;
   const hasLegs = legs.length > 0;
 
@@ -71,11 +109,13 @@ export default function DriverCard({ driver, legs }) {
           <DependentLegs legs={legs} onPick={(leg) => navigation.navigate('ChangeDriver', leg)} />
         </>
       )}
+      <RemoveDriverButton driver={driver} legs={legs} />
       {asking && (
         <ConfirmSheet
           title={t('team.drivers.suspendTitle', { name })}
           text={t('team.drivers.suspendText', { count: legs.length })}
           confirmLabel={t('team.drivers.suspend')}
+          hasLanded={() => !active}
           onConfirm={() => team.setDriverActive(driver.id, false)}
           onClose={() => setAsking(false)}
         />

@@ -19,9 +19,9 @@ import DriverCard from './DriverCard';
 export default function DriversScreen() {
   const { t } = useTranslation();
   const { team } = useServices();
-  const { drivers } = useCompany();
+  const { company, drivers } = useCompany();
   const board = useLegsAndAlerts();
-  const [renewing, setRenewing] = useState(false);
+  const [codeToReplace, setCodeToReplace] = useState(null);
 
   return (
     <PageFrame
@@ -33,7 +33,7 @@ export default function DriversScreen() {
           size="small"
           icon="refresh"
           label={t('team.code.renew')}
-          onPress={() => setRenewing(true)}
+          onPress={() => setCodeToReplace(company.code)}
         />
       }
     >
@@ -55,14 +55,15 @@ export default function DriversScreen() {
           />
         )}
       </LiveContent>
-      {renewing && (
+      {codeToReplace && (
         <ConfirmSheet
           title={t('team.code.renewTitle')}
           text={t('team.code.renewText')}
           confirmLabel={t('team.code.renewConfirm')}
           tone="info"
+          hasLanded={() => company.code !== codeToReplace}
           onConfirm={team.regenerateCode}
-          onClose={() => setRenewing(false)}
+          onClose={() => setCodeToReplace(null)}
         />
       )}
     </PageFrame>

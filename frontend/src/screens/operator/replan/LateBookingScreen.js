@@ -6,7 +6,6 @@ import GuestFields from '../../../components/guests/GuestFields';
 import useGuestForm from '../../../components/guests/useGuestForm';
 import PlaceChoice from '../../../components/places/PlaceChoice';
 import PlaceSearch from '../../../components/places/PlaceSearch';
-import { LeaveGuard } from '../../../components/ui';
 import useNewId from '../../../hooks/useNewId';
 import ReplanForm from './ReplanForm';
 import ReplanPage from './ReplanPage';
@@ -40,11 +39,11 @@ export default function LateBookingScreen({ route: { params } }) {
   return (
     <ReplanPage
       replan={replan}
+      unsaved={formState.isDirty}
       title={t('planner.lateBooking')}
       button={isAskingWho ? { label: t('replan.booking.findSeats'), onPress: findSeats } : null}
       onBack={guest ? () => setGuest(null) : undefined}
     >
-      <LeaveGuard when={formState.isDirty && !replan.flow.busy} />
       {!place && <PlaceSearch near={near} onPick={setPlace} />}
       {isAskingWho && (
         <ReplanForm>

@@ -4,7 +4,7 @@ import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import PlaceChoice from '../../../components/places/PlaceChoice';
-import { HStack, KerbButton, LeaveGuard, MomentField } from '../../../components/ui';
+import { HStack, KerbButton, MomentField } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 import ReplanForm from './ReplanForm';
@@ -87,6 +87,7 @@ export default function MoveMeetingScreen({ route: { params } }) {
   return (
     <ReplanPage
       replan={replan}
+      unsaved={changes !== null}
       title={t('replan.meeting.title')}
       button={{ label: t('replan.review'), disabled: !changes || hasPassed, onPress }}
     >
@@ -98,7 +99,6 @@ export default function MoveMeetingScreen({ route: { params } }) {
           onChange={(more) => setChanges({ ...changes, ...more })}
         />
       </ReplanForm>
-      <LeaveGuard when={changes !== null && !replan.flow.busy} />
     </ReplanPage>
   );
 }

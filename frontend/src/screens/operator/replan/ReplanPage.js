@@ -8,6 +8,7 @@ import {
   KerbButton,
   KerbCard,
   KerbText,
+  LeaveGuard,
   LiveContent,
   NoticeBox,
   PageFrame,
@@ -44,12 +45,12 @@ function ChangeDescription({ plan, summary, guestId }) {
 
 /**
  * The frame of a `useReplan` screen. Its children show once the run has loaded, and `button`
- * holds the props of its main button, if it has one.
+ * holds the props of its main button, if it has one. It asks before it is left with `unsaved` input.
  */
-export default function ReplanPage({ replan, title, button, onBack, children }) {
+export default function ReplanPage({ replan, title, button, unsaved, onBack, children }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { plan, flow } = replan;
+  const { plan, flow, isSaved } = replan;
   const subtitle =
     plan && dotted(format.time(plan.meetingAt, plan), plan.name || plan.meeting.name);
 
@@ -68,6 +69,7 @@ export default function ReplanPage({ replan, title, button, onBack, children }) 
       <LiveContent live={replan.live}>
         {() => (plan.cancelled ? <CannotReplan reason="plans.runCancelled" /> : children)}
       </LiveContent>
+      <LeaveGuard when={unsaved && !isSaved} busy={flow.busy && !isSaved} />
       {flow.review && (
         <SaveReviewSheet flow={flow} title={title} tone={button?.tone}>
           <ChangeDescription plan={flow.review.plan} {...replan.description} />

@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useSaveFlow from '../../../components/plans/useSaveFlow';
@@ -8,6 +7,7 @@ import { useToast } from '../../../context/ToastContext';
 import { createDraft } from '../../../drafts/createDraft';
 import useAction from '../../../hooks/useAction';
 import useDraftView from '../../../hooks/useDraftView';
+import useLeaveWhen from '../../../hooks/useLeaveWhen';
 
 /**
  * One change to a saved run, which a ReplanPage shows. The change has a draft of its own, so that
@@ -18,7 +18,6 @@ import useDraftView from '../../../hooks/useDraftView';
  */
 export default function useReplan(runId) {
   const { t } = useTranslation();
-  const navigation = useNavigation();
   const services = useServices();
   const toast = useToast();
   const companyId = useCompany().company.id;
@@ -28,10 +27,12 @@ export default function useReplan(runId) {
   );
   const { saved, loading, error, retry } = useDraftView(draft);
   const [description, setDescription] = useState(null);
+  const [isSaved, setSaved] = useState(false);
+  useLeaveWhen(isSaved);
 
   function onSaved() {
     toast(t('replan.saved'));
-    if (navigation.isFocused()) navigation.goBack();
+    setSaved(true);
   }
   const flow = useSaveFlow(draft, { onSaved, allOrNothing: true });
 
@@ -45,6 +46,7 @@ export default function useReplan(runId) {
     plan: saved,
     live: { data: saved, loading, error, retry },
     flow,
+    isSaved,
     description,
     submit: submitting.run,
   };

@@ -4,30 +4,26 @@ import { useTranslation } from 'react-i18next';
 import CompanyFields from '../../../components/company/CompanyFields';
 import EntryPage from '../../../components/company/EntryPage';
 import useCompanyForm from '../../../components/company/useCompanyForm';
-import { ActionFooter, GroupTitle, KerbCard, LinkRow } from '../../../components/ui';
+import { GroupTitle, KerbCard, LinkRow } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { useAppLanguage } from '../../../context/TranslationContext';
-import useAction from '../../../hooks/useAction';
+import useSubmit from '../../../hooks/useSubmit';
 
 /** Creates a company. The operator's tabs replace this screen once the membership arrives. */
 export default function CompanySetupScreen({ navigation }) {
   const { t } = useTranslation();
   const { team, timeZone } = useServices();
   const [lang] = useAppLanguage();
-  const { control, formState, handleSubmit } = useCompanyForm(newCompanySchema, {
+  const form = useCompanyForm(newCompanySchema, {
     name: '',
     timezone: knownZone(timeZone)?.name ?? null,
     defaultLang: lang,
     officePhone: '',
   });
-  const create = useAction(handleSubmit(team.createCompany));
+  const create = useSubmit(form, team.createCompany);
 
   return (
-    <EntryPage
-      title={t('team.setup.title')}
-      unsaved={formState.isDirty}
-      footer={<ActionFooter action={create} label={t('team.setup.create')} />}
-    >
+    <EntryPage title={t('team.setup.title')} submit={create} label={t('team.setup.create')}>
       <KerbCard flush>
         <LinkRow
           icon="mail-open-outline"
@@ -37,7 +33,7 @@ export default function CompanySetupScreen({ navigation }) {
         />
       </KerbCard>
       <GroupTitle>{t('team.setup.newCompany')}</GroupTitle>
-      <CompanyFields control={control} />
+      <CompanyFields control={form.control} />
     </EntryPage>
   );
 }

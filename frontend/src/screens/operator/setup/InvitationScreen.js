@@ -3,7 +3,7 @@ import { invitationCodeSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import CodeInput from '../../../components/company/CodeInput';
-import { ActionFooter, KerbText, ScrollPage } from '../../../components/ui';
+import { ActionFooter, KerbText, LeaveGuard, ScrollPage } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import useAction from '../../../hooks/useAction';
@@ -31,6 +31,7 @@ export default function InvitationScreen() {
         enterKeyHint="go"
         onSubmitEditing={() => accept.run()}
       />
+      <LeaveGuard busy={accept.busy} />
     </ScrollPage>
   );
 }

@@ -53,7 +53,7 @@ export default function AgenciesSheet({ importing, onClose }) {
   );
 
   return (
-    <SheetFrame title={t('imports.agencies.title')} onClose={onClose}>
+    <SheetFrame title={t('imports.agencies.title')} busy={create.busy} onClose={onClose}>
       <CardList
         data={choices.agencyForAll ? [] : review.agencies}
         renderItem={renderName}

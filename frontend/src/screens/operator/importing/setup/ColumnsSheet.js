@@ -27,6 +27,7 @@ export default function ColumnsSheet({ reading: { list, reread }, onClose }) {
     <GuardedSheet
       title={t('imports.columns.title')}
       unsaved={isChanged}
+      busy={save.busy}
       footer={<ActionFooter action={save} label={t('common.done')} />}
       onClose={onClose}
     >

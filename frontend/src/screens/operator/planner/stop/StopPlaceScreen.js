@@ -64,7 +64,7 @@ export default function StopPlaceScreen({ draft: { edit }, stop }) {
   return (
     <ScrollPage title={t('planner.stop.place')} footer={footer}>
       <PlaceFields control={control} />
-      <LeaveGuard when={isDirty && !isDone} />
+      <LeaveGuard when={isDirty && !isDone} busy={apply.busy && !isDone} />
     </ScrollPage>
   );
 }
