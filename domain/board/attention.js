@@ -17,6 +17,7 @@ const ACTIONS = {
   no_show: ['call_guest', 'send_vehicle'],
   refused_tap: ['call_driver', 'settle'],
   late_taps: ['call_driver', 'settle'],
+  dispatcher_left: ['settle'],
   untold: ['tell_guests'],
   left_open: ['close_leg'],
 };

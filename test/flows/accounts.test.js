@@ -10,6 +10,7 @@ import {
   signInByMail,
 } from '../support/signInMail.js';
 import { vanOf } from '../support/van.js';
+import { confirmDeletion, openAccountRow } from './support/account.js';
 import { openLeg } from './support/driver.js';
 import { openPhone } from './support/phone.js';
 
@@ -35,16 +36,6 @@ async function createAccount(phone, email) {
 async function tapLinkInMail(phone, email) {
   const { url } = await askForSignInMail(email);
   await act(() => phone.parts.incomingLinks.open(url));
-}
-
-async function openAccountRow(phone, row) {
-  await fireEvent.press(await phone.findByLabelText('Account'));
-  await fireEvent.press(await phone.findByText(row));
-}
-
-async function confirmDeletion(phone) {
-  await phone.type('Type DELETE to confirm', 'DELETE');
-  await phone.press('Delete for good');
 }
 
 /** Opens a driver's phone without signal, on My runs, that holds one unsent "Picked up". */
@@ -107,6 +98,12 @@ describe('signing in', () => {
     await expectOn(phone, CHOOSER);
   });
 
+  test('by mail says beforehand that an unconfirmed password goes', async () => {
+    const phone = await openPhone();
+    await phone.press('E-mail me a sign-in link');
+    await expectOn(phone, /signing in this way removes that password/);
+  });
+
   test('with the link from a mail waits for a tap', async () => {
     const phone = await openPhone();
     const redeem = jest.spyOn(phone.services.auth, 'signInByMail');
@@ -159,7 +156,7 @@ describe('a held session', () => {
     const phone = await openPhone({ account: driver, mode: 'driver' });
     await phone.findByText('No runs assigned');
     await driver.call('deleteAccount', { confirmation: 'DELETE' });
-    await expectOn(phone, /Your session has ended/);
+    await expectOn(phone, 'Your account has been deleted.');
     expect(await phone.parts.storage.getAllKeys()).toEqual([]);
   });
 });
@@ -171,6 +168,20 @@ describe('Account', () => {
     await phone.type('Your phone', '0034 612 34 56 78');
     await phone.press('Save');
     await expectOn(phone, '+34612345678');
+  });
+
+  test('confirms the address, so that a sign-in mail leaves the password', async () => {
+    const account = await newAccount();
+    const phone = await openPhone({ account });
+    await openAccountRow(phone, 'Confirm your address');
+    await phone.press('Send the code');
+    await phone.findByText(/^We sent a link and a code/);
+    await phone.type('Code from the e-mail', (await lastSignInMail(account.email)).code);
+    await phone.press('Confirm my address');
+    await waitFor(() => expect(phone.queryByText('Confirm your address')).toBeNull());
+
+    const { token } = await askForSignInMail(account.email);
+    expect(await signInByMail({ token })).toMatchObject({ passwordRemoved: false });
   });
 
   test("changes the app's language", async () => {
@@ -189,6 +200,17 @@ describe('signing out', () => {
     await phone.press('Discard and sign out');
     await phone.findByText('Forgot password?');
     expect(await phone.parts.storage.getAllKeys()).toEqual([]);
+  });
+
+  test('works when the phone’s storage fails, and says what may be left', async () => {
+    const phone = await openPhone({ account: await newAccount() });
+    await phone.findByText(CHOOSER);
+    for (const method of ['getAllKeys', 'multiRemove', 'removeItem']) {
+      jest.spyOn(phone.parts.storage, method).mockRejectedValue(new Error('disk I/O error'));
+    }
+    await openAccountRow(phone, 'Sign out');
+    await phone.press('Sign out of this phone');
+    await expectOn(phone, /^You are signed out, but this phone’s storage failed/);
   });
 
   test('removes a shared manifest from the phone', async () => {

@@ -8,6 +8,7 @@ import { driverRef, memberRef } from '../store/refs.js';
 import { endDispatching } from '../team/endDispatching.js';
 import { eraseCompany } from './eraseCompany.js';
 import { eraseDriverTraces, eventsBy } from './eraseDriver.js';
+import { forgetEndOfRole } from './roles.js';
 import { signInTokensOf, spendCode } from './signInTokens.js';
 import { deleteMatching, ERASING_OPTIONS, updateMatching } from './sweep.js';
 
@@ -40,6 +41,7 @@ export const deleteDriver = {
   options: ERASING_OPTIONS,
   async run({ caller, now }) {
     await eraseDriverTraces(caller.uid, now);
+    await forgetEndOfRole(caller.uid, 'driver');
     const accountKept = Boolean(await membershipOf(caller.uid));
     if (accountKept) await driverRef(caller.uid).delete();
     else await closeAccount(caller);

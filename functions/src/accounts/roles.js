@@ -14,16 +14,18 @@ export function shutOutOlderSessions(uid, validSince) {
   });
 }
 
-/**
- * Notes why a user's `role` is about to end, for their app to say. The note is a claim of their
- * sign-in, so it outlasts the company and goes with their account.
- */
-export async function noteEndOfRole(uid, { role, reason, company }) {
+/** A note is a claim of the user's sign-in, so it outlasts the company and goes with the account. */
+async function writeNote(uid, role, note) {
   const { users } = await auth.getUsers([{ uid }]);
   if (users.length === 0) return;
 
   const claims = users[0].customClaims ?? {};
-  const note = { reason, company: company.name, officePhone: company.officePhone };
   const endedRoles = { ...claims.endedRoles, [role]: note };
   await auth.setCustomUserClaims(uid, { ...claims, endedRoles });
 }
+
+/** Notes why a user's `role` is about to end, for their app to say. */
+export const noteEndOfRole = (uid, { role, reason, company: { name, officePhone } }) =>
+  writeNote(uid, role, { reason, company: name, officePhone });
+
+export const forgetEndOfRole = (uid, role) => writeNote(uid, role, null);

@@ -76,7 +76,11 @@ function useDriverSync() {
     return () => stops.forEach((stop) => stop());
   }, [sync, start, network, connection]);
 
-  useEffect(() => (sync && online ? checkInUntilAnswered(sync) : undefined), [sync, online]);
+  // The server stamps a driver's record when the office's number or name changes.
+  useEffect(
+    () => (sync && online ? checkInUntilAnswered(sync) : undefined),
+    [sync, online, driver?.employerChangedAt],
+  );
 
   useEffect(() => {
     if (!isDriver && !roles.loading) forgetDriverData(store);

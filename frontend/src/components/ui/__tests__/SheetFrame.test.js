@@ -1,25 +1,9 @@
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
-import { I18nextProvider } from 'react-i18next';
 import { Platform } from 'react-native';
-import { LookProvider } from '../../../context/LookContext';
-import { ToastProvider, useToast } from '../../../context/ToastContext';
-import { createTranslator } from '../../../i18n/createTranslator';
-import { TYPEFACES } from '../../../theme/theme';
+import { useToast } from '../../../context/ToastContext';
 import KerbButton from '../KerbButton';
 import SheetFrame from '../SheetFrame';
-
-const translator = createTranslator('en');
-const NoIcon = () => null;
-
-function Surroundings({ children }) {
-  return (
-    <LookProvider IconSet={NoIcon} typefaces={TYPEFACES}>
-      <I18nextProvider i18n={translator}>
-        <ToastProvider>{children}</ToastProvider>
-      </I18nextProvider>
-    </LookProvider>
-  );
-}
+import Surroundings from './Surroundings';
 
 function CopyButton() {
   const toast = useToast();

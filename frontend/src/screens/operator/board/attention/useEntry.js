@@ -22,6 +22,7 @@ const KIND_LOOKS = {
   no_show: { tone: 'warn', icon: 'close-circle' },
   refused_tap: { tone: 'warn', icon: 'hand-left' },
   late_taps: { tone: 'warn', icon: 'hand-left' },
+  dispatcher_left: { tone: 'warn', icon: 'link' },
   untold: { tone: 'warn', icon: 'chatbubble-ellipses' },
   left_open: { tone: 'neutral', icon: 'hourglass' },
 };
@@ -59,7 +60,7 @@ function useEntryText({ entry, leg, guest, driver }) {
 
   function facts() {
     if (entry.tapType) return refusedTap();
-    if (entry.kind === 'driver_deleted') return { time: time(entry.at) };
+    if (['driver_deleted', 'dispatcher_left'].includes(entry.kind)) return { time: time(entry.at) };
     return legFacts();
   }
 
