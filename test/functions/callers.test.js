@@ -94,9 +94,10 @@ let callers;
 
 beforeAll(async () => {
   const company = await newCompany();
-  const [deleted, removed, suspended] = await Promise.all([
+  const [deleted, removed, suspended, driver] = await Promise.all([
     newAccount(),
     addDispatcher(company),
+    addDriver(company),
     addDriver(company),
   ]);
   await deleted.call('deleteAccount', { confirmation: 'DELETE' });
@@ -108,7 +109,7 @@ beforeAll(async () => {
     'an account with no role': await newAccount(),
     'a removed dispatcher': removed,
     'a suspended driver': suspended,
-    'a driver': await addDriver(company),
+    'a driver': driver,
     'a dispatcher': await addDispatcher(company),
     'the owner': company.owner,
   };
