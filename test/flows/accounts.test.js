@@ -10,7 +10,7 @@ import {
   signInByMail,
 } from '../support/signInMail.js';
 import { vanOf } from '../support/van.js';
-import { confirmDeletion, openAccountRow } from './support/account.js';
+import { createAccount, openAccountRow } from './support/account.js';
 import { openLeg } from './support/driver.js';
 import { openPhone } from './support/phone.js';
 
@@ -24,13 +24,6 @@ async function signInByPassword(phone, { email, password }) {
   await phone.type('E-mail', email);
   await phone.type('Password', password);
   await phone.press('Sign in');
-}
-
-async function createAccount(phone, email) {
-  await phone.type('E-mail', email);
-  await phone.press('Create an account');
-  await phone.type('Password', 'a long password');
-  await phone.press('Create my account');
 }
 
 async function tapLinkInMail(phone, email) {
@@ -246,52 +239,6 @@ describe('signing out', () => {
     await phone.press(/Switch mode/);
     await openAccountRow(phone, 'Sign out');
     await expectOn(phone, /^1 run has unsaved changes/);
-  });
-});
-
-describe('deleting', () => {
-  test('driver data takes their fixes off the board, and they have to join again', async () => {
-    const company = await newCompany({ seats: [8] });
-    const van = vanOf(company, await dispatchedRun(company, { meetsInMin: 60 }));
-    await van.tap('start');
-    await van.report(PLACES.babot);
-    const board = await openPhone({ account: company.owner, mode: 'operator' });
-    await board.findByTestId('pin-vehicle');
-
-    const phone = await openPhone({ account: company.drivers[0], mode: 'driver' });
-    await openAccountRow(phone, 'Delete my driver data');
-    await confirmDeletion(phone);
-    await expectOn(phone, 'Your driver data and your sign-in have been deleted.');
-    await waitFor(() => expect(board.queryByTestId('pin-vehicle')).toBeNull());
-
-    await createAccount(phone, company.drivers[0].email);
-    await phone.press('Driver');
-    await expectOn(phone, 'Join your company');
-  });
-
-  test('driver data leaves an operator their account, and tells them so', async () => {
-    const { owner, code } = await newCompany();
-    await owner.call('joinCompany', { code, name: 'Marc Vidal', phone: '+376312345' });
-    const phone = await openPhone({ account: owner, mode: 'driver' });
-    await openAccountRow(phone, 'Delete my driver data');
-    await confirmDeletion(phone);
-    await expectOn(phone, 'Driver data deleted. Your operator account stays.');
-    await expectOn(phone, 'Live board');
-  });
-
-  test("an owner's account first says that the company goes too", async () => {
-    const phone = await openPhone({ account: (await newCompany()).owner });
-    await openAccountRow(phone, 'Delete my account');
-    await expectOn(phone, /^You own the company, so it is deleted too/);
-    await confirmDeletion(phone);
-    await expectOn(phone, 'Your account has been deleted.');
-  });
-
-  test('is not offered until DELETE is typed', async () => {
-    const phone = await openPhone({ account: await newAccount() });
-    await openAccountRow(phone, 'Delete my account');
-    await phone.type('Type DELETE to confirm', 'DELET');
-    expect(phone.getByRole('button', { name: 'Type DELETE above first' })).toBeDisabled();
   });
 });
 

@@ -1,10 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import { waitFor } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
-import { newCompany, setDriverActive } from '../support/company.js';
+import { newAccount, newCompany, setDriverActive } from '../support/company.js';
 import { addDispatcher, invite } from '../support/dispatchers.js';
 import { dispatchedRun } from '../support/runs.js';
-import { confirmDeletion, openAccountRow, openCompanyRow } from './support/account.js';
+import { vanOf } from '../support/van.js';
+import {
+  confirmDeletion,
+  createAccount,
+  openAccountRow,
+  openCompanyRow,
+} from './support/account.js';
 import { startLeg } from './support/driver.js';
 import { pressAll } from './support/office.js';
 import { openPhone } from './support/phone.js';
@@ -101,4 +107,50 @@ test('someone invited who made a company by mistake deletes it, and accepts', as
   await phone.type('Invitation code', code);
   await phone.press('Accept invitation');
   await expectOn(phone, employer.code);
+});
+
+describe('deleting', () => {
+  test('driver data takes their fixes off the board, and they have to join again', async () => {
+    const company = await newCompany({ seats: [8] });
+    const van = vanOf(company, await dispatchedRun(company, { meetsInMin: 60 }));
+    await van.tap('start');
+    await van.report(PLACES.babot);
+    const board = await openPhone({ account: company.owner, mode: 'operator' });
+    await board.findByTestId('pin-vehicle');
+
+    const phone = await openPhone({ account: company.drivers[0], mode: 'driver' });
+    await openAccountRow(phone, 'Delete my driver data');
+    await confirmDeletion(phone);
+    await expectOn(phone, 'Your driver data and your sign-in have been deleted.');
+    await waitFor(() => expect(board.queryByTestId('pin-vehicle')).toBeNull());
+
+    await createAccount(phone, company.drivers[0].email);
+    await phone.press('Driver');
+    await expectOn(phone, 'Join your company');
+  });
+
+  test('driver data leaves an operator their account, and tells them so', async () => {
+    const { owner, code } = await newCompany();
+    await owner.call('joinCompany', { code, name: 'Marc Vidal', phone: '+376312345' });
+    const phone = await openPhone({ account: owner, mode: 'driver' });
+    await openAccountRow(phone, 'Delete my driver data');
+    await confirmDeletion(phone);
+    await expectOn(phone, 'Driver data deleted. Your operator account stays.');
+    await expectOn(phone, 'Live board');
+  });
+
+  test("an owner's account first says that the company goes too", async () => {
+    const phone = await openPhone({ account: (await newCompany()).owner });
+    await openAccountRow(phone, 'Delete my account');
+    await expectOn(phone, /^You own the company, so it is deleted too/);
+    await confirmDeletion(phone);
+    await expectOn(phone, 'Your account has been deleted.');
+  });
+
+  test('is not offered until DELETE is typed', async () => {
+    const phone = await openPhone({ account: await newAccount() });
+    await openAccountRow(phone, 'Delete my account');
+    await phone.type('Type DELETE to confirm', 'DELET');
+    expect(phone.getByRole('button', { name: 'Type DELETE above first' })).toBeDisabled();
+  });
 });

@@ -22,3 +22,10 @@ export async function confirmDeletion(phone) {
   await phone.type('Type DELETE to confirm', 'DELETE');
   await phone.press('Delete for good');
 }
+
+export async function createAccount(phone, email) {
+  await phone.type('E-mail', email);
+  await phone.press('Create an account');
+  await phone.type('Password', 'a long password');
+  await phone.press('Create my account');
+}
