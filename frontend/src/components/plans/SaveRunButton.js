@@ -30,7 +30,7 @@ export default function SaveRunButton({
   function onFailed() {
     if (!navigation.isFocused()) toast(t('common.saveUnfinished'));
   }
-  const flow = useSaveFlow(useDraftStore().draftOf(runId), options);
+  const flow = useSaveFlow(useDraftStore().draftOf(runId), { ...options, onFailed });
 
   return (
     <>
