@@ -91,7 +91,8 @@ service cloud.firestore {
     match /{collection}/{id} {
       function isForOperators() {
         return collection in [
-          'agencies', 'alerts', 'fixes', 'invites', 'places', 'positions', 'runs', 'vehicles'
+          'agencies', 'alerts', 'fixes', 'invites', 'messages', 'places', 'positions', 'runs',
+          'vehicles'
         ];
       }
 

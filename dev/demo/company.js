@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { dayInZone, dayPlus, MINUTE_MS } from '@kerbtime/domain/shared';
 import { PLACES } from '../../test/fakes/places.js';
 import { signIn, signUp } from '../client/account.js';
+import { confirmAddress } from '../server/records.js';
 import { DEMO_DRIVERS, DISPATCHER_LOGIN } from './logins.js';
 
 const SETTINGS = {
@@ -20,8 +21,8 @@ const VEHICLES = [
 ];
 
 export const AGENCIES = {
-  sol: { id: 'sol-travel', name: 'Sol Travel' },
-  alpen: { id: 'alpenblick', name: 'Alpenblick Reisen' },
+  sol: { id: 'sol-travel', name: 'Sol Travel', email: 'bookings@sol-travel.example' },
+  alpen: { id: 'alpenblick', name: 'Alpenblick Reisen', phone: '+447700900990' },
 };
 
 const WHERE_TO_WAIT = {
@@ -35,7 +36,7 @@ const WHERE_TO_WAIT = {
 export const SAVED_PLACES = Object.fromEntries(
   Object.entries(PLACES).map(([id, place]) => [
     id,
-    { ...place, id, note: WHERE_TO_WAIT[id] ?? '' },
+    { ...place, id, note: WHERE_TO_WAIT[id] ?? '', email: `desk@${id}.example` },
   ]),
 );
 
@@ -49,6 +50,7 @@ async function lastingAccount(login) {
 /** Sets the demo company up through the callables. Gives `{ code, owner, vehicles, drivers }`. */
 export async function createDemoCompany() {
   const owner = await lastingAccount(DISPATCHER_LOGIN);
+  await confirmAddress(owner);
   const { code } = await owner.call('createCompany', SETTINGS);
   const company = { code, owner, vehicles: [], drivers: [] };
   const today = dayInZone(Date.now(), SETTINGS);

@@ -19,6 +19,8 @@ function party(name, partySize, lang, agency) {
     lang,
     agencyId,
     phone: `+447700900${serial}`,
+    // Every fourth has no address, and is left to be told by hand.
+    email: bookings % 4 === 0 ? null : `guest${serial}@kerbtime.example`,
     reference: `VT-4${serial}`,
   };
 }

@@ -1,7 +1,9 @@
-import { foldText, nameField } from '@kerbtime/domain/shared';
+import { contactFields, foldText, nameField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 
-export const agencySchema = z.object({ name: nameField() });
+export const agencySchema = z.object({ name: nameField(), ...contactFields() });
+
+export const agencyFormSchema = (country) => agencySchema.extend(contactFields(country));
 
 /** Booking lists are matched to agencies by name, so no two may read alike. */
 export const agencyNamesake = (agencies, { id, name }) =>

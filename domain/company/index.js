@@ -9,7 +9,7 @@ export {
   signInSchema,
 } from './accounts/schemas.js';
 export { signInLink, signInTokenOf } from './accounts/signInLink.js';
-export { agenciesOnRecord, agencyNamesake, agencySchema } from './agency.js';
+export { agenciesOnRecord, agencyFormSchema, agencyNamesake, agencySchema } from './agency.js';
 export { readRegistration } from './fleet/readRegistration.js';
 export { registrationWarning, vehicleDuty } from './fleet/status.js';
 export { samePlateAs, vehicleOnLeg, vehicleSchema } from './fleet/vehicle.js';

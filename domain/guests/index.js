@@ -1,17 +1,25 @@
-export { pickupMessage } from './messages/message.js';
+export { marksOfFormat1, unsavedMarks, withKeptMark } from './messages/keptMarks.js';
+export { claimOf, isDueByMail } from './messages/mailing.js';
+export { messageFor } from './messages/message.js';
+export { RECIPIENT_KINDS, recipientsIn, recipientsOf } from './messages/recipients.js';
 export {
-  RECIPIENT_KINDS,
-  recipientsIn,
-  recipientsOf,
-  TOLD_STATES,
-  toldStateOf,
-} from './messages/recipients.js';
-export {
-  addToldRecords,
-  toldRecordsOf,
-  unsavedToldRecords,
-  withToldRecords,
+  guestKeyOf,
+  isGuestKey,
+  markOf,
+  markReplaces,
+  recipientKey,
+  ridesAfterMark,
+  runIdsToTell,
+  undoOf,
 } from './messages/records.js';
+export { guestRidesOf, TOLD_STATES, toldStateOf } from './messages/rides.js';
+export {
+  MARKS_PER_CALL,
+  markToldSchema,
+  messageLineSchema,
+  messageLinesSchema,
+  sendMessagesSchema,
+} from './messages/schemas.js';
 export { viewForAgency } from './views/agencyView.js';
 export { viewForGuest } from './views/guestView.js';
 export { mayFollowVehicle } from './views/pickup.js';

@@ -13,7 +13,7 @@ export { compareWithSaved, keepingMine, keepingTheirs } from './drafts/conflicts
 export { rebaseDraft, recordStep, replayDraft, withStep } from './drafts/steps.js';
 export { applyEdits, replayEdits } from './edits/replay.js';
 export { currentStop } from './edits/surroundings.js';
-export { fieldValues, GUEST, STOP } from './fields.js';
+export { fieldValues, GUEST, orNull, STOP } from './fields.js';
 export { idleLegEdits } from './idleLegs.js';
 export {
   isClosedLeg,
@@ -46,13 +46,7 @@ export {
   untimedRoutes,
 } from './routes.js';
 export { routingFailures } from './routingFailures.js';
-export {
-  computeRunSchema,
-  guestSchema,
-  markToldSchema,
-  runDetailsSchema,
-  saveRunSchema,
-} from './schemas.js';
+export { computeRunSchema, guestSchema, runDetailsSchema, saveRunSchema } from './schemas.js';
 export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
 export { assemblePlan } from './storage/assemble.js';
 export { checkMeetingMove } from './storage/checkTimes.js';

@@ -112,15 +112,3 @@ export const computeRunSchema = timingDetailsSchema.extend({
     .max(MOST_ROUTES)
     .refine((routes) => sumBy(routes, (route) => route.stops.length) <= LIMITS.stopsPerRun),
 });
-
-const toldSchema = z.object({
-  id: idField,
-  pickupTime: instantField,
-  hotelName: placeNameField,
-  ...pointFields,
-});
-
-export const markToldSchema = z.object({
-  runId: idField,
-  guests: z.array(toldSchema).min(1).max(LIMITS.guestsPerRun),
-});

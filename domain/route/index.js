@@ -57,7 +57,7 @@ export {
   stopsToServe,
   UNSTARTED,
 } from './progress.js';
-export { isLongOver, isStartOverdue, plannedSpan, startDueAt } from './schedule.js';
+export { hasLapsed, isLongOver, isStartOverdue, plannedSpan, startDueAt } from './schedule.js';
 export { legStanding, ROAD_STATUSES, roadStatusOf } from './standing.js';
 export { countFromMeeting, followVehicle, timetable, timetabledMin } from './timetable.js';
 export { meetingClock, OUTLOOK_FIELDS, PIN_GRACE_MS, timeRoute } from './timing.js';

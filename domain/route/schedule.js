@@ -21,3 +21,7 @@ export const isStartOverdue = (leg, now) =>
 
 /** Whether a leg should have ended hours ago. */
 export const isLongOver = (leg, now) => now > plannedSpan(leg).until + LONG_OVER_MS;
+
+/** Whether a stop's time and its run's meeting are so long past that nobody waits there any more. */
+export const hasLapsed = (run, stop, now) =>
+  now > Math.max(run.meetingAt, stop.pickupTime) + LONG_OVER_MS;

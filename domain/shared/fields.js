@@ -60,3 +60,9 @@ export const optionalPhoneField = (country) =>
     .nullish()
     .transform((typed) => typed?.trim() || null)
     .pipe(phoneField(country).nullable());
+
+/** How to reach an agency or a hotel's desk. */
+export const contactFields = (country) => ({
+  phone: optionalPhoneField(country),
+  email: optionalEmailField,
+});

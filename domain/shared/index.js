@@ -10,6 +10,7 @@ export {
 export { compassHeading, metresBetween } from './distance.js';
 export {
   clockField,
+  contactFields,
   dateField,
   emailField,
   idField,

@@ -5,6 +5,7 @@ export const LIMITS = {
   partySize: 20,
   seats: 80,
   bufferMin: 30,
+  mailsPerDay: 3000,
   importBytes: 2 * 1024 * 1024,
   importRows: 5000,
 };

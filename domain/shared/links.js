@@ -2,4 +2,6 @@
 
 export const guestLink = (linksUrl, trackToken) => `${linksUrl}/#/guest/${trackToken}`;
 
-export const agencyLink = (linksUrl, viewToken) => `${linksUrl}/#/agency/${viewToken}`;
+/** With a `date`, the page opens on that day until it has come. */
+export const agencyLink = (linksUrl, viewToken, date) =>
+  `${linksUrl}/#/agency/${viewToken}${date ? `/${date}` : ''}`;

@@ -4,6 +4,7 @@ export * from './alerts/index.js';
 export * from './directions/index.js';
 export * from './fleet/index.js';
 export * from './imports/index.js';
+export * from './messages/index.js';
 export * from './places/index.js';
 export * from './plans/index.js';
 export * from './retention/index.js';

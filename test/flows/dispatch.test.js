@@ -31,7 +31,7 @@ describe('Dispatch', () => {
     const plan = await plannedRun(company);
     const phone = await putInFirstVan(company);
     await phone.press('Dispatch');
-    await phone.findByText('Tell guests');
+    await phone.findByText('Tell everyone');
 
     const { legs } = await currentPlan(company, plan);
     expect(legs).toMatchObject([{ state: 'dispatched', driverId: company.drivers[0].uid }]);

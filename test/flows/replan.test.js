@@ -3,7 +3,7 @@ import { waitFor } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
 import { newCompany, setBase } from '../support/company.js';
-import { currentPlan, dispatchedRun, replan } from '../support/runs.js';
+import { currentPlan, dispatchedRun, replan, tellFirstGuest } from '../support/runs.js';
 import { vanOf } from '../support/van.js';
 import { openLeg } from './support/driver.js';
 import { pressAll } from './support/office.js';
@@ -159,10 +159,7 @@ describe('before a change is saved, the dispatcher', () => {
   test('can keep a time that a guest was told', async () => {
     const { company, plan, office, pageOf } = await aMorning();
     const [stop] = plan.stops;
-    await company.owner.call('markTold', {
-      runId: plan.id,
-      guests: [{ ...stop, id: stop.guests[0].id }],
-    });
+    await tellFirstGuest(company, plan);
     await pressAll(office, /Luc Martin/, 'Cancel booking', 'Cancel this booking');
     await expectOn(office, new RegExp(`^${clockInZone(stop.pickupTime, plan)}.* →`));
 

@@ -1,7 +1,7 @@
 import { fireEvent, waitFor } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
-import { currentPlan, dispatchedRun, replan } from '../support/runs.js';
+import { currentPlan, dispatchedRun, marksForGuests, replan } from '../support/runs.js';
 import { openTomorrowsRun, pressAll, showRuns } from './support/office.js';
 import { LINKS_URL } from './support/phone.js';
 
@@ -9,14 +9,18 @@ const { bringue, jaume } = PLACES;
 
 const STOPS = [
   { place: bringue, guests: [{ name: 'Anna Weber', phone: '+4915112345678', lang: 'de' }] },
-  { place: jaume, guests: [{ name: 'Luc Martin' }, { name: 'Sofia Rossi' }] },
+  {
+    place: jaume,
+    guests: [{ name: 'Luc Martin', phone: '+33612345678' }, { name: 'Sofia Rossi' }],
+  },
 ];
 
+/** Opens a day with three guests, two hotel desks and a driver to tell. */
 async function openTelling() {
   const company = await newCompany({ seats: [8] });
   const plan = await dispatchedRun(company, { stops: STOPS });
-  const phone = await pressAll(await openTomorrowsRun(company), 'Tell guests');
-  await phone.findByText('0 of 3 told');
+  const phone = await pressAll(await openTomorrowsRun(company), 'Tell everyone');
+  await phone.findByText(/0 of 6 told/);
 
   async function toldNames() {
     const guests = (await currentPlan(company, plan)).stops.flatMap((stop) => stop.guests);
@@ -28,40 +32,57 @@ async function openTelling() {
 
 const lastOpened = (phone) => decodeURIComponent(phone.parts.otherApps.open.mock.lastCall[0]);
 
-test('one tap opens WhatsApp on the guest’s message in their language', async () => {
+test('one tap opens WhatsApp on the guest’s message, with the line that was added', async () => {
   const { plan, phone } = await openTelling();
-  await phone.press('WhatsApp: Anna Weber');
+  await phone.press('Add a line');
+  await phone.type('09:00 · Spa morning', 'Bring a towel.');
+  await pressAll(phone, 'Save', /^Anna Weber/);
+  await phone.findByText(/Bring a towel\.\n/, { normalizer: (text) => text });
+  await phone.press('WhatsApp');
 
   const link = `${LINKS_URL}/#/guest/${plan.stops[0].guests[0].trackToken}`;
   expect(lastOpened(phone)).toContain('https://wa.me/4915112345678?text=Guten Tag Anna Weber');
-  expect(lastOpened(phone)).toContain(link);
+  expect(lastOpened(phone)).toMatch(new RegExp(`Bring a towel.*${link}`, 's'));
 });
 
-test('a guest whose message was opened in WhatsApp is recorded as told', async () => {
+test('a double tap marks one guest', async () => {
   const { phone, expectTold } = await openTelling();
+  const next = await phone.findByRole('button', { name: 'WhatsApp: Luc Martin' });
   await phone.press('WhatsApp: Anna Weber');
+  await fireEvent.press(next);
 
   await expectTold(['Anna Weber']);
+  expect(phone.parts.otherApps.open).toHaveBeenCalledTimes(1);
 });
 
-test('only the guests of a message that was handed over are recorded', async () => {
+test('Undo takes back a message that was opened and not sent', async () => {
+  const { phone, expectTold } = await openTelling();
+  await phone.press('WhatsApp: Anna Weber');
+  await expectTold(['Anna Weber']);
+
+  await phone.press('Undo');
+
+  await expectTold([]);
+});
+
+test('only the recipient of a message that was handed over is recorded', async () => {
   const { phone, expectTold } = await openTelling();
   phone.parts.otherApps.open.mockRejectedValue(new Error('No app for sms:'));
-  await pressAll(phone, 'SMS: Anna Weber', 'Share: Anna Weber', 'Not sent');
+  await pressAll(phone, 'SMS: Anna Weber', 'Share: Sofia Rossi', 'Not sent');
 
-  await fireEvent.press(phone.getByRole('checkbox', { name: 'Hotel desks' }));
   await pressAll(phone, 'Share: Hotel Jaume I', 'Yes, sent');
 
-  await expectTold(['Luc Martin', 'Sofia Rossi']);
+  expect(await phone.findByText(/1 of 6 told/)).toBeOnTheScreen();
+  await expectTold([]);
 });
 
 test('a record that failed is shown, and can be tried again', async () => {
   const { phone, expectTold } = await openTelling();
   jest
-    .spyOn(phone.services.runs, 'markTold')
+    .spyOn(phone.services.messages, 'markTold')
     .mockRejectedValueOnce({ reason: 'common.unreachable' });
   await phone.press('SMS: Anna Weber');
-  await phone.findByText('1 guest was told, but this is not recorded yet');
+  await phone.findByText('1 message is not recorded yet');
 
   await phone.press('Try again');
 
@@ -75,30 +96,17 @@ test('a record made without signal survives a restart', async () => {
   await phone.findByText(/not recorded yet/);
 
   const restarted = await showRuns(await phone.restart());
-  await pressAll(restarted, 'Next day', /Spa morning/, 'Tell guests');
+  await pressAll(restarted, 'Next day', /Spa morning/, 'Tell everyone');
 
   await expectTold(['Anna Weber']);
 });
 
-describe('after a re-plan changes the time of one of two guests who were told', () => {
-  async function changeAnnasTime() {
-    const { company, plan, phone, expectTold } = await openTelling();
-    await pressAll(phone, 'SMS: Anna Weber', 'Share: Luc Martin', 'Yes, sent');
-    await expectTold(['Anna Weber', 'Luc Martin']);
+test('a re-plan lists just the guest whose time it changed, with what they were told', async () => {
+  const { company, plan, phone } = await openTelling();
+  await company.owner.call('markTold', { marks: marksForGuests(plan) });
 
-    await replan(company, plan, [{ type: 'pinStop', stopId: plan.stops[0].id, time: '08:00' }]);
-    await phone.findByRole('checkbox', { name: 'Changed 1', checked: true });
-    return phone;
-  }
+  await replan(company, plan, [{ type: 'pinStop', stopId: plan.stops[0].id, time: '08:00' }]);
 
-  test('only that guest is listed', async () => {
-    const phone = await changeAnnasTime();
-    expect(phone.getAllByRole('button', { name: /^Share:/ })).toHaveLength(1);
-  });
-
-  test('their message says that the time has changed', async () => {
-    const phone = await changeAnnasTime();
-    await phone.press('SMS: Anna Weber');
-    expect(lastOpened(phone)).toMatch(/^sms:\+4915112345678.*hat sich geändert.*08:00/s);
-  });
+  await phone.findByRole('checkbox', { name: 'Changed 1', checked: true });
+  expect(phone.getByRole('button', { name: /^Anna Weber.*Was told 0?8:28/ })).toBeOnTheScreen();
 });

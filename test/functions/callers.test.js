@@ -47,6 +47,8 @@ const AUDIENCES = [
       'leaveAsDispatcher',
       'loadRun',
       'markTold',
+      'saveMessageLine',
+      'sendMessages',
       'readImport',
       'regenerateCode',
       'removeDriver',

@@ -53,6 +53,14 @@ test("the page lists the agency's guests with their times and vehicle", async ()
   await expectText(page, /08:36VAN 1Anna Weber.*08:53VAN 1José Núñez/);
 });
 
+test('a link for tomorrow opens on tomorrow', async () => {
+  const { sol, van } = await openTomorrow();
+  await expectText(
+    await site.open(agencyLink(site.url, sol.viewToken, van.plan.date)),
+    'Anna Weber',
+  );
+});
+
 test('the page holds nothing about any other guest', async () => {
   const { page } = await openTomorrow();
   await expectText(page, 'José Núñez');

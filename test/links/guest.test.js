@@ -258,3 +258,12 @@ describe('privacy', () => {
     expect(hasRun).toBe(false);
   });
 });
+
+test('Message the office names the booking, in the company’s language', async () => {
+  const page = await site.open((await aBooking({ guest: { lang: 'de' } })).link);
+  await page.getByText('Ich verspäte mich').click();
+  const href = await page.getByRole('link', { name: 'WhatsApp' }).getAttribute('href');
+  expect(decodeURIComponent(href)).toMatch(
+    /^https:\/\/wa.me\/376800100\?text=Anna Weber \(2\), Hotel Jaume I, .*8:53.*\nI am running late/,
+  );
+});

@@ -67,9 +67,9 @@ test.each(Object.entries(NEEDS))('%s has its indexes', (path, needs) => {
   expect(deployed).toEqual(expect.arrayContaining(needs.indexes));
 });
 
-test('fixes, invitations, counters and sign-in tokens expire', () => {
+test('fixes, invitations, messages, counters and sign-in tokens expire', () => {
   const expiring = fieldOverrides
     .filter(({ ttl }) => ttl)
     .map(({ collectionGroup }) => collectionGroup);
-  expect(expiring).toEqual(['fixes', 'invites', 'rateCounters', 'signInTokens']);
+  expect(expiring).toEqual(['fixes', 'invites', 'messages', 'rateCounters', 'signInTokens']);
 });

@@ -3,6 +3,7 @@ import { TIME_ZONES } from '@kerbtime/domain/shared';
 import { createAuthService } from '@kerbtime/frontend/src/services/authService.js';
 import { createBoardService } from '@kerbtime/frontend/src/services/boardService.js';
 import { createCompanyService } from '@kerbtime/frontend/src/services/companyService.js';
+import { createMessageService } from '@kerbtime/frontend/src/services/messageService.js';
 import { createRunService } from '@kerbtime/frontend/src/services/runService.js';
 import { createDrivingService } from '@kerbtime/frontend/src/services/drivingService.js';
 import { describe, expect, test } from 'vitest';
@@ -22,6 +23,7 @@ const OPERATOR_WATCHES = [
   ['watchPlan', ['ours', 'unsaved'], createRunService],
   ['watchDay', ['ours', DAY], createRunService],
   ['watchLatest', ['ours'], createRunService],
+  ['watchDay', ['ours', DAY], createMessageService],
   ['watchAlerts', ['ours'], createBoardService],
   ['watchPositions', ['ours'], createBoardService],
   ['watchCurrentLegs', ['ours', DAY], createBoardService],

@@ -44,6 +44,7 @@ export const OPERATORS_RECORDS = {
   'invites/invite': ours,
   'legs/unassigned': leg({ driverId: null }),
   'legs/leg/events/event': { ...ours, actorId: 'driver' },
+  'messages/message': { ...ours, date: '2027-01-08', key: 'driver_driver' },
   'places/place': ours,
   'positions/leg': { ...ours, driverId: 'driver' },
   'runs/run': { ...ours, date: '2027-01-08', meetingAt: 1 },

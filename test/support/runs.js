@@ -1,5 +1,5 @@
+import { guestKeyOf, guestRidesOf, markOf } from '@kerbtime/domain/guests';
 import { replayEdits } from '@kerbtime/domain/plan';
-import { timeAndPlaceOf } from '@kerbtime/domain/route';
 import { computed, guestFor, legFor, newRun, savePlan } from '../../dev/client/runs.js';
 import { PLACES } from '../fakes/places.js';
 
@@ -40,8 +40,13 @@ export async function replan(company, plan, edits) {
 
 export const firstGuest = (plan) => plan.stops[0].guests[0];
 
-/** Records that the first guest was told the time and place that they have in `plan`. */
-export function tellFirstGuest(company, plan) {
-  const guests = [{ id: firstGuest(plan).id, ...timeAndPlaceOf(plan.stops[0]) }];
-  return company.owner.call('markTold', { runId: plan.id, guests });
+/** Makes the marks of an SMS to each guest, with what they have in `plan`. */
+export function marksForGuests(plan) {
+  return guestRidesOf(plan).map((ride) => {
+    const recipient = { key: guestKeyOf(ride.guest), date: plan.date, toldAt: 0, rides: [ride] };
+    return markOf(recipient, 'sms', Date.now());
+  });
 }
+
+export const tellFirstGuest = (company, plan) =>
+  company.owner.call('markTold', { marks: marksForGuests(plan).slice(0, 1) });

@@ -7,6 +7,7 @@ import { omit } from 'es-toolkit';
 const USUAL_ORDER = [
   'plan_saved',
   'told',
+  'untold',
   'seen',
   'start',
   'undo_start',
@@ -25,6 +26,10 @@ const stepOf = (event) => USUAL_ORDER.indexOf(event.type);
 /** Events by when they happened, which for a phone without signal is not when they arrived. */
 export const inOrderOfTapping = (events) =>
   [...events].sort((a, b) => a.at - b.at || stepOf(a) - stepOf(b));
+
+/** Messages that are recorded together are one event. */
+const oneForEachGuest = (event) =>
+  event.guestIds?.map((guestId) => ({ ...event, id: `${event.id}/${guestId}`, guestId })) ?? event;
 
 /**
  * What a re-plan changed, as its event stores it. Events outlive the erasure of guests and drivers,
@@ -53,7 +58,7 @@ export function legTimeline(events, legsOfRun) {
   const stopsById = indexById(stops);
   const guestsById = indexById(guestsAt(stops));
   const named = (change) => ({ ...change, name: guestsById.get(change.guestId)?.name });
-  return inOrderOfTapping(events).map((event) => ({
+  return inOrderOfTapping(events.flatMap(oneForEachGuest)).map((event) => ({
     ...event,
     type: event.type === 'plan_saved' && event.version === 1 ? 'dispatched' : event.type,
     guest: guestsById.get(event.guestId) ?? null,

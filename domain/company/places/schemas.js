@@ -1,4 +1,5 @@
 import {
+  contactFields,
   idField,
   langField,
   nameField,
@@ -30,11 +31,13 @@ export const placeSchema = z.object({
   address: noteField(),
   ...pointFields,
   note: noteField(),
+  ...contactFields(),
   aliases: z.array(nameField(ALIAS_LIMITS.length)).max(ALIAS_LIMITS.count).default([]),
 });
 
 /** A place as its form holds it, with a `point` that is null until the pin is set. */
-export const placeFormSchema = placeSchema
-  .omit({ lat: true, lng: true })
-  .extend({ point: z.object(pointFields, 'places.pinMissing') })
-  .transform(({ point, ...place }) => ({ ...place, ...point }));
+export const placeFormSchema = (country) =>
+  placeSchema
+    .omit({ lat: true, lng: true })
+    .extend({ ...contactFields(country), point: z.object(pointFields, 'places.pinMissing') })
+    .transform(({ point, ...place }) => ({ ...place, ...point }));

@@ -3,6 +3,7 @@ import {
   knownZone,
   langField,
   nameField,
+  optionalEmailField,
   optionalPhoneField,
   phoneField,
   pointFields,
@@ -35,6 +36,7 @@ const baseField = z
 
 export const companySettingsSchema = (country) =>
   newCompanySchema(country).extend({
+    officeEmail: optionalEmailField,
     trafficPercent: z.int().min(0).max(MAX_TRAFFIC_PERCENT),
     base: baseField,
   });

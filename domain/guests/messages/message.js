@@ -4,83 +4,157 @@ import {
   dayInZone,
   dayText,
   fillPlaceholders,
+  firstSupported,
   groupedBy,
+  GUEST_LANGUAGES,
   guestLink,
   isSamePoint,
   timeText,
 } from '@kerbtime/domain/shared';
-import { toldStateOf } from './recipients.js';
+import { partition } from 'es-toolkit';
+import { toldStateOf } from './rides.js';
 import { MESSAGE_WORDS } from './words.js';
 
 const joined = (separator, parts) => parts.filter(Boolean).join(separator);
 
-/** The phrases of a message about a plan, in one language. */
-function phrasesFor(lang, plan) {
+const tourOf = (run) => run.name || run.meeting.name;
+
+const partyOf = (guest) => `${guest.name} (${guest.partySize})`;
+
+/** The phrases of a message, in one language. */
+function phrasesIn(lang) {
   const words = MESSAGE_WORDS[baseLanguage(lang)];
   const say = (key, values) => fillPlaceholders(words[key], values);
 
   // A pickup before midnight is not on the run's own day.
-  const day = (instant) => dayText(dayInZone(instant, plan), lang, 'long');
-  const time = (instant) => timeText(instant, plan, lang);
-  const moment = (instant) => say('moment', { day: day(instant), time: time(instant) });
+  const day = (instant, run) => dayText(dayInZone(instant, run), lang, 'long');
+  const time = (instant, run) => timeText(instant, run, lang);
+  const moment = (instant, run) =>
+    say('moment', { day: day(instant, run), time: time(instant, run) });
 
-  function stopLines(stop) {
-    return [
-      say('when', { moment: moment(stop.pickupTime) }),
-      say('where', { place: joined(', ', [stop.hotelName, stop.address]) }),
-      stop.note && say('wait', { note: stop.note }),
-    ];
+  const stopLines = ({ run, stop }) => [
+    say('tour', { tour: tourOf(run) }),
+    say('when', { moment: moment(stop.pickupTime, run) }),
+    say('where', { place: joined(', ', [stop.hotelName, stop.address]) }),
+    stop.note && say('wait', { note: stop.note }),
+  ];
+
+  function formerTime({ run, stop, told }) {
+    if (told.pickupTime === stop.pickupTime) return null;
+    const isSameDay = day(told.pickupTime, run) === day(stop.pickupTime, run);
+    return isSameDay ? time(told.pickupTime, run) : moment(told.pickupTime, run);
   }
 
-  function formerTime({ pickupTime }, stop) {
-    if (pickupTime === stop.pickupTime) return null;
-    return day(pickupTime) === day(stop.pickupTime) ? time(pickupTime) : moment(pickupTime);
-  }
-
-  function changeLines({ stop, guest }) {
-    if (toldStateOf({ stop, guest }) !== 'changed') return [];
-    const { told } = guest;
+  function changeLines(ride) {
+    const { stop, told, detailKey } = ride;
+    if (toldStateOf(ride) !== 'changed') return [];
+    if (told.isOff) return [say('restored')];
     const isSameHotel = told.hotelName === stop.hotelName;
-    const before = joined(', ', [formerTime(told, stop), !isSameHotel && told.hotelName]);
+    const before = joined(', ', [formerTime(ride), !isSameHotel && told.hotelName]);
     return [
       before && say('was', { before }),
       isSameHotel && !isSamePoint(told, stop) && say('pinMoved'),
+      isSameHotel && told.detailKey && told.detailKey !== detailKey && say('waitChanged'),
     ];
   }
 
-  return { say, stopLines, changeLines };
+  function offLine({ run, stop, off }, who) {
+    const what = joined(', ', [who, tourOf(run), moment(stop.pickupTime, run), stop.hotelName]);
+    return say(off, { what });
+  }
+
+  return { say, time, moment, stopLines, changeLines, offLine };
 }
 
-function guestParagraphs({ name, state, pickups: [pickup] }, { company, linksUrl }, phrases) {
-  const { say, stopLines, changeLines } = phrases;
+// Each of these gives a message's paragraphs, as lists of lines. `on` and `off` are its rides.
+
+function guestParagraphs({ name, state, on, off }, { company, linksUrl }, phrases) {
+  const { say, stopLines, changeLines, offLine } = phrases;
+  const greet = (key) => [say(key, { name, company: company.name })];
+  const offLines = off.map((ride) => offLine(ride));
+  if (on.length === 0) return [greet('guestCancelled'), offLines];
   return [
-    [say(state === 'changed' ? 'guestChanged' : 'guest', { name, company: company.name })],
-    [...stopLines(pickup.stop), ...changeLines(pickup)],
-    [say('follow'), guestLink(linksUrl, pickup.guest.trackToken)],
+    greet(state === 'changed' ? 'guestChanged' : 'guest'),
+    ...on.map((ride) => [...stopLines(ride), ...changeLines(ride), ride.run.messageLine]),
+    offLines,
+    [say('follow'), guestLink(linksUrl, on[0].guest.trackToken)],
   ];
 }
 
-function deskParagraphs({ agency, state, pickups }, { company, linksUrl }, phrases) {
-  const { say, stopLines, changeLines } = phrases;
+function deskParagraphs({ agency, state, on, off }, { company, linksUrl }, phrases) {
+  const { say, stopLines, changeLines, offLine } = phrases;
   // Its guests' links would show an agency what revoking its own link took away.
   const hasLinks = !agency?.revoked;
-  const guestLines = ({ stop, guest }) => [
-    `- ${guest.name} (${guest.partySize})`,
-    ...changeLines({ stop, guest }),
-    hasLinks && guestLink(linksUrl, guest.trackToken),
+  const guestLines = (ride) => [
+    `- ${partyOf(ride.guest)}`,
+    ...changeLines(ride),
+    hasLinks && guestLink(linksUrl, ride.guest.trackToken),
   ];
-  const byStop = [...groupedBy(pickups, ({ stop }) => stop)];
+  const atStop = (rides) => [
+    ...stopLines(rides[0]),
+    rides[0].run.messageLine,
+    ...rides.flatMap(guestLines),
+  ];
+  const hasView = agency && hasLinks && on.length > 0;
   return [
     [say(state === 'changed' ? 'deskChanged' : 'desk', { company: company.name })],
-    ...byStop.map(([stop, own]) => [...stopLines(stop), ...own.flatMap(guestLines)]),
-    agency && hasLinks ? [say('followAll'), agencyLink(linksUrl, agency.viewToken)] : [],
+    // A booking that was deleted before dispatch has left no name behind.
+    off.map((ride) => offLine(ride, ride.guest ? partyOf(ride.guest) : say('unnamed'))),
+    ...[...groupedBy(on, ({ stop }) => stop).values()].map(atStop),
+    hasView ? [say('followAll'), agencyLink(linksUrl, agency.viewToken, on[0].run.date)] : [],
   ];
 }
 
-/** The text for a recipient, in its language. `sender` is `{ plan, company, linksUrl }`. */
-export function pickupMessage(recipient, sender) {
-  const paragraphsOf = recipient.kind === 'guest' ? guestParagraphs : deskParagraphs;
-  const paragraphs = paragraphsOf(recipient, sender, phrasesFor(recipient.lang, sender.plan));
+/** It names no guest, since nobody has checked the address that a driver signs in with. */
+function driverParagraphs({ name, state, on, off }, { company, vehicles }, phrases) {
+  const { say, time, moment, offLine } = phrases;
+  function legLines({ run, stop, leg }) {
+    const vehicle = vehicles.find(({ id }) => id === leg.vehicleId);
+    return [
+      say('tour', { tour: tourOf(run) }),
+      say('when', { moment: moment(stop.pickupTime, run) }),
+      vehicle && say('vehicle', { plate: vehicle.plate }),
+      ...leg.visits.map((visit) => `- ${time(visit.dueAt, run)} ${visit.name}`),
+    ];
+  }
+  return [
+    [say(state === 'changed' ? 'driverChanged' : 'driver', { name, company: company.name })],
+    off.map((ride) => offLine(ride)),
+    ...on.map(legLines),
+    [say('openApp')],
+  ];
+}
+
+const PARAGRAPHS = {
+  guest: guestParagraphs,
+  agency: deskParagraphs,
+  hotel: deskParagraphs,
+  driver: driverParagraphs,
+};
+
+function subjectOf({ kind, date, lang, state, rides }, { say, moment }) {
+  const [{ run, stop }] = rides;
+  const what =
+    kind === 'guest'
+      ? say('guestSubject', { moment: moment(stop.pickupTime, run) })
+      : say('listSubject', { day: dayText(date, lang, 'long') });
+  if (rides.every((ride) => ride.off === 'cancelled')) return say('cancelled', { what });
+  return state === 'changed' ? say('changed', { what }) : what;
+}
+
+/** A recipient's `{ subject, text }`, in its language. `sender` is `{ company, vehicles, linksUrl }`. */
+export function messageFor(recipient, sender) {
+  const phrases = phrasesIn(recipient.lang);
+  const [off, on] = partition(recipient.rides, (ride) => ride.off !== null);
+  const paragraphs = PARAGRAPHS[recipient.kind]({ ...recipient, on, off }, sender, phrases);
   const texts = paragraphs.map((lines) => joined('\n', lines));
-  return joined('\n\n', texts);
+  return { subject: subjectOf(recipient, phrases), text: joined('\n\n', texts) };
+}
+
+/** What a guest can send the office from their page, in the company's language. */
+export function messagesToOffice({ guest, stop, run }, company) {
+  const { say, moment } = phrasesIn(firstSupported([company.defaultLang], GUEST_LANGUAGES));
+  const booking = joined(', ', [partyOf(guest), stop.hotelName, moment(stop.pickupTime, run)]);
+  const about = (key) => `${booking}\n${say(key)}`;
+  return { late: about('late'), otherDoor: about('otherDoor'), notComing: about('notComing') };
 }

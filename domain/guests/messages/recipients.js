@@ -1,74 +1,158 @@
-import { toldIsOutdated, waitingAt } from '@kerbtime/domain/route';
-import { firstSupported, groupedBy, GUEST_LANGUAGES, matchesQuery } from '@kerbtime/domain/shared';
+import { timeAndPlaceOf } from '@kerbtime/domain/route';
+import {
+  fingerprint,
+  firstSupported,
+  groupedBy,
+  GUEST_LANGUAGES,
+  indexById,
+  isSamePoint,
+  matchesQuery,
+  pickFields,
+  pointKey,
+} from '@kerbtime/domain/shared';
+import { sortBy, uniq } from 'es-toolkit';
+import { mailStateOf, mayHaveArrived, mayHoldOtherMail, wasMailedElsewhere } from './mailing.js';
+import {
+  guestKeyOf,
+  isGuestKey,
+  recipientKey,
+  recordFor,
+  toldRecordsOf,
+  withMarks,
+} from './records.js';
+import { guestRidesOf, isRideAhead, legRidesOf, rideKey, toldStateOf } from './rides.js';
 
-// A pickup is `{ stop, guest }`. A recipient gets one message about all of its `pickups`, and is
-// `{ key, kind, name, phone, lang, agency, pickups, state, toldAt }`.
+// A recipient gets one message about all of its `rides` on a day. It is `{ key, kind, date, name,
+// phone, email, isMailable, lang, rides, state, toldAt, attempt, mailState }`, with its `agency`
+// or its `driverId` if it is one.
 
-export const RECIPIENT_KINDS = ['guest', 'agency', 'hotel'];
+export const RECIPIENT_KINDS = ['guest', 'agency', 'hotel', 'driver'];
 
-/** Most pressing first. */
-export const TOLD_STATES = ['changed', 'untold', 'told'];
+/** A hotel that several vehicles or runs call at has one desk. */
+const deskKeyOf = (stop) =>
+  recipientKey('hotel', stop.placeId ?? fingerprint(stop.hotelName + pointKey(stop)));
 
-export function toldStateOf({ stop, guest }) {
-  if (!guest.told) return 'untold';
-  return toldIsOutdated(stop, guest) ? 'changed' : 'told';
+/** The keys of those who are to hear of a ride. */
+function keysFor({ stop, guest, leg }) {
+  if (leg) return [recipientKey('driver', leg.driverId)];
+  return [guestKeyOf(guest), recipientKey('agency', guest.agencyId), deskKeyOf(stop)];
 }
 
-/** A desk is in the most pressing state of any of its guests. */
-function recipient(pickups, { langs, ...fields }) {
-  const states = pickups.map(toldStateOf);
-  return {
-    phone: null,
-    agency: null,
-    ...fields,
-    lang: firstSupported(langs, GUEST_LANGUAGES),
-    pickups,
-    state: TOLD_STATES.find((state) => states.includes(state)),
-    toldAt: Math.max(...pickups.map(({ guest }) => guest.told?.at ?? 0)),
+function contact(kind, source, more) {
+  const details = pickFields(source, ['name', 'phone', 'email']);
+  return { kind, ...details, isMailable: details.email !== null, ...more };
+}
+
+/** Gives a function that says who has a key. An agency or driver who is gone gives undefined. */
+function addressBook({ agencies, places, drivers }) {
+  const entry = (kind, source, more) => [
+    recipientKey(kind, source.id),
+    contact(kind, source, more),
+  ];
+  const listed = new Map([
+    ...agencies.map((agency) => entry('agency', agency, { agency })),
+    ...places.map((place) => entry('hotel', place)),
+    // Only the server knows the address that a driver signs in with.
+    ...drivers
+      .filter((driver) => driver.active)
+      .map((driver) => entry('driver', driver, { driverId: driver.id, isMailable: true })),
+  ]);
+
+  return (key, { run, stop, guest }) => {
+    if (isGuestKey(key)) return contact('guest', guest, { lang: guest.lang ?? run.lang });
+    if (listed.has(key) || !key.startsWith('hotel_')) return listed.get(key);
+    const place = places.find((each) => isSamePoint(each, stop));
+    return contact('hotel', place ?? { name: stop.hotelName });
   };
 }
 
-function guestRecipient(pickup, plan) {
-  const { id, name, phone, lang } = pickup.guest;
-  return recipient([pickup], { kind: 'guest', key: id, name, phone, langs: [lang, plan.lang] });
+/** A ride that a recipient was told of, and that has since left their list or the plan. */
+function droppedRide({ id, runId }, { everyRide, plansById }) {
+  const ride = everyRide.get(rideKey(runId, id)) ?? { id, run: plansById.get(runId) };
+  return { ...ride, off: ride.off ?? 'dropped' };
 }
 
-function agencyRecipients(pickups, agencies, langs) {
-  const byAgency = groupedBy(pickups, ({ guest }) => guest.agencyId);
-  const withGuests = agencies.filter(({ id }) => byAgency.has(id));
-  return withGuests.map((agency) => {
-    const { id, name } = agency;
-    return recipient(byAgency.get(id), { kind: 'agency', key: id, name, agency, langs });
-  });
-}
-
-/** A hotel that two vehicles call at has one desk. */
-function hotelRecipients(pickups, langs) {
-  const byHotel = groupedBy(pickups, ({ stop }) => [stop.hotelName, stop.lat, stop.lng].join());
-  return [...byHotel].map(([key, own]) =>
-    recipient(own, { kind: 'hotel', key, name: own[0].stop.hotelName, langs }),
+/** A recipient's `own` rides and those in their record. One that is off stays as it was told. */
+function ridesAgainst(record, own, day) {
+  const rides = new Map(
+    own.map((ride) => [rideKey(ride.run.id, ride.id), { ...ride, told: null }]),
   );
+  for (const entry of record.rides.filter(({ runId }) => day.plansById.has(runId))) {
+    const { told } = entry;
+    const key = rideKey(entry.runId, entry.id);
+    const ride = { ...(rides.get(key) ?? droppedRide(entry, day)), told };
+    rides.set(key, ride.off ? { ...ride, stop: timeAndPlaceOf(told), detailKey: null } : ride);
+  }
+  // A cancellation is news only to someone who may have heard of the ride.
+  return [...rides.values()]
+    .filter((ride) => !ride.off || ride.told || mayHaveArrived(record.attempt))
+    .sort((a, b) => a.stop.pickupTime - b.stop.pickupTime);
 }
 
-/** Who can be told of a saved plan's coming pickups, under each of RECIPIENT_KINDS. */
-export function recipientsOf(plan, { company, agencies }) {
-  const stops = plan.cancelled ? [] : [...plan.stops].sort((a, b) => a.pickupTime - b.pickupTime);
-  const pickups = stops.flatMap((stop) => waitingAt(stop).map((guest) => ({ stop, guest })));
-  return {
-    guest: pickups.map((pickup) => guestRecipient(pickup, plan)),
-    agency: agencyRecipients(pickups, agencies, [company.defaultLang]),
-    hotel: hotelRecipients(pickups, [company.defaultLang]),
-  };
+function stateOf(recipient, record) {
+  const { rides, agency, toldAt } = recipient;
+  const states = rides.map(toldStateOf);
+  if (states.every((state) => state === 'untold')) return 'untold';
+  if (states.some((state) => state !== 'told')) return 'changed';
+  const hasNewLink = agency?.linkMadeAt > toldAt && !agency.revoked;
+  const isUnsure = wasMailedElsewhere(recipient, record) || mayHoldOtherMail(recipient);
+  return hasNewLink || isUnsure ? 'untold' : 'told';
 }
 
-const namesOf = ({ name, pickups }) => [
+/**
+ * Everyone who is to hear of a day's coming rides, earliest first. `day` is `{ date, plans,
+ * messages }`, with the plans of `runIdsToTell`. `marks` are those that are not saved yet.
+ */
+export function recipientsOf(day, { company, agencies, places, drivers, marks = [], now }) {
+  const { date, plans } = day;
+  const allRides = plans.flatMap((plan) => [...guestRidesOf(plan), ...legRidesOf(plan)]);
+  const everyRide = new Map(allRides.map((ride) => [rideKey(ride.run.id, ride.id), ride]));
+  const addressed = allRides
+    .filter((ride) => ride.run.date === date)
+    .flatMap((ride) => keysFor(ride).map((key) => ({ key, ride })));
+  const ownRides = groupedBy(addressed, ({ key }) => key);
+  const records = withMarks(toldRecordsOf(day), marks);
+  const plansById = indexById(plans);
+  const contactOf = addressBook({ agencies, places, drivers });
+
+  function recipientWith(key) {
+    const record = recordFor(records, key);
+    const own = (ownRides.get(key) ?? []).map(({ ride }) => ride);
+    const known = ridesAgainst(record, own, { everyRide, plansById });
+    const rides = known.filter((ride) => isRideAhead(ride, now));
+    const who = rides.length > 0 && contactOf(key, rides[0]);
+    if (!who) return [];
+
+    const lang = firstSupported([who.lang ?? company.defaultLang], GUEST_LANGUAGES);
+    const toldAt = Math.max(...known.map(({ told }) => told?.at ?? 0));
+    const recipient = { ...who, key, date, lang, rides, toldAt, attempt: record.attempt };
+    return [
+      { ...recipient, state: stateOf(recipient, record), mailState: mailStateOf(recipient, now) },
+    ];
+  }
+
+  return uniq([...ownRides.keys(), ...records.keys()])
+    .flatMap(recipientWith)
+    .sort((a, b) => a.rides[0].stop.pickupTime - b.rides[0].stop.pickupTime);
+}
+
+const namesOf = ({ name, rides }) => [
   name,
-  ...pickups.flatMap(({ stop, guest }) => [stop.hotelName, guest.name]),
+  ...rides.flatMap(({ run, stop, guest }) => [run.name, stop.hotelName, guest?.name]),
 ];
+
+/** Trouble leads. Then come those whom Send all takes, those with a phone, and the rest. */
+function placeInQueue(recipient) {
+  const { mailState, phone } = recipient;
+  if (mailState !== null && mailState !== 'sending') return 0;
+  if (recipient.isMailable) return 1;
+  return phone ? 2 : 3;
+}
 
 /** Those in one state that match a search. Whoever was told last leads, to be easy to send again. */
 export function recipientsIn(recipients, state, query = '') {
   const inState = recipients.filter((one) => one.state === state);
   const found = query ? inState.filter((one) => matchesQuery(query, namesOf(one))) : inState;
-  return state === 'told' ? found.sort((a, b) => b.toldAt - a.toldAt) : found;
+  const order = state === 'told' ? ({ toldAt }) => -toldAt : placeInQueue;
+  return sortBy(found, [order, ({ kind }) => RECIPIENT_KINDS.indexOf(kind)]);
 }

@@ -1,35 +1,86 @@
-import { guestIndex, mapGuests, timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
-import { FULL_DAY_MS, indexById } from '@kerbtime/domain/shared';
+import { guestsAt } from '@kerbtime/domain/route';
+import { fingerprint } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
+import { rideKey, saidOf } from './rides.js';
 
-// A record is what a message said to one guest, as `markTold` takes it, and `at` what time. The
-// phone keeps it too, since it may lose its signal or be closed while the other app is in front.
+// A recipient's record is `{ rides, attempt, mailedTo }`. Each of its rides is `{ id, runId, told }`.
+// `attempt` is its latest e-mail (see mailing.js), and `mailedTo` the `addressKey` of the latest that
+// was sent. A guest's `told` is stored with the guest, and all else in the day's `messages`.
+//
+// A mark changes a record. It is `{ key, date, at, isUndo, rides }`, with the rides as they are to
+// be. Marks can arrive twice, or late.
 
-export const toldRecordsOf = (recipient, now) =>
-  recipient.pickups.map(({ stop, guest }) => ({
-    id: guest.id,
-    ...timeAndPlaceOf(stop),
-    at: now,
+const NO_RECORD = { rides: [], attempt: null, mailedTo: null };
+
+export const recipientKey = (kind, id) => `${kind}_${id}`;
+
+export const isGuestKey = (key) => key.startsWith('guest_');
+
+/** Rides that share a link are one booking's, and get one message. */
+export const guestKeyOf = (guest) =>
+  recipientKey('guest', fingerprint(guest.trackToken ?? guest.id));
+
+/** The runs to read for a day: its own, and those that were on it when a message was sent. */
+export const runIdsToTell = (runs, messages) =>
+  uniq([
+    ...runs.map((run) => run.id),
+    ...messages.flatMap(({ rides = [] }) => rides.map((ride) => ride.runId)),
+  ]);
+
+/** A Map from each recipient's key to its record. */
+export function toldRecordsOf({ date, plans, messages }) {
+  const records = new Map(messages.map((message) => [message.key, { ...NO_RECORD, ...message }]));
+  for (const plan of plans.filter((each) => each.date === date)) {
+    for (const guest of guestsAt(plan.stops).filter(({ told }) => told)) {
+      const key = guestKeyOf(guest);
+      const record = recordFor(records, key);
+      const ride = { id: guest.id, runId: plan.id, told: guest.told };
+      records.set(key, { ...record, rides: [...record.rides, ride] });
+    }
+  }
+  return records;
+}
+
+export const recordFor = (records, key) => records.get(key) ?? NO_RECORD;
+
+/** The mark of the recipient's present message. It comes after their last, whatever the clock says. */
+export function markOf(recipient, channel, now) {
+  const { key, date, toldAt } = recipient;
+  const at = Math.max(now, toldAt + 1);
+  const rides = recipient.rides.map((ride) => ({
+    id: ride.id,
+    runId: ride.run.id,
+    told: { ...saidOf(ride), channel, at },
   }));
-
-/** The records to keep: each guest's latest, until the pickup is a day past. */
-export function addToldRecords(kept, added, now) {
-  const latest = indexById([...kept, ...added]).values();
-  return [...latest].filter(({ pickupTime, at }) => Math.max(pickupTime, at) > now - FULL_DAY_MS);
+  return { key, date, at, isUndo: false, rides };
 }
 
-/** The records of this plan's guests that the server lacks, and has nothing newer than. */
-export function unsavedToldRecords(plan, records) {
-  const guests = guestIndex(plan.stops);
-  return records.filter((record) => {
-    if (!guests.has(record.id)) return false;
-    const { guest } = guests.get(record.id);
-    return !guest.told || (guest.told.at < record.at && toldIsOutdated(record, guest));
-  });
+/** The mark that takes another back. `recipient` is as they were before that one. */
+export function undoOf(mark, recipient) {
+  const rides = recipient.rides.map(({ id, run, told }) => ({ id, runId: run.id, told }));
+  return { ...mark, isUndo: true, rides };
 }
 
-/** The plan as it will be once the records are saved. */
-export function withToldRecords(plan, records) {
-  const byGuest = indexById(records);
-  const withTold = (guest) => ({ ...guest, told: byGuest.get(guest.id) ?? guest.told });
-  return { ...plan, stops: mapGuests(plan.stops, withTold) };
+/** A mark replaces only what is older, and an undo only its own mark. */
+export const markReplaces = (mark, told) =>
+  mark.isUndo ? told?.at === mark.at : (told?.at ?? 0) < mark.at;
+
+/** A record's rides after a mark. */
+export function ridesAfterMark(rides, mark) {
+  const byKey = new Map(rides.map((ride) => [rideKey(ride.runId, ride.id), ride]));
+  for (const ride of mark.rides) {
+    const key = rideKey(ride.runId, ride.id);
+    if (markReplaces(mark, byKey.get(key)?.told)) byKey.set(key, ride);
+  }
+  return [...byKey.values()].filter((ride) => ride.told);
+}
+
+/** The records as they will be once the marks are saved. */
+export function withMarks(records, marks) {
+  const marked = new Map(records);
+  for (const mark of marks) {
+    const record = recordFor(marked, mark.key);
+    marked.set(mark.key, { ...record, rides: ridesAfterMark(record.rides, mark) });
+  }
+  return marked;
 }

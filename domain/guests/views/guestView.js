@@ -1,5 +1,6 @@
 import { lastGiven, timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
 import { firstSupported, FULL_DAY_MS, GUEST_LANGUAGES, pickFields } from '@kerbtime/domain/shared';
+import { messagesToOffice } from '../messages/message.js';
 import { shownCompany, shownEta, shownPosition, shownStop, shownZone, stageOf } from './pickup.js';
 
 /** All that a guest's link shows, or null once it has expired, a day after the meeting. */
@@ -19,6 +20,7 @@ export function viewForGuest({ pickup, company, now }) {
     stop: shownStop(stop),
     told: toldIsOutdated(stop, { told }) ? timeAndPlaceOf(told) : null,
     plate: leg && stage !== 'cancelled' ? leg.vehicle.plate : null,
+    toOffice: company.officePhone ? messagesToOffice(pickup, company) : null,
     position: shownPosition(pickup, now),
     eta: shownEta(pickup, now),
   };

@@ -1,4 +1,10 @@
-import { lastArrivalAt, legStanding, spanOf, stopsToServe } from '@kerbtime/domain/route';
+import {
+  hasLapsed,
+  lastArrivalAt,
+  legStanding,
+  spanOf,
+  stopsToServe,
+} from '@kerbtime/domain/route';
 import { HOUR_MS, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 
 // A pickup is all that is stored about one guest's ride: `{ guest, stop, run, leg, position }`.
@@ -25,7 +31,7 @@ export function stageOf({ guest, stop, run, leg, position }, now) {
   if (guest.status === 'no_show') return 'missed';
   if (run.state === 'cancelled') return 'cancelled';
   if (leg?.state === 'done') return 'ended';
-  if (leg?.state !== 'in_progress') return 'planned';
+  if (leg?.state !== 'in_progress') return hasLapsed(run, stop, now) ? 'ended' : 'planned';
   if (isRideOver(leg, now)) return 'ended';
   return legStanding({ leg, position, now }).hereId === stop.id ? 'here' : 'on_way';
 }

@@ -39,8 +39,9 @@ export function checkWaiting(guest) {
   if (guest.status === 'no_show') throw refusal('plans.guestNoShow', { name: guest.name });
 }
 
-/** A guest that a driver may have seen is cancelled, never deleted. */
-export const isOnManifest = (plan, guest) => guest.trackToken !== null && wasDispatched(plan);
+/** A guest who was told, or whom a driver may have seen, is cancelled and never deleted. */
+export const isOnManifest = (plan, guest) =>
+  Boolean(guest.told) || (guest.trackToken !== null && wasDispatched(plan));
 
 const changed = (items, id, changes) =>
   items.map((item) => (item.id === id ? { ...item, ...changes } : item));

@@ -54,6 +54,7 @@ export function assemblePlan(records) {
   const plan = {
     ...pickFields(run, ['id', 'version', 'saveIds', 'state', ...DETAIL_FIELDS, ...CLOCK_FIELDS]),
     meeting: meetingOf(run),
+    messageLine: run.messageLine ?? '',
     cancelled: run.state === 'cancelled',
     legs: assembleLegs(records),
     stops: assembleStops(records),

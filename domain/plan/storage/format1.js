@@ -53,7 +53,7 @@ export const upgradeGuest = (guest) =>
  */
 export function upgradeTold(guest, run) {
   const { told, promisedTime } = guest;
-  const mayBePromise = told && !told.channel && promisedTime && !guest.promised;
+  const mayBePromise = told && told.channel === undefined && promisedTime && !guest.promised;
   const isPromise = mayBePromise && clockInZone(told.pickupTime, run) === promisedTime;
   return isPromise ? { ...guest, promised: told, told: null } : guest;
 }

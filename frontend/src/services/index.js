@@ -7,6 +7,7 @@ import { createConnectionService } from './connectionService';
 import { createDirectionsService } from './directionsService';
 import { createFleetService } from './fleetService';
 import { createImportService } from './importService';
+import { createMessageService } from './messageService';
 import { createPlaceService } from './placeService';
 import { createRunService } from './runService';
 import { createDrivingService } from './drivingService';
@@ -31,6 +32,7 @@ export function createServices({ firebase, parts, settings }) {
     driving: createDrivingService(backend),
     fleet: createFleetService(backend),
     imports: createImportService(backend),
+    messages: createMessageService(backend),
     places: createPlaceService(backend),
     runs: createRunService(backend),
     suggestions: createSuggestionService(backend),

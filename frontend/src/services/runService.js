@@ -49,6 +49,5 @@ export function createRunService({ call, watchRecords }) {
     compute: (request) => call('computeRun', request),
     weighDetours: (request) => call('weighDetours', request),
     save: (input) => call('saveRun', input, { timeoutMs: SAVE_TIMEOUT_MS }),
-    markTold: (input) => call('markTold', input),
   };
 }

@@ -9,7 +9,7 @@ export function whatsAppUrl(phone, text) {
   return text ? `${chat}?text=${encodeURIComponent(text)}` : chat;
 }
 
-export function smsUrl(phone, text) {
-  const separator = Platform.OS === 'ios' ? '&' : '?';
+export function smsUrl(phone, text, isApple = Platform.OS === 'ios') {
+  const separator = isApple ? '&' : '?';
   return `sms:${phone}${separator}body=${encodeURIComponent(text)}`;
 }

@@ -1,3 +1,4 @@
+import { recipientKey } from '@kerbtime/domain/guests';
 import { recordsWithout } from '@kerbtime/domain/route';
 import { uniq } from 'es-toolkit';
 import { FieldValue } from 'firebase-admin/firestore';
@@ -45,6 +46,7 @@ export async function eraseDriverTraces(uid, now) {
   await barIfSuspended(uid, now);
   await takeOffDuty(uid, { alertAt: now });
   await Promise.all([
+    deleteMatching(db.collection('messages').where('key', '==', recipientKey('driver', uid))),
     deleteMatching(ofDriver('fixes', uid)),
     deleteMatching(ofDriver('positions', uid)),
     clearFromLegs(uid),

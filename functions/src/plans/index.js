@@ -1,5 +1,4 @@
 export { computeRun } from './computeRun.js';
 export { loadRun } from './loadRun.js';
-export { markTold } from './markTold.js';
 export { saveRun } from './saveRun.js';
 export { weighDetours } from './weighDetours.js';

@@ -43,7 +43,7 @@ async function eraseRun(transaction, ref, now) {
   }
   legs.forEach((leg) => eraseLeg(transaction, leg, erased));
   // The new version keeps a phone that still shows the names from saving them back.
-  transaction.update(ref, { eraseAt: null, version: run.version + 1 });
+  transaction.update(ref, { eraseAt: null, messageLine: '', version: run.version + 1 });
 }
 
 /**

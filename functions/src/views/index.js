@@ -19,5 +19,8 @@ const viewEndpoint = (fields, builderFor) => ({
 
 export const guestView = viewEndpoint({ token }, guestViewBuilder);
 
-/** Without a `date`, an agency's view shows the company's today. */
-export const agencyView = viewEndpoint({ token, date: dateField.nullish() }, agencyViewBuilder);
+/** Without a `date`, an agency's view shows the company's today, or `notBefore` if that is later. */
+export const agencyView = viewEndpoint(
+  { token, date: dateField.nullish(), notBefore: dateField.nullish() },
+  agencyViewBuilder,
+);

@@ -59,7 +59,7 @@ function readAgencyView(read, input, now) {
 
   const company = readCompany(read, agency.companyId);
   const today = dayInZone(now, company);
-  const date = input.date ?? today;
+  const date = input.date ?? (input.notBefore > today ? input.notBefore : today);
   const pickups = readTogether([
     () => readPickupsOfDay(read, agency, date),
     () => (date === today ? readOvernightPickups(read, agency, today) : []),

@@ -119,13 +119,14 @@ function AgencyPage({ view, connection, now, date, onDate }) {
  * Follows an agency's link. Today is asked for as null, so a page left open turns over at midnight.
  */
 export default function AgencyScreen({ link }) {
-  const [date, setDate] = useState(null);
+  // Until a day is chosen, the server says which one the link opens on.
+  const [chosen, setChosen] = useState(null);
   const { view, connection, now } = useView(link);
   if (!view) return <NoViewPage connection={connection} />;
 
   function showDay(day) {
     const asked = day === view.today ? null : day;
-    setDate(asked);
+    setChosen({ date: asked });
     link.showDay(asked);
   }
   return (
@@ -133,7 +134,7 @@ export default function AgencyScreen({ link }) {
       view={view}
       connection={connection}
       now={now}
-      date={date ?? view.today}
+      date={chosen ? (chosen.date ?? view.today) : view.date}
       onDate={showDay}
     />
   );

@@ -17,6 +17,7 @@ import usePageLanguage from '../words/usePageLanguage';
 import ChangeNotice from './ChangeNotice';
 import GuestHeadline from './GuestHeadline';
 import GuestMap from './GuestMap';
+import MessageOffice from './MessageOffice';
 import PickupFacts from './PickupFacts';
 import PickupPlace from './PickupPlace';
 import SignalNotice from './SignalNotice';
@@ -61,6 +62,9 @@ function GuestPage({ token, view, connection, now }) {
           <PickupPlace stop={view.stop} isWaiting={isWaiting} />
           {(isWaiting || view.position) && <GuestMap view={view} live={live} />}
         </KerbCard>
+        {isWaiting && view.toOffice && (
+          <MessageOffice phone={company.officePhone} texts={view.toOffice} />
+        )}
         {company.officePhone && (
           <KerbButton
             role="link"

@@ -2,7 +2,7 @@ import { observable } from '@kerbtime/frontend/src/utils/observable';
 import { followView } from './followView';
 
 /** Whatever a chat app leaves stuck to the end of a link, such as a full stop, is ignored. */
-const LINK_FRAGMENT = /^#\/(guest|agency)\/(\w+)/;
+const LINK_FRAGMENT = /^#\/(guest|agency)\/(\w+)(?:\/(\d{4}-\d\d-\d\d))?/;
 
 const VIEW_FUNCTIONS = { guest: 'guestView', agency: 'agencyView' };
 
@@ -14,7 +14,7 @@ const NO_VIEW = { view: null, heardAt: 0, skewMs: 0 };
  * `showDay` turns an agency's view to a day, or with null to today.
  */
 export function openLink(functions, hash) {
-  const [, kind, token] = hash.match(LINK_FRAGMENT) ?? [];
+  const [, kind, token, notBefore] = hash.match(LINK_FRAGMENT) ?? [];
   const { get, set, subscribe } = observable({
     ...NO_VIEW,
     connection: kind ? 'connecting' : 'invalid',
@@ -34,7 +34,7 @@ export function openLink(functions, hash) {
     stop?.();
     stop = followView(functions, VIEW_FUNCTIONS[kind], input, listener);
   }
-  if (kind) follow({ token });
+  if (kind) follow({ token, notBefore });
 
   return { kind, token, get, subscribe, showDay: (date) => follow({ token, date }) };
 }

@@ -19,6 +19,8 @@ const current = () => stored(`agencies/${agency.id}`);
 test('a new agency has a 32-character link', () => {
   expect(agency).toEqual({
     id: agency.id,
+    phone: null,
+    email: null,
     companyId: company.id,
     name: 'Sol Travel',
     viewToken: expect.stringMatching(/^[0-9a-f]{32}$/),

@@ -52,6 +52,8 @@ describe('savePlaces', () => {
     const { isHotel, ...fields } = place;
     expect(await stored(`places/${place.id}`)).toEqual({
       ...fields,
+      phone: null,
+      email: null,
       companyId: company.id,
       note: 'By the fountain',
       aliases: [],

@@ -14,6 +14,7 @@ import {
   replan,
   savePlan,
   splitRun,
+  marksForGuests,
 } from '../../support/runs.js';
 import { vanOf } from '../../support/van.js';
 
@@ -153,10 +154,8 @@ describe('another company’s', () => {
     ['loadRun', (plan) => ({ runId: plan.id })],
     ['computeRun', (plan) => timingRequest(plan)],
     ['weighDetours', (plan) => detoursRequest(plan, { place: PLACES.coma })],
-    [
-      'markTold',
-      ({ id, stops }) => ({ runId: id, guests: [{ ...stops[0], id: stops[0].guests[0].id }] }),
-    ],
+    ['markTold', (plan) => ({ marks: marksForGuests(plan) })],
+    ['saveMessageLine', (plan) => ({ runId: plan.id, line: 'Bring a towel.' })],
   ])('run is closed to %s', (name, inputFor) =>
     expectRefusal(company.owner.call(name, inputFor(rivalPlan)), 'common.notFound'),
   );

@@ -69,6 +69,11 @@ describe('guestView', () => {
         pickupTime: morning.plan.stops[0].pickupTime,
       },
       told: null,
+      toOffice: {
+        late: expect.stringMatching(/^Anna Weber \(2\), Hotel Bringué, .*\nI am running late/),
+        otherDoor: expect.stringContaining('another door'),
+        notComing: expect.stringContaining('not coming'),
+      },
       plate: 'VAN 1',
       position: {
         lat: PLACES.ordino.lat,

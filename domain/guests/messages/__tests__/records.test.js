@@ -1,42 +1,71 @@
-import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { expect, test } from 'vitest';
 import { at } from '../../../route/__tests__/samples.js';
-import { addToldRecords, toldRecordsOf, unsavedToldRecords, withToldRecords } from '../records.js';
-import { aRun, recipientsFor } from './samples.js';
+import { unsavedMarks, withKeptMark } from '../keptMarks.js';
+import { markOf, undoOf } from '../records.js';
+import {
+  aDay,
+  changedBy,
+  NOW,
+  recipientNamed,
+  recipientsFor,
+  SWAP_A_AND_B,
+  withSaved,
+} from './samples.js';
 
-const [record] = toldRecordsOf(recipientsFor(aRun()).guest[0], at('06:00'));
-const savedWith = (told) => withToldRecords(aRun(), [{ ...record, ...told }]);
+const markFor = (name, day, now = NOW) => markOf(recipientNamed(name, day), 'sms', now);
 
-test('a desk’s message records the time and place of each of its guests', () => {
-  expect(toldRecordsOf(recipientsFor(aRun()).agency[0], at('06:00'))).toMatchObject([
-    { id: 'guest-a', hotelName: 'Hotel A', pickupTime: at('08:21') },
-    { id: 'guest-d', hotelName: 'Hotel D', pickupTime: at('08:47') },
-  ]);
+test('a record names no guest, link or note', () => {
+  const day = aDay({ type: 'updateStop', stopId: 'a', changes: { note: 'Room 12' } });
+  const marks = recipientsFor(day).map((recipient) => markOf(recipient, 'sms', NOW));
+  expect(JSON.stringify(marks)).not.toMatch(/Guest [A-D]|token|Room 12|Marc/);
 });
 
-test('a record is unsaved while the server has an older message', () => {
-  const plan = savedWith({ pickupTime: at('08:00'), at: at('05:00') });
-  expect(unsavedToldRecords(plan, [record])).toEqual([record]);
+test.each(['Guest A', 'Hotel A'])('Undo puts back what %s was told before', (name) => {
+  const day = changedBy(SWAP_A_AND_B);
+  const before = recipientNamed(name, day);
+  const mark = markOf(before, 'whatsApp', NOW);
+  const undone = [mark, undoOf(mark, before)].reduce(withSaved, day);
+  expect(recipientNamed(name, undone)).toEqual(before);
 });
 
-test('a message that was sent again needs no new record', () => {
-  expect(unsavedToldRecords(savedWith({ at: at('05:00') }), [record])).toEqual([]);
+test('Undo leaves a colleague’s later message alone', () => {
+  const mark = markFor('Guest A', aDay());
+  const day = withSaved(aDay(), markFor('Guest A', aDay(), at('07:00')));
+  expect(unsavedMarks(day, [undoOf(mark, recipientNamed('Guest A', aDay()))])).toEqual([]);
 });
 
-test('a record never replaces a colleague’s later message', () => {
-  const plan = savedWith({ pickupTime: at('08:00'), at: at('07:00') });
-  expect(unsavedToldRecords(plan, [record])).toEqual([]);
+test('a mark is unsaved until the day shows it', () => {
+  const mark = markFor('Sol Travel', aDay());
+  expect(unsavedMarks(aDay(), [mark])).toEqual([mark]);
+  expect(unsavedMarks(withSaved(aDay(), mark), [mark])).toEqual([]);
 });
 
-test('another run’s records are not this run’s to save', () => {
-  expect(unsavedToldRecords(aRun(), [{ ...record, id: 'stranger' }])).toEqual([]);
+test('a mark that is not saved yet already counts', () => {
+  const marks = [markFor('Guest A', aDay())];
+  expect(recipientNamed('Guest A', aDay(), { marks }).state).toBe('told');
 });
 
-test('only a guest’s latest record is kept', () => {
-  const later = { ...record, pickupTime: at('08:40'), at: at('07:00') };
-  expect(addToldRecords([record], [later], at('07:00'))).toEqual([later]);
+test('a mark never replaces a colleague’s later message', () => {
+  const day = withSaved(aDay(), markFor('Guest A', aDay(), at('07:00')));
+  expect(unsavedMarks(day, [markFor('Guest A', aDay())])).toEqual([]);
 });
 
-test('records are dropped a day after their pickup', () => {
-  expect(addToldRecords([record], [], at('09:00') + FULL_DAY_MS)).toEqual([]);
+test('a phone whose clock is behind still replaces the message that it saw', () => {
+  const day = changedBy(SWAP_A_AND_B);
+  expect(unsavedMarks(day, [markFor('Guest A', day, at('05:00'))])).toHaveLength(1);
+});
+
+test('another day’s marks are not this day’s to save', () => {
+  const mark = { ...markFor('Hotel A', aDay()), date: '2027-01-09' };
+  expect(unsavedMarks(aDay(), [mark])).toEqual([]);
+});
+
+test('only a recipient’s latest mark is kept', () => {
+  const later = markFor('Guest A', aDay(), at('07:00'));
+  expect(withKeptMark([markFor('Guest A', aDay())], later, '2027-01-08')).toEqual([later]);
+});
+
+test('marks are dropped once the day after theirs is over', () => {
+  const fresh = { ...markFor('Guest B', aDay()), date: '2027-01-10' };
+  expect(withKeptMark([markFor('Guest A', aDay())], fresh, '2027-01-10')).toEqual([fresh]);
 });

@@ -60,6 +60,11 @@ describe("a guest's view", () => {
         pickupTime: at('08:42'),
       },
       told: null,
+      toOffice: {
+        late: 'Anna Weber (2), Hotel Isard, viernes, 8 de enero, 8:42\nLlego tarde a mi recogida.',
+        otherDoor: expect.stringMatching(/8:42\nEstoy esperando en otra puerta\.$/),
+        notComing: expect.stringMatching(/8:42\nNo voy a ir\. No me esperen, por favor\.$/),
+      },
       plate: 'K 4821',
       position: { lat: 42.511, lng: 1.533, heading: 10, reportedAt: at('08:30') },
       eta: at('08:40'),
@@ -132,6 +137,12 @@ describe("a guest's view", () => {
   test('carries a told time that no longer holds', () => {
     const told = { pickupTime: at('08:30'), hotelName: 'Hotel Isard', lat: 42.556, lng: 1.533 };
     expect(viewOf({ guest: { told: { ...told, at: 1 } } }).told).toEqual(told);
+  });
+
+  test('has ended two hours after the meeting if the vehicle never set off', () => {
+    const neverStarted = { leg: { state: 'dispatched' } };
+    expect(viewOf(neverStarted, at('11:00')).stage).toBe('planned');
+    expect(viewOf(neverStarted, at('11:01')).stage).toBe('ended');
   });
 
   test.each([

@@ -2,6 +2,7 @@ import { LIMITS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import { BoundField, BoundInput, CountField, PickerField } from '../ui';
+import ContactFields from './ContactFields';
 import LanguageField from './LanguageField';
 
 /** The fields of a `useGuestForm` form. */
@@ -29,15 +30,7 @@ export default function GuestFields({ control, autoFocus }) {
         min={1}
         max={LIMITS.partySize}
       />
-      <BoundInput control={control} name="phone" label={t('planner.guest.phone')} inputMode="tel" />
-      <BoundInput
-        control={control}
-        name="email"
-        label={t('common.optionalEmail')}
-        inputMode="email"
-        autoCapitalize="none"
-        autoCorrect={false}
-      />
+      <ContactFields control={control} />
       <BoundField
         as={LanguageField}
         control={control}

@@ -4,7 +4,7 @@ import { BlankSlate, CardList, KerbButton, KerbText, PageFrame } from '../../../
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import AgencyCard from './AgencyCard';
-import AgencyNameSheet from './AgencyNameSheet';
+import AgencyFormSheet from './AgencyFormSheet';
 
 /** The agencies that send the company guests, each with its link. */
 export default function AgenciesScreen() {
@@ -41,7 +41,7 @@ export default function AgenciesScreen() {
         }
       />
       {added && (
-        <AgencyNameSheet title={t('agencies.add')} agency={added} onClose={() => setAdded(null)} />
+        <AgencyFormSheet title={t('agencies.add')} agency={added} onClose={() => setAdded(null)} />
       )}
     </PageFrame>
   );

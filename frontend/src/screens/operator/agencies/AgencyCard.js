@@ -17,12 +17,12 @@ import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 import useHandOff from '../../../hooks/useHandOff';
-import AgencyNameSheet from './AgencyNameSheet';
+import AgencyFormSheet from './AgencyFormSheet';
 
 const AGENCY_MENU = [
   { value: 'open', icon: 'open-outline', text: 'agencies.open', needsLink: true },
   { value: 'export', icon: 'download-outline', text: 'legs.export.title' },
-  { value: 'rename', icon: 'create-outline', text: 'agencies.rename' },
+  { value: 'edit', icon: 'create-outline', text: 'agencies.edit' },
   { value: 'renew', icon: 'refresh', text: 'agencies.renew.action', needsLink: true },
   { value: 'revoke', icon: 'ban', tone: 'bad', text: 'agencies.revoke.action', needsLink: true },
   { value: 'delete', icon: 'trash-outline', tone: 'bad', text: 'agencies.delete.action' },
@@ -40,8 +40,8 @@ function AgencySheet({ kind, agency, onPick, onClose }) {
     const options = entries.map((entry) => ({ ...entry, label: t(entry.text) }));
     return <OptionSheet title={agency.name} options={options} onPick={onPick} onClose={onClose} />;
   }
-  if (kind === 'rename') {
-    return <AgencyNameSheet title={t('agencies.rename')} agency={agency} onClose={onClose} />;
+  if (kind === 'edit') {
+    return <AgencyFormSheet title={t('agencies.edit')} agency={agency} onClose={onClose} />;
   }
 
   const actions = {

@@ -5,6 +5,7 @@ import CompanyFields from '../../../components/company/CompanyFields';
 import useCompanyForm from '../../../components/company/useCompanyForm';
 import {
   BoundField,
+  BoundInput,
   CountField,
   FormPage,
   KerbCard,
@@ -45,6 +46,15 @@ function SettingsForm() {
   return (
     <FormPage title={t('team.settings.title')} submit={save}>
       <CompanyFields control={control} />
+      <BoundInput
+        control={control}
+        name="officeEmail"
+        label={t('team.fields.officeEmail')}
+        hint={t('team.fields.officeEmailHint')}
+        inputMode="email"
+        autoCapitalize="none"
+        autoCorrect={false}
+      />
       <BoundField as={BaseField} control={control} name="base" />
       <BoundField
         as={CountField}
@@ -72,6 +82,7 @@ function SettingsSummary() {
     timezone: company.timezone,
     defaultLang: LANGUAGE_LABELS[baseLanguage(company.defaultLang)] ?? company.defaultLang,
     officePhone: company.officePhone ?? t('team.settings.notSet'),
+    officeEmail: company.officeEmail ?? t('team.settings.notSet'),
     base: company.base?.name ?? t('team.settings.notSet'),
     trafficPercent: company.trafficPercent,
   };

@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import ContactFields from '../../../components/guests/ContactFields';
 import PlaceFields from '../../../components/places/PlaceFields';
 import usePlaceForm from '../../../components/places/usePlaceForm';
 import {
@@ -69,6 +70,7 @@ export default function PlaceFormScreen({ route }) {
       isOver={isDeleted}
     >
       <PlaceFields control={form.control} />
+      <ContactFields control={form.control} hint={t('tell.deskHint')} />
       <BoundField as={AliasField} control={form.control} name="aliases" />
       {deleting && (
         <ConfirmSheet

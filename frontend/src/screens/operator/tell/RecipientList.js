@@ -1,38 +1,28 @@
 import { RECIPIENT_KINDS, recipientsIn, TOLD_STATES } from '@kerbtime/domain/guests';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  BlankSlate,
-  CardList,
-  ChipStrip,
-  KerbText,
-  QueryBox,
-  ScrollSheet,
-} from '../../../components/ui';
-import RecipientCard from './RecipientCard';
+import { BlankSlate, CardList, ChipStrip, QueryBox } from '../../../components/ui';
+import RecipientRow from './RecipientRow';
 
 const SEARCHABLE_FROM = 8;
 
 /** Who is left to tell: those with a change while there are any. Children go above the list. */
-export default function RecipientList({ plan, recipients, sender, children }) {
+export default function RecipientList({ recipients, byHand, onOpen, children }) {
   const { t } = useTranslation();
-  const [{ kind, chosenState }, setFilter] = useState({ kind: 'guest', chosenState: null });
+  const [{ kind, chosenState }, setFilter] = useState({ kind: 'all', chosenState: null });
   const [query, setQuery] = useState('');
-  const [previewed, setPreviewed] = useState(null);
 
-  const countOf = (name) => recipientsIn(recipients[kind], name).length;
+  const ofKind = (name) => recipients.filter((one) => name === 'all' || one.kind === name);
+  const countOf = (name) => ofKind(kind).filter((one) => one.state === name).length;
   const states = TOLD_STATES.filter((name) => name !== 'changed' || countOf(name) > 0);
   const state = states.includes(chosenState) ? chosenState : states[0];
-  const kinds = RECIPIENT_KINDS.filter((name) => recipients[name].length > 0);
+  const kinds = ['all', ...RECIPIENT_KINDS].filter(
+    (name) => name === kind || ofKind(name).length > 0,
+  );
 
   const header = (
     <>
       {children}
-      <ChipStrip
-        options={kinds.map((value) => ({ value, label: t(`tell.kind.${value}`) }))}
-        value={kind}
-        onChange={(value) => setFilter({ kind: value, chosenState: null })}
-      />
       <ChipStrip
         options={states.map((value) => ({
           value,
@@ -41,7 +31,12 @@ export default function RecipientList({ plan, recipients, sender, children }) {
         value={state}
         onChange={(value) => setFilter({ kind, chosenState: value })}
       />
-      {(recipients.guest.length >= SEARCHABLE_FROM || query !== '') && (
+      <ChipStrip
+        options={kinds.map((value) => ({ value, label: t(`tell.kind.${value}`) }))}
+        value={kind}
+        onChange={(value) => setFilter({ kind: value, chosenState })}
+      />
+      {(recipients.length >= SEARCHABLE_FROM || query !== '') && (
         <QueryBox label={t('tell.search')} value={query} onChangeText={setQuery} />
       )}
     </>
@@ -49,34 +44,19 @@ export default function RecipientList({ plan, recipients, sender, children }) {
 
   function emptySlate() {
     if (countOf(state) > 0) return <BlankSlate icon="search" title={t('common.nothingFound')} />;
-    const look =
-      state === 'told' ? { icon: 'send-outline' } : { icon: 'checkmark-done', tone: 'good' };
-    const words = `tell.empty.${state}`;
+    const isAllTold = ofKind(kind).every((one) => one.state === 'told');
+    const words = isAllTold ? 'tell.empty.untold' : 'tell.empty.told';
+    const look = isAllTold ? { icon: 'checkmark-done', tone: 'good' } : { icon: 'send-outline' };
     return <BlankSlate title={t(`${words}.title`)} text={t(`${words}.text`)} {...look} />;
   }
 
   return (
-    <>
-      <CardList
-        data={recipientsIn(recipients[kind], state, query)}
-        initialNumToRender={6}
-        windowSize={5}
-        ListHeaderComponent={header}
-        ListEmptyComponent={emptySlate()}
-        renderItem={({ item }) => (
-          <RecipientCard
-            plan={plan}
-            recipient={item}
-            onSend={sender.send}
-            onPreview={setPreviewed}
-          />
-        )}
-      />
-      {previewed && (
-        <ScrollSheet title={previewed.name} onClose={() => setPreviewed(null)}>
-          <KerbText selectable>{sender.textFor(previewed)}</KerbText>
-        </ScrollSheet>
-      )}
-    </>
+    <CardList
+      data={recipientsIn(ofKind(kind), state, query)}
+      windowSize={5}
+      ListHeaderComponent={header}
+      ListEmptyComponent={emptySlate()}
+      renderItem={({ item }) => <RecipientRow recipient={item} byHand={byHand} onOpen={onOpen} />}
+    />
   );
 }

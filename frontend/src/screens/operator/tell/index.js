@@ -1,4 +1,5 @@
 import withDraft from '../../../components/plans/withDraft';
-import TellGuestsScreen from './TellGuestsScreen';
+import TellEveryoneScreen from './TellEveryoneScreen';
+import TellRunScreen from './TellRunScreen';
 
-export default { TellGuests: withDraft(TellGuestsScreen) };
+export default { TellEveryone: TellEveryoneScreen, TellGuests: withDraft(TellRunScreen) };

@@ -12,6 +12,8 @@ import {
   plannedRun,
   savePlan,
   tellFirstGuest,
+  marksForGuests,
+  replan,
 } from '../../support/runs.js';
 
 let company;
@@ -42,9 +44,26 @@ describe('a told time', () => {
 
   test('is recorded once when reported twice', async () => {
     const plan = await dispatchedRun(company);
-    await tellFirstGuest(company, plan);
-    await tellFirstGuest(company, plan);
+    const marks = marksForGuests(plan);
+    await company.owner.call('markTold', { marks });
+    await company.owner.call('markTold', { marks });
     expect(await storedWhere(`legs/${plan.legs[0].id}/events`, 'type', 'told')).toHaveLength(1);
+  });
+
+  test('stays with a guest whose leg is cancelled', async () => {
+    const plan = await dispatchedRun(company);
+    await tellFirstGuest(company, plan);
+    await replan(company, plan, [{ type: 'cancelLeg', legId: plan.legs[0].id }]);
+    expect(toldClock(await currentPlan(company, plan), plan)).toBe('08:20');
+  });
+
+  test('can be taken back', async () => {
+    const plan = await dispatchedRun(company);
+    const [mark] = marksForGuests(plan);
+    const undo = { ...mark, isUndo: true, rides: [{ ...mark.rides[0], told: null }] };
+    await company.owner.call('markTold', { marks: [mark] });
+    await company.owner.call('markTold', { marks: [undo] });
+    expect(firstGuest(await legOf(plan)).told).toBeNull();
   });
 
   const PROMISED = [

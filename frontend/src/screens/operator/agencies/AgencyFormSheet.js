@@ -1,19 +1,24 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { agencySchema } from '@kerbtime/domain/company';
+import { agencyFormSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
+import ContactFields from '../../../components/guests/ContactFields';
 import { BoundInput, FormSheet } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useRecordSave from '../../../hooks/useRecordSave';
 
-/** Takes the name of a new or an existing agency. */
-export default function AgencyNameSheet({ title, agency, onClose }) {
+/** Takes the name and contact details of a new or an existing agency. */
+export default function AgencyFormSheet({ title, agency, onClose }) {
   const { t } = useTranslation();
-  const form = useForm({ resolver: zodResolver(agencySchema), defaultValues: agency });
+  const { company, agencies } = useCompany();
+  const form = useForm({
+    resolver: zodResolver(agencyFormSchema(company.country)),
+    defaultValues: agency,
+  });
   const save = useRecordSave(form, {
     id: agency.id,
-    records: useCompany().agencies,
+    records: agencies,
     send: useServices().agencies.save,
     onDone: onClose,
   });
@@ -26,9 +31,8 @@ export default function AgencyNameSheet({ title, agency, onClose }) {
         label={t('agencies.name')}
         autoFocus
         autoCapitalize="words"
-        enterKeyHint="done"
-        onSubmitEditing={save.run}
       />
+      <ContactFields control={form.control} hint={t('tell.deskHint')} />
     </FormSheet>
   );
 }

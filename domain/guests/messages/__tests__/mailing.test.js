@@ -1,0 +1,67 @@
+import { expect, test } from 'vitest';
+import { at } from '../../../route/__tests__/samples.js';
+import { claimOf, isDueByMail } from '../mailing.js';
+import { markOf } from '../records.js';
+import {
+  aDay,
+  booking,
+  NOW,
+  recipientNamed,
+  replanned,
+  SWAP_A_AND_B,
+  withSaved,
+} from './samples.js';
+
+const NEW_ADDRESS = booking('guest-a', { email: 'right@example.com' });
+
+/** The day after an e-mail to Guest A came to this state. */
+function afterMail(state) {
+  const day = aDay(booking('guest-a', { email: 'a@example.com' }));
+  const guest = recipientNamed('Guest A', day);
+  const attempt = { ...claimOf(guest, { id: 'first', at: NOW }), state };
+  if (state !== 'sent') return { ...day, messages: [{ key: guest.key, attempt }] };
+
+  const messages = [{ key: guest.key, attempt, mailedTo: attempt.addressKey }];
+  return withSaved({ ...day, messages }, markOf(guest, 'email', NOW));
+}
+
+const isDue = (day) => isDueByMail(recipientNamed('Guest A', day));
+
+test('Send all leaves out a guest without an address', () => {
+  expect(isDue(aDay())).toBe(false);
+});
+
+test.each([
+  ['sending', false],
+  ['sent', false],
+  ['refused', false],
+  ['unanswered', false],
+  ['failed', true],
+])('after an e-mail that is %s, Send all tries again: %s', (state, isTried) => {
+  expect(isDue(afterMail(state))).toBe(isTried);
+});
+
+test.each(['sent', 'refused', 'unanswered'])('an address corrected after %s is due', (state) => {
+  expect(isDue(replanned(afterMail(state), NEW_ADDRESS))).toBe(true);
+});
+
+test('a claim that nobody settles reads as unanswered', () => {
+  const guest = recipientNamed('Guest A', afterMail('sending'), { now: at('06:03') });
+  expect(guest).toMatchObject({ state: 'untold', mailState: 'unanswered' });
+});
+
+test.each([
+  ['a new time', SWAP_A_AND_B],
+  ['a cancellation', { type: 'cancelGuest', guestId: 'guest-a' }],
+])('%s is sent to a guest whose e-mail may have arrived', (_, edit) => {
+  expect(isDue(replanned(afterMail('unanswered'), edit))).toBe(true);
+});
+
+test('a message by hand settles a refused address', () => {
+  const day = afterMail('refused');
+  const mark = markOf(recipientNamed('Guest A', day), 'sms', at('06:05'));
+  expect(recipientNamed('Guest A', withSaved(day, mark))).toMatchObject({
+    state: 'told',
+    mailState: null,
+  });
+});

@@ -1,0 +1,86 @@
+import { stopsOfLeg } from '@kerbtime/domain/plan';
+import {
+  guestIndex,
+  hasLapsed,
+  timeAndPlaceOf,
+  toldIsOutdated,
+  visitsOf,
+} from '@kerbtime/domain/route';
+import { fingerprint, indexById, pointKey, pointOf } from '@kerbtime/domain/shared';
+import { countBy } from 'es-toolkit';
+
+// A ride is one thing that a message speaks of: a guest's pickup, or a driver's leg. It is
+// `{ id, run, stop, detailKey, off }`, with its `guest` or its `leg`.
+//
+// - `detailKey` stands for the rest of what is said, such as where to wait, which can name people.
+// - `off` is null, 'cancelled', or 'dropped' where it goes on but is no longer this recipient's.
+// - A recipient's ride also has `told`: what their last message said of it, or null.
+
+/** Most pressing first. */
+export const TOLD_STATES = ['changed', 'untold', 'told'];
+
+export const rideKey = (runId, id) => `${runId}/${id}`;
+
+function guestRide({ run, stop, guest }, isCalledOff) {
+  const off = isCalledOff || guest.cancelled ? 'cancelled' : null;
+  return { id: guest.id, run, stop, guest, detailKey: fingerprint(stop.note), off };
+}
+
+export function guestRidesOf(plan) {
+  const legs = indexById(plan.legs);
+  return plan.stops.flatMap((stop) => {
+    const isCalledOff = plan.cancelled || legs.get(stop.legId)?.cancelled;
+    return stop.guests.map((guest) => guestRide({ run: plan, stop, guest }, isCalledOff));
+  });
+}
+
+/** A leg's `stop` is the time and place of its first visit. */
+export function legRidesOf(plan) {
+  return plan.legs.map((leg) => {
+    const visits = visitsOf({ ...plan, stops: stopsOfLeg(plan, leg.id) });
+    const [first] = visits;
+    const details = [leg.vehicleId, ...visits.flatMap((visit) => [visit.dueAt, pointKey(visit)])];
+    return {
+      id: leg.id,
+      run: plan,
+      stop: { pickupTime: first.dueAt, hotelName: first.name, ...pointOf(first) },
+      leg: { ...leg, visits },
+      detailKey: fingerprint(details.join()),
+      off: leg.cancelled ? 'cancelled' : null,
+    };
+  });
+}
+
+/** Whether a message about the ride can still be of use. */
+export function isRideAhead({ run, stop, guest, leg }, now) {
+  const isOver = guest ? guest.status !== 'pending' : leg?.state === 'done';
+  return !isOver && !hasLapsed(run, stop, now);
+}
+
+/** What a message would say of the ride now, as a record holds it. */
+export const saidOf = ({ stop, detailKey, off }) => ({
+  ...timeAndPlaceOf(stop),
+  detailKey,
+  isOff: off !== null,
+});
+
+export function toldStateOf({ stop, detailKey, off, told }) {
+  if (!told) return 'untold';
+  if (off) return told.isOff ? 'told' : 'changed';
+  // Release 1.0.0 kept no `detailKey`.
+  const hasNewDetails = (told.detailKey ?? detailKey) !== detailKey;
+  return told.isOff || hasNewDetails || toldIsOutdated(stop, { told }) ? 'changed' : 'told';
+}
+
+/**
+ * How many bookings of these legs, or saved plans, are in each of TOLD_STATES. A cancelled one
+ * counts only if it was told.
+ */
+export function toldCounts(runs, now) {
+  const states = runs
+    .flatMap((run) => [...guestIndex(run.stops).values()].map((found) => ({ run, ...found })))
+    .map((pickup) => guestRide(pickup, pickup.run.state === 'cancelled'))
+    .filter((ride) => isRideAhead(ride, now) && (!ride.off || ride.guest.told))
+    .map((ride) => toldStateOf({ ...ride, told: ride.guest.told }));
+  return { changed: 0, untold: 0, told: 0, ...countBy(states, (state) => state) };
+}

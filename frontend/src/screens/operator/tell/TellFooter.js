@@ -1,0 +1,65 @@
+import { isDueByMail } from '@kerbtime/domain/guests';
+import { maxBy } from 'es-toolkit';
+import { useTranslation } from 'react-i18next';
+import { FailureNotice, HStack, KerbButton, KerbText, NoticeBox } from '../../../components/ui';
+import useFormat from '../../../hooks/useFormat';
+import useOnline from '../../../hooks/useOnline';
+
+/** Says how many messages are not on record. Retry is offered only while online. */
+function UnrecordedNotice({ marks }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const online = useOnline();
+  const text = t('tell.notRecorded', { count: marks.unsaved.length });
+
+  if (!online) return <NoticeBox tone="warn" text={text} />;
+  return (
+    <NoticeBox tone="bad" title={text} text={format.error(marks.error)}>
+      <KerbButton size="small" tone="bad" label={t('common.retry')} onPress={marks.retry} />
+    </NoticeBox>
+  );
+}
+
+/** Undo for the last message sent by hand, and Send all, which shows its own progress. */
+export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
+  const { t } = useTranslation();
+  const online = useOnline();
+  const latest = maxBy(recipients, ({ toldAt }) => toldAt);
+  const due = recipients.filter(isDueByMail).length;
+  // These show a colleague's sending too, and one from before the app was closed.
+  const claimed = recipients.filter(({ mailState }) => mailState === 'sending').length;
+  const isSending = mailer.busy || claimed > 0;
+
+  function label() {
+    if (isSending) return t('tell.sending', { left: due + claimed });
+    return due > 0 ? t('tell.sendAll', { due }) : t('tell.noMailDue');
+  }
+
+  return (
+    <>
+      {marks.error && <UnrecordedNotice marks={marks} />}
+      {marks.canUndo(latest) && (
+        <HStack spread>
+          <KerbText kind="detail" tone="quiet">
+            {t('tell.marked', { name: latest.name })}
+          </KerbText>
+          <KerbButton
+            size="small"
+            fill="wash"
+            icon="arrow-undo"
+            label={t('tell.undo')}
+            onPress={() => marks.undo(latest)}
+          />
+        </HStack>
+      )}
+      {!isSending && <FailureNotice error={mailer.error} />}
+      <KerbButton
+        icon="mail"
+        label={label()}
+        busy={isSending}
+        disabled={!isSending && (due === 0 || !online)}
+        onPress={onSendAll}
+      />
+    </>
+  );
+}

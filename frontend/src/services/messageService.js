@@ -1,0 +1,58 @@
+import { runIdsToTell } from '@kerbtime/domain/guests';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { where } from 'firebase/firestore';
+import { ofCompany } from './backend';
+import { createRunService } from './runService';
+
+const SEND_TIMEOUT_MS = 9 * MINUTE_MS;
+
+export function createMessageService(backend) {
+  const { call, watchRecords } = backend;
+  const runs = createRunService(backend);
+
+  /** Watches `{ date, plans, messages }`: all that says who is to be told of a day. */
+  function watchDay(companyId, date, listener) {
+    const lists = {};
+    const plans = new Map();
+    const stoppers = [];
+    const follow = (watch, keep) => {
+      function next(data) {
+        keep(data);
+        update();
+      }
+      stoppers.push(watch({ ...listener, next }));
+    };
+
+    function followPlan(runId) {
+      plans.set(runId, undefined);
+      follow(
+        (own) => runs.watchPlan(companyId, runId, own),
+        (plan) => plans.set(runId, plan),
+      );
+    }
+
+    function update() {
+      if (!lists.runs || !lists.messages) return;
+      const runIds = runIdsToTell(lists.runs, lists.messages);
+      runIds.filter((runId) => !plans.has(runId)).forEach(followPlan);
+      const loaded = runIds.map((runId) => plans.get(runId));
+      if (loaded.includes(undefined)) return;
+      listener.next({ date, plans: loaded.filter(Boolean), messages: lists.messages });
+    }
+
+    for (const name of ['runs', 'messages']) {
+      follow(
+        (own) => watchRecords(name, [ofCompany(companyId), where('date', '==', date)], own),
+        (records) => (lists[name] = records),
+      );
+    }
+    return () => stoppers.forEach((stop) => stop());
+  }
+
+  return {
+    watchDay,
+    markTold: (marks) => call('markTold', { marks }),
+    send: (input) => call('sendMessages', input, { timeoutMs: SEND_TIMEOUT_MS }),
+    saveLine: (runId, line) => call('saveMessageLine', { runId, line }),
+  };
+}
