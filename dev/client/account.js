@@ -41,10 +41,17 @@ export async function callFunction(
 export const NO_KEEP_ALIVE = { connection: 'close' };
 
 /** Calls the Auth emulator's REST API. */
-export function postToAuth(action, body) {
+export function postToAuth(action, body, headers) {
   const api = `http://127.0.0.1:${PORTS.auth}/identitytoolkit.googleapis.com/v1`;
-  return post(`${api}/accounts:${action}?key=${FIREBASE_CONFIG.apiKey}`, body, NO_KEEP_ALIVE);
+  return post(`${api}/accounts:${action}?key=${FIREBASE_CONFIG.apiKey}`, body, {
+    ...NO_KEEP_ALIVE,
+    ...headers,
+  });
 }
+
+/** Marks an account's address as confirmed, by the emulator's documented admin token. */
+export const confirmAddress = ({ uid }) =>
+  postToAuth('update', { localId: uid, emailVerified: true }, { authorization: 'Bearer owner' });
 
 async function authenticate(action, credentials) {
   const { localId, idToken } = await postToAuth(action, {

@@ -1,8 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { dayInZone, dayPlus, MINUTE_MS } from '@kerbtime/domain/shared';
 import { PLACES } from '../../test/fakes/places.js';
-import { signIn, signUp } from '../client/account.js';
-import { confirmAddress } from '../server/records.js';
+import { confirmAddress, signIn, signUp } from '../client/account.js';
 import { DEMO_DRIVERS, DISPATCHER_LOGIN } from './logins.js';
 
 const SETTINGS = {

@@ -1,5 +1,5 @@
 import './useEmulators.js';
-import { auth, db } from '@kerbtime/functions/src/core/firebase.js';
+import { db } from '@kerbtime/functions/src/core/firebase.js';
 import { recordOf, recordsOf } from '@kerbtime/functions/src/core/records.js';
 
 export { db };
@@ -10,6 +10,3 @@ export const stored = async (path) => recordOf(await db.doc(path).get());
 /** Reads the documents of a collection whose field has this value. */
 export const storedWhere = async (path, field, value) =>
   recordsOf(await db.collection(path).where(field, '==', value).get());
-
-/** Marks an account's address as confirmed, as following a mail to it would. */
-export const confirmAddress = ({ uid }) => auth.updateUser(uid, { emailVerified: true });

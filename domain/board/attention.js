@@ -1,6 +1,7 @@
-import { isOpenLeg, toldIsOutdated, visitsLeft, waitingAt } from '@kerbtime/domain/route';
+import { toldCounts } from '@kerbtime/domain/guests';
+import { isOpenLeg } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
-import { legWarnings, nextDueAt } from './legWarnings.js';
+import { isUnseenCancellation, legWarnings, nextDueAt } from './legWarnings.js';
 
 /** Each kind of entry, worst first, with what the dispatcher can do about it. */
 const ACTIONS = {
@@ -11,6 +12,7 @@ const ACTIONS = {
   handover: ['call_driver', 'message_driver'],
   overfull: ['change_vehicle'],
   unseen_change: ['call_driver', 'message_driver'],
+  unseen_cancellation: ['call_driver', 'message_driver'],
   stale: ['call_driver', 'message_driver'],
   late_meeting: ['call_driver', 'replan'],
   late_pickup: ['call_driver', 'replan'],
@@ -46,22 +48,28 @@ function legEntries({ legs, positions, drivers, now }) {
   });
 }
 
-const misinformedOn = (leg) =>
-  leg.stops.flatMap((stop) => waitingAt(stop).filter((guest) => toldIsOutdated(stop, guest)));
-
-/** A re-plan can put a late vehicle's pickups off until after the meeting time. */
-const lastDueAt = (leg) => Math.max(...visitsLeft(leg).map((visit) => visit.dueAt));
+/** A suspended driver can no longer open a leg, so there is nothing to wait for. */
+function cancellationEntries(legs, drivers, now) {
+  const driversById = indexById(drivers);
+  return legs
+    .filter((leg) => isUnseenCancellation(leg, now) && driversById.get(leg.driverId)?.active)
+    .map((leg) => ({
+      id: `unseen_cancellation/${leg.id}`,
+      kind: 'unseen_cancellation',
+      ...aboutLeg(leg),
+    }));
+}
 
 /** One entry for each run, as its guests are told from one list. */
 function untoldEntries(legs, now) {
   const concerned = legs
-    .filter((leg) => now < lastDueAt(leg) && misinformedOn(leg).length > 0)
+    .filter((leg) => toldCounts([leg], now).changed > 0)
     .sort((a, b) => nextDueAt(a) - nextDueAt(b));
   return [...groupedBy(concerned, (leg) => leg.runId)].map(([runId, legsOfRun]) => ({
     id: `untold/${runId}`,
     kind: 'untold',
     ...aboutLeg(legsOfRun[0]),
-    count: legsOfRun.flatMap(misinformedOn).length,
+    count: toldCounts(legsOfRun, now).changed,
   }));
 }
 
@@ -90,7 +98,8 @@ export function attentionList({ legs: allLegs, positions, drivers, alerts, now }
   const legs = allLegs.filter(isOpenLeg);
   const entries = [
     ...legEntries({ legs, positions, drivers, now }),
-    ...untoldEntries(legs, now),
+    ...cancellationEntries(allLegs, drivers, now),
+    ...untoldEntries(allLegs, now),
     ...alertEntries(alerts, legs),
   ];
   return worstFirst(entries, now).map((entry) => ({ ...entry, actions: ACTIONS[entry.kind] }));

@@ -2,7 +2,7 @@ export { attentionList } from './attention.js';
 export { attentionByDay } from './attentionDays.js';
 export { boardFigures, peopleOnLegs, pickupOutcome } from './figures.js';
 export { boardLegs, narrowLegs } from './filters.js';
-export { silentMinutes } from './legWarnings.js';
+export { isUnseenCancellation, silentMinutes } from './legWarnings.js';
 export { reportFileName } from './reports/fileName.js';
 export { manifestHtml } from './reports/manifest.js';
 export { noShowSummary } from './reports/noShow.js';

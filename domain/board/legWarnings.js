@@ -76,3 +76,7 @@ export function legWarnings({ leg, driver, position, now }) {
   }
   return [...warnings, ...seatWarnings(leg), ...noShows(leg)];
 }
+
+/** Whether a leg is cancelled, and its driver may still turn up for it. */
+export const isUnseenCancellation = (leg, now) =>
+  leg.state === 'cancelled' && leg.seenVersion < leg.version && !isLongOver(leg, now);

@@ -12,7 +12,7 @@ export {
   runIdsToTell,
   undoOf,
 } from './messages/records.js';
-export { guestRidesOf, TOLD_STATES, toldStateOf } from './messages/rides.js';
+export { guestRidesOf, TOLD_STATES, toldCounts, toldStateOf } from './messages/rides.js';
 export {
   MARKS_PER_CALL,
   markToldSchema,

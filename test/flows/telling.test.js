@@ -1,9 +1,12 @@
+import { randomUUID } from 'node:crypto';
 import { fireEvent, waitFor } from '@testing-library/react-native';
+import { confirmAddress } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
-import { newCompany } from '../support/company.js';
+import { newAddress, newCompany } from '../support/company.js';
+import { lastMailTo } from '../support/inbox.js';
 import { currentPlan, dispatchedRun, marksForGuests, replan } from '../support/runs.js';
 import { openTomorrowsRun, pressAll, showRuns } from './support/office.js';
-import { LINKS_URL } from './support/phone.js';
+import { LINKS_URL, openPhone } from './support/phone.js';
 
 const { bringue, jaume } = PLACES;
 
@@ -31,6 +34,38 @@ async function openTelling() {
 }
 
 const lastOpened = (phone) => decodeURIComponent(phone.parts.otherApps.open.mock.lastCall[0]);
+
+test('three taps e-mail 60 bookings, their agency, their desk and their driver', async () => {
+  const company = await newCompany({ seats: [80] });
+  await confirmAddress(company.owner);
+  const agency = { id: randomUUID(), name: 'Sol Travel', email: newAddress() };
+  const desk = { ...jaume, id: randomUUID(), email: newAddress() };
+  await company.owner.call('saveAgency', agency);
+  await company.owner.call('savePlaces', { places: [desk] });
+  const guests = Array.from({ length: 60 }, (_, index) => ({
+    name: `Guest ${index + 1}`,
+    partySize: 1,
+    email: newAddress(),
+    agencyId: agency.id,
+  }));
+  const plan = await dispatchedRun(company, {
+    stops: [{ place: jaume, placeId: desk.id, guests }],
+  });
+  const phone = await showRuns(await openPhone({ account: company.owner, mode: 'operator' }));
+  await phone.press('Next day');
+  await phone.findByText('60 bookings not told');
+
+  await pressAll(phone, 'Tell everyone', 'Send all (63)', 'Send 63 e-mails');
+
+  await phone.findByText('Everyone has been told');
+  const tokensSentTo = async ({ email }) =>
+    (await lastMailTo(email)).text.match(/(?<=guest\/)\w+/g);
+  const saved = plan.stops[0].guests;
+  const tokens = saved.map((guest) => guest.trackToken);
+  expect((await Promise.all(saved.map(tokensSentTo))).flat()).toEqual(tokens);
+  expect(await Promise.all([agency, desk].map(tokensSentTo))).toEqual([tokens, tokens]);
+  expect((await lastMailTo(company.drivers[0].email)).text).toContain('VAN 1');
+});
 
 test('one tap opens WhatsApp on the guest’s message, with the line that was added', async () => {
   const { plan, phone } = await openTelling();

@@ -8,8 +8,8 @@ const MAY_NEED_AN_INDEX = /collectionGroup\(|orderBy\(|where\([^,]+, '(<=?|>=?|!
 /** Each file with such queries: how often the pattern occurs there, and what they need. */
 const NEEDS = {
   'frontend/src/services/boardService.js': {
-    uses: 2,
-    indexes: ['legs: companyId, date', 'runs: companyId, date'],
+    uses: 3,
+    indexes: ['legs: companyId, date', 'legs: companyId, state, date', 'runs: companyId, date'],
   },
   'frontend/src/services/runService.js': {
     uses: 1,

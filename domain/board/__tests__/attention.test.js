@@ -33,6 +33,16 @@ describe('drivers', () => {
     ]);
   });
 
+  test.each([
+    [0, ['unseen_cancellation']],
+    [1, ['unseen_cancellation']],
+    [2, []],
+  ])('a leg cancelled at version 2, with version %i seen, gives %j', (seenVersion, kinds) => {
+    expect(
+      kindsOf({ leg: aLeg({ state: 'cancelled', version: 2, seenVersion, stops: [] }) }),
+    ).toEqual(kinds);
+  });
+
   test('a suspended driver’s leg is listed for that, and not also for its silence', () => {
     const drivers = [{ id: 'driver', active: false }];
     expect(kindsOf({ drivers, time: '08:40' })).toEqual(['driver_suspended']);
@@ -133,6 +143,13 @@ describe('guests', () => {
     expect(listOf({ legs })).toMatchObject([{ kind: 'untold', runId: 'run', count: 2 }]);
   });
 
+  test.each([
+    ['booking', withGuest({ ...toldFor('08:42'), cancelled: true })],
+    ['run', withGuest(toldFor('08:42'), { state: 'cancelled' })],
+  ])('a told guest whose %s is cancelled is to be told so', (_, leg) => {
+    expect(kindsOf({ leg })).toContain('untold');
+  });
+
   test('a guest put off until after the meeting time is still to be told', () => {
     const putOff = aStop({ pickupTime: at('09:20'), guests: [aGuest(toldFor('08:42'))] });
     expect(kindsOf({ leg: aMovingLeg({ stops: [putOff] }), time: '09:05' })).toContain('untold');
@@ -141,7 +158,7 @@ describe('guests', () => {
   test.each([
     ['was told the present time', toldFor('08:42')],
     ['is on board', { ...toldFor('08:50'), status: 'picked_up' }],
-    ['has cancelled', { ...toldFor('08:50'), cancelled: true }],
+    ['was cancelled before any message', { cancelled: true }],
   ])('a guest who %s needs no telling', (_, guest) => {
     expect(kindsOf({ leg: withGuest(guest) })).not.toContain('untold');
   });

@@ -15,9 +15,9 @@ export function createBoardService({ call, watchRecord, watchRecords }) {
     watchAlerts: watchOwn('alerts'),
     watchPositions: watchOwn('positions'),
 
-    /** Today's legs, and the open ones of any day. */
+    /** The legs of today and later, and those left open from before. */
     watchCurrentLegs(companyId, today, listener) {
-      const isCurrent = or(where('date', '==', today), where('state', 'in', OPEN_LEG_STATES));
+      const isCurrent = or(where('date', '>=', today), where('state', 'in', OPEN_LEG_STATES));
       return watchLegs(companyId, isCurrent, listener);
     },
     watchLegsOfDays: (companyId, days, listener) =>

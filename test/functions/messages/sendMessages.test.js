@@ -3,7 +3,7 @@ import { LIMITS } from '@kerbtime/domain/shared';
 import { createMail } from '@kerbtime/functions/src/mail/smtp.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { startMailCatcher } from '../../../dev/server/mailCatcher.js';
-import { confirmAddress } from '../../../dev/server/records.js';
+import { confirmAddress } from '../../../dev/client/account.js';
 import { mailCounterRef } from '../../../functions/src/messages/claims.js';
 import { readRecipients } from '../../../functions/src/messages/readRecipients.js';
 import { sendMessages } from '../../../functions/src/messages/sendMessages.js';

@@ -20,6 +20,14 @@ export default function DriverMessageButtons({ leg, driver }) {
   function message() {
     const { stop } = nextVisitOf(leg);
     const about = { name: driver.name, plate: leg.vehicle.plate };
+    if (leg.state === 'cancelled') {
+      return t('legs.message.cancelled', {
+        ...about,
+        run: leg.runName || leg.meeting.name,
+        day: format.day(leg.date),
+        time: format.time(leg.meetingAt, leg),
+      });
+    }
     if (!stop) return t('legs.message.noPickup', about);
     return t(leg.stops.some(isVisited) ? 'legs.message.nextPickup' : 'legs.message.firstPickup', {
       ...about,

@@ -24,6 +24,7 @@ import AttentionLine from './attention/AttentionLine';
 import DayFigures from './DayFigures';
 import LegRow from './LegRow';
 import MapPreview from './MapPreview';
+import UntoldButton from './UntoldButton';
 import useLegFilter from './useLegFilter';
 
 /** A day with no legs. A company that has never dispatched one is shown its first steps. */
@@ -92,11 +93,14 @@ export default function DayBoard({ legs, date, isToday }) {
     return <CardList data={legs} ListHeaderComponent={attention} ListEmptyComponent={EmptyDay} />;
   }
 
+  // Today, the vehicles need the room above the fold.
+  const untold = <UntoldButton legs={legs} date={date} />;
   const overview = (
     <>
       {isToday && <MapPreview legs={chosen.legs} fitKey={chosen.value} />}
       <VStack gap="s" style={styles.summary}>
         {attention}
+        {!isToday && untold}
         <HStack gap="l">
           <DayFigures legs={chosen.legs} />
           <FilterButton {...filter} />
@@ -119,6 +123,7 @@ export default function DayBoard({ legs, date, isToday }) {
       data={chosen.legs}
       renderItem={({ item }) => <LegRow leg={item} date={date} onOpen={open} />}
       ListHeaderComponent={overview}
+      ListFooterComponent={isToday ? untold : null}
       // Android closes the filter's sheet when the header is clipped.
       removeClippedSubviews={false}
       keyboardShouldPersistTaps="handled"

@@ -1,3 +1,4 @@
+import { isUnseenCancellation } from '@kerbtime/domain/board';
 import { isOpenLeg, seatsNeeded } from '@kerbtime/domain/route';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
@@ -12,6 +13,7 @@ import {
   SeatGauge,
   StateTag,
 } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
 
 const READINESS_LOOKS = {
   suspended: { tone: 'bad', icon: 'pause-circle' },
@@ -28,11 +30,13 @@ function readinessOf(leg, driver) {
 export default function LegDriverCard({ leg }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const { now } = useCompany();
   const driver = useDriver(leg.driverId);
   const isOpen = isOpenLeg(leg);
   if (!driver && !isOpen) return null;
 
-  const readiness = driver && isOpen && readinessOf(leg, driver);
+  const concernsDriver = isOpen || isUnseenCancellation(leg, now());
+  const readiness = driver && concernsDriver && readinessOf(leg, driver);
   const chooseDriver = () =>
     navigation.navigate('ChangeDriver', { runId: leg.runId, legId: leg.id });
   return (
@@ -46,7 +50,7 @@ export default function LegDriverCard({ leg }) {
       {isOpen && <SeatGauge taken={seatsNeeded(leg.stops)} seats={leg.vehicle.seats} />}
       <HStack wrap>
         <CallButton person={driver} />
-        {isOpen && driver?.active && <DriverMessageButtons leg={leg} driver={driver} />}
+        {concernsDriver && driver?.active && <DriverMessageButtons leg={leg} driver={driver} />}
         {isOpen && !driver?.active && (
           <QuickButton
             icon="person"

@@ -8,7 +8,12 @@ const ON_THE_ROAD = ['dispatched', 'in_progress'];
 /** Each `value` but COMPUTE is a route. An entry without `states` is offered in all of them. */
 const MENU_ENTRIES = [
   { value: 'Dispatch', words: 'dispatch.open', icon: 'bus-outline', states: ON_THE_ROAD },
-  { value: 'TellGuests', words: 'tell.title', icon: 'send-outline', states: ['planned'] },
+  {
+    value: 'TellGuests',
+    words: 'tell.title',
+    icon: 'send-outline',
+    states: ['planned', 'cancelled'],
+  },
   {
     value: COMPUTE,
     words: 'planner.computeAgain',

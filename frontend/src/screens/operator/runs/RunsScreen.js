@@ -26,6 +26,7 @@ import useDrafts from '../../../hooks/useDrafts';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
 import useOnline from '../../../hooks/useOnline';
+import UntoldTag from './UntoldTag';
 
 /**
  * `start(date)` begins a run on that day, or the first one possible, and returns the day. The run
@@ -77,6 +78,7 @@ function RunListCard({ run, isEdited, showDay, onPress }) {
           </KerbText>
         )}
         {isEdited && <UnsavedTag />}
+        <UntoldTag runId={run.id} />
       </VStack>
       <ThinRule />
       <KerbText kind="figureSmall" tone="quiet">
@@ -144,6 +146,16 @@ export default function RunsScreen({ navigation }) {
           busy={!newRun.isReady}
           onPress={() => setChosenDate(newRun.start(date))}
         />
+      }
+      footer={
+        saved.size > 0 && (
+          <KerbButton
+            fill="wash"
+            icon="send"
+            label={t('tell.title')}
+            onPress={() => navigation.navigate('TellEveryone', { date })}
+          />
+        )
       }
     >
       <CardList

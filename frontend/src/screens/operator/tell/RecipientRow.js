@@ -1,4 +1,5 @@
 import { isDueByMail } from '@kerbtime/domain/guests';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet } from 'react-native';
 import {
@@ -33,6 +34,7 @@ export default function RecipientRow({ recipient, byHand, onOpen }) {
     <KerbCard flush style={styles.row}>
       <Pressable
         role="button"
+        aria-label={dotted(name, about, status?.text)}
         style={({ pressed }) => [styles.facts, pressed && PRESSED]}
         onPress={() => onOpen(recipient)}
       >

@@ -16,6 +16,7 @@ const KIND_LOOKS = {
   handover: { tone: 'warn', icon: 'swap-horizontal' },
   overfull: { tone: 'bad', icon: 'people' },
   unseen_change: { tone: 'warn', icon: 'eye-off' },
+  unseen_cancellation: { tone: 'warn', icon: 'eye-off' },
   stale: { tone: 'warn', icon: 'cloud-offline' },
   late_meeting: { tone: 'bad', icon: 'flag' },
   late_pickup: { tone: 'bad', icon: 'time' },
