@@ -3,6 +3,7 @@ import { finding, groupedBy, indexById, LIMITS } from '@kerbtime/domain/shared';
 import { crewProblems } from './crewProblems.js';
 import { aboutStop, isSkippedStop, isSplit, stopsOfLeg } from './parts.js';
 import { hasOutdatedTimes, routesOf } from './routes.js';
+import { textProblems } from './textProblems.js';
 
 // A leg is one document, and its cancelled bookings take room in it though they take no seats.
 const BOOKINGS_PER_LEG = 250;
@@ -72,6 +73,7 @@ export function planProblems(plan, company) {
   const basics = computeProblems(plan);
   if (basics.length > 0) return basics;
   return [
+    ...textProblems(plan),
     ...repeatProblems(plan),
     ...splitProblems(plan),
     ...crewProblems(plan, company),

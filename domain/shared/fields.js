@@ -28,7 +28,10 @@ export const optionalEmailField = z
 /** A BCP 47 tag such as 'de' or 'pt-BR'. */
 export const langField = z.string().regex(/^[a-z]{2,3}(-[A-Z][a-z]{3})?(-([A-Z]{2}|\d{3}))?$/);
 
-export const dateField = z.iso.date('common.required');
+/** A day, all of whose times `instantField` takes in any zone. */
+export const dateField = z.iso
+  .date('common.required')
+  .refine((date) => date > '1971' && date < '2099', 'common.yearInvalid');
 
 /** A wall-clock time, 'HH:mm'. */
 export const clockField = z

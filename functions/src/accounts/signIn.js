@@ -7,6 +7,7 @@ import { auth } from '../core/firebase.js';
 import { countUse } from '../core/rateLimit.js';
 import { newToken } from '../core/tokens.js';
 import { sendLetter } from '../mail/letter.js';
+import { countMail } from '../mail/limits.js';
 import { shutOutOlderSessions } from './roles.js';
 import { signInMail } from './signInMail.js';
 import { issueSignIn, spendCode, spendLink, spendOwnLink } from './signInTokens.js';
@@ -38,12 +39,14 @@ async function claimAddress(email) {
 
 const MAIL_LIMIT = { name: 'signInMail', uses: 6, minutes: 15 };
 
-/** Mails a link and a code. It never looks for an account, so it cannot give one away. */
+/** Mails a link and a code. The mail and the reply are the same with and without an account. */
 export const requestMagicCode = {
   caller: anyone,
   input: emailFormSchema.extend({ lang: z.string().max(64).optional() }),
   async run({ input: { email, lang }, now, mail, linksUrl }) {
     await countUse(MAIL_LIMIT, email, now);
+    const { users } = await auth.getUsers([{ email }]);
+    await countMail({ name: 'signInMail', to: email, askedBy: users[0] }, now);
     const { token, code } = await issueSignIn(email, now);
     const url = signInLink(linksUrl, token);
     await sendLetter(mail, signInMail({ email, wantedLang: lang, url, code }));

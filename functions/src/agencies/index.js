@@ -5,6 +5,7 @@ import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordsOf } from '../core/records.js';
+import { countAdditions } from '../store/additions.js';
 import { afterSave, checkedCompany } from '../store/company.js';
 import { companyRef, ofCompany } from '../store/refs.js';
 import { freshLink } from './links.js';
@@ -23,6 +24,7 @@ export const saveAgency = {
       const stored = await transaction.get(agencies.doc(input.id));
       const agency = afterSave(stored, input, companyId);
       if (agencyNamesake(all, { ...agency, id: input.id })) throw refusal('agencies.nameTaken');
+      if (!stored.exists) await countAdditions(companyId, { agencies: 1 }, now);
       transaction.set(stored.ref, stored.exists ? agency : { ...agency, ...freshLink(now) });
     }),
 };

@@ -58,13 +58,18 @@ export async function activeDriver(request) {
   return driver;
 }
 
+/** A phone with signal sends its taps and fixes as they come. */
+const LARGEST_LIVE_BATCH = 5;
+
 /**
- * Checks the caller of a driver's queue, whose items are in the input's `field`. Gives only their
- * session, to save each tap and fix a round trip: the transaction that stores them checks it with
- * `checkedDriver`. An empty batch opens no transaction, so it is checked here.
+ * Checks the caller of a driver's queue, whose items are in the input's `field`. For a few items it
+ * gives only their session, to save each tap and fix a round trip: the transaction that stores them
+ * checks it with `checkedDriver`. Any other batch is checked here, before it is parsed.
  */
-export const driverSending = (field) => (request) =>
-  request.data?.[field]?.length > 0 ? sessionOf(request) : anyDriver(request);
+export const driverSending = (field) => (request) => {
+  const count = request.data?.[field]?.length;
+  return count > 0 && count <= LARGEST_LIVE_BATCH ? sessionOf(request) : anyDriver(request);
+};
 
 /**
  * The `caller`'s driver record, from a snapshot read in the transaction that writes for them.

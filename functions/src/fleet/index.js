@@ -5,6 +5,7 @@ import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf, recordsOf } from '../core/records.js';
+import { countAdditions } from '../store/additions.js';
 import { afterSave, checkedCompany } from '../store/company.js';
 import { legRef, ofCompany, onlyOpen } from '../store/refs.js';
 
@@ -39,7 +40,7 @@ export const saveVehicle = {
   caller: operator,
   input: saveSchema(vehicleSchema),
   oldestApp: '2.0.0',
-  run: ({ caller: { companyId }, input }) =>
+  run: ({ caller: { companyId }, input, now }) =>
     db.runTransaction(async (transaction) => {
       await checkedCompany(transaction, companyId);
       const stored = await transaction.get(vehicleRef(input.id));
@@ -49,6 +50,7 @@ export const saveVehicle = {
         await refuseRepeatedPlate(transaction, { ...after, id: input.id });
       }
       if (before) await updateOpenLegs(transaction, before, after);
+      else await countAdditions(companyId, { vehicles: 1 }, now);
       transaction.set(stored.ref, after);
     }),
 };

@@ -7,6 +7,7 @@ import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { companyRecord } from '../core/records.js';
 import { refuseIfDown } from '../geo/unavailable.js';
+import { countAdditions } from '../store/additions.js';
 import { afterSave, checkedCompany } from '../store/company.js';
 
 // Confirming a name for one place can also take it from another.
@@ -18,10 +19,12 @@ export const savePlaces = {
   caller: operator,
   input: z.object({ places: z.array(saveSchema(placeSchema)).min(1).max(MOST_AT_ONCE) }),
   oldestApp: '2.0.0',
-  run: ({ caller: { companyId }, input: { places } }) =>
+  run: ({ caller: { companyId }, input: { places }, now }) =>
     db.runTransaction(async (transaction) => {
       await checkedCompany(transaction, companyId);
       const stored = await transaction.getAll(...places.map(placeRef));
+      const added = stored.filter(({ exists }) => !exists);
+      await countAdditions(companyId, { places: added.length }, now);
       for (const [snapshot, save] of zip(stored, places)) {
         transaction.set(snapshot.ref, afterSave(snapshot, save, companyId));
       }

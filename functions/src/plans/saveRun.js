@@ -9,12 +9,13 @@ import {
   saveRunSchema,
   settlePlan,
 } from '@kerbtime/domain/plan';
-import { meetingClock } from '@kerbtime/domain/route';
+import { guestsAt, meetingClock } from '@kerbtime/domain/route';
 import { refusal } from '@kerbtime/domain/shared';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { newToken } from '../core/tokens.js';
+import { countAdditions } from '../store/additions.js';
 import { checkedCompany } from '../store/company.js';
 import { runRef } from '../store/refs.js';
 import { updateRunState } from '../taps/runState.js';
@@ -75,6 +76,8 @@ async function attemptSave(transaction, { caller, input, now }) {
   const vehicles = vehiclesAtHand(crew, legs);
   refuseFirst(planProblems(settled, { vehicles, drivers: crew.drivers, saved: stored }));
   const next = applyEdits(settled, idleLegEdits(settled));
+  const additions = { runs: run ? 0 : 1, guests: guestsAt(next.stops).length - guests.length };
+  await countAdditions(companyId, additions, now);
   return assemblePlan(writePlan({ transaction, caller, now, vehicles, stored, next }, records));
 }
 

@@ -4,6 +4,7 @@ import { omit } from 'es-toolkit';
 import { z } from 'zod';
 import { anyDriver, operator, owner, signedIn } from '../core/callers.js';
 import { db } from '../core/firebase.js';
+import { countStrangersUse, countUse } from '../core/rateLimit.js';
 import { recordOf } from '../core/records.js';
 import { checkedCompany, readCompany, savedFields } from '../store/company.js';
 import { companyRef, memberRef, ofCompany } from '../store/refs.js';
@@ -11,6 +12,8 @@ import { claimCompanyCode, replaceCompanyCode } from './codes.js';
 import { membership } from './membership.js';
 
 const EMPLOYER_FIELDS = ['name', 'timezone', 'officePhone'];
+
+const NEW_COMPANY_LIMIT = { name: 'newCompany', uses: 10, minutes: 24 * 60 };
 
 /** An owner who asks again, as after a lost reply, gets the company that they have. */
 async function ownedCompany(member) {
@@ -26,6 +29,8 @@ export const createCompany = {
     db.runTransaction(async (transaction) => {
       const member = recordOf(await transaction.get(memberRef(caller.uid)));
       if (member) return ownedCompany(member);
+      await countUse(NEW_COMPANY_LIMIT, caller.uid, now);
+      await countStrangersUse('newCompany', caller, now);
 
       const company = db.collection('companies').doc();
       const code = await claimCompanyCode(transaction, company.id);

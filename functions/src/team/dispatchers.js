@@ -11,11 +11,12 @@ import { Timestamp } from 'firebase-admin/firestore';
 import { z } from 'zod';
 import { randomCode } from '../accounts/randomCode.js';
 import { owner, signedIn } from '../core/callers.js';
-import { db } from '../core/firebase.js';
+import { auth, db } from '../core/firebase.js';
 import { countUse } from '../core/rateLimit.js';
 import { recordOf } from '../core/records.js';
 import { hashOf } from '../core/tokens.js';
 import { sendLetter } from '../mail/letter.js';
+import { countMail } from '../mail/limits.js';
 import { checkedCompany, readCompany } from '../store/company.js';
 import { companyRef, memberRef, ofCompany } from '../store/refs.js';
 import { GUESS_LIMIT } from './codes.js';
@@ -44,6 +45,7 @@ export const inviteDispatcher = {
   async run({ caller, input: { email, lang }, now, mail }) {
     await countUse(INVITE_LIMIT, caller.uid, now);
     await refuseMember(caller.companyId, email);
+    await countMail({ name: 'invite', to: email, askedBy: await auth.getUser(caller.uid) }, now);
     const company = await readCompany(caller);
     const code = randomCode(CODE_ALPHABET, INVITE_CODE_LENGTH);
 

@@ -2,6 +2,7 @@ import { LINK_INVALID } from '@kerbtime/domain/guests';
 import { dateField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { anyone } from '../core/callers.js';
+import { asOpenPage } from './openPages.js';
 import { agencyViewBuilder, guestViewBuilder } from './readViews.js';
 import { serveView } from './serveView.js';
 
@@ -14,7 +15,8 @@ const viewEndpoint = (fields, builderFor) => ({
   caller: anyone,
   input: z.object(fields),
   options: STREAM_OPTIONS,
-  run: async (call) => serveView(await builderFor(call.input), call),
+  run: (call) =>
+    asOpenPage(call.input.token, async () => serveView(await builderFor(call.input), call)),
 });
 
 export const guestView = viewEndpoint({ token }, guestViewBuilder);
