@@ -1,4 +1,5 @@
 import {
+  boardsAtStops,
   drivesOf,
   followVehicle,
   PIN_GRACE_MS,
@@ -99,6 +100,7 @@ function pinEdits(route, guests, plan) {
 
 /** The edits that keep told times. A vehicle that is already late has no time to keep any. */
 export function keepToldEdits(plan, saved) {
+  if (!boardsAtStops(plan)) return [];
   const guests = toldGuests(plan, saved);
   const changedLegIds = toldChanges(plan, saved).map(({ stop }) => stop.legId);
   const lateLegIds = plan.legs.filter((leg) => leg.lateMin > 0).map((leg) => leg.id);

@@ -1,4 +1,4 @@
-import { isUnfinished, isVisited } from '@kerbtime/domain/route';
+import { directionOf, isUnfinished, isVisited } from '@kerbtime/domain/route';
 import { pickFields, pointOf } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
@@ -17,6 +17,7 @@ const STOP_INPUTS = ['id', 'lat', 'lng', 'pinnedTime'];
 
 const runInputs = (plan) => ({
   ...pickFields(plan, ['date', 'meetingTime', 'bufferMin']),
+  direction: directionOf(plan),
   meeting: plan.meeting && pointOf(plan.meeting),
 });
 

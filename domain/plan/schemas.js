@@ -1,3 +1,4 @@
+import { DIRECTIONS } from '@kerbtime/domain/route';
 import {
   clockField,
   dateField,
@@ -21,6 +22,7 @@ const { placeId, hotelName: placeNameField, address, note } = fieldSchemas(STOP.
 
 export const runDetailsSchema = z.object({
   name: noteField(120),
+  direction: z.enum(DIRECTIONS).default('pickup'),
   date: dateField,
   meetingTime: clockField,
   meeting: z.object(

@@ -8,7 +8,15 @@ const DEFAULT_BUFFER_MIN = 3;
 
 export const UNMARKED = fieldValues(GUEST.tapped, {});
 
-export const DETAIL_FIELDS = ['name', 'date', 'meetingTime', 'meeting', 'bufferMin', 'lang'];
+export const DETAIL_FIELDS = [
+  'name',
+  'direction',
+  'date',
+  'meetingTime',
+  'meeting',
+  'bufferMin',
+  'lang',
+];
 export const CLOCK_FIELDS = ['meetingAt', 'timezone', 'utcOffsetMin'];
 export const CREW_FIELDS = ['vehicleId', 'driverId'];
 
@@ -30,6 +38,7 @@ export const blankPlan = (fields) => ({
   state: 'draft',
   cancelled: false,
   name: '',
+  direction: 'pickup',
   date: null,
   meetingTime: null,
   meeting: null,

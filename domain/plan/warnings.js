@@ -3,10 +3,11 @@ import {
   drivesOf,
   followVehicle,
   minutesAfter,
+  rideMinAt,
   timetable,
   visitsAlong,
 } from '@kerbtime/domain/route';
-import { finding, HOUR_MS, instantAtClock } from '@kerbtime/domain/shared';
+import { finding, instantAtClock } from '@kerbtime/domain/shared';
 import { aboutStop } from './parts.js';
 import { isTimed, routesOf } from './routes.js';
 
@@ -27,14 +28,15 @@ function pinWarnings({ stops }, plan) {
 
   return stops.flatMap((stop, index) => {
     if (!stop.pinnedTime) return [];
+    const shortBy = (time) => rideMinAt(plan, time) - rideMinAt(plan, pinnedAt(stop, plan));
     const limits = [
-      { reason: 'plans.pinTooLate', latest: withoutPins[index] },
-      { reason: 'plans.pinTooTight', latest: withPins[index].computed },
+      { reason: 'plans.pinTooLate', minutes: shortBy(withoutPins[index]) },
+      { reason: 'plans.pinTooTight', minutes: shortBy(withPins[index].computed) },
     ];
-    const broken = limits.find(({ latest }) => pinnedAt(stop, plan) > latest);
+    const broken = limits.find(({ minutes }) => minutes > 0);
     if (!broken) return [];
-    const minutes = minutesAfter(pinnedAt(stop, plan), broken.latest);
-    return [finding(broken.reason, { ...aboutStop(stop), minutes })];
+    const { reason, minutes } = broken;
+    return [finding(reason, { ...aboutStop(stop), minutes, context: plan.direction })];
   });
 }
 
@@ -78,11 +80,12 @@ function routeWarnings(route, plan, vehicles) {
 /** What the dispatcher should know of the computed times, though the plan can be saved. */
 export function planWarnings(plan, { vehicles = [] } = {}) {
   const routes = routesOf(plan).filter((route) => isTimed(plan, route));
-  const earliest = plan.meetingAt - LONGEST_LEAD_HOURS * HOUR_MS;
-  const isEarly = (stop) => stop.pickupTime !== null && stop.pickupTime < earliest;
-  const startsEarly = routes.some((route) => route.stops.some(isEarly));
+  const isFarOff = ({ pickupTime }) =>
+    pickupTime !== null && rideMinAt(plan, pickupTime) > LONGEST_LEAD_HOURS * 60;
+  const isLong = routes.some((route) => route.stops.some(isFarOff));
+  const params = { hours: LONGEST_LEAD_HOURS, context: plan.direction };
   return [
-    ...(startsEarly ? [finding('plans.startsEarly', { hours: LONGEST_LEAD_HOURS })] : []),
+    ...(isLong ? [finding('plans.startsEarly', params)] : []),
     ...routes.flatMap((route) => routeWarnings(route, plan, vehicles)),
   ];
 }

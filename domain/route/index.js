@@ -59,9 +59,18 @@ export {
 } from './progress.js';
 export { hasLapsed, isLongOver, isStartOverdue, plannedSpan, startDueAt } from './schedule.js';
 export { legStanding, ROAD_STATUSES, roadStatusOf } from './standing.js';
-export { countFromMeeting, followVehicle, timetable, timetabledMin } from './timetable.js';
+export {
+  countFromMeeting,
+  followVehicle,
+  rideMinAt,
+  timetable,
+  timetabledMin,
+} from './timetable.js';
 export { meetingClock, OUTLOOK_FIELDS, PIN_GRACE_MS, timeRoute } from './timing.js';
 export {
+  boardsAtStops,
+  directionOf,
+  DIRECTIONS,
   drivesOf,
   inDrivingOrder,
   lastArrivalAt,

@@ -1,4 +1,5 @@
 import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
+import { minutesAfter } from './lateness.js';
 import { startsAtMeeting } from './visits.js';
 
 // Every time on a route comes from one of two walks: out from the meeting, for the plan, and
@@ -6,6 +7,10 @@ import { startsAtMeeting } from './visits.js';
 
 /** The whole minutes that the timetable allows for a drive and a buffer. */
 export const timetabledMin = (driveSec, bufferMin) => Math.ceil(driveSec / 60) + bufferMin;
+
+/** How long those ride whose stop is due at `time`. It is negative on the wrong side of the meeting. */
+export const rideMinAt = (run, time) =>
+  startsAtMeeting(run) ? minutesAfter(time, run.meetingAt) : minutesAfter(run.meetingAt, time);
 
 /** Each stop's `index` and its `minutes` from the visit before, nearest the meeting first. */
 function stepsFromMeeting({ direction, bufferMin, driveSec }) {

@@ -10,8 +10,16 @@ import { stopsToServe } from './progress.js';
 /** The meeting point's id among the visits. A stop's visit has the stop's own id. */
 export const MEETING_ID = 'meeting';
 
-/** A run without a direction is a pickup, which ends at the meeting point. */
+/** A pickup ends at the meeting point, and a dropoff starts there. */
+export const DIRECTIONS = ['pickup', 'dropoff'];
+
+/** What release 1.0.0 stored has no direction, and is a pickup. */
+export const directionOf = (run) => run.direction ?? 'pickup';
+
 export const startsAtMeeting = (run) => run.direction === 'dropoff';
+
+/** Whether guests wait at a run's stops, and so depend on the times given for them. */
+export const boardsAtStops = (run) => !startsAtMeeting(run);
 
 /** The `stops` and the `meeting`, or whatever stands for each, in driving order. */
 export const inDrivingOrder = (run, stops, meeting = run.meeting) =>
@@ -25,7 +33,7 @@ function stopVisit(run, stop, index) {
     name: stop.hotelName,
     dueAt: stop.pickupTime,
     bufferMin: run.bufferMin,
-    isForBoarding: !startsAtMeeting(run),
+    isForBoarding: boardsAtStops(run),
   };
 }
 

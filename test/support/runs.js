@@ -20,6 +20,9 @@ export const currentPlan = (company, plan) => company.owner.call('loadRun', { ru
 export const draftRun = ({ stops = USUAL_STOPS, ...options } = {}) =>
   newRun({ name: 'Spa morning', meeting: PLACES.caldea, stops, ...options });
 
+/** Options that make any run here a dropoff, as in `dispatchedRun(company, A_DROPOFF)`. */
+export const A_DROPOFF = { name: 'Spa return', direction: 'dropoff' };
+
 /** Makes a `draftRun` whose leg `i` has the company's vehicle and driver `i`. */
 export function splitRun(company, { stops = USUAL_STOPS, ...options } = {}) {
   const length = Math.max(...stops.map((stop) => stop.legIndex ?? 0)) + 1;

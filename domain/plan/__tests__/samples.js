@@ -42,11 +42,11 @@ export const hotel = (id, fields) => ({
 
 /** What `computeRun` answers where every drive takes `seconds`. */
 export function timesFor(plan, { seconds = 600, departure } = {}) {
-  const { date, meetingTime, bufferMin, routes } = timingRequest(plan);
+  const { date, meetingTime, routes, ...run } = timingRequest(plan);
   const clock = meetingClock(plan, null, 'Europe/Andorra');
   function answer({ stops, ...route }) {
     const hops = [0, ...stops.map(() => seconds)];
-    return { ...route, ...timeRoute({ stops, hops, departure }, { ...clock, bufferMin }) };
+    return { ...route, ...timeRoute({ stops, hops, departure }, { ...run, ...clock }) };
   }
   return { date, meetingTime, ...clock, routes: routes.map(answer) };
 }
@@ -66,18 +66,21 @@ export function aDraft(stops = [hotel('a'), hotel('b'), hotel('c')], legs = []) 
   return planOf({ id: 'run', date: '2027-01-08', meetingTime: '09:00', meeting, legs, stops });
 }
 
+/** The draft as a run that leaves the meeting point at 09:00. */
+export const asDropoff = (plan) =>
+  edited(plan, { type: 'setDetails', details: { direction: 'dropoff' } });
+
 /** Leg 'north' calls at a, b and c at 08:21, 08:34 and 08:47, and leg 'south' at d. */
-export function aDispatchedPlan() {
+export function aDispatchedPlan(details = {}) {
   const stops = [
     ...['a', 'b', 'c'].map((id) => hotel(id, { legId: 'north' })),
     hotel('d', { legId: 'south' }),
   ];
-  const plan = timed(
-    aDraft(stops, [
-      { id: 'north', vehicleId: 'van', driverId: 'marc' },
-      { id: 'south', vehicleId: 'car', driverId: 'laia' },
-    ]),
-  );
+  const draft = aDraft(stops, [
+    { id: 'north', vehicleId: 'van', driverId: 'marc' },
+    { id: 'south', vehicleId: 'car', driverId: 'laia' },
+  ]);
+  const plan = timed(edited(draft, { type: 'setDetails', details }));
   const withToken = (guest) => ({ ...guest, trackToken: `token-${guest.id}` });
   return {
     ...plan,

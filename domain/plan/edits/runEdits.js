@@ -1,4 +1,4 @@
-import { isVisited, OUTLOOK_FIELDS } from '@kerbtime/domain/route';
+import { isVisited, mapGuests, OUTLOOK_FIELDS } from '@kerbtime/domain/route';
 import { indexById, pickFields, refusal } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { meetAtSameTime, openLegsOf, pinMovedWithMeeting } from '../parts.js';
@@ -6,11 +6,20 @@ import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, DETAIL_FIELDS, givenFields } from '../shapes.js';
 import { movedToZone } from '../zoneChange.js';
 import { cancelLeg } from './legEdits.js';
-import { withLeg } from './subjects.js';
+import { checkDirection, withLeg } from './subjects.js';
+
+/** A run that is turned round keeps no time: all of them lie on the wrong side of its meeting. */
+function withoutTimes(plan) {
+  const untimed = (stop) => ({ ...stop, pinnedTime: null, pickupTime: null });
+  const stops = mapGuests(plan.stops.map(untimed), (guest) => ({ ...guest, promisedTime: null }));
+  return { ...plan, meetingAt: null, stops };
+}
 
 /** Pinned times move with the meeting, as computed ones do. */
 export function setDetails(plan, { details }) {
   const next = { ...plan, ...givenFields(details, DETAIL_FIELDS) };
+  checkDirection(plan, next);
+  if (next.direction !== plan.direction) return withoutTimes(next);
   if (meetAtSameTime(plan, next)) return next;
   const withPinMoved = (stop) =>
     isVisited(stop)

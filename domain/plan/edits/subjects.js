@@ -30,6 +30,12 @@ export function unvisitedStopIn(plan, stopId) {
   return stop;
 }
 
+/** Drivers and guests have been given a dispatched run, so it cannot be turned round. */
+export function checkDirection(plan, next) {
+  if (next.direction !== plan.direction && wasDispatched(plan))
+    throw refusal('plans.directionFixed');
+}
+
 export function checkNotOnBoard({ status, name }) {
   if (status === 'picked_up') throw refusal('plans.guestOnBoard', { name });
 }

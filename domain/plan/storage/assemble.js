@@ -1,4 +1,4 @@
-import { guestIndex, stopsAsLeft } from '@kerbtime/domain/route';
+import { directionOf, guestIndex, stopsAsLeft } from '@kerbtime/domain/route';
 import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
@@ -53,6 +53,7 @@ export function assemblePlan(records) {
   const { run } = records;
   const plan = {
     ...pickFields(run, ['id', 'version', 'saveIds', 'state', ...DETAIL_FIELDS, ...CLOCK_FIELDS]),
+    direction: directionOf(run),
     meeting: meetingOf(run),
     messageLine: run.messageLine ?? '',
     cancelled: run.state === 'cancelled',

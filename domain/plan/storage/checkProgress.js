@@ -1,6 +1,6 @@
 import { guestIndex, headCounts, isVisited } from '@kerbtime/domain/route';
 import { indexById, isSamePoint, refusal } from '@kerbtime/domain/shared';
-import { checkNotOnBoard, checkWaiting } from '../edits/subjects.js';
+import { checkDirection, checkNotOnBoard, checkWaiting } from '../edits/subjects.js';
 import { aboutStop, isClosedLeg, openLegsOf, stopsOfLeg, wasDispatched } from '../parts.js';
 import { CREW_FIELDS } from '../shapes.js';
 
@@ -66,6 +66,7 @@ function checkVisitedStops(stored, next) {
 
 export function checkProgress(stored, next) {
   checkRun(stored, next);
+  checkDirection(stored, next);
   checkLegs(stored, next);
   checkGuests(stored, next);
   checkVisitedStops(stored, next);

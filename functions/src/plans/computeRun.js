@@ -7,13 +7,13 @@ import { timingContext } from './timingContext.js';
 
 const TIME_FIELDS = ['id', 'pickupTime', 'driveSecToNext', 'notComputed'];
 
-/** Times each route on its own, back from the meeting. `timesEdit` takes the answer. */
+/** Times each route on its own, out from the meeting. `timesEdit` takes the answer. */
 export const computeRun = {
   caller: operator,
   oldestApp: '2.0.0',
   input: computeRunSchema,
   async run(call) {
-    const { date, meetingTime, meeting, bufferMin, routes } = call.input;
+    const { date, meetingTime, routes } = call.input;
     const { clock, vehicleFor, isRoutingDown } = await timingContext(call);
 
     const timeOf = (stop) => ({
@@ -25,7 +25,7 @@ export const computeRun = {
       const { departure, hopsTo } = await vehicleFor(route);
       const hops = await hopsTo(inDrivingOrder(call.input, route.stops));
       const drive = { stops: route.stops, hops, departure };
-      const { stops, ...outlook } = timeRoute(drive, { ...clock, meeting, bufferMin });
+      const { stops, ...outlook } = timeRoute(drive, { ...call.input, ...clock });
       return { legId: route.legId, ...outlook, stops: stops.map(timeOf) };
     }
 

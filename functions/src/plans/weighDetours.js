@@ -9,7 +9,7 @@ export const weighDetours = {
   caller: operator,
   input: detoursSchema,
   async run(call) {
-    const { meeting, bufferMin, place, routes } = call.input;
+    const { place, routes } = call.input;
     const { clock, vehicleFor } = await timingContext(call);
 
     async function weighed(route) {
@@ -23,7 +23,7 @@ export const weighDetours = {
       const detours = points.map((_, slot) => zigzagHops.slice(2 * slot, 2 * slot + 2));
       return {
         legId: route.legId,
-        ...bestDetour(drive, { place, detours, standsAt }, { ...clock, meeting, bufferMin }),
+        ...bestDetour(drive, { place, detours, standsAt }, { ...call.input, ...clock }),
       };
     }
 

@@ -25,6 +25,7 @@ function useValueText(plans) {
   const plateOf = (vehicleId) => byId(vehicles, vehicleId)?.plate;
 
   const wordings = {
+    direction: (direction) => t(`plans.directions.${direction}`),
     date: format.day,
     meetingTime: format.clock,
     promisedTime: format.clock,
