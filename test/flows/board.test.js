@@ -149,7 +149,7 @@ describe('answering for it', () => {
     const [{ id: stopId, pickupTime }] = plan.stops;
     await van.tap('start', { at: pickupTime - 20 * MINUTE_MS });
     await van.tap('arrive', { stopId, at: pickupTime - 2 * MINUTE_MS });
-    await van.tap('no_show', { guestId: anna.id, at: pickupTime + 5 * MINUTE_MS });
+    await van.tap('no_show', { guestId: anna.id, atKerb: true, at: pickupTime + 5 * MINUTE_MS });
     return office;
   }
 
