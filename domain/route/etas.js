@@ -1,5 +1,5 @@
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
-import { isStandingAt } from './halts.js';
+import { haltsOf, isStandingAt } from './halts.js';
 import { followVehicle, leavingTime } from './timetable.js';
 import { MEETING_ID, nextVisitOf, visitsLeft, visitsOf } from './visits.js';
 
@@ -35,6 +35,13 @@ function drivesTo(visits, { leg, here, position, routedSeconds }) {
   });
 }
 
+/** When a spare is expected to take the leg over, or 0 once it has halted anywhere on it. */
+function spareDueAt(leg) {
+  const { expected, vehicleId } = leg;
+  if (!expected || expected.place || expected.vehicleId !== vehicleId) return 0;
+  return haltsOf(leg).some((halt) => halt.vehicleId === vehicleId) ? 0 : expected.at;
+}
+
 /**
  * The ETAs of a vehicle at `position`. `routedSeconds[i]` is the drive to `visitsToDriveTo(leg)[i]`,
  * and one that is missing is estimated.
@@ -44,7 +51,7 @@ export function arrivalTimes({ leg, position, now, routedSeconds = [] }) {
   const here = isStandingAt(leg, next) ? next : null;
   const visits = visitsToDriveTo(leg);
   const arrivals = followVehicle({
-    leavesAt: here ? Math.max(now, leavingTime(here, here.arrivedAt)) : now,
+    leavesAt: Math.max(now, spareDueAt(leg), here ? leavingTime(here, here.arrivedAt) : 0),
     visits,
     driveSec: drivesTo(visits, { leg, here, position, routedSeconds }),
   });

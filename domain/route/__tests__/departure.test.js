@@ -1,6 +1,7 @@
 import { pointOf } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { departureOf } from '../departure.js';
+import { arrivalTimes } from '../etas.js';
 import { withHaltsEnded } from '../halts.js';
 import { aGuest, aLeg, aStop, at } from './samples.js';
 
@@ -125,9 +126,15 @@ describe('a vehicle under way', () => {
       expect(departureAt('08:30', { ...facts, routedSeconds: [1200] }).leavesAt).toBe(at('08:50'));
     });
 
+    const expected = { vehicleId: 'spare', place: null, at: at('08:50') };
+    const leg = { ...served, vehicleId: 'spare', expected };
+
+    test('has ETAs that wait for the spare', () => {
+      const etas = arrivalTimes({ ...facts, leg, now: at('08:30'), routedSeconds: [900] });
+      expect(etas.meeting).toBe(at('09:05'));
+    });
+
     test('still waits for the spare in the next re-plan', () => {
-      const expected = { vehicleId: 'spare', place: null, at: at('08:50') };
-      const leg = { ...served, vehicleId: 'spare', expected };
       expect(departureAt('08:35', { ...facts, leg }).leavesAt).toBe(at('08:50'));
     });
   });
