@@ -9,6 +9,7 @@ export {
   splitStopEdits,
   unseatedStops,
 } from './dispatch/seating.js';
+export { subjectsOf } from './drafts/changes.js';
 export { compareWithSaved, keepingMine, keepingTheirs } from './drafts/conflicts.js';
 export { rebaseDraft, recordStep, replayDraft, withStep } from './drafts/steps.js';
 export { applyEdits, replayEdits } from './edits/replay.js';

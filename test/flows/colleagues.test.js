@@ -56,7 +56,7 @@ test('a note that a colleague saved under an open form is replaced only by choic
   await pressAll(phone, 'Done', 'Back', 'Save');
   await phone.findByRole('button', { name: /Keep theirs.*Wheelchair/ });
   await phone.press(/Use mine.*Child seat/);
-  await phone.findByText('Anna Weber · Note: None → Wheelchair');
+  await phone.findByText('• Anna Weber · Note: None → Wheelchair');
   await phone.press('Confirm and save');
 
   expect(findGuest(await savedStops(), guestId).guest.note).toBe('Child seat');

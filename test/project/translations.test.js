@@ -1,5 +1,6 @@
 import { readdirSync } from 'node:fs';
 import { basename } from 'node:path';
+import { blankPlan, subjectsOf } from '@kerbtime/domain/plan';
 import { APP_LANGUAGES } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { readJson, sourcesIn } from './sources.js';
@@ -53,4 +54,10 @@ test('every text and every refusal that the code names has its words', () => {
       .map((key) => `${key} in ${path}`),
   );
   expect(missing).toEqual([]);
+});
+
+test('every field that two dispatchers can both change has a label', () => {
+  const plan = blankPlan({ legs: [{}], stops: [{ guests: [{}] }] });
+  const fields = [...subjectsOf(plan).values()].flatMap(({ values }) => Object.keys(values));
+  expect(fields.filter((field) => !english.has(`plans.fields.${field}`))).toEqual([]);
 });

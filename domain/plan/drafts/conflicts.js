@@ -1,4 +1,4 @@
-import { groupedBy } from '@kerbtime/domain/shared';
+import { foldText, groupedBy } from '@kerbtime/domain/shared';
 import { omit } from 'es-toolkit';
 import { applyEdits } from '../edits/replay.js';
 import { currentStop } from '../edits/surroundings.js';
@@ -24,14 +24,26 @@ function valuesAtStart(base) {
 const valuesSeen = (steps, { key }) =>
   steps.reduce((seen, step) => ({ ...step.saw[key], ...seen }), {});
 
-function conflictsOf({ saved, base, steps, plan }) {
+const isNewBooking = ({ kind, from }) => kind === 'guest' && from === null;
+
+/** A new booking is set against one of the same name that a colleague added, as it may repeat it. */
+function withNamesakes(changes, theirChanges) {
+  const theirs = new Map(
+    theirChanges.filter(isNewBooking).map(({ to }) => [foldText(to.name), to]),
+  );
+  return changes.map((change) =>
+    isNewBooking(change) ? { ...change, from: theirs.get(foldText(change.to.name)) } : change,
+  );
+}
+
+function conflictsOf({ saved, base, steps, plan }, theirChanges) {
   const atStart = valuesAtStart(base);
   function isConflict(change) {
     const seen = { ...atStart(change), ...valuesSeen(steps, change) };
     const wasSeen = ([field, value]) => field in seen && isSameValue(field, seen[field], value);
     return !Object.entries(change.from ?? {}).every(wasSeen);
   }
-  return planChanges(saved, plan).filter(isConflict);
+  return withNamesakes(planChanges(saved, plan), theirChanges).filter(isConflict);
 }
 
 /**
@@ -44,7 +56,7 @@ export function compareWithSaved(draft) {
     return { isOvertaken: false, theirChanges: [], conflicts: [] };
   }
   const theirChanges = base ? planChanges(base, saved) : [];
-  const conflicts = conflictsOf(draft);
+  const conflicts = conflictsOf(draft, theirChanges);
   const isOvertaken = !base || theirChanges.length > 0 || conflicts.length > 0;
   return { isOvertaken, theirChanges, conflicts };
 }

@@ -11,7 +11,11 @@ const planned = { ...aDraft(), version: 1, state: 'planned' };
 const dispatched = aDispatchedPlan();
 
 const change = (changes, guestId = 'guest-a') => ({ type: 'updateGuest', guestId, changes });
-const addParty = (stopId, id) => ({ type: 'addGuest', stopId, guest: { id, partySize: 4 } });
+const addParty = (stopId, id, name = id) => ({
+  type: 'addGuest',
+  stopId,
+  guest: { id, name, partySize: 4 },
+});
 const addHotelE = (id, fields) => ({
   type: 'addStop',
   stop: hotel('e', { id, guests: [], ...fields }),
@@ -168,6 +172,21 @@ describe('a hotel that both added', () => {
 
   test('stays split if its author split it', () => {
     expect(orderOf(planOf(overtaken({ mine: [...mine, addHotelE('y')], theirs })))).toBe('abcey');
+  });
+});
+
+describe('a booking that both entered', () => {
+  const draft = overtaken({
+    mine: [addParty('a', 'mine', 'Eva Müller')],
+    theirs: [addParty('a', 'theirs', 'EVA MULLER')],
+  });
+
+  test('can be left to theirs', () => {
+    expect(found(withTheirs(draft), 'mine')).toBeNull();
+  });
+
+  test('can be added all the same', () => {
+    expect(conflictsOf(withMine(draft))).toEqual([]);
   });
 });
 

@@ -2,6 +2,8 @@ import { useTranslation } from 'react-i18next';
 import { HStack, KerbButton, KerbText, LinkRow, RowGroup, VStack } from '../ui';
 import useChangeTexts from './useChangeTexts';
 
+const isAddedTwice = ({ field, to }) => field === null && to !== null;
+
 /** The conflicts in a `useSaveFlow`'s review. Each shows both values, and a press chooses one. */
 export default function ConflictChoices({ flow }) {
   const { t } = useTranslation();
@@ -39,7 +41,7 @@ export default function ConflictChoices({ flow }) {
             <LinkRow
               icon={conflict.to ? 'create-outline' : 'trash-outline'}
               tone={conflict.to ? 'info' : 'bad'}
-              title={t('plans.conflicts.mine')}
+              title={t(isAddedTwice(conflict) ? 'plans.conflicts.both' : 'plans.conflicts.mine')}
               detail={texts.side(conflict, conflict.to)}
               disabled={busy}
               onPress={() => keepMine([conflict])}

@@ -159,7 +159,11 @@ function Findings({ flow, children }) {
           text={!isBlocked && t('plans.review.overtakenText')}
         />
       )}
-      <ShortList tone="neutral" title={t('plans.changes.title')} lines={theirChanges.map(line)} />
+      <ShortList
+        tone="neutral"
+        title={t('plans.changes.title')}
+        lines={theirChanges.map((change) => `• ${line(change)}`)}
+      />
       <FindingList tone="warn" title={t('plans.review.dropped')} findings={dropped} />
       {lacksOnlyTimes(review) ? (
         <UntimedStops flow={flow} problems={problems} />
