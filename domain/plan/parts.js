@@ -47,6 +47,6 @@ export const aboutStop = (stop) => ({ stopId: stop.id, name: stop.hotelName });
 
 /** A pinned time, moved by as much as the `meetingTime` was between `from` and `to`. */
 export function pinMovedWithMeeting(time, from, to) {
-  if (!time || !from.meetingTime) return time;
+  if (!time || !from.meetingTime || !to.meetingTime) return time;
   return shiftClock({ time }, minutesBetweenClocks(from.meetingTime, to.meetingTime)).time;
 }

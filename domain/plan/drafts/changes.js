@@ -20,7 +20,7 @@ const guestValues = (guest, stop) => ({ ...pickFields(guest, GUEST_FIELDS), stop
 const stopValues = (stop, plan) => ({
   ...pickFields(stop, [...STOP_FIELDS, 'legId']),
   point: pointOf(stop),
-  pin: { time: stop.pinnedTime, meetingTime: plan.meetingTime },
+  pin: { time: stop.pinnedTime, meetingTime: isVisited(stop) ? null : plan.meetingTime },
 });
 
 const orderOf = (stops) => stops.filter((stop) => !isVisited(stop)).map((stop) => stop.id);
@@ -50,8 +50,8 @@ const among = (ids, others) => ids.filter((id) => others.includes(id));
 const SAMENESS = {
   /** A stop that joins or leaves a route does not change the order of the rest. */
   order: (a, b) => isEqual(among(a, b), among(b, a)),
-  /** A pin that only moved with the meeting is the same pin. */
-  pin: (a, b) => a.time === b.time || pinMovedWithMeeting(a.time, a, b) === b.time,
+  /** A pin that only moved with the meeting is the same pin. A visited stop's does not move. */
+  pin: (a, b) => pinMovedWithMeeting(a.time, a, b) === b.time,
 };
 
 export const isSameValue = (field, a, b) => (SAMENESS[field] ?? isEqual)(a, b);

@@ -1,7 +1,7 @@
 import { foldText, groupedBy } from '@kerbtime/domain/shared';
 import { omit } from 'es-toolkit';
 import { applyEdits } from '../edits/replay.js';
-import { currentStop } from '../edits/surroundings.js';
+import { currentStop, withSurroundings } from '../edits/surroundings.js';
 import { isSameValue, planChanges, subjectsOf } from './changes.js';
 import { withSeen } from './steps.js';
 
@@ -113,9 +113,12 @@ export function keepingTheirs(draft, conflicts) {
     conflicts.some(({ key, field }) => key === change.key && field === change.field);
   const overwrites = (plan) => planChanges(draft.saved, plan).some(isGivenUp);
 
+  // A stop that is brought back for a guest comes back as it is saved now, so that the guest stays.
+  const withSavedStop = (edit) => (edit.restore ? withSurroundings(draft.saved, edit) : edit);
+
   let plan = draft.saved;
   const steps = draft.steps.map((step) => {
-    const edits = editsAvoiding(overwrites, plan, step.edits);
+    const edits = editsAvoiding(overwrites, plan, step.edits.map(withSavedStop));
     plan = applyEdits(plan, edits);
     return { ...step, edits, saw: withoutSeen(step.saw, conflicts) };
   });

@@ -96,6 +96,15 @@ describe('a party added to a stop that a colleague has emptied', () => {
   });
 });
 
+test('a new party stays when the pin of a stop that both emptied is left to the colleague', () => {
+  const draft = overtaken({
+    run: edited(planned, addParty('b', 'luc')),
+    mine: [{ type: 'moveGuest', guestId: 'luc', stopId: 'c' }, addParty('b', 'eva')],
+    theirs: [{ type: 'removeGuest', guestId: 'guest-b' }, pin('b', '08:10')],
+  });
+  expect(found(withTheirs(draft), 'eva').stop.pinnedTime).toBe('08:10');
+});
+
 describe('a note that both changed', () => {
   const theirs = [change({ note: 'Wheelchair' })];
   const draft = overtaken({ mine: [change({ note: 'Child seat', partySize: 3 })], theirs });

@@ -34,16 +34,14 @@ const factsAbout = (id, values) =>
 const guestFacts = ({ stop, guest: { id, note, partySize } }) =>
   factsAbout(id, { note, partySize, stopId: stop.id });
 
-const stopFacts = ({ id, note, legId }) => factsAbout(id, { note, legId });
-
-const pinFacts = ({ id, pinnedTime: time }, { meetingTime }) =>
-  factsAbout(id, { pin: { time, meetingTime } });
+const stopFacts = ({ id, note, legId, pinnedTime: time }, { meetingTime }) =>
+  factsAbout(id, { note, legId, pin: { time, meetingTime } });
 
 /** All that dispatchers have decided. */
 const factsOf = (plan) => [
   ...factsAbout(plan.id, pickFields(plan, ['name', 'meetingTime', 'bufferMin'])),
   ...[...guestIndex(plan.stops).values()].flatMap(guestFacts),
-  ...plan.stops.flatMap((stop) => [...stopFacts(stop), ...pinFacts(stop, plan)]),
+  ...plan.stops.flatMap((stop) => stopFacts(stop, plan)),
   ...openLegsOf(plan).flatMap((leg) => factsAbout(leg.id, pickFields(leg, CREW_FIELDS))),
 ];
 
@@ -55,14 +53,14 @@ function factsEnded(before, after) {
   return [...difference(factsOf(before), factsOf(after)), ...cancelled.flatMap(guestFacts)];
 }
 
-/** A stop that goes is no loss beyond its bookings, and nor is a pin that reads as it did. */
+/** A stop that goes is no loss beyond its bookings. */
 function factsLost(before, after) {
   const stops = indexById(after.stops);
-  const harmless = before.stops.flatMap((stop) => {
-    if (!stops.has(stop.id)) return [...stopFacts(stop), ...pinFacts(stop, before)];
-    return stops.get(stop.id).pinnedTime === stop.pinnedTime ? pinFacts(stop, before) : [];
-  });
-  return difference(factsEnded(before, after), harmless);
+  const gone = before.stops.filter(({ id }) => !stops.has(id));
+  return difference(
+    factsEnded(before, after),
+    gone.flatMap((stop) => stopFacts(stop, before)),
+  );
 }
 
 /** What `saveRun` stores, as a phone reads it back. */
