@@ -39,6 +39,7 @@ export {
   withHaltsEnded,
 } from './halts.js';
 export { pastTimeAt, pastTimesAfter, recordsWithout, replannedLeg } from './history.js';
+export { markedIfKept } from './keptTimes.js';
 export { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
 export { TURNAROUND_MS } from './origin.js';
 export {

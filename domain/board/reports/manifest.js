@@ -1,4 +1,4 @@
-import { bookedAt, headCounts, visitsOf } from '@kerbtime/domain/route';
+import { bookedAt, headCounts, markedIfKept, visitsOf } from '@kerbtime/domain/route';
 import { dayText, dotted, indexById, runTimeText } from '@kerbtime/domain/shared';
 import { pickupOutcome } from '../figures.js';
 import { html } from './html.js';
@@ -94,9 +94,9 @@ export function manifestHtml({ leg, driver, companyName, agencies, lang, words }
       const status = statusCell({ leg, guest, words });
       return guestRow({ guest, agency: agenciesById.get(guest.agencyId), status });
     });
-    const note = visit.stop ? visit.note : columns.meeting;
+    const note = visit.stop ? visit.note : dotted(columns.meeting, visit.note);
     return html`<tbody>
-      ${placeRow({ ...visit, time: time(visit.dueAt), note })}${guests}
+      ${placeRow({ ...visit, time: markedIfKept(visit.stop, time(visit.dueAt)), note })}${guests}
     </tbody>`;
   }
 

@@ -1,3 +1,4 @@
+import { markedIfKept } from '@kerbtime/domain/route';
 import {
   agencyLink,
   baseLanguage,
@@ -29,12 +30,12 @@ function phrasesIn(lang) {
   // A pickup before midnight is not on the run's own day.
   const day = (instant, run) => dayText(dayInZone(instant, run), lang, 'long');
   const time = (instant, run) => timeText(instant, run, lang);
-  const moment = (instant, run) =>
-    say('moment', { day: day(instant, run), time: time(instant, run) });
+  const moment = (instant, run, stop) =>
+    say('moment', { day: day(instant, run), time: markedIfKept(stop, time(instant, run)) });
 
   const stopLines = ({ run, stop }) => [
     say('tour', { tour: tourOf(run) }),
-    say('when', { moment: moment(stop.pickupTime, run) }),
+    say('when', { moment: moment(stop.pickupTime, run, stop) }),
     say('where', { place: joined(', ', [stop.hotelName, stop.address]) }),
     stop.note && say('wait', { note: stop.note }),
   ];
@@ -114,7 +115,9 @@ function driverParagraphs({ name, state, on, off }, { company, vehicles }, phras
       say('tour', { tour: tourOf(run) }),
       say('when', { moment: moment(stop.pickupTime, run) }),
       vehicle && say('vehicle', { plate: vehicle.plate }),
-      ...leg.visits.map((visit) => `- ${time(visit.dueAt, run)} ${visit.name}`),
+      ...leg.visits.map(
+        (visit) => `- ${markedIfKept(visit.stop, time(visit.dueAt, run))} ${visit.name}`,
+      ),
     ];
   }
   return [
@@ -136,7 +139,7 @@ function subjectOf({ kind, date, lang, state, rides }, { say, moment }) {
   const [{ run, stop }] = rides;
   const what =
     kind === 'guest'
-      ? say('guestSubject', { moment: moment(stop.pickupTime, run) })
+      ? say('guestSubject', { moment: moment(stop.pickupTime, run, stop) })
       : say('listSubject', { day: dayText(date, lang, 'long') });
   if (rides.every((ride) => ride.off === 'cancelled')) return say('cancelled', { what });
   return state === 'changed' ? say('changed', { what }) : what;

@@ -45,8 +45,10 @@ export function shownPosition(pickup, now) {
   return pickFields(pickup.position, ['lat', 'lng', 'heading', 'reportedAt']);
 }
 
-export const shownStop = (stop) =>
-  pickFields(stop, ['hotelName', 'address', 'lat', 'lng', 'note', 'pickupTime']);
+export const shownStop = (stop) => ({
+  ...pickFields(stop, ['hotelName', 'address', 'lat', 'lng', 'note', 'pickupTime']),
+  ...(stop.notComputed && { notComputed: true }),
+});
 
 export const shownZone = (run) => pickFields(run, ['timezone', 'utcOffsetMin']);
 

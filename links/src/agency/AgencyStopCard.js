@@ -1,3 +1,4 @@
+import { markedIfKept } from '@kerbtime/domain/route';
 import { dayInZone } from '@kerbtime/domain/shared';
 import Glyph from '@kerbtime/frontend/src/components/ui/Glyph';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
@@ -60,7 +61,7 @@ export default function AgencyStopCard({ row, day, now, selected, onPress }) {
           )}
         </VStack>
         <VStack align="flex-end">
-          <KerbText kind="figure">{format.time(row.pickupTime, day)}</KerbText>
+          <KerbText kind="figure">{markedIfKept(row, format.time(row.pickupTime, day))}</KerbText>
           {pickupDay !== day.date && (
             <KerbText kind="detail" tone="quiet">
               {format.day(pickupDay)}

@@ -1,4 +1,4 @@
-import { timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
+import { markedIfKept, timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
 import { dayInZone, isSamePoint } from '@kerbtime/domain/shared';
 import NoticeBox from '@kerbtime/frontend/src/components/ui/NoticeBox';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
@@ -30,7 +30,7 @@ export default function ChangeNotice({ token, view }) {
 
   const day = { ...zone, date: dayInZone(stop.pickupTime, zone) };
   const times = {
-    now: format.runTime(stop.pickupTime, day),
+    now: markedIfKept(stop, format.runTime(stop.pickupTime, day)),
     before: format.runTime(old.pickupTime, day),
   };
   const places = { now: stop.hotelName, before: old.hotelName };

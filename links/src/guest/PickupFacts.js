@@ -1,3 +1,4 @@
+import { markedIfKept } from '@kerbtime/domain/route';
 import { dayInZone } from '@kerbtime/domain/shared';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
@@ -30,7 +31,7 @@ export default function PickupFacts({ view, now }) {
             {t('guest.time')}
           </KerbText>
           <KerbText kind="figureLarge" style={stage === 'cancelled' && styles.struck}>
-            {format.time(stop.pickupTime, zone)}
+            {markedIfKept(stop, format.time(stop.pickupTime, zone))}
           </KerbText>
           <KerbText kind="detail" tone="quiet">
             {format.dayFrom(dayInZone(now, zone), dayInZone(stop.pickupTime, zone))}

@@ -1,4 +1,4 @@
-import { boardedInPart, isSeriouslyLate, minutesAfter } from '@kerbtime/domain/route';
+import { boardedInPart, isSeriouslyLate, markedIfKept, minutesAfter } from '@kerbtime/domain/route';
 import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { useTranslation } from 'react-i18next';
@@ -11,7 +11,7 @@ export default function useHeadline({ view, live, now }) {
 
   function planned() {
     const day = format.dayFrom(dayInZone(now, zone), dayInZone(stop.pickupTime, zone));
-    return { figure: format.time(stop.pickupTime, zone), detail: day };
+    return { figure: markedIfKept(stop, format.time(stop.pickupTime, zone)), detail: day };
   }
 
   function onItsWay() {

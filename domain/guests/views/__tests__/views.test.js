@@ -43,6 +43,10 @@ describe("a guest's view", () => {
   const viewOf = (parts, now = at('08:30')) =>
     viewForGuest({ pickup: aPickup(parts), company, now });
 
+  test('says that its time was kept while routing failed', () => {
+    expect(viewOf({ stop: { notComputed: true } }).stop.notComputed).toBe(true);
+  });
+
   test('holds exactly these fields', () => {
     expect(viewOf({ guest: { phone: '+49151234567', note: 'Owes 20 euros' } })).toEqual({
       stage: 'on_way',

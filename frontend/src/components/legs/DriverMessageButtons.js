@@ -1,4 +1,4 @@
-import { isVisited, nextVisitOf } from '@kerbtime/domain/route';
+import { isVisited, markedIfKept, nextVisitOf } from '@kerbtime/domain/route';
 import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
@@ -33,7 +33,7 @@ export default function DriverMessageButtons({ leg, driver }) {
       ...about,
       hotel: stop.hotelName,
       day: format.day(dayInZone(stop.pickupTime, leg)),
-      time: format.time(stop.pickupTime, leg),
+      time: markedIfKept(stop, format.time(stop.pickupTime, leg)),
     });
   }
 

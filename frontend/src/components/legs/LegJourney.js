@@ -1,4 +1,10 @@
-import { isOpenLeg, stopsToServe, visitsLeft, visitsOf } from '@kerbtime/domain/route';
+import {
+  isOpenLeg,
+  markedIfKept,
+  stopsToServe,
+  visitsLeft,
+  visitsOf,
+} from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';
@@ -37,7 +43,7 @@ export default function LegJourney({ leg, standing }) {
   const visits = isOpenLeg(leg) ? visitsLeft(leg) : visitsOf(leg);
   const endAt = (visit) => ({
     name: visit.name,
-    time: format.runTime(visit.dueAt, leg),
+    time: markedIfKept(visit.stop, format.runTime(visit.dueAt, leg)),
     arrival: arrivalText(visit),
   });
   return (

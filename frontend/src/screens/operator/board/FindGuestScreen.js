@@ -1,4 +1,5 @@
 import { pickupOutcome, planAsLeg, searchGuests } from '@kerbtime/domain/board';
+import { markedIfKept } from '@kerbtime/domain/route';
 import { dayPlus, dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { uniqBy } from 'es-toolkit';
@@ -73,7 +74,10 @@ function FoundGuest({ leg, stop, guest, onUndispatched }) {
           {dotted(stop.hotelName, t('common.people', { count: guest.partySize }), guest.reference)}
         </KerbText>
         <KerbText kind="figureSmall">
-          {dotted(format.runTime(stop.pickupTime, { ...leg, date: today }), vehicle)}
+          {dotted(
+            markedIfKept(stop, format.runTime(stop.pickupTime, { ...leg, date: today })),
+            vehicle,
+          )}
         </KerbText>
       </VStack>
     </KerbCard>

@@ -1,4 +1,10 @@
-import { isOpenLeg, nextVisitOf, stopsToServe, visitsOf } from '@kerbtime/domain/route';
+import {
+  isOpenLeg,
+  markedIfKept,
+  nextVisitOf,
+  stopsToServe,
+  visitsOf,
+} from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -25,7 +31,7 @@ function NextVisit({ leg, standing, date }) {
   return (
     <>
       <KerbText kind="figureSmall" tone={arrival ? 'accent' : 'quiet'} {...ONE_LINE}>
-        {arrival ?? format.runTime(visit.dueAt, { ...leg, date })}
+        {arrival ?? markedIfKept(visit.stop, format.runTime(visit.dueAt, { ...leg, date }))}
       </KerbText>
       <KerbText kind="detailStrong" grow {...ONE_LINE}>
         {stopsToServe(leg).length > 0 ? visit.name : t('board.noStops')}

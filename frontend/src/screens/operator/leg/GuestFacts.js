@@ -1,4 +1,5 @@
 import { agenciesOnRecord } from '@kerbtime/domain/company';
+import { markedIfKept } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
@@ -12,7 +13,7 @@ export default function GuestFacts({ leg, stop, guest }) {
   const agencies = agenciesOnRecord(useCompany());
   const facts = {
     hotel: stop.hotelName,
-    pickup: format.runTime(stop.pickupTime, leg),
+    pickup: markedIfKept(stop, format.runTime(stop.pickupTime, leg)),
     told: guest.told && format.runTime(guest.told.pickupTime, leg),
     phone: guest.phone,
     agency: agencies.find(({ id }) => id === guest.agencyId)?.name,

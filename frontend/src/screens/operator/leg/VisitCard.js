@@ -1,5 +1,5 @@
 import { pickupOutcome } from '@kerbtime/domain/board';
-import { isOpenLeg, toldIsOutdated } from '@kerbtime/domain/route';
+import { isOpenLeg, markedIfKept, toldIsOutdated } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { Fragment } from 'react';
@@ -30,7 +30,9 @@ function VisitHeading({ leg, visit, standing, note, children }) {
     <HStack style={styles.heading}>
       <VStack grow>
         <HStack wrap>
-          <KerbText kind="figure">{format.runTime(visit.dueAt, leg)}</KerbText>
+          <KerbText kind="figure">
+            {markedIfKept(visit.stop, format.runTime(visit.dueAt, leg))}
+          </KerbText>
           {arrival && (
             <KerbText kind="figureSmall" tone="accent">
               {arrival}
@@ -71,7 +73,12 @@ function MeetingCard({ leg, visit, standing }) {
   const { t } = useTranslation();
   return (
     <KerbCard flush>
-      <VisitHeading leg={leg} visit={visit} standing={standing} note={t('legs.columns.meeting')}>
+      <VisitHeading
+        leg={leg}
+        visit={visit}
+        standing={standing}
+        note={dotted(t('legs.columns.meeting'), visit.note)}
+      >
         <GlyphTile icon="flag" tone="good" />
       </VisitHeading>
     </KerbCard>
@@ -88,7 +95,12 @@ function StopCard({ leg, visit, standing, onOpenGuest }) {
 
   return (
     <KerbCard flush tone={isNext ? 'info' : undefined}>
-      <VisitHeading leg={leg} visit={visit} standing={standing} note={stop.note}>
+      <VisitHeading
+        leg={leg}
+        visit={visit}
+        standing={standing}
+        note={dotted(stop.notComputed && t('planner.tags.notComputed'), stop.note)}
+      >
         {canMove && (
           <GlyphButton
             icon="swap-horizontal"

@@ -1,5 +1,5 @@
 import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
-import { headCounts, seatsNeeded, waitingAt } from '@kerbtime/domain/route';
+import { headCounts, markedIfKept, seatsNeeded, waitingAt } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
@@ -32,7 +32,7 @@ function WaitingStops({ plan, stops }) {
           key={stop.id}
           icon="bed"
           label={stop.hotelName}
-          detail={dotted(format.runTime(stop.pickupTime, plan), peopleAt(stop))}
+          detail={dotted(markedIfKept(stop, format.runTime(stop.pickupTime, plan)), peopleAt(stop))}
           onPress={() => navigation.navigate('MoveStop', { runId: plan.id, stopId: stop.id })}
         />
       ))}

@@ -1,3 +1,4 @@
+import { markedIfKept } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import GuestStatusTag from '../../../components/runs/GuestStatusTag';
 import { HStack } from '../../../components/ui';
@@ -13,7 +14,7 @@ export default function GuestSummaryCard({ plan, stop, guest }) {
     <SummaryCard
       icon="person"
       title={guest.name}
-      facts={[people, stop.hotelName, format.runTime(stop.pickupTime, plan)]}
+      facts={[people, stop.hotelName, markedIfKept(stop, format.runTime(stop.pickupTime, plan))]}
     >
       <HStack>
         <GuestStatusTag guest={guest} />

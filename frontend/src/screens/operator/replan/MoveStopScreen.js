@@ -1,5 +1,5 @@
 import { stopMoveEdits } from '@kerbtime/domain/plan';
-import { headCounts, waitingAt } from '@kerbtime/domain/route';
+import { headCounts, markedIfKept, waitingAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';
 import useNewId from '../../../hooks/useNewId';
@@ -44,7 +44,10 @@ export default function MoveStopScreen({ route: { params } }) {
           <SummaryCard
             icon="bed"
             title={source.hotelName}
-            facts={[format.runTime(source.pickupTime, plan), t('common.people', { count: seats })]}
+            facts={[
+              markedIfKept(source, format.runTime(source.pickupTime, plan)),
+              t('common.people', { count: seats }),
+            ]}
           />
         </OfferList>
       )}

@@ -1,4 +1,4 @@
-import { findGuest, isOpenLeg } from '@kerbtime/domain/route';
+import { findGuest, isOpenLeg, markedIfKept } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import SaveReviewSheet from '../../../components/plans/SaveReviewSheet';
@@ -31,7 +31,9 @@ function ChangeDescription({ plan, summary, guestId }) {
       {stop && (
         <KerbCard>
           <HStack gap="m">
-            <KerbText kind="figureLarge">{format.time(stop.pickupTime, plan)}</KerbText>
+            <KerbText kind="figureLarge">
+              {markedIfKept(stop, format.time(stop.pickupTime, plan))}
+            </KerbText>
             <KerbText kind="strong" grow>
               {stop.hotelName}
             </KerbText>

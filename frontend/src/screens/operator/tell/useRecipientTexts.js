@@ -1,5 +1,5 @@
 import { toldStateOf } from '@kerbtime/domain/guests';
-import { toldIsOutdated } from '@kerbtime/domain/route';
+import { markedIfKept, toldIsOutdated } from '@kerbtime/domain/route';
 import { dotted, isSamePoint } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../context/CompanyContext';
@@ -17,7 +17,7 @@ export default function useRecipientTexts(recipient) {
   function about() {
     const coming = rides.filter((ride) => !ride.off);
     const { run, stop } = coming[0] ?? rides[0];
-    const time = format.runTime(stop.pickupTime, run);
+    const time = markedIfKept(stop, format.runTime(stop.pickupTime, run));
     if (kind === 'guest') return dotted(time, stop.hotelName);
     const words = kind === 'driver' ? 'tell.legs' : 'tell.bookings';
     return dotted(coming.length > 0 && time, t(words, { count: coming.length }));
