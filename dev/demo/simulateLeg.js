@@ -1,7 +1,15 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
-import { isOpenLeg, nextVisitOf, noShowFrom, waitingAt } from '@kerbtime/domain/route';
+import {
+  awaitsTakeOver,
+  isOpenLeg,
+  isStandingAt,
+  isWaiting,
+  nextVisitOf,
+  noShowFrom,
+  openHaltOf,
+} from '@kerbtime/domain/route';
 import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { stored } from '../server/records.js';
 
@@ -44,28 +52,33 @@ async function driveTowards(van, phone, targetId) {
   return share === 1;
 }
 
-/** Makes the next tap that a stop needs, once its time has come. */
-async function serve(stop, phone, absentName) {
-  const [guest] = waitingAt(stop);
-  if (!stop.arrivedAt) {
-    await phone.tap('arrive', { stopId: stop.id });
-  } else if (Date.now() > noShowFrom(stop, guest)) {
-    await phone.tap(guest.name === absentName ? 'no_show' : 'pick_up', { guestId: guest.id });
+/** Makes the next tap that a visit needs, once its time has come. */
+async function serve(visit, { phone, leg, absentName }) {
+  const guest = visit.boarding.find(isWaiting);
+  if (!isStandingAt(leg, visit)) {
+    await phone.tap('arrive', { stopId: visit.id });
+  } else if (!guest) {
+    await phone.tap('finish');
+  } else if (Date.now() > noShowFrom(visit.stop, guest)) {
+    const type = guest.name === absentName ? 'no_show' : 'pick_up';
+    await phone.tap(type, { guestId: guest.id, atKerb: true });
   }
 }
 
 async function step({ van, phone, leg, absentName }) {
-  if (leg.state === 'dispatched') await phone.tap('start');
+  if (leg.state === 'dispatched' || awaitsTakeOver(leg)) await phone.tap('start');
   if (leg.seenVersion < leg.version) await phone.tap('seen', { version: leg.version });
 
-  const { id, stop } = nextVisitOf(leg);
-  const isThere = await driveTowards(van, phone, id);
+  const visit = nextVisitOf(leg);
+  const stopId = openHaltOf(leg)?.visitId;
+  if (stopId && stopId !== visit.id) await phone.tap('leave', { stopId, isTimed: true });
+  const isThere = await driveTowards(van, phone, visit.id);
   await phone.report(van.fix);
   if (Date.now() - van.etasAt > MINUTE_MS) {
     van.etasAt = Date.now();
     await phone.refreshEtas();
   }
-  if (isThere) await (stop ? serve(stop, phone, absentName) : phone.tap('finish'));
+  if (isThere) await serve(visit, { phone, leg, absentName });
 }
 
 /**

@@ -1,5 +1,5 @@
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
-import { isStandingAt, MEETING_ID } from '@kerbtime/domain/route';
+import { awaitsTakeOver, haltsOf, MEETING_ID } from '@kerbtime/domain/route';
 import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
 import { useServices } from '@kerbtime/frontend/src/context/ServicesContext';
 import { useDriverLegs } from '@kerbtime/frontend/src/context/DriverLegsContext';
@@ -20,7 +20,7 @@ function useDrivenLeg() {
 
 /** Gives the stop that the van reached last, or else a spot on the road to its first. */
 async function startingPoint(leg, directions) {
-  const reached = leg.stops.find((stop) => isStandingAt(leg, stop));
+  const reached = leg.stops.find(({ id }) => id === haltsOf(leg).at(-1)?.visitId);
   if (reached) return reached;
 
   const [first] = leg.stops;
@@ -55,7 +55,8 @@ export function simulatedDrive({ location, map }) {
   }
 
   function Path(props) {
-    const isUnderWay = useDrivenLeg()?.state === 'in_progress';
+    const leg = useDrivenLeg();
+    const isUnderWay = leg?.state === 'in_progress' && !awaitsTakeOver(leg);
     // Only the road to drive now has a casing in this colour.
     const isRoadAhead = props.color === usePalette().action;
     useEffect(() => {

@@ -1,5 +1,4 @@
 export { advanceApproach, driveAhead } from './guidance/approach.js';
-export { isAtHotel } from './guidance/arrival.js';
 export { signDistance, turnCue } from './guidance/cues.js';
 export { directionsSchema, visitsForOneCall } from './guidance/directions.js';
 export { followFix, guidanceStatus, startGuidance } from './guidance/guidance.js';
@@ -11,8 +10,17 @@ export { isInMyRuns, legWithTaps } from './myRuns/listedLegs.js';
 export { myRunsSections } from './myRuns/sections.js';
 export { isDriverOf, spellAt } from './taps/formerDrivers.js';
 export { undoDeadline } from './taps/guestTaps.js';
+export { arrivalToUndo, undoTapsFor } from './taps/haltTaps.js';
 export { judgeTaps } from './taps/judgeTaps.js';
-export { canFinish } from './taps/legTaps.js';
+export {
+  arrivalIfThere,
+  arrivalTaps,
+  noShowTaps,
+  pickUpTap,
+  pickUpTaps,
+  watchDeparture,
+} from './taps/kerb.js';
+export { canFinish, isEarlyToStart } from './taps/legTaps.js';
 export {
   correctedTapId,
   dispatcherTapSchema,

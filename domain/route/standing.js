@@ -112,10 +112,12 @@ export function legStanding(facts) {
   };
 }
 
+/** The statuses of a vehicle that is being driven to its next visit. */
 export const ROAD_STATUSES = ['on_time', 'late', 'stale'];
 
-/** One of ROAD_STATUSES, for the standing of a vehicle on the road. */
-export function roadStatusOf({ signal, lateMin }) {
-  if (signal === 'stale') return 'stale';
+/** For the standing of a leg under way: one of ROAD_STATUSES, or else 'arrived' or 'handover'. */
+export function roadStatusOf({ signal, arrivedAt, lateMin }) {
+  if (signal && arrivedAt) return 'arrived';
+  if (signal === 'stale' || signal === 'handover') return signal;
   return isSeriouslyLate(lateMin) ? 'late' : 'on_time';
 }

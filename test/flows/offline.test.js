@@ -53,6 +53,7 @@ describe('with no signal', () => {
     const office = await openBoard();
     const phone = await pickUpOffline(driver);
     expect(phone.getByText(BANNER)).toBeVisible();
+    expect(phone.getByText('Not sharing')).toBeVisible();
     expect((await annaOnServer()).status).toBe('pending');
 
     phone.signal.restore();
@@ -120,14 +121,15 @@ describe('with no signal', () => {
     expect(phone.queryByText('1 tap was not accepted')).toBeNull();
   });
 
-  test('a driver suspended meanwhile loses the legs, but dispatch still hears their tap', async () => {
-    const { company, driver, openBoard } = await oneStopMorning();
+  test('a driver suspended meanwhile loses the legs, but their tap still counts', async () => {
+    const { company, driver, openBoard, annaOnServer } = await oneStopMorning();
     const phone = await pickUpOffline(driver);
     await company.owner.call('setDriverActive', { driverId: driver.uid, active: false });
 
     phone.signal.restore();
     const office = await openBoard();
-    expect(await office.findByText('A driver’s tap was refused')).toBeVisible();
+    expect(await office.findByText(/Taps from a replaced or suspended driver/)).toBeVisible();
+    await expectPickedUp(annaOnServer);
     await waitFor(async () => expect(await storedText(phone)).not.toContain('Hotel Babot'));
   });
 });

@@ -88,5 +88,5 @@ export function driveAhead(approach) {
   const isOnRoute = approach.fix && approach.route && !status.isOffRoute;
   const drive = isOnRoute ? alongTheRoad(approach, status) : inStraightLine(approach);
   const isFarAway = approach.guidance.metresAway > HOTEL_GROUNDS_M;
-  return { ...drive, isFarAway, hasPulledUp: status.hasArrived && !isFarAway };
+  return { ...drive, isFarAway, hasPulledUp: status.hasArrived };
 }

@@ -55,7 +55,8 @@ export function followFix(guidance, fix) {
     stationaryFixes: stationaryFixesAfter(stationaryFixes, fix),
     progress: route ? progressAfter(progress, route.segments, fix) : progress,
   };
-  return { ...next, hasArrived: guidance.hasArrived || isArriving(next, fix) };
+  const isStillThere = guidance.hasArrived && next.metresAway <= HOTEL_GROUNDS_M;
+  return { ...next, hasArrived: isStillThere || isArriving(next, fix) };
 }
 
 function turnsAhead({ turns, turnMetres }, passed) {

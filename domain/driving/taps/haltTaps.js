@@ -10,7 +10,7 @@ import {
 } from '@kerbtime/domain/route';
 import { refusal } from '@kerbtime/domain/shared';
 import { isEqual, sortBy } from 'es-toolkit';
-import { requireStarted, requireUnfinished, startLeg } from './legTaps.js';
+import { canUndoStart, requireStarted, requireUnfinished, startLeg } from './legTaps.js';
 
 // Past this many halts at one visit, each new one takes the place of the one before it.
 const MOST_HALTS_AT_VISIT = 4;
@@ -94,4 +94,11 @@ export function undoArrival(leg, tap) {
   requireUnfinished(leg);
   if (hasMarksSince(leg, halt)) throw refusal('taps.guestsMarked');
   return withArrivals(leg, tap.stopId, haltsWithout(leg, halt));
+}
+
+/** The taps that would take back the leg's arrival and its Start, of those that still can. */
+export function undoTapsFor(leg) {
+  const visit = arrivalToUndo(leg);
+  const arrival = visit && { type: 'undo_arrive', stopId: visit.id };
+  return [arrival, canUndoStart(leg) && { type: 'undo_start' }].filter(Boolean);
 }

@@ -1,4 +1,4 @@
-import { ETA_REFRESH_MS, isOpenLeg, visitsLeft } from '@kerbtime/domain/route';
+import { ETA_REFRESH_MS, isOpenLeg, nextVisitOf, visitsToDriveTo } from '@kerbtime/domain/route';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { useServices } from '../context/ServicesContext';
@@ -7,7 +7,7 @@ import { createVehicleLocator } from '../sync/vehicleLocator';
 
 /** A key that changes whenever a leg's remaining visits do. */
 const routeKeyOf = (leg) =>
-  JSON.stringify([leg.version, visitsLeft(leg).map(({ id, arrivedAt }) => [id, arrivedAt])]);
+  JSON.stringify([leg.version, visitsToDriveTo(leg).map(({ id }) => id), nextVisitOf(leg).id]);
 
 /** Has the server route a leg, if given one: each minute, and when the way ahead changes. */
 function useEtaRefresh(leg) {
@@ -28,7 +28,7 @@ function useEtaRefresh(leg) {
 /**
  * Follows the vehicle for the screen that calls it, and shares its location while the leg is in
  * progress and that screen is in view. `problem` is null, 'unasked', 'denied', 'approximate',
- * 'off' or 'no_gps'.
+ * 'off' or 'no_gps'. `fix` is the latest, and `currentFix` is null once that no longer holds.
  */
 export default function useLocationSharing(leg) {
   const { location, otherApps } = useServices();
@@ -56,6 +56,7 @@ export default function useLocationSharing(leg) {
 
   return {
     fix,
+    currentFix: isLocated ? fix : null,
     sharing: Boolean(sharedLegId) && !problem,
     problem,
     requestAccess: locator.requestAccess,

@@ -126,10 +126,13 @@ export function createDriverSync({
     /** Takes the legs as the server has them, or null to drop them. */
     receiveLegs: legs.set,
 
-    /** Queues `{ type, ... }` actions together. Resolves once they are stored and shown. */
+    /**
+     * Queues `{ type, ... }` actions together, dated now unless they have an `at`. Resolves once they
+     * are stored and shown.
+     */
     async tap(legId, ...actions) {
       const entries = actions.map((action) => {
-        const tap = driverTapSchema.parse({ ...action, id: newId(), legId, at: clock.now() });
+        const tap = driverTapSchema.parse({ at: clock.now(), ...action, id: newId(), legId });
         return { tap, subject: subjectOf(tap, legs.get()) };
       });
       if (entries.length > 0) await taps.add(entries);

@@ -4,6 +4,7 @@ import {
   GPS_SILENCE_MS,
   isReportDue,
 } from '@kerbtime/domain/driving';
+import { isPreciseEnough } from '@kerbtime/domain/route';
 import { SECOND_MS } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable.js';
 import { gpsWatch } from './gpsWatch.js';
@@ -51,8 +52,13 @@ export function createVehicleLocator({ location, now }) {
       update();
     },
     next(reading) {
-      fix = fixFromReading(reading, fix);
-      datedFix = { ...fix, at: now() - ageOf(reading) };
+      if (isPreciseEnough(reading)) {
+        fix = fixFromReading(reading, fix);
+        datedFix = { ...fix, at: now() - ageOf(reading) };
+      } else if (now() - datedFix?.at > GPS_SILENCE_MS) {
+        // The phone has lost the satellites and is not lying still, so the vehicle may have moved.
+        datedFix = null;
+      }
       update();
     },
     error() {

@@ -1,4 +1,10 @@
-import { arrivalTimes, etasToStore, isStale, visitsToDriveTo } from '@kerbtime/domain/route';
+import {
+  arrivalTimes,
+  etasToStore,
+  isStale,
+  lastArrivalAt,
+  visitsToDriveTo,
+} from '@kerbtime/domain/route';
 import { pointOf, refusal } from '@kerbtime/domain/shared';
 import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
@@ -39,10 +45,10 @@ function updatePosition({ caller, legId }, fields) {
   });
 }
 
-/** Routes the rest of a leg and stores its ETAs. Resolves to them, or to null with no live fix. */
+/** Routes the rest of a leg and stores its ETAs. Resolves to them, or to null if there are none. */
 export async function refreshEtas({ caller, legId, now, geo }) {
   const journey = await readJourney(caller, legId);
-  if (isStale(journey.position, now)) return null;
+  if (isStale(journey.position, now) || lastArrivalAt(journey.leg)) return null;
 
   await countUse(GEO_LIMIT, caller.uid, now);
   const routedSeconds = await routeAhead(geo, journey);

@@ -9,10 +9,16 @@ export async function openLeg(account, { plate = 'VAN \\d+', parts } = {}) {
   return phone;
 }
 
+/** Presses Start, and confirms it if the run is hours away. */
+export async function pressStart(phone) {
+  await phone.press('Start');
+  if (phone.queryByText('Start this run already?')) await phone.press('Start now');
+}
+
 /** As `openLeg`, and presses Start. */
 export async function startLeg(account, options) {
   const phone = await openLeg(account, options);
-  await phone.press('Start');
+  await pressStart(phone);
   await phone.findByText('Sharing location');
   return phone;
 }

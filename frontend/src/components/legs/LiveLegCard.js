@@ -57,7 +57,7 @@ function LiveLegCard({ leg, brief, onOpen }) {
       />
       {!brief && leg.state !== 'cancelled' && <LegJourney leg={leg} standing={standing} />}
       {!brief && <HeadCounts leg={leg} />}
-      {standing.signal === 'stale' && (
+      {roadStatusOf(standing) === 'stale' && (
         <StaleNotice leg={leg} position={standing.position} driverName={driverName} />
       )}
       {standing.signal && (

@@ -1,4 +1,4 @@
-import { isStandingAt, visitsLeft } from '@kerbtime/domain/route';
+import { awaitsTakeOver, visitsLeft } from '@kerbtime/domain/route';
 import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { View } from 'react-native';
 import SyncBanner from '../../../components/sync/SyncBanner';
@@ -21,21 +21,10 @@ import StopTimeline from './stops/StopTimeline';
 import useStopActions from './stops/useStopActions';
 import useTimelineAnchor from './stops/useTimelineAnchor';
 import useDrivingLayout from './useDrivingLayout';
+import useHaltTaps from './useHaltTaps';
 
-/** Reports the arrival for the driver, when the vehicle pulls up at the stop it was heading for. */
-function useArrivalTap({ leg, visit, drive }) {
-  const { tap } = useDriverLegs();
-  const hasPulledUp = leg.state === 'in_progress' && drive.hasPulledUp;
-
-  const report = useEffectEvent(() => {
-    if (visit.stop && !isStandingAt(leg, visit)) {
-      tap(leg.id, { type: 'arrive', stopId: visit.id });
-    }
-  });
-  useEffect(() => {
-    if (hasPulledUp) report();
-  }, [hasPulledUp, visit.id]);
-}
+/** Until its driver takes a leg over, they see it as one that has not started. It shares nothing. */
+const asDriverSeesIt = (leg) => (awaitsTakeOver(leg) ? { ...leg, state: 'dispatched' } : leg);
 
 /** Tells dispatch of each version of a leg that is shown. A phone in a pocket shows nothing. */
 function useSeenTap(leg) {
@@ -52,21 +41,22 @@ function useSeenTap(leg) {
  * A leg as its driver works it: the map, the banner above and the sheet of stops below. It renders
  * for each fix, so whatever it hands the timeline must stay the same between fixes.
  */
-export default function DrivingView({ leg, onNightChange }) {
+export default function DrivingView({ leg: storedLeg, onNightChange }) {
+  const leg = useMemo(() => asDriverSeesIt(storedLeg), [storedLeg]);
   const styles = useStyles();
   const [isListRaised, setListRaised] = useState(false);
   const layout = useDrivingLayout(isListRaised);
   const location = useLocationSharing(leg);
-  const { fix } = location;
+  const { fix, currentFix } = location;
 
   const visits = useMemo(() => visitsLeft(leg), [leg]);
   const [visit] = visits;
   const drive = useDrive({ leg, visits, fix });
   const voice = useVoice({ leg, drive, fix });
   const camera = useMapCamera(leg, fix);
-  const actions = useStopActions({ leg, fix });
+  const actions = useStopActions({ leg, drive, fix: currentFix });
   const [anchor, showNextVisit] = useTimelineAnchor({ leg, visit, fix });
-  useArrivalTap({ leg, visit, drive });
+  useHaltTaps({ leg, visit, drive, fix: currentFix });
   useSeenTap(leg);
 
   return (

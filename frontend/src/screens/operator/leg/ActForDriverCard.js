@@ -1,3 +1,4 @@
+import { pickUpTap, undoTapsFor } from '@kerbtime/domain/driving';
 import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -10,18 +11,18 @@ import {
   QuickButton,
   VStack,
 } from '../../../components/ui';
+import EarlyStartNotice from './EarlyStartNotice';
 import useDispatcherTaps from './useDispatcherTaps';
 
-/** Starts or finishes a leg for a driver whose phone cannot. */
+/** Starts or finishes a leg for a driver whose phone cannot, or takes back their slip. */
 export default function ActForDriverCard({ leg }) {
   const { t } = useTranslation();
   const send = useDispatcherTaps(leg.id);
   const [asked, setAsked] = useState(null);
   const waiting = leg.stops.flatMap(waitingAt);
-  const boardsTheRest = asked === 'finish' && waiting.length > 0;
-  const pickUps = boardsTheRest
-    ? waiting.map((guest) => ({ type: 'pick_up', guestId: guest.id }))
-    : [];
+  const boardsTheRest = asked?.type === 'finish' && waiting.length > 0;
+  const pickUps = boardsTheRest ? waiting.map(pickUpTap) : [];
+  const firstTaps = leg.state === 'dispatched' ? [{ type: 'start' }] : undoTapsFor(leg);
 
   return (
     <KerbCard>
@@ -32,20 +33,24 @@ export default function ActForDriverCard({ leg }) {
         </KerbText>
       </VStack>
       <HStack wrap>
-        {leg.state === 'dispatched' && (
-          <QuickButton label={t('legs.start.action')} onPress={() => setAsked('start')} />
-        )}
-        <QuickButton label={t('legs.finish.action')} onPress={() => setAsked('finish')} />
+        {[...firstTaps, { type: 'finish' }].map((tap) => (
+          <QuickButton
+            key={tap.type}
+            label={t(`legs.${tap.type}.action`)}
+            onPress={() => setAsked(tap)}
+          />
+        ))}
       </HStack>
       {asked && (
         <ConfirmSheet
           tone="info"
-          title={t(`legs.${asked}.title`, { plate: leg.vehicle.plate })}
-          text={t(`legs.${asked}.text`)}
-          confirmLabel={t(boardsTheRest ? 'legs.finish.confirmAll' : `legs.${asked}.confirm`)}
-          onConfirm={() => send(...pickUps, { type: asked })}
+          title={t(`legs.${asked.type}.title`, { plate: leg.vehicle.plate })}
+          text={t(`legs.${asked.type}.text`)}
+          confirmLabel={t(boardsTheRest ? 'legs.finish.confirmAll' : `legs.${asked.type}.confirm`)}
+          onConfirm={() => send(...pickUps, asked)}
           onClose={() => setAsked(null)}
         >
+          <EarlyStartNotice leg={leg} />
           {boardsTheRest && (
             <NoticeBox
               tone="warn"

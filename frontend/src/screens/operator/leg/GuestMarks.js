@@ -1,3 +1,4 @@
+import { isEarlyToStart, pickUpTap } from '@kerbtime/domain/driving';
 import { isOpenLeg, noShowFrom } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -14,6 +15,7 @@ import {
 import { useFromPositions } from '../../../context/PositionsContext';
 import useAction from '../../../hooks/useAction';
 import useFormat from '../../../hooks/useFormat';
+import EarlyStartNotice from './EarlyStartNotice';
 import useDispatcherTaps from './useDispatcherTaps';
 
 /** The statuses that a guest can be given now. `onTap` gets the tap for the chosen one. */
@@ -28,7 +30,7 @@ function MarkChoices({ leg, stop, guest, busy, onTap, onCount }) {
       label: t('common.status.picked_up'),
       tone: 'good',
       icon: 'checkmark',
-      onPress: () => onTap({ type: 'pick_up' }),
+      onPress: () => onTap(pickUpTap(guest)),
     },
     guest.status !== 'no_show' &&
       !tooEarly && {
@@ -88,33 +90,67 @@ function PartyCounter({ guest, busy, onConfirm, onCancel }) {
   );
 }
 
+/** Asks before a pickup that would start a leg hours ahead of its time. */
+function EarlyPickupQuestion({ leg, busy, onConfirm, onCancel }) {
+  const { t } = useTranslation();
+  return (
+    <>
+      <EarlyStartNotice leg={leg} text={t('legs.mark.startsLeg')} />
+      <HStack wrap>
+        <KerbButton fill="none" label={t('common.cancel')} onPress={onCancel} />
+        <KerbButton grow label={t('legs.mark.anyway')} busy={busy} onPress={onConfirm} />
+      </HStack>
+    </>
+  );
+}
+
 /** Marks a guest for their driver, or corrects a mark however old it is. */
 export default function GuestMarks({ leg, stop, guest, onMarked }) {
   const { t } = useTranslation();
   const send = useDispatcherTaps(leg.id);
   const [counting, setCounting] = useState(false);
+  const [heldTap, setHeldTap] = useState(null);
+  const isEarly = useFromPositions(({ now }) => isEarlyToStart(leg, now));
   const mark = useAction((tap) => send({ ...tap, guestId: guest.id }).then(onMarked));
+  const askOrMark = (tap) => (isEarly && tap.type === 'pick_up' ? setHeldTap(tap) : mark.run(tap));
+
+  function step() {
+    if (heldTap) {
+      return (
+        <EarlyPickupQuestion
+          leg={leg}
+          busy={mark.busy}
+          onConfirm={() => mark.run(heldTap)}
+          onCancel={() => setHeldTap(null)}
+        />
+      );
+    }
+    if (counting) {
+      return (
+        <PartyCounter
+          guest={guest}
+          busy={mark.busy}
+          onConfirm={(boarded) => askOrMark({ ...pickUpTap(guest), boarded })}
+          onCancel={() => setCounting(false)}
+        />
+      );
+    }
+    return (
+      <MarkChoices
+        leg={leg}
+        stop={stop}
+        guest={guest}
+        busy={mark.busy}
+        onTap={askOrMark}
+        onCount={() => setCounting(true)}
+      />
+    );
+  }
 
   return (
     <VStack gap="s">
       <GroupTitle>{t('legs.mark.title')}</GroupTitle>
-      {counting ? (
-        <PartyCounter
-          guest={guest}
-          busy={mark.busy}
-          onConfirm={(boarded) => mark.run({ type: 'pick_up', boarded })}
-          onCancel={() => setCounting(false)}
-        />
-      ) : (
-        <MarkChoices
-          leg={leg}
-          stop={stop}
-          guest={guest}
-          busy={mark.busy}
-          onTap={mark.run}
-          onCount={() => setCounting(true)}
-        />
-      )}
+      {step()}
       <FailureNotice error={mark.error} />
     </VStack>
   );

@@ -1,51 +1,22 @@
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
-import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
+import { nextVisitOf } from '@kerbtime/domain/route';
+import { at } from '@kerbtime/domain/route/__tests__/samples';
 import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { mapboxTiles } from '../../../../components/map/tiles';
 import { FlatList, StyleSheet } from 'react-native';
 import { fakeGeo, PLACES } from '../../../../../../test/fakes/geo.js';
-import { fakeLocation } from '../../../../../../test/flows/support/parts/location.js';
-import { openMap, pass, press } from './openMap';
+import { expectText, openMap, pass, press } from './openMap';
+import { ANNA, BABOT, DISPATCHED, guest, JAUME, stopAt, UNDER_WAY } from './samples';
 
-const { babot, caldea, jaume, plaza } = PLACES;
-
-const stopAt = ({ name, lat, lng }, fields) => aStop({ hotelName: name, lat, lng, ...fields });
-const guest = (name, fields) => aGuest({ id: name, name, ...fields });
-
-const ANNA = guest('Anna', { partySize: 3, phone: '+4915123456789' });
-const JAUME = stopAt(jaume, { id: 'jaume', pickupTime: at('08:10'), guests: [ANNA, guest('Ben')] });
-const BABOT = stopAt(babot, { id: 'babot', pickupTime: at('08:30'), guests: [guest('Cleo')] });
-const DISPATCHED = aLeg({ stops: [JAUME, BABOT], meeting: caldea });
-const UNDER_WAY = { ...DISPATCHED, state: 'in_progress' };
+const { babot, jaume, plaza } = PLACES;
 
 const hopBetween = async (from, to, lang = 'en') =>
   (await fakeGeo.route({ points: [from, to], lang }))[0];
-const expectText = (text) => expect(screen.getByText(text)).toBeOnTheScreen();
 const replan = (leg, changes) => act(() => leg.set({ ...leg.get(), ...changes, version: 2 }));
 
 beforeEach(() => jest.useFakeTimers({ now: at('08:09') }));
 afterEach(() => jest.restoreAllMocks());
-
-describe('before Start', () => {
-  test('with location denied, Start gives way to Settings', async () => {
-    const { otherApps } = await openMap(DISPATCHED, {
-      location: fakeLocation({ problem: 'denied' }),
-    });
-    await press('Open Settings');
-    expect(screen.getByLabelText('Start')).toBeDisabled();
-    expect(otherApps.openSettings).toHaveBeenCalled();
-  });
-
-  test('refusing location when Start asks leaves the leg unstarted', async () => {
-    const { leg, location } = await openMap(DISPATCHED, {
-      location: fakeLocation({ problem: 'unasked' }),
-    });
-    location.answerWith('denied');
-    await press('Start');
-    expect(leg.get().state).toBe('dispatched');
-  });
-});
 
 describe('a double tap marks nobody', () => {
   test.each([
@@ -64,6 +35,11 @@ describe('a double tap marks nobody', () => {
 });
 
 describe('at the kerb', () => {
+  test('a hotel has its address', async () => {
+    await openMap({ ...UNDER_WAY, stops: [{ ...JAUME, address: 'Carrer Major 3, Ordino' }] });
+    expectText('Carrer Major 3, Ordino');
+  });
+
   test('a mark is felt', async () => {
     const { haptics } = await openMap(UNDER_WAY);
     await press('Picked up: Anna');
@@ -213,10 +189,11 @@ describe('on the road', () => {
     expect(directions.hopsThrough.mock.calls).toMatchObject([[{ targetIds: ['jaume'] }]]);
   });
 
-  test('a stop can be driven to out of order', async () => {
-    await openMap(UNDER_WAY);
+  test('a stop can be driven to out of order, and the server knows', async () => {
+    const { leg } = await openMap(UNDER_WAY);
     await press('Drive here next: Hotel Babot');
     expectText('08:30 · Hotel Babot');
+    expect(nextVisitOf(leg.get()).id).toBe('babot');
   });
 
   test('a fix does not render the stop list', async () => {
@@ -261,6 +238,16 @@ describe('a new plan', () => {
     await act(() => location.setScreenOn(true));
     await pass(1000);
     expect(leg.get().seenVersion).toBe(2);
+  });
+
+  test('brings its next stop into view, also while a mark can be undone', async () => {
+    const scroll = jest.spyOn(FlatList.prototype, 'scrollToIndex').mockImplementation(() => {});
+    const third = stopAt(plaza, { id: 'plaza', guests: [guest('Dan')] });
+    const { leg } = await openMap({ ...UNDER_WAY, stops: [BABOT, JAUME, third] });
+    await press('Picked up: Cleo');
+    await replan(leg, { stops: [leg.get().stops[0], third, JAUME] });
+    await pass(1000);
+    expect(scroll).toHaveBeenLastCalledWith({ index: 1 });
   });
 
   test('stays on show until the driver has read it', async () => {

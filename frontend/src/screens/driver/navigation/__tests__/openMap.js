@@ -59,6 +59,8 @@ function servicesFor(leg) {
   };
 }
 
+export const expectText = (text) => expect(screen.getByText(text)).toBeOnTheScreen();
+
 export const pass = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
 
 /** Presses a button, and leaves time enough that the next press is no double tap. */

@@ -1,4 +1,4 @@
-import { headCounts } from '@kerbtime/domain/route';
+import { headCounts, lastArrivalAt } from '@kerbtime/domain/route';
 import { dayInZone, dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
@@ -26,6 +26,11 @@ function useBannerText({ leg, visit, drive }) {
 
   function whileDriving() {
     const { hasArrived, turn, metresToTurn, metres, isOnRoute } = drive;
+    const endedAt = lastArrivalAt(leg);
+    if (endedAt) {
+      const headline = t('board.arrived', { time: format.time(endedAt, leg) });
+      return { icon: 'flag', headline, text: t('driver.banner.finishNow') };
+    }
     if (hasArrived) {
       const text = visit.stop?.note || t('driver.banner.at', { place });
       return { icon: 'location', headline: t('driver.banner.arrived'), text };
@@ -46,7 +51,9 @@ function useBannerText({ leg, visit, drive }) {
     dispatched: () => ({
       icon: 'time',
       headline: dueTime,
-      text: t(visit.stop ? 'driver.banner.firstPickup' : 'driver.banner.towards', { place }),
+      text: t(visit.number === 1 ? 'driver.banner.firstPickup' : 'driver.banner.towards', {
+        place,
+      }),
     }),
     in_progress: whileDriving,
     done: () => ({

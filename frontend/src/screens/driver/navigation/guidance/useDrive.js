@@ -1,11 +1,11 @@
 import {
   advanceApproach,
+  driveAhead,
   endsBetween,
   findRoute,
   visitsForOneCall,
-  driveAhead,
 } from '@kerbtime/domain/driving';
-import { isCoach, isStandingAt, isOpenLeg } from '@kerbtime/domain/route';
+import { isCoach, isOpenLeg, isStandingAt, lastArrivalAt } from '@kerbtime/domain/route';
 import { pointKey, refusal, SECOND_MS } from '@kerbtime/domain/shared';
 import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { useServices } from '../../../../context/ServicesContext';
@@ -97,8 +97,8 @@ export default function useDrive({ leg, visits, fix }) {
   const approach = useApproach({ visit, fix, routes });
   const drive = useMemo(() => driveAhead(approach), [approach]);
 
-  const isAtStop = isStandingAt(leg, visit) && !drive.isFarAway;
-  const hasArrived = leg.state === 'in_progress' && (isAtStop || drive.hasPulledUp);
+  const hasArrived =
+    leg.state === 'in_progress' && (isStandingAt(leg, visit) || lastArrivalAt(leg) !== null);
   const canAsk = isOpenLeg(leg) && routes !== null;
   const hasCurrentProfile = (route) => route?.profile === routing.profile;
 

@@ -1,3 +1,4 @@
+import { undoTapsFor } from '@kerbtime/domain/driving';
 import { useTranslation } from 'react-i18next';
 import {
   GroupTitle,
@@ -6,11 +7,34 @@ import {
   NoticeBox,
   ScrollSheet,
 } from '../../../../components/ui';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import { usePalette } from '../../../../context/LookContext';
 import MapAppButtons from './MapAppButtons';
 
-/** The night look, and other apps that can drive to the `visit`, if there is one. */
-export default function DrivingOptions({ visit, onNightChange, onClose }) {
+/** Takes back an arrival or the Start, for as long as each can be. */
+function UndoButtons({ leg, onChosen }) {
+  const { t } = useTranslation();
+  const { tap } = useDriverLegs();
+
+  function choose(undo) {
+    tap(leg.id, undo);
+    onChosen();
+  }
+
+  return undoTapsFor(leg).map((undo) => (
+    <KerbButton
+      key={undo.type}
+      icon="arrow-undo"
+      fill="wash"
+      size="driving"
+      label={t(`sync.taps.${undo.type}`)}
+      onPress={() => choose(undo)}
+    />
+  ));
+}
+
+/** The night look, what can be undone, and other apps that can drive to the `visit`, if any. */
+export default function DrivingOptions({ leg, visit, onNightChange, onClose }) {
   const { t } = useTranslation();
   const isNight = usePalette().name === 'night';
 
@@ -28,6 +52,7 @@ export default function DrivingOptions({ visit, onNightChange, onClose }) {
         label={t(isNight ? 'driver.options.dayLook' : 'driver.options.nightLook')}
         onPress={switchLook}
       />
+      <UndoButtons leg={leg} onChosen={onClose} />
       {visit && (
         <>
           <GroupTitle>{t('driver.options.otherApp')}</GroupTitle>

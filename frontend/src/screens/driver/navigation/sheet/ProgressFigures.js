@@ -23,14 +23,14 @@ function useProgressText({ leg, visit, drive, fix }) {
     return { figure, detail: dotted(time(leg.meetingAt), leg.meeting.name), tone: 'ink' };
   }
 
-  const { etas, lateMin } = legStanding({
+  const { etas, lateMin, arrivedAt } = legStanding({
     leg,
     position: fix,
     now,
     guidance: { seconds },
   });
   const { label, tone } = punctuality(lateMin);
-  if (drive.hasArrived) {
+  if (drive.hasArrived || arrivedAt) {
     const detail = t('driver.sheet.dueAt', { time: time(visit.dueAt) });
     return { figure: label, detail, tone };
   }
@@ -43,7 +43,7 @@ function useProgressText({ leg, visit, drive, fix }) {
   const isInTime = leg.state === 'dispatched' && lateMin < 0;
   const detail = isInTime
     ? whenToStart
-    : dotted(time(etas?.[visit.id] ?? now + seconds * SECOND_MS), label);
+    : dotted(time(etas[visit.id]), label);
   const figure = format.span(Math.max(MINUTE_MS, seconds * SECOND_MS));
   return { figure, aside: distanceText(drive.metres), detail, tone };
 }

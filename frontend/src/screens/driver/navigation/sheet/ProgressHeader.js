@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Pressable, View } from 'react-native';
 import OfficeButton from '../../../../components/driver/OfficeButton';
 import { Glyph, GlyphButton, HStack, KerbText } from '../../../../components/ui';
+import { useDriverLegs } from '../../../../context/DriverLegsContext';
 import { themedStyles } from '../../../../context/LookContext';
 import { PRESSED, SPACE, TAP_SIZE, TIGHT_TEXT } from '../../../../theme/theme';
 import DrivingOptions from './DrivingOptions';
@@ -11,16 +12,25 @@ import ProgressFigures from './ProgressFigures';
 
 const ONE_LINE = { kind: 'detailStrong', numberOfLines: 1, ...TIGHT_TEXT };
 
+function sharingLook({ leg, isSharing, offline }) {
+  if (!isSharing) {
+    const tone = leg.state === 'in_progress' ? 'bad' : 'quiet';
+    return { text: 'driver.sheet.notSharing', icon: 'eye-off', tone };
+  }
+  if (offline) return { text: 'driver.sheet.notSharing', icon: 'cloud-offline', tone: 'warn' };
+  return { text: 'driver.sheet.sharing', icon: 'radio', tone: 'good' };
+}
+
 /** What the driver always sees: whether their location is shared, and the head count. */
 function SharingLine({ leg, isSharing }) {
   const { t } = useTranslation();
-  const silentTone = leg.state === 'in_progress' ? 'bad' : 'quiet';
-  const tone = isSharing ? 'good' : silentTone;
+  const { offline } = useDriverLegs();
+  const { text, icon, tone } = sharingLook({ leg, isSharing, offline });
   return (
     <HStack gap="xs" style={{ paddingHorizontal: SPACE.xs }}>
-      <Glyph name={isSharing ? 'radio' : 'eye-off'} size={16} tone={tone} />
+      <Glyph name={icon} size={16} tone={tone} />
       <KerbText {...ONE_LINE} tone={tone} aria-live="polite" grow>
-        {t(isSharing ? 'driver.sheet.sharing' : 'driver.sheet.notSharing')}
+        {t(text)}
       </KerbText>
       <Glyph name="people" size={16} />
       <KerbText {...ONE_LINE}>{t('driver.sheet.onBoard', headCounts(leg.stops))}</KerbText>
@@ -73,6 +83,7 @@ export default function ProgressHeader({
       </HStack>
       {showsOptions && (
         <DrivingOptions
+          leg={leg}
           visit={isOpenLeg(leg) ? visit : null}
           onNightChange={onNightChange}
           onClose={() => setShowsOptions(false)}

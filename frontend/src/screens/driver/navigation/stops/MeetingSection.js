@@ -1,30 +1,28 @@
 import { canFinish } from '@kerbtime/domain/driving';
-import { headCounts } from '@kerbtime/domain/route';
+import { headCounts, lastArrivalAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ConfirmSheet, KerbButton, KerbText } from '../../../../components/ui';
+import { KerbButton, KerbText } from '../../../../components/ui';
+import ArrivedButton from './ArrivedButton';
+import DrivingQuestion from './DrivingQuestion';
 import { useTimeline } from './TimelineContext';
-import useSettled from './useSettled';
 import VisitHeading from './VisitHeading';
 
 /** Asks before Finish, which cannot be taken back. */
 function FinishSheet({ onClose }) {
   const { t } = useTranslation();
   const { leg, actions } = useTimeline();
-  const isSettled = useSettled();
   return (
-    <ConfirmSheet
-      tone="info"
+    <DrivingQuestion
       title={t('driver.finish.title')}
       text={t('driver.finish.text', { place: leg.meeting.name })}
       confirmLabel={t('driver.finish.confirm')}
-      cancelLabel={t('driver.finish.notYet')}
-      disabled={!isSettled || !canFinish(leg)}
+      disabled={!canFinish(leg)}
       onConfirm={actions.finish}
       onClose={onClose}
     >
       <KerbText kind="strong">{t('driver.banner.tally', headCounts(leg.stops))}</KerbText>
-    </ConfirmSheet>
+    </DrivingQuestion>
   );
 }
 
@@ -33,6 +31,7 @@ export default function MeetingSection({ visit, isCurrent }) {
   const { t } = useTranslation();
   const { leg } = useTimeline();
   const [isAsking, setAsking] = useState(false);
+  const isOnItsWay = leg.state === 'in_progress' && isCurrent && !lastArrivalAt(leg);
   const unreachedState = isCurrent ? 'current' : 'ahead';
 
   return (
@@ -42,7 +41,9 @@ export default function MeetingSection({ visit, isCurrent }) {
         state={leg.state === 'done' ? 'done' : unreachedState}
         icon="flag"
         detail={t('driver.stop.meetingPoint')}
-      />
+      >
+        {isOnItsWay && <ArrivedButton visit={visit} />}
+      </VisitHeading>
       {leg.state === 'in_progress' && (
         <>
           <KerbButton

@@ -1,8 +1,10 @@
-import { headCounts, isStandingAt, waitingAt } from '@kerbtime/domain/route';
+import { arrivalToUndo } from '@kerbtime/domain/driving';
+import { headCounts, isStandingAt, openHaltOf, waitingAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbText, ScrollSheet } from '../../../../components/ui';
 import MapAppButtons from '../sheet/MapAppButtons';
+import ArrivedButton from './ArrivedButton';
 import BookingRow from './BookingRow';
 import ThumbButton from './ThumbButton';
 import { useTimeline } from './TimelineContext';
@@ -34,7 +36,10 @@ function StopStepButton({ visit }) {
     );
   }
   if (stop.id !== nextId) return step('driveHere', () => actions.driveTo(stop));
-  if (!isStandingAt(leg, stop)) return step('arrived', () => actions.arrive(stop));
+  if (!isStandingAt(leg, stop)) return <ArrivedButton visit={visit} />;
+  if (openHaltOf(leg).fromAfar && arrivalToUndo(leg)) {
+    return step('undoArrival', () => actions.undoArrival(stop), { icon: 'arrow-undo' });
+  }
   const pickUpAll = () => actions.pickUp(stop, waitingAt(stop));
   return isShared && step('allPickedUp', pickUpAll, { tone: 'good' });
 }

@@ -28,7 +28,7 @@ function useAnchoredList(anchor, index) {
     }
     attempt();
     return () => clearTimeout(timer);
-  }, [anchor]);
+  }, [anchor, index]);
 
   return {
     ref: list,
@@ -62,6 +62,8 @@ function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
   return (
     <TimelineContext value={{ leg, nextId, actions, isSteady: hasScrolled && isLaidOut }}>
       <FlatList
+        // A list scrolls by where it last measured its rows, so rows in a new order get a new list.
+        key={visits.map(({ id }) => id).join()}
         testID="stops"
         data={visits}
         renderItem={renderVisit}

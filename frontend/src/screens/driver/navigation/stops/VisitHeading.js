@@ -2,8 +2,10 @@ import { View } from 'react-native';
 import { Glyph, HStack, KerbText, VStack } from '../../../../components/ui';
 import { themedStyles } from '../../../../context/LookContext';
 import useFormat from '../../../../hooks/useFormat';
-import { CORNER, TAP_SIZE, TIGHT_TEXT } from '../../../../theme/theme';
+import { CORNER, SPACE, TAP_SIZE, TIGHT_TEXT } from '../../../../theme/theme';
 import { useTimeline } from './TimelineContext';
+
+const DISC_SIZE = 24;
 
 /**
  * The top of a visit's section, with room for one button. `state` is 'done', 'current' or 'ahead'.
@@ -15,37 +17,43 @@ export default function VisitHeading({ visit, state, icon, detail, children }) {
   const { leg } = useTimeline();
   const tone = state === 'ahead' ? 'quiet' : 'onAction';
   return (
-    <HStack style={styles.heading}>
-      <View style={[styles.disc, styles[state]]}>
-        {icon ? (
-          <Glyph name={icon} size={14} tone={tone} />
-        ) : (
-          <KerbText kind="detailStrong" tone={tone} allowFontScaling={false}>
-            {visit.number}
+    <VStack>
+      <HStack style={styles.heading}>
+        <View style={[styles.disc, styles[state]]}>
+          {icon ? (
+            <Glyph name={icon} size={14} tone={tone} />
+          ) : (
+            <KerbText kind="detailStrong" tone={tone} allowFontScaling={false}>
+              {visit.number}
+            </KerbText>
+          )}
+        </View>
+        <VStack grow>
+          <KerbText
+            kind="subtitle"
+            role="heading"
+            tone={state === 'current' ? 'accent' : 'ink'}
+            {...TIGHT_TEXT}
+          >
+            {visit.name}
           </KerbText>
-        )}
-      </View>
-      <VStack grow>
-        <KerbText
-          kind="subtitle"
-          role="heading"
-          numberOfLines={2}
-          tone={state === 'current' ? 'accent' : 'ink'}
-          {...TIGHT_TEXT}
-        >
-          {visit.name}
+          <HStack wrap style={styles.facts}>
+            <KerbText kind="figure" style={styles.time} {...TIGHT_TEXT}>
+              {format.runTime(visit.dueAt, leg)}
+            </KerbText>
+            <KerbText kind="detail" tone="quiet" {...TIGHT_TEXT}>
+              {detail}
+            </KerbText>
+          </HStack>
+        </VStack>
+        {children && <HStack style={styles.button}>{children}</HStack>}
+      </HStack>
+      {Boolean(visit.address) && (
+        <KerbText kind="detail" tone="quiet" style={styles.address} {...TIGHT_TEXT}>
+          {visit.address}
         </KerbText>
-        <HStack wrap style={styles.facts}>
-          <KerbText kind="figure" style={styles.time} {...TIGHT_TEXT}>
-            {format.runTime(visit.dueAt, leg)}
-          </KerbText>
-          <KerbText kind="detail" tone="quiet" {...TIGHT_TEXT}>
-            {detail}
-          </KerbText>
-        </HStack>
-      </VStack>
-      {children && <HStack style={styles.button}>{children}</HStack>}
-    </HStack>
+      )}
+    </VStack>
   );
 }
 
@@ -54,13 +62,14 @@ const useStyles = themedStyles((palette) => ({
   disc: {
     alignItems: 'center',
     justifyContent: 'center',
-    width: 24,
-    height: 24,
+    width: DISC_SIZE,
+    height: DISC_SIZE,
     borderRadius: CORNER.round,
   },
   done: { backgroundColor: palette.tones.good.solid },
   current: { backgroundColor: palette.live, boxShadow: `0 0 0 4px ${palette.route}44` },
   ahead: { borderWidth: 2, borderColor: palette.outline },
+  address: { marginStart: DISC_SIZE + SPACE.s },
   facts: { rowGap: 0 },
   time: { flexShrink: 1 },
   button: { width: 104 },

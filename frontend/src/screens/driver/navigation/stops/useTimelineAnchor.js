@@ -9,7 +9,8 @@ const DRIVING_METRES_PER_SECOND = 3;
 
 /**
  * `[anchor, showNextVisit]`. The timeline scrolls to the `id` of each new `anchor`. That is the
- * next visit, but after a stop's last guest it stays with their Undo until the vehicle drives off.
+ * next visit, but after a stop's last guest it stays with their Undo until the vehicle drives off
+ * or the plan changes.
  */
 export default function useTimelineAnchor({ leg, visit, fix }) {
   const { now } = useDriverLegs();
@@ -23,8 +24,8 @@ export default function useTimelineAnchor({ leg, visit, fix }) {
   const isAtVisit = isStandingAt(leg, visit);
   const isChosen = leg.chosenStopId === visit.id;
   const hasMovedOn = isChosen || isAtVisit || fix?.speed >= DRIVING_METRES_PER_SECOND;
-  const isBehind = anchor.id !== wanted.id || anchor.version !== wanted.version;
-  if (isBehind && (hasMovedOn || !canUndo)) setAnchor(wanted);
+  const isBehind = anchor.id !== wanted.id && (hasMovedOn || !canUndo);
+  if (isBehind || anchor.version !== wanted.version) setAnchor(wanted);
 
   return [anchor, () => setAnchor(wanted)];
 }
