@@ -83,7 +83,7 @@ export function replannedLeg(before, changes, now) {
     ...((hasNewDriver || isReordered(before, after)) && { chosenStopId: null }),
   };
   if (isPutOff(before, after, now)) {
-    return withHaltsEnded({ ...leg, ...UNSTARTED, putOffAt: now });
+    return withHaltsEnded({ ...leg, ...UNSTARTED, unstartedAt: now });
   }
   const endsHalt = hasNewDriver || !isOpenLeg(after) || hasLostItsHalt(before, after);
   return endsHalt ? withHaltsEnded(leg) : leg;

@@ -99,5 +99,5 @@ export function undoMark(leg, tap, role) {
   const reopening = role === 'dispatcher' && { reopenedTapId: tap.undoes };
   const unmarked = changeGuest(leg, found, { ...UNMARKED, ...reopening });
   const startedTheLeg = awaitsTakeOver(leg) && leg.startedAt === guest.statusAt;
-  return startedTheLeg && canUndoStart(unmarked) ? undoStart(unmarked) : unmarked;
+  return startedTheLeg && canUndoStart(unmarked) ? undoStart(unmarked, tap, role) : unmarked;
 }

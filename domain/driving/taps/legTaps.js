@@ -30,10 +30,10 @@ export const withStop = (leg, stop) => ({
 
 /**
  * A dispatcher may stand in for a phone that died before Start. A driver without signal may not know
- * that their leg was put off, and has to be started again.
+ * that dispatch took their Start back, by hand or by putting the meeting off.
  */
 export function requireStarted(leg, role) {
-  if (leg.state === 'dispatched' && role === 'driver' && !leg.putOffAt)
+  if (leg.state === 'dispatched' && role === 'driver' && !leg.unstartedAt)
     throw refusal('taps.notStarted');
 }
 
@@ -48,7 +48,7 @@ export function noteSeen(leg, tap) {
 
 /** Starts the leg, or takes it over. One that someone else started still awaits its driver. */
 export function startLeg(leg, tap, role) {
-  if (tap.at <= leg.putOffAt) return leg;
+  if (tap.at <= leg.unstartedAt) return leg;
   const isDriver = role === 'driver';
   if (leg.state === 'dispatched') {
     return { ...leg, state: 'in_progress', startedAt: tap.at, awaitsDriver: !isDriver };
@@ -58,12 +58,13 @@ export function startLeg(leg, tap, role) {
 }
 
 /** The leg is as it was before Start, without whatever its vehicle happened to pass since. */
-export function undoStart(leg) {
+export function undoStart(leg, tap, role) {
   if (leg.state === 'dispatched') return leg;
   requireUnfinished(leg);
   if (!canUndoStart(leg)) throw refusal('taps.guestsMarked');
   const stops = leg.stops.map((stop) => ({ ...stop, arrivedAt: null }));
-  return withHalts({ ...leg, ...UNSTARTED, stops }, []);
+  const unstartedAt = role === 'dispatcher' ? tap.at : null;
+  return withHalts({ ...leg, ...UNSTARTED, unstartedAt, stops }, []);
 }
 
 export const chooseNextStop = (leg, { stopId }) =>

@@ -81,6 +81,11 @@ describe('Start', () => {
     expect(after(aLeg(), ...steps)).toMatchObject(unstarted);
   });
 
+  test('undone by dispatch still lets in a pickup that was made without signal', () => {
+    const leg = after(legWith(), tapAt('08:45', 'undo_start', { role: 'dispatcher' }));
+    expect(guestAfter(leg, aTap('pick_up', '08:42')).status).toBe('picked_up');
+  });
+
   test('cannot be undone once a guest is marked', () => {
     expect(reasonFor(legWith(NO_SHOW), aTap('undo_start', '08:45'))).toBe('taps.guestsMarked');
   });
