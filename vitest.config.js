@@ -11,7 +11,7 @@ export default defineConfig({
           name: 'unit',
           include: [
             '{domain,functions}/**/__tests__/*.test.js',
-            'test/{offline,project}/*.test.js',
+            'test/{mornings,offline,project}/*.test.js',
           ],
           isolate: false,
           testTimeout: 30_000,

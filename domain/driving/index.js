@@ -20,7 +20,7 @@ export {
   pickUpTaps,
   watchDeparture,
 } from './taps/kerb.js';
-export { canFinish, isEarlyToStart } from './taps/legTaps.js';
+export { canFinish, canUndoStart, isEarlyToStart } from './taps/legTaps.js';
 export {
   correctedTapId,
   dispatcherTapSchema,

@@ -54,7 +54,8 @@ function timeKeptAt(visit, now) {
 
 function etasOf({ leg, position, now, guidance }, { signal, isThere }) {
   if (!guidance) return signal === 'live' ? legEtas({ leg, position, now }) : null;
-  const routedSeconds = isThere ? [] : [guidance.seconds];
+  const { seconds, onwardSeconds = [] } = guidance;
+  const routedSeconds = isThere ? onwardSeconds : [seconds, ...onwardSeconds];
   return { etas: arrivalTimes({ leg, position, now, routedSeconds }), source: 'routing' };
 }
 
@@ -81,7 +82,8 @@ function lateMinOf([next, ...later], etas, now) {
  * - `etas` are whole minutes by visit id, and `lateMin` is negative when early. Both are null for a
  *   silent vehicle, which may have driven on.
  *
- * A driver's phone knows the drive it is on, and passes it as `guidance`: `{ seconds }`.
+ * A driver's phone passes its own routes as `guidance`: the `seconds` to the next visit, and the
+ * `onwardSeconds` to each one after it.
  */
 export function legStanding(facts) {
   const { leg, now } = facts;

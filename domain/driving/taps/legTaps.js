@@ -1,6 +1,7 @@
 import {
   awaitsTakeOver,
   guestsAt,
+  haltsOf,
   isOpenLeg,
   nextVisitOf,
   UNSTARTED,
@@ -57,14 +58,16 @@ export function startLeg(leg, tap, role) {
   return takesOver ? { ...leg, awaitsDriver: false, takenOverAt: tap.at } : leg;
 }
 
-/** The leg is as it was before Start, without whatever its vehicle happened to pass since. */
+/** The leg is dispatched again. A hotel that it passed hours ahead of its time was no visit. */
 export function undoStart(leg, tap, role) {
   if (leg.state === 'dispatched') return leg;
   requireUnfinished(leg);
   if (!canUndoStart(leg)) throw refusal('taps.guestsMarked');
-  const stops = leg.stops.map((stop) => ({ ...stop, arrivedAt: null }));
   const unstartedAt = role === 'dispatcher' ? tap.at : null;
-  return withHalts({ ...leg, ...UNSTARTED, unstartedAt, stops }, []);
+  const unstarted = withHaltsEnded({ ...leg, ...UNSTARTED, unstartedAt });
+  if (!isEarlyToStart(unstarted, haltsOf(leg).at(-1)?.arrivedAt)) return unstarted;
+  const stops = leg.stops.map((stop) => ({ ...stop, arrivedAt: null }));
+  return withHalts({ ...unstarted, stops }, []);
 }
 
 export const chooseNextStop = (leg, { stopId }) =>

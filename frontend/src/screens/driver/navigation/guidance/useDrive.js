@@ -87,8 +87,8 @@ function useApproach(inputs) {
 
 /**
  * The `driveAhead` to the first of `visits`, with `hasArrived` and the leg's stored `routes`.
- * `routeFailure` is the reason why there is no route. The hops between the other visits are fetched
- * ahead, for when the signal is gone.
+ * `routeFailure` is the reason why there is no route. The hops between the other visits, which take
+ * `onwardSeconds`, are fetched ahead for when the signal is gone.
  */
 export default function useDrive({ leg, visits, fix }) {
   const [visit] = visits;
@@ -118,5 +118,12 @@ export default function useDrive({ leg, visits, fix }) {
     addRoutes,
   );
 
-  return { ...drive, hasArrived, routes, routeFailure: drive.isOnRoute ? null : routeFailure };
+  const onwardSeconds = hopEnds.map((ends) => findRoute(routes ?? [], ends)?.hop?.seconds);
+  return {
+    ...drive,
+    hasArrived,
+    onwardSeconds,
+    routes,
+    routeFailure: drive.isOnRoute ? null : routeFailure,
+  };
 }

@@ -27,7 +27,7 @@ function useProgressText({ leg, visit, drive, fix }) {
     leg,
     position: fix,
     now,
-    guidance: { seconds },
+    guidance: { seconds, onwardSeconds: drive.onwardSeconds },
   });
   const { label, tone } = punctuality(lateMin);
   if (drive.hasArrived || arrivedAt) {
@@ -41,9 +41,7 @@ function useProgressText({ leg, visit, drive, fix }) {
       ? t('driver.sheet.startBy', { time: format.runTime(startBy, leg) })
       : t('driver.sheet.startNow');
   const isInTime = leg.state === 'dispatched' && lateMin < 0;
-  const detail = isInTime
-    ? whenToStart
-    : dotted(time(etas[visit.id]), label);
+  const detail = isInTime ? whenToStart : dotted(time(etas[visit.id]), label);
   const figure = format.span(Math.max(MINUTE_MS, seconds * SECOND_MS));
   return { figure, aside: distanceText(drive.metres), detail, tone };
 }
