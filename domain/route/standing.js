@@ -63,12 +63,13 @@ function etasOf({ leg, position, now, guidance }, { signal, isThere }) {
  * A leg is as late as it will be anywhere, and otherwise as early as at its next visit. A re-plan
  * puts a late vehicle's stops off, which leaves it no less late for the meeting.
  */
-function lateMinOf([next, ...later], etas, now) {
+function latenessOf([next, ...later], etas, now) {
   const atNext = minutesAfter(etas[next.id] ?? timeKeptAt(next, now), next.dueAt);
   const lateLater = later
     .map((visit) => minutesAfter(etas[visit.id], visit.dueAt))
     .filter((minutes) => punctualityOf(minutes) === 'late');
-  return Math.max(atNext, ...lateLater);
+  const lateMin = Math.max(atNext, ...lateLater);
+  return { lateMin, isLateFurtherOn: punctualityOf(lateMin - atNext) === 'late' };
 }
 
 /**
@@ -80,7 +81,7 @@ function lateMinOf([next, ...later], etas, now) {
  *   `isThere` says that they are the same.
  * - `arrivedAt` is when it reached its last visit. From then on it gets no later.
  * - `etas` are whole minutes by visit id, and `lateMin` is negative when early. Both are null for a
- *   silent vehicle, which may have driven on.
+ *   silent vehicle, which may have driven on. `isLateFurtherOn` if that is for a visit past the next.
  *
  * A driver's phone passes its own routes as `guidance`: the `seconds` to the next visit, and the
  * `onwardSeconds` to each one after it.
@@ -110,7 +111,7 @@ export function legStanding(facts) {
     ...whereabouts,
     etas,
     etaSource: forecast.source,
-    lateMin: lateMinOf(visits, etas, now),
+    ...latenessOf(visits, etas, now),
   };
 }
 

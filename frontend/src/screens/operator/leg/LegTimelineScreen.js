@@ -1,4 +1,5 @@
 import { legTimeline } from '@kerbtime/domain/board';
+import { MEETING_ID } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet } from 'react-native';
@@ -36,6 +37,7 @@ function TimelineEvent({ event, leg, members, last }) {
   const isRefused = event.outcome === 'refused';
   const subject = dotted(
     guest?.name ?? stop?.hotelName,
+    event.stopId === MEETING_ID && leg?.meeting.name,
     boarded && t('common.people', { count: boarded }),
   );
 

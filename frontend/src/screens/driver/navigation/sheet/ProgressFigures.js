@@ -23,7 +23,7 @@ function useProgressText({ leg, visit, drive, fix }) {
     return { figure, detail: dotted(time(leg.meetingAt), leg.meeting.name), tone: 'ink' };
   }
 
-  const { etas, lateMin, arrivedAt } = legStanding({
+  const { etas, lateMin, isLateFurtherOn, arrivedAt } = legStanding({
     leg,
     position: fix,
     now,
@@ -31,7 +31,9 @@ function useProgressText({ leg, visit, drive, fix }) {
   });
   const { label, tone } = punctuality(lateMin);
   if (drive.hasArrived || arrivedAt) {
-    const detail = t('driver.sheet.dueAt', { time: time(visit.dueAt) });
+    const detail = isLateFurtherOn
+      ? t('driver.sheet.furtherOn')
+      : t('driver.sheet.dueAt', { time: time(visit.dueAt) });
     return { figure: label, detail, tone };
   }
 
@@ -40,8 +42,9 @@ function useProgressText({ leg, visit, drive, fix }) {
     now < startBy
       ? t('driver.sheet.startBy', { time: format.runTime(startBy, leg) })
       : t('driver.sheet.startNow');
+  const lateness = isLateFurtherOn ? t('driver.sheet.thenLate', { lateness: label }) : label;
   const isInTime = leg.state === 'dispatched' && lateMin < 0;
-  const detail = isInTime ? whenToStart : dotted(time(etas[visit.id]), label);
+  const detail = isInTime ? whenToStart : dotted(time(etas[visit.id]), lateness);
   const figure = format.span(Math.max(MINUTE_MS, seconds * SECOND_MS));
   return { figure, aside: distanceText(drive.metres), detail, tone };
 }
