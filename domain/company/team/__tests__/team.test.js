@@ -34,6 +34,11 @@ describe('joining', () => {
   );
 });
 
+test('a Spanish mobile typed in Andorra is asked for its country code', () => {
+  const { error } = driverJoinSchema('AD').shape.phone.safeParse('612345678');
+  expect(error.issues[0].message).toBe('common.phoneInvalid');
+});
+
 test('a company cannot be in an unknown zone', () => {
   const company = { name: 'Valira Tours', timezone: 'Europe/Atlantis', defaultLang: 'en' };
   expect(newCompanySchema().safeParse(company).error.issues[0].message).toBe(

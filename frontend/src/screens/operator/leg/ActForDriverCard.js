@@ -14,6 +14,8 @@ import {
 import EarlyStartNotice from './EarlyStartNotice';
 import useDispatcherTaps from './useDispatcherTaps';
 
+const STATE_AFTER = { start: 'in_progress', undo_start: 'dispatched', finish: 'done' };
+
 /** Starts or finishes a leg for a driver whose phone cannot, or takes back their slip. */
 export default function ActForDriverCard({ leg }) {
   const { t } = useTranslation();
@@ -47,6 +49,7 @@ export default function ActForDriverCard({ leg }) {
           title={t(`legs.${asked.type}.title`, { plate: leg.vehicle.plate })}
           text={t(`legs.${asked.type}.text`)}
           confirmLabel={t(boardsTheRest ? 'legs.finish.confirmAll' : `legs.${asked.type}.confirm`)}
+          hasLanded={() => leg.state === STATE_AFTER[asked.type]}
           onConfirm={() => send(...pickUps, asked)}
           onClose={() => setAsked(null)}
         >

@@ -13,10 +13,8 @@ import {
   VStack,
 } from '../../../components/ui';
 import { useFromPositions } from '../../../context/PositionsContext';
-import useAction from '../../../hooks/useAction';
 import useFormat from '../../../hooks/useFormat';
 import EarlyStartNotice from './EarlyStartNotice';
-import useDispatcherTaps from './useDispatcherTaps';
 
 /** The statuses that a guest can be given now. `onTap` gets the tap for the chosen one. */
 function MarkChoices({ leg, stop, guest, busy, onTap, onCount }) {
@@ -104,14 +102,15 @@ function EarlyPickupQuestion({ leg, busy, onConfirm, onCancel }) {
   );
 }
 
-/** Marks a guest for their driver, or corrects a mark however old it is. */
-export default function GuestMarks({ leg, stop, guest, onMarked }) {
+/**
+ * Marks a guest for their driver, or corrects a mark however old it is. `mark` is the `useAction`
+ * result that sends a tap.
+ */
+export default function GuestMarks({ leg, stop, guest, mark }) {
   const { t } = useTranslation();
-  const send = useDispatcherTaps(leg.id);
   const [counting, setCounting] = useState(false);
   const [heldTap, setHeldTap] = useState(null);
   const isEarly = useFromPositions(({ now }) => isEarlyToStart(leg, now));
-  const mark = useAction((tap) => send({ ...tap, guestId: guest.id }).then(onMarked));
   const askOrMark = (tap) => (isEarly && tap.type === 'pick_up' ? setHeldTap(tap) : mark.run(tap));
 
   function step() {

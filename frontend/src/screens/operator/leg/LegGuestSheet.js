@@ -2,10 +2,18 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import PickupTag from '../../../components/legs/PickupTag';
 import { HStack, KerbText, QuickButton, ScrollSheet, ThinRule } from '../../../components/ui';
+import useAction from '../../../hooks/useAction';
 import GuestContact from './GuestContact';
 import GuestFacts from './GuestFacts';
 import GuestMarks from './GuestMarks';
 import NoShowRecord from './NoShowRecord';
+import useDispatcherTaps from './useDispatcherTaps';
+
+const STATUS_AFTER = { pick_up: 'picked_up', no_show: 'no_show', undo: 'pending' };
+
+const showsTap = (guest, { type, boarded }) =>
+  guest.status === STATUS_AFTER[type] &&
+  (!boarded || boarded === (guest.boarded ?? guest.partySize));
 
 /** One guest of a leg, and all that a dispatcher can do for them. */
 export default function LegGuestSheet({ leg, stop, guest, onClose }) {
@@ -14,6 +22,11 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
   const pickup = { leg, stop, guest };
   const isNoShow = guest.status === 'no_show';
   const isBooked = !guest.cancelled && leg.state !== 'cancelled';
+  const send = useDispatcherTaps(leg.id);
+  const mark = useAction((tap) => send({ ...tap, guestId: guest.id }), {
+    hasLanded: (tap) => showsTap(guest, tap),
+    onDone: onClose,
+  });
 
   function goTo(route) {
     onClose();
@@ -21,13 +34,13 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
   }
 
   return (
-    <ScrollSheet title={guest.name} onClose={onClose}>
+    <ScrollSheet title={guest.name} busy={mark.busy} onClose={onClose}>
       <HStack spread wrap>
         <KerbText kind="strong">{t('common.people', { count: guest.partySize })}</KerbText>
         <PickupTag leg={leg} guest={guest} />
       </HStack>
       <GuestFacts {...pickup} />
-      {isBooked && <GuestMarks {...pickup} onMarked={onClose} />}
+      {isBooked && <GuestMarks {...pickup} mark={mark} />}
       <ThinRule />
       <GuestContact {...pickup} onCopied={onClose} />
       {isBooked && guest.status !== 'picked_up' && (
