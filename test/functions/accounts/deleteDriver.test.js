@@ -122,11 +122,13 @@ test('a leg that is given to a colleague during a deletion stays theirs', async 
   const colleague = await addDriver(company);
   const { legId } = await runUnderWay(company);
   const { commit } = WriteBatch.prototype;
-  // This write would wait for ever if the deletion held a lock on the leg.
-  vi.spyOn(WriteBatch.prototype, 'commit').mockImplementationOnce(async function overtaken() {
-    await db.doc(`legs/${legId}`).update({ driverId: colleague.uid });
-    return commit.call(this);
-  });
+  // The first commit marks the driver. A lock on the leg would block the write before the second.
+  vi.spyOn(WriteBatch.prototype, 'commit')
+    .mockImplementationOnce(commit)
+    .mockImplementationOnce(async function overtaken() {
+      await db.doc(`legs/${legId}`).update({ driverId: colleague.uid });
+      return commit.call(this);
+    });
   await deleteDriver.run({ caller: company.drivers[0], now: Date.now() });
   expect(await stored(`legs/${legId}`)).toMatchObject({ driverId: colleague.uid, version: 1 });
 });
