@@ -21,7 +21,12 @@ async function readRunToMark({ transaction, caller }, runId, changes) {
   const otherIds = changes.map(({ id }) => id).filter((id) => !onLegs.has(id));
   const others = await snapshotsOf(db, runRef(runId).collection('guests'), otherIds);
   // A guest who was removed meanwhile does not keep the rest from being recorded.
-  return { runId, legs, inNoLeg: others.map(recordOf).filter(Boolean), changes };
+  return {
+    runId,
+    legs,
+    inNoLeg: others.map(recordOf).filter((guest) => guest?.companyId === run.companyId),
+    changes,
+  };
 }
 
 function writeLeg(save, leg, marked) {

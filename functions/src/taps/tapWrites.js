@@ -34,7 +34,7 @@ const alertFor = (kind, event) => ({
 
 /**
  * Stores taps with their outcomes. Each refusal of a driver's work raises an alert. The work of
- * former drivers raises one for the whole leg, which has the leg's id.
+ * former drivers raises one for the whole leg, which has the leg's id and names the last guest.
  */
 export function writeEvents(transaction, { events, areLate }) {
   for (const { id, ...event } of events) {
@@ -42,7 +42,7 @@ export function writeEvents(transaction, { events, areLate }) {
   }
   const work = events.filter((event) => event.actorRole === 'driver' && isWorkTap(event));
   if (areLate) {
-    const last = work.at(-1);
+    const last = work.findLast(({ guestId }) => guestId) ?? work.at(-1);
     if (last) transaction.set(alertsRef().doc(last.legId), alertFor('late_taps', last));
     return;
   }
