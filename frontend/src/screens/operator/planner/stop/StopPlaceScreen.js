@@ -16,8 +16,8 @@ import {
 import { useCompany } from '../../../../context/CompanyContext';
 import { useServices } from '../../../../context/ServicesContext';
 import useAction from '../../../../hooks/useAction';
-import { TAP_SIZE } from '../../../../theme/theme';
 import useLeaveWhen from '../../../../hooks/useLeaveWhen';
+import { TAP_SIZE } from '../../../../theme/theme';
 
 /** A stop's pin and its note on where to wait, for this run alone or for later ones too. */
 export default function StopPlaceScreen({ draft: { edit }, stop }) {
@@ -34,8 +34,8 @@ export default function StopPlaceScreen({ draft: { edit }, stop }) {
   // The saved place may have changed since the stop copied it, so it takes only these changes.
   async function change(values) {
     const { point, ...texts } = dirtyFields;
-    if (savedPlace && remember) await services.places.save([saveOf(changes, savedPlace)]);
     const changes = { ...pickFields(values, Object.keys(texts)), ...(point && pointOf(values)) };
+    if (savedPlace && remember) await services.places.save([saveOf(changes, savedPlace)]);
     edit({ type: 'updateStop', stopId: stop.id, changes: stopFieldsOf(changes) });
   }
 
