@@ -128,6 +128,7 @@ describe('with no signal', () => {
 
     phone.signal.restore();
     const office = await openBoard();
+    await office.press(/^Needs attention/);
     expect(await office.findByText(/Taps from a replaced or suspended driver/)).toBeVisible();
     await expectPickedUp(annaOnServer);
     await waitFor(async () => expect(await storedText(phone)).not.toContain('Hotel Babot'));
