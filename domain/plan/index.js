@@ -1,4 +1,5 @@
 export { driverlessLegs } from './crewProblems.js';
+export { comesFrom, commitsOf, tokensGivenUp } from './day/commits.js';
 export { busyDuring } from './dispatch/busy.js';
 export { crewEdits, onlyFreeDriverId, vehiclesToOffer } from './dispatch/crew.js';
 export { copyRunEdits, meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
@@ -11,7 +12,7 @@ export {
 } from './dispatch/seating.js';
 export { subjectsOf } from './drafts/changes.js';
 export { compareWithSaved, keepingMine, keepingTheirs } from './drafts/conflicts.js';
-export { rebaseDraft, recordStep, replayDraft, withStep } from './drafts/steps.js';
+export { rebaseDraft, recordStep, replayDraft, saveRequest, withStep } from './drafts/steps.js';
 export { applyEdits, replayEdits } from './edits/replay.js';
 export { currentStop } from './edits/surroundings.js';
 export { fieldValues, GUEST, orNull, STOP } from './fields.js';
@@ -28,13 +29,13 @@ export {
   stopsOfLeg,
   wasServed,
 } from './parts.js';
-export { computeProblems, planProblems } from './problems.js';
+export { commitProblems, computeProblems, planProblems } from './problems.js';
 export { arrivalEdit, awaitedVehicles } from './replan/arrivals.js';
 export { crewConcerns, spareDrivers, spareVehicles } from './replan/crewChoices.js';
 export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
-export { reviewPlan } from './review.js';
+export { obstacleToUnseenSave, reviewPlan } from './review.js';
 export {
   awaitsRouting,
   hasOutdatedTimes,

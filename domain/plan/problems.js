@@ -1,6 +1,7 @@
 import { guestsAt, isVisited, waitingAt } from '@kerbtime/domain/route';
 import { finding, groupedBy, indexById, LIMITS } from '@kerbtime/domain/shared';
 import { crewProblems } from './crewProblems.js';
+import { stayProblems } from './day/stay.js';
 import { aboutStop, isSkippedStop, isSplit, stopsOfLeg } from './parts.js';
 import { hasOutdatedTimes, routesOf } from './routes.js';
 import { textProblems } from './textProblems.js';
@@ -35,6 +36,15 @@ export function computeProblems(plan) {
 function repeated(items) {
   const groups = [...groupedBy(items, (item) => item.id).values()];
   return groups.filter((group) => group.length > 1).map(([first]) => first);
+}
+
+/** Runs that are saved together must fit in one commit, as the largest single run does. */
+export function commitProblems(plans) {
+  const stops = plans.flatMap((plan) => plan.stops);
+  if (bookingCount(stops) > LIMITS.guestsPerRun) return [finding('common.tooLarge')];
+  const legs = plans.flatMap((plan) => plan.legs);
+  if (repeated(legs).length > 0) return [finding('common.invalidInput', { field: 'legs' })];
+  return textProblems({ stops, legs });
 }
 
 function repeatProblems(plan) {
@@ -78,5 +88,6 @@ export function planProblems(plan, company) {
     ...splitProblems(plan),
     ...crewProblems(plan, company),
     ...timeProblems(plan),
+    ...stayProblems(plan),
   ];
 }

@@ -1,7 +1,9 @@
 import { guestsAt } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
+import { compareWithSaved } from './drafts/conflicts.js';
 import { idleLegsOf } from './idleLegs.js';
 import { keepToldEdits } from './keepTold.js';
+import { isSplit } from './parts.js';
 import { planProblems } from './problems.js';
 import { plannedGuestSchema } from './schemas.js';
 import { toldChanges } from './told.js';
@@ -42,4 +44,19 @@ export function reviewPlan(plan, company) {
     toldChanges: toldChanges(plan, company.saved),
     keepTold: keepToldEdits(plan, company.saved),
   };
+}
+
+/**
+ * Why a draft cannot be saved along with others, where nobody sees its review, or null. Warnings
+ * about times matter only once drivers get them.
+ */
+export function obstacleToUnseenSave(draft, { vehicles, drivers }) {
+  const { plan, saved, dropped } = draft;
+  const review = reviewPlan(plan, { vehicles, drivers, saved });
+  const needsReview =
+    dropped.length > 0 ||
+    compareWithSaved(draft).conflicts.length > 0 ||
+    (isSplit(plan) && review.warnings.length > 0) ||
+    review.toldChanges.some(({ guest }) => guest.told);
+  return review.problems[0] ?? (needsReview ? finding('plans.needsReview') : null);
 }

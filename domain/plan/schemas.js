@@ -11,7 +11,7 @@ import {
   pointFields,
   pointSchema,
 } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
+import { sumBy, uniqBy } from 'es-toolkit';
 import { z } from 'zod';
 import { fieldSchemas, GUEST, orNull, STOP } from './fields.js';
 import { timingInputs } from './routes.js';
@@ -29,6 +29,7 @@ export const runDetailsSchema = z.object({
     { placeId, name: placeNameField, address, ...pointFields, note },
     'common.required',
   ),
+  staysUntil: orNull(clockField),
   bufferMin: z.int().min(0).max(LIMITS.bufferMin),
   lang: langField,
 });
@@ -77,7 +78,7 @@ const askedRouteSchema = routeSchema.extend({
 });
 
 const timingDetailsSchema = runDetailsSchema
-  .omit({ name: true, lang: true })
+  .omit({ name: true, lang: true, staysUntil: true })
   .extend({ meeting: pointSchema });
 
 const timingInputsSchema = timingDetailsSchema
@@ -94,7 +95,7 @@ const plannedLegSchema = z.object({
   approach: orNull(z.object({ arrivesAt: instantField, takesOver: z.boolean() })),
 });
 
-export const saveRunSchema = z.object({
+const oneSaveSchema = z.object({
   saveId: idField,
   plan: runDetailsSchema.extend({
     id: idField,
@@ -106,6 +107,19 @@ export const saveRunSchema = z.object({
     stops: z.array(plannedStopSchema),
   }),
 });
+
+/** One run's `saveId` and `plan`, or the `saves` of several runs for one commit. */
+export const saveRunSchema = oneSaveSchema
+  .partial()
+  .extend({
+    saves: z
+      .array(oneSaveSchema)
+      .min(1)
+      .max(LIMITS.runsPerSave)
+      .refine((saves) => uniqBy(saves, ({ plan }) => plan.id).length === saves.length)
+      .optional(),
+  })
+  .refine(({ saveId, plan, saves }) => (saves ? !plan : saveId && plan));
 
 export const computeRunSchema = timingDetailsSchema.extend({
   runId: idField,

@@ -14,6 +14,7 @@ export const DETAIL_FIELDS = [
   'date',
   'meetingTime',
   'meeting',
+  'staysUntil',
   'bufferMin',
   'lang',
 ];
@@ -42,6 +43,7 @@ export const blankPlan = (fields) => ({
   date: null,
   meetingTime: null,
   meeting: null,
+  staysUntil: null,
   bufferMin: DEFAULT_BUFFER_MIN,
   lang: 'en',
   meetingAt: null,

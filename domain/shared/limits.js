@@ -2,6 +2,7 @@ export const LIMITS = {
   stopsPerRun: 200,
   guestsPerRun: 2000,
   legsPerRun: 50,
+  runsPerSave: 50,
   partySize: 20,
   seats: 80,
   bufferMin: 30,

@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { guestKeyOf, guestRidesOf, markOf } from '@kerbtime/domain/guests';
 import { replayEdits } from '@kerbtime/domain/plan';
 import { computed, guestFor, legFor, newRun, savePlan } from '../../dev/client/runs.js';
@@ -53,3 +54,9 @@ export function marksForGuests(plan) {
 
 export const tellFirstGuest = (company, plan) =>
   company.owner.call('markTold', { marks: marksForGuests(plan).slice(0, 1) });
+
+/** Computes and saves several plans in one commit, and gives them as saved. */
+export async function saveTogether(company, plans, saveId = randomUUID()) {
+  const timed = await Promise.all(plans.map((plan) => computed(company, plan)));
+  return company.owner.call('saveRun', { saves: timed.map((plan) => ({ saveId, plan })) });
+}

@@ -35,7 +35,7 @@ export function newRunDetails({ date, lastRun, places, company, now }) {
 /** A plan's details and hotels in their order, without its guests, times or vehicles. */
 export function copyRunEdits(plan, { places, newId }) {
   const details = {
-    ...pickFields(plan, ['name', 'direction', 'meetingTime', 'bufferMin', 'lang']),
+    ...pickFields(plan, ['name', 'direction', 'meetingTime', 'staysUntil', 'bufferMin', 'lang']),
     meeting: latestMeeting(places, plan.meeting),
   };
   const stops = planRows(plan)

@@ -74,6 +74,9 @@ export const withStep = (draft, step, seen) => ({
   steps: [...draft.steps, step],
 });
 
+/** What `saveRun` takes for a draft and its replayed `plan`. */
+export const saveRequest = ({ plan, steps }) => ({ saveId: steps.at(-1).id, plan });
+
 const editsOf = (steps) => steps.flatMap((step) => step.edits);
 
 /** `{ plan, dropped }`: a draft's steps, replayed on the latest plan that it has. */

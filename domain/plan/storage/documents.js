@@ -1,4 +1,5 @@
 import { FULL_DAY_MS, groupedBy, pickFields } from '@kerbtime/domain/shared';
+import { stayEndOf } from '../day/stay.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { planTotals, stopsOfLeg } from '../parts.js';
 import { CLOCK_FIELDS, CREW_FIELDS } from '../shapes.js';
@@ -11,6 +12,7 @@ const SHARED_FIELDS = ['direction', 'date', 'bufferMin', 'lang', ...CLOCK_FIELDS
 
 export const runDocument = (plan) => ({
   ...pickFields(plan, ['id', 'name', 'meetingTime', 'version', 'saveIds', ...SHARED_FIELDS]),
+  staysUntil: plan.staysUntil,
   meetingPlaceId: plan.meeting.placeId,
   meetingName: plan.meeting.name,
   meetingAddress: plan.meeting.address,
@@ -55,6 +57,7 @@ export function legManifests(plan) {
     ...pickFields(plan, ['meeting', ...SHARED_FIELDS]),
     state: leg.cancelled ? 'cancelled' : (leg.state ?? 'dispatched'),
     runName: plan.name,
+    staysUntilAt: stayEndOf(plan),
     stops: stopsOfLeg(plan, leg.id).map(manifestStop),
   }));
 }

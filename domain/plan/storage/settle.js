@@ -39,10 +39,11 @@ function settleLeg(leg, before) {
   return { ...leg, ...crew, expected: expectedOf(leg), state: before.state };
 }
 
-function settleGuest({ stop, guest, before }, { meetingAt, timezone }, { now, newToken }) {
+function settleGuest({ stop, guest, before }, { meetingAt, timezone }, server) {
+  const { now, newToken, keptTokens } = server;
   const settled = before
     ? { ...before, ...fieldValues(GUEST.editable, guest) }
-    : { ...newGuest(guest), trackToken: newToken() };
+    : { ...newGuest(guest), trackToken: keptTokens?.get(guest.id) ?? newToken() };
   if (guest.promisedTime === null) return { ...settled, promised: null };
   if (!hasNewPromise(guest, before)) return settled;
   const near = stop.pickupTime ?? meetingAt;
@@ -104,7 +105,8 @@ function checkNobodyStranded(stored, next) {
 
 /**
  * The plan to store: what the dispatcher decided in `submitted`, with the statuses, arrivals and
- * tokens of `stored`. Refuses one that would undo any of those. `server` is `{ now, newToken }`.
+ * tokens of `stored`. Refuses one that would undo any of those. `server` is `{ now, newToken }`,
+ * and may have `keptTokens`: by guest id, the links that new guests have already.
  */
 export function settlePlan(stored, submitted, server) {
   const current = withGuestsReopened(movedToZone(stored, submitted), submitted);

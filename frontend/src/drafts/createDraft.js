@@ -8,6 +8,7 @@ import {
   recordStep,
   replayDraft,
   replayEdits,
+  saveRequest,
   timesEdit,
   timingRequest,
   untimedRoutes,
@@ -134,8 +135,8 @@ export function createDraft({ services, companyId, runId, kept }) {
   });
 
   /** Saves a view that the dispatcher has seen, and gives the saved plan. */
-  async function save({ plan, steps: seenSteps }) {
-    const saved = await services.runs.save({ saveId: seenSteps.at(-1).id, plan });
+  async function save(seen) {
+    const saved = await services.runs.save(saveRequest(seen));
     rebase(saved);
     return saved;
   }
@@ -156,6 +157,7 @@ export function createDraft({ services, companyId, runId, kept }) {
     computeAll: timeRequests.computeAll,
     computeWhatChanged: timeRequests.computeWhatChanged,
     reload: async () => rebase(await services.runs.load(runId)),
+    rebase,
     save,
     discard,
   };

@@ -3,6 +3,7 @@ import { pickFields } from '@kerbtime/domain/shared';
 import { observable } from '../utils/observable';
 import { createDraft } from './createDraft';
 import { draftName, readKeptDrafts, removeDraft, writeDraft } from './keptDrafts';
+import { saveDrafts } from './saveDrafts';
 
 const LISTED_FIELDS = ['id', 'state', 'date', 'name', 'meetingTime', 'timezone', 'utcOffsetMin'];
 
@@ -56,6 +57,12 @@ export async function openDraftStore({ services, store, companyId, today, onKeep
     return base.id;
   }
 
+  const draftOf = (runId) => drafts.get(runId) ?? open(runId);
+
+  /** See `saveDrafts`. */
+  const saveAll = (runIds, company) =>
+    saveDrafts(runIds.map(draftOf), { runs: services.runs, company });
+
   kept.forEach(({ summary, ...contents }) => open(summary.id, contents));
-  return { summaries, isIncomplete, draftOf: (runId) => drafts.get(runId) ?? open(runId), start };
+  return { summaries, isIncomplete, draftOf, start, saveAll };
 }

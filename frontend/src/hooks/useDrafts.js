@@ -2,12 +2,16 @@ import { useSyncExternalStore } from 'react';
 import { useCompany } from '../context/CompanyContext';
 import { useDraftStore } from '../context/DraftContext';
 
-/** A summary of each draft on this phone, and `startDraft(details)`, which gives a run id. */
+/**
+ * A summary of each draft on this phone; `startDraft(details)`, which gives a run id; and
+ * `saveDrafts(runIds)`, which gives `{ savedIds, failed }`.
+ */
 export default function useDrafts() {
-  const { company } = useCompany();
-  const { summaries, start } = useDraftStore();
+  const { company, vehicles, drivers } = useCompany();
+  const { summaries, start, saveAll } = useDraftStore();
   return {
     drafts: useSyncExternalStore(summaries.subscribe, summaries.get),
+    saveDrafts: (runIds) => saveAll(runIds, { vehicles, drivers }),
     startDraft: (details) =>
       start({
         ...details,

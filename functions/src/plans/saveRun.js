@@ -2,21 +2,24 @@ import {
   applyEdits,
   assemblePlan,
   blankPlan,
+  commitProblems,
   computeProblems,
   idleLegEdits,
   isWholeRun,
   planProblems,
   saveRunSchema,
   settlePlan,
+  tokensGivenUp,
 } from '@kerbtime/domain/plan';
 import { guestsAt, meetingClock } from '@kerbtime/domain/route';
-import { refusal } from '@kerbtime/domain/shared';
+import { indexById, refusal } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { newToken } from '../core/tokens.js';
 import { countAdditions } from '../store/additions.js';
-import { checkedCompany } from '../store/company.js';
+import { checkedCompany, readCompany } from '../store/company.js';
 import { runRef } from '../store/refs.js';
 import { updateRunState } from '../taps/runState.js';
 import { checkAgencies, checkNewLegs, lockNewCrew, vehiclesAtHand } from './references.js';
@@ -54,55 +57,102 @@ async function readRecords(run) {
   return records;
 }
 
-/** Gives the saved plan, or null if this save was stored before. */
-async function attemptSave(transaction, { caller, input, now }) {
-  const { companyId } = caller;
-  const { saveId, plan } = input;
-  const [company, runSnapshot] = await Promise.all([
-    checkedCompany(transaction, companyId),
-    runRef(plan.id).get(),
-  ]);
-  const run = runIfSaved(runSnapshot, companyId);
+/** Gives a save's `{ submitted, stored, records }`, or null if it was stored before. */
+async function readSave(save, runSnapshot, company) {
+  const { saveId, plan } = save;
+  const run = runIfSaved(runSnapshot, company.id);
   if (run?.saveIds.includes(saveId)) return null;
-  const submitted = asNextVersion(input, run, company.timezone);
+  const submitted = asNextVersion(save, run, company.timezone);
 
   const records = await readRecords(run);
-  const { legs, guests } = records;
-  await Promise.all([checkAgencies({ companyId, plan, guests }), checkNewLegs(plan, run)]);
-  const crew = await lockNewCrew(transaction, { companyId, plan, legs });
-
-  const stored = run ? assemblePlan(records) : blankPlan({ id: plan.id });
-  const settled = settlePlan(stored, submitted, { now, newToken });
-  const vehicles = vehiclesAtHand(crew, legs);
-  refuseFirst(planProblems(settled, { vehicles, drivers: crew.drivers, saved: stored }));
-  const next = applyEdits(settled, idleLegEdits(settled));
-  const additions = { runs: run ? 0 : 1, guests: guestsAt(next.stops).length - guests.length };
-  await countAdditions(companyId, additions, now);
-  return assemblePlan(writePlan({ transaction, caller, now, vehicles, stored, next }, records));
+  await Promise.all([
+    checkAgencies({ companyId: company.id, plan, guests: records.guests }),
+    checkNewLegs(plan, run),
+  ]);
+  return { submitted, records, stored: run ? assemblePlan(records) : blankPlan({ id: plan.id }) };
 }
 
-async function saveOnLatest(call, attempt = 1) {
+/** Gives `{ stored, settled, records }` for each of the saves that are not stored yet. */
+async function settleSaves(saves, { caller, now }) {
+  const [company, runSnapshots] = await Promise.all([
+    readCompany(caller),
+    db.getAll(...saves.map(({ plan }) => runRef(plan.id))),
+  ]);
+  const read = (save, index) => readSave(save, runSnapshots[index], company);
+  const unsaved = (await Promise.all(saves.map(read))).filter(Boolean);
+
+  const changes = unsaved.map(({ stored, submitted }) => ({ saved: stored, plan: submitted }));
+  const server = { now, newToken, keptTokens: tokensGivenUp(changes) };
+  return unsaved.map(({ submitted, stored, records }) => ({
+    stored,
+    records,
+    settled: settlePlan(stored, submitted, server),
+  }));
+}
+
+/** Checks a run against its locked crew, and adds the `next` plan to store and its `vehicles`. */
+async function withCheckedCrew(transaction, companyId, run) {
+  const { stored, settled, records } = run;
+  const crew = await lockNewCrew(transaction, { companyId, plan: settled, legs: records.legs });
+  const vehicles = vehiclesAtHand(crew, records.legs);
+  refuseFirst(planProblems(settled, { vehicles, drivers: crew.drivers, saved: stored }));
+  return { ...run, vehicles, next: applyEdits(settled, idleLegEdits(settled)) };
+}
+
+const additionsOf = (runs) => ({
+  runs: runs.filter(({ records }) => !records.run).length,
+  guests: sumBy(runs, ({ next, records }) => guestsAt(next.stops).length - records.guests.length),
+});
+
+/** Gives the plans that it stored. */
+async function attemptSave(saves, call) {
+  const { caller, now } = call;
+  const settled = await settleSaves(saves, call);
+
+  return db.runTransaction(async (transaction) => {
+    await checkedCompany(transaction, caller.companyId);
+    const runs = [];
+    for (const run of settled) runs.push(await withCheckedCrew(transaction, caller.companyId, run));
+    await countAdditions(caller.companyId, additionsOf(runs), now);
+    return runs.map(({ records, ...run }) =>
+      assemblePlan(writePlan({ transaction, caller, now, ...run }, records)),
+    );
+  });
+}
+
+async function saveOnLatest(saves, call, attempt = 1) {
   try {
-    return await db.runTransaction((transaction) => attemptSave(transaction, call));
+    return await attemptSave(saves, call);
   } catch (error) {
     if (!OVERTAKEN_CODES.includes(error.code)) throw error;
     if (attempt === MOST_ATTEMPTS) throw refusal('plans.runChanged');
-    return saveOnLatest(call, attempt + 1);
+    return saveOnLatest(saves, call, attempt + 1);
   }
 }
 
-/** Checks and stores a first save, a dispatch or a re-plan, and gives the plan as saved. */
+/**
+ * Checks and stores a first save, a dispatch or a re-plan, and gives the plan as saved. The `saves`
+ * of several runs are stored together or not at all, and give a list.
+ */
 export const saveRun = {
   caller: operator,
   oldestApp: '2.0.0',
   input: saveRunSchema,
   options: { memory: '512MiB' },
   async run(call) {
-    const subject = { companyId: call.caller.companyId, runId: call.input.plan.id };
-    refuseFirst(computeProblems(call.input.plan));
-    const saved = await saveOnLatest(call);
-    // A leg that the save left alone may have finished meanwhile, and have been the last one open.
-    await updateRunState(subject);
-    return saved ?? readPlan(subject);
+    const { caller, input } = call;
+    const saves = input.saves ?? [input];
+    refuseFirst(saves.flatMap(({ plan }) => computeProblems(plan)));
+    refuseFirst(commitProblems(saves.map(({ plan }) => plan)));
+    const stored = indexById(await saveOnLatest(saves, call));
+
+    async function savedPlan({ plan }) {
+      const subject = { companyId: caller.companyId, runId: plan.id };
+      // A leg that the save left alone may have finished meanwhile, and have been the last one open.
+      await updateRunState(subject);
+      return stored.get(plan.id) ?? readPlan(subject);
+    }
+    const plans = await Promise.all(saves.map(savedPlan));
+    return input.saves ? plans : plans[0];
   },
 };

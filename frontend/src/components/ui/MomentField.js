@@ -2,10 +2,14 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '../../context/ServicesContext';
 import useFormat from '../../hooks/useFormat';
+import KerbButton from './KerbButton';
 import PressField from './PressField';
 
-/** A 'YYYY-MM-DD' day (`mode` 'date') or an 'HH:mm' time ('time'), from the phone's own picker. */
-export default function MomentField({ mode, value, onChange, ...field }) {
+/**
+ * A 'YYYY-MM-DD' day (`mode` 'date') or an 'HH:mm' time ('time'), from the phone's own picker. One
+ * that is optional has a `clearLabel`, for the button that empties it.
+ */
+export default function MomentField({ mode, value, onChange, clearLabel, ...field }) {
   const { t } = useTranslation();
   const { MomentPicker } = useServices();
   const format = useFormat();
@@ -20,6 +24,9 @@ export default function MomentField({ mode, value, onChange, ...field }) {
         onPress={() => setOpen(true)}
         {...field}
       />
+      {clearLabel && value && (
+        <KerbButton fill="none" size="small" label={clearLabel} onPress={() => onChange(null)} />
+      )}
       {open && (
         <MomentPicker
           title={field.label}

@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { runDetailsSchema } from '@kerbtime/domain/plan';
+import { boardsAtStops } from '@kerbtime/domain/route';
 import { LIMITS, pickFields } from '@kerbtime/domain/shared';
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useEffect } from 'react';
@@ -64,6 +65,15 @@ export default function RunDetailsScreen({ draft }) {
       <BoundField as={MomentField} mode="time" {...field('meetingTime')} />
       <BoundField as={MomentField} mode="date" {...field('date')} />
       <BoundInput placeholder={t('planner.details.nameExample')} {...field('name')} />
+      {boardsAtStops(plan) && (
+        <BoundField
+          as={MomentField}
+          mode="time"
+          hint={t('planner.details.staysHint')}
+          clearLabel={t('planner.details.noStay')}
+          {...field('staysUntil')}
+        />
+      )}
       <BoundField
         as={CountField}
         min={0}

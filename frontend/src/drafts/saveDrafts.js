@@ -1,0 +1,69 @@
+import { comesFrom, commitsOf, obstacleToUnseenSave, saveRequest } from '@kerbtime/domain/plan';
+import { refusal } from '@kerbtime/domain/shared';
+
+/** Refusals that a newer plan or newer times can put right. */
+const OUTDATED_REASONS = ['plans.runChanged', 'plans.timesOutdated', 'plans.timesExpired'];
+
+const hasEdits = (draft) => draft.get().steps.length > 0;
+
+async function saveAsTheyAre(drafts, { runs, company }) {
+  await Promise.all(drafts.map((draft) => draft.computeWhatChanged()));
+  const edited = drafts.filter(hasEdits);
+  if (edited.length === 0) return;
+
+  const views = edited.map((draft) => draft.get());
+  const obstacle = views.map((view) => obstacleToUnseenSave(view, company)).find(Boolean);
+  if (obstacle) throw refusal(obstacle.reason, obstacle.params);
+  const plans = await runs.save({ saves: views.map(saveRequest) });
+  edited.forEach((draft, index) => draft.rebase(plans[index]));
+}
+
+/** A draft may turn out to be saved already, by a try whose reply was lost. */
+async function bringUpToDate(draft, { reason, params }) {
+  if (reason === 'plans.timesOutdated') await draft.computeAll();
+  else if (reason === 'plans.timesExpired') {
+    draft.edit(...params.legIds.map((legId) => ({ type: 'retimeLeg', legId })));
+  } else {
+    await draft.reload().catch((failure) => {
+      const isNewRun = failure.reason === 'common.notFound';
+      if (!isNewRun) throw failure;
+    });
+  }
+}
+
+async function saveTogether(drafts, context) {
+  try {
+    await saveAsTheyAre(drafts, context);
+  } catch (failure) {
+    if (!OUTDATED_REASONS.includes(failure.reason)) throw failure;
+    await Promise.all(drafts.map((draft) => bringUpToDate(draft, failure)));
+    await saveAsTheyAre(drafts, context);
+  }
+}
+
+/**
+ * Computes and saves several runs' drafts. Gives the `savedIds`, and a `{ plan, error }` for each run
+ * that `failed`, which keeps its draft. `context` has the `runs` service, and the `company`'s
+ * `vehicles` and `drivers`.
+ */
+export async function saveDrafts(drafts, context) {
+  // A draft whose times cannot be had now is tried again with its commit, and fails there.
+  await Promise.allSettled(drafts.filter(hasEdits).map((draft) => draft.computeWhatChanged()));
+  const changes = drafts.filter(hasEdits).map((draft) => ({ ...draft.get(), draft }));
+  const savedIds = [];
+  const failed = [];
+
+  for (const commit of commitsOf(changes)) {
+    try {
+      if (comesFrom(commit, failed)) throw refusal('plans.sourceUnsaved');
+      await saveTogether(
+        commit.map(({ draft }) => draft),
+        context,
+      );
+      savedIds.push(...commit.map(({ plan }) => plan.id));
+    } catch (error) {
+      failed.push(...commit.map(({ plan }) => ({ plan, error })));
+    }
+  }
+  return { savedIds, failed };
+}
