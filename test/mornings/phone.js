@@ -5,7 +5,7 @@ import {
   legWithTaps,
   watchDeparture,
 } from '@kerbtime/domain/driving';
-import { awaitsTakeOver } from '@kerbtime/domain/route';
+import { awaitsTakeOver, openHaltOf } from '@kerbtime/domain/route';
 import { isSamePoint } from '@kerbtime/domain/shared';
 import { DRIVERS } from './server.js';
 
@@ -22,6 +22,17 @@ export function createPhone({ server, time, newId, verdicts }, legId) {
   let approach = null;
   let watch = null;
   let pulledUpAt = null;
+
+  function noteDeparture(fix) {
+    const seen = watchDeparture(watch, { leg: phone.leg, fix, now: time.now });
+    watch = seen.watch;
+    phone.tap(...seen.taps);
+  }
+
+  function exchange() {
+    phone.sendTaps();
+    phone.leg = server.legOf(legId);
+  }
 
   const phone = {
     driverId: driver.id,
@@ -42,9 +53,7 @@ export function createPhone({ server, time, newId, verdicts }, legId) {
       const { now } = time;
       const fix = { ...spot, speed: isSamePoint(spot, visit) ? 0 : 10, accuracy: 0, at: now };
       phone.fix = fix;
-      const seen = watchDeparture(watch, { leg: phone.leg, fix, now });
-      watch = seen.watch;
-      phone.tap(...seen.taps);
+      noteDeparture(fix);
 
       approach = advanceApproach(approach, { visit, fix, routes: null });
       const pulledUp = driveAhead(approach).hasPulledUp ? visit.id : null;
@@ -61,9 +70,15 @@ export function createPhone({ server, time, newId, verdicts }, legId) {
     },
 
     sync(spot) {
-      phone.sendTaps();
-      phone.leg = server.legOf(legId);
-      if (isDriven(phone.leg)) server.receiveFix(legId, { ...spot, at: time.now });
+      const fix = { ...spot, accuracy: 0, at: time.now };
+      const standingId = openHaltOf(phone.leg)?.visitId;
+      exchange();
+      // Another phone's halt is held against this one's next two fixes, which come within seconds.
+      if (isDriven(phone.leg) && openHaltOf(phone.leg)?.visitId !== standingId) {
+        [fix, fix].forEach(noteDeparture);
+        exchange();
+      }
+      if (isDriven(phone.leg)) server.receiveFix(legId, fix);
       else pulledUpAt = null;
     },
   };

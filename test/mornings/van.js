@@ -23,7 +23,7 @@ function isValidMark({ leg, driverId, stopId, guestId, isNoShow, now }) {
 }
 
 /**
- * Makes a leg's van, and keeps the truth about it: its `spot`, its `stays` at visits, and the
+ * Makes a leg's van, and keeps the truth about it: its `spot`, its `stays` at hotels, and the
  * `validMarks` of its drivers.
  */
 export function createVan(morning, legId) {
@@ -41,12 +41,14 @@ export function createVan(morning, legId) {
 
   let stay = null;
 
+  /** A stay is at a place, which can be that of several visits. */
   function noteStay(visit) {
-    if (stay?.visitId !== visit.id) {
-      stay = { visitId: visit.id, spot: van.spot, ticksAway: 0, from: time.now, plates: new Set() };
+    if (!stay || !isSamePoint(stay.spot, visit)) {
+      stay = { spot: visit, ticksAway: 0, from: time.now, untilByVisit: {}, plates: new Set() };
       van.stays.push(stay);
     }
     stay.until = time.now;
+    stay.untilByVisit[visit.id] = time.now;
     stay.plates.add(server.legOf(legId).vehicle.plate);
   }
 
@@ -79,7 +81,7 @@ export function createVan(morning, legId) {
     const { phone } = van;
     const { now } = time;
     if (!isDriven(phone.leg) || (isNoShow && now < noShowFrom(stop, guest))) return;
-    if (isSamePoint(van.spot, stop)) noteStay(stop);
+    if (metresBetween(van.spot, stop) <= GROUNDS_M) noteStay(stop);
 
     const kerb = { leg: phone.leg, visit: stop, fix: phone.fix };
     const tapId = phone.tap(...(isNoShow ? noShowTaps(kerb, guest) : pickUpTaps(kerb, [guest])));
