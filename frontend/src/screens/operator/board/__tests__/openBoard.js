@@ -2,10 +2,12 @@ import { encodeLine } from '@kerbtime/domain/driving';
 import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
 import { act, render } from '@testing-library/react-native';
 import { View } from 'react-native';
+import { fakeStorage } from '../../../../../../test/flows/support/parts/storage.js';
 import CompanyProvider from '../../../../components/providers/CompanyProvider';
 import LegsAndAlertsProvider from '../../../../components/providers/LegsAndAlertsProvider';
 import PositionsProvider from '../../../../components/providers/PositionsProvider';
 import { useCompany } from '../../../../context/CompanyContext';
+import { CurrentUserContext } from '../../../../context/CurrentUserContext';
 import { LookProvider } from '../../../../context/LookContext';
 import { ServicesContext } from '../../../../context/ServicesContext';
 import { ToastProvider } from '../../../../context/ToastContext';
@@ -13,6 +15,7 @@ import { TranslationProvider } from '../../../../context/TranslationContext';
 import RouteStack from '../../../../navigation/RouteStack';
 import { TYPEFACES } from '../../../../theme/theme';
 import { observable } from '../../../../utils/observable';
+import { userStore } from '../../../../utils/userStore';
 import legRoutes from '../../leg';
 import BoardScreen from '../BoardScreen';
 import boardRoutes from '../index';
@@ -116,11 +119,13 @@ export async function openBoard({
     <ServicesContext value={services}>
       <LookProvider IconSet={View} typefaces={TYPEFACES}>
         <TranslationProvider>
-          <CompanyProvider companyId="company">
-            <ToastProvider>
-              <LoadedBoard />
-            </ToastProvider>
-          </CompanyProvider>
+          <CurrentUserContext value={{ store: userStore(fakeStorage(), 'dispatcher') }}>
+            <CompanyProvider companyId="company">
+              <ToastProvider>
+                <LoadedBoard />
+              </ToastProvider>
+            </CompanyProvider>
+          </CurrentUserContext>
         </TranslationProvider>
       </LookProvider>
     </ServicesContext>,
