@@ -1,4 +1,4 @@
-import { headCounts, lastArrivalAt } from '@kerbtime/domain/route';
+import { headCounts, lastArrivalAt, markedIfKept } from '@kerbtime/domain/route';
 import { dayInZone, dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
@@ -22,7 +22,7 @@ function useBannerText({ leg, visit, drive }) {
   const distanceText = useDistanceText();
   const { now } = useDriverLegs();
   const place = visit.name;
-  const dueTime = format.runTime(visit.dueAt, leg);
+  const dueTime = markedIfKept(visit.stop, format.runTime(visit.dueAt, leg));
 
   function whileDriving() {
     const { hasArrived, turn, metresToTurn, metres, isOnRoute } = drive;
@@ -32,7 +32,7 @@ function useBannerText({ leg, visit, drive }) {
       return { icon: 'flag', headline, text: t('driver.banner.finishNow') };
     }
     if (hasArrived) {
-      const text = visit.stop?.note || t('driver.banner.at', { place });
+      const text = visit.note || t('driver.banner.at', { place });
       return { icon: 'location', headline: t('driver.banner.arrived'), text };
     }
     if (turn) {

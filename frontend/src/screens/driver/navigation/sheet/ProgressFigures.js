@@ -1,4 +1,10 @@
-import { isOpenLeg, legStanding, startDueAt, stopsToServe } from '@kerbtime/domain/route';
+import {
+  isOpenLeg,
+  legStanding,
+  markedIfKept,
+  startDueAt,
+  stopsToServe,
+} from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import usePunctuality from '../../../../components/legs/usePunctuality';
@@ -33,7 +39,7 @@ function useProgressText({ leg, visit, drive, fix }) {
   if (drive.hasArrived || arrivedAt) {
     const detail = isLateFurtherOn
       ? t('driver.sheet.furtherOn')
-      : t('driver.sheet.dueAt', { time: time(visit.dueAt) });
+      : t('driver.sheet.dueAt', { time: markedIfKept(visit.stop, time(visit.dueAt)) });
     return { figure: label, detail, tone };
   }
 

@@ -2,7 +2,7 @@ import { arrivalToUndo } from '@kerbtime/domain/driving';
 import { headCounts, isStandingAt, openHaltOf, waitingAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Glyph, HStack, KerbText, ScrollSheet } from '../../../../components/ui';
+import { KerbText, ScrollSheet } from '../../../../components/ui';
 import MapAppButtons from '../sheet/MapAppButtons';
 import ArrivedButton from './ArrivedButton';
 import BookingRow from './BookingRow';
@@ -87,14 +87,6 @@ export default function StopSection({ visit, isCurrent }) {
       >
         {StopButton && <StopButton visit={visit} />}
       </VisitHeading>
-      {Boolean(stop.note) && (
-        <HStack gap="xs" align="flex-start">
-          <Glyph name="information-circle" size={18} tone="warn" />
-          <KerbText kind="detailStrong" tone="warn" grow>
-            {stop.note}
-          </KerbText>
-        </HStack>
-      )}
       {stop.guests.map((guest) => (
         <BookingRow key={guest.id} stop={stop} guest={guest} />
       ))}

@@ -1,3 +1,6 @@
+import { markedIfKept } from '@kerbtime/domain/route';
+import { dotted } from '@kerbtime/domain/shared';
+import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Glyph, HStack, KerbText, VStack } from '../../../../components/ui';
 import { themedStyles } from '../../../../context/LookContext';
@@ -12,6 +15,7 @@ const DISC_SIZE = 24;
  * The disc shows the `icon`, or else the visit's number.
  */
 export default function VisitHeading({ visit, state, icon, detail, children }) {
+  const { t } = useTranslation();
   const format = useFormat();
   const styles = useStyles();
   const { leg } = useTimeline();
@@ -39,10 +43,10 @@ export default function VisitHeading({ visit, state, icon, detail, children }) {
           </KerbText>
           <HStack wrap style={styles.facts}>
             <KerbText kind="figure" style={styles.time} {...TIGHT_TEXT}>
-              {format.runTime(visit.dueAt, leg)}
+              {markedIfKept(visit.stop, format.runTime(visit.dueAt, leg))}
             </KerbText>
             <KerbText kind="detail" tone="quiet" {...TIGHT_TEXT}>
-              {detail}
+              {dotted(visit.stop?.notComputed && t('planner.tags.notComputed'), detail)}
             </KerbText>
           </HStack>
         </VStack>
@@ -52,6 +56,14 @@ export default function VisitHeading({ visit, state, icon, detail, children }) {
         <KerbText kind="detail" tone="quiet" style={styles.address} {...TIGHT_TEXT}>
           {visit.address}
         </KerbText>
+      )}
+      {Boolean(visit.note) && (
+        <HStack gap="xs" align="flex-start">
+          <Glyph name="information-circle" size={18} tone="warn" />
+          <KerbText kind="detailStrong" tone="warn" grow>
+            {visit.note}
+          </KerbText>
+        </HStack>
       )}
     </VStack>
   );
