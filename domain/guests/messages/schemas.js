@@ -48,6 +48,7 @@ export const markToldSchema = z.object({
 /** `only` sends to one recipient by hand, if their attempt is still the one that was seen. */
 export const sendMessagesSchema = z.object({
   date: dateField,
+  changesOnly: z.boolean().default(false),
   only: orNull(z.object({ key: markSchema.shape.key, attemptId: orNull(idField) })),
 });
 

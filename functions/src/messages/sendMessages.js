@@ -13,7 +13,8 @@ const CLAIMED_AT_ONCE = 50;
 /** Nobody is claimed later than this, so that the call is not cut off in the middle of a batch. */
 const LAST_CLAIM_AFTER_MS = 6 * MINUTE_MS;
 
-function isAskedFor(recipient, { only }) {
+function isAskedFor(recipient, { changesOnly, only }) {
+  if (changesOnly && recipient.state !== 'changed') return false;
   if (!only) return isDueByMail(recipient);
   const { key, isMailable, attempt, mailState } = recipient;
   const isAsSeen = key === only.key && (attempt?.id ?? null) === only.attemptId;

@@ -11,7 +11,7 @@ import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';
 import { stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
-import { dispatchedRun, firstGuest, replan } from '../../support/runs.js';
+import { dispatchedRun, firstGuest, replan, tellFirstGuest } from '../../support/runs.js';
 
 const [ANNA, LUC] = ['anna@example.com', 'luc@example.com'];
 
@@ -46,8 +46,8 @@ async function aDay({ stops = STOPS, onMail, smtp, isConfirmed = true } = {}) {
     plan,
     inbox,
     mailsTo: (address) => inbox.filter(({ to }) => to === address),
-    send: (only = null) =>
-      sendMessages.run({ ...services, input: { date: plan.date, only }, now: Date.now() }),
+    send: (whom) =>
+      sendMessages.run({ ...services, input: { date: plan.date, ...whom }, now: Date.now() }),
     recipient: async (name) => (await recipients()).find((one) => one.name === name),
     toldNames: async () =>
       recipientsIn(await recipients(), 'told')
@@ -127,6 +127,14 @@ test('after a re-plan, only those whom it affects are written to again', async (
   expect(again.sort()).toEqual([ANNA, company.drivers[0].email].sort());
 });
 
+test('Send changes leaves out those who were never told', async () => {
+  const { company, plan, inbox, send } = await aDay();
+  await tellFirstGuest(company, plan);
+  await replan(company, plan, [{ type: 'pinStop', stopId: plan.stops[0].id, time: '08:00' }]);
+  await send({ changesOnly: true });
+  expect(inbox.map(({ to }) => to)).toEqual([ANNA]);
+});
+
 test('a guest’s name stays text, and adds no header or recipient', async () => {
   const name = '<b>Eve</b>\r\nBcc: eve@example.com\r\n.\r\nQUIT';
   const day = await aDay({ stops: [{ place: PLACES.jaume, guests: [{ name, email: ANNA }] }] });
@@ -191,8 +199,8 @@ test('a mail in doubt is sent again by hand, once however often that is asked fo
   const day = await aDay({ onMail: ({ to }, { hangUp }) => to === LUC && hangUp() });
   await day.send();
   const { key, attempt } = await day.recipient('Luc Martin');
-  await day.send({ key, attemptId: attempt.id });
-  await day.send({ key, attemptId: attempt.id });
+  await day.send({ only: { key, attemptId: attempt.id } });
+  await day.send({ only: { key, attemptId: attempt.id } });
   expect(day.mailsTo(LUC)).toHaveLength(2);
 });
 

@@ -16,6 +16,7 @@ import { pathsMentioning } from '../accounts/traces.js';
 const PERSONAL = {
   name: 'Anna Weber',
   phone: '+4915112345678',
+  email: 'anna@example.com',
   note: 'Wheelchair',
   reference: 'GYG-77',
 };

@@ -147,21 +147,24 @@ export default function RunsScreen({ navigation }) {
           onPress={() => setChosenDate(newRun.start(date))}
         />
       }
-      footer={
-        saved.size > 0 && (
-          <KerbButton
-            fill="wash"
-            icon="send"
-            label={t('tell.title')}
-            onPress={() => navigation.navigate('TellEveryone', { date })}
-          />
-        )
-      }
     >
       <CardList
         data={onDay.sort(byMeetingTime)}
         renderItem={({ item }) => cardOf(item)}
-        ListHeaderComponent={<DaySwitcher date={date} today={today} onChange={setChosenDate} />}
+        ListHeaderComponent={
+          <>
+            <DaySwitcher date={date} today={today} onChange={setChosenDate} />
+            {saved.size > 0 && (
+              <KerbButton
+                fill="wash"
+                size="small"
+                icon="send"
+                label={t('tell.title')}
+                onPress={() => navigation.navigate('TellEveryone', { date })}
+              />
+            )}
+          </>
+        }
         ListFooterComponent={
           <>
             <LiveContent live={live}>{() => emptyDay}</LiveContent>

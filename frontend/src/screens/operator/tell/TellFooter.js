@@ -1,4 +1,4 @@
-import { isDueByMail } from '@kerbtime/domain/guests';
+import { isDueByMail, recipientsIn } from '@kerbtime/domain/guests';
 import { maxBy } from 'es-toolkit';
 import { useTranslation } from 'react-i18next';
 import { FailureNotice, HStack, KerbButton, KerbText, NoticeBox } from '../../../components/ui';
@@ -20,18 +20,23 @@ function UnrecordedNotice({ marks }) {
   );
 }
 
-/** Undo for the last message sent by hand, and Send all, which shows its own progress. */
+/**
+ * Undo for the last message sent by hand, and the button that e-mails, which shows its own progress.
+ * Changes go first and at one tap, as those people are relying on something that no longer holds.
+ */
 export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
   const { t } = useTranslation();
   const online = useOnline();
   const latest = maxBy(recipients, ({ toldAt }) => toldAt);
   const due = recipients.filter(isDueByMail).length;
+  const changes = recipientsIn(recipients, 'changed').filter(isDueByMail).length;
   // These show a colleague's sending too, and one from before the app was closed.
   const claimed = recipients.filter(({ mailState }) => mailState === 'sending').length;
   const isSending = mailer.busy || claimed > 0;
 
   function label() {
     if (isSending) return t('tell.sending', { left: due + claimed });
+    if (changes > 0) return t('tell.sendChanges', { due: changes });
     return due > 0 ? t('tell.sendAll', { due }) : t('tell.noMailDue');
   }
 
@@ -58,7 +63,7 @@ export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
         label={label()}
         busy={isSending}
         disabled={!isSending && (due === 0 || !online)}
-        onPress={onSendAll}
+        onPress={changes > 0 ? mailer.sendChanges : onSendAll}
       />
     </>
   );

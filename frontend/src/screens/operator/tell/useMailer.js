@@ -4,14 +4,14 @@ import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 import useAction from '../../../hooks/useAction';
 
-/** Has the server e-mail everyone who is due a message about a day, or one recipient. */
+/** Has the server e-mail everyone who is due a message about a day, those with a change, or one. */
 export default function useMailer(date) {
   const { t } = useTranslation();
   const { messages } = useServices();
   const toast = useToast();
 
-  const { busy, error, run } = useAction(async (only) => {
-    const { sent, unsent } = await messages.send({ date, only });
+  const { busy, error, run } = useAction(async (whom) => {
+    const { sent, unsent } = await messages.send({ date, ...whom });
     if (sent > 0) toast(t('tell.sent', { count: sent }));
     if (unsent > 0) throw refusal('tell.someUnsent', { sent, total: sent + unsent });
   });
@@ -19,7 +19,8 @@ export default function useMailer(date) {
   return {
     busy,
     error,
-    sendAll: () => run(null),
-    sendOne: ({ key, attempt }) => run({ key, attemptId: attempt?.id ?? null }),
+    sendAll: () => run({}),
+    sendChanges: () => run({ changesOnly: true }),
+    sendOne: ({ key, attempt }) => run({ only: { key, attemptId: attempt?.id ?? null } }),
   };
 }
