@@ -10,7 +10,7 @@ export {
   splitStopEdits,
   unseatedStops,
 } from './dispatch/seating.js';
-export { subjectsOf } from './drafts/changes.js';
+export { planChanges, subjectsOf } from './drafts/changes.js';
 export { compareWithSaved, keepingMine, keepingTheirs } from './drafts/conflicts.js';
 export { rebaseDraft, recordStep, replayDraft, saveRequest, withStep } from './drafts/steps.js';
 export { applyEdits, replayEdits } from './edits/replay.js';
@@ -39,7 +39,6 @@ export { obstacleToUnseenSave, reviewPlan } from './review.js';
 export {
   awaitsRouting,
   hasOutdatedTimes,
-  inputsOfRoutes,
   needsCompute,
   outdatedStopIds,
   routesOf,

@@ -1,3 +1,4 @@
+import { legsOf, partiesAt } from './solver/answer.js';
 import { costOfDay, withLegsOf } from './solver/legs.js';
 import { prepareProblem } from './solver/problem.js';
 import { search } from './solver/search.js';
@@ -19,19 +20,10 @@ export function suggestDay(day) {
   const problem = prepareProblem(day);
   const hasChoices = problem.stops.length > 0 && problem.vehicles.length > 0;
   const { days, unplaced } = hasChoices ? search(problem) : { days: null, unplaced: problem.stops };
-  const legs = days ? onSmallestVehicles(problem.vehicles, days).flat() : [];
   return {
-    legs: legs.filter((leg) => leg.run).map(describeLeg),
-    unseated: unplaced.flatMap(({ run, parties }) =>
-      parties.map((party) => ({ run: run.index, party: party.number })),
-    ),
+    legs: days ? legsOf(onSmallestVehicles(problem.vehicles, days)) : [],
+    unseated: unplaced.flatMap(partiesAt),
   };
-}
-
-function describeLeg({ run, vehicle, stops }) {
-  const inOrder = run.startsAtMeeting ? stops.toReversed() : stops;
-  const numbersOf = ({ parties }) => parties.map((party) => party.number).sort((a, b) => a - b);
-  return { run: run.index, vehicle: vehicle.index, stops: inOrder.map(numbersOf) };
 }
 
 /** All vehicles cost the search the same, but nobody sends a coach where a van will do. */

@@ -12,7 +12,6 @@ const ZIGZAG = [jaume, bringue, babot].map((place) => ({ place, guests: [{ name:
 const openSuggestion = async (company) =>
   pressAll(await openTomorrowsRun(company), 'Choose vehicles and drivers', /Suggest a plan/);
 
-// Promised times need the most taps, since a save asks before it changes them.
 const BOOKINGS = `Guest,Pax,Hotel,Pickup time
 Anna Weber,4,HOTEL BRINGUE,07:30
 Luc Martin,4,Jaume I,08:10
@@ -42,7 +41,7 @@ test('a file becomes dispatched legs in 10 taps plus choosing drivers', async ()
     await fireEvent.press(field);
     await phone.press(new RegExp(name));
   }
-  await tap('Dispatch', 'Confirm and save');
+  await tap('Dispatch');
 
   expect(await phone.findByText('Sent to the drivers')).toBeOnTheScreen();
   expect(taps).toBeLessThanOrEqual(10);
@@ -63,7 +62,7 @@ describe('a suggestion', () => {
     await fireEvent(phone.getByLabelText('Use VAN 1'), 'valueChange', false);
     await phone.press('Suggest again');
 
-    expect(await phone.findByText(/^No vehicle has enough seats left/)).toBeOnTheScreen();
+    expect(await phone.findByText(/^No free vehicle has enough seats left/)).toBeOnTheScreen();
   });
 
   test('changes nothing if it is discarded', async () => {

@@ -1,23 +1,8 @@
 import { describe, expect, test } from 'vitest';
 import { suggestDay } from '../suggestDay.js';
+import { aDay, aRun, driveSec, party } from './days.js';
 
-// Places lie along one road, ten minutes apart, and the meeting point is place 0.
-const PLACES = [0, 1, 2, 3];
-const driveSec = PLACES.map((from) => PLACES.map((to) => Math.abs(from - to) * 600));
-
-const party = (place, fields) => ({ place, seats: 2, ...fields });
-
-const aRun = (fields) => ({
-  direction: 'pickup',
-  place: 0,
-  atMin: 540,
-  bufferMin: 3,
-  parties: [party(1)],
-  ...fields,
-});
-
-const plan = (runs, fields) =>
-  suggestDay({ driveSec, runs, vehicleSeats: [8], turnaroundMin: 5, ...fields });
+const plan = (runs, fields) => suggestDay(aDay(runs, fields));
 
 const vehiclesOf = ({ legs }) => legs.sort((a, b) => a.run - b.run).map((leg) => leg.vehicle);
 

@@ -1,7 +1,7 @@
 import { sumBy } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { suggestPlan } from '../suggestPlan.js';
+import { suggestPlan } from './suggestPlan.js';
 import { bestPossibleScore, keepsTheRules, scoreOf } from './planChecks.js';
 
 const between = (min, max) => fc.integer({ min, max });

@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { suggestPlan } from '../suggestPlan.js';
+import { suggestPlan } from './suggestPlan.js';
 import { alongOneRoad, withoutRoads } from './problems.js';
 
 const planAlong = (minutesAway, changes) => suggestPlan(alongOneRoad(minutesAway, changes));

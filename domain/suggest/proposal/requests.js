@@ -2,11 +2,12 @@ import {
   computeProblems,
   isEditablePlan,
   openLegsOf,
+  placeOfStop,
   routesOf,
   stopsOfLeg,
 } from '@kerbtime/domain/plan';
-import { isVisited, seatsOf, waitingAt } from '@kerbtime/domain/route';
-import { finding, pickFields, pointOf } from '@kerbtime/domain/shared';
+import { boardsAtStops, isVisited, lastGiven, seatsOf, waitingAt } from '@kerbtime/domain/route';
+import { finding, fingerprint, pickFields, pointOf } from '@kerbtime/domain/shared';
 
 /** Why no plan can be suggested for this run, or null. */
 export function suggestionObstacle(plan) {
@@ -20,19 +21,42 @@ export function suggestionObstacle(plan) {
   return plan.stops.flatMap(waitingAt).length > 0 ? null : finding('plans.stopAndGuestRequired');
 }
 
-const withParties = (stop) => ({
-  ...pickFields(stop, ['id', 'lat', 'lng', 'pinnedTime']),
-  parties: waitingAt(stop).map((guest) => ({ id: guest.id, seats: seatsOf(guest) })),
-});
+/** The time that a list promised, unless a message has given another since. */
+function standingPromise(guest) {
+  const isToldSince = guest.told && lastGiven(guest) === guest.told;
+  return isToldSince ? null : guest.promisedTime;
+}
+
+/**
+ * Guests can change between stops that have the same `hotelKey`. Those who were promised no time
+ * go with a neighbour who was.
+ */
+function withParties(stop, plan) {
+  const promiseOf = (guest) => (boardsAtStops(plan) ? standingPromise(guest) : null);
+  const neighbours = waitingAt(stop).map(promiseOf).find(Boolean) ?? null;
+  return {
+    ...pickFields(stop, ['id', 'lat', 'lng', 'pinnedTime']),
+    hotelKey: fingerprint(JSON.stringify(placeOfStop(stop))),
+    parties: waitingAt(stop).map((guest) => ({
+      id: guest.id,
+      seats: seatsOf(guest),
+      promisedTime: promiseOf(guest) ?? neighbours,
+    })),
+  };
+}
 
 /** What `suggestRun` takes. `choices` may hold `vehicleIds` and `maxRideMin`. */
 export function suggestionRequest(plan, choices = {}) {
   const routes = routesOf(plan)
     .filter(({ stops }) => stops.length > 0)
-    .map(({ legId, vehicleId, stops }) => ({ legId, vehicleId, stops: stops.map(withParties) }));
+    .map(({ legId, vehicleId, stops }) => ({
+      legId,
+      vehicleId,
+      stops: stops.map((stop) => withParties(stop, plan)),
+    }));
   return {
     runId: plan.id,
-    ...pickFields(plan, ['date', 'meetingTime', 'bufferMin']),
+    ...pickFields(plan, ['direction', 'date', 'meetingTime', 'bufferMin']),
     meeting: pointOf(plan.meeting),
     routes,
     ...choices,
@@ -46,6 +70,7 @@ export function bestOrderRequest(plan, legId) {
   return {
     legId,
     vehicleId: route.vehicleId,
+    direction: plan.direction,
     meeting: pointOf(plan.meeting),
     stops: route.stops.map((stop) => ({ id: stop.id, ...pointOf(stop) })),
   };

@@ -15,9 +15,16 @@ export const RIDE_LIMIT_RANGE = { min: 15, max: 360 };
 const stopPointSchema = pointSchema.extend({ id: idField });
 const legFields = { legId: idField.nullable(), vehicleId: idField.nullable() };
 
+const partySchema = z.object({
+  id: idField,
+  seats: z.int().min(1).max(LIMITS.partySize),
+  promisedTime: clockField.nullable(),
+});
+
 const bookedStopSchema = stopPointSchema.extend({
-  pinnedTime: clockField.nullable().default(null),
-  parties: z.array(z.object({ id: idField, seats: z.int().min(1).max(LIMITS.partySize) })),
+  hotelKey: idField,
+  pinnedTime: clockField.nullable(),
+  parties: z.array(partySchema),
 });
 
 function isWithinLimits(routes) {
@@ -28,7 +35,7 @@ function isWithinLimits(routes) {
 
 /** `routes` are the current plan's. Null `vehicleIds` means every vehicle that is free. */
 export const suggestRunSchema = runDetailsSchema
-  .pick({ date: true, meetingTime: true, bufferMin: true })
+  .pick({ direction: true, date: true, meetingTime: true, bufferMin: true })
   .extend({
     runId: idField,
     meeting: pointSchema,
@@ -45,6 +52,7 @@ export const suggestRunSchema = runDetailsSchema
 
 export const bestOrderSchema = z.object({
   ...legFields,
+  direction: runDetailsSchema.shape.direction,
   meeting: pointSchema,
   stops: z.array(stopPointSchema).min(2).max(LIMITS.stopsPerRun),
 });

@@ -51,7 +51,7 @@ export function measureLeg(run, vehicle, stops) {
 }
 
 /** A leg that is dispatched already. It has no `run`, and the search plans around it. */
-export const fixedLeg = (vehicle, { id = null, from, to, startMin, endMin }) => ({
+const fixedLeg = (vehicle, { id = null, from, to, startMin, endMin }) => ({
   run: null,
   atMin: startMin,
   vehicle,
@@ -104,6 +104,15 @@ export function legsAround(day, run) {
 }
 
 export const inTimeOrder = (a, b) => a.atMin - b.atMin;
+
+/** Each vehicle's day before any run is planned. */
+export const fixedDays = ({ vehicles, fixedLegs }) =>
+  vehicles.map((vehicle) =>
+    fixedLegs
+      .filter((leg) => leg.vehicle === vehicle.index)
+      .map((leg) => fixedLeg(vehicle, leg))
+      .sort(inTimeOrder),
+  );
 
 /** The day with `stops` as the vehicle's leg in `run`, or with no leg there if there are none. */
 export function withStops(day, { run, vehicle }, stops) {

@@ -1,5 +1,5 @@
 import { sumBy } from 'es-toolkit';
-import { costOfDay, fixedLeg, inTimeOrder } from './legs.js';
+import { costOfDay, fixedDays } from './legs.js';
 import { Random } from './random.js';
 import { recreate } from './recreate.js';
 import { ruin } from './ruin.js';
@@ -94,12 +94,7 @@ function stepsFor(stops) {
 }
 
 function firstPlan(problem, random) {
-  const days = problem.vehicles.map((vehicle) =>
-    problem.fixedLegs
-      .filter((leg) => leg.vehicle === vehicle.index)
-      .map((leg) => fixedLeg(vehicle, leg))
-      .sort(inTimeOrder),
-  );
+  const days = fixedDays(problem);
   const unplaced = recreate(problem, days, problem.stops, random);
   return scorePlan(problem, days, unplaced);
 }

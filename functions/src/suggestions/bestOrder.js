@@ -1,12 +1,12 @@
-import { departureOf, inDrivingOrder } from '@kerbtime/domain/route';
+import { departureOf, inDrivingOrder, MEETING_ID, visitsLeft } from '@kerbtime/domain/route';
 import { quickestOrder } from '@kerbtime/domain/suggest';
 import { bestOrderSchema } from '@kerbtime/domain/suggest/proposal';
-import { sumBy } from 'es-toolkit';
+import { compact, sumBy } from 'es-toolkit';
 import { operator } from '../core/callers.js';
 import { recordOf } from '../core/records.js';
 import { refuseIfDown } from '../geo/unavailable.js';
 import { positionRef } from '../store/refs.js';
-import { byPosition } from './driveTable.js';
+import { byPosition, measureDrives } from './driveTable.js';
 import { planningContext, SOLVER_OPTIONS } from './planningContext.js';
 
 /** Where a leg's vehicle is, if it is on the road. */
@@ -29,13 +29,20 @@ async function findBestOrder(call) {
   const vehicle = vehicles.find(({ id }) => id === vehicleId);
   const leg = legs.find(({ id }) => id === legId);
   const from = await startOf(leg, call.now);
-  const wayThrough = (order) => [from, ...inDrivingOrder(call.input, order)].filter(Boolean);
+  const isMeetingAhead = !leg || visitsLeft(leg).some(({ id }) => id === MEETING_ID);
+  const meeting = isMeetingAhead && call.input.meeting;
+  const wayThrough = (order) => compact([from, ...inDrivingOrder(call.input, order, meeting)]);
 
   const sorted = stops.toSorted(byPosition);
-  const driveSec = await roads.table(wayThrough(sorted), vehicle);
-  const quickest = quickestOrder({ from, stops: sorted, driveSec });
+  const way = wayThrough(sorted);
+  const quickest = quickestOrder({
+    start: way[way.indexOf(sorted[0]) - 1],
+    stops: sorted,
+    end: way[way.indexOf(sorted.at(-1)) + 1],
+    tableOf: await measureDrives(roads, way, vehicle),
+  });
 
-  // Pickup times come from routes, which can differ from the table, so routes have the last word.
+  // Times come from routes, which can differ from the table, so routes have the last word.
   const [before, after] = await Promise.all(
     [stops, quickest].map((order) => roads.hops(wayThrough(order), vehicle)),
   );

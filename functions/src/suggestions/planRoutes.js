@@ -1,116 +1,122 @@
-import { inDrivingOrder, isCoach } from '@kerbtime/domain/route';
-import { seatsOfParties, suggestPlan, whyUnplaced } from '@kerbtime/domain/suggest';
-import { earlyPins, latePins, steeredByPins } from '../../../domain/suggest/pins.js';
-import { faultsOf } from '../../../domain/suggest/rides.js';
+import { inDrivingOrder, timetabledMin, TURNAROUND_MS } from '@kerbtime/domain/route';
+import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { checkPlan, suggestDay } from '@kerbtime/domain/suggest';
+import { minBy, sumBy } from 'es-toolkit';
 import { fewAtATime } from '../core/fewAtATime.js';
+import { measureRoadMap } from './roadMap.js';
 
-// The search works on one table, but pickup times come from each vehicle's own route. That can be
-// a minute longer, or much longer or impossible for a coach. So each plan is checked on its routes.
+// The search works on tables, but times come from each vehicle's own route, which can be a minute
+// longer at each stop. So each plan is checked on its routes.
 //
-// A task is `{ stops, vehicles, meeting, bufferMin, maxRideMin, tableOf, roads }`.
+// A task is `{ runs, vehicles, fixedLegs, roads }`, as `suggestDay` takes them but with points for
+// places. A party may also have a `promisedMin`, which is kept like a pin unless that costs seats.
 
-const MOST_TRIES = 8;
+const MOST_TRIES = 6;
 const MOST_SPARE_MIN = 3;
 
-function search({ driveSec, pins, spareMin }, task) {
-  const { stops, vehicles, bufferMin, maxRideMin } = task;
-  const problem = {
-    driveSec: steeredByPins(driveSec, pins, task),
-    stopSeats: stops.map((stop) => seatsOfParties(stop.parties)),
-    vehicleSeats: vehicles.map((vehicle) => vehicle.seats),
-    bufferMin,
-    maxRideMin: maxRideMin - spareMin,
-  };
-  const { routes: stopsByVehicle, unplaced } = suggestPlan(problem);
-
-  function reasonFor(stop) {
-    const reason = whyUnplaced(problem, stop, stopsByVehicle);
-    const withoutPins = whyUnplaced({ ...problem, driveSec }, stop, stopsByVehicle);
-    return reason === withoutPins ? reason : 'pinned_time';
-  }
-
+/** The input of `suggestDay`, with `spareMin` kept in hand on each ride and between legs. */
+function dayOf({ runs, vehicles, fixedLegs, roadMap }, spareMin = 0) {
+  const { indexOf, driveSec, coachDriveSec } = roadMap;
+  const withIndex = (each) => ({ ...each, place: indexOf(each.place) });
   return {
-    routes: vehicles
-      .map((vehicle, index) => ({
-        vehicle,
-        stops: stopsByVehicle[index].map((stop) => stops[stop]),
-      }))
-      .filter((route) => route.stops.length > 0),
-    unplaced: unplaced.map((stop) => ({ stop: stops[stop], reason: reasonFor(stop) })),
+    driveSec,
+    coachDriveSec,
+    vehicleSeats: vehicles.map((vehicle) => vehicle.seats),
+    turnaroundMin: TURNAROUND_MS / MINUTE_MS + spareMin,
+    fixedLegs: fixedLegs.map((leg) => ({ ...leg, from: indexOf(leg.from), to: indexOf(leg.to) })),
+    runs: runs.map((run) => ({
+      ...withIndex(run),
+      maxRideMin: run.maxRideMin - spareMin,
+      parties: run.parties.map(withIndex),
+    })),
   };
 }
 
-async function withHops(plan, task) {
-  const measured = async (route) => ({
-    ...route,
-    hops: await task.roads.hops(inDrivingOrder(task, route.stops), route.vehicle),
-  });
-  return { ...plan, routes: await fewAtATime(plan.routes, measured) };
+async function routeOf(leg, { runs, vehicles, roadMap }) {
+  const run = runs[leg.run];
+  const vehicle = vehicles[leg.vehicle];
+  const stops = leg.stops.map((numbers) => numbers.map((number) => run.parties[number]));
+  const way = inDrivingOrder(
+    run,
+    stops.map(([party]) => party.place),
+    run.place,
+  );
+  return { runId: run.id, vehicle, stops, hops: await roadMap.follow(way, vehicle) };
 }
 
-function correctTable(driveSec, route, stops) {
-  const rows = [...route.stops.map((stop) => stops.indexOf(stop)), stops.length];
-  for (const [index, hop] of route.hops.entries()) {
-    if (hop) driveSec[rows[index]][rows[index + 1]] = hop.seconds;
+async function tryOnRoads(task, spareMin) {
+  const routesOf = ({ legs }) => fewAtATime(legs, (leg) => routeOf(leg, task));
+  const found = suggestDay(dayOf(task, spareMin));
+  await routesOf(found);
+  const checked = checkPlan(dayOf(task), found);
+  return {
+    wasCut: checked.wasCut,
+    routes: await routesOf(checked),
+    unseated: checked.unseated.map(({ run, party, reason }) => ({
+      runId: task.runs[run].id,
+      party: task.runs[run].parties[party],
+      reason,
+    })),
+  };
+}
+
+const fullestOf = (plans) =>
+  minBy(plans, ({ unseated }) => sumBy(unseated, ({ party }) => party.seats));
+
+/** Each further try knows the true drives of those before it, and keeps more time to spare. */
+async function planOnRoads(task) {
+  const plans = [];
+  do {
+    plans.push(await tryOnRoads(task, Math.min(plans.length, MOST_SPARE_MIN)));
+  } while (plans.at(-1).wasCut && plans.length < MOST_TRIES);
+  return fullestOf(plans.toReversed());
+}
+
+/** No plan keeps a promise that is too late for the direct drive, or a whole ride too early. */
+function canKeepPromise({ place, atMin, promisedMin }, run, { indexOf, driveSec }) {
+  if (promisedMin === undefined || atMin !== undefined) return false;
+  const directMin = timetabledMin(driveSec[indexOf(place)][indexOf(run.place)], run.bufferMin);
+  const spareMin = run.atMin - directMin - promisedMin;
+  return spareMin >= 0 && spareMin <= run.maxRideMin;
+}
+
+/** The task with each of the `promises`, `{ run, party }`, as a pinned time. */
+function keeping(promises, task) {
+  const promised = new Set(promises.map(({ party }) => party));
+  const pinned = (party) => (promised.has(party) ? { ...party, atMin: party.promisedMin } : party);
+  return { ...task, runs: task.runs.map((run) => ({ ...run, parties: run.parties.map(pinned) })) };
+}
+
+/** While someone has no seat, promises are given up: theirs, then their run's, then everyone's. */
+const STANDS_IN_THE_WAY = [
+  (promise, unseated) => promise.party.id === unseated.party.id,
+  (promise, unseated) => promise.run.id === unseated.runId,
+  () => true,
+];
+
+async function planWithPromises(task) {
+  let promises = task.runs
+    .flatMap((run) => run.parties.map((party) => ({ run, party })))
+    .filter(({ run, party }) => canKeepPromise(party, run, task.roadMap));
+  let best = await planOnRoads(keeping(promises, task));
+  for (const isInTheWay of STANDS_IN_THE_WAY) {
+    const { unseated } = best;
+    const kept = promises.filter((promise) => !unseated.some((each) => isInTheWay(promise, each)));
+    if (kept.length < promises.length)
+      best = fullestOf([best, await planOnRoads(keeping(kept, task))]);
+    promises = kept;
   }
+  return best;
 }
 
-const needsAnotherTry = (route, task) =>
-  faultsOf(route, task).includes('ride_limit') || latePins(route, task).length > 0;
-
-/** Each further try knows the true drives and the pins that did not fit, and keeps time to spare. */
-async function planWithinLimit(task) {
-  const driveSec = task.tableOf([...task.stops, task.meeting]);
-  const pins = { early: [], late: [] };
-  let plan;
-  for (let tries = 0; tries < MOST_TRIES; tries += 1) {
-    const spareMin = Math.min(tries, MOST_SPARE_MIN);
-    plan = await withHops(search({ driveSec, pins, spareMin }, task), task);
-    if (!plan.routes.some((route) => needsAnotherTry(route, task))) break;
-    for (const route of plan.routes) {
-      correctTable(driveSec, route, task.stops);
-      pins.early.push(...earlyPins(route, task));
-      pins.late.push(...latePins(route, task));
-    }
-  }
-  return plan;
-}
-
-/** The stops of a coach's route that it can neither reach nor leave. */
-function closedToCoach({ vehicle, stops, hops }) {
-  if (!isCoach(vehicle.seats)) return [];
-  return stops.filter((_, index) => !hops[index - 1] && !hops[index]);
-}
-
-async function planVansFirst(task, vanStops) {
-  const vans = task.vehicles.filter((vehicle) => !isCoach(vehicle.seats));
-  const byVan = await planWithinLimit({ ...task, stops: vanStops, vehicles: vans });
-  const taken = byVan.routes.map((route) => route.vehicle);
-  const rest = await planWithinLimit({
-    ...task,
-    stops: task.stops.filter((stop) => !vanStops.includes(stop)),
-    vehicles: task.vehicles.filter((vehicle) => !taken.includes(vehicle)),
-  });
-  const withoutVan = byVan.unplaced.map(({ stop }) => ({ stop, reason: 'needs_van' }));
-  return { routes: [...rest.routes, ...byVan.routes], unplaced: [...rest.unplaced, ...withoutVan] };
-}
-
-/** Takes off its route each stop that still breaks a rule. */
-function withoutFaults(plan, task) {
-  const routes = [];
-  const unplaced = [...plan.unplaced];
-  for (const route of plan.routes) {
-    const faults = faultsOf(route, task);
-    const stops = route.stops.slice(faults.length);
-    unplaced.push(...faults.map((reason, index) => ({ stop: route.stops[index], reason })));
-    if (stops.length > 0) routes.push({ ...route, stops, hops: route.hops.slice(faults.length) });
-  }
-  return { routes, unplaced };
-}
-
-/** Gives `routes`, each `{ vehicle, stops, hops }`, and `unplaced`, each `{ stop, reason }`. */
+/**
+ * Gives `routes`, each `{ runId, vehicle, stops, hops }` where a stop lists its parties, and the
+ * `unseated`, each `{ runId, party, reason }`.
+ */
 export async function planRoutes(task) {
-  const plan = await planWithinLimit(task);
-  const vanStops = plan.routes.flatMap(closedToCoach);
-  return withoutFaults(vanStops.length > 0 ? await planVansFirst(task, vanStops) : plan, task);
+  const places = [
+    ...task.runs.flatMap((run) => [...run.parties, run].map(({ place }) => place)),
+    ...task.fixedLegs.flatMap(({ from, to }) => [from, to]),
+  ];
+  return planWithPromises({ ...task, roadMap: await measureRoadMap(places, task) });
 }

@@ -1,3 +1,4 @@
+import { stopsOfLeg } from '@kerbtime/domain/plan';
 import { timetable } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
@@ -24,17 +25,22 @@ function timedRoute({ stops, ...route }) {
   return { ...route, stops: stops.map((stop, index) => ({ ...stop, time: timeAt(index) })) };
 }
 
-const route = (vehicleId, letters) => ({ vehicleId, stops: [...letters].map((id) => ({ id })) });
+const stopOf = (...guestIds) => ({ guestIds, pinnedTime: null });
+const route = (vehicleId, letters) => ({
+  vehicleId,
+  stops: [...letters].map((id) => stopOf(`guest-${id}`)),
+});
+const withoutSeat = (guestId) => [{ guestId, reason: 'no_seats' }];
 
-function propose(plan, routes, unplaced = []) {
+function propose(plan, routes, unseated = []) {
   const current = suggestionRequest(plan).routes.map(timedRoute);
   const ids = ['new-1', 'new-2', 'new-3'];
-  const suggestion = { ...CLOCK, current, trips: routes.map(timedRoute), unplaced };
+  const suggestion = { ...CLOCK, current, routes: routes.map(timedRoute), unseated };
   return proposalOf(plan, suggestion, () => ids.shift());
 }
 
-function accept(plan, routes, { unplaced, drivers = FLEET.drivers } = {}) {
-  return edited(plan, ...acceptanceEdits(propose(plan, routes, unplaced), { drivers, legs: [] }));
+function accept(plan, routes, { unseated, drivers = FLEET.drivers } = {}) {
+  return edited(plan, ...acceptanceEdits(propose(plan, routes, unseated), { drivers, legs: [] }));
 }
 
 describe('accepting a suggestion', () => {
@@ -60,18 +66,34 @@ describe('accepting a suggestion', () => {
   });
 
   test('leaves a stop that could not be placed without a vehicle', () => {
-    const unplaced = [{ id: 'b', reason: 'no_seats' }];
-    expect(orderOf(accept(aDispatchedPlan(), [route('van', 'acd')], { unplaced }))).toBe('b');
+    const unseated = withoutSeat('guest-b');
+    expect(orderOf(accept(aDispatchedPlan(), [route('van', 'acd')], { unseated }))).toBe('b');
+  });
+
+  const guests = ['weber', 'rossi'].map((id) => ({ id, name: id, partySize: 4 }));
+  const oneHotel = aDraft([hotel('a', { guests, note: 'Lobby' })]);
+  const vanFor = (...guestIds) => ({ vehicleId: 'van', stops: [stopOf(...guestIds)] });
+  const shared = accept(oneHotel, [
+    vanFor('weber'),
+    { vehicleId: 'car', stops: [stopOf('rossi')] },
+  ]);
+
+  test('joins two stops at one hotel that one vehicle can serve', () => {
+    expect(accept(shared, [vanFor('weber', 'rossi')]).stops).toMatchObject([{ id: 'a', guests }]);
+  });
+
+  test('leaves only those of a hotel behind who have no seat', () => {
+    const plan = accept(oneHotel, [vanFor('weber')], { unseated: withoutSeat('rossi') });
+    expect(stopsOfLeg(plan, null)).toMatchObject([{ guests: [{ id: 'rossi' }] }]);
+  });
+
+  test('pins a stop to the time that it keeps', () => {
+    const stops = [{ ...stopOf('weber', 'rossi'), pinnedTime: '08:30' }];
+    expect(accept(oneHotel, [{ vehicleId: 'van', stops }]).stops[0].pinnedTime).toBe('08:30');
   });
 
   test('moves whole parties to a second stop at the same hotel', () => {
-    const guests = ['weber', 'rossi'].map((id) => ({ id, name: id, partySize: 4 }));
-    const second = { vehicleId: 'car', stops: [{ id: 'a', isNew: true, guestIds: ['rossi'] }] };
-    const plan = accept(aDraft([hotel('a', { guests, note: 'Lobby' })]), [
-      route('van', 'a'),
-      second,
-    ]);
-    expect(plan.stops).toMatchObject([
+    expect(shared.stops).toMatchObject([
       { hotelName: 'Hotel A', note: 'Lobby', guests: [{ id: 'weber' }] },
       { hotelName: 'Hotel A', note: 'Lobby', guests: [{ id: 'rossi' }] },
     ]);
@@ -112,11 +134,7 @@ describe('a proposal', () => {
   });
 
   test('counts the people that it leaves without a seat', () => {
-    const { suggested } = propose(
-      aDraft(),
-      [route('car', 'ab')],
-      [{ id: 'c', reason: 'no_seats' }],
-    );
+    const { suggested } = propose(aDraft(), [route('car', 'ab')], withoutSeat('guest-c'));
     expect(suggested.figures.peopleUnseated).toBe(2);
   });
 

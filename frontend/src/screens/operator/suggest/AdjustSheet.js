@@ -24,7 +24,7 @@ export default function AdjustSheet({ proposal, choices, onChoose, onClose }) {
   const { vehicles } = useCompany();
   const concernsOf = useVehicleConcerns(proposal);
   const [maxRideMin, setMaxRideMin] = useState(choices.maxRideMin);
-  // `vehicleIds` is null until a switch is touched, as the longest ride decides which are free.
+  // `vehicleIds` is null until a switch is touched, and then means every vehicle that is free.
   const [vehicleIds, setVehicleIds] = useState(choices.vehicleIds);
   const allowed = vehicleIds ?? proposal.vehicleIds;
 

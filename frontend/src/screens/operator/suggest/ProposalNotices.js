@@ -44,8 +44,9 @@ export default function ProposalNotices({ proposal }) {
   const { t } = useTranslation();
   const { vehicles } = useCompany();
   const concernsOf = useVehicleConcerns(proposal);
+  const isUsed = ({ id }) => suggested.routes.some((route) => route.vehicleId === id);
   const leftOut = vehicles
-    .filter((vehicle) => !vehicleIds.includes(vehicle.id) && concernsOf(vehicle).length > 0)
+    .filter((vehicle) => !isUsed(vehicle) && concernsOf(vehicle).length > 0)
     .map((vehicle) => dotted(vehicle.plate, ...concernsOf(vehicle)));
 
   return (

@@ -1,7 +1,7 @@
-import { suggestDay } from './suggestDay.js';
+import { suggestDay } from '../suggestDay.js';
 
 /**
- * Splits stops over vehicles and orders them, carrying as many people as it can at the least cost.
+ * `suggestDay` for one pickup run with one party a stop, as the known problems are written.
  *
  * `driveSec[from][to]` has the meeting point as its last index, and null where there is no road.
  * `routes[v]` lists vehicle `v`'s stops in order. For one vehicle's best order, give it
