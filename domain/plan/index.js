@@ -27,6 +27,7 @@ export {
   openLegsOf,
   planTotals,
   stopsOfLeg,
+  wasDispatched,
   wasServed,
 } from './parts.js';
 export { commitProblems, computeProblems, planProblems } from './problems.js';

@@ -1,6 +1,6 @@
 import { routesOf } from '@kerbtime/domain/plan';
-import { seatsNeeded, spanOf } from '@kerbtime/domain/route';
-import { sumBy } from 'es-toolkit';
+import { rideMinAt, seatsNeeded, spanOf } from '@kerbtime/domain/route';
+import { maxBy, sumBy } from 'es-toolkit';
 
 /**
  * What two plans are compared by. A run with no vehicles yet counts as the one route that the
@@ -13,13 +13,13 @@ export function planFigures(plan) {
   const drives = driven.map((stop) => stop.driveSecToNext);
   const times = driven.map((stop) => stop.pickupTime);
   const { from, until } = spanOf(plan, driven);
-  const firstPickupAt = times.includes(null) ? null : from;
+  const isTimed = !times.includes(null);
 
   return {
     vehicleCount: new Set(seated.map((stop) => stop.legId)).size,
     driveSec: drives.includes(null) ? null : sumBy(drives, (seconds) => seconds),
-    firstPickupAt,
-    longestRideMs: firstPickupAt === null ? null : until - from,
+    farthestAt: isTimed ? maxBy([from, until], (time) => rideMinAt(plan, time)) : null,
+    longestRideMs: isTimed ? until - from : null,
     peopleUnseated: seatsNeeded(ahead) - seatsNeeded(seated),
   };
 }

@@ -121,13 +121,13 @@ describe('a proposal', () => {
       {
         vehicleCount: 2,
         driveSec: 2400,
-        firstPickupAt: at('08:21'),
+        farthestAt: at('08:21'),
         longestRideMs: 39 * MINUTE_MS,
       },
       {
         vehicleCount: 1,
         driveSec: 2400,
-        firstPickupAt: at('08:08'),
+        farthestAt: at('08:08'),
         longestRideMs: 52 * MINUTE_MS,
       },
     ]);

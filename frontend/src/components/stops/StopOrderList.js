@@ -20,6 +20,7 @@ import { useCompany } from '../../context/CompanyContext';
 import { useDraftStore } from '../../context/DraftContext';
 import { PRESSED, SPACE } from '../../theme/theme';
 import { GlyphButton, KerbCard, KerbText, OptionSheet, VStack } from '../ui';
+import LeavingLine from './LeavingLine';
 import PickupClock from './PickupClock';
 import StopTags from './StopTags';
 
@@ -164,7 +165,14 @@ export default function StopOrderList({ draft, header, empty, renderLeg }) {
   const moving = plan.stops.find(({ id }) => id === movingId);
 
   function renderRow({ item: { leg, stop, canMove } }) {
-    if (leg) return <View style={styles.leg}>{renderLeg(leg)}</View>;
+    if (leg) {
+      return (
+        <View style={styles.leg}>
+          {renderLeg(leg)}
+          <LeavingLine plan={plan} />
+        </View>
+      );
+    }
     return (
       <View style={styles.stop}>
         <OrderRow

@@ -10,6 +10,7 @@ export default function MeetingCard({ plan, isEdited, onPress }) {
   const { t } = useTranslation();
   const format = useFormat();
   const settings = dotted(
+    t(`plans.directions.${plan.direction}`),
     t('planner.details.bufferOf', { minutes: plan.bufferMin }),
     LANGUAGE_LABELS[baseLanguage(plan.lang)] ?? LANGUAGE_LABELS.en,
   );

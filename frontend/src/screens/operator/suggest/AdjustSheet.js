@@ -51,7 +51,7 @@ export default function AdjustSheet({ proposal, choices, onChoose, onClose }) {
     >
       <CountField
         label={t('suggest.adjust.ride')}
-        hint={t('suggest.adjust.rideHint')}
+        hint={t('suggest.adjust.rideHint', { context: proposal.suggested.plan.direction })}
         value={maxRideMin}
         step={RIDE_STEP_MIN}
         onChange={setMaxRideMin}

@@ -15,13 +15,13 @@ export default function FigureTable({ proposal: { current, suggested } }) {
   const writers = {
     vehicleCount: String,
     driveSec: minutes,
-    firstPickupAt: (instant) => format.runTime(instant, suggested.plan),
+    farthestAt: (instant) => format.runTime(instant, suggested.plan),
     longestRideMs: (ms) => minutes(ms / SECOND_MS),
     peopleUnseated: String,
   };
 
   function row([name, write]) {
-    const label = t(`suggest.figures.${name}`);
+    const label = t(`suggest.figures.${name}`, { context: suggested.plan.direction });
     const textOf = ({ figures }) => (figures[name] === null ? UNKNOWN : write(figures[name]));
     const [before, after] = [current, suggested].map(textOf);
     const isTrouble = name === 'peopleUnseated' && suggested.figures[name] > 0;

@@ -1,10 +1,10 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { runDetailsSchema } from '@kerbtime/domain/plan';
-import { boardsAtStops } from '@kerbtime/domain/route';
+import { runDetailsSchema, wasDispatched } from '@kerbtime/domain/plan';
+import { boardsAtStops, DIRECTIONS } from '@kerbtime/domain/route';
 import { LIMITS, pickFields } from '@kerbtime/domain/shared';
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { useForm } from 'react-hook-form';
+import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import LanguageField from '../../../../components/guests/LanguageField';
 import {
@@ -14,6 +14,7 @@ import {
   KerbButton,
   LeaveGuard,
   MomentField,
+  PickerField,
   PressField,
   ScrollPage,
 } from '../../../../components/ui';
@@ -42,7 +43,7 @@ function MeetingField({ value, onChange, ...field }) {
   );
 }
 
-/** A run's day, meeting, buffer, language and name. */
+/** A run's direction, day, meeting, buffer, language and name. */
 export default function RunDetailsScreen({ draft }) {
   const { t } = useTranslation();
   const { plan, edit } = useDraftAsOpened(draft);
@@ -54,13 +55,22 @@ export default function RunDetailsScreen({ draft }) {
   useLeaveWhen(isSubmitSuccessful);
 
   const apply = (details) => edit({ type: 'setDetails', details });
-  const field = (name) => ({ control, name, label: t(`planner.details.${name}`) });
+  const context = useWatch({ control, name: 'direction' });
+  const field = (name) => ({ control, name, label: t(`planner.details.${name}`, { context }) });
+  const directions = DIRECTIONS.map((value) => ({
+    value,
+    label: t(`plans.directions.${value}`),
+    detail: t('planner.details.directionHint', { context: value }),
+  }));
 
   return (
     <ScrollPage
       title={t('planner.details.title')}
       footer={<KerbButton label={t('common.done')} onPress={handleSubmit(apply)} />}
     >
+      {!wasDispatched(plan) && !plan.returnOf && (
+        <BoundField as={PickerField} options={directions} {...field('direction')} />
+      )}
       <BoundField as={MeetingField} {...field('meeting')} />
       <BoundField as={MomentField} mode="time" {...field('meetingTime')} />
       <BoundField as={MomentField} mode="date" {...field('date')} />

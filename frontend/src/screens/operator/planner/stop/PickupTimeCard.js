@@ -8,11 +8,12 @@ import StopTags from '../../../../components/stops/StopTags';
 import { HStack, KerbButton, KerbCard, KerbText, VStack } from '../../../../components/ui';
 import { useServices } from '../../../../context/ServicesContext';
 
-/** A stop's pickup time, which the dispatcher can pin while the stop `canChange`. */
+/** When a stop is due, which the dispatcher can pin while the stop `canChange`. */
 export default function PickupTimeCard({ draft: { plan, edit }, stop, canChange }) {
   const { t } = useTranslation();
   const { MomentPicker } = useServices();
   const [picking, setPicking] = useState(false);
+  const context = plan.direction;
   const computed = stop.pickupTime && clockInZone(stop.pickupTime, plan);
   const warnings = planWarnings(plan).filter(({ params }) => params.stopId === stop.id);
   const pin = (time) => edit({ type: 'pinStop', stopId: stop.id, time });
@@ -22,7 +23,7 @@ export default function PickupTimeCard({ draft: { plan, edit }, stop, canChange 
       <HStack spread wrap>
         <VStack>
           <KerbText kind="overline" tone="quiet">
-            {t('planner.time.title')}
+            {t('planner.time.title', { context })}
           </KerbText>
           <PickupClock
             kind="figureLarge"
@@ -55,12 +56,12 @@ export default function PickupTimeCard({ draft: { plan, edit }, stop, canChange 
       <FindingList tone="warn" findings={warnings} />
       {canChange && (
         <KerbText kind="detail" tone="quiet">
-          {t(stop.notComputed ? 'planner.time.noRoute' : 'planner.time.pinHint')}
+          {t(stop.notComputed ? 'planner.time.noRoute' : 'planner.time.pinHint', { context })}
         </KerbText>
       )}
       {picking && (
         <MomentPicker
-          title={t('planner.time.title')}
+          title={t('planner.time.title', { context })}
           mode="time"
           value={stop.pinnedTime ?? computed ?? plan.meetingTime}
           onPick={pin}
