@@ -1,5 +1,6 @@
 import { render } from '@testing-library/react-native';
-import { DeviceEventEmitter, ScrollView, TextInput } from 'react-native';
+import { ScrollView, TextInput } from 'react-native';
+import { KeyboardEvents } from 'react-native-keyboard-controller';
 import { SPACE } from '../../../../theme/theme';
 import ReplanForm from '../ReplanForm';
 
@@ -11,7 +12,8 @@ test('a re-plan’s form brings the focused field out from under the keyboard', 
   jest.spyOn(TextInput.State, 'currentlyFocusedInput').mockReturnValue(endingAt(500));
   await render(<ReplanForm />);
 
-  DeviceEventEmitter.emit('keyboardDidShow', { endCoordinates: { screenY: 300 } });
+  const listeners = Object.fromEntries(KeyboardEvents.addListener.mock.calls);
+  listeners.keyboardDidShow();
 
   expect(ScrollView.prototype.scrollTo).toHaveBeenCalledWith({ y: 200 + SPACE.xxl });
 });
