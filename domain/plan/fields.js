@@ -67,6 +67,10 @@ const GUEST_FIELDS = {
   statusAt: byTaps(null),
   statusTapId: byTaps(null),
   boarded: byTaps(null),
+  // On a dropoff the status is set at the meeting point, and stays 'picked_up' after `droppedAt`.
+  markedAtMeeting: byTaps(false),
+  droppedAt: byTaps(null),
+  dropTapId: byTaps(null),
   // These two hold a time and place, and `at` what time it was given: by a list, and by a message.
   promised: byServer(null, { onLeg: true }),
   told: byServer(null, { onLeg: true }),

@@ -1,12 +1,13 @@
 import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
 import { partition } from 'es-toolkit';
+import { hasLeftMeeting } from './boarding.js';
 import { straightLineSeconds } from './etas.js';
-import { waitingAt } from './guests.js';
+import { hasGuestsToServe } from './guests.js';
 import { isStandingAt } from './halts.js';
 import { originOf } from './origin.js';
 import { isVisited } from './progress.js';
 import { followVehicle, leavingTime } from './timetable.js';
-import { visitsAlong, visitsLeft } from './visits.js';
+import { inDrivingOrder, lastMarkAt, MEETING_ID, visitsAlong, visitsLeft } from './visits.js';
 
 // A departure says from where and when a vehicle can set off for the stops that a re-plan times.
 //
@@ -16,19 +17,24 @@ import { visitsAlong, visitsLeft } from './visits.js';
 /** A vehicle that is this much later than expected could be anywhere. */
 const EXPECTED_FOR_MS = 5 * MINUTE_MS;
 
-/** Whether someone still waits at a stop that a vehicle has been to. */
-export const isUnfinished = (stop) => isVisited(stop) && waitingAt(stop).length > 0;
+/** Whether someone is still to be served at a stop that a vehicle has been to. */
+export const isUnfinished = (stop) => isVisited(stop) && hasGuestsToServe(stop);
 
 const lastSeenAt = (stop) =>
-  Math.max(stop.arrivedAt ?? 0, ...stop.guests.map((guest) => guest.statusAt ?? 0));
+  Math.max(
+    stop.arrivedAt ?? 0,
+    ...stop.guests.map((guest) => guest.droppedAt ?? guest.statusAt ?? 0),
+  );
 
-/** The latest fix or the last visited stop, whichever is newer; null if there is neither. */
+/** The latest fix or the last visit that was made, whichever is newer; null if there is neither. */
 function lastKnownPoint(leg, position) {
   const [stop] = leg.stops.filter(isVisited).sort((a, b) => lastSeenAt(b) - lastSeenAt(a));
   if (position && (!stop || position.at >= lastSeenAt(stop))) {
     return { ...pointOf(position), heading: position.heading, moving: true };
   }
-  return stop ? pointOf(stop) : null;
+  if (stop) return pointOf(stop);
+  const wasAtMeeting = hasLeftMeeting(leg) || lastMarkAt(leg, MEETING_ID) !== null;
+  return wasAtMeeting ? pointOf(leg.meeting) : null;
 }
 
 function expectedStart({ leg, vehicleId, expected, now }, reached) {
@@ -54,7 +60,7 @@ function departureBeforeRoute(facts) {
   return { ...(expectedStart(facts, null) ?? originOf(facts)), agreedVisits: agreedVisits(facts) };
 }
 
-/** The vehicle first finishes the stops where people still wait. A spare first comes to it. */
+/** The vehicle first finishes the stops that it has begun. A spare first comes to it. */
 function departureOnRoute(facts, reached) {
   const { leg, vehicleId, unfinishedIds, routedSeconds = [], now } = facts;
   const unfinished = visitsAlong(leg, leg.stops).filter(({ id }) => unfinishedIds.includes(id));
@@ -79,6 +85,7 @@ function departureOnRoute(facts, reached) {
     takesOverAt: takesOver ? arrivals[0] : null,
     lastDueAt: Math.max(0, ...unfinished.map((visit) => visit.dueAt)),
     movesOnAt: now,
+    isPastMeeting: hasLeftMeeting(leg, facts.position),
   };
 }
 
@@ -101,3 +108,7 @@ export function departureOf(facts) {
   const known = { ...asSaved, ...facts };
   return reached ? departureOnRoute(known, reached) : departureBeforeRoute(known);
 }
+
+/** The places that a route through `stops` has left to drive to. `departure` may be null. */
+export const placesAhead = (run, stops, departure) =>
+  departure?.isPastMeeting ? stops : inDrivingOrder(run, stops);

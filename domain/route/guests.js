@@ -17,6 +17,15 @@ export const isWaiting = (guest) => !guest.cancelled && guest.status === 'pendin
 
 export const waitingAt = (stop) => stop.guests.filter(isWaiting);
 
+export const isOnBoard = (guest) => guest.status === 'picked_up' && !guest.droppedAt;
+
+/** The guests who boarded at the meeting point, and are still to be set down at a stop. */
+export const toDropAt = (stop) =>
+  stop.guests.filter((guest) => guest.markedAtMeeting && isOnBoard(guest));
+
+/** Whether a guest of the stop has yet to board, or to be set down there. */
+export const hasGuestsToServe = (stop) => waitingAt(stop).length > 0 || toDropAt(stop).length > 0;
+
 /** `{ stop, guest }`, or null. */
 export function findGuest(stops, guestId) {
   for (const stop of stops) {
@@ -31,9 +40,9 @@ export function guestIndex(stops) {
   return new Map(stops.flatMap((stop) => stop.guests.map((guest) => [guest.id, { stop, guest }])));
 }
 
-/** A waiting party holds all its seats, one that boarded as many as came, and a no-show none. */
+/** A waiting party holds all its seats, one on board as many as came, and any other none. */
 export function seatsOf(guest) {
-  if (guest.cancelled || guest.status === 'no_show') return 0;
+  if (guest.cancelled || guest.status === 'no_show' || guest.droppedAt) return 0;
   return guest.boarded ?? guest.partySize;
 }
 
@@ -42,20 +51,24 @@ export const boardedInPart = ({ boarded, partySize }) => (boarded ?? partySize) 
 
 export const seatsNeeded = (stops) => sumBy(stops.flatMap(bookedAt), seatsOf);
 
-/** Counts of people, not of bookings. Those missing from a party that boarded are no-shows. */
+/**
+ * Counts of people, not of bookings. Those missing from a party that boarded are no-shows, and those
+ * who were `pickedUp` are `onBoard` until they are dropped off.
+ */
 export function headCounts(stops) {
   const guests = stops.flatMap(bookedAt);
   const booked = sumBy(guests, (guest) => guest.partySize);
   const waiting = sumBy(stops.flatMap(waitingAt), seatsOf);
   const onBoard = seatsNeeded(stops) - waiting;
-  return { booked, waiting, onBoard, noShow: Math.max(0, booked - waiting - onBoard) };
+  const pickedUp = onBoard + sumBy(guests, (guest) => (guest.droppedAt ? guest.boarded : 0));
+  return { booked, waiting, pickedUp, onBoard, noShow: Math.max(0, booked - waiting - pickedUp) };
 }
 
 /** The time and place that a guest was given last, by a message or by a list's promise, if any. */
 export const lastGiven = ({ told, promised }) =>
   !told || promised?.at > told.at ? promised : told;
 
-/** Nobody is a no-show before the planned time, nor before a time that they may be going by. */
+/** Nobody is a no-show before their `boardingStop` is due, nor before a time they may be going by. */
 export const noShowFrom = (stop, guest) =>
   Math.max(stop.pickupTime, guest.told?.pickupTime ?? 0, lastGiven(guest)?.pickupTime ?? 0);
 

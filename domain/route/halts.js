@@ -6,7 +6,7 @@ import { waitingAt } from './guests.js';
 //
 // - `visitId` and `arrivedAt`, with the `driverId`, `vehicleId` and `plate` of that moment.
 // - `lastSeenAt`: the last instant at which the vehicle is known to have been there.
-// - `hasLeft`, and `leftAt` if the phone saw it go.
+// - `hasLeft`: the halt is over. It `droveOff` if the phone found it gone, at `leftAt` if it saw it go.
 // - `fromAfar`: the driver said so, though their phone placed them elsewhere.
 //
 // A stop repeats the `arrivedAt` and `hasLeft` of its latest halt, for the plan to read.
@@ -17,6 +17,7 @@ export const newHalt = (leg, visitId, arrivedAt) => ({
   ...crewAt(leg, arrivedAt),
   lastSeenAt: arrivedAt,
   hasLeft: false,
+  droveOff: false,
   leftAt: null,
   fromAfar: false,
 });
@@ -63,17 +64,3 @@ export const withHaltsEnded = (leg) =>
     leg,
     haltsOf(leg).map((halt) => ({ ...halt, hasLeft: true })),
   );
-
-/** The halt at which, or after which, a guest was marked. For one who waits it is the first. */
-export function haltFor({ leg, stop, guest }) {
-  const halts = haltsAt(leg, stop.id);
-  if (!guest.statusAt) return halts[0] ?? null;
-  return halts.findLast((halt) => halt.arrivedAt <= guest.statusAt) ?? null;
-}
-
-/** The plate of the vehicle that came for a guest, or that is still to come. */
-export function plateFor(pickup) {
-  const { leg, guest } = pickup;
-  if (!guest.statusAt) return leg.vehicle.plate;
-  return (haltFor(pickup) ?? crewAt(leg, guest.statusAt)).plate;
-}

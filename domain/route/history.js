@@ -1,11 +1,12 @@
 import { isSamePoint } from '@kerbtime/domain/shared';
 import { intersection, isEqual, uniq } from 'es-toolkit';
+import { hasLeftMeeting } from './boarding.js';
 import { pastCrewsAfter } from './crews.js';
-import { guestIndex, noShowFrom, waitingAt } from './guests.js';
+import { guestIndex, hasGuestsToServe, noShowFrom, waitingAt } from './guests.js';
 import { haltsOf, openHaltOf, withHaltsEnded } from './halts.js';
 import { isOpenLeg, UNSTARTED } from './progress.js';
 import { LONGEST_APPROACH_MS } from './timing.js';
-import { nextVisitOf, visitsAlong } from './visits.js';
+import { boardingStop, nextVisitOf, visitsAlong } from './visits.js';
 
 // What a leg remembers when dispatch changes it. A phone without signal sends its taps later, and
 // they are judged by what held when they were made.
@@ -21,19 +22,21 @@ export function pastTimesAfter(before, after, now) {
   function pastTimeOf(stop, guest) {
     const from = noShowFrom(stop, guest);
     const later = guestsAfter.get(guest.id);
-    if (from > now || !later || noShowFrom(later.stop, later.guest) <= from) return [];
+    if (from > now || !later) return [];
+    if (noShowFrom(boardingStop(after, later.stop), later.guest) <= from) return [];
     const times = { pickupTime: stop.pickupTime, toldTime: guest.told?.pickupTime ?? null };
     return [{ guestId: guest.id, stopId: stop.id, ...times, from, until: now }];
   }
   const added = before.stops.flatMap((stop) =>
-    waitingAt(stop).flatMap((guest) => pastTimeOf(stop, guest)),
+    waitingAt(stop).flatMap((guest) => pastTimeOf(boardingStop(before, stop), guest)),
   );
   return [...(before.pastTimes ?? []), ...added].slice(-MOST_PAST_TIMES);
 }
 
 /** The one of a leg's `pastTimes` by which a guest was due at an instant, or null. */
 export function pastTimeAt({ leg, stop, guest }, instant) {
-  const isTheirs = ({ guestId, stopId }) => guestId === guest.id && stopId === stop.id;
+  const isTheirs = ({ guestId, stopId }) =>
+    guestId === guest.id && stopId === boardingStop(leg, stop).id;
   const held = ({ from, until }) => from <= instant && instant <= until;
   return leg.pastTimes?.filter(isTheirs).find(held) ?? null;
 }
@@ -47,8 +50,7 @@ function crewHistory(before, now) {
 
 /** Whether stops that were still to be served, and still are, have traded places. */
 function isReordered(before, after) {
-  const idsLeft = (leg) =>
-    leg.stops.filter((stop) => waitingAt(stop).length > 0).map(({ id }) => id);
+  const idsLeft = (leg) => leg.stops.filter(hasGuestsToServe).map(({ id }) => id);
   const [earlier, later] = [before, after].map(idsLeft);
   return !isEqual(intersection(earlier, later), intersection(later, earlier));
 }
@@ -66,6 +68,7 @@ function hasLostItsHalt(before, after) {
 /** Whether a moved meeting leaves a vehicle under way with nobody to fetch for a long time. */
 function isPutOff(before, after, now) {
   if (after.state !== 'in_progress' || after.meetingAt <= before.meetingAt) return false;
+  if (hasLeftMeeting(after)) return false;
   const [was, is] = [before, after].map(nextVisitOf);
   return is.isForBoarding && is.dueAt > Math.max(now, was.dueAt) + LONGEST_APPROACH_MS;
 }

@@ -1,5 +1,6 @@
+export { haltFor, leftUnmarked, plateFor } from './boarding.js';
 export { awaitsTakeOver, crewsOf } from './crews.js';
-export { departureOf, isUnfinished } from './departure.js';
+export { departureOf, isUnfinished, placesAhead } from './departure.js';
 export { isCoach, withTraffic } from './driving.js';
 export {
   arrivalTimes,
@@ -14,6 +15,7 @@ export {
   findGuest,
   guestIndex,
   guestsAt,
+  hasGuestsToServe,
   headCounts,
   isWaiting,
   lastGiven,
@@ -22,18 +24,17 @@ export {
   seatsNeeded,
   seatsOf,
   timeAndPlaceOf,
+  toDropAt,
   toldIsOutdated,
   waitingAt,
 } from './guests.js';
 export {
-  haltFor,
   haltsAt,
   haltsOf,
   hasVehicleStanding,
   isStandingAt,
   newHalt,
   openHaltOf,
-  plateFor,
   stopsAsLeft,
   withHalts,
   withHaltsEnded,
@@ -69,12 +70,14 @@ export {
 } from './timetable.js';
 export { meetingClock, OUTLOOK_FIELDS, PIN_GRACE_MS, timeRoute } from './timing.js';
 export {
+  boardingStop,
   boardsAtStops,
   directionOf,
   DIRECTIONS,
   drivesOf,
   inDrivingOrder,
   lastArrivalAt,
+  lastMarkAt,
   MEETING_ID,
   nextVisitOf,
   spanOf,

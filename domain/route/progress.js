@@ -1,4 +1,4 @@
-import { bookedAt } from './guests.js';
+import { bookedAt, hasGuestsToServe } from './guests.js';
 
 export const OPEN_LEG_STATES = ['dispatched', 'in_progress'];
 
@@ -15,9 +15,19 @@ export const UNSTARTED = {
 /** A leg's stops, less those where every booking is cancelled. */
 export const stopsToServe = (leg) => leg.stops.filter((stop) => bookedAt(stop).length > 0);
 
+const isMarked = (guest) => guest.status !== 'pending';
+
+const isMarkedAtStop = (guest) => (guest.markedAtMeeting ? guest.droppedAt : isMarked(guest));
+
 /** A vehicle has been at the stop, so a re-plan leaves it alone. */
-export const isVisited = (stop) =>
-  Boolean(stop.arrivedAt) || stop.guests.some((guest) => guest.status !== 'pending');
+export const isVisited = (stop) => Boolean(stop.arrivedAt) || stop.guests.some(isMarkedAtStop);
+
+/** The stop is part of its leg's record, so it cannot go to another. */
+export const isBoundToLeg = (stop) => Boolean(stop.arrivedAt) || stop.guests.some(isMarked);
+
+/** The stop has not been visited, and is not one that only no-shows were booked for. */
+export const isStopAhead = (stop) =>
+  !isVisited(stop) && (hasGuestsToServe(stop) || !stop.guests.some(isMarked));
 
 /** The state of a run that is not itself cancelled. */
 export function runStateOf(legs) {

@@ -102,16 +102,7 @@ function approachOf({ source, takesOverAt, agreedVisits }, first, arrivesAt) {
   return source === 'unknown' && isAgreed ? null : { source, arrivesAt, takesOver: false };
 }
 
-/**
- * Times one route, and gives its `stops`. `hops` are the seconds to each of its visits, null where
- * routing failed. `run` has `meetingAt`, `timezone` and `bufferMin`.
- *
- * A leg of a dispatched run has a `departure` (see `departureOf`), and so also gets:
- * - `lateMin` for the meeting, and the `earliestAt` at which it can be at its first visit.
- * - `holdsUntil`: after that instant the times must be worked out again.
- * - `approach`: `{ source, arrivesAt, takesOver }`, if they depend on a vehicle getting there.
- */
-export function timeRoute({ stops, hops, departure }, run) {
+function timeWholeRoute({ stops, hops, departure }, run) {
   const planned = withKeptTimesInOrder(withPlannedTimes(stops, hops.slice(1), run));
   if (!departure) return { stops: planned, ...NO_VEHICLE };
 
@@ -128,4 +119,21 @@ export function timeRoute({ stops, hops, departure }, run) {
     holdsUntil: (departure.movesOnAt ?? mustLeaveAt) + SHORTEST_HOLD_MS,
     approach: hasWork ? approachOf(departure, visits[0], arrivals[0]) : null,
   };
+}
+
+/**
+ * Times one route, and gives its `stops`. `hops` are the seconds to each of its `placesAhead`, null
+ * where routing failed. `run` has `meetingAt`, `timezone` and `bufferMin`.
+ *
+ * A leg of a dispatched run has a `departure` (see `departureOf`), and so also gets:
+ * - `lateMin` for the meeting, and the `earliestAt` at which it can be at its first visit.
+ * - `holdsUntil`: after that instant the times must be worked out again.
+ * - `approach`: `{ source, arrivesAt, takesOver }`, if they depend on a vehicle getting there.
+ */
+export function timeRoute(drive, run) {
+  const { hops, departure } = drive;
+  if (!departure?.isPastMeeting) return timeWholeRoute(drive, run);
+  // The count goes on from where the vehicle is, as though that were its meeting point.
+  const meetingAt = nearestMinute(departure.leavesAt);
+  return timeWholeRoute({ ...drive, hops: [0, ...hops] }, { ...run, meetingAt });
 }

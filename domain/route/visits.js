@@ -1,6 +1,6 @@
 import { pickFields } from '@kerbtime/domain/shared';
-import { takeRightWhile } from 'es-toolkit';
-import { bookedAt, isWaiting, seatsOf } from './guests.js';
+import { maxBy, takeRightWhile } from 'es-toolkit';
+import { bookedAt, isWaiting } from './guests.js';
 import { haltsOf, openHaltOf } from './halts.js';
 import { stopsToServe } from './progress.js';
 
@@ -24,6 +24,17 @@ export const boardsAtStops = (run) => !startsAtMeeting(run);
 /** The `stops` and the `meeting`, or whatever stands for each, in driving order. */
 export const inDrivingOrder = (run, stops, meeting = run.meeting) =>
   startsAtMeeting(run) ? [meeting, ...stops] : [...stops, meeting];
+
+/** Where and when the guests of a stop board, in the shape of a stop: itself, or the meeting point. */
+export function boardingStop(run, stop) {
+  if (boardsAtStops(run)) return stop;
+  return {
+    ...pickFields(run.meeting, ['address', 'note', 'lat', 'lng']),
+    id: MEETING_ID,
+    hotelName: run.meeting.name,
+    pickupTime: run.meetingAt,
+  };
+}
 
 function stopVisit(run, stop, index) {
   return {
@@ -72,18 +83,35 @@ export function visitsOf(leg) {
   return visitsAlong(leg, stops).map((visit) => {
     const guests = (visit.stop ? [visit.stop] : stops).flatMap(bookedAt);
     const boarding = visit.isForBoarding ? guests : [];
-    const alighting = visit.isForBoarding ? [] : guests.filter((guest) => seatsOf(guest) > 0);
-    const isServed = visit.isForBoarding && !boarding.some(isWaiting);
+    const alighting = visit.isForBoarding
+      ? []
+      : guests.filter(({ status }) => status !== 'no_show');
+    const isServed = visit.isForBoarding
+      ? !boarding.some(isWaiting)
+      : Boolean(visit.stop) && alighting.every((guest) => guest.droppedAt);
     return { ...visit, boarding, alighting, isServed };
   });
 }
 
+/** When a guest was last marked as boarding or alighting at a visit, or null. */
+export function lastMarkAt(leg, visitId) {
+  const instants = leg.stops.flatMap((stop) => {
+    if (boardingStop(leg, stop).id === visitId) return stop.guests.map((guest) => guest.statusAt);
+    return stop.id === visitId ? stop.guests.map((guest) => guest.droppedAt) : [];
+  });
+  return Math.max(0, ...instants.filter(Boolean)) || null;
+}
+
 /**
  * The visits that are not served yet, in the order they will be. That is the plan's, but led by the
- * one that the driver chose, or else by the one where the vehicle stands.
+ * one that the driver chose, or else by the one where the vehicle stands. A leg is always bound
+ * somewhere, so once all are served, the one that was served last is left.
  */
 export function visitsLeft(leg) {
-  const left = visitsOf(leg).filter((visit) => !visit.isServed);
+  const visits = visitsOf(leg);
+  const left = visits.filter((visit) => !visit.isServed);
+  if (left.length === 0) return [maxBy(visits.reverse(), ({ id }) => lastMarkAt(leg, id) ?? 0)];
+
   const withId = (visitId) => left.find(({ id }) => id === visitId);
   const first = withId(leg.chosenStopId) ?? withId(openHaltOf(leg)?.visitId);
   return first ? [first, ...left.filter((visit) => visit !== first)] : left;
@@ -97,7 +125,7 @@ export function lastArrivalAt(leg) {
   const [next, ...later] = visitsLeft(leg);
   if (later.length > 0) return null;
   const [first] = takeRightWhile(haltsOf(leg), ({ visitId }) => visitId === next.id);
-  return first?.arrivedAt ?? null;
+  return first?.arrivedAt ?? (next.isServed ? lastMarkAt(leg, next.id) : null);
 }
 
 /** `{ from, until }`: when a route through `stops` is due at its first and last timed visit. */

@@ -11,6 +11,7 @@ test('the figures count people, and nobody waits for a cancelled leg', () => {
   ];
   expect(boardFigures(legs)).toEqual({
     booked: 6,
+    pickedUp: 3,
     onBoard: 3,
     noShow: 1,
     waiting: 2,

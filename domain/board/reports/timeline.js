@@ -18,6 +18,8 @@ const USUAL_ORDER = [
   'undo',
   'pick_up',
   'no_show',
+  'undo_drop',
+  'drop_off',
   'finish',
 ];
 

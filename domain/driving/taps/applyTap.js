@@ -1,5 +1,5 @@
 import { Refusal } from '@kerbtime/domain/shared';
-import { markNoShow, pickUpGuest, undoMark } from './guestTaps.js';
+import { dropOffGuest, markNoShow, pickUpGuest, undoDropOff, undoMark } from './guestTaps.js';
 import { arriveAtVisit, leaveVisit, undoArrival } from './haltTaps.js';
 import { chooseNextStop, finishLeg, noteSeen, startLeg, undoStart } from './legTaps.js';
 import { isWorkTap } from './schemas.js';
@@ -15,6 +15,8 @@ const TAP_RULES = {
   pick_up: pickUpGuest,
   no_show: markNoShow,
   undo: undoMark,
+  drop_off: dropOffGuest,
+  undo_drop: undoDropOff,
   finish: finishLeg,
 };
 

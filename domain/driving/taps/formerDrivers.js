@@ -47,7 +47,7 @@ const OVERTAKEN_TAPS = ['seen', 'start', 'undo_start', 'drive_next'];
 /** Whether a tap would change a mark or an arrival, or end the leg. */
 function overrules(leg, tap) {
   const guest = findGuest(leg.stops, tap.guestId)?.guest;
-  if (guest) return guest.status !== 'pending';
+  if (guest) return guest.status !== 'pending' && tap.type !== 'drop_off';
   if (tap.type === 'undo_arrive') return !haltsAt(leg, tap.stopId).at(-1)?.fromAfar;
   return tap.type === 'finish';
 }
@@ -62,10 +62,11 @@ export function applyLateTap(tap, { events, ...facts }) {
 
   // A slip and its Undo may have waited in the same queue.
   const mark = events.get(correctedTapId(tap));
+  const guest = findGuest(leg.stops, tap.guestId)?.guest;
   const correctsLateMark =
     mark?.actorId === driver.id &&
     mark.receivedAt >= spell.until &&
-    mark.id === findGuest(leg.stops, tap.guestId)?.guest.statusTapId;
+    [guest?.statusTapId, guest?.dropTapId].includes(mark.id);
   const verdict = applyTap(leg, tap, 'former_driver');
   return verdict.leg !== leg && overrules(leg, tap) && !correctsLateMark ? refused : verdict;
 }

@@ -1,10 +1,13 @@
 import { UNMARKED } from '@kerbtime/domain/plan';
 import {
   awaitsTakeOver,
+  boardingStop,
   findGuest,
   noShowFrom,
   pastTimeAt,
   seatsNeeded,
+  startsAtMeeting,
+  toDropAt,
 } from '@kerbtime/domain/route';
 import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { seenAtVisit } from './haltTaps.js';
@@ -19,9 +22,15 @@ import {
 
 const UNDO_WINDOW_MS = 2 * MINUTE_MS;
 
-/** The last instant at which a driver can undo a guest's status, or null if there is none. */
+/** The last instant at which a driver can undo a guest's latest mark, or null if there is none. */
 export const undoDeadline = (guest) =>
-  guest.status === 'pending' ? null : guest.statusAt + UNDO_WINDOW_MS;
+  guest.status === 'pending' ? null : (guest.droppedAt ?? guest.statusAt) + UNDO_WINDOW_MS;
+
+/** The tap that takes back a guest's latest mark. */
+export const undoTap = ({ id, statusTapId, dropTapId }) =>
+  dropTapId
+    ? { type: 'undo_drop', guestId: id, undoes: dropTapId }
+    : { type: 'undo', guestId: id, undoes: statusTapId };
 
 function bookedGuest(leg, guestId) {
   const found = findGuest(leg.stops, guestId);
@@ -41,11 +50,13 @@ function changeGuest(leg, { stop, guest }, changes) {
   return changed;
 }
 
-const markOf = (tap, status, boarded) => ({
+const markOf = (leg, tap, status, boarded) => ({
+  ...UNMARKED,
   status,
   statusAt: tap.at,
   statusTapId: tap.id,
   boarded,
+  markedAtMeeting: startsAtMeeting(leg),
 });
 
 /** Only a dispatcher can overwrite a status. */
@@ -72,32 +83,53 @@ export function pickUpGuest(leg, tap, role) {
     return changeGuest(leg, found, { boarded });
   }
   requireUnmarked(guest, role);
-  return changeGuest(startLeg(leg, tap, role), found, markOf(tap, 'picked_up', boarded));
+  return changeGuest(startLeg(leg, tap, role), found, markOf(leg, tap, 'picked_up', boarded));
 }
 
 export function markNoShow(leg, tap, role) {
   const found = bookedGuest(leg, tap.guestId);
-  const { stop, guest } = found;
+  const { guest } = found;
+  const stop = boardingStop(leg, found.stop);
   if (guest.status === 'no_show') return leg;
   requireStarted(leg, role);
   requireUnmarked(guest, role);
   const wasDue = tap.at >= noShowFrom(stop, guest) || pastTimeAt({ leg, ...found }, tap.at);
   if (!wasDue) throw refusal('taps.tooEarly');
 
-  const marked = changeGuest(leg, found, markOf(tap, 'no_show', null));
+  const marked = changeGuest(leg, found, markOf(leg, tap, 'no_show', null));
   return tap.atKerb ? seenAtVisit(marked, stop.id, tap.at) : marked;
+}
+
+/** Only a guest's latest mark can be taken back, and by a driver only for a short while. */
+function requireUndoable(leg, guest, tap, role) {
+  const { type, undoes } = undoTap(guest);
+  if (tap.type !== type || tap.undoes !== undoes) throw refusal('taps.statusChanged');
+  if (role !== 'dispatcher' && tap.at > undoDeadline(guest)) throw refusal('taps.undoTooLate');
+  requireUnfinished(leg);
 }
 
 export function undoMark(leg, tap, role) {
   const found = bookedGuest(leg, tap.guestId);
   const { guest } = found;
   if (guest.status === 'pending') return leg;
-  if (guest.statusTapId !== tap.undoes) throw refusal('taps.statusChanged');
-  if (role !== 'dispatcher' && tap.at > undoDeadline(guest)) throw refusal('taps.undoTooLate');
-  requireUnfinished(leg);
+  requireUndoable(leg, guest, tap, role);
 
   const reopening = role === 'dispatcher' && { reopenedTapId: tap.undoes };
   const unmarked = changeGuest(leg, found, { ...UNMARKED, ...reopening });
   const startedTheLeg = awaitsTakeOver(leg) && leg.startedAt === guest.statusAt;
   return startedTheLeg && canUndoStart(unmarked) ? undoStart(unmarked, tap, role) : unmarked;
+}
+
+export function dropOffGuest(leg, tap) {
+  const found = bookedGuest(leg, tap.guestId);
+  if (found.guest.droppedAt) return leg;
+  if (!toDropAt(found.stop).includes(found.guest)) throw refusal('taps.notOnBoard');
+  return changeGuest(leg, found, { droppedAt: tap.at, dropTapId: tap.id });
+}
+
+export function undoDropOff(leg, tap, role) {
+  const found = bookedGuest(leg, tap.guestId);
+  if (!found.guest.droppedAt) return leg;
+  requireUndoable(leg, found.guest, tap, role);
+  return changeGuest(leg, found, { droppedAt: null, dropTapId: null });
 }

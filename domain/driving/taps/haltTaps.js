@@ -1,7 +1,7 @@
 import {
-  guestsAt,
   haltsAt,
   haltsOf,
+  lastMarkAt,
   newHalt,
   openHaltOf,
   visitsAlong,
@@ -62,6 +62,7 @@ export function leaveVisit(leg, tap) {
   const lastSeenAt = Math.max(halt.lastSeenAt, tap.at);
   return changeHalt(leg, halt, {
     hasLeft: true,
+    droveOff: true,
     lastSeenAt,
     leftAt: tap.isTimed ? lastSeenAt : null,
   });
@@ -74,11 +75,8 @@ export function seenAtVisit(leg, visitId, instant) {
   return changeHalt(leg, halt, { lastSeenAt: instant });
 }
 
-/** Whether a guest of the halt's stop was marked since it began, which bears the arrival out. */
-export function hasMarksSince(leg, { visitId, arrivedAt }) {
-  const guests = guestsAt(leg.stops.filter(({ id }) => id === visitId));
-  return guests.some((guest) => guest.statusAt >= arrivedAt);
-}
+/** Whether a guest was marked at the halt's visit since it began, which bears the arrival out. */
+export const hasMarksSince = (leg, { visitId, arrivedAt }) => lastMarkAt(leg, visitId) >= arrivedAt;
 
 /** The visit where the vehicle is said to stand, while that can be taken back; else null. */
 export function arrivalToUndo(leg) {

@@ -1,4 +1,11 @@
-import { isStandingAt, openHaltOf, visitsAlong } from '@kerbtime/domain/route';
+import {
+  isStandingAt,
+  isWaiting,
+  openHaltOf,
+  toDropAt,
+  visitsAlong,
+  visitsOf,
+} from '@kerbtime/domain/route';
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
 import { HOTEL_GROUNDS_M, isAtHotel } from '../guidance/arrival.js';
 import { GPS_SILENCE_MS } from '../tracking/fixes.js';
@@ -38,6 +45,20 @@ export function arrivalIfThere({ leg, visit, fix }) {
 export const pickUpTap = ({ id, partySize }) => ({ type: 'pick_up', guestId: id, partySize });
 
 export const pickUpTaps = (kerb, guests) => [...arrivalIfThere(kerb), ...guests.map(pickUpTap)];
+
+export const dropOffTap = ({ id }) => ({ type: 'drop_off', guestId: id });
+
+export const dropOffTaps = (kerb) => [
+  ...arrivalIfThere(kerb),
+  ...toDropAt(kerb.visit.stop).map(dropOffTap),
+];
+
+/** The marks that a leg lacks before it can finish, if everyone who is unmarked came along. */
+export const marksToFinish = (leg) =>
+  visitsOf(leg).flatMap(({ stop, boarding, alighting }) => [
+    ...boarding.filter(isWaiting).map(pickUpTap),
+    ...alighting.filter((guest) => stop && !guest.droppedAt).map(dropOffTap),
+  ]);
 
 export function noShowTaps(kerb, guest) {
   const { leg, visit, fix } = kerb;

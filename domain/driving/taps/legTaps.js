@@ -2,10 +2,11 @@ import {
   awaitsTakeOver,
   guestsAt,
   haltsOf,
+  hasGuestsToServe,
   isOpenLeg,
+  isWaiting,
   nextVisitOf,
   UNSTARTED,
-  waitingAt,
   withHalts,
   withHaltsEnded,
 } from '@kerbtime/domain/route';
@@ -21,8 +22,7 @@ export const isEarlyToStart = (leg, now) =>
 export const canUndoStart = (leg) =>
   leg.state === 'in_progress' && guestsAt(leg.stops).every(({ status }) => status === 'pending');
 
-export const canFinish = (leg) =>
-  isOpenLeg(leg) && leg.stops.every((stop) => waitingAt(stop).length === 0);
+export const canFinish = (leg) => isOpenLeg(leg) && !leg.stops.some(hasGuestsToServe);
 
 export const withStop = (leg, stop) => ({
   ...leg,
@@ -76,6 +76,7 @@ export const chooseNextStop = (leg, { stopId }) =>
 export function finishLeg(leg, tap, role) {
   if (leg.state === 'done') return leg;
   requireStarted(leg, role);
-  if (!canFinish(leg)) throw refusal('taps.guestsWaiting');
+  if (guestsAt(leg.stops).some(isWaiting)) throw refusal('taps.guestsWaiting');
+  if (!canFinish(leg)) throw refusal('taps.guestsOnBoard');
   return withHaltsEnded({ ...leg, state: 'done', finishedAt: tap.at });
 }

@@ -19,6 +19,8 @@ const WORK_FIELDS = {
   },
   no_show: { guestId: idField, atKerb: z.boolean().optional() },
   undo: { guestId: idField, undoes: idField },
+  drop_off: { guestId: idField },
+  undo_drop: { guestId: idField, undoes: idField },
   finish: {},
 };
 

@@ -15,7 +15,13 @@ test('cancelled guests and no-shows take no seat', () => {
 
 test('those missing from a party that boarded count as no-shows', () => {
   const guests = [aGuest({ partySize: 4, status: 'picked_up', boarded: 3 })];
-  expect(headCounts([aStop({ guests })])).toEqual({ booked: 4, waiting: 0, onBoard: 3, noShow: 1 });
+  expect(headCounts([aStop({ guests })])).toEqual({
+    booked: 4,
+    waiting: 0,
+    pickedUp: 3,
+    onBoard: 3,
+    noShow: 1,
+  });
 });
 
 test('a guest who was told a later time is no no-show before it', () => {

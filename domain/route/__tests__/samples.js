@@ -17,6 +17,9 @@ export const aGuest = (fields) => ({
   statusAt: null,
   statusTapId: null,
   boarded: null,
+  markedAtMeeting: false,
+  droppedAt: null,
+  dropTapId: null,
   told: null,
   ...fields,
 });
@@ -59,3 +62,22 @@ export const aLeg = (fields) => ({
   stops: [aStop()],
   ...fields,
 });
+
+/** Leaves Caldea at 17:00 with Anna for the Isard, and Ben for the Babot. */
+export const aDropoff = (fields) =>
+  aLeg({
+    direction: 'dropoff',
+    meetingAt: at('17:00'),
+    stops: [
+      aStop({ id: 'isard', pickupTime: at('17:15'), guests: [aGuest({ id: 'anna' })] }),
+      aStop({
+        id: 'babot',
+        hotelName: 'Hotel Babot',
+        lat: 42.57,
+        pickupTime: at('17:23'),
+        driveSecToNext: 300,
+        guests: [aGuest({ id: 'ben', name: 'Ben Okafor' })],
+      }),
+    ],
+    ...fields,
+  });

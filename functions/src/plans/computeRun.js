@@ -1,5 +1,5 @@
 import { computeRunSchema } from '@kerbtime/domain/plan';
-import { inDrivingOrder, timeRoute } from '@kerbtime/domain/route';
+import { placesAhead, timeRoute } from '@kerbtime/domain/route';
 import { pickFields } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
@@ -23,7 +23,7 @@ export const computeRun = {
 
     async function timed(route) {
       const { departure, hopsTo } = await vehicleFor(route);
-      const hops = await hopsTo(inDrivingOrder(call.input, route.stops));
+      const hops = await hopsTo(placesAhead(call.input, route.stops, departure));
       const drive = { stops: route.stops, hops, departure };
       const { stops, ...outlook } = timeRoute(drive, { ...call.input, ...clock });
       return { legId: route.legId, ...outlook, stops: stops.map(timeOf) };

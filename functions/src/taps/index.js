@@ -21,8 +21,8 @@ export const sendTaps = {
 /** Marks, corrects and finishes for a driver. It applies all that fit, and fails if any did not. */
 export const sendDispatcherTaps = {
   caller: operator,
-  // The limit is enough to mark every seat of a coach and finish.
-  input: z.object({ taps: z.array(dispatcherTapSchema).max(LIMITS.seats + 1) }),
+  // The limit is enough to pick up and drop off every seat of a coach, and finish.
+  input: z.object({ taps: z.array(dispatcherTapSchema).max(2 * LIMITS.seats + 1) }),
   async run({ caller, input, now }) {
     const taps = input.taps.map((tap) => ({ ...tap, at: now }));
     const results = await recordTaps(taps, actorOf(caller, 'dispatcher'), now);

@@ -1,5 +1,5 @@
-import { replannedLeg } from '@kerbtime/domain/route';
-import { at } from '../../../route/__tests__/samples.js';
+import { MEETING_ID, replannedLeg } from '@kerbtime/domain/route';
+import { aDropoff, at } from '../../../route/__tests__/samples.js';
 import { applyTap } from '../applyTap.js';
 
 // A morning is told as steps: `after(leg, tapAt('08:40', 'arrive'), changedAt('08:41', NEW_VAN))`.
@@ -33,3 +33,16 @@ export const putOffAt = (time, pickupTime) => (leg) => {
 };
 
 export const after = (leg, ...steps) => steps.reduce((current, step) => step(current), leg);
+
+// The sample dropoff at each stage of its drive.
+
+export const AT_MEETING = after(
+  aDropoff(),
+  tapAt('16:40', 'start'),
+  tapAt('16:50', 'arrive', { stopId: MEETING_ID }),
+);
+export const ANNA_BOARDED = after(AT_MEETING, tapAt('16:55', 'pick_up', { guestId: 'anna' }));
+export const ALL_BOARDED = after(ANNA_BOARDED, tapAt('16:56', 'pick_up', { guestId: 'ben' }));
+
+export const leaveMeetingAt = (time) => tapAt(time, 'leave', { stopId: MEETING_ID, isTimed: true });
+export const dropOffAt = (time, guestId) => tapAt(time, 'drop_off', { guestId });
