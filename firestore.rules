@@ -92,7 +92,7 @@ service cloud.firestore {
       function isForOperators() {
         return collection in [
           'agencies', 'alerts', 'fixes', 'invites', 'messages', 'places', 'positions', 'runs',
-          'vehicles'
+          'tours', 'vehicles'
         ];
       }
 

@@ -2,6 +2,7 @@ import { networkInterfaces } from 'node:os';
 import { createInterface } from 'node:readline';
 import { omit } from 'es-toolkit';
 import { renderUnicodeCompact } from 'uqr';
+import { DAY_LIST_PATH } from './demo/day.js';
 import { startDemo } from './demo/index.js';
 import { DEMO_DRIVERS, DISPATCHER_LOGIN } from './demo/logins.js';
 import { EMULATOR_OPTIONS, PORTS } from './emulators.js';
@@ -116,6 +117,7 @@ Kerbtime is running. Ctrl-C stops it.
   Guest of the run to drive ${demo.guestOfYours}
   Agency                    ${demo.agency}
   A list to import          dev/demo/bookings.csv
+  A day to import           ${DAY_LIST_PATH}
 `);
 }
 

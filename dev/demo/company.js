@@ -46,13 +46,13 @@ async function lastingAccount(login) {
   return account;
 }
 
-/** Sets the demo company up through the callables. Gives `{ code, owner, vehicles, drivers }`. */
+/** Sets the demo company up by its callables. Gives `{ code, owner, today, vehicles, drivers }`. */
 export async function createDemoCompany() {
   const owner = await lastingAccount(DISPATCHER_LOGIN);
   await confirmAddress(owner);
   const { code } = await owner.call('createCompany', SETTINGS);
-  const company = { code, owner, vehicles: [], drivers: [] };
   const today = dayInZone(Date.now(), SETTINGS);
+  const company = { code, owner, today, vehicles: [], drivers: [] };
 
   for (const { validDays, ...fields } of VEHICLES) {
     const vehicle = { id: randomUUID(), ...fields, regExpiry: dayPlus(today, validDays) };

@@ -2,7 +2,8 @@ import { stopsOfLeg } from '@kerbtime/domain/plan';
 import { agencyLink, guestLink } from '@kerbtime/domain/shared';
 import { stored } from '../server/records.js';
 import { AGENCIES, createDemoCompany, SAVED_PLACES } from './company.js';
-import { saveRunToDispatch, saveRunToDrive, saveRunUnderWay } from './runs.js';
+import { prepareDayToImport } from './day.js';
+import { saveArrival, saveRunToDispatch, saveRunToDrive, saveRunUnderWay } from './runs.js';
 import { simulateLeg } from './simulateLeg.js';
 
 /** Gives the link of the guest whom a run's first vehicle reaches last. */
@@ -33,6 +34,8 @@ export async function startDemo(linksUrl) {
   const underWay = await saveRunUnderWay(company);
   const toDrive = await saveRunToDrive(company);
   await saveRunToDispatch(company);
+  await saveArrival(company);
+  await prepareDayToImport(company);
   const agency = await stored(`agencies/${AGENCIES.sol.id}`);
 
   keepDriving(company, underWay).catch((error) =>

@@ -68,6 +68,22 @@ export function saveRunToDrive(company) {
   return savePlan(company, run);
 }
 
+export function saveArrival(company) {
+  const guest = {
+    ...party('Ingrid Solberg', 4, 'en', sol),
+    note: '4 bags, 2 ski bags, 1 child seat',
+  };
+  const run = newRun({
+    name: 'Arrival IB5432',
+    direction: 'dropoff',
+    meeting: SAVED_PLACES.busStation,
+    meetsInMin: 60,
+    legs: [legFor(company, 0)],
+    stops: [stop('anyos', 0, [guest])],
+  });
+  return savePlan(company, run);
+}
+
 export function saveRunToDispatch(company) {
   const run = newRun({
     name: 'Three valleys tour',

@@ -13,6 +13,7 @@ export { agenciesOnRecord, agencyFormSchema, agencyNamesake, agencySchema } from
 export { readRegistration } from './fleet/readRegistration.js';
 export { registrationWarning, vehicleDuty } from './fleet/status.js';
 export { samePlateAs, vehicleOnLeg, vehicleSchema } from './fleet/vehicle.js';
+export { flightMinutesOf, MOST_FLIGHT_MINUTES } from './flights.js';
 export {
   latestPlace,
   meetingFieldsOf,

@@ -10,6 +10,12 @@ export {
   splitStopEdits,
   unseatedStops,
 } from './dispatch/seating.js';
+export {
+  meetingForFlight,
+  TRANSFER_DIRECTIONS,
+  transferRun,
+  transferSchema,
+} from './dispatch/transfers.js';
 export { planChanges, subjectsOf } from './drafts/changes.js';
 export { compareWithSaved, keepingMine, keepingTheirs } from './drafts/conflicts.js';
 export { rebaseDraft, recordStep, replayDraft, saveRequest, withStep } from './drafts/steps.js';
@@ -48,7 +54,13 @@ export {
   untimedRoutes,
 } from './routes.js';
 export { routingFailures } from './routingFailures.js';
-export { computeRunSchema, guestSchema, runDetailsSchema, saveRunSchema } from './schemas.js';
+export {
+  computeRunSchema,
+  guestSchema,
+  RUN_NAME_LENGTH,
+  runDetailsSchema,
+  saveRunSchema,
+} from './schemas.js';
 export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
 export { assemblePlan } from './storage/assemble.js';
 export { checkMeetingMove } from './storage/checkTimes.js';

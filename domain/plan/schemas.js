@@ -16,12 +16,14 @@ import { z } from 'zod';
 import { fieldSchemas, GUEST, orNull, STOP } from './fields.js';
 import { timingInputs } from './routes.js';
 
+export const RUN_NAME_LENGTH = 120;
+
 const MOST_ROUTES = LIMITS.legsPerRun + 1;
 
 const { placeId, hotelName: placeNameField, address, note } = fieldSchemas(STOP.sent);
 
 export const runDetailsSchema = z.object({
-  name: noteField(120),
+  name: noteField(RUN_NAME_LENGTH),
   direction: z.enum(DIRECTIONS).default('pickup'),
   date: dateField,
   meetingTime: clockField,

@@ -9,6 +9,7 @@ export const LIMITS = {
   mailsPerDay: 3000,
   importBytes: 2 * 1024 * 1024,
   importRows: 5000,
+  runsPerImport: 100,
 };
 
 /** The longest that a guest should ride, unless a dispatcher chooses otherwise. */

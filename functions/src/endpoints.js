@@ -11,5 +11,6 @@ export * from './retention/index.js';
 export * from './suggestions/index.js';
 export * from './taps/index.js';
 export * from './team/index.js';
+export * from './tours/index.js';
 export * from './tracking/index.js';
 export * from './views/index.js';

@@ -229,6 +229,7 @@ describe('signing out', () => {
     const phone = await openPhone({ account: owner, mode: 'operator' });
     await fireEvent.press(await phone.findByLabelText('Runs'));
     await phone.press('New run');
+    await phone.press(/Hotel pickups/);
     await phone.press(/^Meeting point/);
     await phone.press(/Caldea/);
     await phone.pickMoment('Meeting time', '09:00');

@@ -22,6 +22,7 @@ async function companyWithPlaces(...places) {
 async function startFirstRun(company) {
   const phone = await openRuns(company);
   await phone.press('New run');
+  await phone.press(/Hotel pickups/);
   await phone.press(/^Meeting point/);
   await phone.press(/Caldea/);
   await phone.pickMoment('Meeting time', '09:00');
@@ -67,6 +68,7 @@ describe('New run', () => {
 
     await act(async () => letLoad());
     await phone.press('New run');
+    await phone.press(/Hotel pickups/);
 
     expect(await rowNamed(phone, /^09:00.*Caldea.*min per stop/)).toBeVisible();
   });

@@ -32,7 +32,7 @@ test('a file becomes dispatched legs in 10 taps plus choosing drivers', async ()
   }
 
   phone.parts.filePicker.offer('tomorrow.csv', BOOKINGS);
-  await tap('New run', 'Import guests', 'Choose a file');
+  await tap('New run', /Hotel pickups/, 'Import guests', 'Choose a file');
   taps += 1; // Choosing the file in the phone's own picker is a tap too.
   await tap('Add 4 bookings');
   await tap('Choose vehicles and drivers', /Suggest a plan/, 'Accept');

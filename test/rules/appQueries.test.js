@@ -10,7 +10,7 @@ import { expectAllowed, expectDenied, underRules } from './harness.js';
 const as = underRules('queries');
 
 const DAY = '2027-01-08';
-const LISTS = ['agencies', 'drivers', 'invites', 'operatorMembers', 'places', 'vehicles'];
+const LISTS = ['agencies', 'drivers', 'invites', 'operatorMembers', 'places', 'tours', 'vehicles'];
 
 /** Each is the name of a watch, its arguments, and the service that has it. */
 const OPERATOR_WATCHES = [

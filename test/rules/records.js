@@ -50,6 +50,7 @@ export const OPERATORS_RECORDS = {
   'runs/run': { ...ours, date: '2027-01-08', meetingAt: 1 },
   'runs/run/guests/guest': { ...ours, legId: 'leg', trackToken: 'secret' },
   'runs/run/stops/stop': ours,
+  'tours/tour': ours,
   'vehicles/van': ours,
 };
 

@@ -9,6 +9,7 @@ import {
   pointFields,
 } from '@kerbtime/domain/shared';
 import { z } from 'zod';
+import { MOST_FLIGHT_MINUTES } from '../flights.js';
 import { codeField, COMPANY_CODE_LENGTH, INVITE_CODE_LENGTH } from './codes.js';
 
 // `country` says how to read a phone number that is typed without its country code.
@@ -34,11 +35,15 @@ const baseField = z
   .nullable()
   .default(null);
 
+const flightMinutesField = z.int().min(0).max(MOST_FLIGHT_MINUTES).optional();
+
 export const companySettingsSchema = (country) =>
   newCompanySchema(country).extend({
     officeEmail: optionalEmailField,
     trafficPercent: z.int().min(0).max(MAX_TRAFFIC_PERCENT),
     base: baseField,
+    beforeDepartureMin: flightMinutesField,
+    afterLandingMin: flightMinutesField,
   });
 
 export const driverJoinSchema = (country) =>

@@ -61,7 +61,10 @@ function partEdits(plan, { entry, index }, context) {
   const stopId = slot.stopId ?? `${newId}-stop`;
   const stop = { id: stopId, legId: slot.legId, ...stopFieldsOf(values.place) };
   const stopEdits = slot.stopId ? [] : [{ type: 'addStop', stop, index: slot.index }];
-  if (!before) return [...stopEdits, { type: 'addGuest', stopId, guest }];
+  if (!before) {
+    const copyOf = context.originsOf?.(entry)[index];
+    return [...stopEdits, { type: 'addGuest', stopId, guest: { ...guest, copyOf } }];
+  }
   return [...stopEdits, { type: 'moveGuest', guestId: before.id, stopId }, update(before, fields)];
 }
 
@@ -73,7 +76,8 @@ function surplusEdits({ known, values }) {
 
 /**
  * The named edits that carry a review out. `context` is `{ review, vehicles, importId }`. New ids
- * derive from `importId`, so applying the edits twice adds nobody twice.
+ * derive from `importId`, so applying the edits twice adds nobody twice. An optional
+ * `originsOf(entry)` names the guests of another run whose links a new booking's parties share.
  */
 export function importEdits(basePlan, context) {
   const edits = [];

@@ -1,8 +1,9 @@
+import { groupedBy } from '@kerbtime/domain/shared';
 import { isSameHotel } from './hotels.js';
 import { SHARED_GUEST_FIELDS } from './knownBookings.js';
-import { sumOfParts } from './parties.js';
-import { disagreeOn, hasSameHeaders, hashesOf } from './sources.js';
 import { listedValues, mergeRow } from './mergeRow.js';
+import { sumOfParts } from './parties.js';
+import { disagreeOn, hashesOf, hasSameHeaders } from './sources.js';
 
 // An entry is one line of the review: `{ key, kind, reason, booking, known, values, doubt,
 // problems, changes }`. `booking` is the list's row and `known` what the run holds. Either may
@@ -19,6 +20,11 @@ export const ENTRY_KINDS = [
   'unchanged',
   'leftOut',
 ];
+
+export function entriesByKind(entries) {
+  const grouped = groupedBy(entries, (entry) => entry.kind);
+  return Object.fromEntries(ENTRY_KINDS.map((kind) => [kind, grouped.get(kind) ?? []]));
+}
 
 const COMPARED_FIELDS = ['name', 'parts', ...SHARED_GUEST_FIELDS];
 const EMPTY_ENTRY = {
@@ -93,15 +99,21 @@ function doubtfulOutcome(row, { doubt, values }) {
   return { kind: 'question', problems: [doubt] };
 }
 
-/** The entry for a match from `matchRows`. */
-export function bookingEntry({ booking, known, doubt, answer }, context) {
+/**
+ * The entry for a match from `matchRows`. A row that is new to the run starts from its booking
+ * `elsewhere`, if another run has it, and so keeps what the dispatcher corrected there.
+ */
+export function bookingEntry({ booking, known, elsewhere, doubt, answer }, context) {
   const row = { booking, known, answer };
   const entry = { ...EMPTY_ENTRY, key: booking.key, booking, known };
   if (doubt && !answer.isSame) {
     const values = listedValues(booking, context);
     return { ...entry, values, doubt, ...doubtfulOutcome(row, { doubt, values }) };
   }
-  const { values, problems, usesListedHotel } = mergeRow(row, context);
+  const { values, problems, usesListedHotel } = mergeRow(
+    { ...row, known: known ?? elsewhere },
+    context,
+  );
   return { ...entry, values, usesListedHotel, ...outcomeOf(row, { values, problems }) };
 }
 

@@ -93,14 +93,15 @@ export const isMeetingPoint = (place, { meeting }) =>
 const isKindOfPlace = ({ name, place }) =>
   !name.includes(' ') && /\d/.test(place.name) && !namesOverlap(name, place.name);
 
-/** The hotel names that a review has to place, each `{ key, name, count, place }`. */
-export function listedHotels(entries) {
+/** The hotel names that a review has to place, each `{ key, name, count, place, meeting }`. */
+export function listedHotels(entries, meeting) {
   const placed = entries.filter((entry) => entry.usesListedHotel && entry.kind !== 'leftOut');
   return [...groupedBy(placed, ({ booking }) => booking.hashes.pickup)].map(([key, members]) => ({
     key,
     name: members[0].booking.pickup,
     count: members.length,
     place: members[0].values.place,
+    meeting,
   }));
 }
 

@@ -5,6 +5,10 @@ export {
   remapColumn,
   SHARED_FIELDS,
 } from './bookingFields.js';
+export { dayEdits } from './day/dayEdits.js';
+export { daysToCompare, reviewDay } from './day/reviewDay.js';
+export { tourDetailsSchema, tourSchema } from './day/schemas.js';
+export { toursToRemember } from './day/tourDetails.js';
 export { importEdits } from './edits.js';
 export { ENTRY_KINDS } from './entries.js';
 export { matchFoundHotel, placesToRemember, savedHotelMatcher } from './hotels.js';

@@ -51,3 +51,5 @@ export function knownBookings(plan) {
   const bookings = groupedBy(members, ({ guest }) => guest.source?.bookingId ?? guest.id);
   return [...bookings.values()].map(knownBooking);
 }
+
+export const isActive = (known) => !known.values.cancelled;

@@ -1,14 +1,10 @@
 import { groupedBy } from '@kerbtime/domain/shared';
 import { pairBookings } from './pairing.js';
-import { agreeOn, hashOfValue } from './sources.js';
+import { agreeOn, hashOfValue, identityOf } from './sources.js';
 import { tourKeyOf } from './tours.js';
 
 // A match is `{ booking, known, doubt }`: a row of the list, the run's booking that it stands for
 // or null, and what the dispatcher has to be asked before that is believed, or null.
-
-/** Rows with the same identity are versions of one booking. */
-const identityOf = ({ hashes: { name, reference, pickup, phone } }) =>
-  [name, reference || [pickup, phone]].join();
 
 /** The rows of each booking that a list has more often than the run does, in the list's order. */
 function versionsIn(bookings, known) {

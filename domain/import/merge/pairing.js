@@ -1,5 +1,6 @@
 import { groupedBy } from '@kerbtime/domain/shared';
 import { difference, partition } from 'es-toolkit';
+import { isActive } from './knownBookings.js';
 import { nearPairs } from './nearMatches.js';
 import { disagreeOn } from './sources.js';
 
@@ -31,8 +32,6 @@ const OTHER_GUEST_RULES = [
   { ...NAME_AND_HOTEL, allowsOtherReference: true },
   NAME_ONLY,
 ];
-
-const isActive = (known) => !known.values.cancelled;
 
 /** The text that bookings share if they match by the rule, or null if a needed field is blank. */
 function matchKey({ hashes }, rule) {
@@ -73,7 +72,7 @@ function withMorePairs(pairsSoFar, { bookings, candidates, rules }) {
  * The imports of which this list is a newer export, the largest first. The list has to hold half
  * of an import's bookings, or one of them by its reference.
  */
-function earlierListsOf(knownBookings, pairs) {
+export function earlierListsOf(knownBookings, pairs) {
   const imported = knownBookings.filter(({ source }) => source);
   const lists = [];
   for (const [id, members] of groupedBy(imported, ({ source }) => source.listId)) {

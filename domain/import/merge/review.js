@@ -1,8 +1,9 @@
 import { guestsAt } from '@kerbtime/domain/route';
-import { finding, groupedBy, LIMITS, pointKey } from '@kerbtime/domain/shared';
+import { finding, LIMITS, pointKey } from '@kerbtime/domain/shared';
 import { partition, sumBy } from 'es-toolkit';
 import { agencyMatcher, listedAgencies } from './agencies.js';
-import { absentEntry, bookingEntry, ENTRY_KINDS, leftOutEntry, lineEntry } from './entries.js';
+import { rideFor } from './day/rides.js';
+import { absentEntry, bookingEntry, entriesByKind, leftOutEntry, lineEntry } from './entries.js';
 import { listedHotels, placeAtPoint } from './hotels.js';
 import { knownBookings } from './knownBookings.js';
 import { matchRows } from './matches.js';
@@ -22,12 +23,16 @@ export const NO_IMPORT_CHOICES = {
   answers: {},
   // `answeredForAll` lists the problems for which the answer in ANSWERS_FOR_ALL was accepted.
   answeredForAll: [],
+  // For a whole day, `runs` says by key whether a run is ticked, and `tours` has a tour's details.
+  runs: {},
+  tours: {},
 };
 
 /** One name with two pairs of coordinates is two places. */
-function withHashes(booking) {
+export function withHashes(booking) {
   const pickup = booking.point ? `${booking.pickup} ${pointKey(booking.point)}` : booking.pickup;
-  return { ...booking, hashes: hashesOf({ ...booking, pickup, tourKey: tourKeyOf(booking) }) };
+  const hashed = { firstDate: booking.date, ...booking, pickup, tourKey: tourKeyOf(booking) };
+  return { ...booking, hashes: hashesOf(hashed) };
 }
 
 function absentEntries({ earlierLists, matches }, context) {
@@ -40,7 +45,7 @@ function absentEntries({ earlierLists, matches }, context) {
 }
 
 /** The limit on a run's guests or stops that the import would pass, or null. */
-function excessOf(plan, byKind) {
+export function excessOf(plan, byKind) {
   const coming = [...byKind.question, ...byKind.added].filter((entry) => !entry.known);
   const guests = guestsAt(plan.stops).length + sumBy(coming, ({ values }) => values.parts.length);
   if (guests > LIMITS.guestsPerRun) {
@@ -58,18 +63,40 @@ function excessOf(plan, byKind) {
   return null;
 }
 
+export const answersIn =
+  (choices) =>
+  ({ key }) =>
+    choices.answers[key] ?? {};
+
+/** What the entries of one run are made with. */
+export function entryContext({ list, plan, agencies, placeOf, choices }, earlierLists) {
+  const earlier = earlierLists.flatMap(({ members }) => members);
+  return {
+    list,
+    plan,
+    choices,
+    agencies,
+    agencyIdOf: agencyMatcher({ agencies, earlier, choices }),
+    placeOf: (booking) =>
+      choices.hotels[booking.hashes.pickup] ?? placeAtPoint(booking, placeOf(booking), plan),
+  };
+}
+
 /**
- * What a `list` from `readBookings` would do to a plan. `placeOf(booking)` gives the place that its
- * hotel's name stands for, or null. Every line but the header is an entry, listed `byKind`.
- * `excess` says which of a run's limits the result would pass, if any.
+ * What a list from `readBookings` would do to a plan. `given` is `{ list, plan, agencies, placeOf,
+ * choices }`, where `placeOf(booking)` gives the place that its hotel's name stands for, or null.
+ * Every line but the header is an entry, listed `byKind`. `excess` says which of a run's limits the
+ * result would pass, if any.
  */
-export function reviewImport({ list, plan, agencies, placeOf, choices }) {
-  const answerTo = ({ key }) => choices.answers[key] ?? {};
+export function reviewImport(given) {
+  const { list, plan, choices } = given;
+  const answerTo = answersIn(choices);
   const known = knownBookings(plan);
-  const tours = listedTours(list.bookings, { plan, known, chosenKeys: choices.tourKeys });
+  const rides = list.bookings.map((booking) => rideFor(booking, plan));
+  const tours = listedTours(rides, { plan, known, chosenKeys: choices.tourKeys });
   const chosenKeys = new Set(tours.filter((tour) => tour.isChosen).map((tour) => tour.key));
   const isChosen = (booking) => chosenKeys.has(tourKeyOf(booking));
-  const [chosen, unchosen] = partition(list.bookings, isChosen);
+  const [chosen, unchosen] = partition(rides, isChosen);
   const bookings = chosen.map(withHashes);
 
   const mayBeInRun = (booking) => known.length > 0 && isOnRunDay(booking, plan);
@@ -79,17 +106,7 @@ export function reviewImport({ list, plan, agencies, placeOf, choices }) {
     known,
     answerTo,
   });
-  const earlier = earlierLists.flatMap(({ members }) => members);
-  const agencyIdOf = agencyMatcher({ agencies, earlier, choices });
-  const context = {
-    list,
-    plan,
-    choices,
-    agencies,
-    agencyIdOf,
-    placeOf: (booking) =>
-      choices.hotels[booking.hashes.pickup] ?? placeAtPoint(booking, placeOf(booking), plan),
-  };
+  const context = entryContext(given, earlierLists);
 
   const matchedKeys = new Set(matches.map(({ booking }) => booking.key));
   const lines = list.skipped.filter((line) => line.reason !== 'header');
@@ -104,14 +121,13 @@ export function reviewImport({ list, plan, agencies, placeOf, choices }) {
         leftOutEntry(booking, isOnRunDay(booking, plan) ? 'otherTour' : 'otherDay'),
       ),
   ];
-  const grouped = groupedBy(entries, (entry) => entry.kind);
-  const byKind = Object.fromEntries(ENTRY_KINDS.map((kind) => [kind, grouped.get(kind) ?? []]));
+  const byKind = entriesByKind(entries);
 
   return {
     byKind,
     tours,
-    hotels: listedHotels(entries),
-    agencies: listedAgencies(bookings, agencyIdOf),
+    hotels: listedHotels(entries, plan.meeting),
+    agencies: listedAgencies(bookings, context.agencyIdOf),
     excess: excessOf(plan, byKind),
     earlierListId: earlierLists[0]?.id ?? null,
     list,

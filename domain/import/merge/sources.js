@@ -30,6 +30,11 @@ const NORMALIZERS = {
   note: String,
   cancelled: String,
   tourKey: String,
+  firstDate: String,
+  startTime: String,
+  flightTime: String,
+  meetingPoint: placeKey,
+  returnTime: String,
 };
 
 /** The hash of one of a booking's values, or '' if the value is blank. */
@@ -40,6 +45,10 @@ export function hashOfValue(field, value) {
 
 export const hashesOf = (booking) =>
   mapValues(NORMALIZERS, (_, field) => hashOfValue(field, booking[field]));
+
+/** Rows and guests with the same identity are one booking, in whichever version or run. */
+export const identityOf = ({ hashes: { name, reference, pickup, phone } }) =>
+  [name, reference || [pickup, phone]].join();
 
 /** Whether both bookings have the same value for the field. */
 export const agreeOn = (field, one, other) =>

@@ -128,6 +128,14 @@ export function createDraft({ services, companyId, runId, kept }) {
 
   const edit = (...edits) => editAsSeen(view.get().plan, edits);
 
+  /** Edits a run that no screen may be showing, from a `seen` plan that was loaded or is new. */
+  function editFrom(seen, edits) {
+    const { saved, steps } = view.get();
+    if (!saved && steps.length === 0)
+      show({ saved: seen.version > 0 ? seen : null, base: seen, steps });
+    return editAsSeen(seen, edits);
+  }
+
   const timeRequests = createTimeRequests({
     runs: services.runs,
     currentPlan: () => view.get().plan,
@@ -152,6 +160,7 @@ export function createDraft({ services, companyId, runId, kept }) {
     watch,
     edit,
     editAsSeen,
+    editFrom,
     keepMine: (conflicts) => show(keepingMine(view.get(), conflicts)),
     keepTheirs: (conflicts) => show(keepingTheirs(view.get(), conflicts)),
     computeAll: timeRequests.computeAll,

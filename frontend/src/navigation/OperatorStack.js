@@ -20,6 +20,8 @@ import replan from '../screens/operator/replan';
 import reports from '../screens/operator/reports';
 import suggest from '../screens/operator/suggest';
 import tell from '../screens/operator/tell';
+import tours from '../screens/operator/tours';
+import transfer from '../screens/operator/transfer';
 import vehicles from '../screens/operator/vehicles';
 import LoadGate from './LoadGate';
 import OperatorTabs from './OperatorTabs';
@@ -40,6 +42,8 @@ const OPERATOR_ROUTES = {
   ...reports,
   ...suggest,
   ...tell,
+  ...tours,
+  ...transfer,
   ...vehicles,
   ...profile,
 };

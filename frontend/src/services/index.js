@@ -13,6 +13,7 @@ import { createRunService } from './runService';
 import { createDrivingService } from './drivingService';
 import { createSuggestionService } from './suggestionService';
 import { createTeamService } from './teamService';
+import { createTourService } from './tourService';
 
 /**
  * What `<App services>` takes: the Firebase-backed services, the phone's `parts`, and `settings`
@@ -37,5 +38,6 @@ export function createServices({ firebase, parts, settings }) {
     runs: createRunService(backend),
     suggestions: createSuggestionService(backend),
     team: createTeamService(backend),
+    tours: createTourService(backend),
   };
 }

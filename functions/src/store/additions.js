@@ -1,6 +1,13 @@
 import { countUse } from '../core/rateLimit.js';
 
-const MOST_A_DAY = { vehicles: 500, agencies: 500, places: 5000, runs: 1000, guests: 50_000 };
+const MOST_A_DAY = {
+  vehicles: 500,
+  agencies: 500,
+  places: 5000,
+  tours: 500,
+  runs: 1000,
+  guests: 50_000,
+};
 
 /**
  * Counts what a save adds to a company, as in `{ runs: 1, guests: 40 }`, and refuses

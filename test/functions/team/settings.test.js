@@ -25,6 +25,8 @@ test.each([
   { timezone: 'Mars/Olympus' },
   { officePhone: '12' },
   { trafficPercent: 101 },
+  { afterLandingMin: -1 },
+  { beforeDepartureMin: 361 },
   { base: { name: 'Garage', lat: 91, lng: 1.5 } },
 ])('%o is refused', async (changes) => {
   await expect(save(changes)).rejects.toMatchObject({ status: 'INVALID_ARGUMENT' });

@@ -16,6 +16,8 @@ import sync from './sync.json';
 import taps from './taps.json';
 import team from './team.json';
 import tell from './tell.json';
+import tours from './tours.json';
+import transfer from './transfer.json';
 
 export default {
   account,
@@ -36,4 +38,6 @@ export default {
   taps,
   team,
   tell,
+  tours,
+  transfer,
 };

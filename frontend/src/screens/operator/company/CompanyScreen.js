@@ -54,6 +54,12 @@ export default function CompanyScreen({ navigation }) {
           detail={t('team.menu.placeCount', { count: places.length })}
           onPress={open('Places')}
         />
+        <LinkRow
+          icon="flag-outline"
+          title={t('tours.title')}
+          detail={t('tours.menuHint')}
+          onPress={open('Tours')}
+        />
       </RowGroup>
       <RowGroup>
         <LinkRow

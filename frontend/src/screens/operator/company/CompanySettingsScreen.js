@@ -1,4 +1,9 @@
-import { companySettingsSchema, MAX_TRAFFIC_PERCENT } from '@kerbtime/domain/company';
+import {
+  companySettingsSchema,
+  flightMinutesOf,
+  MAX_TRAFFIC_PERCENT,
+  MOST_FLIGHT_MINUTES,
+} from '@kerbtime/domain/company';
 import { baseLanguage, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import CompanyFields from '../../../components/company/CompanyFields';
@@ -22,6 +27,7 @@ import useRecordSave from '../../../hooks/useRecordSave';
 import BaseField from './BaseField';
 
 const TRAFFIC_STEP = 5;
+const FLIGHT_STEP_MIN = 15;
 
 /** The company's settings, as its owner sees them. */
 function SettingsForm() {
@@ -33,6 +39,7 @@ function SettingsForm() {
     ...company,
     officePhone: company.officePhone ?? '',
     base: company.base ?? null,
+    ...flightMinutesOf(company),
   });
   const save = useRecordSave(form, {
     id: company.id,
@@ -66,6 +73,19 @@ function SettingsForm() {
         max={MAX_TRAFFIC_PERCENT}
         step={TRAFFIC_STEP}
       />
+      {Object.keys(flightMinutesOf(company)).map((name) => (
+        <BoundField
+          key={name}
+          as={CountField}
+          control={control}
+          name={name}
+          label={t(`team.fields.${name}`)}
+          hint={t(`team.fields.${name}Hint`)}
+          min={0}
+          max={MOST_FLIGHT_MINUTES}
+          step={FLIGHT_STEP_MIN}
+        />
+      ))}
       {(dirtyFields.timezone || dirtyFields.trafficPercent) && (
         <NoticeBox text={t('team.settings.runsKeepTimes')} />
       )}
@@ -85,6 +105,7 @@ function SettingsSummary() {
     officeEmail: company.officeEmail ?? t('team.settings.notSet'),
     base: company.base?.name ?? t('team.settings.notSet'),
     trafficPercent: company.trafficPercent,
+    ...flightMinutesOf(company),
   };
   return (
     <ScrollPage title={t('team.settings.title')}>

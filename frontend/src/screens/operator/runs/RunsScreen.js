@@ -26,6 +26,7 @@ import useDrafts from '../../../hooks/useDrafts';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
 import useOnline from '../../../hooks/useOnline';
+import RunKindSheet from '../transfer/RunKindSheet';
 import UntoldTag from './UntoldTag';
 
 /**
@@ -99,14 +100,15 @@ function DraftListCard({ run, ...card }) {
 const byMeetingTime = (a, b) => (a.meetingTime ?? '').localeCompare(b.meetingTime ?? '');
 
 /** A day's runs, and every draft on this phone. Drafts show even while the runs cannot load. */
-export default function RunsScreen({ navigation }) {
+export default function RunsScreen({ navigation, route }) {
   const { t } = useTranslation();
   const { runs } = useServices();
   const { company, today } = useCompany();
   const { drafts } = useDrafts();
   const newRun = useNewRun();
-  const [chosenDate, setChosenDate] = useState(null);
-  const date = chosenDate ?? today;
+  const [isChoosingKind, setChoosingKind] = useState(false);
+  const date = route.params?.date ?? today;
+  const setChosenDate = (day) => navigation.setParams({ date: day });
   const live = useLive(runs.watchDay, company.id, date);
 
   const saved = indexById(live.data ?? []);
@@ -144,7 +146,7 @@ export default function RunsScreen({ navigation }) {
           icon="add"
           label={t('planner.runs.new')}
           busy={!newRun.isReady}
-          onPress={() => setChosenDate(newRun.start(date))}
+          onPress={() => setChoosingKind(true)}
         />
       }
     >
@@ -154,6 +156,13 @@ export default function RunsScreen({ navigation }) {
         ListHeaderComponent={
           <>
             <DaySwitcher date={date} today={today} onChange={setChosenDate} />
+            <KerbButton
+              fill="wash"
+              size="small"
+              icon="download-outline"
+              label={t('imports.day.title')}
+              onPress={() => navigation.navigate('ImportDay', { date })}
+            />
             {saved.size > 0 && (
               <KerbButton
                 fill="wash"
@@ -173,6 +182,13 @@ export default function RunsScreen({ navigation }) {
           </>
         }
       />
+      {isChoosingKind && (
+        <RunKindSheet
+          date={date}
+          onPickups={() => setChosenDate(newRun.start(date))}
+          onClose={() => setChoosingKind(false)}
+        />
+      )}
     </PageFrame>
   );
 }

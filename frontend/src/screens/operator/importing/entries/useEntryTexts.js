@@ -1,5 +1,6 @@
 import { sumOfParts } from '@kerbtime/domain/import/merge';
 import { dotted, LANGUAGE_LABELS, LIMITS } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../../context/CompanyContext';
 import useFormat from '../../../../hooks/useFormat';
@@ -13,7 +14,8 @@ const COLUMN_NAMES = {
 };
 
 /** An entry in words: `{ title, summary, origin, changes, problems, reason }`. */
-export default function useEntryTexts({ booking, known, values, changes, problems, reason }) {
+export default function useEntryTexts(entry) {
+  const { booking, listedAs = booking, known, values, changes, problems, reason, plans } = entry;
   const { t } = useTranslation();
   const format = useFormat();
   const { agencies } = useCompany();
@@ -47,9 +49,14 @@ export default function useEntryTexts({ booking, known, values, changes, problem
     );
   }
 
+  function runsText() {
+    const days = uniq([plans[0].date, plans.at(-1).date]).map((date) => format.day(date));
+    return dotted(plans[0].name, days.join(' – '));
+  }
+
   const params = {
     limit: LIMITS.partySize,
-    tour: booking?.tour ?? '–',
+    tour: dotted(listedAs?.tour, entry.listedAs && format.day(listedAs.date)) || '–',
     guest: known && dotted(known.values.name, summaryOf(known.values)),
   };
   return {
@@ -58,6 +65,7 @@ export default function useEntryTexts({ booking, known, values, changes, problem
       ? summaryOf(values)
       : dotted(booking.date && format.day(booking.date), booking.tour),
     origin: dotted(
+      values && plans && runsText(),
       booking?.status && t('imports.status', { text: booking.status }),
       booking?.sheet && t('imports.tab', { text: booking.sheet }),
     ),

@@ -11,12 +11,14 @@ export default function ApplyButton({ importing: { review, search, apply }, onDo
   const { t } = useTranslation();
   const toast = useToast();
   const [isAsking, setAsking] = useState(false);
-  const { byKind, hotels, tours, excess } = review;
-  const count = sumBy(CHANGING_KINDS, (kind) => byKind[kind].length);
+  const { byKind, hotels, runs = [], tours = runs, excess } = review;
+  const count =
+    sumBy(CHANGING_KINDS, (kind) => byKind[kind].length) +
+    runs.filter((run) => run.changes.length > 0).length;
   const unanswered = byKind.question.length;
 
   function finish() {
-    toast(t('imports.apply.done'));
+    toast(t(runs.length > 1 ? 'imports.day.done' : 'imports.apply.done'));
     apply();
     onDone();
   }

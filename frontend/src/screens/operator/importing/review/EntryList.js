@@ -56,7 +56,12 @@ export default function EntryList({ importing, near, children }) {
 
   return (
     <>
-      <CardList data={cards} renderItem={renderRow} ListHeaderComponent={header} />
+      <CardList
+        data={cards}
+        keyExtractor={({ kind, key }) => [kind, key].join()}
+        renderItem={renderRow}
+        ListHeaderComponent={header}
+      />
       {openEntry && (
         <EntrySheet
           entry={openEntry}

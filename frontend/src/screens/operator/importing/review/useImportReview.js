@@ -1,11 +1,8 @@
 import { ALIAS_LIMITS } from '@kerbtime/domain/company';
 import {
   HOTELS_PER_SEARCH,
-  importEdits,
   matchFoundHotel,
-  NO_IMPORT_CHOICES,
   placesToRemember,
-  reviewImport,
   savedHotelMatcher,
 } from '@kerbtime/domain/import/merge';
 import { useEffect, useEffectEvent, useMemo, useState } from 'react';
@@ -13,7 +10,6 @@ import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../../context/CompanyContext';
 import { useServices } from '../../../../context/ServicesContext';
 import { useToast } from '../../../../context/ToastContext';
-import useNewId from '../../../../hooks/useNewId';
 
 /**
  * Searches for `hotels` a batch at a time, for as long as there are any, and hands `onMatches` the
@@ -23,18 +19,21 @@ function useHotelSearch({ hotels, matching, onMatches }) {
   const { i18n } = useTranslation();
   const { imports } = useServices();
   const [error, setError] = useState(null);
-  const batch = error ? [] : hotels.slice(0, HOTELS_PER_SEARCH);
+  const meeting = hotels[0]?.meeting;
+  const batch = error
+    ? []
+    : hotels.filter((hotel) => hotel.meeting === meeting).slice(0, HOTELS_PER_SEARCH);
   const batchKeys = batch.map((hotel) => hotel.key).join();
 
   const searchBatch = useEffectEvent(async () => {
     const results = await imports.searchHotels({
       names: batch.map(({ name }) => name.slice(0, ALIAS_LIMITS.length)),
-      near: matching.meeting,
+      near: meeting ?? matching.saved[0] ?? null,
       lang: i18n.language,
     });
     const matchOf = ({ key, name }, index) => [
       key,
-      matchFoundHotel({ name, found: results[index] }, matching),
+      matchFoundHotel({ name, found: results[index] }, { ...matching, meeting }),
     ];
     onMatches(Object.fromEntries(batch.map(matchOf)));
   });
@@ -51,29 +50,28 @@ function useHotelSearch({ hotels, matching, onMatches }) {
 }
 
 /**
- * The review of a list against a draft, and the dispatcher's choices in it. `choose(changes)`
- * replaces choices, and `chooseFor(group, key, value)` one agency, hotel or answer.
+ * A `useChoices` result with the review that follows from it, and the search for its hotels.
+ * `reviewWith(given)` makes the review, and `carryOut(work)` turns it into edits.
  */
-export default function useImportReview(list, { plan, edit }) {
+export default function useImportReview(choosing, { reviewWith, carryOut }) {
   const { t } = useTranslation();
   const toast = useToast();
   const services = useServices();
   const { agencies, vehicles, places: saved } = useCompany();
-  const importId = useNewId();
-  const [choices, setChoices] = useState(NO_IMPORT_CHOICES);
+  const { importId, choices } = choosing;
   const [searched, setSearched] = useState({});
   const matchSaved = useMemo(() => savedHotelMatcher(saved), [saved]);
 
   const review = useMemo(() => {
     const placeOf = ({ pickup, hashes: { pickup: key } }) =>
       matchSaved(pickup).place ?? searched[key]?.place ?? null;
-    return reviewImport({ list, plan, agencies, placeOf, choices });
-  }, [list, plan, agencies, choices, matchSaved, searched]);
+    return reviewWith({ agencies, placeOf, choices, importId });
+  }, [reviewWith, agencies, choices, importId, matchSaved, searched]);
 
   const unplaced = review.excess ? [] : review.hotels.filter((hotel) => !hotel.place);
   const search = useHotelSearch({
     hotels: unplaced.filter((hotel) => !searched[hotel.key]),
-    matching: { saved, matchSaved, importId, meeting: plan.meeting },
+    matching: { saved, matchSaved, importId },
     onMatches: (matches) => setSearched((before) => ({ ...before, ...matches })),
   });
   const hotelQuestions = unplaced
@@ -85,20 +83,11 @@ export default function useImportReview(list, { plan, edit }) {
 
   // A stop holds its own copy of a place, so the import does not wait for places to be saved.
   function apply() {
-    edit(...importEdits(plan, { review, vehicles, importId }));
+    carryOut({ review, vehicles, importId });
     const places = placesToRemember({ hotels: review.hotels, choices, saved });
     if (places.length === 0) return;
     services.places.save(places).catch(() => toast(t('imports.hotels.notRemembered')));
   }
 
-  return {
-    review,
-    choices,
-    search,
-    hotelQuestions,
-    apply,
-    choose: (changes) => setChoices((before) => ({ ...before, ...changes })),
-    chooseFor: (group, key, value) =>
-      setChoices((before) => ({ ...before, [group]: { ...before[group], [key]: value } })),
-  };
+  return { ...choosing, review, search, hotelQuestions, apply };
 }

@@ -5,7 +5,7 @@ import { useServices } from '../../../../context/ServicesContext';
  * Holds the list as last read. `reread` reads it again with a `mapping`, a `dateOrder` or an
  * `answer`. The server remembers an answer, so that is sent only once.
  */
-export default function useListReading({ content, list: firstReading }) {
+export default function useListReading({ title, content, list: firstReading }) {
   const { imports } = useServices();
   const [{ list, settings }, setReading] = useState({ list: firstReading, settings: {} });
   // Each reading waits for the settings of the one before, so that quick answers all count.
@@ -22,5 +22,5 @@ export default function useListReading({ content, list: firstReading }) {
     return reading;
   }
 
-  return { list, reread, dateOrder: settings.dateOrder };
+  return { title, list, reread, dateOrder: settings.dateOrder };
 }

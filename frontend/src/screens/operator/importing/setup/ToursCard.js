@@ -1,4 +1,5 @@
 import { dotted } from '@kerbtime/domain/shared';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import {
@@ -70,7 +71,7 @@ function OtherDayNotice({ tours, draft: { plan, edit } }) {
 }
 
 /** Every tour and day of a list that has too many to show in its review. */
-export function ToursSheet({ importing, onClose }) {
+function ToursSheet({ importing, onClose }) {
   const { t } = useTranslation();
   return (
     <SheetFrame title={t('imports.tours.title')} onClose={onClose}>
@@ -83,8 +84,9 @@ export function ToursSheet({ importing, onClose }) {
 }
 
 /** Lets the dispatcher pick the run's tours and days, unless the list holds just the run's own. */
-export default function ToursCard({ importing, draft, onShowAll }) {
+export default function ToursCard({ importing, draft }) {
   const { t } = useTranslation();
+  const [isShowingAll, setShowingAll] = useState(false);
   const { tours } = importing.review;
   const chosen = tours.filter((tour) => tour.isChosen);
   if (tours.length <= 1 && tours.every((tour) => tour.isOnRunDay && tour.isChosen)) return null;
@@ -110,11 +112,12 @@ export default function ToursCard({ importing, draft, onShowAll }) {
             fill="none"
             size="small"
             label={t('imports.tours.all', { total: tours.length, chosen: chosen.length })}
-            onPress={onShowAll}
+            onPress={() => setShowingAll(true)}
           />
         )}
       </KerbCard>
       <OtherDayNotice tours={tours} draft={draft} />
+      {isShowingAll && <ToursSheet importing={importing} onClose={() => setShowingAll(false)} />}
     </>
   );
 }

@@ -1,0 +1,91 @@
+import { applyEdits } from '@kerbtime/domain/plan';
+import { bookedAt } from '@kerbtime/domain/route';
+import { pickFields } from '@kerbtime/domain/shared';
+import { uniqBy } from 'es-toolkit';
+import { importEdits } from '../edits.js';
+import { entriesByKind } from '../entries.js';
+import { isActive, knownBookings } from '../knownBookings.js';
+import { identityOf } from '../sources.js';
+
+const hasLink = ({ guests }) => guests[0].trackToken !== null;
+
+/**
+ * Keeps track of a run that holds each booking, so that its other rides can share the link. A
+ * booking that was never saved has no link yet, and counts only where it still stands.
+ */
+function originTracker({ heldRuns, runs }) {
+  const origins = new Map();
+  function note(runId, bookings) {
+    for (const known of bookings.filter(({ source }) => source)) {
+      if (!origins.has(identityOf(known))) origins.set(identityOf(known), { runId, ...known });
+    }
+  }
+
+  const cancelled = runs.flatMap((run) => run.entries).filter(({ kind }) => kind === 'cancelled');
+  const leaving = new Set(cancelled.map(({ known }) => known));
+  const stays = (known) => isActive(known) && !leaving.has(known);
+  for (const { plan, known } of heldRuns) note(plan.id, known.filter(hasLink));
+  for (const { plan, known } of heldRuns) note(plan.id, known.filter(stays));
+
+  /** Two rows of one run are two bookings, however alike, and so never share a link. */
+  function originsIn({ rides, known }) {
+    const held = new Set(known.map(identityOf));
+    const firstRows = new Set(
+      uniqBy(
+        rides.filter((ride) => !ride.cancelled),
+        identityOf,
+      ),
+    );
+    return ({ booking }) => {
+      const origin = origins.get(identityOf(booking));
+      if (!origin || held.has(identityOf(booking)) || !firstRows.has(booking)) return [];
+      return origin.guests.map(({ id }) => ({ runId: origin.runId, guestId: id }));
+    };
+  }
+  return { note, originsIn };
+}
+
+function detailEdits({ plan, isNew, tour, taken, changes }) {
+  const details = pickFields(
+    taken,
+    changes.filter((field) => field in plan),
+  );
+  if (details.meetingTime) details.date = tour.date;
+  if (isNew || changes.includes('returnTime') || changes.includes('vehicleStays')) {
+    const stays = taken.vehicleStays ?? plan.staysUntil !== null;
+    details.staysUntil = stays ? tour.details.returnTime : null;
+  }
+  return [{ type: 'setDetails', details }];
+}
+
+/**
+ * The named edits that carry a day's review out, as `{ plan, edits, isDropped }` for each run and
+ * return. `work` is `{ review, vehicles, importId }`, with the `plans` and `company` of the review.
+ */
+export function dayEdits(work) {
+  const { list, runs } = work.review;
+  const tracker = originTracker(work.review);
+
+  return runs
+    .filter((run) => run.isChosen && !run.asks)
+    .flatMap((run) => {
+      const { plan, entries, earlierListId } = run;
+      const review = { list, earlierListId, byKind: entriesByKind(entries) };
+      const edits = [
+        ...detailEdits(run),
+        ...importEdits(plan, { ...work, review, originsOf: tracker.originsIn(run) }),
+      ];
+      const edited = applyEdits(plan, edits);
+      tracker.note(plan.id, knownBookings(edited).filter(isActive));
+      return [{ plan, edits }];
+    })
+    .map(closedIfEmptied);
+}
+
+/** A run that loses its last booking is cancelled. One that was never saved `isDropped`. */
+function closedIfEmptied({ plan, edits }) {
+  const isEmpty = ({ stops }) => stops.flatMap(bookedAt).length === 0;
+  if (!isEmpty(applyEdits(plan, edits))) return { plan, edits, isDropped: false };
+  if (isEmpty(plan)) return { plan, edits: [], isDropped: false };
+  return { plan, edits: [...edits, { type: 'cancelRun' }], isDropped: plan.version === 0 };
+}

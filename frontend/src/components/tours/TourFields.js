@@ -1,0 +1,58 @@
+import { meetingFieldsOf } from '@kerbtime/domain/company';
+import { useWatch } from 'react-hook-form';
+import { useTranslation } from 'react-i18next';
+import PlaceChoice from '../places/PlaceChoice';
+import { BoundField, HStack, KerbText, MomentField, OnOffSwitch, VStack } from '../ui';
+
+function MeetingField({ value, onChange, ...field }) {
+  const { t } = useTranslation();
+  return (
+    <PlaceChoice
+      text={value?.name}
+      placeholder={t('common.search')}
+      near={value}
+      onPick={(place) => onChange(meetingFieldsOf(place))}
+      {...field}
+    />
+  );
+}
+
+function StaySwitch({ value, onChange }) {
+  const { t } = useTranslation();
+  return (
+    <HStack gap="m">
+      <VStack grow>
+        <KerbText kind="detailStrong">{t('tours.stays')}</KerbText>
+        <KerbText kind="detail" tone="quiet">
+          {t('tours.staysHint')}
+        </KerbText>
+      </VStack>
+      <OnOffSwitch label={t('tours.stays')} value={value} onValueChange={onChange} />
+    </HStack>
+  );
+}
+
+/** The fields of a `useTourForm` form. */
+export default function TourFields({ control, canReturn = true }) {
+  const { t } = useTranslation();
+  const returnTime = useWatch({ control, name: 'returnTime' });
+  const field = (name) => ({ control, name, label: t(`planner.details.${name}`) });
+  return (
+    <>
+      <BoundField as={MeetingField} {...field('meeting')} />
+      <BoundField as={MomentField} mode="time" {...field('meetingTime')} />
+      {canReturn && (
+        <BoundField
+          as={MomentField}
+          mode="time"
+          control={control}
+          name="returnTime"
+          label={t('imports.fields.returnTime')}
+          placeholder={t('tours.noReturn')}
+          clearLabel={t('tours.noReturn')}
+        />
+      )}
+      {returnTime && <BoundField as={StaySwitch} control={control} name="vehicleStays" />}
+    </>
+  );
+}

@@ -1,0 +1,3 @@
+import ToursScreen from './ToursScreen';
+
+export default { Tours: ToursScreen };

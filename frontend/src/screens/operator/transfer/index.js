@@ -1,0 +1,3 @@
+import TransferScreen from './TransferScreen';
+
+export default { Transfer: TransferScreen };

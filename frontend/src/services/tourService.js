@@ -1,0 +1,4 @@
+export const createTourService = ({ call }) => ({
+  save: (tours) => call('saveTours', { tours }),
+  remove: (id) => call('deleteTour', { id }),
+});
