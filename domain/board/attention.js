@@ -5,8 +5,10 @@ import { isUnseenCancellation, legWarnings, nextDueAt } from './legWarnings.js';
 
 /** Each kind of entry, worst first, with what the dispatcher can do about it. */
 const ACTIONS = {
+  left_unmarked: ['call_driver'],
   no_driver: ['choose_driver'],
   driver_suspended: ['choose_driver'],
+  old_app: ['call_driver', 'choose_driver'],
   driver_deleted: ['settle'],
   not_started: ['call_driver', 'message_driver'],
   handover: ['call_driver', 'message_driver'],

@@ -1,10 +1,11 @@
 import { headCounts } from '@kerbtime/domain/route';
 import { pickupsOf } from './search.js';
 
-/** A booking's status, or 'cancelled' if it or its leg was called off. */
+/** A booking's status, or 'dropped_off', or 'cancelled' if it or its leg was called off. */
 export function pickupOutcome({ leg, guest }) {
   const isCalledOff = guest.cancelled || (leg.state === 'cancelled' && guest.status === 'pending');
-  return isCalledOff ? 'cancelled' : guest.status;
+  if (isCalledOff) return 'cancelled';
+  return guest.droppedAt ? 'dropped_off' : guest.status;
 }
 
 /** The `headCounts` of some legs. A cancelled leg keeps its marks, and nobody waits for it. */

@@ -1,16 +1,21 @@
 import {
+  boardingStop,
   bookedAt,
   isLongOver,
   isSeriouslyLate,
   isStartOverdue,
+  leftUnmarked,
   legStanding,
   MEETING_ID,
   minutesAfter,
+  needsNewerApp,
   nextVisitOf,
   seatsNeeded,
+  seatsOf,
   visitsToDriveTo,
 } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { sumBy } from 'es-toolkit';
 
 const LEFT_OPEN = { kind: 'left_open' };
 
@@ -43,6 +48,7 @@ function driverWarnings({ leg, driver, position, standing, now }) {
   if (standing.signal === 'handover') return [{ kind: 'handover' }];
 
   const warnings = lateness(leg, standing.etas);
+  if (needsNewerApp(driver, leg)) warnings.push({ kind: 'old_app' });
   if (isStartOverdue(leg, now)) warnings.push({ kind: 'not_started' });
   if (leg.version > 1 && leg.seenVersion < leg.version) warnings.push({ kind: 'unseen_change' });
   if (standing.signal === 'stale' && !standing.arrivedAt) {
@@ -56,11 +62,22 @@ function seatWarnings(leg) {
   return people > leg.vehicle.seats ? [{ kind: 'overfull', people }] : [];
 }
 
+function boardingWarnings(leg, position) {
+  const guests = leftUnmarked(leg, position);
+  if (guests.length === 0) return [];
+  const names = guests.map(({ name }) => name).join(', ');
+  return [{ kind: 'left_unmarked', count: sumBy(guests, seatsOf), names, place: leg.meeting.name }];
+}
+
 function noShows(leg) {
   return leg.stops.flatMap((stop) =>
     bookedAt(stop)
       .filter((guest) => guest.status === 'no_show')
-      .map((guest) => ({ kind: 'no_show', guestId: guest.id, place: stop.hotelName })),
+      .map((guest) => ({
+        kind: 'no_show',
+        guestId: guest.id,
+        place: boardingStop(leg, stop).hotelName,
+      })),
   );
 }
 
@@ -74,7 +91,7 @@ export function legWarnings({ leg, driver, position, now }) {
   if (leg.stops.flatMap(bookedAt).length === 0) {
     return [...warnings.filter(({ kind }) => kind === 'unseen_change'), LEFT_OPEN];
   }
-  return [...warnings, ...seatWarnings(leg), ...noShows(leg)];
+  return [...boardingWarnings(leg, position), ...warnings, ...seatWarnings(leg), ...noShows(leg)];
 }
 
 /** Whether a leg is cancelled, and its driver may still turn up for it. */

@@ -1,4 +1,4 @@
-import { seatsNeeded } from '@kerbtime/domain/route';
+import { needsNewerApp, seatsNeeded, waitingAt } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
 import { legWith, openLegsOf, stopsOfLeg } from './parts.js';
 
@@ -14,18 +14,28 @@ function seatProblem({ plan, leg, vehicle, saved }) {
   return finding('plans.tooFewSeats', { needed, seats: vehicle.seats });
 }
 
-function unfitDriverProblem({ driverId }, drivers) {
+/** Nobody can be added to a dropoff that has left its meeting point. */
+function boardingProblem({ plan, leg, saved }) {
+  if (!byId(saved?.legs, leg.id)?.hasLeftMeeting) return null;
+  const [before, after] = [saved, plan].map((each) => stopsOfLeg(each, leg.id).flatMap(waitingAt));
+  const added = after.find(({ id }) => !byId(before, id));
+  return added ? finding('plans.legHasLeft', { name: added.name }) : null;
+}
+
+function unfitDriverProblem(plan, { driverId }, drivers) {
   if (driverId === null) return finding('plans.driverRequired');
   const driver = byId(drivers, driverId);
   if (!driver || driver.deleting) return finding('plans.driverUnknown');
-  return driver.active ? null : finding('plans.driverSuspended', { name: driver.name });
+  const { name } = driver;
+  if (!driver.active) return finding('plans.driverSuspended', { name });
+  return needsNewerApp(driver, plan) ? finding('plans.driverAppTooOld', { name }) : null;
 }
 
 function driverProblem({ plan, leg, drivers, saved }) {
   if (leg.driverId === null) return leg.state === null ? finding('plans.driverRequired') : null;
   if (isUsedBefore(plan, leg, 'driverId')) return finding('plans.driverTwice');
   if (!drivers || byId(saved?.legs, leg.id)?.driverId === leg.driverId) return null;
-  return unfitDriverProblem(leg, drivers);
+  return unfitDriverProblem(plan, leg, drivers);
 }
 
 function legProblems(plan, leg, { vehicles, drivers, saved }) {
@@ -39,6 +49,7 @@ function legProblems(plan, leg, { vehicles, drivers, saved }) {
   return [
     isUsedBefore(plan, leg, 'vehicleId') && finding('plans.vehicleTwice'),
     seatProblem({ plan, leg, vehicle, saved }),
+    boardingProblem({ plan, leg, saved }),
     driverProblem({ plan, leg, drivers, saved }),
     isEmpty && finding('plans.legEmpty'),
   ]
@@ -56,7 +67,7 @@ export const crewProblems = (plan, company) =>
 /** The open legs that no driver would get. A dispatch cannot leave those for later. */
 export function driverlessLegs(plan, { vehicles, drivers }) {
   return openLegsOf(plan).flatMap((leg) => {
-    const problem = unfitDriverProblem(leg, drivers);
+    const problem = unfitDriverProblem(plan, leg, drivers);
     const about = { legId: leg.id, plate: byId(vehicles, leg.vehicleId)?.plate };
     return problem ? [finding(problem.reason, { ...about, ...problem.params })] : [];
   });

@@ -1,4 +1,4 @@
-import { directionOf, isUnfinished, isVisited } from '@kerbtime/domain/route';
+import { directionOf, isStopAhead, isUnfinished } from '@kerbtime/domain/route';
 import { pickFields, pointOf } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
@@ -31,7 +31,7 @@ export const timingInputs = (plan, { legId, vehicleId, stops }) => ({
 function routeOf(plan, { id: legId, vehicleId }) {
   const stops = drivenStops(stopsOfLeg(plan, legId));
   const inputs = timingInputs(plan, { legId, vehicleId, stops });
-  return { legId, vehicleId, inputs, stops: stops.filter((stop) => !isVisited(stop)) };
+  return { legId, vehicleId, inputs, stops: stops.filter(isStopAhead) };
 }
 
 /** Each `{ legId, vehicleId, inputs, stops }`, with only the stops still to be visited. */

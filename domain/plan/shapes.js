@@ -72,5 +72,6 @@ export const newLeg = ({ id, vehicleId = null, driverId = null }) => ({
   driverId,
   expected: null,
   cancelled: false,
+  hasLeftMeeting: false,
   state: null,
 });

@@ -1,7 +1,7 @@
-export { haltFor, leftUnmarked, plateFor } from './boarding.js';
+export { haltFor, hasLeftMeeting, leftUnmarked, plateFor } from './boarding.js';
 export { awaitsTakeOver, crewsOf } from './crews.js';
 export { departureOf, isUnfinished, placesAhead } from './departure.js';
-export { isCoach, withTraffic } from './driving.js';
+export { isCoach, needsNewerApp, withTraffic } from './driving.js';
 export {
   arrivalTimes,
   ETA_REFRESH_MS,
@@ -51,7 +51,9 @@ export {
   isStale,
 } from './position.js';
 export {
+  isBoundToLeg,
   isOpenLeg,
+  isStopAhead,
   isVisited,
   OPEN_LEG_STATES,
   openLegsWith,

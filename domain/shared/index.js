@@ -44,6 +44,6 @@ export { finding, Refusal, refusal } from './refusal.js';
 export { requireSettings } from './settings.js';
 export { dotted, fillPlaceholders, foldText, matchesQuery } from './text.js';
 export { FULL_DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from './units.js';
-export { APP_VERSION } from './version.js';
+export { APP_VERSION, appVersionIn, isOlderApp } from './version.js';
 export { minutesBetweenClocks, shiftClock } from './wallClock.js';
 export { countryOfZone, knownZone, TIME_ZONES } from './zones.js';

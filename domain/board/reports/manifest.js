@@ -1,4 +1,4 @@
-import { bookedAt, headCounts, markedIfKept, visitsOf } from '@kerbtime/domain/route';
+import { bookedAt, directionOf, headCounts, markedIfKept, visitsOf } from '@kerbtime/domain/route';
 import { dayText, dotted, indexById, runTimeText } from '@kerbtime/domain/shared';
 import { pickupOutcome } from '../figures.js';
 import { html } from './html.js';
@@ -83,11 +83,12 @@ function statusCell({ leg, guest, words }) {
   return dotted(words.status[outcome], guest.boarded);
 }
 
-/** A leg on paper. `words` names the `columns` and each `status`; `driver` may be missing. */
+/** A leg on paper. `words` are those of `pickupsCsv`, and `driver` may be missing. */
 export function manifestHtml({ leg, driver, companyName, agencies, lang, words }) {
   const agenciesById = indexById(agencies);
   const time = (instant) => runTimeText(instant, leg, lang);
   const { columns } = words;
+  const direction = words.directions[directionOf(leg)];
 
   function visitRows(visit) {
     const guests = (visit.stop ? bookedAt(visit.stop) : []).map((guest) => {
@@ -109,7 +110,7 @@ export function manifestHtml({ leg, driver, companyName, agencies, lang, words }
       </head>
       <body>
         <h1>${dotted(leg.vehicle.plate, leg.runName)}</h1>
-        <p>${dotted(companyName, dayText(leg.date, lang, 'withYear'))}</p>
+        <p>${dotted(companyName, dayText(leg.date, lang, 'withYear'), direction)}</p>
         <p><b>${columns.driver}</b> ${dotted(driver?.name, driver?.phone)}</p>
         <p><b>${columns.people}</b> ${headCounts(leg.stops).booked}</p>
         <table>

@@ -1,4 +1,4 @@
-import { haltFor, pastTimeAt, plateFor } from '@kerbtime/domain/route';
+import { boardingStop, haltFor, pastTimeAt, plateFor } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 
 /** How long the vehicle stood before the mark. Where it left unseen, that is a least figure. */
@@ -13,7 +13,8 @@ function waitOf(halt, markedAt) {
  * Times and plate are those of that moment, and whatever was not recorded is null.
  */
 export function noShowSummary(pickup) {
-  const { stop, guest } = pickup;
+  const { guest } = pickup;
+  const stop = boardingStop(pickup.leg, pickup.stop);
   const halt = haltFor(pickup);
   const present = { pickupTime: stop.pickupTime, toldTime: guest.told?.pickupTime ?? null };
   const { pickupTime, toldTime } = pastTimeAt(pickup, guest.statusAt) ?? present;

@@ -1,4 +1,4 @@
-import { haltFor, plateFor } from '@kerbtime/domain/route';
+import { boardingStop, directionOf, haltFor, plateFor } from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
 import { pickupOutcome } from '../figures.js';
 import { pickupsOf, planAsLeg } from '../search.js';
@@ -42,28 +42,29 @@ const CELLS = {
   date: ({ leg }) => leg.date,
   run: ({ leg }) => textCell(leg.runName || leg.meeting.name),
   vehicle: (pickup) => textCell(plateFor(pickup)),
-  pickup: ({ leg, stop }) => clockCell(stop.pickupTime, leg),
+  pickup: ({ leg, stop }) => clockCell(boardingStop(leg, stop).pickupTime, leg),
   hotel: ({ stop }) => textCell(stop.hotelName),
   guest: ({ guest }) => textCell(guest.name),
   phone: ({ guest }) => textCell(guest.phone),
   reference: ({ guest }) => textCell(guest.reference),
   agency: ({ agency }) => textCell(agency?.name),
   people: ({ guest }) => guest.partySize,
-  status: ({ status }) => status,
+  status: (pickup) => pickup.words.status[pickupOutcome(pickup)],
   boarded: ({ guest }) => guest.boarded ?? 0,
   told: ({ leg, guest }) => clockCell(guest.told?.pickupTime, leg),
   arrived: (pickup) => clockCell(haltFor(pickup)?.arrivedAt, pickup.leg),
   marked: ({ leg, guest }) => clockCell(guest.statusAt, leg),
+  direction: ({ leg, words }) => words.directions[directionOf(leg)],
+  dropped: ({ leg, guest }) => clockCell(guest.droppedAt, leg),
 };
 
-/** Pickups as a CSV file's bytes. `words` names the `columns` and each `status`. */
+/** Pickups as a CSV file's bytes. `words` names the `columns`, each `status` and the `directions`. */
 export function pickupsCsv({ pickups, agencies, words }) {
   const agenciesById = indexById(agencies);
   const header = Object.keys(CELLS).map((column) => words.columns[column]);
   const rows = pickups.map((pickup) => {
     const agency = agenciesById.get(pickup.guest.agencyId);
-    const status = words.status[pickupOutcome(pickup)];
-    return Object.values(CELLS).map((cellOf) => cellOf({ ...pickup, agency, status }));
+    return Object.values(CELLS).map((cellOf) => cellOf({ ...pickup, agency, words }));
   });
   return csvBytes([header, ...rows]);
 }

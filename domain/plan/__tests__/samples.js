@@ -2,10 +2,11 @@ import {
   findGuest,
   mapGuests,
   meetingClock,
+  startsAtMeeting,
   timeAndPlaceOf,
   timeRoute,
 } from '@kerbtime/domain/route';
-import { clockInZone } from '@kerbtime/domain/shared';
+import { APP_VERSION, clockInZone } from '@kerbtime/domain/shared';
 import { at } from '../../route/__tests__/samples.js';
 import { applyEdits } from '../edits/replay.js';
 import { withGuest, withLeg } from '../edits/subjects.js';
@@ -28,7 +29,7 @@ export const FLEET = {
     { id: 'laia', name: 'Laia', active: true },
     { id: 'pau', name: 'Pau', active: false },
     { id: 'nuria', name: 'Núria', active: true },
-  ],
+  ].map((driver) => ({ ...driver, appVersion: APP_VERSION })),
 };
 
 export const hotel = (id, fields) => ({
@@ -99,7 +100,12 @@ export function settle(stored, plan, now = 0) {
 
 /** The plan after a driver's tap. */
 export const marked = (plan, guestId, status, statusTapId = 'tap') =>
-  withGuest(plan, findGuest(plan.stops, guestId), { status, statusTapId, statusAt: at('08:25') });
+  withGuest(plan, findGuest(plan.stops, guestId), {
+    status,
+    statusTapId,
+    statusAt: at('08:25'),
+    markedAtMeeting: startsAtMeeting(plan),
+  });
 
 export const finished = (plan, legId) => withLeg(plan, legId, { state: 'done' });
 

@@ -1,6 +1,7 @@
-import { isVisited, seatsNeeded, seatsOf, waitingAt } from '@kerbtime/domain/route';
+import { isBoundToLeg, isVisited, seatsNeeded, seatsOf, waitingAt } from '@kerbtime/domain/route';
 import { indexById } from '@kerbtime/domain/shared';
-import { isSkippedStop, openLegsOf, stopsOfLeg } from '../parts.js';
+import { partition } from 'es-toolkit';
+import { drivenStops, isSkippedStop, openLegsOf, stopsOfLeg } from '../parts.js';
 
 /** A stop cannot move once a vehicle has been there, or all its bookings are cancelled. */
 export const isMovableStop = (stop) => !isVisited(stop) && !isSkippedStop(stop);
@@ -8,8 +9,9 @@ export const isMovableStop = (stop) => !isVisited(stop) && !isSkippedStop(stop);
 /** The stops that are left over when `seats` are filled in driving order. */
 function overflowOf(stops, seats) {
   const overflow = [];
-  let free = seats - seatsNeeded(stops.filter(isVisited));
-  for (const stop of stops.filter(isMovableStop)) {
+  const [bound, movable] = partition(drivenStops(stops), isBoundToLeg);
+  let free = seats - seatsNeeded(bound);
+  for (const stop of movable) {
     const needed = seatsNeeded([stop]);
     if (needed > free) overflow.push(stop);
     else free -= needed;

@@ -1,4 +1,4 @@
-import { headCounts, isVisited } from '@kerbtime/domain/route';
+import { headCounts, isBoundToLeg } from '@kerbtime/domain/route';
 import { refusal } from '@kerbtime/domain/shared';
 import { stopsOfLeg } from '../parts.js';
 import { CREW_FIELDS, givenFields, newLeg } from '../shapes.js';
@@ -28,9 +28,9 @@ export function expectVehicle(plan, { legId, expected }) {
 /** Leaves the leg's unvisited stops in no leg. A leg that was never saved just goes. */
 export function cancelLeg(plan, { legId }) {
   const leg = openLegIn(plan, legId);
-  if (headCounts(stopsOfLeg(plan, legId)).onBoard > 0) throw refusal('plans.legHasPeople');
+  if (headCounts(stopsOfLeg(plan, legId)).pickedUp > 0) throw refusal('plans.legHasPeople');
 
-  const isFreed = (stop) => stop.legId === legId && !isVisited(stop);
+  const isFreed = (stop) => stop.legId === legId && !isBoundToLeg(stop);
   const stops = plan.stops.map((stop) => (isFreed(stop) ? { ...stop, legId: null } : stop));
   if (leg.state !== null) return withLeg({ ...plan, stops }, legId, { cancelled: true });
   return { ...plan, stops, legs: plan.legs.filter((other) => other !== leg) };

@@ -6,6 +6,8 @@ import { givenFields, newStop, PLACE_FIELDS } from '../shapes.js';
 import { addGuest } from './guestEdits.js';
 import {
   checkDestination,
+  checkLegChange,
+  checkNotOnBoard,
   isOnManifest,
   stopIn,
   unvisitedStopIn,
@@ -61,7 +63,9 @@ export function updateStop(plan, { stopId, changes }) {
 
 /** A stop with dispatched guests stays on record with all of them cancelled. */
 export function removeStop(plan, { stopId }) {
-  const kept = unvisitedStopIn(plan, stopId).guests.filter((guest) => isOnManifest(plan, guest));
+  const { guests } = unvisitedStopIn(plan, stopId);
+  guests.forEach(checkNotOnBoard);
+  const kept = guests.filter((guest) => isOnManifest(plan, guest));
   if (kept.length === 0) return withoutStop(plan, stopId);
   return withStop(plan, stopId, { guests: kept.map((guest) => ({ ...guest, cancelled: true })) });
 }
@@ -74,6 +78,7 @@ export function pinStop(plan, { stopId, time, meetingTime }) {
 
 export function moveStop(plan, { stopId, legId, index }) {
   const stop = unvisitedStopIn(plan, stopId);
+  checkLegChange(stop, legId);
   return insertStop(withoutStop(plan, stopId), { ...stop, legId }, index);
 }
 

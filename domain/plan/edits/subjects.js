@@ -45,6 +45,11 @@ export function checkWaiting(guest) {
   if (guest.status === 'no_show') throw refusal('plans.guestNoShow', { name: guest.name });
 }
 
+/** A stop cannot go to another leg with guests who were marked on this one. */
+export function checkLegChange(stop, legId) {
+  if (legId !== stop.legId) stop.guests.forEach(checkWaiting);
+}
+
 /** A guest who was told, or whom a driver may have seen, is cancelled and never deleted. */
 export const isOnManifest = (plan, guest) =>
   Boolean(guest.told) || (guest.trackToken !== null && wasDispatched(plan));

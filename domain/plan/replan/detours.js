@@ -1,5 +1,6 @@
-import { timeRoute } from '@kerbtime/domain/route';
+import { inDrivingOrder, timeRoute } from '@kerbtime/domain/route';
 import { isSamePoint, pointSchema } from '@kerbtime/domain/shared';
+import { range, sum } from 'es-toolkit';
 import { computeRunSchema } from '../schemas.js';
 
 export const detoursSchema = computeRunSchema.extend({ place: pointSchema });
@@ -30,24 +31,27 @@ function timedAt(slot, drive, run) {
   return { ...NO_DETOUR, pickupTime, lateMin, needsArrival };
 }
 
-function detourAt(slot, [thereSec, onSec], drive, run) {
+function detourAt(slot, detours, drive, run) {
+  const added = { pinnedTime: null, pickupTime: null };
   const stops = [...drive.stops];
+  stops.splice(slot, 0, added);
+  const hop = inDrivingOrder(run, stops).indexOf(added);
   const hops = [...drive.hops];
-  stops.splice(slot, 0, { pinnedTime: null, pickupTime: null });
-  const [directSec] = hops.splice(slot, 1, thereSec, onSec);
-  if ([directSec, thereSec, onSec].includes(null)) return NO_DETOUR;
+  const replaced = hops.splice(hop, 1, ...detours[hop]);
+  if ([...replaced, ...detours[hop]].includes(null)) return NO_DETOUR;
   return {
     ...timedAt(slot, { ...drive, stops, hops }, run),
     beforeStopId: drive.stops[slot]?.id ?? null,
-    addedSec: Math.max(0, thereSec + onSec - directSec) + run.bufferMin * 60,
+    addedSec: Math.max(0, sum(detours[hop]) - sum(replaced)) + run.bufferMin * 60,
   };
 }
 
 /**
- * Where a route takes one more pickup at the least cost. `drive` and `run` are `timeRoute`'s, and
- * `detours[i]` is the seconds to the `place` and onwards that would replace hop `i`.
+ * Where a route takes one more booking at the least cost. `drive` and `run` are `timeRoute`'s, and
+ * `detours[i]` is the seconds to the `place` and onwards that would replace hop `i`. The last has
+ * only the drive there from the route's end.
  *
- * The pickup `joinsStopId`, which may be the stop that the vehicle `standsAt`, or is a new stop
+ * The booking `joinsStopId`, which may be the stop that the vehicle `standsAt`, or is a new stop
  * before `beforeStopId`, or else the last.
  */
 export function bestDetour(drive, { place, detours, standsAt }, run) {
@@ -65,5 +69,6 @@ export function bestDetour(drive, { place, detours, standsAt }, run) {
   if (shared >= 0) {
     return { ...timedAt(shared, drive, run), joinsStopId: drive.stops[shared].id, addedSec: 0 };
   }
-  return detours.map((detour, slot) => detourAt(slot, detour, drive, run)).sort(byDetourCost)[0];
+  const slots = range(drive.stops.length + 1);
+  return slots.map((slot) => detourAt(slot, detours, drive, run)).sort(byDetourCost)[0];
 }

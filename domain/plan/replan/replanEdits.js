@@ -1,4 +1,4 @@
-import { isVisited, waitingAt } from '@kerbtime/domain/route';
+import { isBoundToLeg, waitingAt } from '@kerbtime/domain/route';
 import { applyEdits } from '../edits/replay.js';
 import { idleLegEdits } from '../idleLegs.js';
 import { stopsOfLeg } from '../parts.js';
@@ -59,11 +59,11 @@ const wholeStopEdits = (plan, { offer, source }) => [
 ];
 
 /**
- * `move` is `{ offer, source, newStopId }`. A visited stop stays on its leg's record, so only those
- * still waiting there move.
+ * `move` is `{ offer, source, newStopId }`. A stop that is on its leg's record stays there, and only
+ * its waiting guests move.
  */
 export function stopMoveEdits(plan, move) {
-  const staysBehind = isVisited(move.source) || move.offer.joinsStopId;
+  const staysBehind = isBoundToLeg(move.source) || move.offer.joinsStopId;
   const edits = staysBehind ? waitingGuestEdits(plan, move) : wholeStopEdits(plan, move);
   return withIdleLegCancelled(plan, edits);
 }

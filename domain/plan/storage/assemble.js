@@ -1,4 +1,4 @@
-import { directionOf, guestIndex, stopsAsLeft } from '@kerbtime/domain/route';
+import { directionOf, guestIndex, hasLeftMeeting, stopsAsLeft } from '@kerbtime/domain/route';
 import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
@@ -35,6 +35,7 @@ function assembleLegs({ run, legs }) {
     ...pickFields(legsById.get(id), ['id', 'state', ...CREW_FIELDS]),
     expected: legsById.get(id).expected ?? null,
     cancelled: legsById.get(id).state === 'cancelled',
+    hasLeftMeeting: hasLeftMeeting(legsById.get(id)),
   }));
 }
 

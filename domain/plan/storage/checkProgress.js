@@ -1,6 +1,11 @@
 import { guestIndex, headCounts, isVisited } from '@kerbtime/domain/route';
 import { indexById, isSamePoint, refusal } from '@kerbtime/domain/shared';
-import { checkDirection, checkNotOnBoard, checkWaiting } from '../edits/subjects.js';
+import {
+  checkDirection,
+  checkLegChange,
+  checkNotOnBoard,
+  checkWaiting,
+} from '../edits/subjects.js';
 import { aboutStop, isClosedLeg, openLegsOf, stopsOfLeg, wasDispatched } from '../parts.js';
 import { CREW_FIELDS } from '../shapes.js';
 
@@ -26,7 +31,7 @@ function checkLegs(stored, next) {
     const isChanged = [...CREW_FIELDS, 'cancelled'].some((field) => leg[field] !== before[field]);
     if (isClosedLeg(before) && isChanged) throw refusal('plans.legClosed');
     const isCancelledAlone = leg.cancelled && !before.cancelled && !next.cancelled;
-    if (isCancelledAlone && headCounts(stopsOfLeg(stored, leg.id)).onBoard > 0) {
+    if (isCancelledAlone && headCounts(stopsOfLeg(stored, leg.id)).pickedUp > 0) {
       throw refusal('plans.legHasPeople');
     }
   }
@@ -64,10 +69,18 @@ function checkVisitedStops(stored, next) {
   }
 }
 
+function checkMovedStops(stored, next) {
+  const storedStops = indexById(stored.stops);
+  for (const stop of next.stops.filter(({ id }) => storedStops.has(id))) {
+    checkLegChange(storedStops.get(stop.id), stop.legId);
+  }
+}
+
 export function checkProgress(stored, next) {
   checkRun(stored, next);
   checkDirection(stored, next);
   checkLegs(stored, next);
   checkGuests(stored, next);
   checkVisitedStops(stored, next);
+  checkMovedStops(stored, next);
 }

@@ -1,4 +1,4 @@
-import { Refusal, refusal } from '@kerbtime/domain/shared';
+import { appVersionIn, isOlderApp, Refusal, refusal } from '@kerbtime/domain/shared';
 import { cloneDeepWith } from 'es-toolkit';
 import { HttpsError, onCall } from 'firebase-functions/https';
 import { isTooLarge } from './requestSize.js';
@@ -31,15 +31,12 @@ function parseInput(schema, data) {
 
 /**
  * Phones update late. An endpoint names its `oldestApp` where an older one would lose data, as by
- * sending a record without its newer fields. Release 1.0.0 sent no version.
+ * sending a record without its newer fields.
  */
 function checkAppVersion({ oldestApp }, data) {
   // Every app sends an object. Anything else is malformed, and `parseInput` refuses it as such.
   if (typeof data !== 'object') return;
-  const version = typeof data?.appVersion === 'string' ? data.appVersion : '1.0.0';
-  if (oldestApp && version.localeCompare(oldestApp, 'en', { numeric: true }) < 0) {
-    throw refusal('common.updateApp');
-  }
+  if (oldestApp && isOlderApp(appVersionIn(data), oldestApp)) throw refusal('common.updateApp');
 }
 
 /** Checks an endpoint's caller and input, runs it, and sends refusals as codes. */

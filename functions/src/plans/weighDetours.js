@@ -1,10 +1,11 @@
 import { bestDetour, detoursSchema } from '@kerbtime/domain/plan';
 import { inDrivingOrder } from '@kerbtime/domain/route';
+import { chunk, compact } from 'es-toolkit';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { timingContext } from './timingContext.js';
 
-/** Finds, for each route, where one more pickup at `place` costs least: see `bestDetour`. */
+/** Gives the `bestDetour` to a `place` of each route that can still take someone on board. */
 export const weighDetours = {
   caller: operator,
   input: detoursSchema,
@@ -14,19 +15,20 @@ export const weighDetours = {
 
     async function weighed(route) {
       const { departure, standsAt, hopsTo } = await vehicleFor(route);
+      if (departure?.isPastMeeting) return null;
       const points = inDrivingOrder(call.input, route.stops);
-      // A trip that calls at the place before every point holds each drive to it and from it, at
-      // far less cost than a whole table.
-      const zigzag = points.flatMap((point) => [place, point]);
+      // A trip that calls at the place before and after every point holds each drive to it and from
+      // it, at far less cost than a whole table.
+      const zigzag = [place, ...points.flatMap((point) => [point, place])];
       const [hops, zigzagHops] = await Promise.all([hopsTo(points), hopsTo(zigzag)]);
       const drive = { stops: route.stops, hops, departure };
-      const detours = points.map((_, slot) => zigzagHops.slice(2 * slot, 2 * slot + 2));
+      const detours = chunk(zigzagHops, 2);
       return {
         legId: route.legId,
         ...bestDetour(drive, { place, detours, standsAt }, { ...call.input, ...clock }),
       };
     }
 
-    return { detours: await fewAtATime(routes, weighed) };
+    return { detours: compact(await fewAtATime(routes, weighed)) };
   },
 };

@@ -1,19 +1,27 @@
 import { dispatcherTapSchema, driverTapSchema, TAPS_PER_CALL } from '@kerbtime/domain/driving';
-import { LIMITS, refusal } from '@kerbtime/domain/shared';
+import { appVersionIn, LIMITS, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { driverSending, operator } from '../core/callers.js';
+import { driverRef } from '../store/refs.js';
 import { recordTaps } from './recordTaps.js';
 
 const actorOf = (caller, role) => ({ ...caller, id: caller.uid, role });
 
+/** Keeps the version that a driver was last seen on, by which Dispatch knows what they can drive. */
+async function noteAppVersion(driver, appVersion) {
+  if (appVersion === appVersionIn(driver) || driver.deleting) return;
+  await driverRef(driver.uid).update({ appVersion });
+}
+
 /**
  * Takes a batch from a driver's queue. A suspended driver may call, since what they did
- * before still counts. With no taps, it only tells the time.
+ * before still counts. With no taps, it is how an app checks in and learns the time.
  */
 export const sendTaps = {
   caller: driverSending('taps'),
   input: z.object({ taps: z.array(driverTapSchema).max(TAPS_PER_CALL) }),
-  async run({ caller, input, now }) {
+  async run({ caller, input, now, request }) {
+    if (input.taps.length === 0) await noteAppVersion(caller, appVersionIn(request.data));
     return { now, results: await recordTaps(input.taps, actorOf(caller, 'driver'), now) };
   },
 };

@@ -1,5 +1,5 @@
 import { driverJoinSchema } from '@kerbtime/domain/company';
-import { idField, refusal } from '@kerbtime/domain/shared';
+import { appVersionIn, idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator, signedIn } from '../core/callers.js';
 import { db } from '../core/firebase.js';
@@ -11,7 +11,7 @@ import { companyCodeRef, GUESS_LIMIT } from './codes.js';
 export const joinCompany = {
   caller: signedIn,
   input: driverJoinSchema(),
-  async run({ caller, input, now }) {
+  async run({ caller, input, now, request }) {
     await countUse(GUESS_LIMIT, caller.uid, now);
     return db.runTransaction(async (transaction) => {
       const found = await transaction.getAll(driverRef(caller.uid), companyCodeRef(input.code));
@@ -32,6 +32,7 @@ export const joinCompany = {
         active: true,
         deleting: false,
         createdAt: now,
+        appVersion: appVersionIn(request.data),
         validSince: caller.validSince,
       });
       return { companyId };

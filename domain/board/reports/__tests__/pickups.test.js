@@ -2,7 +2,14 @@ import { Buffer } from 'node:buffer';
 import { read, utils } from '@e965/xlsx';
 import Papa from 'papaparse';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
-import { after, changedAt, NEW_VAN, tapAt } from '../../../driving/taps/__tests__/samples.js';
+import {
+  after,
+  ALL_BOARDED,
+  changedAt,
+  dropOffAt,
+  NEW_VAN,
+  tapAt,
+} from '../../../driving/taps/__tests__/samples.js';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { reportFileName } from '../fileName.js';
 import { exportDaysProblem, pickupsCsv, pickupsToExport } from '../pickups.js';
@@ -54,6 +61,17 @@ describe('the CSV', () => {
     );
     const [row] = recordsIn(csvOf(after(missed, later)));
     expect(row).toMatchObject({ vehicle: 'K 4821', arrived: '08:40', marked: '08:45' });
+  });
+
+  test('gives a dropoff’s times at the meeting point, and when the guest got off', () => {
+    const [row] = recordsIn(csvOf(after(ALL_BOARDED, dropOffAt('17:16', 'anna'))));
+    expect(row).toMatchObject({
+      direction: 'dropoff',
+      pickup: '17:00',
+      arrived: '16:50',
+      status: 'dropped_off',
+      dropped: '17:16',
+    });
   });
 
   test('is marked as UTF-16 and split by tabs, which Excel reads alike in every region', () => {

@@ -2,7 +2,7 @@ import { at } from '../../../route/__tests__/samples.js';
 
 /** Words that are their own keys. */
 const keys = new Proxy({}, { get: (_, key) => key });
-export const words = { columns: keys, status: keys };
+export const words = { columns: keys, status: keys, directions: keys };
 
 export const anEvent = (type, time, fields) => ({
   id: `${type} ${time}`,

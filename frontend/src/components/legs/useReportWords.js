@@ -6,5 +6,6 @@ export default function useReportWords() {
   return {
     columns: t('legs.columns', { returnObjects: true }),
     status: t('common.status', { returnObjects: true }),
+    directions: t('plans.directions', { returnObjects: true }),
   };
 }

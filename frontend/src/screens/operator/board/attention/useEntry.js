@@ -9,8 +9,10 @@ import { useLegsAndAlerts } from '../../../../context/LegsAndAlertsContext';
 import useFormat from '../../../../hooks/useFormat';
 
 const KIND_LOOKS = {
+  left_unmarked: { tone: 'bad', icon: 'warning' },
   no_driver: { tone: 'bad', icon: 'person-remove' },
   driver_suspended: { tone: 'bad', icon: 'pause-circle' },
+  old_app: { tone: 'bad', icon: 'phone-portrait' },
   driver_deleted: { tone: 'warn', icon: 'trash' },
   not_started: { tone: 'bad', icon: 'alarm' },
   handover: { tone: 'warn', icon: 'swap-horizontal' },
@@ -56,6 +58,8 @@ function useEntryText({ entry, leg, guest, driver }) {
       span: entry.minutes && format.span(entry.minutes * MINUTE_MS),
       people: entry.people,
       count: entry.count,
+      names: entry.names,
+      context: leg.direction,
     };
   }
 
