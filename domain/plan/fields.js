@@ -61,6 +61,8 @@ const GUEST_FIELDS = {
   note: byDispatcher('', noteField(500), { onLeg: true, inForm: true }),
   reference: byDispatcher(null, optionalText(80), { onLeg: true, inForm: true }),
   source: byDispatcher(null, orNull(sourceSchema)),
+  // The ride of the same booking that this guest was copied from, and whose link they share.
+  copyOf: byDispatcher(null, orNull(z.object({ runId: idField, guestId: idField }))),
   promisedTime: byDispatcher(null, orNull(clockField)),
   cancelled: byDispatcher(false, z.boolean(), { onLeg: true }),
   status: byTaps('pending'),
@@ -76,6 +78,8 @@ const GUEST_FIELDS = {
   told: byServer(null, { onLeg: true }),
   // The mark that dispatch last took back, which the driver must hear of.
   reopenedTapId: byServer(null, { onLeg: true }),
+  // On a return, that the guest was a no-show on the way out.
+  missedPickup: byServer(false, { onLeg: true }),
   trackToken: byServer(null),
 };
 

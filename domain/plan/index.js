@@ -1,8 +1,9 @@
 export { driverlessLegs } from './crewProblems.js';
-export { comesFrom, commitsOf, tokensGivenUp } from './day/commits.js';
+export { bookingsTakenOn, comesFrom, commitsOf, tokensGivenUp } from './day/commits.js';
 export { busyDuring } from './dispatch/busy.js';
 export { crewEdits, onlyFreeDriverId, vehiclesToOffer } from './dispatch/crew.js';
 export { copyRunEdits, meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
+export { isSameHotel, pickupSlot } from './dispatch/placing.js';
 export { dropEdit, planRows, stepEdit } from './dispatch/rows.js';
 export {
   addVehicleEdits,
@@ -43,6 +44,8 @@ export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
 export { obstacleToUnseenSave, reviewPlan } from './review.js';
+export { mainReturnOf } from './rides/inStep.js';
+export { hasLinkExpired, rideKey } from './rides/links.js';
 export {
   awaitsRouting,
   hasOutdatedTimes,

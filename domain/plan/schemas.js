@@ -40,11 +40,12 @@ export const runDetailsSchema = z.object({
 export const guestSchema = (country) =>
   z.object({ ...fieldSchemas(GUEST.inForm), phone: optionalPhoneField(country) });
 
-/** `reopens` is a request, and is not stored: see the `waitAgain` edit. */
+/** The last two are requests, and are not stored: see the edits `waitAgain` and `renewLink`. */
 export const plannedGuestSchema = z.object({
   id: idField,
   ...fieldSchemas(GUEST.sent),
   reopens: orNull(idField),
+  needsNewLink: z.boolean().default(false),
 });
 
 const plannedStopSchema = z.object({
@@ -103,6 +104,7 @@ const oneSaveSchema = z.object({
     id: idField,
     version: z.int().min(0),
     cancelled: z.boolean(),
+    returnOf: orNull(idField),
     meetingAt: orNull(instantField),
     timedFor: z.array(timingInputsSchema),
     legs: z.array(plannedLegSchema),

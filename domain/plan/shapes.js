@@ -44,6 +44,7 @@ export const blankPlan = (fields) => ({
   meetingTime: null,
   meeting: null,
   staysUntil: null,
+  returnOf: null,
   bufferMin: DEFAULT_BUFFER_MIN,
   lang: 'en',
   meetingAt: null,

@@ -29,6 +29,7 @@ const NEEDS = {
   },
   // A range on one field alone has an automatic index.
   'functions/src/retention/index.js': { uses: 1, indexes: [] },
+  'functions/src/plans/guestLinks.js': { uses: 1, indexes: ['all guests: trackToken'] },
   'functions/src/views/readViews.js': { uses: 1, indexes: ['all guests: trackToken'] },
   'functions/src/views/sharedListeners.js': {
     uses: 1,

@@ -1,3 +1,4 @@
+import { rideKey } from '@kerbtime/domain/plan';
 import { timeAndPlaceOf } from '@kerbtime/domain/route';
 import {
   fingerprint,
@@ -20,7 +21,7 @@ import {
   toldRecordsOf,
   withMarks,
 } from './records.js';
-import { guestRidesOf, isRideAhead, legRidesOf, rideKey, toldStateOf } from './rides.js';
+import { guestRidesOf, isRideAhead, legRidesOf, toldStateOf } from './rides.js';
 
 // A recipient gets one message about all of its `rides` on a day. It is `{ key, kind, date, name,
 // phone, email, isMailable, lang, rides, state, toldAt, attempt, mailState }`, with its `agency`

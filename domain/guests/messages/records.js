@@ -1,7 +1,8 @@
+import { rideKey } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
 import { fingerprint } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
-import { rideKey, saidOf } from './rides.js';
+import { saidOf } from './rides.js';
 
 // A recipient's record is `{ rides, attempt, mailedTo }`. Each of its rides is `{ id, runId, told }`.
 // `attempt` is its latest e-mail (see mailing.js), and `mailedTo` the `addressKey` of the latest that

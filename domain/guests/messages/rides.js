@@ -19,8 +19,6 @@ import { countBy } from 'es-toolkit';
 /** Most pressing first. */
 export const TOLD_STATES = ['changed', 'untold', 'told'];
 
-export const rideKey = (runId, id) => `${runId}/${id}`;
-
 function guestRide({ run, stop, guest }, isCalledOff) {
   const off = isCalledOff || guest.cancelled ? 'cancelled' : null;
   return { id: guest.id, run, stop, guest, detailKey: fingerprint(stop.note), off };

@@ -1,10 +1,9 @@
 import { stopFieldsOf } from '@kerbtime/domain/company';
-import { applyEdits } from '@kerbtime/domain/plan';
+import { applyEdits, pickupSlot } from '@kerbtime/domain/plan';
 import { pickFields } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { SHARED_GUEST_FIELDS } from './knownBookings.js';
 import { partName } from './parties.js';
-import { pickupSlot } from './placing.js';
 import { hashOfValue, latestHashes, newSource } from './sources.js';
 
 // Entries are applied in this order, so that seats are freed before they are taken.

@@ -1,5 +1,5 @@
 import { groupedBy } from '@kerbtime/domain/shared';
-import { isSameHotel } from './hotels.js';
+import { isSameHotel } from '@kerbtime/domain/plan';
 import { SHARED_GUEST_FIELDS } from './knownBookings.js';
 import { listedValues, mergeRow } from './mergeRow.js';
 import { sumOfParts } from './parties.js';

@@ -7,13 +7,7 @@ import {
   placeSchema,
   withConfirmedNames,
 } from '@kerbtime/domain/company';
-import {
-  fingerprint,
-  groupedBy,
-  indexById,
-  isSamePoint,
-  metresBetween,
-} from '@kerbtime/domain/shared';
+import { fingerprint, groupedBy, indexById, metresBetween } from '@kerbtime/domain/shared';
 
 // A hotel of the right name that is farther than this from the meeting may be a namesake.
 const NEAR_METRES = 40_000;
@@ -22,9 +16,6 @@ const FARTHEST_POINT_METRES = 300_000;
 const SAME_SITE_METRES = 300;
 const SAME_SPOT_METRES = 25;
 const MOST_CANDIDATES = 3;
-
-export const isSameHotel = (place, other) =>
-  (place.id !== null && place.id === other.id) || isSamePoint(place, other);
 
 /** A `placeMatcher` that looks each name up only once, however many guests stay there. */
 export function savedHotelMatcher(saved) {

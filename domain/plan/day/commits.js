@@ -18,7 +18,7 @@ function bookingsGivenUp({ saved, plan }) {
 export const tokensGivenUp = (changes) =>
   new Map(changes.flatMap(bookingsGivenUp).map(({ id, trackToken }) => [id, trackToken]));
 
-function bookingsTakenOn({ saved, plan }) {
+export function bookingsTakenOn({ saved, plan }) {
   const known = guestIndex(saved?.stops ?? []);
   return guestsAt(plan.stops).filter(({ id }) => !known.has(id));
 }

@@ -14,7 +14,8 @@ export function meetsInThePast({ date, meetingTime }, company, now) {
 
 // A new run takes each place from the company's saved `places`, where it may have been corrected.
 
-const latestMeeting = (places, meeting) => meeting && meetingFieldsOf(latestPlace(places, meeting));
+export const latestMeeting = (places, meeting) =>
+  meeting && meetingFieldsOf(latestPlace(places, meeting));
 
 function detailsOf(run, places) {
   const meeting = latestMeeting(places, meetingOf(run));

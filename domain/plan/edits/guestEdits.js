@@ -62,3 +62,7 @@ export function waitAgain(plan, { guestId }) {
   if (found.guest.status === 'pending') return plan;
   return withGuest(plan, found, { ...UNMARKED, reopens: found.guest.statusTapId });
 }
+
+/** The booking has gone to another person, who must not see the first one's other rides. */
+export const renewLink = (plan, { guestId }) =>
+  withGuest(plan, guestIn(plan, guestId), { copyOf: null, needsNewLink: true });

@@ -27,7 +27,7 @@ export function strandedGuests(before, after) {
 }
 
 /** An id that follows from the stop's own, so that a replayed draft makes the same stop again. */
-function unusedIdFrom(plan, id) {
+export function unusedIdFrom(plan, id) {
   return plan.stops.some((stop) => stop.id === id) ? unusedIdFrom(plan, fingerprint(id)) : id;
 }
 

@@ -55,6 +55,7 @@ export function assemblePlan(records) {
   const plan = {
     ...pickFields(run, ['id', 'version', 'saveIds', 'state', ...DETAIL_FIELDS, ...CLOCK_FIELDS]),
     direction: directionOf(run),
+    returnOf: run.returnOf ?? null,
     meeting: meetingOf(run),
     messageLine: run.messageLine ?? '',
     cancelled: run.state === 'cancelled',

@@ -8,7 +8,7 @@ import { CLOCK_FIELDS, CREW_FIELDS } from '../shapes.js';
 
 export const GUEST_RETENTION_DAYS = 90;
 
-const SHARED_FIELDS = ['direction', 'date', 'bufferMin', 'lang', ...CLOCK_FIELDS];
+const SHARED_FIELDS = ['direction', 'returnOf', 'date', 'bufferMin', 'lang', ...CLOCK_FIELDS];
 
 export const runDocument = (plan) => ({
   ...pickFields(plan, ['id', 'name', 'meetingTime', 'version', 'saveIds', ...SHARED_FIELDS]),

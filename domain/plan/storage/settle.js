@@ -10,6 +10,7 @@ import { indexById, instantNear, isSamePoint, pickFields, refusal } from '@kerbt
 import { strandedGuests } from '../edits/newVisits.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { aboutStop, isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
+import { rideKey } from '../rides/links.js';
 import { CREW_FIELDS, newGuest, UNMARKED } from '../shapes.js';
 import { hasNewPromise } from '../told.js';
 import { movedToZone } from '../zoneChange.js';
@@ -39,11 +40,12 @@ function settleLeg(leg, before) {
   return { ...leg, ...crew, expected: expectedOf(leg), state: before.state };
 }
 
-function settleGuest({ stop, guest, before }, { meetingAt, timezone }, server) {
+function settleGuest({ stop, guest, before }, { id: runId, meetingAt, timezone }, server) {
   const { now, newToken, keptTokens } = server;
+  const newLink = guest.needsNewLink && { trackToken: newToken(), told: null };
   const settled = before
-    ? { ...before, ...fieldValues(GUEST.editable, guest) }
-    : { ...newGuest(guest), trackToken: keptTokens?.get(guest.id) ?? newToken() };
+    ? { ...before, ...fieldValues(GUEST.editable, guest), ...newLink }
+    : { ...newGuest(guest), trackToken: keptTokens?.get(rideKey(runId, guest.id)) ?? newToken() };
   if (guest.promisedTime === null) return { ...settled, promised: null };
   if (!hasNewPromise(guest, before)) return settled;
   const near = stop.pickupTime ?? meetingAt;
@@ -106,13 +108,14 @@ function checkNobodyStranded(stored, next) {
 /**
  * The plan to store: what the dispatcher decided in `submitted`, with the statuses, arrivals and
  * tokens of `stored`. Refuses one that would undo any of those. `server` is `{ now, newToken }`,
- * and may have `keptTokens`: by guest id, the links that new guests have already.
+ * and may have `keptTokens`: by `rideKey`, the links that new guests are to have.
  */
 export function settlePlan(stored, submitted, server) {
   const current = withGuestsReopened(movedToZone(stored, submitted), submitted);
   const storedLegs = indexById(stored.legs);
   const next = {
     ...submitted,
+    returnOf: stored.version > 0 ? stored.returnOf : submitted.returnOf,
     legs: submitted.legs.map((leg) => settleLeg(leg, storedLegs.get(leg.id))),
     stops: settleStops(current, submitted, server),
   };

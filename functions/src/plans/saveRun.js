@@ -9,7 +9,6 @@ import {
   planProblems,
   saveRunSchema,
   settlePlan,
-  tokensGivenUp,
 } from '@kerbtime/domain/plan';
 import { guestsAt, meetingClock } from '@kerbtime/domain/route';
 import { indexById, refusal } from '@kerbtime/domain/shared';
@@ -22,6 +21,7 @@ import { countAdditions } from '../store/additions.js';
 import { checkedCompany, readCompany } from '../store/company.js';
 import { runRef } from '../store/refs.js';
 import { updateRunState } from '../taps/runState.js';
+import { tokensOfNewGuests } from './guestLinks.js';
 import { checkAgencies, checkNewLegs, lockNewCrew, vehiclesAtHand } from './references.js';
 import { readLegs, readPlan, readStopsAndGuests, runIfSaved } from './runRecords.js';
 import { writePlan } from './writePlan.js';
@@ -82,7 +82,8 @@ async function settleSaves(saves, { caller, now }) {
   const unsaved = (await Promise.all(saves.map(read))).filter(Boolean);
 
   const changes = unsaved.map(({ stored, submitted }) => ({ saved: stored, plan: submitted }));
-  const server = { now, newToken, keptTokens: tokensGivenUp(changes) };
+  const keptTokens = await tokensOfNewGuests(changes, { companyId: company.id, now });
+  const server = { now, newToken, keptTokens };
   return unsaved.map(({ submitted, stored, records }) => ({
     stored,
     records,

@@ -1,3 +1,4 @@
+import { mainReturnOf } from '@kerbtime/domain/plan';
 import { dayInZone, dayPlus, finding, groupedBy, LIMITS } from '@kerbtime/domain/shared';
 import { isEqual, pickBy, sumBy, uniqBy } from 'es-toolkit';
 import { listedAgencies } from '../agencies.js';
@@ -8,7 +9,6 @@ import { matchRows } from '../matches.js';
 import { answersIn, entryContext, excessOf } from '../review.js';
 import { disagreeOn, identityOf } from '../sources.js';
 import { judgeAbsences } from './absences.js';
-import { mainReturnOf } from './dayReturns.js';
 import { listedRuns } from './listedRuns.js';
 import { daysOfBooking, listedRides } from './rides.js';
 

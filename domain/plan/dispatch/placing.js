@@ -1,8 +1,10 @@
-import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
 import { guestsAt, inDrivingOrder, isVisited, seatsOf } from '@kerbtime/domain/route';
-import { metresBetween, pointOf } from '@kerbtime/domain/shared';
+import { isSamePoint, metresBetween, pointOf } from '@kerbtime/domain/shared';
 import { sum, sumBy } from 'es-toolkit';
-import { isSameHotel } from './hotels.js';
+import { openLegsOf, stopsOfLeg } from '../parts.js';
+
+export const isSameHotel = (place, other) =>
+  (place.id !== null && place.id === other.id) || isSamePoint(place, other);
 
 const metresAlong = (places) =>
   sum(places.slice(1).map((place, index) => metresBetween(places[index], place)));

@@ -1,0 +1,69 @@
+import { describe, expect, test } from 'vitest';
+import { aDispatchedPlan, edited, FLEET, marked, timed } from '../../__tests__/samples.js';
+import { stopsOfLeg } from '../../parts.js';
+import { planProblems } from '../../problems.js';
+import { returnMove } from '../returns.js';
+import { aReturn, aSavedReturn, bookingsOf, planMadeBy, rideNamed } from './samples.js';
+
+describe('a new return', () => {
+  test('can be dispatched as it is', () => {
+    expect(planProblems(timed(aReturn()), FLEET)).toEqual([]);
+  });
+
+  test('has each vehicle drive its route backwards', () => {
+    const plan = aReturn();
+    const van = plan.legs.find(({ vehicleId }) => vehicleId === 'van');
+    expect(stopsOfLeg(plan, van.id).map((stop) => stop.hotelName)).toEqual([
+      'Hotel C',
+      'Hotel B',
+      'Hotel A',
+    ]);
+  });
+
+  test('names the booking that each guest came from', () => {
+    expect(rideNamed(aReturn(), 'Guest A').guest.copyOf).toEqual({
+      runId: 'run',
+      guestId: 'guest-a',
+    });
+  });
+
+  test('waits for a morning no-show', () => {
+    const pickup = marked(aDispatchedPlan(), 'guest-a', 'no_show');
+    expect(rideNamed(aReturn(pickup), 'Guest A').guest.status).toBe('pending');
+  });
+
+  test('leaves out a vehicle whose bookings were all cancelled', () => {
+    const pickup = edited(aDispatchedPlan(), { type: 'cancelGuest', guestId: 'guest-d' });
+    expect(aReturn(pickup).legs).toMatchObject([{ vehicleId: 'van', driverId: 'marc' }]);
+  });
+
+  test('is on the next day if it leaves after midnight', () => {
+    expect(aReturn(aDispatchedPlan(), { meetingTime: '00:30' }).date).toBe('2027-01-09');
+  });
+});
+
+describe('a guest who moves to another return', () => {
+  const early = aSavedReturn({ brings: ({ id }) => id !== 'guest-d' });
+  const late = aSavedReturn({
+    id: 'late',
+    meetingTime: '19:00',
+    brings: ({ id }) => id === 'guest-d',
+  });
+  const moved = (name, from, to) =>
+    returnMove(rideNamed(from, name), to, FLEET.vehicles).map(planMadeBy);
+
+  test('is booked on that one alone', () => {
+    const [left, joined] = moved('Guest A', early, late).map(bookingsOf);
+    expect(left).not.toContain('Guest A (2) at Hotel A');
+    expect(joined).toContain('Guest A (2) at Hotel A');
+  });
+
+  test('cancels the return that they were alone on', () => {
+    expect(moved('Guest D', late, early)[0].cancelled).toBe(true);
+  });
+
+  test('stays on record as a no-show of the one they missed', () => {
+    const missed = marked(early, rideNamed(early, 'Guest A').guest.id, 'no_show');
+    expect(moved('Guest A', missed, late)[0]).toEqual(missed);
+  });
+});

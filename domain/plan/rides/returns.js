@@ -1,0 +1,62 @@
+import { bookedAt, seatsNeeded } from '@kerbtime/domain/route';
+import { dayPlus, indexById } from '@kerbtime/domain/shared';
+import { isSplit, openLegsOf, stopsOfLeg } from '../parts.js';
+import {
+  blankAfter,
+  copiedStopEdits,
+  copyOfGuest,
+  joiningEdits,
+  withEmptyRunCancelled,
+} from './copies.js';
+
+// A return is a dropoff whose `returnOf` names a pickup run. A pickup can have several.
+
+/** A return that leaves no later in the day than the pickup met does so after midnight. */
+export const returnDateOf = (pickup, meetingTime) =>
+  meetingTime > pickup.meetingTime ? pickup.date : dayPlus(pickup.date, 1);
+
+/** A return with no bookings yet, as its blank `plan` and the `edits` to that. */
+export function emptyReturn(pickup, { id, meetingTime, meeting = pickup.meeting }) {
+  const date = returnDateOf(pickup, meetingTime);
+  return {
+    plan: blankAfter(pickup, { id, date, direction: 'dropoff', returnOf: pickup.id }),
+    edits: [{ type: 'setDetails', details: { name: pickup.name, meetingTime, meeting } }],
+  };
+}
+
+/**
+ * An `emptyReturn` that takes the pickup's bookings home, or those that it `brings`. No-shows come
+ * too, as they may have taken a taxi. `withCrews`, each vehicle drives its own route backwards.
+ */
+export function newReturn(pickup, { withCrews = false, brings = () => true, ...details }) {
+  const { plan, edits } = emptyReturn(pickup, details);
+  const copiesAt = (stop) =>
+    bookedAt(stop)
+      .filter(brings)
+      .map((guest) => copyOfGuest({ plan: pickup, guest }, plan));
+  const stops = pickup.stops
+    .map((stop) => ({ ...stop, guests: copiesAt(stop) }))
+    .filter((stop) => stop.guests.length > 0)
+    .reverse();
+  const legs = withCrews ? pickup.legs : [];
+  return { plan, edits: [...edits, ...copiedStopEdits(plan, { stops, legs })] };
+}
+
+/** Whether one of a return's vehicles has seats for a guest, or it has no vehicles yet. */
+export function hasRoomFor(plan, guest, vehicles) {
+  const fleet = indexById(vehicles);
+  const fits = (leg) =>
+    seatsNeeded(stopsOfLeg(plan, leg.id)) + guest.partySize <= fleet.get(leg.vehicleId)?.seats;
+  return !isSplit(plan) || openLegsOf(plan).some(fits);
+}
+
+/** The `{ plan, edits }` of both returns when a ride moves to the `other`. */
+export function returnMove(ride, other, vehicles) {
+  const { plan, guest } = ride;
+  // That someone missed their ride stays on its record.
+  const leaving = guest.status === 'no_show' ? [] : [{ type: 'removeGuest', guestId: guest.id }];
+  return [
+    { plan, edits: withEmptyRunCancelled(plan, leaving) },
+    { plan: other, edits: joiningEdits(other, ride, vehicles) },
+  ];
+}
