@@ -44,8 +44,11 @@ export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
 export { obstacleToUnseenSave, reviewPlan } from './review.js';
-export { mainReturnOf } from './rides/inStep.js';
+export { joiningEdits, withEmptyRunCancelled } from './rides/copies.js';
+export { bookingChanges, mainReturnOf, offerEdits, stepOffers } from './rides/inStep.js';
 export { hasLinkExpired, rideKey } from './rides/links.js';
+export { emptyReturn, newReturn, returnDateOf } from './rides/returns.js';
+export { ridesByKey, ridesIn } from './rides/roundTrip.js';
 export {
   awaitsRouting,
   hasOutdatedTimes,

@@ -1,11 +1,11 @@
-import { applyEdits } from '@kerbtime/domain/plan';
-import { bookedAt } from '@kerbtime/domain/route';
+import { applyEdits, planTotals, withEmptyRunCancelled } from '@kerbtime/domain/plan';
 import { pickFields } from '@kerbtime/domain/shared';
 import { uniqBy } from 'es-toolkit';
 import { importEdits } from '../edits.js';
 import { entriesByKind } from '../entries.js';
 import { isActive, knownBookings } from '../knownBookings.js';
 import { identityOf } from '../sources.js';
+import { returnChanges } from './dayReturns.js';
 
 const hasLink = ({ guests }) => guests[0].trackToken !== null;
 
@@ -58,6 +58,15 @@ function detailEdits({ plan, isNew, tour, taken, changes }) {
   return [{ type: 'setDetails', details }];
 }
 
+/** A run that loses its last booking is cancelled, or `isDropped` if it was never saved. */
+function closedIfEmptied({ plan, edits }) {
+  const isEmpty = (version) => planTotals(version).peopleCount === 0;
+  const edited = applyEdits(plan, edits);
+  if (isEmpty(plan) && isEmpty(edited)) return [];
+  const isDropped = plan.version === 0 && (edited.cancelled || isEmpty(edited));
+  return { plan, edits: withEmptyRunCancelled(plan, edits), isDropped };
+}
+
 /**
  * The named edits that carry a day's review out, as `{ plan, edits, isDropped }` for each run and
  * return. `work` is `{ review, vehicles, importId }`, with the `plans` and `company` of the review.
@@ -77,15 +86,7 @@ export function dayEdits(work) {
       ];
       const edited = applyEdits(plan, edits);
       tracker.note(plan.id, knownBookings(edited).filter(isActive));
-      return [{ plan, edits }];
+      return [{ plan, edits }, ...returnChanges(run, edited, work)];
     })
-    .map(closedIfEmptied);
-}
-
-/** A run that loses its last booking is cancelled. One that was never saved `isDropped`. */
-function closedIfEmptied({ plan, edits }) {
-  const isEmpty = ({ stops }) => stops.flatMap(bookedAt).length === 0;
-  if (!isEmpty(applyEdits(plan, edits))) return { plan, edits, isDropped: false };
-  if (isEmpty(plan)) return { plan, edits: [], isDropped: false };
-  return { plan, edits: [...edits, { type: 'cancelRun' }], isDropped: plan.version === 0 };
+    .flatMap(closedIfEmptied);
 }

@@ -67,13 +67,21 @@ const waiting = (entry) =>
     ? entry
     : { ...entry, kind: 'question', problems: ['waiting'] };
 
+/** A booking's return time is no value of its guest, but a new one moves it to another return. */
+function withReturnChange(entry) {
+  const hasChanged =
+    entry.kind === 'unchanged' && disagreeOn('returnTime', entry.booking, entry.known);
+  return hasChanged ? { ...entry, kind: 'changed', reason: 'otherReturn' } : entry;
+}
+
 function withEntries(run, { absences, held, given }) {
   const plan = { ...run.plan, meeting: run.taken.meeting ?? run.plan.meeting };
   const context = entryContext({ ...given, plan }, [...absences.earlierLists, ...run.earlierLists]);
   function entryOf(match) {
     const other = held.get(identityOf(match.booking))?.[0];
     const answer = answersIn(given.choices)(match.booking);
-    return bookingEntry({ ...match, answer, elsewhere: other && asNewRide(other) }, context);
+    const entry = bookingEntry({ ...match, answer, elsewhere: other && asNewRide(other) }, context);
+    return run.changes.includes('returnTime') ? entry : withReturnChange(entry);
   }
   const entries = [
     ...run.matches.map(entryOf),

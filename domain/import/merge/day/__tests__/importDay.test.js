@@ -15,6 +15,7 @@ import {
 } from './samples.js';
 
 const DAY = [row(ANNA), row(LUC), row(EVA, WALK)];
+const originOf = (plan, name) => ({ runId: plan.id, guestId: guestNamed(plan, name).id });
 
 describe('a first export', () => {
   test('makes a run for each tour, day and time', () => {
@@ -75,10 +76,10 @@ describe('a newer export', () => {
   test.each([
     ['tour', WALK, 1],
     ['day', { Date: '2027-03-18' }, 2],
-  ])('moves a booking that changed %s', (_, cells, index) => {
+  ])('moves a booking that changed %s, with its link', (_, cells, index) => {
     const { plans } = imported(office, [row(ANNA), row(LUC, cells), row(EVA, WALK)]);
     expect(guestNamed(plans[0], LUC).cancelled).toBe(true);
-    expect(guestNamed(plans[index], LUC).cancelled).toBe(false);
+    expect(guestNamed(plans[index], LUC).copyOf).toMatchObject(originOf(spa, LUC));
   });
 
   test('keeps the dispatcher’s corrections of a booking that moves', () => {
@@ -116,6 +117,7 @@ describe('a newer export', () => {
   test('drops an unsaved run that it empties', () => {
     const after = imported(imported(NEW_OFFICE, DAY), [row(ANNA), row(LUC), row(EVA)]);
     expect(after.plans).toHaveLength(1);
+    expect(guestNamed(after.plans[0], EVA).copyOf).toBeNull();
   });
 
   test('moves a run whose start time changed', () => {
@@ -145,6 +147,15 @@ describe('a booking for several days', () => {
       '16 09:00 Spa: Anna Weber, Luc Martin',
       '17 09:00 Spa: Anna Weber, Luc Martin',
       '18 09:00 Spa: Anna Weber',
+    ]);
+  });
+
+  test('shares the first day’s link', () => {
+    const origin = originOf(office.plans[0], ANNA);
+    expect(office.plans.map((plan) => guestNamed(plan, ANNA).copyOf)).toMatchObject([
+      null,
+      origin,
+      origin,
     ]);
   });
 

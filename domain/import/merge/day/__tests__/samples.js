@@ -81,7 +81,10 @@ export const saved = (office) => ({
     ...plan,
     version: 1,
     state: 'planned',
-    stops: mapGuests(plan.stops, (guest) => ({ ...guest, trackToken: 'token' })),
+    stops: mapGuests(plan.stops, (guest) => ({
+      ...guest,
+      trackToken: guest.copyOf?.guestId ?? guest.id,
+    })),
   })),
 });
 
