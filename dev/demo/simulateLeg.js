@@ -1,14 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
+import { canFinish, lineMetres, pointAlong } from '@kerbtime/domain/driving';
 import {
   awaitsTakeOver,
+  boardingStop,
   isOpenLeg,
   isStandingAt,
   isWaiting,
   nextVisitOf,
   noShowFrom,
   openHaltOf,
+  toDropAt,
 } from '@kerbtime/domain/route';
 import { MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { stored } from '../server/records.js';
@@ -57,9 +59,11 @@ async function serve(visit, { phone, leg, absentName }) {
   const guest = visit.boarding.find(isWaiting);
   if (!isStandingAt(leg, visit)) {
     await phone.tap('arrive', { stopId: visit.id });
-  } else if (!guest) {
+  } else if (canFinish(leg)) {
     await phone.tap('finish');
-  } else if (Date.now() > noShowFrom(visit.stop, guest)) {
+  } else if (!guest) {
+    for (const { id } of toDropAt(visit.stop)) await phone.tap('drop_off', { guestId: id });
+  } else if (Date.now() > noShowFrom(boardingStop(leg, visit.stop), guest)) {
     const type = guest.name === absentName ? 'no_show' : 'pick_up';
     await phone.tap(type, { guestId: guest.id, atKerb: true });
   }

@@ -1,5 +1,5 @@
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
-import { awaitsTakeOver, haltsOf, MEETING_ID } from '@kerbtime/domain/route';
+import { awaitsTakeOver, haltsOf, visitsAlong } from '@kerbtime/domain/route';
 import { usePalette } from '@kerbtime/frontend/src/context/LookContext';
 import { useServices } from '@kerbtime/frontend/src/context/ServicesContext';
 import { useDriverLegs } from '@kerbtime/frontend/src/context/DriverLegsContext';
@@ -18,13 +18,15 @@ function useDrivenLeg() {
   return useDriverLegs().legs.find(({ id }) => name === 'Navigation' && id === params.legId);
 }
 
-/** Gives the stop that the van reached last, or else a spot on the road to its first. */
+/** Gives the visit that the van reached last, or else a spot on the road to its first. */
 async function startingPoint(leg, directions) {
-  const reached = leg.stops.find(({ id }) => id === haltsOf(leg).at(-1)?.visitId);
+  const visits = visitsAlong(leg, leg.stops);
+  const reached = visits.find(({ id }) => id === haltsOf(leg).at(-1)?.visitId);
   if (reached) return reached;
 
-  const [first] = leg.stops;
-  const request = { legId: leg.id, vehicle: null, targetIds: [MEETING_ID, first.id], lang: 'en' };
+  const [first] = visits;
+  const targetIds = [visits.at(-1).id, first.id];
+  const request = { legId: leg.id, vehicle: null, targetIds, lang: 'en' };
   const [hop] = await directions.hopsThrough(request).catch(() => []);
   return hop ? pointAlong(hop.line, lineMetres(hop.line) - RUN_UP_M) : first;
 }

@@ -9,12 +9,15 @@ export { legChanges } from './myRuns/legChanges.js';
 export { isInMyRuns, legWithTaps } from './myRuns/listedLegs.js';
 export { myRunsSections } from './myRuns/sections.js';
 export { isDriverOf, spellAt } from './taps/formerDrivers.js';
-export { undoDeadline } from './taps/guestTaps.js';
+export { undoDeadline, undoTap } from './taps/guestTaps.js';
 export { arrivalToUndo, undoTapsFor } from './taps/haltTaps.js';
 export { judgeTaps } from './taps/judgeTaps.js';
 export {
   arrivalIfThere,
   arrivalTaps,
+  dropOffTap,
+  dropOffTaps,
+  marksToFinish,
   noShowTaps,
   pickUpTap,
   pickUpTaps,

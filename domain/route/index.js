@@ -82,6 +82,7 @@ export {
   lastMarkAt,
   MEETING_ID,
   nextVisitOf,
+  outFromMeeting,
   spanOf,
   startsAtMeeting,
   visitsAlong,

@@ -25,6 +25,9 @@ export const boardsAtStops = (run) => !startsAtMeeting(run);
 export const inDrivingOrder = (run, stops, meeting = run.meeting) =>
   startsAtMeeting(run) ? [meeting, ...stops] : [...stops, meeting];
 
+/** A route's stops, or whatever stands for each, the nearest to its meeting point first. */
+export const outFromMeeting = (run, stops) => (startsAtMeeting(run) ? stops : [...stops].reverse());
+
 /** Where and when the guests of a stop board, in the shape of a stop: itself, or the meeting point. */
 export function boardingStop(run, stop) {
   if (boardsAtStops(run)) return stop;

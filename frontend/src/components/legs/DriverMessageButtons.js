@@ -18,7 +18,7 @@ export default function DriverMessageButtons({ leg, driver }) {
   const handOff = useHandOff();
 
   function message() {
-    const { stop } = nextVisitOf(leg);
+    const { stop, name: hotel, dueAt, isForBoarding, isServed } = nextVisitOf(leg);
     const about = { name: driver.name, plate: leg.vehicle.plate };
     if (leg.state === 'cancelled') {
       return t('legs.message.cancelled', {
@@ -28,12 +28,12 @@ export default function DriverMessageButtons({ leg, driver }) {
         time: format.time(leg.meetingAt, leg),
       });
     }
-    if (!stop) return t('legs.message.noPickup', about);
+    if (!isForBoarding || isServed) return t('legs.message.noPickup', about);
     return t(leg.stops.some(isVisited) ? 'legs.message.nextPickup' : 'legs.message.firstPickup', {
       ...about,
-      hotel: stop.hotelName,
-      day: format.day(dayInZone(stop.pickupTime, leg)),
-      time: markedIfKept(stop, format.time(stop.pickupTime, leg)),
+      hotel,
+      day: format.day(dayInZone(dueAt, leg)),
+      time: markedIfKept(stop, format.time(dueAt, leg)),
     });
   }
 

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Glyph, HStack, KerbText } from '../ui';
 
 const COUNTS = [
-  { name: 'onBoard', icon: 'checkmark-circle', tone: 'good' },
+  { name: 'pickedUp', icon: 'checkmark-circle', tone: 'good' },
   { name: 'noShow', icon: 'close-circle', tone: 'bad' },
   { name: 'waiting', icon: 'people', tone: 'ink' },
 ];

@@ -1,4 +1,5 @@
 import {
+  hasGuestsToServe,
   isOpenLeg,
   markedIfKept,
   stopsToServe,
@@ -34,6 +35,12 @@ function LegEnd({ name, time, arrival, isLast }) {
   );
 }
 
+/** What to say in place of the next visit, when only the last is left. */
+function lastVisitLead(leg) {
+  if (leg.stops.some(hasGuestsToServe)) return 'board.lastStop';
+  return stopsToServe(leg).length > 0 ? 'board.noStopsLeft' : 'board.noStops';
+}
+
 /** From a leg's next visit, or once it has ended its first, to its last. */
 export default function LegJourney({ leg, standing }) {
   const { t } = useTranslation();
@@ -51,7 +58,7 @@ export default function LegJourney({ leg, standing }) {
       {visits.length > 1 ? (
         <LegEnd {...endAt(visits[0])} />
       ) : (
-        <LegEnd name={t(stopsToServe(leg).length > 0 ? 'board.noStopsLeft' : 'board.noStops')} />
+        <LegEnd name={t(lastVisitLead(leg))} />
       )}
       <View style={styles.line}>
         <View style={styles.dashes} />

@@ -5,12 +5,12 @@ import useFormat from '../../hooks/useFormat';
  * Gives a function that words one of a leg's changes. The texts speak to the driver, unless there
  * is one for the given `reader`, such as 'office'.
  */
-export default function useChangeText(leg, reader) {
+export default function useChangeText(leg, reader = 'driver') {
   const { t } = useTranslation();
   const format = useFormat();
   return ({ kind, name, place, plate, at, was, date, oldDate, people }) =>
-    t(`driver.changes.${kind}`, {
-      context: reader,
+    t([`driver.changes.${kind}_${reader}`, `driver.changes.${kind}`], {
+      context: leg?.direction,
       name: name ?? t('legs.columns.guest'),
       place,
       plate,

@@ -1,4 +1,5 @@
 import { awaitedVehicles, routingFailures, stopsOfLeg } from '@kerbtime/domain/plan';
+import { outFromMeeting } from '@kerbtime/domain/route';
 import { clockInZone, groupedBy } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -49,22 +50,24 @@ function ToldChangeList({ plan, changes }) {
   );
 }
 
-/** The time that a stop has to come before: the next pickup's, or else the meeting's. */
-function clockAfter(plan, stop) {
-  const stops = stopsOfLeg(plan, stop.legId);
-  const next = stops.slice(stops.indexOf(stop) + 1).find(({ pickupTime }) => pickupTime !== null);
-  return next ? clockInZone(next.pickupTime, plan) : plan.meetingTime;
+/** The time that a stop's own is counted from: its timed neighbour's, or else the meeting's. */
+function clockBeside(plan, stop) {
+  const stops = outFromMeeting(plan, stopsOfLeg(plan, stop.legId));
+  const timed = stops
+    .slice(0, stops.indexOf(stop))
+    .findLast(({ pickupTime }) => pickupTime !== null);
+  return timed ? clockInZone(timed.pickupTime, plan) : plan.meetingTime;
 }
 
-/** Asks, one stop at a time, for the pickup times that routing could not give. */
+/** Asks, one stop at a time, for the times that routing could not give. */
 function UntimedStops({ flow, problems }) {
   const { t } = useTranslation();
   const format = useFormat();
   const { MomentPicker } = useServices();
   const [isPicking, setPicking] = useState(false);
   const { plan } = flow.review;
-  // Earlier stops count back from a pin, so the last one is asked for first.
-  const { stopId, name } = problems.at(-1).params;
+  // Stops further out count from a pin, so the one nearest the meeting is asked for first.
+  const { stopId, name } = outFromMeeting(plan, problems)[0].params;
   const stop = plan.stops.find(({ id }) => id === stopId);
 
   return (
@@ -84,7 +87,7 @@ function UntimedStops({ flow, problems }) {
         <MomentPicker
           title={t('planner.time.title')}
           mode="time"
-          value={clockAfter(plan, stop)}
+          value={clockBeside(plan, stop)}
           onPick={(time) => flow.amend([{ type: 'pinStop', stopId, time }])}
           onClose={() => setPicking(false)}
         />

@@ -5,16 +5,18 @@ const STATUS_LOOKS = {
   pending: { tone: 'neutral' },
   picked_up: { tone: 'good', icon: 'checkmark' },
   partly: { tone: 'warn', icon: 'checkmark' },
+  dropped_off: { tone: 'good', icon: 'checkmark-done' },
   no_show: { tone: 'bad', icon: 'close' },
   cancelled: { tone: 'neutral', icon: 'ban' },
 };
 
-function shownStatus({ cancelled, status, boarded, partySize }) {
+function shownStatus({ cancelled, status, boarded, partySize, droppedAt }) {
   if (cancelled) return 'cancelled';
+  if (droppedAt) return 'dropped_off';
   return status === 'picked_up' && boarded < partySize ? 'partly' : status;
 }
 
-/** Where a guest's pickup stands. */
+/** Where a guest's ride stands. */
 export default function GuestStatusTag({ guest }) {
   const { t } = useTranslation();
   const status = shownStatus(guest);

@@ -22,6 +22,7 @@ import useStopActions from './stops/useStopActions';
 import useTimelineAnchor from './stops/useTimelineAnchor';
 import useDrivingLayout from './useDrivingLayout';
 import useHaltTaps from './useHaltTaps';
+import useUnmarkedAlarm from './useUnmarkedAlarm';
 
 /** Until its driver takes a leg over, they see it as one that has not started. It shares nothing. */
 const asDriverSeesIt = (leg) => (awaitsTakeOver(leg) ? { ...leg, state: 'dispatched' } : leg);
@@ -53,6 +54,7 @@ export default function DrivingView({ leg: storedLeg, onNightChange }) {
   const [visit] = visits;
   const drive = useDrive({ leg, visits, fix });
   const voice = useVoice({ leg, drive, fix });
+  const alarm = useUnmarkedAlarm(leg, fix);
   const camera = useMapCamera(leg, fix);
   const actions = useStopActions({ leg, drive, fix: currentFix });
   const [anchor, showNextVisit] = useTimelineAnchor({ leg, visit, fix });
@@ -74,6 +76,7 @@ export default function DrivingView({ leg: storedLeg, onNightChange }) {
           leg={leg}
           visit={visit}
           drive={drive}
+          alarm={alarm}
           size={layout.banner}
           onSpeak={voice.sayTurn}
           onShowVisit={showNextVisit}

@@ -6,9 +6,9 @@ import { TIGHT_TEXT } from '../../../theme/theme';
 /** How far the pickups have come, in people, and how many vehicles are out. */
 export default function DayFigures({ legs }) {
   const { t } = useTranslation();
-  const { booked, onBoard, waiting, noShow, onRoad, legCount } = boardFigures(legs);
+  const { booked, pickedUp, waiting, noShow, onRoad, legCount } = boardFigures(legs);
   const figures = [
-    { name: 'pickedUp', figure: `${onBoard}/${booked}` },
+    { name: 'pickedUp', figure: `${pickedUp}/${booked}` },
     { name: 'noShow', figure: noShow, tone: noShow > 0 ? 'bad' : 'ink' },
     { name: 'waiting', figure: waiting },
     { name: 'onRoad', figure: `${onRoad}/${legCount}` },

@@ -1,5 +1,5 @@
 import { pickupOutcome, planAsLeg, searchGuests } from '@kerbtime/domain/board';
-import { markedIfKept } from '@kerbtime/domain/route';
+import { boardingStop, markedIfKept } from '@kerbtime/domain/route';
 import { dayPlus, dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { uniqBy } from 'es-toolkit';
@@ -57,6 +57,7 @@ function FoundGuest({ leg, stop, guest, onUndispatched }) {
   const isDispatched = Boolean(leg.vehicle.plate);
   const needsVehicle = !isDispatched && pickupOutcome({ leg, guest }) === 'pending';
   const vehicle = needsVehicle ? t('board.search.noVehicle') : leg.vehicle.plate;
+  const boarding = boardingStop(leg, stop);
 
   function open() {
     if (isDispatched) navigation.navigate('LegDetail', { legId: leg.id, guestId: guest.id });
@@ -75,7 +76,8 @@ function FoundGuest({ leg, stop, guest, onUndispatched }) {
         </KerbText>
         <KerbText kind="figureSmall">
           {dotted(
-            markedIfKept(stop, format.runTime(stop.pickupTime, { ...leg, date: today })),
+            markedIfKept(boarding, format.runTime(boarding.pickupTime, { ...leg, date: today })),
+            boarding !== stop && boarding.hotelName,
             vehicle,
           )}
         </KerbText>

@@ -1,4 +1,4 @@
-import { pickUpTap, undoTapsFor } from '@kerbtime/domain/driving';
+import { marksToFinish, undoTapsFor } from '@kerbtime/domain/driving';
 import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -23,7 +23,7 @@ export default function ActForDriverCard({ leg }) {
   const [asked, setAsked] = useState(null);
   const waiting = leg.stops.flatMap(waitingAt);
   const boardsTheRest = asked?.type === 'finish' && waiting.length > 0;
-  const pickUps = boardsTheRest ? waiting.map(pickUpTap) : [];
+  const marks = asked?.type === 'finish' ? marksToFinish(leg) : [];
   const firstTaps = leg.state === 'dispatched' ? [{ type: 'start' }] : undoTapsFor(leg);
 
   return (
@@ -48,9 +48,13 @@ export default function ActForDriverCard({ leg }) {
           tone="info"
           title={t(`legs.${asked.type}.title`, { plate: leg.vehicle.plate })}
           text={t(`legs.${asked.type}.text`)}
-          confirmLabel={t(boardsTheRest ? 'legs.finish.confirmAll' : `legs.${asked.type}.confirm`)}
+          confirmLabel={
+            marks.length > 0
+              ? t('legs.finish.confirmAll', { context: leg.direction })
+              : t(`legs.${asked.type}.confirm`)
+          }
           hasLanded={() => leg.state === STATE_AFTER[asked.type]}
-          onConfirm={() => send(...pickUps, asked)}
+          onConfirm={() => send(...marks, asked)}
           onClose={() => setAsked(null)}
         >
           <EarlyStartNotice leg={leg} />

@@ -1,5 +1,5 @@
 import { agenciesOnRecord } from '@kerbtime/domain/company';
-import { markedIfKept } from '@kerbtime/domain/route';
+import { boardingStop, markedIfKept } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
@@ -11,9 +11,12 @@ export default function GuestFacts({ leg, stop, guest }) {
   const { t } = useTranslation();
   const format = useFormat();
   const agencies = agenciesOnRecord(useCompany());
+  const timeOf = (place) => markedIfKept(place, format.runTime(place.pickupTime, leg));
+  const boarding = boardingStop(leg, stop);
   const facts = {
     hotel: stop.hotelName,
-    pickup: markedIfKept(stop, format.runTime(stop.pickupTime, leg)),
+    pickup: timeOf(boarding),
+    ...(boarding !== stop && { meeting: boarding.hotelName, dropoff: timeOf(stop) }),
     told: guest.told && format.runTime(guest.told.pickupTime, leg),
     phone: guest.phone,
     agency: agencies.find(({ id }) => id === guest.agencyId)?.name,

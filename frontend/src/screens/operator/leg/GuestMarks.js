@@ -1,5 +1,5 @@
-import { isEarlyToStart, pickUpTap } from '@kerbtime/domain/driving';
-import { isOpenLeg, noShowFrom } from '@kerbtime/domain/route';
+import { dropOffTap, isEarlyToStart, pickUpTap, undoTap } from '@kerbtime/domain/driving';
+import { boardingStop, isOpenLeg, noShowFrom, toDropAt } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -20,10 +20,16 @@ import EarlyStartNotice from './EarlyStartNotice';
 function MarkChoices({ leg, stop, guest, busy, onTap, onCount }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const earliest = noShowFrom(stop, guest);
+  const earliest = noShowFrom(boardingStop(leg, stop), guest);
   const tooEarly = useFromPositions(({ now }) => now < earliest);
 
   const choices = [
+    toDropAt(stop).includes(guest) && {
+      label: t('common.status.dropped_off'),
+      tone: 'good',
+      icon: 'checkmark-done',
+      onPress: () => onTap(dropOffTap(guest)),
+    },
     guest.boarded !== guest.partySize && {
       label: t('common.status.picked_up'),
       tone: 'good',
@@ -40,8 +46,8 @@ function MarkChoices({ leg, stop, guest, busy, onTap, onCount }) {
     guest.partySize > 1 && { label: t('legs.mark.some'), onPress: onCount },
     guest.status !== 'pending' &&
       isOpenLeg(leg) && {
-        label: t('legs.mark.reset'),
-        onPress: () => onTap({ type: 'undo', undoes: guest.statusTapId }),
+        label: t(guest.droppedAt ? 'legs.mark.backOnBoard' : 'legs.mark.reset'),
+        onPress: () => onTap(undoTap(guest)),
       },
   ];
   return (

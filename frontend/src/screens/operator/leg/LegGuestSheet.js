@@ -9,11 +9,14 @@ import GuestMarks from './GuestMarks';
 import NoShowRecord from './NoShowRecord';
 import useDispatcherTaps from './useDispatcherTaps';
 
-const STATUS_AFTER = { pick_up: 'picked_up', no_show: 'no_show', undo: 'pending' };
-
-const showsTap = (guest, { type, boarded }) =>
-  guest.status === STATUS_AFTER[type] &&
-  (!boarded || boarded === (guest.boarded ?? guest.partySize));
+/** For each kind of tap, whether a guest already shows it. */
+const SHOWS_TAP = {
+  pick_up: (guest, tap) => guest.boarded === (tap.boarded ?? tap.partySize),
+  no_show: (guest) => guest.status === 'no_show',
+  undo: (guest) => guest.status === 'pending',
+  drop_off: (guest) => Boolean(guest.droppedAt),
+  undo_drop: (guest) => !guest.droppedAt,
+};
 
 /** One guest of a leg, and all that a dispatcher can do for them. */
 export default function LegGuestSheet({ leg, stop, guest, onClose }) {
@@ -24,7 +27,7 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
   const isBooked = !guest.cancelled && leg.state !== 'cancelled';
   const send = useDispatcherTaps(leg.id);
   const mark = useAction((tap) => send({ ...tap, guestId: guest.id }), {
-    hasLanded: (tap) => showsTap(guest, tap),
+    hasLanded: (tap) => SHOWS_TAP[tap.type](guest, tap),
     onDone: onClose,
   });
 

@@ -1,4 +1,5 @@
 import { noShowSummary } from '@kerbtime/domain/board';
+import { boardingStop } from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { KerbCard, KerbText, QuickButton, VStack } from '../../../components/ui';
@@ -28,7 +29,7 @@ export default function NoShowRecord({ leg, stop, guest }) {
   const lines = [
     dotted(t('legs.noShow.title'), company.name),
     dotted(guest.name, t('common.people', { count: guest.partySize }), guest.reference),
-    dotted(stop.hotelName, format.date(leg.date), plate),
+    dotted(boardingStop(leg, stop).hotelName, format.date(leg.date), plate),
     '',
     ...facts.map((fact) => t('legs.noShow.line', fact)),
   ];

@@ -1,5 +1,5 @@
 import { pickupOutcome } from '@kerbtime/domain/board';
-import { isOpenLeg, markedIfKept, toldIsOutdated } from '@kerbtime/domain/route';
+import { isOpenLeg, markedIfKept, toldIsOutdated, waitingAt } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { Fragment } from 'react';
@@ -58,7 +58,7 @@ function GuestRow({ leg, stop, guest, onPress }) {
   const isMisinformed = pickupOutcome({ leg, guest }) === 'pending' && toldIsOutdated(stop, guest);
   const detail = dotted(
     t('common.people', { count: guest.partySize }),
-    guest.statusAt && format.time(guest.statusAt, leg),
+    guest.statusAt && format.time(guest.droppedAt ?? guest.statusAt, leg),
     isMisinformed && t('legs.notTold'),
   );
   const status = (
@@ -91,7 +91,7 @@ function StopCard({ leg, visit, standing, onOpenGuest }) {
   const navigation = useNavigation();
   const { stop } = visit;
   const isNext = leg.state === 'in_progress' && standing.nextId === stop.id;
-  const canMove = isOpenLeg(leg) && !visit.isServed;
+  const canMove = isOpenLeg(leg) && waitingAt(stop).length > 0;
 
   return (
     <KerbCard flush tone={isNext ? 'info' : undefined}>

@@ -48,7 +48,7 @@ export default function LateBookingScreen({ route: { params } }) {
       {isAskingWho && (
         <ReplanForm>
           <PlaceChoice
-            label={t('replan.pickUpAt')}
+            label={t('replan.pickUpAt', { context: replan.plan?.direction })}
             text={place.name}
             near={near}
             onPick={setPlace}

@@ -42,8 +42,8 @@ function GuestMove({ replan, stop, guest }) {
     >
       <GuestSummaryCard plan={replan.plan} stop={stop} guest={guest} />
       <PlaceChoice
-        label={t('replan.pickUpAt')}
-        hint={t('replan.guest.hint')}
+        label={t('replan.pickUpAt', { context: replan.plan.direction })}
+        hint={t('replan.guest.hint', { context: replan.plan.direction })}
         text={place.hotelName}
         near={stop}
         onPick={(picked) => setPlace(stopFieldsOf(picked))}

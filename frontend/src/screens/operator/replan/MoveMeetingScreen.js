@@ -17,7 +17,7 @@ const USUAL_SHIFTS_MIN = [-15, 15, 30];
 const MEETING_FIELDS = ['date', 'meetingTime', 'meeting'];
 
 /** When and where a run meets. `onChange` gets just the details that change. */
-function MeetingFields({ date, meetingTime, meeting, hasPassed, onChange }) {
+function MeetingFields({ direction, date, meetingTime, meeting, hasPassed, onChange }) {
   const { t } = useTranslation();
 
   function shiftBy(minutes) {
@@ -31,7 +31,7 @@ function MeetingFields({ date, meetingTime, meeting, hasPassed, onChange }) {
     <>
       <MomentField
         mode="time"
-        label={t('planner.details.meetingTime')}
+        label={t('planner.details.meetingTime', { context: direction })}
         value={meetingTime}
         error={hasPassed ? 'plans.meetingPassed' : undefined}
         onChange={(time) => onChange({ meetingTime: time })}
@@ -63,7 +63,7 @@ function MeetingFields({ date, meetingTime, meeting, hasPassed, onChange }) {
   );
 }
 
-/** Moves a run's meeting in time or place, and with it every pickup still to come. */
+/** Moves a run's meeting in time or place, and with it every stop still to come. */
 export default function MoveMeetingScreen({ route: { params } }) {
   const { t } = useTranslation();
   const format = useFormat();
@@ -78,6 +78,7 @@ export default function MoveMeetingScreen({ route: { params } }) {
     replan.submit({
       edits: [{ type: 'setDetails', details }],
       summary: t('replan.meeting.summary', {
+        context: replan.plan.direction,
         place: details.meeting.name,
         day: format.day(details.date),
         time: format.clock(details.meetingTime),
@@ -95,6 +96,7 @@ export default function MoveMeetingScreen({ route: { params } }) {
         <RunSummaryCard plan={replan.plan} />
         <MeetingFields
           {...details}
+          direction={replan.plan?.direction}
           hasPassed={hasPassed}
           onChange={(more) => setChanges({ ...changes, ...more })}
         />

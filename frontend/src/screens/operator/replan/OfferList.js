@@ -82,7 +82,9 @@ export default function OfferList({ plan, place, seats, exceptLegId, onPick, chi
   const offers = seatOffers(plan, weighing.data?.detours ?? [], { seats, vehicles });
   const isFull = !offers.some((offer) => offer.hasRoom);
   const whyNone =
-    offers.length > 0 ? t('replan.offers.full', { count: seats }) : t('replan.offers.none');
+    offers.length > 0
+      ? t('replan.offers.full', { count: seats })
+      : t('replan.offers.none', { context: plan.direction });
   const hasBest = offers.length > 1 && offers[0].hasRoom && offers[0].pickupTime !== null;
 
   return (
@@ -100,7 +102,7 @@ export default function OfferList({ plan, place, seats, exceptLegId, onPick, chi
       ListHeaderComponent={
         <>
           {children}
-          <GroupTitle>{t('replan.offers.choose')}</GroupTitle>
+          <GroupTitle>{t('replan.offers.choose', { context: plan.direction })}</GroupTitle>
           <LiveContent live={weighing}>
             {() => isFull && <NoticeBox tone="warn" text={whyNone} />}
           </LiveContent>

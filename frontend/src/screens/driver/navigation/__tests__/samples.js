@@ -20,3 +20,6 @@ export const BABOT = stopAt(babot, {
 });
 export const DISPATCHED = aLeg({ stops: [JAUME, BABOT], meeting: caldea });
 export const UNDER_WAY = { ...DISPATCHED, state: 'in_progress' };
+
+/** Leaves Caldea at 08:00 for the same two hotels. */
+export const DROPOFF = { ...UNDER_WAY, direction: 'dropoff', meetingAt: at('08:00') };

@@ -1,3 +1,4 @@
+import { canFinish } from '@kerbtime/domain/driving';
 import { headCounts, lastArrivalAt, markedIfKept } from '@kerbtime/domain/route';
 import { dayInZone, dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
@@ -16,7 +17,7 @@ const AT_THE_TURN_M = 15;
  * What the banner says: `main` is `{ headline, text }` and `strip` is `{ text }`, each with an
  * `icon` or a `turnKind`.
  */
-function useBannerText({ leg, visit, drive }) {
+function useBannerText({ leg, visit, drive, alarm }) {
   const { t } = useTranslation();
   const format = useFormat();
   const distanceText = useDistanceText();
@@ -27,7 +28,7 @@ function useBannerText({ leg, visit, drive }) {
   function whileDriving() {
     const { hasArrived, turn, metresToTurn, metres, isOnRoute } = drive;
     const endedAt = lastArrivalAt(leg);
-    if (endedAt) {
+    if (endedAt && canFinish(leg)) {
       const headline = t('board.arrived', { time: format.time(endedAt, leg) });
       return { icon: 'flag', headline, text: t('driver.banner.finishNow') };
     }
@@ -80,6 +81,13 @@ function useBannerText({ leg, visit, drive }) {
     return { icon: visit.stop ? 'bed' : 'flag', text: dotted(dueTime, place) };
   }
 
+  if (alarm) {
+    const { headline, text, ...sign } = whileDriving();
+    return {
+      main: { icon: 'warning', ...alarm },
+      strip: { ...sign, text: dotted(headline, text) },
+    };
+  }
   return { main: mainByState[leg.state](), strip: strip() };
 }
 
@@ -102,12 +110,13 @@ const signFor = ({ icon, turnKind }, size) =>
 
 /**
  * The next turn, over a strip with the next stop or a turn that follows closely. Pressing it speaks
- * the turn and brings the next stop back into the sheet.
+ * the turn and brings the next stop back into the sheet. An `alarm` pushes the turn down into the
+ * strip.
  */
-export default function TurnBanner({ leg, visit, drive, size, onSpeak, onShowVisit }) {
+export default function TurnBanner({ leg, visit, drive, alarm, size, onSpeak, onShowVisit }) {
   const { t } = useTranslation();
-  const backgroundColor = usePalette().tones[STATE_TONES[leg.state]].solid;
-  const { main, strip } = useBannerText({ leg, visit, drive });
+  const backgroundColor = usePalette().tones[alarm ? 'bad' : STATE_TONES[leg.state]].solid;
+  const { main, strip } = useBannerText({ leg, visit, drive, alarm });
 
   function press() {
     onSpeak?.();

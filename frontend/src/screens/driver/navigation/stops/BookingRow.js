@@ -45,8 +45,8 @@ function GuestContact({ guest: { name, phone } }) {
   );
 }
 
-/** A guest at a stop. Marking them changes the row's buttons, and never its height. */
-export default function BookingRow({ stop, guest }) {
+/** A guest where they board. Marking them changes the row's buttons, and never its height. */
+export default function BookingRow({ stop, guest, detail }) {
   const { t } = useTranslation();
   const { leg } = useTimeline();
   const isWaiting = guest.status === 'pending' && !guest.cancelled;
@@ -55,10 +55,19 @@ export default function BookingRow({ stop, guest }) {
       {t('common.people', { count: guest.partySize })}
     </KerbText>
   );
-  const note = Boolean(guest.note) && (
-    <KerbText kind="detail" tone="warn">
-      {guest.note}
-    </KerbText>
+  const notes = (
+    <>
+      {detail && (
+        <KerbText kind="detail" tone="quiet">
+          {detail}
+        </KerbText>
+      )}
+      {Boolean(guest.note) && (
+        <KerbText kind="detail" tone="warn">
+          {guest.note}
+        </KerbText>
+      )}
+    </>
   );
 
   if (leg.state !== 'in_progress' || guest.cancelled) {
@@ -70,7 +79,7 @@ export default function BookingRow({ stop, guest }) {
             {party}
             {!isWaiting && <GuestStatusTag guest={guest} />}
           </HStack>
-          {note}
+          {notes}
         </VStack>
         <GuestContact guest={guest} />
       </HStack>
@@ -85,7 +94,7 @@ export default function BookingRow({ stop, guest }) {
         </KerbText>
         {party}
       </HStack>
-      {note}
+      {notes}
       <HStack>
         <GuestContact guest={guest} />
         <MarkButtons stop={stop} guest={guest} />

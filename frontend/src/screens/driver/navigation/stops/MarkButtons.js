@@ -122,6 +122,11 @@ function MarkedButtons({ guest }) {
 
 /** The two buttons that mark a guest, or that show and undo their mark. */
 export default function MarkButtons({ stop, guest }) {
+  const { t } = useTranslation();
+  if (guest.droppedAt) {
+    const label = t('common.status.dropped_off');
+    return <ThumbButton label={label} icon="checkmark-done" tone="good" fill="none" />;
+  }
   if (guest.status === 'pending') return <WaitingButtons stop={stop} guest={guest} />;
   return <MarkedButtons guest={guest} />;
 }

@@ -1,10 +1,13 @@
+import { canFinish } from '@kerbtime/domain/driving';
 import { isOpenLeg, visitsOf } from '@kerbtime/domain/route';
 import { memo, useEffect, useEffectEvent, useRef } from 'react';
 import { FlatList, View } from 'react-native';
 import { themedStyles } from '../../../../context/LookContext';
 import { SPACE } from '../../../../theme/theme';
+import BoardingSection from './BoardingSection';
+import DropOffSection from './DropOffSection';
+import FinishButton from './FinishButton';
 import MeetingSection from './MeetingSection';
-import StopSection from './StopSection';
 import { TimelineContext } from './TimelineContext';
 import useSettled from './useSettled';
 
@@ -40,6 +43,11 @@ function useAnchoredList(anchor, index) {
   };
 }
 
+function sectionFor({ isForBoarding, stop }) {
+  if (isForBoarding) return BoardingSection;
+  return stop ? DropOffSection : MeetingSection;
+}
+
 /** A leg's visits and guests, always in the plan's order: serving one moves no row. */
 function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
   const styles = useStyles();
@@ -48,13 +56,16 @@ function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
   const anchoring = useAnchoredList(anchor, Math.max(0, anchorIndex));
   const hasScrolled = useSettled(anchor);
   const isLaidOut = useSettled([leg.state, leg.version, isRaised].join());
+  // Hotels can be served in any order, and Finish belongs where the leg ends.
+  const finishId = canFinish(leg) ? nextId : visits.at(-1).id;
 
   function renderVisit({ item: visit }) {
-    const Section = visit.stop ? StopSection : MeetingSection;
+    const Section = sectionFor(visit);
     const isCurrent = isOpenLeg(leg) && visit.id === nextId;
     return (
       <View style={[styles.section, isCurrent && styles.current]}>
         <Section visit={visit} isCurrent={isCurrent} />
+        {leg.state === 'in_progress' && visit.id === finishId && <FinishButton />}
       </View>
     );
   }

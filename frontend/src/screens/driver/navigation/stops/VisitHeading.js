@@ -10,15 +10,21 @@ import { useTimeline } from './TimelineContext';
 
 const DISC_SIZE = 24;
 
-/**
- * The top of a visit's section, with room for one button. `state` is 'done', 'current' or 'ahead'.
- * The disc shows the `icon`, or else the visit's number.
- */
-export default function VisitHeading({ visit, state, icon, detail, children }) {
+/** A stop's disc shows its number until it is done. */
+function iconOf(visit, isDone) {
+  if (!visit.stop) return 'flag';
+  return isDone ? 'checkmark' : null;
+}
+
+/** The top of a visit's section, with room for one button. */
+export default function VisitHeading({ visit, isDone, isCurrent, detail, children }) {
   const { t } = useTranslation();
   const format = useFormat();
   const styles = useStyles();
   const { leg } = useTimeline();
+  const icon = iconOf(visit, isDone);
+  const openState = isCurrent ? 'current' : 'ahead';
+  const state = isDone ? 'done' : openState;
   const tone = state === 'ahead' ? 'quiet' : 'onAction';
   return (
     <VStack>

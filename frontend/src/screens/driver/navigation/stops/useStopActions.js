@@ -1,9 +1,11 @@
 import {
   arrivalIfThere,
   arrivalTaps,
+  dropOffTaps,
   noShowTaps,
   pickUpTap,
   pickUpTaps,
+  undoTap,
 } from '@kerbtime/domain/driving';
 import { nextVisitOf } from '@kerbtime/domain/route';
 import { metresBetween } from '@kerbtime/domain/shared';
@@ -26,7 +28,6 @@ export default function useStopActions({ leg, drive, fix }) {
       return tap(leg.id, ...taps);
     }
     const kerbAt = (visit) => ({ leg, visit, fix: latest.current.fix });
-    const undoing = ({ id, statusTapId }) => ({ type: 'undo', guestId: id, undoes: statusTapId });
 
     return {
       now,
@@ -42,7 +43,8 @@ export default function useStopActions({ leg, drive, fix }) {
       undoArrival: ({ id }) => send(haptics.warn, { type: 'undo_arrive', stopId: id }),
       pickUp: (stop, guests) => send(haptics.confirm, ...pickUpTaps(kerbAt(stop), guests)),
       noShow: (stop, guest) => send(haptics.warn, ...noShowTaps(kerbAt(stop), guest)),
-      undo: (guests) => send(haptics.warn, ...guests.map(undoing)),
+      dropOff: (visit) => send(haptics.confirm, ...dropOffTaps(kerbAt(visit))),
+      undo: (guests) => send(haptics.warn, ...guests.map(undoTap)),
       recount: (guest, boarded) =>
         send(haptics.confirm, { ...pickUpTap(guest), boarded, recounts: guest.statusTapId }),
       finish: () =>
