@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { setImmediate as settle } from 'node:timers/promises';
 import { isWorkTap } from '@kerbtime/domain/driving';
-import { waitingAt } from '@kerbtime/domain/route';
+import { DIRECTIONS, hasGuestsToServe } from '@kerbtime/domain/route';
 import * as fc from 'fast-check';
 import { at } from '../../domain/route/__tests__/samples.js';
 import { createPhone } from './phone.js';
@@ -12,10 +12,10 @@ const ROUNDS_TO_RECOVER = 6;
 const TAP_BY_STATUS = { picked_up: 'pick_up', no_show: 'no_show' };
 
 /** Two phones on one driver's account have the leg, and the first has tapped Start. */
-async function beginMorning() {
+async function beginMorning(direction) {
   const time = { now: at('08:28') };
   const inFlight = [];
-  const office = createOffice(time);
+  const office = createOffice(time, direction);
   const phones = ['first', 'second'].map((name) => createPhone({ name, time, inFlight }));
   await Promise.all(phones.map((phone) => phone.receiveLegs(office.legsOfDriver())));
   await phones[0].tap(office.leg().id, [{ type: 'start' }]);
@@ -66,23 +66,34 @@ function checkPhone(phone, office) {
 
 function checkRecord({ leg, events }) {
   const { stops, state } = leg();
-  for (const { status, statusTapId } of stops.flatMap((stop) => stop.guests)) {
-    const cause = events.find(({ id, outcome }) => id === statusTapId && outcome === 'applied');
-    assert.equal(cause?.type, TAP_BY_STATUS[status], 'A status has no tap behind it');
+  const typeOf = (tapId) =>
+    events.find(({ id, outcome }) => id === tapId && outcome === 'applied')?.type;
+  for (const { status, statusTapId, droppedAt, dropTapId } of stops.flatMap(
+    (stop) => stop.guests,
+  )) {
+    assert.equal(typeOf(statusTapId), TAP_BY_STATUS[status], 'A status has no tap behind it');
+    if (!droppedAt) continue;
+    assert.equal(typeOf(dropTapId), 'drop_off', 'A drop-off has no tap behind it');
+    assert.equal(status, 'picked_up', 'A guest got off who never got on');
   }
   const areAllPast = events.every((event) => event.at <= event.receivedAt);
   assert.ok(areAllPast, 'A tap is dated in the future');
-  if (state === 'done') assert.deepEqual(stops.flatMap(waitingAt), [], 'A guest was left behind');
+  if (state === 'done')
+    assert.deepEqual(stops.filter(hasGuestsToServe), [], 'A guest was left behind');
 }
 
 /** The property that no tap is lost. `onMorning` hears the server's events after each case. */
 export const noTapIsLost = (onMorning = () => {}) =>
-  fc.asyncProperty(fc.array(anyStep, { maxLength: 60, size: 'max' }), async (steps) => {
-    const morning = await beginMorning();
-    for (const step of steps) await takeStep(morning, step);
-    await recover(morning);
+  fc.asyncProperty(
+    fc.constantFrom(...DIRECTIONS),
+    fc.array(anyStep, { maxLength: 60, size: 'max' }),
+    async (direction, steps) => {
+      const morning = await beginMorning(direction);
+      for (const step of steps) await takeStep(morning, step);
+      await recover(morning);
 
-    morning.phones.forEach((phone) => checkPhone(phone, morning.office));
-    checkRecord(morning.office);
-    onMorning(morning.office.events);
-  });
+      morning.phones.forEach((phone) => checkPhone(phone, morning.office));
+      checkRecord(morning.office);
+      onMorning(morning.office.events);
+    },
+  );

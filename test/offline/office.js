@@ -6,8 +6,12 @@ import { aGuest, aLeg, aStop, at } from '../../domain/route/__tests__/samples.js
 
 const DISPATCHER = { id: 'dispatcher', role: 'dispatcher', companyId: 'company' };
 
-const firstLeg = () =>
+const MEETING_TIMES = { pickup: '09:00', dropoff: '08:29' };
+
+const firstLeg = (direction) =>
   aLeg({
+    direction,
+    meetingAt: at(MEETING_TIMES[direction]),
     stops: [
       aStop({ id: 'a', pickupTime: at('08:29'), guests: [aGuest({ id: 'a1' })] }),
       aStop({ id: 'b', pickupTime: at('08:33'), guests: [aGuest({ id: 'b1' })] }),
@@ -40,10 +44,10 @@ export const REPLANS = {
 };
 
 /** Makes a server in memory, on the real rules, with one leg and its driver. */
-export function createOffice(time) {
+export function createOffice(time, direction) {
   const driver = { id: 'driver', role: 'driver', companyId: 'company', active: true };
   const events = [];
-  let leg = firstLeg();
+  let leg = firstLeg(direction);
 
   function judge(taps, actor) {
     const areRepeated = taps.every((tap) => events.some(({ id }) => id === tap.id));

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { setImmediate as settle } from 'node:timers/promises';
-import { waitingAt } from '@kerbtime/domain/route';
+import { marksToFinish } from '@kerbtime/domain/driving';
 import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import * as fc from 'fast-check';
 import { REPLANS } from './office.js';
@@ -20,10 +20,11 @@ const GESTURES = {
   pickUpOne: ({ guest }) => [{ type: 'pick_up', guestId: guest.id, boarded: 1 }],
   noShow: ({ guest }) => [{ type: 'no_show', guestId: guest.id }],
   undo: ({ guest }) => [{ type: 'undo', guestId: guest.id, undoes: guest.statusTapId ?? 'none' }],
-  finish: ({ leg }) => [
-    ...leg.stops.flatMap(waitingAt).map(({ id }) => ({ type: 'pick_up', guestId: id })),
-    { type: 'finish' },
+  dropOff: ({ guest }) => [{ type: 'drop_off', guestId: guest.id }],
+  undoDropOff: ({ guest }) => [
+    { type: 'undo_drop', guestId: guest.id, undoes: guest.dropTapId ?? 'none' },
   ],
+  finish: ({ leg }) => [...marksToFinish(leg), { type: 'finish' }],
 };
 
 function actionsOn(leg, { gesture, pick }) {
@@ -109,7 +110,10 @@ export const STEPS = {
   },
   dispatcherTaps: {
     weight: 1,
-    fields: { gesture: fc.constantFrom('pickUp', 'noShow', 'undo', 'finish'), pick: anyPick },
+    fields: {
+      gesture: fc.constantFrom('pickUp', 'noShow', 'undo', 'dropOff', 'finish'),
+      pick: anyPick,
+    },
     run: ({ office }, step) => actionsOn(office.leg(), step).forEach(office.dispatcherTaps),
   },
   accessIsSet: {
