@@ -3,6 +3,7 @@ import {
   applyEdits,
   blankPlan,
   needsCompute,
+  newReturn,
   timesEdit,
   timingRequest,
   untimedRoutes,
@@ -71,3 +72,14 @@ export const legFor = (company, index) => ({
   vehicleId: company.vehicles[index].id,
   driverId: company.drivers[index].uid,
 });
+
+/** Makes the unsaved return of a pickup, with its crews. `options` are those of `newReturn`. */
+export function returnFor(pickup, options) {
+  const { plan, edits } = newReturn(pickup, {
+    id: randomUUID(),
+    meetingTime: '17:00',
+    withCrews: true,
+    ...options,
+  });
+  return applyEdits(plan, edits);
+}

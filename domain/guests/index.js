@@ -5,6 +5,7 @@ export { RECIPIENT_KINDS, recipientsIn, recipientsOf } from './messages/recipien
 export {
   guestKeyOf,
   isGuestKey,
+  lastDayToTell,
   markOf,
   markReplaces,
   recipientKey,

@@ -47,6 +47,7 @@ export { obstacleToUnseenSave, reviewPlan } from './review.js';
 export { joiningEdits, withEmptyRunCancelled } from './rides/copies.js';
 export { bookingChanges, mainReturnOf, offerEdits, stepOffers } from './rides/inStep.js';
 export { hasLinkExpired, rideKey } from './rides/links.js';
+export { repeatsOf } from './rides/repeats.js';
 export { emptyReturn, newReturn, returnDateOf } from './rides/returns.js';
 export { ridesByKey, ridesIn } from './rides/roundTrip.js';
 export {
@@ -68,7 +69,7 @@ export {
   saveRunSchema,
 } from './schemas.js';
 export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
-export { assemblePlan } from './storage/assemble.js';
+export { assemblePlan, meetingOf } from './storage/assemble.js';
 export { checkMeetingMove } from './storage/checkTimes.js';
 export {
   GUEST_RETENTION_DAYS,

@@ -1,4 +1,5 @@
 import {
+  boardingStop,
   guestIndex,
   lastGiven,
   timeAndPlaceOf,
@@ -21,12 +22,13 @@ function promiseOf(plan, stop, guest) {
   };
 }
 
-/** `{ stop, guest, told }` for each waiting guest of a timed stop who was given a time. */
+/** `{ stop, guest, told }` for each waiting guest who was given a time, with their timed `boardingStop`. */
 export function toldGuests(plan, saved) {
   const savedGuests = guestIndex(saved?.stops ?? []);
   const found = [];
-  for (const stop of plan.stops.filter(({ pickupTime }) => pickupTime !== null)) {
-    for (const guest of waitingAt(stop)) {
+  for (const hotel of plan.stops.filter(({ pickupTime }) => pickupTime !== null)) {
+    const stop = boardingStop(plan, hotel);
+    for (const guest of waitingAt(hotel)) {
       const isPromised = hasNewPromise(guest, savedGuests.get(guest.id)?.guest);
       const told = isPromised ? promiseOf(plan, stop, guest) : lastGiven(guest);
       if (told) found.push({ stop, guest, told });
@@ -44,7 +46,8 @@ export function toldChanges(plan, saved) {
   function isAsSaved({ stop, guest }) {
     const before = savedGuests.get(guest.id);
     if (!before || hasNewPromise(guest, before.guest)) return false;
-    return before.stop.pickupTime === stop.pickupTime && isSamePoint(before.stop, stop);
+    const savedStop = boardingStop(saved, before.stop);
+    return savedStop.pickupTime === stop.pickupTime && isSamePoint(savedStop, stop);
   }
   return toldGuests(plan, saved)
     .filter(({ stop, told }) => toldIsOutdated(stop, { told }))

@@ -17,6 +17,7 @@ export {
   guestsAt,
   hasGuestsToServe,
   headCounts,
+  isOnBoard,
   isWaiting,
   lastGiven,
   mapGuests,
@@ -74,6 +75,7 @@ export { meetingClock, OUTLOOK_FIELDS, PIN_GRACE_MS, timeRoute } from './timing.
 export {
   boardingStop,
   boardsAtStops,
+  destinationOf,
   directionOf,
   DIRECTIONS,
   drivesOf,

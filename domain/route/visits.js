@@ -39,6 +39,9 @@ export function boardingStop(run, stop) {
   };
 }
 
+/** The stop as the place where its guests are set down, or null if they board there. */
+export const destinationOf = (run, stop) => (boardsAtStops(run) ? null : stop);
+
 function stopVisit(run, stop, index) {
   return {
     ...pickFields(stop, ['id', 'address', 'note', 'lat', 'lng', 'arrivedAt']),

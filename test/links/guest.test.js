@@ -1,9 +1,9 @@
-import { guestLink, HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
+import { clockInZone, guestLink, HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
-import { dispatchedRun, replan, tellFirstGuest } from '../support/runs.js';
-import { vanOf } from '../support/van.js';
+import { dispatchedRun, replan, returnFor, savePlan, tellFirstGuest } from '../support/runs.js';
+import { tapsToFinish, vanOf } from '../support/van.js';
 import {
   builtSite,
   expectAccessible,
@@ -266,4 +266,26 @@ test('Message the office names the booking, in the company’s language', async 
   expect(decodeURIComponent(href)).toMatch(
     /^https:\/\/wa.me\/376800100\?text=Anna Weber \(2\), Hotel Jaume I, .*8:53.*\nI am running late/,
   );
+});
+
+test('an open page follows the booking from its pickup to being dropped off', async () => {
+  const { company, plan, link, van } = await underWay();
+  const page = await openLive(link);
+  const meetingTime = clockInZone(Date.now() + HOUR_MS, plan);
+  const back = vanOf(company, await savePlan(company, returnFor(plan, { meetingTime })));
+  await expectText(page, /Your other rides.*VAN 1.*Caldea.*To: Hotel Jaume I/);
+  await expectAccessible(page);
+
+  await van.sendTaps(...tapsToFinish(van));
+  await expectText(page, 'Your ride to the hotel');
+  await expectNoText(page, 'has changed');
+
+  await back.tap('start');
+  await back.tap('pick_up', { guestId: back.guestIds[0] });
+  await back.report(PLACES.caldea);
+  await expectText(page, /On the way to your hotel.*Expected at/);
+
+  await back.tap('drop_off', { guestId: back.guestIds[0] });
+  await expectText(page, 'Dropped off');
+  expect(await pinOf(page, 'Vehicle VAN 1').count()).toBe(0);
 });

@@ -112,7 +112,7 @@ function linksAreTrue(facts) {
     now,
   });
   for (const pickup of pickups) {
-    const view = viewForGuest({ pickup, company: COMPANY, now });
+    const view = viewForGuest({ pickups: [pickup], company: COMPANY, now });
     assert.equal(
       findGuest(agency.stops, pickup.guest.id).guest.stage,
       view.stage,

@@ -11,6 +11,7 @@ const NEEDS = {
     uses: 3,
     indexes: ['legs: companyId, date', 'legs: companyId, state, date', 'runs: companyId, date'],
   },
+  'frontend/src/services/messageService.js': { uses: 2, indexes: ['runs: companyId, date'] },
   'frontend/src/services/runService.js': {
     uses: 1,
     indexes: ['runs: companyId, meetingAt descending'],
@@ -27,13 +28,13 @@ const NEEDS = {
     uses: 1,
     indexes: ['all events: actorId', 'all events: actorId, actorRole'],
   },
+  'functions/src/messages/readRecipients.js': { uses: 2, indexes: ['runs: companyId, date'] },
   // A range on one field alone has an automatic index.
   'functions/src/retention/index.js': { uses: 1, indexes: [] },
   'functions/src/plans/guestLinks.js': { uses: 1, indexes: ['all guests: trackToken'] },
-  'functions/src/views/readViews.js': { uses: 1, indexes: ['all guests: trackToken'] },
   'functions/src/views/sharedListeners.js': {
     uses: 1,
-    indexes: ['all guests: companyId, agencyId, date'],
+    indexes: ['all guests: companyId, agencyId, date', 'all guests: trackToken'],
   },
 };
 

@@ -1,12 +1,12 @@
 import { randomUUID } from 'node:crypto';
 import { guestKeyOf, guestRidesOf, markOf } from '@kerbtime/domain/guests';
 import { replayEdits } from '@kerbtime/domain/plan';
-import { computed, guestFor, legFor, newRun, savePlan } from '../../dev/client/runs.js';
+import { computed, guestFor, legFor, newRun, returnFor, savePlan } from '../../dev/client/runs.js';
 import { PLACES } from '../fakes/places.js';
 
 // A function here that takes a company expects a `newCompany()`, and acts as its owner.
 
-export { computed, guestFor, legFor, savePlan };
+export { computed, guestFor, legFor, returnFor, savePlan };
 
 const USUAL_STOPS = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }] },

@@ -1,7 +1,9 @@
+import { rideKey } from '@kerbtime/domain/plan';
 import { findGuest, guestsAt } from '@kerbtime/domain/route';
 import { dayPlus } from '@kerbtime/domain/shared';
 import { isEqual, uniqBy } from 'es-toolkit';
 import { guestKeyOf, isGuestKey, recordFor, ridesAfterMark, toldRecordsOf } from './records.js';
+import { guestRidesOf } from './rides.js';
 
 // The phone keeps the marks of messages that it handed to another app, since it may lose its
 // signal or be closed while that app is in front.
@@ -30,9 +32,18 @@ export function unsavedMarks(day, marks) {
   // A guest's mark follows their run to another day, and is of no use once they are removed.
   const plans = day.plans.filter(({ date }) => date === day.date);
   const guestKeys = new Set(plans.flatMap((plan) => guestsAt(plan.stops)).map(guestKeyOf));
+  const inView = new Set(
+    day.plans
+      .filter(({ date }) => date >= day.date)
+      .flatMap(guestRidesOf)
+      .map(({ run, id }) => rideKey(run.id, id)),
+  );
+  function ridesOfDay({ key, date, rides }) {
+    if (!isGuestKey(key)) return date === day.date ? rides : [];
+    return rides.filter(({ runId, id }) => guestKeys.has(key) && inView.has(rideKey(runId, id)));
+  }
   return marks.filter((mark) => {
     const { rides } = recordFor(records, mark.key);
-    const isOfDay = isGuestKey(mark.key) ? guestKeys.has(mark.key) : mark.date === day.date;
-    return isOfDay && !isEqual(ridesAfterMark(rides, mark), rides);
+    return !isEqual(ridesAfterMark(rides, { ...mark, rides: ridesOfDay(mark) }), rides);
   });
 }

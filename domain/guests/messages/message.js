@@ -12,8 +12,8 @@ import {
   isSamePoint,
   timeText,
 } from '@kerbtime/domain/shared';
-import { partition } from 'es-toolkit';
-import { toldStateOf } from './rides.js';
+import { partition, sortBy } from 'es-toolkit';
+import { hotelOf, toldStateOf } from './rides.js';
 import { MESSAGE_WORDS } from './words.js';
 
 const joined = (separator, parts) => parts.filter(Boolean).join(separator);
@@ -33,11 +33,12 @@ function phrasesIn(lang) {
   const moment = (instant, run, stop) =>
     say('moment', { day: day(instant, run), time: markedIfKept(stop, time(instant, run)) });
 
-  const stopLines = ({ run, stop }) => [
+  const stopLines = ({ run, stop, destination }) => [
     say('tour', { tour: tourOf(run) }),
     say('when', { moment: moment(stop.pickupTime, run, stop) }),
     say('where', { place: joined(', ', [stop.hotelName, stop.address]) }),
     stop.note && say('wait', { note: stop.note }),
+    destination && say('to', { place: destination.hotelName }),
   ];
 
   function formerTime({ run, stop, told }) {
@@ -47,15 +48,16 @@ function phrasesIn(lang) {
   }
 
   function changeLines(ride) {
-    const { stop, told, detailKey } = ride;
+    const { stop, destination, told, detailKey } = ride;
     if (toldStateOf(ride) !== 'changed') return [];
     if (told.isOff) return [say('restored')];
     const isSameHotel = told.hotelName === stop.hotelName;
     const before = joined(', ', [formerTime(ride), !isSameHotel && told.hotelName]);
+    const hasNewDetails = isSameHotel && told.detailKey && told.detailKey !== detailKey;
     return [
       before && say('was', { before }),
       isSameHotel && !isSamePoint(told, stop) && say('pinMoved'),
-      isSameHotel && told.detailKey && told.detailKey !== detailKey && say('waitChanged'),
+      hasNewDetails && say(destination ? 'detailsChanged' : 'waitChanged'),
     ];
   }
 
@@ -67,15 +69,22 @@ function phrasesIn(lang) {
   return { say, time, moment, stopLines, changeLines, offLine };
 }
 
+/** To gain a ride, such as the one home, changes none that a guest was told of. */
+function greetingFor(rides) {
+  const isChanged = rides.some((ride) => toldStateOf(ride) === 'changed');
+  if (rides.length > 1) return isChanged ? 'ridesChanged' : 'rides';
+  return isChanged ? 'guestChanged' : 'guest';
+}
+
 // Each of these gives a message's paragraphs, as lists of lines. `on` and `off` are its rides.
 
-function guestParagraphs({ name, state, on, off }, { company, linksUrl }, phrases) {
+function guestParagraphs({ name, rides, on, off }, { company, linksUrl }, phrases) {
   const { say, stopLines, changeLines, offLine } = phrases;
   const greet = (key) => [say(key, { name, company: company.name })];
   const offLines = off.map((ride) => offLine(ride));
   if (on.length === 0) return [greet('guestCancelled'), offLines];
   return [
-    greet(state === 'changed' ? 'guestChanged' : 'guest'),
+    greet(greetingFor(rides)),
     ...on.map((ride) => [...stopLines(ride), ...changeLines(ride), ride.run.messageLine]),
     offLines,
     [say('follow'), guestLink(linksUrl, on[0].guest.trackToken)],
@@ -101,7 +110,7 @@ function deskParagraphs({ agency, state, on, off }, { company, linksUrl }, phras
     [say(state === 'changed' ? 'deskChanged' : 'desk', { company: company.name })],
     // A booking that was deleted before dispatch has left no name behind.
     off.map((ride) => offLine(ride, ride.guest ? partyOf(ride.guest) : say('unnamed'))),
-    ...[...groupedBy(on, ({ stop }) => stop).values()].map(atStop),
+    ...[...groupedBy(on, hotelOf).values()].map(atStop),
     hasView ? [say('followAll'), agencyLink(linksUrl, agency.viewToken, on[0].run.date)] : [],
   ];
 }
@@ -136,7 +145,8 @@ const PARAGRAPHS = {
 };
 
 function subjectOf({ kind, date, lang, state, rides }, { say, moment }) {
-  const [{ run, stop }] = rides;
+  const isNews = (ride) => toldStateOf(ride) !== 'told';
+  const [{ run, stop }] = sortBy(rides, [(ride) => !isNews(ride), (ride) => ride.off !== null]);
   const what =
     kind === 'guest'
       ? say('guestSubject', { moment: moment(stop.pickupTime, run, stop) })

@@ -1,5 +1,5 @@
 import { rideKey } from '@kerbtime/domain/plan';
-import { timeAndPlaceOf } from '@kerbtime/domain/route';
+import { boardsAtStops, timeAndPlaceOf } from '@kerbtime/domain/route';
 import {
   fingerprint,
   firstSupported,
@@ -21,11 +21,11 @@ import {
   toldRecordsOf,
   withMarks,
 } from './records.js';
-import { guestRidesOf, isRideAhead, legRidesOf, toldStateOf } from './rides.js';
+import { guestRidesOf, hotelOf, isRideAhead, legRidesOf, toldStateOf } from './rides.js';
 
 // A recipient gets one message about all of its `rides` on a day. It is `{ key, kind, date, name,
 // phone, email, isMailable, lang, rides, state, toldAt, attempt, mailState }`, with its `agency`
-// or its `driverId` if it is one.
+// or its `driverId` if it is one. A guest's message also has their booking's rides on later days.
 
 export const RECIPIENT_KINDS = ['guest', 'agency', 'hotel', 'driver'];
 
@@ -33,10 +33,12 @@ export const RECIPIENT_KINDS = ['guest', 'agency', 'hotel', 'driver'];
 const deskKeyOf = (stop) =>
   recipientKey('hotel', stop.placeId ?? fingerprint(stop.hotelName + pointKey(stop)));
 
-/** The keys of those who are to hear of a ride. */
-function keysFor({ stop, guest, leg }) {
+/** The keys of those who are to hear of a ride in their message for `date`. */
+function keysFor(ride, date) {
+  const { run, guest, leg } = ride;
+  if (run.date !== date) return guest && run.date > date ? [guestKeyOf(guest)] : [];
   if (leg) return [recipientKey('driver', leg.driverId)];
-  return [guestKeyOf(guest), recipientKey('agency', guest.agencyId), deskKeyOf(stop)];
+  return [guestKeyOf(guest), recipientKey('agency', guest.agencyId), deskKeyOf(hotelOf(ride))];
 }
 
 function contact(kind, source, more) {
@@ -59,11 +61,15 @@ function addressBook({ agencies, places, drivers }) {
       .map((driver) => entry('driver', driver, { driverId: driver.id, isMailable: true })),
   ]);
 
-  return (key, { run, stop, guest }) => {
+  return (key, rides) => {
+    const [{ run, guest }] = rides;
     if (isGuestKey(key)) return contact('guest', guest, { lang: guest.lang ?? run.lang });
     if (listed.has(key) || !key.startsWith('hotel_')) return listed.get(key);
-    const place = places.find((each) => isSamePoint(each, stop));
-    return contact('hotel', place ?? { name: stop.hotelName });
+    // Of a dropoff that has left a desk's list, the record holds the meeting point and no hotel.
+    const ride = rides.find((each) => boardsAtStops(each.run) || deskKeyOf(hotelOf(each)) === key);
+    if (!ride) return undefined;
+    const place = places.find((each) => isSamePoint(each, hotelOf(ride)));
+    return contact('hotel', place ?? { name: hotelOf(ride).hotelName });
   };
 }
 
@@ -108,9 +114,7 @@ export function recipientsOf(day, { company, agencies, places, drivers, marks = 
   const { date, plans } = day;
   const allRides = plans.flatMap((plan) => [...guestRidesOf(plan), ...legRidesOf(plan)]);
   const everyRide = new Map(allRides.map((ride) => [rideKey(ride.run.id, ride.id), ride]));
-  const addressed = allRides
-    .filter((ride) => ride.run.date === date)
-    .flatMap((ride) => keysFor(ride).map((key) => ({ key, ride })));
+  const addressed = allRides.flatMap((ride) => keysFor(ride, date).map((key) => ({ key, ride })));
   const ownRides = groupedBy(addressed, ({ key }) => key);
   const records = withMarks(toldRecordsOf(day), marks);
   const plansById = indexById(plans);
@@ -121,7 +125,8 @@ export function recipientsOf(day, { company, agencies, places, drivers, marks = 
     const own = (ownRides.get(key) ?? []).map(({ ride }) => ride);
     const known = ridesAgainst(record, own, { everyRide, plansById });
     const rides = known.filter((ride) => isRideAhead(ride, now));
-    const who = rides.length > 0 && contactOf(key, rides[0]);
+    const isOfDay = rides.some(({ run }) => !isGuestKey(key) || run.date === date);
+    const who = isOfDay && contactOf(key, rides);
     if (!who) return [];
 
     const lang = firstSupported([who.lang ?? company.defaultLang], GUEST_LANGUAGES);

@@ -1,7 +1,7 @@
 import { rideKey } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
-import { fingerprint } from '@kerbtime/domain/shared';
-import { uniq } from 'es-toolkit';
+import { dayPlus, fingerprint } from '@kerbtime/domain/shared';
+import { partition, uniq } from 'es-toolkit';
 import { saidOf } from './rides.js';
 
 // A recipient's record is `{ rides, attempt, mailedTo }`. Each of its rides is `{ id, runId, told }`.
@@ -21,17 +21,36 @@ export const isGuestKey = (key) => key.startsWith('guest_');
 export const guestKeyOf = (guest) =>
   recipientKey('guest', fingerprint(guest.trackToken ?? guest.id));
 
-/** The runs to read for a day: its own, and those that were on it when a message was sent. */
-export const runIdsToTell = (runs, messages) =>
-  uniq([
-    ...runs.map((run) => run.id),
+const DAYS_TOLD_AHEAD = 31;
+
+/** The last day whose rides a guest's message for `date` includes. */
+export const lastDayToTell = (date) => dayPlus(date, DAYS_TOLD_AHEAD);
+
+const originsOf = (run) => [run.id, ...(run.sourceRunIds ?? [])];
+
+/** The `runs`, and those of the `others` that may share a booking with them. */
+function withLinkedRuns(runs, others) {
+  const origins = new Set(runs.flatMap(originsOf));
+  const [linked, rest] = partition(others, (run) => originsOf(run).some((id) => origins.has(id)));
+  return linked.length > 0 ? withLinkedRuns([...runs, ...linked], rest) : runs;
+}
+
+/**
+ * The runs to read for a day: its own, the later ones of its bookings, and those that were on it when
+ * a message was sent. `runs` are the documents from that day to its `lastDayToTell`.
+ */
+export function runIdsToTell({ date, runs, messages }) {
+  const [own, later] = partition(runs, (run) => run.date === date);
+  return uniq([
+    ...withLinkedRuns(own, later).map((run) => run.id),
     ...messages.flatMap(({ rides = [] }) => rides.map((ride) => ride.runId)),
   ]);
+}
 
 /** A Map from each recipient's key to its record. */
 export function toldRecordsOf({ date, plans, messages }) {
   const records = new Map(messages.map((message) => [message.key, { ...NO_RECORD, ...message }]));
-  for (const plan of plans.filter((each) => each.date === date)) {
+  for (const plan of plans.filter((each) => each.date >= date)) {
     for (const guest of guestsAt(plan.stops).filter(({ told }) => told)) {
       const key = guestKeyOf(guest);
       const record = recordFor(records, key);

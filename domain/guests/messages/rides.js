@@ -1,5 +1,7 @@
 import { stopsOfLeg } from '@kerbtime/domain/plan';
 import {
+  boardingStop,
+  destinationOf,
   guestIndex,
   hasLapsed,
   timeAndPlaceOf,
@@ -12,6 +14,7 @@ import { countBy } from 'es-toolkit';
 // A ride is one thing that a message speaks of: a guest's pickup, or a driver's leg. It is
 // `{ id, run, stop, detailKey, off }`, with its `guest` or its `leg`.
 //
+// - A guest's `stop` is where they board. On a dropoff their hotel is the `destination`.
 // - `detailKey` stands for the rest of what is said, such as where to wait, which can name people.
 // - `off` is null, 'cancelled', or 'dropped' where it goes on but is no longer this recipient's.
 // - A recipient's ride also has `told`: what their last message said of it, or null.
@@ -19,10 +22,15 @@ import { countBy } from 'es-toolkit';
 /** Most pressing first. */
 export const TOLD_STATES = ['changed', 'untold', 'told'];
 
-function guestRide({ run, stop, guest }, isCalledOff) {
+function guestRide({ run, stop: hotel, guest }, isCalledOff) {
   const off = isCalledOff || guest.cancelled ? 'cancelled' : null;
-  return { id: guest.id, run, stop, guest, detailKey: fingerprint(stop.note), off };
+  const stop = boardingStop(run, hotel);
+  const destination = destinationOf(run, hotel);
+  const detailKey = fingerprint([stop.note, destination?.hotelName].join(''));
+  return { id: guest.id, run, stop, destination, guest, detailKey, off };
 }
+
+export const hotelOf = ({ stop, destination }) => destination ?? stop;
 
 export function guestRidesOf(plan) {
   const legs = indexById(plan.legs);

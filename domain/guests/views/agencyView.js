@@ -1,3 +1,4 @@
+import { boardingStop, boardsAtStops, destinationOf } from '@kerbtime/domain/route';
 import { dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
 import {
   mayFollowVehicle,
@@ -12,15 +13,28 @@ import {
 const hasVehicle = ({ leg, stage }) => leg !== null && stage !== 'cancelled';
 
 const shownGuest = (pickup) => ({
-  ...pickFields(pickup.guest, ['id', 'name', 'partySize', 'reference', 'statusAt', 'boarded']),
+  ...pickFields(pickup.guest, [
+    'id',
+    'name',
+    'partySize',
+    'reference',
+    'statusAt',
+    'droppedAt',
+    'boarded',
+  ]),
   stage: pickup.stage,
 });
+
+/** Where and when the guests board whom a dropoff brings to this stop, or null. */
+const shownOrigin = ({ run, stop }) =>
+  destinationOf(run, stop) && shownStop(boardingStop(run, stop));
 
 function stopsOf(pickups) {
   const byStop = groupedBy(pickups, ({ stop }) => stop.id);
   const stops = [...byStop].map(([id, atStop]) => ({
     id,
     ...shownStop(atStop[0].stop),
+    from: shownOrigin(atStop[0]),
     zone: shownZone(atStop[0].run),
     vehicleId: atStop.find(hasVehicle)?.leg.id ?? null,
     guests: atStop.map(shownGuest).sort((a, b) => a.name.localeCompare(b.name)),
@@ -38,7 +52,10 @@ function vehiclesOf(pickups, now) {
 }
 
 function etasOf(pickups, now) {
-  const etas = pickups.map((pickup) => [pickup.stop.id, shownEta(pickup, now)]);
+  const isBoundForStop = ({ run, stage }) => boardsAtStops(run) || stage === 'riding';
+  const etas = pickups
+    .filter(isBoundForStop)
+    .map((pickup) => [pickup.stop.id, shownEta(pickup, now)]);
   return Object.fromEntries(etas.filter(([, eta]) => eta !== null));
 }
 

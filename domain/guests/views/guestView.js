@@ -1,27 +1,74 @@
-import { lastGiven, timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
-import { firstSupported, FULL_DAY_MS, GUEST_LANGUAGES, pickFields } from '@kerbtime/domain/shared';
+import { hasLinkExpired, rideKey } from '@kerbtime/domain/plan';
+import {
+  boardingStop,
+  destinationOf,
+  lastGiven,
+  timeAndPlaceOf,
+  toldIsOutdated,
+} from '@kerbtime/domain/route';
+import { fingerprint, firstSupported, GUEST_LANGUAGES, pickFields } from '@kerbtime/domain/shared';
+import { sortBy } from 'es-toolkit';
 import { messagesToOffice } from '../messages/message.js';
-import { shownCompany, shownEta, shownPosition, shownStop, shownZone, stageOf } from './pickup.js';
+import {
+  isRideOpen,
+  shownCompany,
+  shownEta,
+  shownPosition,
+  shownStop,
+  shownZone,
+  stageOf,
+} from './pickup.js';
 
-/** All that a guest's link shows, or null once it has expired, a day after the meeting. */
-export function viewForGuest({ pickup, company, now }) {
-  const { guest, stop, run, leg } = pickup;
-  if (now >= run.meetingAt + FULL_DAY_MS) return null;
+const shownRide = ({ guest, stop, run, leg, stage }) => ({
+  rideId: fingerprint(rideKey(leg?.runId ?? run.id, guest.id)),
+  stage,
+  zone: shownZone(run),
+  stop: shownStop(boardingStop(run, stop)),
+  // A hotel's note says where to wait, which is nothing to someone who is set down there.
+  destination: destinationOf(run, { ...shownStop(stop), note: '' }),
+  plate: leg && stage !== 'cancelled' ? leg.vehicle.plate : null,
+});
 
-  const stage = stageOf(pickup, now);
+/** The earliest unfinished ride, or else the last that was not cancelled. */
+const rideAtHand = (rides, now) =>
+  rides.find((ride) => isRideOpen(ride, now)) ??
+  rides.findLast(({ stage }) => stage !== 'cancelled') ??
+  rides.at(-1);
+
+/**
+ * All that a guest's link shows of the `pickups` of their booking, or null once it has expired: the
+ * ride at hand, and the `otherRides` that are still to come or were cancelled.
+ */
+export function viewForGuest({ pickups, company, now }) {
+  if (
+    hasLinkExpired(
+      pickups.map(({ run }) => run),
+      now,
+    )
+  )
+    return null;
+
+  const staged = pickups.map((pickup) => ({ ...pickup, stage: stageOf(pickup, now) }));
+  const rides = sortBy(staged, [({ run }) => run.meetingAt]);
+  const atHand = rideAtHand(rides, now);
+  const isListed = (ride) =>
+    ride.stage === 'cancelled' ? !hasLinkExpired([ride.run], now) : isRideOpen(ride, now);
+
+  const { guest, run } = atHand;
+  const shown = shownRide(atHand);
   const told = lastGiven(guest);
   return {
-    stage,
+    ...shown,
     lang: firstSupported([guest.lang ?? run.lang], GUEST_LANGUAGES),
     date: run.date,
-    zone: shownZone(run),
     company: shownCompany(company),
     guest: pickFields(guest, ['name', 'partySize', 'statusAt', 'boarded']),
-    stop: shownStop(stop),
-    told: toldIsOutdated(stop, { told }) ? timeAndPlaceOf(told) : null,
-    plate: leg && stage !== 'cancelled' ? leg.vehicle.plate : null,
-    toOffice: company.officePhone ? messagesToOffice(pickup, company) : null,
-    position: shownPosition(pickup, now),
-    eta: shownEta(pickup, now),
+    told: toldIsOutdated(shown.stop, { told }) ? timeAndPlaceOf(told) : null,
+    toOffice: company.officePhone
+      ? messagesToOffice({ guest, run, stop: shown.stop }, company)
+      : null,
+    position: shownPosition(atHand, now),
+    eta: shownEta(atHand, now),
+    otherRides: rides.filter((ride) => ride !== atHand && isListed(ride)).map(shownRide),
   };
 }

@@ -1,5 +1,11 @@
 import {
+  boardingStop,
+  boardsAtStops,
+  destinationOf,
   hasLapsed,
+  hasLeftMeeting,
+  isOnBoard,
+  isWaiting,
   lastArrivalAt,
   legStanding,
   spanOf,
@@ -21,24 +27,40 @@ function isRideOver(leg, now) {
   return now >= spanOf(leg, stopsToServe(leg)).until + SHOWN_AFTER_DUE_MS;
 }
 
-/**
- * 'planned', 'on_way', 'here', 'picked_up', 'missed' or 'cancelled'. It is 'cut_short' if the run
- * was cancelled with the guest on board, and 'ended' if they were never marked.
- */
-export function stageOf({ guest, stop, run, leg, position }, now) {
+const isUnderWay = (leg, now) => leg?.state === 'in_progress' && !isRideOver(leg, now);
+
+function stageAfterBoarding({ guest, stop, run, leg }, now) {
+  if (guest.droppedAt) return 'dropped_off';
+  if (run.state === 'cancelled') return 'cut_short';
+  return destinationOf(run, stop) && isUnderWay(leg, now) ? 'riding' : 'picked_up';
+}
+
+/** How a guest's ride stands. docs/links.md lists the stages. */
+export function stageOf(pickup, now) {
+  const { guest, stop, run, leg, position } = pickup;
   if (guest.cancelled) return 'cancelled';
-  if (guest.status === 'picked_up') return run.state === 'cancelled' ? 'cut_short' : 'picked_up';
+  if (guest.status === 'picked_up') return stageAfterBoarding(pickup, now);
   if (guest.status === 'no_show') return 'missed';
   if (run.state === 'cancelled') return 'cancelled';
   if (leg?.state === 'done') return 'ended';
   if (leg?.state !== 'in_progress') return hasLapsed(run, stop, now) ? 'ended' : 'planned';
   if (isRideOver(leg, now)) return 'ended';
-  return legStanding({ leg, position, now }).hereId === stop.id ? 'here' : 'on_way';
+  if (hasLeftMeeting(leg, position)) return 'left';
+  const { hereId } = legStanding({ leg, position, now });
+  return hereId === boardingStop(leg, stop).id ? 'here' : 'on_way';
+}
+
+/** Whether a ride at its `stage` is still ahead or going on. */
+export function isRideOpen({ stage, run, leg }, now) {
+  if (['cancelled', 'dropped_off'].includes(stage)) return false;
+  // A vehicle may yet come back to a hotel, but whoever missed a dropoff is put on another.
+  if (stage === 'missed' && !boardsAtStops(run)) return false;
+  return stage === 'planned' || isUnderWay(leg, now);
 }
 
 /** Only a guest whom a vehicle is fetching or carrying may know where it is. */
 export const mayFollowVehicle = ({ guest, leg }) =>
-  leg?.state === 'in_progress' && !guest.cancelled && guest.status !== 'no_show';
+  leg?.state === 'in_progress' && (isWaiting(guest) || isOnBoard(guest));
 
 export function shownPosition(pickup, now) {
   if (!pickup.position || !mayFollowVehicle(pickup) || isRideOver(pickup.leg, now)) return null;
@@ -54,9 +76,12 @@ export const shownZone = (run) => pickFields(run, ['timezone', 'utcOffsetMin']);
 
 export const shownCompany = (company) => pickFields(company, ['name', 'officePhone']);
 
-/** When the vehicle should reach this stop. Whole minutes keep a view from changing each second. */
-export function shownEta(pickup, now) {
-  if (stageOf(pickup, now) !== 'on_way') return null;
-  const { leg, stop, position } = pickup;
-  return legStanding({ leg, position, now }).etas?.[stop.id] ?? null;
+/**
+ * When the vehicle should reach the guest, or their hotel once they ride there. Whole minutes keep a
+ * view from changing each second.
+ */
+export function shownEta({ stage, leg, stop, position }, now) {
+  if (!['on_way', 'riding'].includes(stage)) return null;
+  const { id } = stage === 'riding' ? stop : boardingStop(leg, stop);
+  return legStanding({ leg, position, now }).etas?.[id] ?? null;
 }

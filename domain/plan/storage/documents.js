@@ -1,4 +1,6 @@
+import { guestsAt } from '@kerbtime/domain/route';
 import { FULL_DAY_MS, groupedBy, pickFields } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { stayEndOf } from '../day/stay.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { planTotals, stopsOfLeg } from '../parts.js';
@@ -20,6 +22,7 @@ export const runDocument = (plan) => ({
   meetingLng: plan.meeting.lng,
   meetingNote: plan.meeting.note,
   legIds: plan.legs.map((leg) => leg.id),
+  sourceRunIds: uniq(guestsAt(plan.stops).flatMap(({ copyOf }) => copyOf?.runId ?? [])),
   eraseAt: plan.meetingAt + GUEST_RETENTION_DAYS * FULL_DAY_MS,
   ...planTotals(plan),
 });

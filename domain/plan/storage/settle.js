@@ -1,4 +1,5 @@
 import {
+  boardingStop,
   guestIndex,
   inDrivingOrder,
   isVisited,
@@ -76,7 +77,11 @@ function settleStops(stored, submitted, server) {
   const storedGuests = guestIndex(stored.stops);
   return submitted.stops.map((stop) => {
     const guests = stop.guests.map((guest) =>
-      settleGuest({ stop, guest, before: storedGuests.get(guest.id)?.guest }, submitted, server),
+      settleGuest(
+        { stop: boardingStop(submitted, stop), guest, before: storedGuests.get(guest.id)?.guest },
+        submitted,
+        server,
+      ),
     );
     const before = storedStops.get(stop.id);
     if (before && isVisited(before)) {

@@ -1,4 +1,4 @@
-import { runIdsToTell } from '@kerbtime/domain/guests';
+import { lastDayToTell, runIdsToTell } from '@kerbtime/domain/guests';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { where } from 'firebase/firestore';
 import { ofCompany } from './backend';
@@ -33,16 +33,20 @@ export function createMessageService(backend) {
 
     function update() {
       if (!lists.runs || !lists.messages) return;
-      const runIds = runIdsToTell(lists.runs, lists.messages);
+      const runIds = runIdsToTell({ date, ...lists });
       runIds.filter((runId) => !plans.has(runId)).forEach(followPlan);
       const loaded = runIds.map((runId) => plans.get(runId));
       if (loaded.includes(undefined)) return;
       listener.next({ date, plans: loaded.filter(Boolean), messages: lists.messages });
     }
 
-    for (const name of ['runs', 'messages']) {
+    const filters = {
+      runs: [where('date', '>=', date), where('date', '<=', lastDayToTell(date))],
+      messages: [where('date', '==', date)],
+    };
+    for (const [name, onDays] of Object.entries(filters)) {
       follow(
-        (own) => watchRecords(name, [ofCompany(companyId), where('date', '==', date)], own),
+        (own) => watchRecords(name, [ofCompany(companyId), ...onDays], own),
         (records) => (lists[name] = records),
       );
     }

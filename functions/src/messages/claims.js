@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { claimOf, markOf } from '@kerbtime/domain/guests';
 import { dayInZone, FULL_DAY_MS, LIMITS, refusal } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { Timestamp } from 'firebase-admin/firestore';
 import { db } from '../core/firebase.js';
 import { hashOf } from '../core/tokens.js';
@@ -24,6 +25,12 @@ async function withinAllowance({ transaction, now }, company, recipients) {
   return allowed;
 }
 
+/** A guest's e-mail speaks of later days too, so each of those days has it on record. */
+function writeAttempt(save, { kind, key, date, rides }, fields) {
+  const dates = kind === 'guest' ? uniq(rides.map(({ run }) => run.date)) : [date];
+  dates.forEach((day) => writeMessage(save, { key, date: day }, fields));
+}
+
 /**
  * Claims those of the recipients whom no other call has tried since they were read. Gives
  * `{ recipient, attempt, mark }` for each.
@@ -41,7 +48,7 @@ export function claimRecipients(caller, recipients) {
     return (await withinAllowance(save, company, free)).map((recipient) => {
       const mark = markOf(recipient, 'email', save.now);
       const attempt = claimOf(recipient, { id: randomUUID(), at: mark.at });
-      writeMessage(save, recipient, { attempt });
+      writeAttempt(save, recipient, { attempt });
       return { recipient, attempt, mark };
     });
   });
@@ -55,7 +62,7 @@ export function settleClaims(caller, claims) {
     await recordMarks(save, marks);
     for (const { recipient, attempt, outcome } of claims) {
       const ifSent = outcome.state === 'sent' && { mailedTo: attempt.addressKey };
-      writeMessage(save, recipient, { attempt: { ...attempt, ...outcome }, ...ifSent });
+      writeAttempt(save, recipient, { attempt: { ...attempt, ...outcome }, ...ifSent });
     }
   });
 }

@@ -1,4 +1,4 @@
-import { recipientsOf, runIdsToTell } from '@kerbtime/domain/guests';
+import { lastDayToTell, recipientsOf, runIdsToTell } from '@kerbtime/domain/guests';
 import { chunk } from 'es-toolkit';
 import { auth, db } from '../core/firebase.js';
 import { recordOf, recordsOf } from '../core/records.js';
@@ -15,10 +15,16 @@ export const readList = async (name, companyId) =>
  * is unknown to this one, whose claim then fails.
  */
 async function readDay(companyId, date) {
-  const onDay = async (name) =>
-    recordsOf(await ofCompany(name, companyId).where('date', '==', date).get());
-  const [runs, messages] = await Promise.all([onDay('runs'), onDay('messages')]);
-  const named = await snapshotsOf(db, db.collection('runs'), runIdsToTell(runs, messages));
+  const lists = await Promise.all([
+    ofCompany('runs', companyId)
+      .where('date', '>=', date)
+      .where('date', '<=', lastDayToTell(date))
+      .get(),
+    ofCompany('messages', companyId).where('date', '==', date).get(),
+  ]);
+  const [runs, messages] = lists.map(recordsOf);
+  const runIds = runIdsToTell({ date, runs, messages });
+  const named = await snapshotsOf(db, db.collection('runs'), runIds);
   const own = named.map(recordOf).filter((run) => run?.companyId === companyId);
   const plans = await Promise.all(own.map(({ id }) => readPlan({ companyId, runId: id })));
   return { date, plans, messages };

@@ -35,6 +35,8 @@ async function eraseRun(transaction, ref, now) {
       ...fields,
       email: null,
       source: null,
+      copyOf: null,
+      trackToken: null,
     });
   }
   // A note on where to wait can name a guest or their room.

@@ -15,8 +15,7 @@ const viewEndpoint = (fields, builderFor) => ({
   caller: anyone,
   input: z.object(fields),
   options: STREAM_OPTIONS,
-  run: (call) =>
-    asOpenPage(call.input.token, async () => serveView(await builderFor(call.input), call)),
+  run: (call) => asOpenPage(call.input.token, () => serveView(builderFor(call.input), call)),
 });
 
 export const guestView = viewEndpoint({ token }, guestViewBuilder);

@@ -1,4 +1,5 @@
 import { mayFollowVehicle } from '@kerbtime/domain/guests';
+import { meetingOf } from '@kerbtime/domain/plan';
 import { findGuest } from '@kerbtime/domain/route';
 import { documentAt, positionOf } from './sharedListeners.js';
 import { readTogether, STILL_LOADING } from './watchView.js';
@@ -12,7 +13,7 @@ function readPlannedPickup(read, guest) {
     () => read(documentAt(`runs/${guest.runId}/stops/${guest.stopId}`)),
   ]);
   if (!run || !stop) throw STILL_LOADING;
-  return { guest, stop, run, leg: null, position: null };
+  return { guest, stop, run: { ...run, meeting: meetingOf(run) }, leg: null, position: null };
 }
 
 export function readPickupOnLeg(read, leg, guestId) {

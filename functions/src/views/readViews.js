@@ -1,7 +1,6 @@
 import { LINK_INVALID, viewForAgency, viewForGuest } from '@kerbtime/domain/guests';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayInZone, dayPlus, refusal } from '@kerbtime/domain/shared';
-import { db } from '../core/firebase.js';
 import { readPickup, readPickupOnLeg } from './readPickup.js';
 import { documentAt, guestsWith, recordsWith } from './sharedListeners.js';
 import { readTogether } from './watchView.js';
@@ -12,31 +11,27 @@ function readCompany(read, companyId) {
   return company;
 }
 
-function readGuestView(read, guestPath, now) {
-  const guest = read(documentAt(guestPath));
-  if (!guest) throw refusal(LINK_INVALID);
+const readPickups = (read, guests) =>
+  readTogether(guests.map((guest) => () => readPickup(read, guest)));
 
-  const [company, pickup] = readTogether([
-    () => readCompany(read, guest.companyId),
-    () => readPickup(read, guest),
+function readGuestView(read, trackToken, now) {
+  const guests = read(guestsWith({ trackToken }));
+  if (guests.length === 0) throw refusal(LINK_INVALID);
+
+  const [company, pickups] = readTogether([
+    () => readCompany(read, guests[0].companyId),
+    () => readPickups(read, guests),
   ]);
-  const view = viewForGuest({ pickup, company, now });
+  const view = viewForGuest({ pickups, company, now });
   if (!view) throw refusal(LINK_INVALID);
   return view;
 }
 
-/** A guest's token never changes, so it is looked up once, and then their document is followed. */
-export async function guestViewBuilder({ token }) {
-  const found = await db.collectionGroup('guests').where('trackToken', '==', token).limit(1).get();
-  if (found.empty) throw refusal(LINK_INVALID);
-
-  const guestPath = found.docs[0].ref.path;
-  return (read, now) => readGuestView(read, guestPath, now);
-}
+export const guestViewBuilder = (input) => (read, now) => readGuestView(read, input.token, now);
 
 function readPickupsOfDay(read, agency, date) {
   const guests = read(guestsWith({ companyId: agency.companyId, agencyId: agency.id, date }));
-  return readTogether(guests.map((guest) => () => readPickup(read, guest)));
+  return readPickups(read, guests);
 }
 
 function readAgencyPickupsOnLeg(read, agency, leg) {

@@ -13,6 +13,9 @@ const STAGE_TAGS = {
   on_way: { tone: 'info', icon: 'navigate' },
   here: { tone: 'info', icon: 'location' },
   picked_up: { tone: 'good', icon: 'checkmark' },
+  riding: { tone: 'good', icon: 'bus' },
+  dropped_off: { tone: 'good', icon: 'checkmark' },
+  left: { tone: 'warn', icon: 'warning' },
   missed: { tone: 'bad', icon: 'close' },
   cancelled: { tone: 'neutral', icon: 'ban' },
   cut_short: { tone: 'warn', icon: 'ban' },
@@ -23,9 +26,9 @@ const STAGE_TAGS = {
 export default function AgencyGuestRow({ guest, day }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { stage, boarded, partySize, reference, statusAt } = guest;
-  const isPartly = stage === 'picked_up' && boardedInPart(guest);
-  const isMarked = ['picked_up', 'cut_short', 'missed'].includes(stage);
+  const { stage, boarded, partySize, reference, statusAt, droppedAt } = guest;
+  const isPartly = ['picked_up', 'riding'].includes(stage) && boardedInPart(guest);
+  const isMarked = statusAt !== null && stage !== 'cancelled';
   return (
     <HStack align="flex-start">
       <VStack grow align="flex-start">
@@ -42,7 +45,7 @@ export default function AgencyGuestRow({ guest, day }) {
         )}
         {isMarked && (
           <KerbText kind="figureSmall" tone="quiet">
-            {format.time(statusAt, day)}
+            {format.time(droppedAt ?? statusAt, day)}
           </KerbText>
         )}
       </VStack>

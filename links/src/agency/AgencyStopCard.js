@@ -42,10 +42,12 @@ function VehicleLine({ row, day, now }) {
  * map.
  */
 export default function AgencyStopCard({ row, day, now, selected, onPress }) {
+  const { t } = useTranslation();
   const styles = useStyles();
   const format = useFormat();
+  const { from } = row;
   const pickupDay = dayInZone(row.pickupTime, day);
-  const where = row.note || row.address;
+  const where = from ? from.note : row.note || row.address;
   return (
     <KerbCard tone={selected && 'info'} aria-pressed={selected} onPress={onPress}>
       <HStack align="flex-start">
@@ -54,6 +56,14 @@ export default function AgencyStopCard({ row, day, now, selected, onPress }) {
         </KerbText>
         <VStack grow align="flex-start">
           <KerbText kind="subtitle">{row.hotelName}</KerbText>
+          {from && (
+            <KerbText kind="detailStrong">
+              {t('agency.from', {
+                place: from.hotelName,
+                time: format.runTime(from.pickupTime, day),
+              })}
+            </KerbText>
+          )}
           {Boolean(where) && (
             <KerbText kind="detail" tone="quiet">
               {where}

@@ -6,12 +6,9 @@ import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { recall, remember } from '../page/memory';
 
-/** Gives enough of a token to tell two links apart, and too little to open one. */
-const KEY_LENGTH = 8;
-
 /** Gives the time and place that this browser showed before the present ones, or null. */
-function useShownBefore(token, stop) {
-  const key = `pickup/${token.slice(0, KEY_LENGTH)}`;
+function useShownBefore({ rideId, stop }) {
+  const key = `pickup/${rideId}`;
   const present = timeAndPlaceOf(stop);
   const [shown, setShown] = useState(() => recall(key) ?? { last: present, before: null });
   if (toldIsOutdated(stop, { told: shown.last })) setShown({ last: present, before: shown.last });
@@ -20,11 +17,11 @@ function useShownBefore(token, stop) {
 }
 
 /** Points out a time or place that differs from what the guest was told, or saw here earlier. */
-export default function ChangeNotice({ token, view }) {
+export default function ChangeNotice({ view }) {
   const { t } = useTranslation();
   const format = useFormat();
   const { stop, zone } = view;
-  const shownBefore = useShownBefore(token, stop);
+  const shownBefore = useShownBefore(view);
   const old = view.told ?? shownBefore;
   if (!old) return null;
 

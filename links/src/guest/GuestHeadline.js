@@ -10,7 +10,7 @@ import PlateSign from './PlateSign';
 import { GUEST_STAGES } from './stages';
 import useHeadline from './useHeadline';
 
-const PROGRESS_BARS = [1, 2, 3, 4];
+const PROGRESS_BARS = { pickup: [1, 2, 3, 4], dropoff: [1, 2, 3, 4, 5] };
 
 /** Shows the stage of the pickup, and the one figure that matters in it. */
 export default function GuestHeadline({ view, live, now }) {
@@ -18,13 +18,14 @@ export default function GuestHeadline({ view, live, now }) {
   const styles = useStyles();
   const { icon, step } = GUEST_STAGES[view.stage];
   const { figure, detail } = useHeadline({ view, live, now });
+  const context = view.destination ? 'dropoff' : 'pickup';
 
   return (
     <VStack gap="xs" align="flex-start">
       <HStack aria-live="polite" style={styles.wide}>
         <Glyph name={icon} size={22} tone="onAction" />
         <KerbText kind="title" tone="onAction" role="heading">
-          {t(`guest.${view.stage}`)}
+          {t(`guest.${view.stage}`, { context })}
         </KerbText>
       </HStack>
       {view.stage === 'here' && <PlateSign plate={view.plate} large />}
@@ -36,7 +37,7 @@ export default function GuestHeadline({ view, live, now }) {
       <KerbText tone="onAction">{detail}</KerbText>
       {step && (
         <HStack gap="xs" style={[styles.wide, styles.steps]}>
-          {PROGRESS_BARS.map((each) => (
+          {PROGRESS_BARS[context].map((each) => (
             <View key={each} style={[styles.step, each > step && styles.ahead]} />
           ))}
         </HStack>

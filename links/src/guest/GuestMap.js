@@ -3,9 +3,9 @@ import { StyleSheet } from 'react-native';
 import PickupMap from '../page/PickupMap';
 import VehiclePin from '../page/VehiclePin';
 
-/** Shows the guest's stop and their vehicle. Once they are on board, only the vehicle. */
-export default function GuestMap({ view, live }) {
-  const { stop, position, plate } = view;
+/** Shows a `stop` of the guest's, and their vehicle. Once they are picked up, only the vehicle. */
+export default function GuestMap({ view, stop, live }) {
+  const { position, plate } = view;
   const showsStop = view.stage !== 'picked_up';
   return (
     <PickupMap points={[showsStop && stop, position].filter(Boolean)} style={styles.map}>

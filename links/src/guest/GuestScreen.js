@@ -18,6 +18,7 @@ import ChangeNotice from './ChangeNotice';
 import GuestHeadline from './GuestHeadline';
 import GuestMap from './GuestMap';
 import MessageOffice from './MessageOffice';
+import OtherRides from './OtherRides';
 import PickupFacts from './PickupFacts';
 import PickupPlace from './PickupPlace';
 import SignalNotice from './SignalNotice';
@@ -29,14 +30,16 @@ const CARD_OVERLAP = 30;
  * Shows a guest's view: what is happening in colour on top, then a ticket with when, what and
  * where.
  */
-function GuestPage({ token, view, connection, now }) {
+function GuestPage({ view, connection, now }) {
   const { t } = useTranslation();
   const palette = usePalette();
   const language = usePageLanguage([view.lang]);
   if (!language.ready) return <NoViewPage connection="connecting" />;
 
-  const { company, guest } = view;
+  const { company, guest, stop, destination, otherRides } = view;
   const { tone, step, isWaiting } = GUEST_STAGES[view.stage];
+  const hasBoarded = ['riding', 'dropped_off'].includes(view.stage);
+  const places = hasBoarded ? { stop: destination } : { stop, destination };
   const live = isLivePosition(view.position, { connection, now });
 
   return (
@@ -56,12 +59,15 @@ function GuestPage({ token, view, connection, now }) {
 
       <VStack gap="m" style={[styles.column, styles.cards]}>
         <SignalNotice view={view} connection={connection} now={now} />
-        {isWaiting && <ChangeNotice token={token} view={view} />}
+        {isWaiting && <ChangeNotice key={view.rideId} view={view} />}
         <KerbCard flush>
           <PickupFacts view={view} now={now} />
-          <PickupPlace stop={view.stop} isWaiting={isWaiting} />
-          {(isWaiting || view.position) && <GuestMap view={view} live={live} />}
+          <PickupPlace {...places} isWaiting={isWaiting} />
+          {(isWaiting || view.position) && (
+            <GuestMap key={view.rideId} view={view} stop={places.stop} live={live} />
+          )}
         </KerbCard>
+        {otherRides.length > 0 && <OtherRides rides={otherRides} now={now} />}
         {isWaiting && view.toOffice && (
           <MessageOffice phone={company.officePhone} texts={view.toOffice} />
         )}
@@ -87,11 +93,11 @@ function GuestPage({ token, view, connection, now }) {
   );
 }
 
-/** Follows a guest's link, on one page for the whole morning. */
+/** Follows a guest's link, on one page for all of their booking's rides. */
 export default function GuestScreen({ link }) {
   const { view, connection, now } = useView(link);
   if (!view) return <NoViewPage connection={connection} />;
-  return <GuestPage token={link.token} view={view} connection={connection} now={now} />;
+  return <GuestPage view={view} connection={connection} now={now} />;
 }
 
 const styles = StyleSheet.create({

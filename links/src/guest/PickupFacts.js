@@ -9,7 +9,8 @@ import { SPACE } from '@kerbtime/frontend/src/theme/theme';
 import { useTranslation } from 'react-i18next';
 import PlateSign from './PlateSign';
 
-const STAGES_WITH_PLATE = ['planned', 'on_way', 'picked_up'];
+const STAGES_WITH_PLATE = ['planned', 'on_way', 'picked_up', 'riding', 'left'];
+const STAGES_WITHOUT_TIME = ['planned', 'riding', 'dropped_off'];
 
 /**
  * Shows the ticket's top: the pickup time and the plate, unless the headline already shows them.
@@ -19,7 +20,7 @@ export default function PickupFacts({ view, now }) {
   const styles = useStyles();
   const format = useFormat();
   const { stage, stop, zone, plate } = view;
-  const showsTime = stage !== 'planned';
+  const showsTime = !STAGES_WITHOUT_TIME.includes(stage);
   const showsPlate = plate !== null && STAGES_WITH_PLATE.includes(stage);
   if (!showsTime && !showsPlate) return null;
 

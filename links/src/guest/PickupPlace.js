@@ -1,3 +1,4 @@
+import Glyph from '@kerbtime/frontend/src/components/ui/Glyph';
 import GlyphButton from '@kerbtime/frontend/src/components/ui/GlyphButton';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
@@ -13,7 +14,7 @@ const walkingUrl = ({ lat, lng }) =>
 /**
  * Shows where the pickup is and, for a guest who `isWaiting`, where to stand and how to walk there.
  */
-export default function PickupPlace({ stop, isWaiting }) {
+export default function PickupPlace({ stop, destination, isWaiting }) {
   const { t } = useTranslation();
   return (
     <VStack gap="m" style={styles.place}>
@@ -39,6 +40,12 @@ export default function PickupPlace({ stop, isWaiting }) {
       </HStack>
       {isWaiting && Boolean(stop.note) && (
         <NoticeBox icon="location" title={t('guest.whereToWait')} text={stop.note} />
+      )}
+      {destination && (
+        <HStack>
+          <Glyph name="bed" size={18} tone="quiet" />
+          <KerbText kind="detailStrong">{t('guest.to', { place: destination.hotelName })}</KerbText>
+        </HStack>
       )}
     </VStack>
   );

@@ -7,17 +7,17 @@ import { useTranslation } from 'react-i18next';
 export default function useHeadline({ view, live, now }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { stage, stop, guest, zone, eta } = view;
+  const { stage, stop, destination, guest, zone, eta } = view;
 
   function planned() {
     const day = format.dayFrom(dayInZone(now, zone), dayInZone(stop.pickupTime, zone));
     return { figure: markedIfKept(stop, format.time(stop.pickupTime, zone)), detail: day };
   }
 
-  function onItsWay() {
-    if (!live || eta === null) return { detail: t('guest.noEta') };
+  function onItsWay(place, withoutEta) {
+    if (!live || eta === null) return { detail: withoutEta };
     const time = format.time(eta, zone);
-    const lateMin = minutesAfter(eta, stop.pickupTime);
+    const lateMin = minutesAfter(eta, place.pickupTime);
     return {
       figure: format.span(Math.max(MINUTE_MS, eta - now)),
       detail: isSeriouslyLate(lateMin)
@@ -34,7 +34,8 @@ export default function useHeadline({ view, live, now }) {
   }
 
   if (stage === 'planned') return planned();
-  if (stage === 'on_way') return onItsWay();
+  if (stage === 'on_way') return onItsWay(stop, t('guest.noEta'));
+  if (stage === 'riding') return onItsWay(destination, t('guest.enjoy'));
   if (stage === 'picked_up') return pickedUp();
   if (stage === 'missed') {
     return { detail: t('guest.missedText', { time: format.time(guest.statusAt, zone) }) };

@@ -1,5 +1,7 @@
+import { randomUUID } from 'node:crypto';
 import { recipientsIn } from '@kerbtime/domain/guests';
-import { LIMITS } from '@kerbtime/domain/shared';
+import { applyEdits, repeatsOf } from '@kerbtime/domain/plan';
+import { dayPlus, LIMITS } from '@kerbtime/domain/shared';
 import { createMail } from '@kerbtime/functions/src/mail/smtp.js';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { startMailCatcher } from '../../../dev/server/mailCatcher.js';
@@ -11,7 +13,14 @@ import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';
 import { stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
-import { dispatchedRun, firstGuest, replan, tellFirstGuest } from '../../support/runs.js';
+import {
+  dispatchedRun,
+  firstGuest,
+  replan,
+  returnFor,
+  savePlan,
+  tellFirstGuest,
+} from '../../support/runs.js';
 
 const [ANNA, LUC] = ['anna@example.com', 'luc@example.com'];
 
@@ -228,4 +237,23 @@ test('a driver who deletes their data takes their record with them', async () =>
   await send();
   await driver.call('deleteDriver', { confirmation: 'DELETE' });
   expect(await storedWhere('messages', 'key', `driver_${driver.uid}`)).toEqual([]);
+});
+
+test('a booking of two days with a ride home gets one e-mail', async () => {
+  const { company, plan, send, mailsTo } = await aDay();
+  const date = dayPlus(plan.date, 1);
+  const options = {
+    dates: [date],
+    withGuests: true,
+    places: [],
+    newId: randomUUID,
+    now: Date.now(),
+  };
+  const [repeat] = repeatsOf(plan, options);
+  await savePlan(company, applyEdits(repeat.plan, repeat.edits));
+  await savePlan(company, returnFor(plan));
+
+  await send();
+  await send({ date });
+  expect(mailsTo(LUC).map(({ text }) => text.match(/When:/g).length)).toEqual([3]);
 });

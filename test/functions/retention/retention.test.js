@@ -57,6 +57,11 @@ describe('90 days after a run', () => {
     expect(personal.filter((value) => text.includes(value))).toEqual([]);
   });
 
+  test('its guests no longer share a link with any later ride', async () => {
+    const [guest] = (await currentPlan(company, old)).stops[0].guests;
+    expect(guest.trackToken).toBeNull();
+  });
+
   test('its hotels, times and head counts can still be read', async () => {
     expect((await currentPlan(company, old)).stops).toMatchObject([
       {

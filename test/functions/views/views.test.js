@@ -54,6 +54,7 @@ describe('guestView', () => {
     const { name: hotelName, address, lat, lng } = PLACES.bringue;
 
     expect(await callFunction('guestView', { token: morning.anna.trackToken })).toEqual({
+      rideId: expect.any(String),
       stage: 'on_way',
       lang: 'en',
       date: morning.plan.date,
@@ -68,6 +69,8 @@ describe('guestView', () => {
         note: '',
         pickupTime: morning.plan.stops[0].pickupTime,
       },
+      destination: null,
+      otherRides: [],
       told: null,
       toOffice: {
         late: expect.stringMatching(/^Anna Weber \(2\), Hotel Bringué, .*\nI am running late/),

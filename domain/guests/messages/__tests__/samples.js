@@ -44,7 +44,9 @@ export function withSaved(day, mark) {
   if (!isGuestKey(key)) return { ...day, messages: [...day.messages, { key, rides }] };
 
   const marked = (guest) =>
-    guestKeyOf(guest) === key ? { ...guest, told: rides[0]?.told } : guest;
+    guestKeyOf(guest) === key
+      ? { ...guest, told: rides.find(({ id }) => id === guest.id)?.told }
+      : guest;
   return {
     ...day,
     plans: day.plans.map((plan) => ({ ...plan, stops: mapGuests(plan.stops, marked) })),

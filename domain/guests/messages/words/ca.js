@@ -1,6 +1,8 @@
 export default {
   guest: 'Hola, {{name}}. Aquestes són les dades de la teva recollida amb {{company}}.',
   guestChanged: 'Hola, {{name}}. La teva recollida amb {{company}} ha canviat.',
+  rides: 'Hola, {{name}}. Aquests són els teus trajectes amb {{company}}.',
+  ridesChanged: 'Hola, {{name}}. Hi ha un canvi en els teus trajectes amb {{company}}.',
   desk: 'Hola. Aquestes són les recollides dels vostres clients amb {{company}}. Si us plau, passeu a cadascú les seves dades.',
   deskChanged:
     'Hola. Les recollides dels vostres clients amb {{company}} han canviat. Si us plau, passeu a cadascú les seves dades.',
@@ -8,6 +10,7 @@ export default {
   when: 'Quan: {{moment}}',
   where: 'On: {{place}}',
   wait: 'On esperar: {{note}}',
+  to: 'Destinació: {{place}}',
   was: 'Ha canviat, abans: {{before}}',
   pinMoved: 'El punt de recollida ha canviat. Consulta el mapa.',
   follow: 'Mira el mapa i segueix el teu vehicle:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Excursió: {{tour}}',
   vehicle: 'Vehicle: {{plate}}',
   waitChanged: 'El lloc d’espera ha canviat.',
+  detailsChanged: 'Ha canviat el punt d’espera o la teva destinació.',
   late: 'Faig tard a la recollida.',
   otherDoor: 'Espero en una altra porta.',
   notComing: 'No vindré. No m’espereu, si us plau.',

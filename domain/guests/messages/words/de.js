@@ -1,6 +1,8 @@
 export default {
   guest: 'Guten Tag {{name}}, hier sind die Angaben zu Ihrer Abholung durch {{company}}.',
   guestChanged: 'Guten Tag {{name}}, Ihre Abholung durch {{company}} hat sich geändert.',
+  rides: 'Guten Tag {{name}}, hier sind Ihre Fahrten mit {{company}}.',
+  ridesChanged: 'Guten Tag {{name}}, bei Ihren Fahrten mit {{company}} gibt es eine Änderung.',
   desk: 'Guten Tag, hier sind die Abholungen Ihrer Gäste durch {{company}}. Bitte geben Sie jedem Gast seine Angaben weiter.',
   deskChanged:
     'Guten Tag, die Abholungen Ihrer Gäste durch {{company}} haben sich geändert. Bitte geben Sie jedem Gast seine Angaben weiter.',
@@ -8,6 +10,7 @@ export default {
   when: 'Wann: {{moment}}',
   where: 'Wo: {{place}}',
   wait: 'Wartepunkt: {{note}}',
+  to: 'Ziel: {{place}}',
   was: 'Geändert, vorher: {{before}}',
   pinMoved: 'Der Abholpunkt wurde verlegt. Bitte sehen Sie auf die Karte.',
   follow: 'Karte ansehen und Fahrzeug verfolgen:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Tour: {{tour}}',
   vehicle: 'Fahrzeug: {{plate}}',
   waitChanged: 'Der Wartepunkt hat sich geändert.',
+  detailsChanged: 'Der Wartepunkt oder Ihr Ziel hat sich geändert.',
   late: 'Ich verspäte mich zur Abholung.',
   otherDoor: 'Ich warte an einem anderen Eingang.',
   notComing: 'Ich komme nicht. Bitte warten Sie nicht auf mich.',

@@ -1,6 +1,8 @@
 export default {
   guest: 'Hello {{name}}, here is your pickup with {{company}}.',
   guestChanged: 'Hello {{name}}, your pickup with {{company}} has changed.',
+  rides: 'Hello {{name}}, here are your rides with {{company}}.',
+  ridesChanged: 'Hello {{name}}, there is a change to your rides with {{company}}.',
   desk: 'Hello, here are your guests’ pickups with {{company}}. Please give each guest their own details.',
   deskChanged:
     'Hello, your guests’ pickups with {{company}} have changed. Please give each guest their own details.',
@@ -8,6 +10,7 @@ export default {
   when: 'When: {{moment}}',
   where: 'Where: {{place}}',
   wait: 'Where to wait: {{note}}',
+  to: 'To: {{place}}',
   was: 'Changed from: {{before}}',
   pinMoved: 'The pickup point has moved. Please check the map.',
   follow: 'See the map and follow your vehicle:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Tour: {{tour}}',
   vehicle: 'Vehicle: {{plate}}',
   waitChanged: 'Where to wait has changed.',
+  detailsChanged: 'Where to wait or your destination has changed.',
   late: 'I am running late for my pickup.',
   otherDoor: 'I am waiting at another door.',
   notComing: 'I am not coming. Please do not wait for me.',

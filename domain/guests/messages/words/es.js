@@ -1,6 +1,8 @@
 export default {
   guest: 'Hola, {{name}}. Estos son los datos de tu recogida con {{company}}.',
   guestChanged: 'Hola, {{name}}. Tu recogida con {{company}} ha cambiado.',
+  rides: 'Hola, {{name}}. Estos son tus trayectos con {{company}}.',
+  ridesChanged: 'Hola, {{name}}. Hay un cambio en tus trayectos con {{company}}.',
   desk: 'Hola. Estas son las recogidas de sus clientes con {{company}}. Por favor, pasen a cada uno sus datos.',
   deskChanged:
     'Hola. Las recogidas de sus clientes con {{company}} han cambiado. Por favor, pasen a cada uno sus datos.',
@@ -8,6 +10,7 @@ export default {
   when: 'Cuándo: {{moment}}',
   where: 'Dónde: {{place}}',
   wait: 'Dónde esperar: {{note}}',
+  to: 'Destino: {{place}}',
   was: 'Ha cambiado, antes: {{before}}',
   pinMoved: 'El punto de recogida ha cambiado. Consulta el mapa.',
   follow: 'Mira el mapa y sigue tu vehículo:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Excursión: {{tour}}',
   vehicle: 'Vehículo: {{plate}}',
   waitChanged: 'El lugar de espera ha cambiado.',
+  detailsChanged: 'Ha cambiado el punto de espera o tu destino.',
   late: 'Llego tarde a mi recogida.',
   otherDoor: 'Estoy esperando en otra puerta.',
   notComing: 'No voy a ir. No me esperen, por favor.',

@@ -1,6 +1,8 @@
 export default {
   guest: 'Bonjour {{name}}, voici votre prise en charge avec {{company}}.',
   guestChanged: 'Bonjour {{name}}, votre prise en charge avec {{company}} a changé.',
+  rides: 'Bonjour {{name}}, voici vos trajets avec {{company}}.',
+  ridesChanged: 'Bonjour {{name}}, il y a un changement dans vos trajets avec {{company}}.',
   desk: 'Bonjour, voici les prises en charge de vos clients avec {{company}}. Merci de transmettre à chacun ses informations.',
   deskChanged:
     'Bonjour, les prises en charge de vos clients avec {{company}} ont changé. Merci de transmettre à chacun ses informations.',
@@ -8,6 +10,7 @@ export default {
   when: 'Quand : {{moment}}',
   where: 'Où : {{place}}',
   wait: 'Où attendre : {{note}}',
+  to: 'Destination : {{place}}',
   was: 'Modifié, auparavant : {{before}}',
   pinMoved: 'Le point de prise en charge a été déplacé. Consultez la carte.',
   follow: 'Voir la carte et suivre votre véhicule :',
@@ -27,6 +30,7 @@ export default {
   tour: 'Excursion : {{tour}}',
   vehicle: 'Véhicule : {{plate}}',
   waitChanged: 'Le lieu d’attente a changé.',
+  detailsChanged: 'Le point d’attente ou votre destination a changé.',
   late: 'Je serai en retard pour ma prise en charge.',
   otherDoor: 'J’attends à une autre entrée.',
   notComing: 'Je ne viens pas. Merci de ne pas m’attendre.',

@@ -1,6 +1,8 @@
 export default {
   guest: 'Ciao {{name}}, ecco il tuo pick-up con {{company}}.',
   guestChanged: 'Ciao {{name}}, il tuo pick-up con {{company}} è cambiato.',
+  rides: 'Ciao {{name}}, ecco le tue corse con {{company}}.',
+  ridesChanged: 'Ciao {{name}}, c’è una modifica alle tue corse con {{company}}.',
   desk: 'Salve, ecco i pick-up dei vostri ospiti con {{company}}. Vi preghiamo di inoltrare a ciascuno i suoi dati.',
   deskChanged:
     'Salve, i pick-up dei vostri ospiti con {{company}} sono cambiati. Vi preghiamo di inoltrare a ciascuno i suoi dati.',
@@ -8,6 +10,7 @@ export default {
   when: 'Quando: {{moment}}',
   where: 'Dove: {{place}}',
   wait: 'Dove aspettare: {{note}}',
+  to: 'Destinazione: {{place}}',
   was: 'Modificato, prima: {{before}}',
   pinMoved: 'Il punto di pick-up è stato spostato. Controlla la mappa.',
   follow: 'Guarda la mappa e segui il tuo veicolo:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Tour: {{tour}}',
   vehicle: 'Veicolo: {{plate}}',
   waitChanged: 'Il punto di attesa è cambiato.',
+  detailsChanged: 'È cambiato il punto di attesa o la tua destinazione.',
   late: 'Sono in ritardo per il pick-up.',
   otherDoor: 'Sto aspettando a un altro ingresso.',
   notComing: 'Non vengo. Non aspettatemi, per favore.',

@@ -1,6 +1,8 @@
 export default {
   guest: 'Hallo {{name}}, dit zijn uw ophaalgegevens van {{company}}.',
   guestChanged: 'Hallo {{name}}, uw ophaalgegevens van {{company}} zijn gewijzigd.',
+  rides: 'Hallo {{name}}, dit zijn uw ritten met {{company}}.',
+  ridesChanged: 'Hallo {{name}}, er is een wijziging in uw ritten met {{company}}.',
   desk: 'Hallo, dit zijn de ophaalgegevens van {{company}} voor uw gasten. Wilt u elke gast de eigen gegevens doorgeven?',
   deskChanged:
     'Hallo, de ophaalgegevens van {{company}} voor uw gasten zijn gewijzigd. Wilt u elke gast de eigen gegevens doorgeven?',
@@ -8,6 +10,7 @@ export default {
   when: 'Wanneer: {{moment}}',
   where: 'Waar: {{place}}',
   wait: 'Waar wachten: {{note}}',
+  to: 'Naar: {{place}}',
   was: 'Gewijzigd, was: {{before}}',
   pinMoved: 'Het ophaalpunt is verplaatst. Bekijk de kaart.',
   follow: 'Bekijk de kaart en volg uw voertuig:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Tour: {{tour}}',
   vehicle: 'Voertuig: {{plate}}',
   waitChanged: 'De wachtplek is gewijzigd.',
+  detailsChanged: 'De wachtplek of uw bestemming is gewijzigd.',
   late: 'Ik ben te laat voor het ophalen.',
   otherDoor: 'Ik wacht bij een andere ingang.',
   notComing: 'Ik kom niet. U hoeft niet op mij te wachten.',

@@ -1,6 +1,8 @@
 export default {
   guest: 'Dzień dobry, {{name}}. Oto szczegóły Twojego odbioru przez {{company}}.',
   guestChanged: 'Dzień dobry, {{name}}. Twój odbiór przez {{company}} uległ zmianie.',
+  rides: 'Dzień dobry, {{name}}. Oto Twoje przejazdy z {{company}}.',
+  ridesChanged: 'Dzień dobry, {{name}}. W Twoich przejazdach z {{company}} zaszła zmiana.',
   desk: 'Dzień dobry. Oto odbiory Państwa gości przez {{company}}. Prosimy przekazać każdemu gościowi jego dane.',
   deskChanged:
     'Dzień dobry. Odbiory Państwa gości przez {{company}} uległy zmianie. Prosimy przekazać każdemu gościowi jego dane.',
@@ -8,6 +10,7 @@ export default {
   when: 'Kiedy: {{moment}}',
   where: 'Gdzie: {{place}}',
   wait: 'Gdzie czekać: {{note}}',
+  to: 'Dokąd: {{place}}',
   was: 'Zmiana, poprzednio: {{before}}',
   pinMoved: 'Miejsce odbioru zostało przeniesione. Sprawdź mapę.',
   follow: 'Zobacz mapę i śledź swój pojazd:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Wycieczka: {{tour}}',
   vehicle: 'Pojazd: {{plate}}',
   waitChanged: 'Miejsce oczekiwania uległo zmianie.',
+  detailsChanged: 'Zmieniło się miejsce oczekiwania lub cel podróży.',
   late: 'Spóźnię się na odbiór.',
   otherDoor: 'Czekam przy innym wejściu.',
   notComing: 'Nie przyjdę. Proszę na mnie nie czekać.',

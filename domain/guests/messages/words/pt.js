@@ -1,6 +1,8 @@
 export default {
   guest: 'Olá, {{name}}. Estes são os dados do seu embarque com {{company}}.',
   guestChanged: 'Olá, {{name}}. O seu embarque com {{company}} foi alterado.',
+  rides: 'Olá, {{name}}. Estas são as suas viagens com {{company}}.',
+  ridesChanged: 'Olá, {{name}}. Há uma alteração nas suas viagens com {{company}}.',
   desk: 'Olá. Estes são os embarques dos seus clientes com {{company}}. Por favor, transmita a cada um os seus dados.',
   deskChanged:
     'Olá. Os embarques dos seus clientes com {{company}} foram alterados. Por favor, transmita a cada um os seus dados.',
@@ -8,6 +10,7 @@ export default {
   when: 'Quando: {{moment}}',
   where: 'Onde: {{place}}',
   wait: 'Onde esperar: {{note}}',
+  to: 'Destino: {{place}}',
   was: 'Alterado, antes: {{before}}',
   pinMoved: 'O ponto de embarque mudou. Consulte o mapa.',
   follow: 'Veja o mapa e acompanhe o seu veículo:',
@@ -27,6 +30,7 @@ export default {
   tour: 'Passeio: {{tour}}',
   vehicle: 'Veículo: {{plate}}',
   waitChanged: 'O local de espera mudou.',
+  detailsChanged: 'O ponto de espera ou o seu destino mudou.',
   late: 'Vou chegar com atraso ao embarque.',
   otherDoor: 'Estou à espera noutra porta.',
   notComing: 'Não vou. Por favor, não esperem por mim.',

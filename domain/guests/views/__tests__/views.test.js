@@ -1,47 +1,14 @@
 import { newHalt } from '@kerbtime/domain/route';
 import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
+import { aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { viewForAgency } from '../agencyView.js';
 import { viewForGuest } from '../guestView.js';
-
-const company = {
-  name: 'Valira Tours',
-  code: 'K7M2QX',
-  officePhone: '+376800100',
-  timezone: 'Europe/Andorra',
-  defaultLang: 'es',
-};
-
-/** 5 km south of the sample stop: ten minutes at 30 km/h. */
-const aPosition = (fields) => ({
-  driverId: 'driver',
-  lat: 42.511,
-  lng: 1.533,
-  heading: 10,
-  speed: 9,
-  at: at('08:30'),
-  reportedAt: at('08:30'),
-  etas: null,
-  ...fields,
-});
-
-function aPickup({ guest, stop, leg, stopsBefore = [], position } = {}) {
-  const ownGuest = aGuest({ agencyId: 'sol', ...guest });
-  const ownStop = aStop({ ...stop, guests: [ownGuest] });
-  const ownLeg = aLeg({ state: 'in_progress', ...leg, stops: [...stopsBefore, ownStop] });
-  return {
-    guest: ownGuest,
-    stop: ownStop,
-    run: ownLeg,
-    leg: ownLeg,
-    position: aPosition(position),
-  };
-}
+import { aPickup, company } from './samples.js';
 
 describe("a guest's view", () => {
   const viewOf = (parts, now = at('08:30')) =>
-    viewForGuest({ pickup: aPickup(parts), company, now });
+    viewForGuest({ pickups: [aPickup(parts)], company, now });
 
   test('says that its time was kept while routing failed', () => {
     expect(viewOf({ stop: { notComputed: true } }).stop.notComputed).toBe(true);
@@ -49,6 +16,7 @@ describe("a guest's view", () => {
 
   test('holds exactly these fields', () => {
     expect(viewOf({ guest: { phone: '+49151234567', note: 'Owes 20 euros' } })).toEqual({
+      rideId: expect.any(String),
       stage: 'on_way',
       lang: 'en',
       date: '2027-01-08',
@@ -63,6 +31,8 @@ describe("a guest's view", () => {
         note: '',
         pickupTime: at('08:42'),
       },
+      destination: null,
+      otherRides: [],
       told: null,
       toOffice: {
         late: 'Anna Weber (2), Hotel Isard, viernes, 8 de enero, 8:42\nLlego tarde a mi recogida.',
@@ -193,6 +163,7 @@ describe("an agency's view", () => {
           pickupTime: at('08:42'),
           zone: { timezone: 'Europe/Andorra', utcOffsetMin: 60 },
           vehicleId: 'leg',
+          from: null,
           guests: [
             {
               id: 'guest',
@@ -200,6 +171,7 @@ describe("an agency's view", () => {
               partySize: 2,
               reference: 'BR-1',
               statusAt: null,
+              droppedAt: null,
               boarded: null,
               stage: 'on_way',
             },

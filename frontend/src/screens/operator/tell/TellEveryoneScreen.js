@@ -1,6 +1,7 @@
 import { recipientsOf } from '@kerbtime/domain/guests';
 import { isEditablePlan } from '@kerbtime/domain/plan';
 import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -47,6 +48,7 @@ function TellingPage({ day }) {
   const closeSheet = () => setSheet(null);
 
   const plans = day.plans.filter((plan) => plan.date === day.date && isEditablePlan(plan));
+  const spokenOf = uniq(recipients.flatMap(({ rides }) => rides.map((ride) => ride.run)));
   const opened = recipients.find(({ key }) => key === sheet);
   const told = recipients.filter(({ state }) => state === 'told').length;
 
@@ -88,12 +90,12 @@ function TellingPage({ day }) {
     >
       {marks.isLoaded && (
         <RecipientList recipients={recipients} byHand={byHand} onOpen={({ key }) => setSheet(key)}>
-          <DayNotices plans={plans} />
+          <DayNotices plans={spokenOf} />
         </RecipientList>
       )}
       {sheet === 'sendAll' && (
         <SendAllSheet recipients={recipients} onSend={mailer.sendAll} onClose={closeSheet}>
-          <DayNotices plans={plans} />
+          <DayNotices plans={spokenOf} />
         </SendAllSheet>
       )}
       {sheet === 'lines' && <MessageLinesSheet plans={plans} onClose={closeSheet} />}

@@ -1,6 +1,7 @@
 import { toldStateOf } from '@kerbtime/domain/guests';
 import { markedIfKept, toldIsOutdated } from '@kerbtime/domain/route';
 import { dotted, isSamePoint } from '@kerbtime/domain/shared';
+import { uniqBy } from 'es-toolkit';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
@@ -18,9 +19,12 @@ export default function useRecipientTexts(recipient) {
     const coming = rides.filter((ride) => !ride.off);
     const { run, stop } = coming[0] ?? rides[0];
     const time = markedIfKept(stop, format.runTime(stop.pickupTime, run));
-    if (kind === 'guest') return dotted(time, stop.hotelName);
+    const count = coming.length;
+    if (kind === 'guest')
+      return dotted(time, stop.hotelName, count > 1 && t('tell.rides', { count }));
     const words = kind === 'driver' ? 'tell.legs' : 'tell.bookings';
-    return dotted(coming.length > 0 && time, t(words, { count: coming.length }));
+    const counted = uniqBy(coming, (ride) => ride.guest?.trackToken ?? ride.id);
+    return dotted(count > 0 && time, t(words, { count: counted.length }));
   }
 
   function change() {
@@ -28,7 +32,8 @@ export default function useRecipientTexts(recipient) {
     const [{ run, stop, told, off }] = changed;
     if (kind !== 'guest' || !told) return t('tell.changes', { count: changed.length });
     if (told.isOff) return t('tell.wasToldCancelled');
-    if (!off && !toldIsOutdated(stop, { told })) return t('tell.waitChanged');
+    if (!off && !toldIsOutdated(stop, { told }))
+      return t('tell.waitChanged', { context: run.direction });
     const place = told.hotelName === stop.hotelName ? t('tell.otherPin') : told.hotelName;
     const before = dotted(format.runTime(told.pickupTime, run), !isSamePoint(told, stop) && place);
     return dotted(off && t('tell.cancelled'), t('tell.wasTold', { before }));
