@@ -1,6 +1,7 @@
 import { toldCounts } from '@kerbtime/domain/guests';
 import { isOpenLeg } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
+import { clashEntries, dayOffEntries } from './crewEntries.js';
 import { isUnseenCancellation, legWarnings, nextDueAt } from './legWarnings.js';
 
 /** Each kind of entry, worst first, with what the dispatcher can do about it. */
@@ -13,6 +14,9 @@ const ACTIONS = {
   not_started: ['call_driver', 'message_driver'],
   handover: ['call_driver', 'message_driver'],
   overfull: ['change_vehicle'],
+  clash: ['change_vehicle', 'choose_driver'],
+  endangered: ['change_vehicle', 'choose_driver'],
+  day_off: ['change_vehicle', 'choose_driver'],
   unseen_change: ['call_driver', 'message_driver'],
   unseen_cancellation: ['call_driver', 'message_driver'],
   stale: ['call_driver', 'message_driver'],
@@ -96,11 +100,13 @@ function worstFirst(entries, now) {
  * What needs a dispatcher now, worst first, each as `{ id, kind, actions, dueAt, ...facts }`.
  * `positions` is a Map by leg id. An entry that comes from an alert has the alert's id.
  */
-export function attentionList({ legs: allLegs, positions, drivers, alerts, now }) {
+export function attentionList({ legs: allLegs, positions, drivers, vehicles = [], alerts, now }) {
   const legs = allLegs.filter(isOpenLeg);
   const entries = [
     ...legEntries({ legs, positions, drivers, now }),
     ...cancellationEntries(allLegs, drivers, now),
+    ...clashEntries({ legs: allLegs, positions, now }),
+    ...dayOffEntries({ legs, members: [...vehicles, ...drivers], now }),
     ...untoldEntries(allLegs, now),
     ...alertEntries(alerts, legs),
   ];

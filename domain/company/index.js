@@ -10,6 +10,7 @@ export {
 } from './accounts/schemas.js';
 export { signInLink, signInTokenOf } from './accounts/signInLink.js';
 export { agenciesOnRecord, agencyFormSchema, agencyNamesake, agencySchema } from './agency.js';
+export { daysOffAfter, daysOffAhead, daysOffSchema, isOffOn, periodSchema } from './daysOff.js';
 export { readRegistration } from './fleet/readRegistration.js';
 export { registrationWarning, vehicleDuty } from './fleet/status.js';
 export { samePlateAs, vehicleOnLeg, vehicleSchema } from './fleet/vehicle.js';

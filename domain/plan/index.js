@@ -1,7 +1,17 @@
 export { driverlessLegs } from './crewProblems.js';
+export { changeoversIn, clashesIn, crewIdsOf, newClashes } from './day/clashes.js';
 export { bookingsTakenOn, comesFrom, commitsOf, tokensGivenUp } from './day/commits.js';
-export { busyDuring } from './dispatch/busy.js';
-export { crewEdits, onlyFreeDriverId, vehiclesToOffer } from './dispatch/crew.js';
+export { emptyDriveBetween, isCloseCall, scheduleOf, withPlannedLegs } from './day/schedule.js';
+export { stayAfter } from './day/stay.js';
+export { driverHours, spanOfDuties, vehicleDays } from './day/timeline.js';
+export { drivesToTime, loneStopAt, reasonsOnDay, whyNotFree } from './day/whoIsFree.js';
+export {
+  crewEdits,
+  onlyFreeDriverId,
+  ownDriverEdits,
+  ownDriverId,
+  vehiclesToOffer,
+} from './dispatch/crew.js';
 export { copyRunEdits, meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
 export { isSameHotel, pickupSlot } from './dispatch/placing.js';
 export { dropEdit, planRows, stepEdit } from './dispatch/rows.js';
@@ -39,7 +49,7 @@ export {
 } from './parts.js';
 export { commitProblems, computeProblems, planProblems } from './problems.js';
 export { arrivalEdit, awaitedVehicles } from './replan/arrivals.js';
-export { crewConcerns, spareDrivers, spareVehicles } from './replan/crewChoices.js';
+export { spareDrivers, spareVehicles } from './replan/crewChoices.js';
 export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
@@ -63,12 +73,13 @@ export {
 export { routingFailures } from './routingFailures.js';
 export {
   computeRunSchema,
+  emptyDrivesSchema,
   guestSchema,
   RUN_NAME_LENGTH,
   runDetailsSchema,
   saveRunSchema,
 } from './schemas.js';
-export { blankPlan, CLOCK_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
+export { blankPlan, CLOCK_FIELDS, CREW_FIELDS, placeOfStop, UNMARKED } from './shapes.js';
 export { assemblePlan, meetingOf } from './storage/assemble.js';
 export { checkMeetingMove } from './storage/checkTimes.js';
 export {

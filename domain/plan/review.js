@@ -1,9 +1,12 @@
+import { isOffOn } from '@kerbtime/domain/company';
 import { guestsAt } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
+import { difference } from 'es-toolkit';
+import { crewIdsOf } from './day/clashes.js';
 import { compareWithSaved } from './drafts/conflicts.js';
 import { idleLegsOf } from './idleLegs.js';
 import { keepToldEdits } from './keepTold.js';
-import { isSplit } from './parts.js';
+import { isSplit, openLegsOf } from './parts.js';
 import { planProblems } from './problems.js';
 import { plannedGuestSchema } from './schemas.js';
 import { toldChanges } from './told.js';
@@ -30,6 +33,16 @@ function idleWarnings(plan, { vehicles }) {
   });
 }
 
+/** The vehicles and drivers that a save newly puts to work on one of their days off. */
+function dayOffWarnings(plan, { vehicles, drivers = [], saved }) {
+  const crewOf = (version) => openLegsOf(version).flatMap(crewIdsOf);
+  const known = saved?.date === plan.date ? crewOf(saved) : [];
+  const added = difference(crewOf(plan), known);
+  return [...vehicles, ...drivers]
+    .filter((member) => added.includes(member.id) && isOffOn(member, plan.date))
+    .map((member) => finding('plans.dayOff', { name: member.plate ?? member.name }));
+}
+
 /** All that a dispatcher should see before a save. `company` is `{ vehicles, drivers, saved }`. */
 export function reviewPlan(plan, company) {
   const problems = [...planProblems(plan, company), ...guestProblems(plan)];
@@ -39,6 +52,7 @@ export function reviewPlan(plan, company) {
     warnings: [
       ...zoneWarnings(plan, company.saved),
       ...idleWarnings(plan, company),
+      ...dayOffWarnings(plan, company),
       ...newWarnings(plan, company),
     ],
     toldChanges: toldChanges(plan, company.saved),

@@ -112,6 +112,13 @@ const oneSaveSchema = z.object({
   }),
 });
 
+/** day/clashes.js explains this. */
+const confirmedClashSchema = z.object({
+  key: z.string(),
+  crewIds: z.array(idField),
+  minutes: z.int(),
+});
+
 /** One run's `saveId` and `plan`, or the `saves` of several runs for one commit. */
 export const saveRunSchema = oneSaveSchema
   .partial()
@@ -122,6 +129,7 @@ export const saveRunSchema = oneSaveSchema
       .max(LIMITS.runsPerSave)
       .refine((saves) => uniqBy(saves, ({ plan }) => plan.id).length === saves.length)
       .optional(),
+    confirmedClashes: z.array(confirmedClashSchema).default([]),
   })
   .refine(({ saveId, plan, saves }) => (saves ? !plan : saveId && plan));
 
@@ -131,4 +139,8 @@ export const computeRunSchema = timingDetailsSchema.extend({
     .array(askedRouteSchema)
     .max(MOST_ROUTES)
     .refine((routes) => sumBy(routes, (route) => route.stops.length) <= LIMITS.stopsPerRun),
+});
+
+export const emptyDrivesSchema = z.object({
+  drives: z.array(z.object({ from: pointSchema, to: pointSchema })).max(LIMITS.emptyDrives),
 });

@@ -2,6 +2,7 @@ export { haltFor, hasLeftMeeting, leftUnmarked, plateFor } from './boarding.js';
 export { awaitsTakeOver, crewsOf } from './crews.js';
 export { departureOf, isUnfinished, placesAhead } from './departure.js';
 export { isCoach, needsNewerApp, withTraffic } from './driving.js';
+export { dutyOf, keptUntil, releasedAt, staysFor, TURNAROUND_MS } from './duty.js';
 export {
   arrivalTimes,
   ETA_REFRESH_MS,
@@ -43,7 +44,6 @@ export {
 export { pastTimeAt, pastTimesAfter, recordsWithout, replannedLeg } from './history.js';
 export { markedIfKept } from './keptTimes.js';
 export { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
-export { TURNAROUND_MS } from './origin.js';
 export {
   advancePosition,
   fixOfReport,

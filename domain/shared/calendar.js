@@ -82,3 +82,6 @@ export function runTimeText(instant, run, lang) {
   const day = dayInZone(instant, run);
   return day === run.date ? time : `${time} (${dayText(day, lang)})`;
 }
+
+/** A day with the one before and the one after, as a leg or a stay can cross midnight. */
+export const daysAround = (date) => [-1, 0, 1].map((days) => dayPlus(date, days));

@@ -2,6 +2,7 @@ export {
   clockInZone,
   dayInZone,
   dayPlus,
+  daysAround,
   dayText,
   instantAtClock,
   runTimeText,

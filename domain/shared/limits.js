@@ -3,6 +3,7 @@ export const LIMITS = {
   guestsPerRun: 2000,
   legsPerRun: 50,
   runsPerSave: 50,
+  emptyDrives: 40,
   partySize: 20,
   seats: 80,
   bufferMin: 30,

@@ -1,4 +1,4 @@
-import { plannedSpan, visitsOf } from '@kerbtime/domain/route';
+import { dutyOf } from '@kerbtime/domain/route';
 import { HOUR_MS, MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
 import { maxBy, minBy, partition, uniq } from 'es-toolkit';
 
@@ -15,13 +15,12 @@ export function inOrderOfChoice(vehicles, routes) {
 }
 
 function fixedLegOf(leg, vehicle) {
-  const visits = visitsOf(leg);
-  const { from, until } = plannedSpan(leg);
+  const { first, last, from, until } = dutyOf({ leg });
   return {
     vehicle,
     id: leg.runId,
-    from: pointOf(visits[0]),
-    to: pointOf(visits.at(-1)),
+    from: pointOf(first),
+    to: pointOf(last),
     startMin: from / MINUTE_MS,
     endMin: until / MINUTE_MS,
   };

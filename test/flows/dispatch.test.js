@@ -67,6 +67,20 @@ describe('Dispatch', () => {
     expect(await phone.findByText('Busy with Spa morning until 09:00')).toBeOnTheScreen();
   });
 
+  test('saves a clash only once it is confirmed', async () => {
+    const company = await newCompany({ seats: [8] });
+    await dispatchedRun(company);
+    const ski = await plannedRun(company, { name: 'Ski day', meetingTime: '09:15' });
+    const phone = await putInFirstVan(company, /Ski day/);
+    await pressAll(phone, /^Driver:/, /Driver 1.*Busy/, 'Dispatch');
+    await phone.findByText('Clash: VAN 1, Driver 1');
+    expect((await currentPlan(company, ski)).state).toBe('planned');
+
+    await phone.press('Save with the clash');
+    await phone.findByText('Sent to the drivers');
+    expect((await currentPlan(company, ski)).state).toBe('dispatched');
+  });
+
   test('times a leg again when its stops are reordered', async () => {
     const company = await newCompany({ seats: [8] });
     const stops = [STOP_B, STOP_A].map((place) => ({ place, guests: [{ name: 'Anna Weber' }] }));

@@ -60,6 +60,7 @@ export const SERVER_RECORDS = {
   'importAnswers/ours': ours,
   'importMappings/mapping': ours,
   'rateCounters/counter': ours,
+  'scheduleTurns/turn': ours,
   'signInTokens/token': ours,
   'pings/stored': ours,
   'runs/run/unlisted/record': ours,

@@ -1,12 +1,26 @@
 import { randomUUID } from 'node:crypto';
 import { guestKeyOf, guestRidesOf, markOf } from '@kerbtime/domain/guests';
 import { replayEdits } from '@kerbtime/domain/plan';
-import { computed, guestFor, legFor, newRun, returnFor, savePlan } from '../../dev/client/runs.js';
+import { computed, guestFor, legFor, newRun, returnFor } from '../../dev/client/runs.js';
 import { PLACES } from '../fakes/places.js';
 
 // A function here that takes a company expects a `newCompany()`, and acts as its owner.
 
-export { computed, guestFor, legFor, returnFor, savePlan };
+export { computed, guestFor, legFor, returnFor };
+
+/** Calls `saveRun`, and confirms any clash: the tests of a file share their company's few vans. */
+async function saveDespiteClashes(company, input) {
+  try {
+    return await company.owner.call('saveRun', input);
+  } catch (failure) {
+    if (failure.reason !== 'plans.clash') throw failure;
+    return saveDespiteClashes(company, { ...input, confirmedClashes: failure.params.clashes });
+  }
+}
+
+/** Computes and saves a plan, and gives it as saved. */
+export const savePlan = async (company, plan, saveId = randomUUID()) =>
+  saveDespiteClashes(company, { saveId, plan: await computed(company, plan) });
 
 const USUAL_STOPS = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }] },

@@ -1,12 +1,14 @@
 import { openLegsWith } from '@kerbtime/domain/route';
 import { dayPlus } from '@kerbtime/domain/shared';
+import { isOffOn } from '../daysOff.js';
 
 const EXPIRY_WARNING_DAYS = 30;
 
-/** Whether a vehicle is 'free', 'assigned' or 'onRoad'. */
-export function vehicleDuty(vehicle, legs) {
+/** Whether a vehicle is 'free', 'assigned', 'onRoad', or 'off' for today. */
+export function vehicleDuty(vehicle, legs, today) {
   const open = openLegsWith('vehicleId', vehicle.id, legs);
   if (open.some((leg) => leg.state === 'in_progress')) return 'onRoad';
+  if (isOffOn(vehicle, today)) return 'off';
   return open.length > 0 ? 'assigned' : 'free';
 }
 

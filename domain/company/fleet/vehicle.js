@@ -1,4 +1,4 @@
-import { dateField, LIMITS, noteField, pickFields } from '@kerbtime/domain/shared';
+import { dateField, idField, LIMITS, noteField, pickFields } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 
 const PLATE_LENGTH = { min: 2, max: 12 };
@@ -25,6 +25,7 @@ export const vehicleSchema = z.object({
   makeModel: noteField(60),
   seats: seatsField,
   regExpiry: dateField.nullable().default(null),
+  usualDriverId: idField.nullable().default(null),
   scanned: z.boolean().default(false),
 });
 

@@ -17,7 +17,9 @@ const departureAt = (time, facts) =>
 describe('a vehicle that has not started', () => {
   const after = (fields, position) => ({
     base: BASE,
-    otherLegs: [{ leg: aLeg(fields), position }],
+    otherLegs: [
+      { leg: aLeg({ stops: [aStop({ pickupTime: at('06:00') })], ...fields }), position },
+    ],
   });
 
   test('comes from the company’s base', () => {

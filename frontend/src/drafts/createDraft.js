@@ -142,9 +142,12 @@ export function createDraft({ services, companyId, runId, kept }) {
     edit,
   });
 
-  /** Saves a view that the dispatcher has seen, and gives the saved plan. */
+  /** Saves a view that the dispatcher has seen, with any `clashes` in it, and gives the saved plan. */
   async function save(seen) {
-    const saved = await services.runs.save(saveRequest(seen));
+    const saved = await services.runs.save({
+      ...saveRequest(seen),
+      confirmedClashes: seen.clashes,
+    });
     rebase(saved);
     return saved;
   }

@@ -48,6 +48,8 @@ export function createRunService({ call, watchRecords }) {
     load: (runId) => call('loadRun', { runId }),
     compute: (request) => call('computeRun', request),
     weighDetours: (request) => call('weighDetours', request),
+    timeEmptyDrives: async (drives) =>
+      drives.length > 0 ? call('timeEmptyDrives', { drives }) : [],
     save: (input) => call('saveRun', input, { timeoutMs: SAVE_TIMEOUT_MS }),
   };
 }

@@ -50,6 +50,9 @@ export async function eraseDriverTraces(uid, now) {
     deleteMatching(ofDriver('fixes', uid)),
     deleteMatching(ofDriver('positions', uid)),
     clearFromLegs(uid),
+    updateMatching(db.collection('vehicles').where('usualDriverId', '==', uid), {
+      usualDriverId: null,
+    }),
     updateMatching(ofDriver('alerts', uid), { driverId: null }),
     updateMatching(eventsBy(uid).where('actorRole', '==', 'driver'), { actorId: null }),
   ]);

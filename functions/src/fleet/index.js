@@ -1,13 +1,20 @@
-import { samePlateAs, saveSchema, vehicleOnLeg, vehicleSchema } from '@kerbtime/domain/company';
+import {
+  daysOffAfter,
+  daysOffSchema,
+  samePlateAs,
+  saveSchema,
+  vehicleOnLeg,
+  vehicleSchema,
+} from '@kerbtime/domain/company';
 import { seatsNeeded } from '@kerbtime/domain/route';
-import { idField, refusal } from '@kerbtime/domain/shared';
+import { dayInZone, idField, refusal } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf, recordsOf } from '../core/records.js';
 import { countAdditions } from '../store/additions.js';
 import { afterSave, checkedCompany } from '../store/company.js';
-import { legRef, ofCompany, onlyOpen } from '../store/refs.js';
+import { driverRef, legRef, ofCompany, onlyOpen } from '../store/refs.js';
 
 const vehicleRef = (id) => db.collection('vehicles').doc(id);
 
@@ -19,6 +26,11 @@ async function lockOpenLegs(transaction, vehicle) {
 async function refuseRepeatedPlate(transaction, vehicle) {
   const fleet = await transaction.get(ofCompany('vehicles', vehicle.companyId));
   if (samePlateAs(vehicle, recordsOf(fleet))) throw refusal('fleet.plateRepeated');
+}
+
+async function checkUsualDriver(transaction, { usualDriverId, companyId }) {
+  const driver = recordOf(await transaction.get(driverRef(usualDriverId)));
+  if (driver?.companyId !== companyId || driver.deleting) throw refusal('fleet.driverGone');
 }
 
 /** Passes a vehicle's changes on to its open legs, unless that leaves one with too few seats. */
@@ -49,6 +61,9 @@ export const saveVehicle = {
       if (after.plate !== before?.plate) {
         await refuseRepeatedPlate(transaction, { ...after, id: input.id });
       }
+      if (after.usualDriverId && after.usualDriverId !== before?.usualDriverId) {
+        await checkUsualDriver(transaction, after);
+      }
       if (before) await updateOpenLegs(transaction, before, after);
       else await countAdditions(companyId, { vehicles: 1 }, now);
       transaction.set(stored.ref, after);
@@ -64,5 +79,18 @@ export const deleteVehicle = {
       const legs = await lockOpenLegs(transaction, companyRecord(saved, caller.companyId));
       if (legs.length > 0) throw refusal('fleet.vehicleInUse');
       transaction.delete(saved.ref);
+    }),
+};
+
+/** Marks a vehicle or a driver off for a period, or takes that back. Their legs stay theirs. */
+export const setDaysOff = {
+  caller: operator,
+  input: daysOffSchema,
+  run: ({ caller: { companyId }, input, now }) =>
+    db.runTransaction(async (transaction) => {
+      const today = dayInZone(now, await checkedCompany(transaction, companyId));
+      const stored = await transaction.get(db.collection(input.collection).doc(input.id));
+      const daysOff = daysOffAfter(companyRecord(stored, companyId), input, today);
+      transaction.update(stored.ref, { daysOff });
     }),
 };

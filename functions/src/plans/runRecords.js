@@ -1,4 +1,5 @@
-import { assemblePlan } from '@kerbtime/domain/plan';
+import { assemblePlan, isWholeRun } from '@kerbtime/domain/plan';
+import { refusal } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf, recordsOf } from '../core/records.js';
 import { ofCompany, runRef } from '../store/refs.js';
@@ -43,4 +44,14 @@ export function readPlan({ companyId, runId }) {
     return assemblePlan({ run, legs, ...parts });
   }
   return db.runTransaction(read, { readOnly: true });
+}
+
+/** The legs are read last, because taps keep changing them. */
+export async function readRecords(run) {
+  if (!run) return { run, stops: [], guests: [], legs: [] };
+  const parts = await readStopsAndGuests(run);
+  const legs = await readLegs({ companyId: run.companyId, runId: run.id });
+  const records = { run, ...parts, legs };
+  if (!isWholeRun(records)) throw refusal('plans.runChanged');
+  return records;
 }

@@ -1,29 +1,25 @@
 import {
-  applyEdits,
   assemblePlan,
-  blankPlan,
   commitProblems,
   computeProblems,
-  idleLegEdits,
-  isWholeRun,
+  newClashes,
   planProblems,
   saveRunSchema,
-  settlePlan,
 } from '@kerbtime/domain/plan';
-import { guestsAt, meetingClock } from '@kerbtime/domain/route';
+import { guestsAt } from '@kerbtime/domain/route';
 import { indexById, refusal } from '@kerbtime/domain/shared';
 import { sumBy } from 'es-toolkit';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
-import { newToken } from '../core/tokens.js';
 import { countAdditions } from '../store/additions.js';
 import { checkedCompany, readCompany } from '../store/company.js';
-import { runRef } from '../store/refs.js';
 import { updateRunState } from '../taps/runState.js';
-import { tokensOfNewGuests } from './guestLinks.js';
-import { checkAgencies, checkNewLegs, lockNewCrew, vehiclesAtHand } from './references.js';
-import { readLegs, readPlan, readStopsAndGuests, runIfSaved } from './runRecords.js';
+import { findClashes } from './findClashes.js';
+import { withStaysMoved } from './movedStays.js';
+import { lockNewCrew, vehiclesAtHand } from './references.js';
+import { readPlan } from './runRecords.js';
+import { settleSaves } from './settleSaves.js';
 import { writePlan } from './writePlan.js';
 
 // A save holds no lock on the run or its legs while it works, so no tap waits for it. Its commit
@@ -31,73 +27,23 @@ import { writePlan } from './writePlan.js';
 
 const OVERTAKEN_CODES = [GrpcStatus.FAILED_PRECONDITION, GrpcStatus.ALREADY_EXISTS];
 const MOST_ATTEMPTS = 8;
-const REMEMBERED_SAVES = 100;
 
 function refuseFirst([problem]) {
   if (problem) throw refusal(problem.reason, problem.params);
 }
 
-/** Gives the submitted plan as the run's next version, on the server's clock. */
-function asNextVersion({ saveId, plan }, run, timezone) {
-  if (!run && plan.version > 0) throw refusal('common.notFound');
-  if (run && run.version !== plan.version) throw refusal('plans.runChanged');
-  const clock = meetingClock(plan, run, timezone);
-  if (clock.meetingAt !== plan.meetingAt) throw refusal('plans.timesOutdated');
-  const saveIds = [...(run?.saveIds ?? []), saveId].slice(-REMEMBERED_SAVES);
-  return { ...plan, ...clock, saveIds, version: plan.version + 1 };
-}
-
-/** The legs are read last, because taps keep changing them. */
-async function readRecords(run) {
-  if (!run) return { run, stops: [], guests: [], legs: [] };
-  const parts = await readStopsAndGuests(run);
-  const legs = await readLegs({ companyId: run.companyId, runId: run.id });
-  const records = { run, ...parts, legs };
-  if (!isWholeRun(records)) throw refusal('plans.runChanged');
-  return records;
-}
-
-/** Gives a save's `{ submitted, stored, records }`, or null if it was stored before. */
-async function readSave(save, runSnapshot, company) {
-  const { saveId, plan } = save;
-  const run = runIfSaved(runSnapshot, company.id);
-  if (run?.saveIds.includes(saveId)) return null;
-  const submitted = asNextVersion(save, run, company.timezone);
-
-  const records = await readRecords(run);
-  await Promise.all([
-    checkAgencies({ companyId: company.id, plan, guests: records.guests }),
-    checkNewLegs(plan, run),
-  ]);
-  return { submitted, records, stored: run ? assemblePlan(records) : blankPlan({ id: plan.id }) };
-}
-
-/** Gives `{ stored, settled, records }` for each of the saves that are not stored yet. */
-async function settleSaves(saves, { caller, now }) {
-  const [company, runSnapshots] = await Promise.all([
-    readCompany(caller),
-    db.getAll(...saves.map(({ plan }) => runRef(plan.id))),
-  ]);
-  const read = (save, index) => readSave(save, runSnapshots[index], company);
-  const unsaved = (await Promise.all(saves.map(read))).filter(Boolean);
-
-  const changes = unsaved.map(({ stored, submitted }) => ({ saved: stored, plan: submitted }));
-  const keptTokens = await tokensOfNewGuests(changes, { companyId: company.id, now });
-  const server = { now, newToken, keptTokens };
-  return unsaved.map(({ submitted, stored, records }) => ({
-    stored,
-    records,
-    settled: settlePlan(stored, submitted, server),
-  }));
-}
-
-/** Checks a run against its locked crew, and adds the `next` plan to store and its `vehicles`. */
-async function withCheckedCrew(transaction, companyId, run) {
-  const { stored, settled, records } = run;
+/** Checks a run against its locked crew, and gives the vehicles that it uses. */
+async function checkWithCrew(transaction, companyId, { stored, settled, records }) {
   const crew = await lockNewCrew(transaction, { companyId, plan: settled, legs: records.legs });
   const vehicles = vehiclesAtHand(crew, records.legs);
   refuseFirst(planProblems(settled, { vehicles, drivers: crew.drivers, saved: stored }));
-  return { ...run, vehicles, next: applyEdits(settled, idleLegEdits(settled)) };
+  return vehicles;
+}
+
+function refuseUnconfirmed(clashes, confirmed) {
+  if (newClashes(clashes, confirmed).length === 0) return;
+  const [{ earlier, later }] = clashes;
+  throw refusal('plans.clash', { clashes, earlier: earlier.run, later: later.run });
 }
 
 const additionsOf = (runs) => ({
@@ -106,17 +52,24 @@ const additionsOf = (runs) => ({
 });
 
 /** Gives the plans that it stored. */
-async function attemptSave(saves, call) {
-  const { caller, now } = call;
-  const settled = await settleSaves(saves, call);
+async function attemptSave(saves, { caller, input, geo, now }) {
+  const company = await readCompany(caller);
+  const submitted = await settleSaves(saves, { company, now });
+  const runs = await withStaysMoved(submitted, company.id);
+  const { clashes, emptyDrives, endTurn } = await findClashes(runs, { company, geo });
 
   return db.runTransaction(async (transaction) => {
-    await checkedCompany(transaction, caller.companyId);
-    const runs = [];
-    for (const run of settled) runs.push(await withCheckedCrew(transaction, caller.companyId, run));
-    await countAdditions(caller.companyId, additionsOf(runs), now);
-    return runs.map(({ records, ...run }) =>
-      assemblePlan(writePlan({ transaction, caller, now, ...run }, records)),
+    await checkedCompany(transaction, company.id);
+    const vehicles = [];
+    for (const run of submitted)
+      vehicles.push(...(await checkWithCrew(transaction, company.id, run)));
+    refuseUnconfirmed(clashes, input.confirmedClashes);
+    await countAdditions(company.id, additionsOf(submitted), now);
+
+    endTurn(transaction);
+    const save = { transaction, caller, now, vehicles, emptyDrives };
+    return runs.map(({ stored, next, records }) =>
+      assemblePlan(writePlan({ ...save, stored, next }, records)),
     );
   });
 }

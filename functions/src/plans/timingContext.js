@@ -9,29 +9,11 @@ import {
 import { dayPlus, indexById } from '@kerbtime/domain/shared';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordsOf } from '../core/records.js';
+import { driveTimer } from '../geo/driveTimer.js';
 import { roadsFor } from '../geo/roads.js';
-import { GeoUnavailable } from '../geo/unavailable.js';
 import { readCompany } from '../store/company.js';
 import { ofCompany, runRef } from '../store/refs.js';
 import { readLegs, runIfSaved } from './runRecords.js';
-
-/** Once routing has failed it is not asked again, so a run waits for one time-out, not one a leg. */
-function driveTimer(roads) {
-  let isDown = false;
-  async function secondsAlong(points, vehicle) {
-    const unknown = points.slice(1).map(() => null);
-    if (isDown) return unknown;
-    try {
-      const hops = await roads.hops(points, vehicle);
-      return hops.map((hop) => hop && hop.seconds);
-    } catch (error) {
-      if (!(error instanceof GeoUnavailable)) throw error;
-      isDown = true;
-      return unknown;
-    }
-  }
-  return { secondsAlong, isRoutingDown: () => isDown };
-}
 
 async function readRunAndFleet({ companyId, runId }) {
   const readById = async (name) => indexById(recordsOf(await ofCompany(name, companyId).get()));
@@ -82,6 +64,8 @@ export async function timingContext({ caller, input, geo, now }) {
       otherLegs: otherLegs.map((leg) => ({ leg, position: positions.get(leg.id) })),
       base: company.base,
       meetingAt: clock.meetingAt,
+      runId: input.runId,
+      returnOf: run.returnOf,
       now,
     };
     const { way = [] } = departureOf(facts);

@@ -54,7 +54,7 @@ function writeChanges(save, { collection, records, documentsOf, onChange }) {
 
 /** Logs a leg's change, and gives the fields that follow from it. */
 function followLegChange(save, legId, leg, changes) {
-  const { transaction, next, vehicles } = save;
+  const { transaction, next, vehicles, emptyDrives } = save;
   const { version, revision } = leg ?? UNSAVED_LEG;
   const fields = { version: version + 1, revision: revision + 1 };
   const hasNewDriver = 'driverId' in changes;
@@ -62,6 +62,7 @@ function followLegChange(save, legId, leg, changes) {
   if (leg) Object.assign(fields, changedFields(leg, replannedLeg(leg, changes, save.now)));
   else Object.assign(fields, { startedAt: null, finishedAt: null });
   if (hasNewDriver) fields.seenVersion = 0;
+  if (emptyDrives?.has(legId)) fields.emptyDrives = emptyDrives.get(legId);
   if (changes.vehicleId) {
     const vehicle = vehicles.find(({ id }) => id === changes.vehicleId);
     fields.vehicle = vehicleOnLeg(vehicle);
@@ -81,7 +82,7 @@ function followLegChange(save, legId, leg, changes) {
 
 /**
  * Turns the `stored` plan's `records` into those of the `next`, and gives them. `save` is
- * `{ transaction, caller, now, vehicles, stored, next }`.
+ * `{ transaction, caller, now, vehicles, emptyDrives, stored, next }`.
  */
 export function writePlan(save, records) {
   const ref = runRef(save.next.id);

@@ -1,3 +1,4 @@
+import { dayInZone, daysAround } from '@kerbtime/domain/shared';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordsOf } from '../core/records.js';
 import { roadsFor } from '../geo/roads.js';
@@ -7,12 +8,21 @@ import { ofCompany, onlyOpen } from '../store/refs.js';
 /** A large table takes routing a while, and the solver then has the processor to itself. */
 export const SOLVER_OPTIONS = { timeoutSeconds: 180, concurrency: 4 };
 
-/** The caller's company with its `vehicles`, its open `legs` and its `roads`. */
+/** The legs that have a vehicle now or later: the open ones, and those that are done but stay. */
+async function readStandingLegs(companyId, now) {
+  const legs = ofCompany('legs', companyId);
+  const recentDays = daysAround(dayInZone(now, { timezone: 'UTC' }));
+  const done = legs.where('state', '==', 'done').where('date', 'in', recentDays);
+  const [open, ended] = await Promise.all([onlyOpen(legs).get(), done.get()]);
+  return [...recordsOf(open), ...recordsOf(ended).filter((leg) => leg.staysUntilAt > now)];
+}
+
+/** The caller's company with its `vehicles`, the `legs` that have them, and its `roads`. */
 export async function planningContext({ caller, geo, now }) {
   const [company, vehicles, legs] = await Promise.all([
     readCompany(caller),
     ofCompany('vehicles', caller.companyId).get().then(recordsOf),
-    onlyOpen(ofCompany('legs', caller.companyId)).get().then(recordsOf),
+    readStandingLegs(caller.companyId, now),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
   return { company, vehicles, legs, roads: roadsFor(geo, company) };

@@ -1,8 +1,7 @@
-import { crewConcerns } from '@kerbtime/domain/plan';
-import { inDrivingOrder, meetingClock, plannedSpan } from '@kerbtime/domain/route';
+import { whyNotFree } from '@kerbtime/domain/plan';
+import { inDrivingOrder, meetingClock } from '@kerbtime/domain/route';
 import { pickFields } from '@kerbtime/domain/shared';
 import { suggestRunSchema } from '@kerbtime/domain/suggest/proposal';
-import { partition } from 'es-toolkit';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { refuseIfDown } from '../geo/unavailable.js';
@@ -25,19 +24,13 @@ function currentRoutes(run, { vehicles, roads }) {
  * meeting time is left out, unless the dispatcher chooses it in spite of that leg.
  */
 function fleetFor(run, { vehicles, legs }) {
-  const { runId, date, meetingAt, vehicleIds } = run;
-  function holdsAtMeeting(leg) {
-    const { from, until } = plannedSpan(leg);
-    return from <= meetingAt && meetingAt <= until;
-  }
-  const [holding, others] = partition(
-    legs.filter((leg) => leg.runId !== runId),
-    holdsAtMeeting,
-  );
-  const busy = new Map(holding.map((leg) => [leg.vehicleId, leg]));
-  const isOffered = (vehicle) =>
-    vehicleIds?.includes(vehicle.id) ?? crewConcerns(vehicle, { date, busy }).length === 0;
-  return { vehicles: vehicles.filter(isOffered), legs: others };
+  const { runId, vehicleIds } = run;
+  const notFree = whyNotFree({ ...run, id: runId }, [], { members: vehicles, legs });
+  const holding = [...notFree.values()].flat().map(({ leg }) => leg);
+  return {
+    vehicles: vehicles.filter(({ id }) => vehicleIds?.includes(id) ?? !notFree.has(id)),
+    legs: legs.filter((leg) => leg.runId !== runId && !holding.includes(leg)),
+  };
 }
 
 async function suggest(call) {

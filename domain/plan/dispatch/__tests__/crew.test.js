@@ -25,17 +25,19 @@ describe('the driver of a new leg', () => {
   const drivers = [driverOf('ana'), driverOf('ben'), driverOf('eva'), driverOf('max', false)];
 
   test('is the only one who is active, free and not in the run', () => {
-    expect(onlyFreeDriverId(plan, drivers, busyWith('ben'))).toBe('eva');
+    expect(onlyFreeDriverId(plan, { drivers, notFree: busyWith('ben') })).toBe('eva');
   });
 
   test('is left to the dispatcher when two could drive', () => {
-    expect(onlyFreeDriverId(plan, drivers, busyWith())).toBeNull();
+    expect(onlyFreeDriverId(plan, { drivers, notFree: busyWith() })).toBeNull();
   });
 });
 
 describe('the vehicles on offer', () => {
   const offered = ({ legs, people, busy = busyWith() }) =>
-    vehiclesToOffer(planOf({ legs }), { vehicles: FLEET, busy, people }).map(({ id }) => id);
+    vehiclesToOffer(planOf({ legs }), { vehicles: FLEET, legs: [], notFree: busy, people }).map(
+      ({ id }) => id,
+    );
 
   test('start with the smallest that seats everyone', () => {
     expect(offered({ people: 6 })).toEqual(['van', 'coach', 'car']);

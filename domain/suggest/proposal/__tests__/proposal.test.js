@@ -39,8 +39,11 @@ function propose(plan, routes, unseated = []) {
   return proposalOf(plan, suggestion, () => ids.shift());
 }
 
-function accept(plan, routes, { unseated, drivers = FLEET.drivers } = {}) {
-  return edited(plan, ...acceptanceEdits(propose(plan, routes, unseated), { drivers, legs: [] }));
+function accept(plan, routes, { unseated, ...company } = {}) {
+  return edited(
+    plan,
+    ...acceptanceEdits(propose(plan, routes, unseated), { ...FLEET, legs: [], ...company }),
+  );
 }
 
 describe('accepting a suggestion', () => {
@@ -99,13 +102,15 @@ describe('accepting a suggestion', () => {
     ]);
   });
 
-  test('gives a single leg the only free driver', () => {
-    const plan = accept(aDraft(), [route('van', 'abc')], { drivers: [FLEET.drivers[0]] });
+  test('gives a vehicle its usual driver', () => {
+    const vehicles = [{ id: 'van', usualDriverId: 'marc' }];
+    const plan = accept(aDraft(), [route('van', 'abc')], { vehicles });
     expect(plan.legs[0].driverId).toBe('marc');
   });
 
-  test('leaves a choice of drivers to the dispatcher', () => {
-    expect(accept(aDraft(), [route('van', 'abc')]).legs[0].driverId).toBeNull();
+  test('leaves any other driver to the dispatcher, even the only one', () => {
+    const drivers = [FLEET.drivers[0]];
+    expect(accept(aDraft(), [route('van', 'abc')], { drivers }).legs[0].driverId).toBeNull();
   });
 
   test('edits nothing when it is the current plan', () => {

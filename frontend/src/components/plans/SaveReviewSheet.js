@@ -14,6 +14,7 @@ import {
   ScrollSheet,
   VStack,
 } from '../ui';
+import ClashNotice from './ClashNotice';
 import ConflictChoices from './ConflictChoices';
 import FindingList from './FindingList';
 import ShortList from './ShortList';
@@ -108,6 +109,7 @@ const vehicleToAskAbout = (plan) =>
 function SaveReviewButtons({ flow, tone }) {
   const { t } = useTranslation();
   const { review, busy } = flow;
+  const hasClashes = review.clashes.length > 0;
 
   if (lacksOnlyTimes(review)) {
     return (
@@ -121,7 +123,15 @@ function SaveReviewButtons({ flow, tone }) {
   }
   return (
     <>
-      {review.keepTold.length > 0 && (
+      {hasClashes && (
+        <KerbButton
+          fill="wash"
+          label={t('plans.review.back')}
+          disabled={busy}
+          onPress={flow.close}
+        />
+      )}
+      {!hasClashes && review.keepTold.length > 0 && (
         <KerbButton
           fill="wash"
           icon="pin-outline"
@@ -131,8 +141,8 @@ function SaveReviewButtons({ flow, tone }) {
         />
       )}
       <KerbButton
-        label={t('plans.review.confirm')}
-        tone={tone}
+        label={t(hasClashes ? 'plans.review.confirmClash' : 'plans.review.confirm')}
+        tone={hasClashes ? 'bad' : tone}
         busy={busy}
         onPress={flow.confirm}
       />
@@ -155,6 +165,9 @@ function Findings({ flow, children }) {
   if (asked) return arrivalOf(asked);
   return (
     <>
+      {review.clashes.map((clash) => (
+        <ClashNotice key={clash.key} clash={clash} date={plan.date} />
+      ))}
       {review.isRetimed && <NoticeBox icon="time" text={t('plans.review.retimed')} />}
       {isOvertaken && (
         <NoticeBox

@@ -23,6 +23,7 @@ const NO_FINDINGS = {
   warnings: [],
   toldChanges: [],
   keepTold: [],
+  clashes: [],
 };
 
 const needsAttention = ({ isOvertaken, problems, dropped, warnings, toldChanges }) =>
@@ -63,7 +64,7 @@ export default function useSaveFlow(
     const isOvertaken = isBehindRoad || compared.isOvertaken;
     const reviewed = reviewPlan(plan, { vehicles, drivers, saved });
     const problems = reviewed.problems.length > 0 ? reviewed.problems : ownProblems(plan);
-    return { ...view, ...compared, ...reviewed, problems, isOvertaken };
+    return { ...view, ...compared, ...reviewed, problems, isOvertaken, clashes: [] };
   }
 
   async function reviewAndSave({ alwaysAsk = false, isBehindRoad = false } = {}) {
@@ -87,6 +88,10 @@ export default function useSaveFlow(
     try {
       finish(await draft.save(reviewed));
     } catch (failure) {
+      if (failure.reason === 'plans.clash') {
+        setReview({ ...reviewed, clashes: failure.params.clashes });
+        return;
+      }
       if (failure.reason === 'plans.timesExpired') {
         await saveRetimed(reviewed, failure.params.legIds);
         return;
@@ -105,8 +110,9 @@ export default function useSaveFlow(
     await draft.computeWhatChanged();
     if (!draft.get().plan) return;
     const retimed = { ...reviewOf(draft.get(), false), isRetimed: true };
-    if (isEqual(gistOf(retimed), gistOf(reviewed))) await saveReviewed(retimed);
-    else setReview(retimed);
+    if (isEqual(gistOf(retimed), gistOf(reviewed))) {
+      await saveReviewed({ ...retimed, clashes: reviewed.clashes });
+    } else setReview(retimed);
   }
 
   /** Saves `edits` in place of whatever the draft held. */

@@ -3,7 +3,7 @@ import { seatsNeeded } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import FindingList from '../../../components/plans/FindingList';
-import useCrewConcerns from '../../../components/plans/useCrewConcerns';
+import useWhoIsFree from '../../../components/plans/useWhoIsFree';
 import BestOrderButton from '../../../components/suggestions/BestOrderButton';
 import {
   GlyphButton,
@@ -61,7 +61,7 @@ function CrewFields({ draft: { plan, edit }, leg, concernsOf }) {
           label={t('dispatch.driver')}
           options={drivers
             .filter(isOffered)
-            .map((driver) => driverOption(driver, about('driverId', driver)))}
+            .map((driver) => driverOption(t, driver, about('driverId', driver)))}
           value={leg.driverId}
           onChange={(id) => edit(...crewEdits(plan, leg, 'driverId', id))}
         />
@@ -75,7 +75,7 @@ export default function CrewCard({ draft, leg, problems }) {
   const { t } = useTranslation();
   const { vehicles, drivers } = useCompany();
   const stops = stopsOfLeg(draft.plan, leg.id);
-  const { concernsOf } = useCrewConcerns(draft.plan, stops);
+  const { concernsOf } = useWhoIsFree(draft.plan, stops);
   const vehicle = vehicles.find(({ id }) => id === leg.vehicleId);
   const driver = drivers.find(({ id }) => id === leg.driverId);
   // The empty field already says that a driver is missing.

@@ -1,8 +1,16 @@
-import { isMovableStop, stopsOfLeg } from '@kerbtime/domain/plan';
+import { isMovableStop, planTotals, stopsOfLeg } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import PlanNotices from '../../../components/stops/PlanNotices';
-import { GroupTitle, KerbButton, KerbCard, LinkRow, NoticeBox } from '../../../components/ui';
+import useTotalsText from '../../../components/stops/useTotalsText';
+import {
+  GroupTitle,
+  KerbButton,
+  KerbCard,
+  KerbText,
+  LinkRow,
+  NoticeBox,
+} from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import VehicleAdder from './VehicleAdder';
 
@@ -10,6 +18,7 @@ import VehicleAdder from './VehicleAdder';
 export default function DispatchHeader({ draft }) {
   const { plan } = draft;
   const { t } = useTranslation();
+  const totalsText = useTotalsText();
   const navigation = useNavigation();
   const { vehicles, drivers } = useCompany();
 
@@ -26,6 +35,9 @@ export default function DispatchHeader({ draft }) {
 
   return (
     <>
+      <KerbText kind="figureSmall" tone="quiet">
+        {totalsText(planTotals(plan))}
+      </KerbText>
       {vehicles.length === 0 && lacking('dispatch.noVehicles', 'VehicleForm')}
       {!drivers.some((driver) => driver.active) && lacking('dispatch.noDrivers', 'Drivers')}
       <PlanNotices draft={draft} />

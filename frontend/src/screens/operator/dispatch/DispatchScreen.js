@@ -5,18 +5,18 @@ import {
   isSplit,
   openLegsOf,
   planProblems,
-  planTotals,
 } from '@kerbtime/domain/plan';
+import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import DiscardDraftButton from '../../../components/plans/DiscardDraftButton';
 import SaveRunButton from '../../../components/plans/SaveRunButton';
 import LegHeading from '../../../components/stops/LegHeading';
 import StopOrderList from '../../../components/stops/StopOrderList';
 import useFreshTimes from '../../../components/stops/useFreshTimes';
-import useTotalsText from '../../../components/stops/useTotalsText';
 import { PageFrame } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useToast } from '../../../context/ToastContext';
+import useFormat from '../../../hooks/useFormat';
 import CrewCard from './CrewCard';
 import DispatchHeader from './DispatchHeader';
 
@@ -26,10 +26,9 @@ export default function DispatchScreen({ navigation, draft }) {
   const { t } = useTranslation();
   const { vehicles, drivers } = useCompany();
   const toast = useToast();
-  const totalsText = useTotalsText();
+  const format = useFormat();
   const timingError = useFreshTimes(draft);
   const problems = planProblems(plan, { vehicles, drivers, saved });
-  const { stopCount, peopleCount } = planTotals(plan);
 
   // After a first dispatch the planner offers the next step, which is to tell the guests.
   function finish() {
@@ -47,7 +46,11 @@ export default function DispatchScreen({ navigation, draft }) {
   return (
     <PageFrame
       title={t('dispatch.title')}
-      subtitle={totalsText({ stopCount, peopleCount })}
+      subtitle={dotted(
+        plan.date && format.day(plan.date),
+        plan.meetingTime && format.clock(plan.meetingTime),
+        plan.name || plan.meeting?.name,
+      )}
       actions={<DiscardDraftButton draft={draft} />}
       footer={
         <SaveRunButton

@@ -2,13 +2,14 @@ import {
   addVehicleEdits,
   onlyFreeDriverId,
   openLegsOf,
+  ownDriverId,
   unseatedStops,
   vehiclesToOffer,
 } from '@kerbtime/domain/plan';
 import { seatsNeeded } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import useCrewConcerns from '../../../components/plans/useCrewConcerns';
+import useWhoIsFree from '../../../components/plans/useWhoIsFree';
 import {
   Glyph,
   GroupTitle,
@@ -30,17 +31,19 @@ export default function VehicleAdder({ draft: { plan, edit } }) {
   const { vehicles, drivers } = useCompany();
   const [choosing, setChoosing] = useState(false);
   const unseated = unseatedStops(plan, vehicles);
-  const { busy, concernsOf } = useCrewConcerns(plan, unseated);
+  const { notFree, legs, concernsOf } = useWhoIsFree(plan, unseated);
+  const company = { vehicles, drivers, legs, notFree };
 
-  const spare = vehiclesToOffer(plan, { vehicles, busy, people: seatsNeeded(unseated) });
+  const spare = vehiclesToOffer(plan, { ...company, people: seatsNeeded(unseated) });
   const options = spare.map((vehicle) =>
     vehicleOption(t, vehicle, { concerns: concernsOf(vehicle) }),
   );
   const shortlist = openLegsOf(plan).length === 0 ? options.slice(0, SHORTLIST_LENGTH) : [];
 
   function add(vehicleId) {
-    const leg = { id: newId(), vehicleId, driverId: onlyFreeDriverId(plan, drivers, busy) };
-    edit(...addVehicleEdits(plan, leg, vehicles));
+    const vehicle = vehicles.find(({ id }) => id === vehicleId);
+    const driverId = ownDriverId(plan, vehicle, company) ?? onlyFreeDriverId(plan, company);
+    edit(...addVehicleEdits(plan, { id: newId(), vehicleId, driverId }, vehicles));
   }
 
   return (

@@ -2,23 +2,17 @@ import { dotted } from '@kerbtime/domain/shared';
 
 // Vehicles and drivers as options for a sheet, with their `concerns` and a `remark` beneath.
 
-function optionOf({ value, label, icon, facts, concerns }) {
+function optionOf(t, { value, label, icon, size }, { concerns, remark }) {
+  const isFree = concerns.length === 0 && !remark;
+  const lines = [dotted(size, isFree && t('replan.availability.free')), remark, ...concerns];
   const look = concerns.length > 0 ? { icon: 'warning', tone: 'warn' } : { icon };
-  return { value, label, detail: [...facts, ...concerns].filter(Boolean).join('\n'), ...look };
+  return { value, label, detail: lines.filter(Boolean).join('\n'), ...look };
 }
 
-export function vehicleOption(t, vehicle, { concerns, remark }) {
-  const { id, plate, seats, makeModel } = vehicle;
+export function vehicleOption(t, { id, plate, seats, makeModel }, about) {
   const size = dotted(t('common.seats', { count: seats }), makeModel);
-  return optionOf({
-    value: id,
-    label: plate,
-    icon: 'bus-outline',
-    facts: [size, remark],
-    concerns,
-  });
+  return optionOf(t, { value: id, label: plate, icon: 'bus-outline', size }, about);
 }
 
-export function driverOption({ id, name }, { concerns, remark }) {
-  return optionOf({ value: id, label: name, icon: 'person-outline', facts: [remark], concerns });
-}
+export const driverOption = (t, { id, name }, about) =>
+  optionOf(t, { value: id, label: name, icon: 'person-outline' }, about);

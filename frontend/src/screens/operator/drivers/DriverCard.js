@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import DaysOff from '../../../components/company/DaysOff';
 import DependentLegs from '../../../components/company/DependentLegs';
 import {
   ConfirmSheet,
@@ -109,7 +110,9 @@ export default function DriverCard({ driver, legs }) {
           <DependentLegs legs={legs} onPick={(leg) => navigation.navigate('ChangeDriver', leg)} />
         </>
       )}
-      <RemoveDriverButton driver={driver} legs={legs} />
+      <DaysOff collection="drivers" member={driver}>
+        <RemoveDriverButton driver={driver} legs={legs} />
+      </DaysOff>
       {asking && (
         <ConfirmSheet
           title={t('team.drivers.suspendTitle', { name })}

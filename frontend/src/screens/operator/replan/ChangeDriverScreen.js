@@ -1,4 +1,4 @@
-import { openLegsOf } from '@kerbtime/domain/plan';
+import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, CardList, GroupTitle, KerbButton } from '../../../components/ui';
@@ -13,7 +13,7 @@ import useReplan from './useReplan';
 function DriverChoices({ replan, leg }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { driverOptions } = useCrewOptions(replan.plan);
+  const { driverOptions } = useCrewOptions(replan.plan, stopsOfLeg(replan.plan, leg.id));
 
   function choose({ value: driverId, label: name }) {
     replan.submit({

@@ -1,5 +1,5 @@
 import { openLegsOf, stopsOfLeg } from '@kerbtime/domain/plan';
-import { headCounts, markedIfKept, seatsNeeded, waitingAt } from '@kerbtime/domain/route';
+import { headCounts, markedIfKept, waitingAt } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
@@ -46,7 +46,7 @@ function VehicleChoices({ replan, leg }) {
   const navigation = useNavigation();
   const [driverId, setDriverId] = useState(SAME_DRIVER);
   const stops = stopsOfLeg(replan.plan, leg.id);
-  const { driverOptions, vehicleOptions } = useCrewOptions(replan.plan, seatsNeeded(stops));
+  const { driverOptions, vehicleOptions } = useCrewOptions(replan.plan, stops);
   const otherDrivers = driverOptions.filter(({ value }) => value !== leg.driverId);
   const otherVehicles = vehicleOptions.filter(({ value }) => value !== leg.vehicleId);
 

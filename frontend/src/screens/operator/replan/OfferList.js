@@ -110,7 +110,7 @@ export default function OfferList({ plan, place, seats, exceptLegId, onPick, chi
       }
       ListFooterComponent={
         plan.state === 'planned' ? null : (
-          <SpareVehicleCard plan={plan} seats={seats} onPick={onPick} />
+          <SpareVehicleCard plan={plan} place={place} seats={seats} onPick={onPick} />
         )
       }
     />

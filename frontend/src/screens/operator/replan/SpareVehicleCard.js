@@ -1,4 +1,4 @@
-import { spareOffer } from '@kerbtime/domain/plan';
+import { loneStopAt, spareOffer } from '@kerbtime/domain/plan';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KerbButton, KerbCard, KerbText, PickerField } from '../../../components/ui';
@@ -10,11 +10,11 @@ import useCrewOptions from './useCrewOptions';
 const firstPossible = (options) => options.find(({ disabled }) => !disabled)?.value;
 
 /** Offers a pickup to a vehicle that is not in the run yet, as a leg of its own. */
-export default function SpareVehicleCard({ plan, seats, onPick }) {
+export default function SpareVehicleCard({ plan, place, seats, onPick }) {
   const { t } = useTranslation();
   const { vehicles } = useCompany();
   const legId = useNewId();
-  const { driverOptions, vehicleOptions } = useCrewOptions(plan, seats);
+  const { driverOptions, vehicleOptions } = useCrewOptions(plan, [loneStopAt(plan, place)], seats);
   const [crew, setCrew] = useState(null);
 
   if (!crew) {

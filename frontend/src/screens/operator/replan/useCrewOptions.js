@@ -1,21 +1,22 @@
-import { busyDuring, spareVehicles, spareDrivers } from '@kerbtime/domain/plan';
+import { spareDrivers, spareVehicles } from '@kerbtime/domain/plan';
+import { seatsNeeded } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import useBusyText from '../../../components/plans/useBusyText';
-import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
+import useWhoIsFree from '../../../components/plans/useWhoIsFree';
 import { useCompany } from '../../../context/CompanyContext';
 
-const AVAILABILITY_TONES = { free: 'good', busy: 'warn' };
+const AVAILABILITY_TONES = { free: 'good', notFree: 'warn' };
 
-/** The company's drivers, and its vehicles for `seats` people, as options for a leg of the run. */
-export default function useCrewOptions(plan, seats = 0) {
+/** The company's drivers, and its vehicles for `seats` people, as options for serving these `stops`. */
+export default function useCrewOptions(plan, stops, seats = seatsNeeded(stops)) {
   const { t } = useTranslation();
-  const busyText = useBusyText();
   const { drivers, vehicles } = useCompany();
-  const busy = busyDuring({ ...plan, runId: plan.id }, useLegsAndAlerts().data?.legs ?? []);
+  const { notFree, concernsOf } = useWhoIsFree(plan, stops);
 
-  const availabilityText = ({ availability, otherLeg }) =>
-    availability === 'busy' ? busyText(otherLeg) : t(`replan.availability.${availability}`);
+  const availabilityText = (choice) =>
+    choice.availability === 'notFree'
+      ? concernsOf(choice).join('\n')
+      : t(`replan.availability.${choice.availability}`);
 
   const optionFor = (choice) => ({
     value: choice.id,
@@ -24,13 +25,13 @@ export default function useCrewOptions(plan, seats = 0) {
   });
 
   return {
-    driverOptions: spareDrivers(plan, { drivers, busy }).map((driver) => ({
+    driverOptions: spareDrivers(plan, { drivers, notFree }).map((driver) => ({
       ...optionFor(driver),
       icon: 'person',
       label: driver.name,
       detail: availabilityText(driver),
     })),
-    vehicleOptions: spareVehicles(plan, { vehicles, busy, seats }).map((vehicle) => ({
+    vehicleOptions: spareVehicles(plan, { vehicles, notFree, seats }).map((vehicle) => ({
       ...optionFor(vehicle),
       icon: 'bus',
       label: vehicle.plate,

@@ -2,7 +2,7 @@ import { seatsNeeded, spanOf } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import useCrewConcerns from '../../../components/plans/useCrewConcerns';
+import useWhoIsFree from '../../../components/plans/useWhoIsFree';
 import PickupClock from '../../../components/stops/PickupClock';
 import {
   Glyph,
@@ -24,7 +24,7 @@ export default function RouteCard({ plan, route, maxRideMin, onShow }) {
   const { t } = useTranslation();
   const { map } = useServices();
   const vehicle = useCompany().vehicles.find(({ id }) => id === route.vehicleId);
-  const concerns = useCrewConcerns(plan, stops).concernsOf(vehicle ?? {});
+  const concerns = useWhoIsFree(plan, stops).concernsOf(vehicle ?? {});
   const plate = vehicle?.plate ?? t('dispatch.noVehicle');
   const { from, until } = spanOf(plan, stops);
   const isTimed = stops.every((stop) => stop.pickupTime !== null);

@@ -55,7 +55,7 @@ function SuggestionPage({ draft, choices, onChoose }) {
   const navigation = useNavigation();
   const totalsText = useTotalsText();
   const { newId, suggestions } = useServices();
-  const { drivers } = useCompany();
+  const { vehicles, drivers } = useCompany();
   const legs = useLegsAndAlerts().data?.legs ?? [];
   const [isAdjusting, setAdjusting] = useState(false);
   // Accepting changes the draft, which must not start another search as the screen slides away.
@@ -73,7 +73,7 @@ function SuggestionPage({ draft, choices, onChoose }) {
 
   function accept() {
     setReplacedPlan(plan);
-    draft.edit(...acceptanceEdits(proposal, { drivers, legs }));
+    draft.edit(...acceptanceEdits(proposal, { vehicles, drivers, legs }));
     navigation.goBack();
   }
 

@@ -25,6 +25,7 @@ import useFormat from '../../../hooks/useFormat';
 const DUTY_LOOKS = {
   free: { tone: 'neutral' },
   assigned: { tone: 'info', icon: 'calendar-outline' },
+  off: { tone: 'warn', icon: 'calendar-clear' },
   onRoad: { tone: 'good', icon: 'navigate' },
 };
 
@@ -73,7 +74,7 @@ function FleetCard({ vehicle, duty, onPress }) {
 /** The company's vehicles. */
 export default function FleetScreen({ navigation }) {
   const { t } = useTranslation();
-  const { vehicles } = useCompany();
+  const { vehicles, today } = useCompany();
   const board = useLegsAndAlerts();
   const canScan = useCanScan();
 
@@ -110,7 +111,7 @@ export default function FleetScreen({ navigation }) {
             renderItem={({ item }) => (
               <FleetCard
                 vehicle={item}
-                duty={vehicleDuty(item, legs)}
+                duty={vehicleDuty(item, legs, today)}
                 onPress={() => navigation.navigate('VehicleForm', { vehicleId: item.id })}
               />
             )}

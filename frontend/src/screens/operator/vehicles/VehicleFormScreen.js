@@ -1,9 +1,17 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { samePlateAs, vehicleSchema } from '@kerbtime/domain/company';
 import { useState } from 'react';
-import { useController, useForm } from 'react-hook-form';
+import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { BoundInput, FormPage, GlyphButton, KerbButton, MomentField } from '../../../components/ui';
+import DaysOff from '../../../components/company/DaysOff';
+import {
+  BoundField,
+  BoundInput,
+  FormPage,
+  GlyphButton,
+  MomentField,
+  PickerField,
+} from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useNewId from '../../../hooks/useNewId';
@@ -32,6 +40,7 @@ function useVehicleForm({ vehicleId, scan }) {
       makeModel: known.makeModel ?? '',
       seats: String(known.seats ?? ''),
       regExpiry: known.regExpiry ?? null,
+      usualDriverId: known.usualDriverId ?? null,
       scanned: saved?.scanned ?? Boolean(scan?.details),
     },
   });
@@ -41,10 +50,11 @@ function useVehicleForm({ vehicleId, scan }) {
 /** The fields of a `useVehicleForm` form. */
 function VehicleFields({ form: { control, setFocus } }) {
   const { t } = useTranslation();
-  const { value: expiry, onChange: setExpiry } = useController({
-    control,
-    name: 'regExpiry',
-  }).field;
+  const { drivers } = useCompany();
+  const driverOptions = [
+    { value: null, label: t('fleet.form.noUsualDriver') },
+    ...drivers.map(({ id, name }) => ({ value: id, label: name })),
+  ];
   return (
     <>
       <BoundInput
@@ -74,18 +84,22 @@ function VehicleFields({ form: { control, setFocus } }) {
         mono
         inputMode="numeric"
       />
-      <MomentField
+      <BoundField
+        as={MomentField}
+        control={control}
+        name="regExpiry"
         mode="date"
         label={t('fleet.form.regExpiry')}
-        value={expiry}
-        onChange={setExpiry}
+        clearLabel={t('fleet.form.noExpiry')}
       />
-      {expiry && (
-        <KerbButton
-          fill="none"
-          size="small"
-          label={t('fleet.form.noExpiry')}
-          onPress={() => setExpiry(null)}
+      {drivers.length > 0 && (
+        <BoundField
+          as={PickerField}
+          control={control}
+          name="usualDriverId"
+          label={t('fleet.form.usualDriver')}
+          hint={t('fleet.form.usualDriverHint')}
+          options={driverOptions}
         />
       )}
     </>
@@ -100,7 +114,9 @@ export default function VehicleFormScreen({ route }) {
   const { id, saved, form } = useVehicleForm({ vehicleId, scan });
   const [deleting, setDeleting] = useState(false);
   const [isDeleted, setDeleted] = useState(false);
-  const save = useRecordSave(form, { id, records: useCompany().vehicles, send: fleet.save });
+  const { vehicles } = useCompany();
+  const latest = vehicles.find((vehicle) => vehicle.id === vehicleId);
+  const save = useRecordSave(form, { id, records: vehicles, send: fleet.save });
 
   return (
     <FormPage
@@ -122,6 +138,7 @@ export default function VehicleFormScreen({ route }) {
     >
       {scan && <ScannedDocument scan={scan} />}
       <VehicleFields form={form} />
+      {latest && <DaysOff collection="vehicles" member={latest} />}
       {deleting && (
         <DeleteVehicleSheet
           vehicle={saved}

@@ -9,9 +9,9 @@ import { useFromPositions } from '../../../../context/PositionsContext';
  */
 export default function useAttention(date) {
   const { legs = [], alerts = [] } = useLegsAndAlerts().data ?? {};
-  const { company, drivers, today } = useCompany();
+  const { company, drivers, vehicles, today } = useCompany();
   return useFromPositions(({ now, positions }) => {
-    const all = attentionList({ legs, positions, drivers, alerts, now });
+    const all = attentionList({ legs, positions, drivers, vehicles, alerts, now });
     const byDay = attentionByDay(all, { legs, today, zone: company });
     const otherDates = [...byDay.keys()].filter((day) => day !== date).sort();
     return {

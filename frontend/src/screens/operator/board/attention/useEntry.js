@@ -4,6 +4,8 @@ import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useDriver from '../../../../components/legs/useDriver';
 import useRefusalText from '../../../../components/legs/useRefusalText';
+import { clashFacts } from '../../../../components/plans/clashFacts';
+import useCrewNames from '../../../../components/plans/useCrewNames';
 import { useCompany } from '../../../../context/CompanyContext';
 import { useLegsAndAlerts } from '../../../../context/LegsAndAlertsContext';
 import useFormat from '../../../../hooks/useFormat';
@@ -17,6 +19,9 @@ const KIND_LOOKS = {
   not_started: { tone: 'bad', icon: 'alarm' },
   handover: { tone: 'warn', icon: 'swap-horizontal' },
   overfull: { tone: 'bad', icon: 'people' },
+  clash: { tone: 'bad', icon: 'git-compare' },
+  endangered: { tone: 'bad', icon: 'timer' },
+  day_off: { tone: 'bad', icon: 'calendar-clear' },
   unseen_change: { tone: 'warn', icon: 'eye-off' },
   unseen_cancellation: { tone: 'warn', icon: 'eye-off' },
   stale: { tone: 'warn', icon: 'cloud-offline' },
@@ -37,6 +42,7 @@ function useEntryText({ entry, leg, guest, driver }) {
   const refusalText = useRefusalText();
   const { company, today } = useCompany();
   const time = (instant) => format.runTime(instant, { ...company, date: today });
+  const crew = useCrewNames(entry.crewIds);
   const driverName = driver?.name ?? t('legs.actors.driver');
 
   function refusedTap() {
@@ -60,6 +66,8 @@ function useEntryText({ entry, leg, guest, driver }) {
       count: entry.count,
       names: entry.names,
       context: leg.direction,
+      crew,
+      ...(entry.clash && clashFacts(entry.clash, time)),
     };
   }
 

@@ -1,0 +1,50 @@
+import { isOffOn } from '@kerbtime/domain/company';
+import { clashesIn, crewIdsOf, scheduleOf } from '@kerbtime/domain/plan';
+import { isLongOver, plannedSpan } from '@kerbtime/domain/route';
+import { indexById } from '@kerbtime/domain/shared';
+import { differenceBy } from 'es-toolkit';
+
+// What the board says of a vehicle's or driver's day as a whole. Each entry is about the leg that
+// would need another, and has the `crewIds` of those who cannot serve it.
+
+function entryAbout(leg, crewIds) {
+  return {
+    legId: leg.id,
+    runId: leg.runId,
+    driverId: leg.driverId,
+    dueAt: plannedSpan(leg).from,
+    crewIds,
+  };
+}
+
+/** The clashes of the plans, and the legs that are `endangered` only as an earlier one runs late. */
+export function clashEntries({ legs, positions, now }) {
+  const legsById = indexById(legs);
+  const planned = clashesIn(scheduleOf(legs));
+  const expected = clashesIn(scheduleOf(legs, { positions, now }));
+  const isAhead = ({ later }) => legsById.get(later.legId).state === 'dispatched';
+  const endangered = differenceBy(expected, planned, ({ key }) => key).filter(isAhead);
+
+  const entryOf = (kind) => (clash) => ({
+    id: `${kind}/${clash.key}`,
+    kind,
+    clash,
+    minutes: clash.minutes,
+    ...entryAbout(legsById.get(clash.later.legId), clash.crewIds),
+  });
+  return [...planned.map(entryOf('clash')), ...endangered.map(entryOf('endangered'))].filter(
+    ({ legId }) => !isLongOver(legsById.get(legId), now),
+  );
+}
+
+/** The legs still to start whose vehicle or driver, among the `members`, is marked off that day. */
+export function dayOffEntries({ legs, members, now }) {
+  const membersById = indexById(members);
+  return legs
+    .filter((leg) => leg.state === 'dispatched' && !isLongOver(leg, now))
+    .flatMap((leg) => {
+      const offIds = crewIdsOf(leg).filter((id) => isOffOn(membersById.get(id) ?? {}, leg.date));
+      if (offIds.length === 0) return [];
+      return [{ id: `day_off/${leg.id}`, kind: 'day_off', ...entryAbout(leg, offIds) }];
+    });
+}

@@ -1,0 +1,67 @@
+import {
+  driverHours,
+  scheduleOf,
+  spanOfDuties,
+  vehicleDays,
+  withPlannedLegs,
+} from '@kerbtime/domain/plan';
+import { daysAround } from '@kerbtime/domain/shared';
+import { useTranslation } from 'react-i18next';
+import { BlankSlate, GroupTitle, LiveContent, VStack } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
+import { useFromPositions } from '../../../context/PositionsContext';
+import useLegsAround from '../board/useLegsAround';
+import DriverHoursCard from './DriverHoursCard';
+import IdleVehiclesCard from './IdleVehiclesCard';
+import VehicleDayCard from './VehicleDayCard';
+
+/** The timeline of a day whose `legs` have loaded. */
+function DayOfFleet({ date, legs }) {
+  const { t } = useTranslation();
+  const { days, hours } = useFromPositions((live) => {
+    const schedule = scheduleOf(legs, live);
+    return { days: vehicleDays(schedule, date), hours: driverHours(schedule, date) };
+  });
+  if (days.length === 0) {
+    return (
+      <BlankSlate
+        icon="bus-outline"
+        title={t('dispatch.timeline.empty')}
+        text={t('dispatch.timeline.emptyText')}
+      />
+    );
+  }
+
+  const span = spanOfDuties(days.flatMap(({ duties }) => duties));
+  return (
+    <VStack gap="m">
+      {days.map((day) => (
+        <VehicleDayCard key={day.vehicleId} {...day} span={span} date={date} />
+      ))}
+      <IdleVehiclesCard usedIds={days.map(({ vehicleId }) => vehicleId)} date={date} />
+      {hours.length > 0 && (
+        <>
+          <GroupTitle>{t('dispatch.timeline.hours')}</GroupTitle>
+          <DriverHoursCard hours={hours} />
+        </>
+      )}
+    </VStack>
+  );
+}
+
+/**
+ * Each vehicle's legs and empty drives on a day, and the drivers' hours. It scrolls with its parent.
+ * Unsaved `plans` are shown as if they were saved.
+ */
+export default function VehicleTimeline({ date, plans = [] }) {
+  const { today } = useCompany();
+  // Today's legs come with those of all later days, so a clash across midnight shows too.
+  const live = useLegsAround(date < today ? date : today);
+  const timed = plans.filter((plan) => plan.meetingAt !== null);
+  const isNear = (leg) => daysAround(date).includes(leg.date);
+  return (
+    <LiveContent live={live}>
+      {(legs) => <DayOfFleet date={date} legs={withPlannedLegs(legs, timed).filter(isNear)} />}
+    </LiveContent>
+  );
+}
