@@ -1,6 +1,7 @@
 import { placeKey } from '@kerbtime/domain/company';
 import { fingerprint, foldText } from '@kerbtime/domain/shared';
 import { mapValues, pickBy } from 'es-toolkit';
+import { COUNT_FIELDS, NAME_FIELDS } from './bookingFields.js';
 
 // An imported guest has a `source`, and a guest who was typed in has null.
 //
@@ -74,12 +75,22 @@ export const newSource = ({ listId, bookingId, layoutKey = null, agencyId = null
 export const hasSameHeaders = (list, source) =>
   list.layoutKey !== null && source?.layoutKey === list.layoutKey;
 
+/** The columns that feed a field, where that is not just the one of its own name. */
+const COLUMNS_OF = {
+  name: NAME_FIELDS,
+  partySize: COUNT_FIELDS,
+  note: ['room', 'luggage', 'note'],
+};
+
+const hasColumnFor = (field, { mapping }) =>
+  (COLUMNS_OF[field] ?? [field]).some((column) => mapping.includes(column));
+
 /**
  * Whether a row gives a field. An empty cell gives it, as blank, only in a list with the same
- * headers as the guest's own. A pasted message that has no phone number does not erase one.
+ * headers as the guest's own. A list that has no phone numbers does not erase one.
  */
 export const listGivesField = (field, { booking, known }, list) =>
-  booking[field] !== null || hasSameHeaders(list, known.source);
+  booking[field] !== null || (hasSameHeaders(list, known.source) && hasColumnFor(field, list));
 
 /** The row's hashes for the fields that it gives, and the guest's earlier ones for the rest. */
 export function latestHashes({ booking, known }, list) {

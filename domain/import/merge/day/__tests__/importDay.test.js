@@ -168,6 +168,12 @@ describe('a booking for several days', () => {
     expect(outline(after)[1]).toBe('17 09:00 Spa: Anna Weber');
   });
 
+  test('keeps an e-mail address that only another list has a column for', () => {
+    const withAddress = imported(office, [row(ANNA, { Email: 'anna@example.com' }), row(LUC)]);
+    const [first] = imported(imported(withAddress, WEEK), WEEK).plans;
+    expect(guestNamed(first, ANNA).email).toBe('anna@example.com');
+  });
+
   test('keeps its later days when a list of one day has it too', () => {
     expect(outline(imported(office, [row(ANNA), row(LUC)]))).toEqual(outline(office));
   });
