@@ -6,6 +6,7 @@ import { entriesByKind } from '../entries.js';
 import { isActive, knownBookings } from '../knownBookings.js';
 import { identityOf } from '../sources.js';
 import { returnChanges } from './dayReturns.js';
+import { isSurelySame } from './rides.js';
 
 const hasLink = ({ guests }) => guests[0].trackToken !== null;
 
@@ -17,7 +18,7 @@ function originTracker({ heldRuns, runs }) {
   const origins = new Map();
   function note(runId, bookings) {
     for (const known of bookings.filter(({ source }) => source)) {
-      if (!origins.has(identityOf(known))) origins.set(identityOf(known), { runId, ...known });
+      if (!origins.has(identityOf(known))) origins.set(identityOf(known), { runId, known });
     }
   }
 
@@ -38,8 +39,9 @@ function originTracker({ heldRuns, runs }) {
     );
     return ({ booking }) => {
       const origin = origins.get(identityOf(booking));
-      if (!origin || held.has(identityOf(booking)) || !firstRows.has(booking)) return [];
-      return origin.guests.map(({ id }) => ({ runId: origin.runId, guestId: id }));
+      const isSame = origin && (leaving.has(origin.known) || isSurelySame(booking, origin.known));
+      if (!isSame || held.has(identityOf(booking)) || !firstRows.has(booking)) return [];
+      return origin.known.guests.map(({ id }) => ({ runId: origin.runId, guestId: id }));
     };
   }
   return { note, originsIn };

@@ -1,6 +1,6 @@
 import { blankPlan, meetsInThePast } from '@kerbtime/domain/plan';
-import { fingerprint, foldText, groupedBy, indexById } from '@kerbtime/domain/shared';
-import { difference, partition } from 'es-toolkit';
+import { fingerprint, foldText, groupedBy } from '@kerbtime/domain/shared';
+import { difference, partition, uniqBy } from 'es-toolkit';
 import { isActive } from '../knownBookings.js';
 import { identityOf } from '../sources.js';
 import { tourKeyOf } from '../tours.js';
@@ -99,12 +99,11 @@ export function listedRuns(allRides, held, given) {
     return rides.map((ride) => ({ ride, tour, isPast, run: byRide.get(rideKeyOf(ride)) ?? run }));
   });
   const byRun = groupedBy(placed, ({ run }) => run.plan.id);
-  const runs = indexById(
-    [...open, ...placed.map(({ run }) => run)].map((run) => ({ ...run, id: run.plan.id })),
-  );
+  const runs = uniqBy([...open, ...placed.map(({ run }) => run)], ({ plan }) => plan.id);
 
-  return [...runs.values()]
-    .map(({ id: key, plan, known, isNew = false }) => {
+  return runs
+    .map(({ plan, known, isNew = false }) => {
+      const key = plan.id;
       const own = byRun.get(key) ?? [];
       const rides = own.map(({ ride }) => ride);
       const isChosen = choices.runs[key] ?? !own[0]?.isPast;

@@ -10,7 +10,7 @@ import { answersIn, entryContext, excessOf } from '../review.js';
 import { disagreeOn, identityOf } from '../sources.js';
 import { judgeAbsences } from './absences.js';
 import { listedRuns } from './listedRuns.js';
-import { daysOfBooking, listedRides } from './rides.js';
+import { daysOfBooking, isSurelySame, listedRides } from './rides.js';
 
 /** A booking of another run, without what holds for that run alone. */
 const asNewRide = (known) => ({
@@ -78,7 +78,9 @@ function withEntries(run, { absences, held, given }) {
   const plan = { ...run.plan, meeting: run.taken.meeting ?? run.plan.meeting };
   const context = entryContext({ ...given, plan }, [...absences.earlierLists, ...run.earlierLists]);
   function entryOf(match) {
-    const other = held.get(identityOf(match.booking))?.[0];
+    const other = held
+      .get(identityOf(match.booking))
+      ?.find((known) => isSurelySame(match.booking, known));
     const answer = answersIn(given.choices)(match.booking);
     const entry = bookingEntry({ ...match, answer, elsewhere: other && asNewRide(other) }, context);
     return run.changes.includes('returnTime') ? entry : withReturnChange(entry);
@@ -102,12 +104,10 @@ function withEntries(run, { absences, held, given }) {
   };
 }
 
+const unreviewed = (run) => ({ ...run, changes: [], asks: null, hotels: [] });
+
 const unticked = (run) => ({
-  ...run,
-  taken: {},
-  changes: [],
-  asks: null,
-  hotels: [],
+  ...unreviewed(run),
   entries: run.rides.map((ride) => leftOutEntry(ride, 'otherTour')),
 });
 
@@ -132,15 +132,14 @@ function foldedHotels(runs) {
   }));
 }
 
-function excessOfDay(runs) {
-  const chosen = runs.filter((run) => run.isChosen);
-  if (chosen.length > LIMITS.runsPerImport) {
-    return finding('imports.tooManyRuns', { limit: LIMITS.runsPerImport });
-  }
-  return (
-    chosen.map(({ plan, entries }) => excessOf(plan, entriesByKind(entries))).find(Boolean) ?? null
-  );
-}
+/** No booking is compared until enough runs are unticked. */
+const tooManyRuns = (listed) => ({
+  runs: listed.filter((run) => run.tour).map(unreviewed),
+  byKind: entriesByKind([]),
+  hotels: [],
+  agencies: [],
+  excess: finding('imports.tooManyRuns', { limit: LIMITS.runsPerImport }),
+});
 
 /**
  * As `reviewImport`, for all the tours and days of a list. In place of one plan, `given` has the
@@ -155,19 +154,22 @@ export function reviewDay(given) {
   const rides = listedRides(list.bookings, { date, today: dayInZone(now, company) });
   const outward = plans.filter((plan) => !plan.returnOf);
   const heldRuns = outward.map((plan) => ({ plan, known: knownBookings(plan) }));
+  const listed = listedRuns(rides, heldRuns, given);
+  if (listed.filter((run) => run.isChosen && run.tour).length > LIMITS.runsPerImport) {
+    return tooManyRuns(listed);
+  }
   const held = groupedBy(
     heldRuns.flatMap(({ known }) => known.filter(({ source }) => source)),
     identityOf,
   );
 
-  const listed = listedRuns(rides, heldRuns, given).map((run) =>
-    run.isChosen ? withMatches(run, given) : run,
-  );
-  const chosen = listed.filter((run) => run.isChosen);
+  const matched = listed.map((run) => (run.isChosen ? withMatches(run, given) : run));
+  const chosen = matched.filter((run) => run.isChosen);
   const absences = judgeAbsences(chosen, rides, given);
-  const runs = listed
+  const runs = matched
     .map((run) => (run.isChosen ? withEntries(run, { absences, held, given }) : unticked(run)))
     .filter((run) => run.entries.length > 0);
+  const excesses = runs.map(({ plan, entries }) => excessOf(plan, entriesByKind(entries)));
 
   const lines = list.skipped.filter((line) => line.reason !== 'header');
   const bookings = uniqBy(
@@ -182,7 +184,7 @@ export function reviewDay(given) {
     ]),
     hotels: foldedHotels(runs),
     agencies: listedAgencies(bookings, entryContext(given, absences.earlierLists).agencyIdOf),
-    excess: excessOfDay(runs),
+    excess: excesses.find(Boolean) ?? null,
     heldRuns,
     list,
   };

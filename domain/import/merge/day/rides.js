@@ -2,7 +2,7 @@ import { placeKey } from '@kerbtime/domain/company';
 import { dayPlus, dotted, groupedBy } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
 import { withHashes } from '../review.js';
-import { hashOfValue } from '../sources.js';
+import { agreeOn, hashOfValue } from '../sources.js';
 import { tourKeyOf } from '../tours.js';
 
 // A ride is a booking on one of its days. It has the booking's `key`, so that one answer holds for
@@ -80,4 +80,14 @@ export function rideFor(booking, plan) {
   const ride = asRide(booking);
   const isOnDay = ride.date && ride.lastDate && ride.date < plan.date && plan.date <= ride.lastDate;
   return isOnDay ? { ...ride, firstDate: ride.date, date: plan.date } : ride;
+}
+
+/** Whether a ride is another run's booking of the same identity. Two Smiths can share a hotel. */
+export function isSurelySame(ride, known) {
+  const { name, reference, phone } = ride.hashes;
+  const isAnotherOfItsDays = ride.lastDate !== null && agreeOn('firstDate', ride, known);
+  return (
+    Boolean(name && (reference || phone)) ||
+    (isAnotherOfItsDays && agreeOn('partySize', ride, known))
+  );
 }

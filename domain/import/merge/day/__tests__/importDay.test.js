@@ -46,6 +46,15 @@ describe('a first export', () => {
     expect(imported(NEW_OFFICE, [row(ANNA, { Status: 'Cancelled' })]).plans).toEqual([]);
   });
 
+  test('gives no link to someone who only has the same name and hotel', () => {
+    const unnumbered = { Reference: undefined };
+    const { plans } = imported(NEW_OFFICE, [
+      row(ANNA, unnumbered),
+      row(ANNA, { ...WALK, ...unnumbered }),
+    ]);
+    expect(guestNamed(plans[1], ANNA).copyOf).toBeNull();
+  });
+
   test('gives two dispatchers the same runs', () => {
     const ids = () => imported(NEW_OFFICE, DAY).plans.map(({ id }) => id);
     expect(ids()).toEqual(ids());
