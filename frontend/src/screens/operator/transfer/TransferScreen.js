@@ -5,6 +5,7 @@ import { useEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import ContactFields from '../../../components/guests/ContactFields';
+import LanguageField from '../../../components/guests/LanguageField';
 import {
   BoundField,
   BoundInput,
@@ -21,7 +22,15 @@ import useStored from '../../../hooks/useStored';
 import TransferPlaces from './TransferPlaces';
 import TransferTimes from './TransferTimes';
 
-const BLANK = { hotel: null, flight: '', time: null, name: '', partySize: '', note: '' };
+const BLANK = {
+  hotel: null,
+  flight: '',
+  time: null,
+  name: '',
+  partySize: '',
+  note: '',
+  lang: null,
+};
 
 function TransferForm({ opening, onAirportUsed }) {
   const { t } = useTranslation();
@@ -79,6 +88,13 @@ function TransferForm({ opening, onAirportUsed }) {
         placeholder={t('transfer.luggageExample')}
       />
       <ContactFields control={control} />
+      <BoundField
+        as={LanguageField}
+        control={control}
+        name="lang"
+        label={t('planner.guest.lang')}
+        noneLabel={t('planner.guest.runLang')}
+      />
       <LeaveGuard when={formState.isDirty && !runId} />
     </ScrollPage>
   );

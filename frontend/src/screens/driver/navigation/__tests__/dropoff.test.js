@@ -1,5 +1,5 @@
 import { at } from '@kerbtime/domain/route/__tests__/samples';
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { PLACES } from '../../../../../../test/fakes/geo.js';
 import { expectText, openMap, pass, press } from './openMap';
 import { DROPOFF } from './samples';
@@ -59,4 +59,10 @@ test('Finish is enabled by the last drop-off', async () => {
     await press(`Dropped off: ${hotel.name}`);
   }
   expect(screen.getByLabelText('Finish')).toBeEnabled();
+});
+
+test('an arriving guest’s name can be shown full-screen', async () => {
+  await board();
+  await fireEvent.press(screen.getAllByRole('button', { name: 'Show name' })[0]);
+  expect(screen.getByRole('heading', { name: 'Anna' })).toBeOnTheScreen();
 });

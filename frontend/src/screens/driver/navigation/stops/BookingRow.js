@@ -1,3 +1,4 @@
+import { isOpenLeg, startsAtMeeting } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import GuestStatusTag from '../../../../components/runs/GuestStatusTag';
@@ -6,6 +7,7 @@ import useHandOff from '../../../../hooks/useHandOff';
 import { TIGHT_TEXT } from '../../../../theme/theme';
 import { callUrl, whatsAppUrl } from '../../../../utils/contactUrls';
 import MarkButtons from './MarkButtons';
+import NameSignButton from './NameSignButton';
 import { useTimeline } from './TimelineContext';
 
 /** Calls a guest who has a phone, or opens their WhatsApp chat, which pauses sharing. */
@@ -50,6 +52,8 @@ export default function BookingRow({ stop, guest, detail }) {
   const { t } = useTranslation();
   const { leg } = useTimeline();
   const isWaiting = guest.status === 'pending' && !guest.cancelled;
+  // A return's guests know their vehicle, and an arrival's have to be found.
+  const isArriving = startsAtMeeting(leg) && !leg.returnOf && isOpenLeg(leg) && !guest.cancelled;
   const party = (
     <KerbText tone="quiet" {...TIGHT_TEXT}>
       {t('common.people', { count: guest.partySize })}
@@ -67,6 +71,7 @@ export default function BookingRow({ stop, guest, detail }) {
           {guest.note}
         </KerbText>
       )}
+      {isArriving && <NameSignButton name={guest.name} />}
     </>
   );
 
