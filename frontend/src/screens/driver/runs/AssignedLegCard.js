@@ -14,15 +14,18 @@ import {
   StateTag,
   ThinRule,
 } from '../../../components/ui';
+import useFormat from '../../../hooks/useFormat';
 import useLegChanges from '../../../hooks/useLegChanges';
 
 /** One of a driver's legs. It opens the Navigation map. */
 export default function AssignedLegCard({ leg, now }) {
   const { t } = useTranslation();
+  const format = useFormat();
   const navigation = useNavigation();
   const isChanged = useLegChanges(leg).length > 0;
   const isMissed = leg.state === 'dispatched' && isLongOver(leg, now);
   const isNew = leg.state === 'dispatched' && leg.seenVersion === 0;
+  const isToStay = leg.state !== 'cancelled' && leg.staysUntilAt > now;
   const size = dotted(
     t('common.stops', { count: stopsToServe(leg).length }),
     t('common.people', { count: headCounts(leg.stops).booked }),
@@ -42,6 +45,12 @@ export default function AssignedLegCard({ leg, now }) {
     >
       <LegCardHeading leg={leg} tag={tag()} detail={dotted(leg.runName, leg.vehicle.makeModel)} />
       <LegJourney leg={leg} />
+      {isToStay && (
+        <NoticeBox
+          icon="pause"
+          text={t('driver.runs.stay', { time: format.runTime(leg.staysUntilAt, leg) })}
+        />
+      )}
       {leg.state === 'in_progress' && (
         <NoticeBox tone="warn" icon="eye-off" text={t('driver.runs.sharingPaused')} />
       )}
