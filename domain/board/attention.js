@@ -4,7 +4,7 @@ import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
 import { clashEntries, dayOffEntries } from './crewEntries.js';
 import { isUnseenCancellation, legWarnings, nextDueAt } from './legWarnings.js';
 
-/** Each kind of entry, worst first, with what the dispatcher can do about it. */
+/** Each kind of entry, worst first, with what the dispatcher can do about it, unless that varies. */
 const ACTIONS = {
   left_unmarked: ['call_driver'],
   no_driver: ['choose_driver'],
@@ -14,9 +14,9 @@ const ACTIONS = {
   not_started: ['call_driver', 'message_driver'],
   handover: ['call_driver', 'message_driver'],
   overfull: ['change_vehicle'],
-  clash: ['change_vehicle', 'choose_driver'],
-  endangered: ['change_vehicle', 'choose_driver'],
-  day_off: ['change_vehicle', 'choose_driver'],
+  clash: null,
+  endangered: null,
+  day_off: null,
   unseen_change: ['call_driver', 'message_driver'],
   unseen_cancellation: ['call_driver', 'message_driver'],
   stale: ['call_driver', 'message_driver'],
@@ -110,5 +110,5 @@ export function attentionList({ legs: allLegs, positions, drivers, vehicles = []
     ...untoldEntries(allLegs, now),
     ...alertEntries(alerts, legs),
   ];
-  return worstFirst(entries, now).map((entry) => ({ ...entry, actions: ACTIONS[entry.kind] }));
+  return worstFirst(entries, now).map((entry) => ({ actions: ACTIONS[entry.kind], ...entry }));
 }

@@ -14,6 +14,7 @@ function entryAbout(leg, crewIds) {
     driverId: leg.driverId,
     dueAt: plannedSpan(leg).from,
     crewIds,
+    actions: crewIds.map((id) => (id === leg.vehicleId ? 'change_vehicle' : 'choose_driver')),
   };
 }
 

@@ -18,7 +18,7 @@ test('a clash is listed under its later leg', () => {
 
 test('a clash stays while the two legs share anyone', () => {
   expect(entriesOfSki([spa, skiAt('09:05', { vehicleId: 'bus' })])).toMatchObject([
-    { crewIds: ['driver'] },
+    { crewIds: ['driver'], actions: ['choose_driver'] },
   ]);
 });
 

@@ -156,6 +156,18 @@ describe('told times', () => {
   });
 });
 
+test('moving a run to one of its driver’s days off is warned of', () => {
+  const saved = aDispatchedPlan();
+  const plan = timed(edited(saved, { type: 'setDetails', details: { date: '2027-01-09' } }));
+  const daysOff = [{ from: '2027-01-09', to: '2027-01-10' }];
+  const { warnings } = reviewPlan(plan, {
+    ...FLEET,
+    drivers: [{ ...FLEET.drivers[0], daysOff }],
+    saved,
+  });
+  expect(warnings).toEqual([{ reason: 'plans.dayOff', params: { name: 'Marc' } }]);
+});
+
 test('a leg that is left with no booking is announced as cancelled', () => {
   const { warnings } = reviewOf(dispatched, cancel('guest-d'));
   expect(warnings).toMatchObject([{ reason: 'plans.legIdle', params: { legId: 'south' } }]);

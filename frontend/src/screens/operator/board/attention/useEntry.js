@@ -67,7 +67,7 @@ function useEntryText({ entry, leg, guest, driver }) {
       names: entry.names,
       context: leg.direction,
       crew,
-      ...(entry.clash && clashFacts(entry.clash, time)),
+      ...(entry.clash && clashFacts(entry.clash, (instant) => format.runTime(instant, leg))),
     };
   }
 
