@@ -1,5 +1,5 @@
 import { pickFields } from '@kerbtime/domain/shared';
-import { maxBy, takeRightWhile } from 'es-toolkit';
+import { sortBy, takeRightWhile } from 'es-toolkit';
 import { bookedAt, isWaiting } from './guests.js';
 import { haltsOf, openHaltOf } from './halts.js';
 import { stopsToServe } from './progress.js';
@@ -108,15 +108,22 @@ export function lastMarkAt(leg, visitId) {
   return Math.max(0, ...instants.filter(Boolean)) || null;
 }
 
+/** Where the last guest got off a dropoff, or its meeting point if nobody came. */
+function finalVisitOf(visits) {
+  const droppedAt = ({ alighting }) => Math.max(...alighting.map((guest) => guest.droppedAt));
+  const reached = visits.filter(({ alighting }) => alighting.length > 0);
+  return sortBy(reached, [droppedAt]).at(-1) ?? visits[0];
+}
+
 /**
  * The visits that are not served yet, in the order they will be. That is the plan's, but led by the
  * one that the driver chose, or else by the one where the vehicle stands. A leg is always bound
- * somewhere, so once all are served, the one that was served last is left.
+ * somewhere, so once all are served, its final visit is left.
  */
 export function visitsLeft(leg) {
   const visits = visitsOf(leg);
   const left = visits.filter((visit) => !visit.isServed);
-  if (left.length === 0) return [maxBy(visits.reverse(), ({ id }) => lastMarkAt(leg, id) ?? 0)];
+  if (left.length === 0) return [finalVisitOf(visits)];
 
   const withId = (visitId) => left.find(({ id }) => id === visitId);
   const first = withId(leg.chosenStopId) ?? withId(openHaltOf(leg)?.visitId);

@@ -2,13 +2,16 @@ import assert from 'node:assert/strict';
 import { attentionList, noShowSummary } from '@kerbtime/domain/board';
 import { viewForAgency, viewForGuest } from '@kerbtime/domain/guests';
 import {
+  boardingStop,
   bookedAt,
   findGuest,
-  isVisited,
+  headCounts,
+  isStopAhead,
   legStanding,
   nextVisitOf,
   PIN_GRACE_MS,
   roadStatusOf,
+  startsAtMeeting,
   stopsToServe,
   visitsLeft,
   visitsToDriveTo,
@@ -38,7 +41,7 @@ export function checkNewTimes({ stops }, now) {
 
 function timesAscend({ leg }) {
   const times = stopsToServe(leg)
-    .filter((stop) => !isVisited(stop))
+    .filter(isStopAhead)
     .map((stop) => stop.pickupTime);
   assert.deepEqual(
     times,
@@ -53,20 +56,25 @@ function trueLatenessMs({ van, leg, now }) {
   for (const visit of visitsToDriveTo(leg)) {
     clock += secondsBetween(spot, visit) * SECOND_MS;
     worst = Math.max(worst, clock - visit.dueAt);
-    [spot, clock] = [visit, Math.max(clock, visit.dueAt) + visit.bufferMin * MINUTE_MS];
+    if (visit.isForBoarding) clock = Math.max(clock, visit.dueAt);
+    [spot, clock] = [visit, clock + visit.bufferMin * MINUTE_MS];
   }
   return worst;
 }
 
 const isHeard = ({ van, leg }) => van.phone.hasSignal && isDriven(leg);
 
-function latenessIsFlagged(facts) {
-  const { leg, position, standing, now } = facts;
-  if (!isHeard(facts) || standing.arrivedAt || trueLatenessMs(facts) < 5 * MINUTE_MS) return;
+function attentionKinds({ leg, position, now }) {
   const positions = new Map([[leg.id, position]]);
   const entries = attentionList({ legs: [leg], positions, drivers: DRIVERS, alerts: [], now });
+  return entries.map(({ kind }) => kind);
+}
+
+function latenessIsFlagged(facts) {
+  const { standing } = facts;
+  if (!isHeard(facts) || standing.arrivedAt || trueLatenessMs(facts) < 5 * MINUTE_MS) return;
   assert.ok(
-    entries.some(({ kind }) => kind.startsWith('late_')),
+    attentionKinds(facts).some((kind) => kind.startsWith('late_')),
     'Dispatch is not warned',
   );
   assert.equal(roadStatusOf(standing), 'late', 'A late van is not shown as late');
@@ -129,13 +137,14 @@ function evidenceMatchesDrive(facts) {
   for (const pickup of pickupsOn(facts).filter(({ guest }) => guest.status === 'no_show')) {
     const { arrivedAt, waitedMs, isWholeWait, markedAt, plate } = noShowSummary(pickup);
     if (!arrivedAt) continue;
+    const place = boardingStop(facts.leg, pickup.stop);
     const stay = facts.van.stays.find(
       ({ spot, from, until }) =>
-        isSamePoint(spot, pickup.stop) && from <= arrivedAt + TIMING_SLACK_MS && until >= arrivedAt,
+        isSamePoint(spot, place) && from <= arrivedAt + TIMING_SLACK_MS && until >= arrivedAt,
     );
     if (!stay && !waitedMs) continue;
     const stoodMs = (until) => Math.min(until ?? arrivedAt, markedAt) - arrivedAt;
-    const leastMs = stoodMs(stay.untilByVisit[pickup.stop.id]) - TIMING_SLACK_MS;
+    const leastMs = stoodMs(stay.untilByVisit[place.id]) - TIMING_SLACK_MS;
     assert.ok(waitedMs <= stoodMs(stay.until) + TIMING_SLACK_MS, 'The evidence overstates a wait');
     assert.ok(!isWholeWait || waitedMs >= leastMs, 'It understates a wait');
     assert.ok(!waitedMs || stay.plates.has(plate), 'It names a van that was not there');
@@ -159,7 +168,16 @@ function validMarksStand({ van, leg, verdicts, displaced }) {
   }
 }
 
+function nobodyIsLeftInSilence(facts) {
+  const { van, leg } = facts;
+  const { waiting, onBoard } = headCounts(leg.stops);
+  const isAway = startsAtMeeting(leg) && metresBetween(van.spot, leg.meeting) > 1000;
+  if (!isHeard(facts) || !isAway || waiting === 0 || onBoard === 0) return;
+  assert.ok(attentionKinds(facts).includes('left_unmarked'), 'A guest is left without a word');
+}
+
 export const CHECKS = [
+  nobodyIsLeftInSilence,
   timesAscend,
   latenessIsFlagged,
   driverAgreesWithBoard,

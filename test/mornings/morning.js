@@ -1,5 +1,5 @@
 import { routesOf } from '@kerbtime/domain/plan';
-import { findGuest, legStanding } from '@kerbtime/domain/route';
+import { DIRECTIONS, findGuest, legStanding } from '@kerbtime/domain/route';
 import * as fc from 'fast-check';
 import { at } from '../../domain/route/__tests__/samples.js';
 import { checkNewTimes, CHECKS } from './checks.js';
@@ -17,8 +17,18 @@ const BOOKINGS_AT_STOPS = [
   ['south', ['gus']],
 ];
 
-const FIRST_PLAN = [
-  { type: 'setDetails', details: { date: '2027-01-08', meetingTime: '09:00', meeting: MEETING } },
+const MEETING_TIMES = { pickup: '09:00', dropoff: '08:45' };
+
+const firstPlan = (direction) => [
+  {
+    type: 'setDetails',
+    details: {
+      direction,
+      date: '2027-01-08',
+      meetingTime: MEETING_TIMES[direction],
+      meeting: MEETING,
+    },
+  },
   ...LEG_IDS.map((id, index) => ({
     type: 'addLeg',
     leg: { id, vehicleId: VEHICLES[index].id, driverId: DRIVERS[index].id },
@@ -29,11 +39,11 @@ const FIRST_PLAN = [
   })),
 ];
 
-/** Two vans stand at the depot, a few minutes before the first of their five stops is due. */
-function beginMorning() {
+/** Two vans stand at the depot, a few minutes before their first visits are due. */
+function beginMorning(direction) {
   const time = { now: at('08:38') };
   const server = createServer(time);
-  server.save(FIRST_PLAN);
+  server.save(firstPlan(direction));
   let lastId = 0;
   const morning = {
     time,
@@ -71,8 +81,8 @@ function syncAndCheck({ server, vans, time: { now }, verdicts, displaced }) {
 }
 
 /** Plays the steps, with every check after each. In the end all phones find signal. */
-export function playMorning(steps) {
-  const morning = beginMorning();
+export function playMorning(direction, steps) {
+  const morning = beginMorning(direction);
   for (const step of steps) {
     // No two things happen at the very same instant.
     morning.time.now += 1;
@@ -86,6 +96,10 @@ export function playMorning(steps) {
 
 /** The property that all that is said of a vehicle is true. `onMorning` hears each one played. */
 export const everyScreenIsTrue = (onMorning = () => {}) =>
-  fc.property(fc.array(anyStep, { maxLength: 60, size: 'max' }), (steps) => {
-    onMorning(playMorning(steps));
-  });
+  fc.property(
+    fc.constantFrom(...DIRECTIONS),
+    fc.array(anyStep, { maxLength: 60, size: 'max' }),
+    (direction, steps) => {
+      onMorning(playMorning(direction, steps));
+    },
+  );

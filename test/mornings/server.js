@@ -16,11 +16,12 @@ import {
   arrivalTimes,
   departureOf,
   etasToStore,
-  inDrivingOrder,
   meetingClock,
+  placesAhead,
   timeRoute,
   visitsToDriveTo,
 } from '@kerbtime/domain/route';
+import { APP_VERSION } from '@kerbtime/domain/shared';
 import { writePlan } from '@kerbtime/functions/src/plans/writePlan.js';
 import { DEPOT, secondsAlong } from './roads.js';
 
@@ -31,6 +32,7 @@ export const DRIVERS = ['marc', 'laia', 'pau', 'nuria'].map((id) => ({
   role: 'driver',
   companyId: COMPANY.id,
   active: true,
+  appVersion: APP_VERSION,
 }));
 export const DISPATCHER = { id: 'eva', uid: 'eva', role: 'dispatcher', companyId: COMPANY.id };
 
@@ -59,8 +61,8 @@ export function createServer(time) {
   function computeRun({ routes, ...run }) {
     const clock = meetingClock(run, records.run, COMPANY.timezone);
     function timed(route) {
-      const points = inDrivingOrder(run, route.stops);
       const departure = records.run && departureFor(route, clock.meetingAt);
+      const points = placesAhead(run, route.stops, departure);
       const hops = secondsAlong([departure?.from ?? points[0], ...points]);
       return {
         legId: route.legId,

@@ -1,6 +1,6 @@
 import { canUndoStart } from '@kerbtime/domain/driving';
 import { legWith } from '@kerbtime/domain/plan';
-import { isOpenLeg, isVisited, waitingAt } from '@kerbtime/domain/route';
+import { hasGuestsToServe, isOpenLeg, isVisited, waitingAt } from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import * as fc from 'fast-check';
 import { isDriven } from './phone.js';
@@ -14,8 +14,7 @@ const picked = (items, pick) => items[pick % items.length];
 /** The one of `items` that `pick` chooses, as a list that is empty if they are. */
 const oneOf = (items, pick) => (items.length > 0 ? [picked(items, pick)] : []);
 
-const waitingOn = (leg) =>
-  leg.stops.flatMap((stop) => waitingAt(stop).map((guest) => ({ stop, guest })));
+const waitingOn = (leg) => leg.stops.flatMap(waitingAt);
 
 const stopsAhead = (leg) => leg.stops.filter((stop) => !isVisited(stop));
 
@@ -26,7 +25,7 @@ export const aBooking = (id) => ({ id, name: id, partySize: 2, agencyId: 'agency
 export const aHotel = (id, point, fields) => ({ id, hotelName: id, ...point, ...fields });
 
 const forWaitingGuest = (editOf) => (facts) =>
-  oneOf(waitingOn(facts.leg), facts.pick).map(({ guest }) => ({
+  oneOf(waitingOn(facts.leg), facts.pick).map((guest) => ({
     guestId: guest.id,
     ...editOf(facts),
   }));
@@ -117,16 +116,17 @@ export const STEPS = {
   driverChoosesStop: {
     weight: 2,
     run({ van: { phone } }, { pick }) {
-      const chosen = isDriven(phone.leg) ? oneOf(waitingOn(phone.leg), pick) : [];
-      phone.tap(...chosen.map(({ stop }) => ({ type: 'drive_next', stopId: stop.id })));
+      const chosen = isDriven(phone.leg)
+        ? oneOf(phone.leg.stops.filter(hasGuestsToServe), pick)
+        : [];
+      phone.tap(...chosen.map((stop) => ({ type: 'drive_next', stopId: stop.id })));
     },
   },
   driverMarksFromAnywhere: {
     weight: 2,
     fields: { isNoShow: fc.boolean() },
     run({ van }, { isNoShow }) {
-      for (const { stop, guest } of oneOf(waitingOn(van.phone.leg), 0))
-        van.mark(stop, guest, isNoShow);
+      for (const guest of oneOf(waitingOn(van.phone.leg), 0)) van.mark(guest, isNoShow);
     },
   },
   signalGoes: {

@@ -1,12 +1,13 @@
-import { noShowTaps, pickUpTaps } from '@kerbtime/domain/driving';
+import { dropOffTaps, noShowTaps, pickUpTaps } from '@kerbtime/domain/driving';
 import {
+  boardingStop,
   findGuest,
   isOpenLeg,
   isStandingAt,
   isWaiting,
   nextVisitOf,
   noShowFrom,
-  waitingAt,
+  toDropAt,
 } from '@kerbtime/domain/route';
 import { isSamePoint, metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
 import { createPhone, isDriven } from './phone.js';
@@ -19,7 +20,7 @@ const STARTS_AHEAD_MS = 10 * MINUTE_MS;
 function isValidMark({ leg, driverId, stopId, guestId, isNoShow, now }) {
   const { stop, guest } = findGuest(leg.stops, guestId) ?? {};
   if (leg.driverId !== driverId || !isOpenLeg(leg) || stop?.id !== stopId) return false;
-  return isWaiting(guest) && (!isNoShow || now >= noShowFrom(stop, guest));
+  return isWaiting(guest) && (!isNoShow || now >= noShowFrom(boardingStop(leg, stop), guest));
 }
 
 /**
@@ -77,13 +78,15 @@ export function createVan(morning, legId) {
   };
 
   /** Presses Picked up or No-show, if the phone offers it. */
-  van.mark = (stop, guest, isNoShow) => {
+  van.mark = (guest, isNoShow) => {
     const { phone } = van;
     const { now } = time;
-    if (!isDriven(phone.leg) || (isNoShow && now < noShowFrom(stop, guest))) return;
-    if (metresBetween(van.spot, stop) <= GROUNDS_M) noteStay(stop);
+    const { stop } = findGuest(phone.leg.stops, guest.id);
+    const place = boardingStop(phone.leg, stop);
+    if (!isDriven(phone.leg) || (isNoShow && now < noShowFrom(place, guest))) return;
+    if (metresBetween(van.spot, place) <= GROUNDS_M) noteStay(place);
 
-    const kerb = { leg: phone.leg, visit: stop, fix: phone.fix };
+    const kerb = { leg: phone.leg, visit: place, fix: phone.fix };
     const tapId = phone.tap(...(isNoShow ? noShowTaps(kerb, guest) : pickUpTaps(kerb, [guest])));
     const mark = {
       tapId,
@@ -96,12 +99,17 @@ export function createVan(morning, legId) {
     if (isValidMark({ ...mark, ...facts })) van.validMarks.push(mark);
   };
 
-  /** Does what a careful driver would now: starts in time, and marks guests once they are due. */
+  /** Does what a careful driver would: starts in time, marks guests when due, and drops them off. */
   van.work = ({ areGuestsAbsent }) => {
-    const { stop, dueAt } = nextVisitOf(van.phone.leg);
-    if (time.now >= dueAt - STARTS_AHEAD_MS) van.start();
-    if (!stop || time.now < dueAt || !isStandingAt(van.phone.leg, stop)) return;
-    waitingAt(stop).forEach((guest) => van.mark(stop, guest, areGuestsAbsent));
+    const { phone } = van;
+    const visit = nextVisitOf(phone.leg);
+    if (time.now >= visit.dueAt - STARTS_AHEAD_MS) van.start();
+    if (!isDriven(phone.leg) || !isStandingAt(phone.leg, visit)) return;
+    if (visit.stop && toDropAt(visit.stop).length > 0) {
+      phone.tap(...dropOffTaps({ leg: phone.leg, visit, fix: phone.fix }));
+    }
+    if (time.now < visit.dueAt) return;
+    visit.boarding.filter(isWaiting).forEach((guest) => van.mark(guest, areGuestsAbsent));
   };
 
   /** A new driver comes with a phone of their own. The old one may still have taps to send. */

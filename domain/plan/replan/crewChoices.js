@@ -1,10 +1,11 @@
+import { needsNewerApp } from '@kerbtime/domain/route';
 import { legWith } from '../parts.js';
 
 // Who and what could take over a leg, best first. Each choice has an `availability`, and
 // `isPossible` where a save would accept it. `notFree` comes from `whyNotFree`.
 
 const POSSIBLE = ['free', 'notFree'];
-const BEST_FIRST = [...POSSIBLE, 'tooSmall', 'inRun', 'suspended'];
+const BEST_FIRST = [...POSSIBLE, 'tooSmall', 'inRun', 'oldApp', 'suspended'];
 
 function ranked(records, notFree, obstacleOf) {
   function choiceOf(record) {
@@ -19,6 +20,7 @@ export function spareDrivers(plan, { drivers, notFree }) {
   const present = drivers.filter((driver) => !driver.deleting);
   return ranked(present, notFree, (driver) => {
     if (!driver.active) return 'suspended';
+    if (needsNewerApp(driver, plan)) return 'oldApp';
     return legWith(plan, 'driverId', driver.id) ? 'inRun' : null;
   });
 }

@@ -149,6 +149,12 @@ describe('a dropoff', () => {
     });
   });
 
+  test('is not led back to the meeting point by a no-show that is marked last', () => {
+    const noShow = tapAt('17:16', 'no_show', { guestId: 'ben' });
+    const leg = after(ANNA_BOARDED, dropOffAt('17:15', 'anna'), noShow);
+    expect(idsOf(visitsLeft(leg))).toEqual(['isard']);
+  });
+
   test('can be finished by a dispatcher who says that everyone came along', () => {
     const taps = [...marksToFinish(aDropoff()), { type: 'finish' }];
     const steps = taps.map((tap) => tapAt('18:00', tap.type, { ...tap, role: 'dispatcher' }));

@@ -15,7 +15,7 @@ import {
 import { replayEdits } from '../../edits/replay.js';
 import { withLeg } from '../../edits/subjects.js';
 import { planProblems } from '../../problems.js';
-import { routesOf } from '../../routes.js';
+import { hasOutdatedTimes, routesOf } from '../../routes.js';
 import { bestDetour } from '../detours.js';
 
 const dispatched = aDispatchedPlan({ direction: 'dropoff' });
@@ -42,6 +42,11 @@ describe('the hotel of a guest on board', () => {
 test('the hotel of a no-show is left out of new times', () => {
   const [north] = routesOf(marked(dispatched, 'guest-b', 'no_show'));
   expect(north.stops.map(({ id }) => id)).toEqual(['a', 'c']);
+});
+
+test('the hotel of a no-show is timed again for a late booking there', () => {
+  const booking = { type: 'addGuest', stopId: 'b', guest: { id: 'eli', name: 'Eli' } };
+  expect(hasOutdatedTimes(edited(marked(dispatched, 'guest-b', 'no_show'), booking))).toBe(true);
 });
 
 test.each([

@@ -73,8 +73,8 @@ function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
   return (
     <TimelineContext value={{ leg, nextId, actions, isSteady: hasScrolled && isLaidOut }}>
       <FlatList
-        // A list scrolls by where it last measured its rows, so rows in a new order get a new list.
-        key={visits.map(({ id }) => id).join()}
+        // A list scrolls by where it last measured its rows, so a new layout gets a new list.
+        key={[leg.state, ...visits.map(({ id }) => id)].join()}
         testID="stops"
         data={visits}
         renderItem={renderVisit}
