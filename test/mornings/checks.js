@@ -96,12 +96,16 @@ function driverAgreesWithBoard(facts) {
   assert.ok(minutesApart <= (isPullingOut ? 1 : 0), 'They differ on how late the van is');
 }
 
-function checkStage({ stage }, { stop }, { van }) {
+function checkStage({ stage }, { stop }, { van, leg }) {
   if (stage === 'here') {
     assert.ok(
-      metresBetween(van.lastSyncedSpot, stop) <= 500,
+      metresBetween(van.lastSyncedSpot, boardingStop(leg, stop)) <= 500,
       '"Here" is said of a van that is not',
     );
+  }
+  if (stage === 'dropped_off') {
+    const wasThere = van.stays.some(({ spot }) => isSamePoint(spot, stop));
+    assert.ok(wasThere, '"Dropped off" is said at a hotel that the van never reached');
   }
   if (stage === 'on_way') {
     const hasUndoneStart = van.phone.hasSignal && van.phone.leg.state !== 'in_progress';
@@ -127,7 +131,7 @@ function linksAreTrue(facts) {
       'Guest and agency differ',
     );
     checkStage(view, pickup, facts);
-    if (view.stage !== 'on_way') continue;
+    if (view.stage !== (startsAtMeeting(leg) ? 'riding' : 'on_way')) continue;
     const etas = [agency.etas, standing.etas].map((each) => each?.[pickup.stop.id] ?? null);
     assert.deepEqual(etas, [view.eta, view.eta], 'Guest, agency and board differ on an ETA');
   }
