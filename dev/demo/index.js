@@ -3,7 +3,13 @@ import { agencyLink, guestLink } from '@kerbtime/domain/shared';
 import { stored } from '../server/records.js';
 import { AGENCIES, createDemoCompany, SAVED_PLACES } from './company.js';
 import { prepareDayToImport } from './day.js';
-import { saveArrival, saveRunToDispatch, saveRunToDrive, saveRunUnderWay } from './runs.js';
+import {
+  saveArrival,
+  saveReturn,
+  saveRunToDispatch,
+  saveRunToDrive,
+  saveRunUnderWay,
+} from './runs.js';
 import { simulateLeg } from './simulateLeg.js';
 
 /** Gives the link of the guest whom a run's first vehicle reaches last. */
@@ -35,6 +41,7 @@ export async function startDemo(linksUrl) {
   const toDrive = await saveRunToDrive(company);
   await saveRunToDispatch(company);
   await saveArrival(company);
+  await saveReturn(company, underWay);
   await prepareDayToImport(company);
   const agency = await stored(`agencies/${AGENCIES.sol.id}`);
 

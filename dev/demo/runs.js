@@ -1,5 +1,7 @@
+import { addVehicleEdits, applyEdits } from '@kerbtime/domain/plan';
+import { clockInZone, HOUR_MS } from '@kerbtime/domain/shared';
 import { PLACES } from '../../test/fakes/places.js';
-import { legFor, newRun, savePlan } from '../client/runs.js';
+import { legFor, newRun, returnFor, savePlan } from '../client/runs.js';
 import { AGENCIES, SAVED_PLACES } from './company.js';
 
 // These are the demo's runs, timed from now. All guests are invented, and their phone numbers come
@@ -48,6 +50,14 @@ export function saveRunUnderWay(company) {
     ],
   });
   return savePlan(company, run);
+}
+
+/** Sends the minibus to bring a run's guests home, four hours after their meeting. */
+export function saveReturn(company, pickup) {
+  const meetingTime = clockInZone(pickup.meetingAt + 4 * HOUR_MS, pickup);
+  const plan = returnFor(pickup, { meetingTime, withCrews: false });
+  const leg = { ...legFor(company, 0), vehicleId: company.vehicles[3].id };
+  return savePlan(company, applyEdits(plan, addVehicleEdits(plan, leg, company.vehicles)));
 }
 
 export function saveRunToDrive(company) {

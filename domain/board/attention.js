@@ -26,6 +26,7 @@ const ACTIONS = {
   refused_tap: ['call_driver', 'settle'],
   late_taps: ['call_driver', 'settle'],
   dispatcher_left: ['settle'],
+  out_of_step: ['review_offers'],
   untold: ['tell_guests'],
   left_open: ['close_leg'],
 };

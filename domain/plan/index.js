@@ -12,7 +12,7 @@ export {
   ownDriverId,
   vehiclesToOffer,
 } from './dispatch/crew.js';
-export { copyRunEdits, meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
+export { meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
 export { isSameHotel, pickupSlot } from './dispatch/placing.js';
 export { dropEdit, planRows, stepEdit } from './dispatch/rows.js';
 export {
@@ -55,11 +55,31 @@ export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
 export { obstacleToUnseenSave, reviewPlan } from './review.js';
 export { joiningEdits, withEmptyRunCancelled } from './rides/copies.js';
-export { bookingChanges, mainReturnOf, offerEdits, stepOffers } from './rides/inStep.js';
+export {
+  bookingChanges,
+  changesSinceDraft,
+  mainReturnOf,
+  offerEdits,
+  stepOffers,
+} from './rides/inStep.js';
 export { hasLinkExpired, rideKey } from './rides/links.js';
 export { repeatsOf } from './rides/repeats.js';
-export { emptyReturn, newReturn, returnDateOf } from './rides/returns.js';
-export { ridesByKey, ridesIn } from './rides/roundTrip.js';
+export {
+  emptyReturn,
+  hasRoomFor,
+  newReturn,
+  otherReturns,
+  returnDateOf,
+  returnMove,
+} from './rides/returns.js';
+export {
+  guestsReturningTwice,
+  isReturn,
+  missedPickupUpdates,
+  pickupIdOf,
+  ridesByKey,
+  ridesIn,
+} from './rides/roundTrip.js';
 export {
   awaitsRouting,
   hasOutdatedTimes,

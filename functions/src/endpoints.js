@@ -8,6 +8,7 @@ export * from './messages/index.js';
 export * from './places/index.js';
 export * from './plans/index.js';
 export * from './retention/index.js';
+export * from './rides/index.js';
 export * from './suggestions/index.js';
 export * from './taps/index.js';
 export * from './team/index.js';

@@ -1,7 +1,6 @@
-import { latestPlace, meetingFieldsOf, stopFieldsOf } from '@kerbtime/domain/company';
+import { latestPlace, meetingFieldsOf } from '@kerbtime/domain/company';
 import { clockInZone, dayInZone, dayPlus, pickFields } from '@kerbtime/domain/shared';
 import { meetingOf } from '../storage/assemble.js';
-import { planRows } from './rows.js';
 
 /** Whether the company's clock has passed a meeting at that `date` and `meetingTime`. */
 export function meetsInThePast({ date, meetingTime }, company, now) {
@@ -31,17 +30,4 @@ export function newRunDetails({ date, lastRun, places, company, now }) {
   const today = dayInZone(now, company);
   const isAhead = (day) => !meetsInThePast({ ...details, date: day }, company, now);
   return { ...details, date: [date, today, dayPlus(today, 1)].find(isAhead) };
-}
-
-/** A plan's details and hotels in their order, without its guests, times or vehicles. */
-export function copyRunEdits(plan, { places, newId }) {
-  const details = {
-    ...pickFields(plan, ['name', 'direction', 'meetingTime', 'staysUntil', 'bufferMin', 'lang']),
-    meeting: latestMeeting(places, plan.meeting),
-  };
-  const stops = planRows(plan)
-    .filter((row) => row.stop)
-    .map(({ stop }) => latestPlace(places, { ...stop, name: stop.hotelName }))
-    .map((place) => ({ id: newId(), ...stopFieldsOf(place) }));
-  return [{ type: 'setDetails', details }, ...stops.map((stop) => ({ type: 'addStop', stop }))];
 }

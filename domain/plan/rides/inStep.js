@@ -41,10 +41,13 @@ export function bookingChanges(runs) {
   return [...pickups.flatMap(changesOfRun), ...unmoved.flat()];
 }
 
-/** What a pickup has gained since its first return was drafted, as changes of the pickup. */
-export function changesSinceDraft(pickup, firstReturn) {
+/** What a pickup's only return lacks at its first save, as changes of that pickup among the `plans`. */
+export function changesSinceDraft(plan, plans) {
+  const siblings = plans.filter(({ returnOf }) => returnOf === plan.returnOf);
+  if (!isReturn(plan) || plan.version > 1 || siblings.length !== 1) return [];
+  const pickup = partnerOf(plan, plans);
   const known = ridesByKey(ridesIn([pickup]));
-  return changesOfRun({ saved: firstReturn, plan: pickup }).filter(({ key }) => known.has(key));
+  return changesOfRun({ saved: plan, plan: pickup }).filter(({ key }) => known.has(key));
 }
 
 /** The return that most of a run's people take. */
@@ -62,7 +65,8 @@ export function stepOffers(plans, changes) {
   const plansById = indexById(plans);
   const partners = new Map(plans.map((plan) => [plan.id, partnerOf(plan, plans)]));
 
-  return uniqBy(changes, subjectOf).flatMap((change) => {
+  const latest = uniqBy(changes, subjectOf).filter(({ runId }) => plansById.has(runId));
+  return latest.flatMap((change) => {
     const sides = isReturn(plansById.get(change.runId)) ? [home, out] : [out, home];
     const [from, to] = sides.map((rides) => rides.get(change.key));
     const target = to?.isBooked ? to.plan : partners.get(change.runId);

@@ -1,6 +1,6 @@
-import { bookedAt, seatsNeeded } from '@kerbtime/domain/route';
+import { bookedAt, guestsAt, isWaiting, seatsNeeded } from '@kerbtime/domain/route';
 import { dayPlus, indexById } from '@kerbtime/domain/shared';
-import { isSplit, openLegsOf, stopsOfLeg } from '../parts.js';
+import { isEditablePlan, isSplit, openLegsOf, stopsOfLeg } from '../parts.js';
 import {
   blankAfter,
   copiedStopEdits,
@@ -8,6 +8,7 @@ import {
   joiningEdits,
   withEmptyRunCancelled,
 } from './copies.js';
+import { isReturn } from './roundTrip.js';
 
 // A return is a dropoff whose `returnOf` names a pickup run. A pickup can have several.
 
@@ -48,6 +49,12 @@ export function hasRoomFor(plan, guest, vehicles) {
   const fits = (leg) =>
     seatsNeeded(stopsOfLeg(plan, leg.id)) + guest.partySize <= fleet.get(leg.vehicleId)?.seats;
   return !isSplit(plan) || openLegsOf(plan).some(fits);
+}
+
+/** The returns among a round trip's `plans` that a ride could move to: those that are still boarding. */
+export function otherReturns(ride, plans) {
+  const isBoarding = (plan) => isEditablePlan(plan) && guestsAt(plan.stops).some(isWaiting);
+  return plans.filter((plan) => isReturn(plan) && plan.id !== ride.plan.id && isBoarding(plan));
 }
 
 /** The `{ plan, edits }` of both returns when a ride moves to the `other`. */

@@ -11,6 +11,7 @@ const LISTED_FIELDS = ['id', 'state', 'date', 'name', 'meetingTime', 'timezone',
 const summaryOf = (plan) => ({
   ...pickFields(plan, LISTED_FIELDS),
   ...planTotals(plan),
+  returnOf: plan.returnOf,
   meetingName: plan.meeting?.name ?? null,
 });
 

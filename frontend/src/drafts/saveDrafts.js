@@ -1,5 +1,6 @@
 import { comesFrom, commitsOf, obstacleToUnseenSave, saveRequest } from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
+import { createDraft } from './createDraft';
 
 /** Refusals that a newer plan or newer times can put right. */
 const OUTDATED_REASONS = ['plans.runChanged', 'plans.timesOutdated', 'plans.timesExpired'];
@@ -66,4 +67,15 @@ export async function saveDrafts(drafts, context) {
     }
   }
   return { savedIds, failed };
+}
+
+/** Saves the `{ plan, edits }` of some runs in one commit, apart from any drafts that they have. */
+export function saveEditsTogether(changes, { services, companyId, company }) {
+  const drafts = changes.map(({ plan, edits }) => {
+    const draft = createDraft({ services, companyId, runId: plan.id });
+    const [refused] = draft.editFrom(plan, edits);
+    if (refused) throw refusal(refused.reason, refused.params);
+    return draft;
+  });
+  return saveTogether(drafts.filter(hasEdits), { runs: services.runs, company });
 }

@@ -18,6 +18,7 @@ import places from '../screens/operator/places';
 import planner from '../screens/operator/planner';
 import replan from '../screens/operator/replan';
 import reports from '../screens/operator/reports';
+import returns from '../screens/operator/returns';
 import suggest from '../screens/operator/suggest';
 import tell from '../screens/operator/tell';
 import tours from '../screens/operator/tours';
@@ -40,6 +41,7 @@ const OPERATOR_ROUTES = {
   ...planner,
   ...replan,
   ...reports,
+  ...returns,
   ...suggest,
   ...tell,
   ...tours,

@@ -39,12 +39,17 @@ export function createRunService({ call, watchRecords }) {
       watchRecords('runs', isRun(companyId, runId), listener),
     watchDay: (companyId, date, listener) =>
       watchRecords('runs', [ofCompany(companyId), where('date', '==', date)], listener),
+    watchReturns: (companyId, runId, listener) =>
+      watchRecords('runs', [ofCompany(companyId), where('returnOf', '==', runId)], listener),
     watchLatest: (companyId, listener) =>
       watchRecords(
         'runs',
         [ofCompany(companyId), orderBy('meetingAt', 'desc'), limit(1)],
         listener,
       ),
+    loadRoundTrip: ({ runId }) => call('loadRoundTrip', { runId }),
+    loadRides: async (token) => (token ? call('loadRides', { token }) : []),
+    declineOffers: (runId, changeIds) => call('declineOffers', { runId, changeIds }),
     load: (runId) => call('loadRun', { runId }),
     compute: (request) => call('computeRun', request),
     weighDetours: (request) => call('weighDetours', request),

@@ -2,6 +2,7 @@ import {
   assemblePlan,
   commitProblems,
   computeProblems,
+  isReturn,
   newClashes,
   planProblems,
   saveRunSchema,
@@ -12,6 +13,8 @@ import { sumBy } from 'es-toolkit';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
+import { markMissedPickups } from '../rides/missedPickups.js';
+import { readStepAlerts, writeStepAlerts } from '../rides/stepAlerts.js';
 import { countAdditions } from '../store/additions.js';
 import { checkedCompany, readCompany } from '../store/company.js';
 import { updateRunState } from '../taps/runState.js';
@@ -64,9 +67,12 @@ async function attemptSave(saves, { caller, input, geo, now }) {
     for (const run of submitted)
       vehicles.push(...(await checkWithCrew(transaction, company.id, run)));
     refuseUnconfirmed(clashes, input.confirmedClashes);
+    const alerting = { transaction, companyId: company.id, now };
+    const alerts = await readStepAlerts(alerting, runs);
     await countAdditions(company.id, additionsOf(submitted), now);
 
     endTurn(transaction);
+    writeStepAlerts(alerting, alerts);
     const save = { transaction, caller, now, vehicles, emptyDrives };
     return runs.map(({ stored, next, records }) =>
       assemblePlan(writePlan({ ...save, stored, next }, records)),
@@ -104,6 +110,8 @@ export const saveRun = {
       const subject = { companyId: caller.companyId, runId: plan.id };
       // A leg that the save left alone may have finished meanwhile, and have been the last one open.
       await updateRunState(subject);
+      const findsNoShow = guestsAt(plan.stops).some((guest) => guest.reopens);
+      if (isReturn(plan) || findsNoShow) await markMissedPickups(plan, caller.companyId);
       return stored.get(plan.id) ?? readPlan(subject);
     }
     const plans = await Promise.all(saves.map(savedPlan));

@@ -1,9 +1,11 @@
 import { correctedTapId, judgeTaps } from '@kerbtime/domain/driving';
+import { findGuest } from '@kerbtime/domain/route';
 import { groupedBy } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
 import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
+import { markMissedPickups } from '../rides/missedPickups.js';
 import { driverRef, legEventsRef, legRef } from '../store/refs.js';
 import { updateRunState } from './runState.js';
 import { writeEvents, writeLeg } from './tapWrites.js';
@@ -30,7 +32,7 @@ function recordOnLeg({ legId, taps, actor, now }) {
     const { leg, results, ...judged } = judgeTaps({ ...stored, taps, now });
     if (leg !== stored.leg) writeLeg(transaction, stored.leg, leg);
     writeEvents(transaction, judged);
-    return { leg, results, areLate: judged.areLate };
+    return { before: stored.leg, leg, results, areLate: judged.areLate };
   });
 }
 
@@ -41,13 +43,19 @@ const STATE_TAPS = ['start', 'undo_start', 'finish'];
 const canChangeState = ({ taps, actor, areLate }) =>
   actor.role === 'dispatcher' || areLate || taps.some(({ type }) => STATE_TAPS.includes(type));
 
+const concernsNoShow = (taps, leg) =>
+  taps.some(({ guestId }) => findGuest(leg.stops, guestId)?.guest.status === 'no_show');
+
 /** Applies or refuses each tap once, in order, and gives its result: see `judgeTaps`. */
 export async function recordTaps(allTaps, actor, now) {
   const allResults = [];
   for (const [legId, taps] of groupedBy(allTaps, (tap) => tap.legId)) {
-    const { leg, results, areLate } = await recordOnLeg({ legId, taps, actor, now });
+    const { before, leg, results, areLate } = await recordOnLeg({ legId, taps, actor, now });
     const anyApplied = results.some(({ outcome }) => outcome === 'applied');
     if (anyApplied && canChangeState({ taps, actor, areLate })) await updateRunState(leg);
+    if (anyApplied && [before, leg].some((version) => concernsNoShow(taps, version))) {
+      await markMissedPickups({ id: leg.runId }, leg.companyId);
+    }
     allResults.push(...results);
   }
   return allResults;

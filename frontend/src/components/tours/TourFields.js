@@ -2,7 +2,7 @@ import { meetingFieldsOf } from '@kerbtime/domain/company';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import PlaceChoice from '../places/PlaceChoice';
-import { BoundField, HStack, KerbText, MomentField, OnOffSwitch, VStack } from '../ui';
+import { BoundField, MomentField, SwitchField } from '../ui';
 
 function MeetingField({ value, onChange, ...field }) {
   const { t } = useTranslation();
@@ -14,21 +14,6 @@ function MeetingField({ value, onChange, ...field }) {
       onPick={(place) => onChange(meetingFieldsOf(place))}
       {...field}
     />
-  );
-}
-
-function StaySwitch({ value, onChange }) {
-  const { t } = useTranslation();
-  return (
-    <HStack gap="m">
-      <VStack grow>
-        <KerbText kind="detailStrong">{t('tours.stays')}</KerbText>
-        <KerbText kind="detail" tone="quiet">
-          {t('tours.staysHint')}
-        </KerbText>
-      </VStack>
-      <OnOffSwitch label={t('tours.stays')} value={value} onValueChange={onChange} />
-    </HStack>
   );
 }
 
@@ -52,7 +37,15 @@ export default function TourFields({ control, canReturn = true }) {
           clearLabel={t('tours.noReturn')}
         />
       )}
-      {returnTime && <BoundField as={StaySwitch} control={control} name="vehicleStays" />}
+      {returnTime && (
+        <BoundField
+          as={SwitchField}
+          label={t('tours.stays')}
+          hint={t('tours.staysHint')}
+          control={control}
+          name="vehicleStays"
+        />
+      )}
     </>
   );
 }

@@ -9,11 +9,18 @@ import PressField from './PressField';
  * A 'YYYY-MM-DD' day (`mode` 'date') or an 'HH:mm' time ('time'), from the phone's own picker. One
  * that is optional has a `clearLabel`, for the button that empties it.
  */
-export default function MomentField({ mode, value, onChange, clearLabel, ...field }) {
+export default function MomentField({
+  mode,
+  value,
+  onChange,
+  clearLabel,
+  startsOpen = false,
+  ...field
+}) {
   const { t } = useTranslation();
   const { MomentPicker } = useServices();
   const format = useFormat();
-  const [open, setOpen] = useState(false);
+  const [open, setOpen] = useState(startsOpen);
   const describe = mode === 'date' ? format.date : format.clock;
   return (
     <>

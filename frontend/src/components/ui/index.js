@@ -45,5 +45,6 @@ export { default as SeatGauge } from './SeatGauge';
 export { default as SheetFrame } from './SheetFrame';
 export { default as SheetList } from './SheetList';
 export { default as StateTag } from './StateTag';
+export { default as SwitchField } from './SwitchField';
 export { default as ThinRule } from './ThinRule';
 export { default as VStack } from './VStack';

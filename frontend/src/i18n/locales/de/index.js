@@ -11,6 +11,7 @@ import places from './places.json';
 import planner from './planner.json';
 import plans from './plans.json';
 import replan from './replan.json';
+import returns from './returns.json';
 import suggest from './suggest.json';
 import sync from './sync.json';
 import taps from './taps.json';
@@ -33,6 +34,7 @@ export default {
   planner,
   plans,
   replan,
+  returns,
   suggest,
   sync,
   taps,

@@ -1,6 +1,8 @@
+import { isReturn } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import PickupTag from '../../../components/legs/PickupTag';
+import MissedPickupTag from '../../../components/rides/MissedPickupTag';
 import { HStack, KerbText, QuickButton, ScrollSheet, ThinRule } from '../../../components/ui';
 import useAction from '../../../hooks/useAction';
 import GuestContact from './GuestContact';
@@ -42,6 +44,7 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
         <KerbText kind="strong">{t('common.people', { count: guest.partySize })}</KerbText>
         <PickupTag leg={leg} guest={guest} />
       </HStack>
+      <MissedPickupTag guest={guest} />
       <GuestFacts {...pickup} />
       {isBooked && <GuestMarks {...pickup} mark={mark} />}
       <ThinRule />
@@ -49,6 +52,13 @@ export default function LegGuestSheet({ leg, stop, guest, onClose }) {
       {isBooked && guest.status !== 'picked_up' && (
         <HStack wrap>
           <QuickButton icon="bus" label={t('legs.moveGuest')} onPress={() => goTo('MoveGuest')} />
+          {isReturn(leg) && (
+            <QuickButton
+              icon="time"
+              label={t('returns.change.title')}
+              onPress={() => goTo('ChangeReturn')}
+            />
+          )}
           {!isNoShow && (
             <QuickButton
               tone="bad"

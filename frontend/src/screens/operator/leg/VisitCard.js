@@ -1,5 +1,11 @@
 import { pickupOutcome } from '@kerbtime/domain/board';
-import { isOpenLeg, markedIfKept, toldIsOutdated, waitingAt } from '@kerbtime/domain/route';
+import {
+  boardingStop,
+  isOpenLeg,
+  markedIfKept,
+  toldIsOutdated,
+  waitingAt,
+} from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { Fragment } from 'react';
@@ -55,10 +61,12 @@ function VisitHeading({ leg, visit, standing, note, children }) {
 function GuestRow({ leg, stop, guest, onPress }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const isMisinformed = pickupOutcome({ leg, guest }) === 'pending' && toldIsOutdated(stop, guest);
+  const isMisinformed =
+    pickupOutcome({ leg, guest }) === 'pending' && toldIsOutdated(boardingStop(leg, stop), guest);
   const detail = dotted(
     t('common.people', { count: guest.partySize }),
     guest.statusAt && format.time(guest.droppedAt ?? guest.statusAt, leg),
+    guest.missedPickup && t('returns.missedPickup'),
     isMisinformed && t('legs.notTold'),
   );
   const status = (

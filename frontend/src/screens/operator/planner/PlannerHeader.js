@@ -1,6 +1,7 @@
 import { computeProblems, isEditablePlan, isSplit, planTotals } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
+import RoundTripRows from '../../../components/rides/RoundTripRows';
 import PlanNotices from '../../../components/stops/PlanNotices';
 import useTotalsText from '../../../components/stops/useTotalsText';
 import BestOrderButton from '../../../components/suggestions/BestOrderButton';
@@ -63,6 +64,7 @@ export default function PlannerHeader({ draft, open }) {
           {canSkipSave && <DispatchShortcut draft={draft} />}
         </>
       )}
+      <RoundTripRows draft={draft} />
       <PlanNotices draft={draft} />
       {plan.stops.length > 0 && <GroupTitle>{totalsText(planTotals(plan))}</GroupTitle>}
       {isUnsplit && <BestOrderButton draft={draft} />}

@@ -20,7 +20,7 @@ const MENU_ENTRIES = [
     icon: 'time-outline',
     states: ['planned', ...ON_THE_ROAD],
   },
-  { value: 'CopyRun', words: 'planner.copy.title', icon: 'copy-outline' },
+  { value: 'Repeat', words: 'planner.repeat.title', icon: 'repeat' },
   {
     value: 'CancelRun',
     words: 'replan.cancelRun.title',

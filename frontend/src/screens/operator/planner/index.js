@@ -1,8 +1,8 @@
 import withDraft from '../../../components/plans/withDraft';
-import CopyRunScreen from './CopyRunScreen';
 import MeetingPointScreen from './details/MeetingPointScreen';
 import RunDetailsScreen from './details/RunDetailsScreen';
 import PlannerScreen from './PlannerScreen';
+import RepeatScreen from './repeat/RepeatScreen';
 import AddStopScreen from './stop/AddStopScreen';
 import GuestFormScreen from './stop/GuestFormScreen';
 import PlanStopScreen from './stop/PlanStopScreen';
@@ -13,7 +13,7 @@ export default {
   Planner: withDraft(PlannerScreen),
   RunDetails: withDraft(RunDetailsScreen),
   MeetingPoint: MeetingPointScreen,
-  CopyRun: withDraft(CopyRunScreen),
+  Repeat: withDraft(RepeatScreen),
   AddStop: withDraft(AddStopScreen),
   PlanStop: withStop(PlanStopScreen),
   StopPlace: withStopAsOpened(StopPlaceScreen),

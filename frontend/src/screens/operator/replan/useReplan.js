@@ -16,7 +16,7 @@ import useLeaveWhen from '../../../hooks/useLeaveWhen';
  * `submit({ edits, summary, guestId, confirmed })` saves the edits after a review, which shows the
  * summary and that guest's new pickup. A `confirmed` change skips a review that has nothing to add.
  */
-export default function useReplan(runId) {
+export default function useReplan(runId, { onDone } = {}) {
   const { t } = useTranslation();
   const services = useServices();
   const toast = useToast();
@@ -33,6 +33,7 @@ export default function useReplan(runId) {
   function onSaved() {
     toast(t('replan.saved'));
     setSaved(true);
+    onDone?.();
   }
   const flow = useSaveFlow(draft, { onSaved, allOrNothing: true });
 

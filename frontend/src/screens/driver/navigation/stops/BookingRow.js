@@ -1,6 +1,7 @@
 import { isOpenLeg, startsAtMeeting } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import MissedPickupTag from '../../../../components/rides/MissedPickupTag';
 import GuestStatusTag from '../../../../components/runs/GuestStatusTag';
 import { ConfirmSheet, GlyphButton, HStack, KerbText, VStack } from '../../../../components/ui';
 import useHandOff from '../../../../hooks/useHandOff';
@@ -66,6 +67,7 @@ export default function BookingRow({ stop, guest, detail }) {
           {detail}
         </KerbText>
       )}
+      <MissedPickupTag guest={guest} />
       {Boolean(guest.note) && (
         <KerbText kind="detail" tone="warn">
           {guest.note}

@@ -13,6 +13,7 @@ export default function AttentionEntry({ entry }) {
   function open() {
     if (pickup) navigation.navigate('LegDetail', { legId: pickup.leg.id, guestId: entry.guestId });
     else if (entry.legId) navigation.navigate('LegDetail', { legId: entry.legId });
+    else if (entry.changes) navigation.navigate('Offers', { runId: entry.runId });
     else navigation.navigate(entry.kind === 'dispatcher_left' ? 'Agencies' : 'Drivers');
   }
 

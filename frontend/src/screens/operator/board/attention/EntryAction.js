@@ -32,6 +32,7 @@ const SCREEN_ACTIONS = {
   choose_driver: { route: 'ChangeDriver', icon: 'person' },
   change_vehicle: { route: 'ChangeVehicle', icon: 'bus' },
   send_vehicle: { route: 'MoveGuest', icon: 'bus' },
+  review_offers: { route: 'Offers', icon: 'swap-vertical' },
   tell_guests: { route: 'TellGuests', icon: 'chatbubbles' },
   close_leg: { route: 'LegDetail', icon: 'flag' },
 };

@@ -31,6 +31,7 @@ const KIND_LOOKS = {
   refused_tap: { tone: 'warn', icon: 'hand-left' },
   late_taps: { tone: 'warn', icon: 'hand-left' },
   dispatcher_left: { tone: 'warn', icon: 'link' },
+  out_of_step: { tone: 'warn', icon: 'swap-vertical' },
   untold: { tone: 'warn', icon: 'chatbubble-ellipses' },
   left_open: { tone: 'neutral', icon: 'hourglass' },
 };
@@ -73,6 +74,7 @@ function useEntryText({ entry, leg, guest, driver }) {
 
   function facts() {
     if (entry.tapType) return refusedTap();
+    if (entry.changes) return { run: entry.runName, count: entry.changes.length };
     if (['driver_deleted', 'dispatcher_left'].includes(entry.kind)) return { time: time(entry.at) };
     return legFacts();
   }

@@ -1,10 +1,14 @@
-import { isMovableStop } from '@kerbtime/domain/plan';
+import { isMovableStop, isReturn } from '@kerbtime/domain/plan';
 import { seatsNeeded } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import GuestFields from '../../../../components/guests/GuestFields';
 import useGuestForm from '../../../../components/guests/useGuestForm';
+import LaterRidesChoice from '../../../../components/rides/LaterRidesChoice';
+import SamePersonSheet from '../../../../components/rides/SamePersonSheet';
+import useOtherRides from '../../../../components/rides/useOtherRides';
 import {
   HStack,
   KerbButton,
@@ -48,16 +52,25 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
   const { t } = useTranslation();
   const { control, handleSubmit, formState } = useGuestForm(guest);
   const { isDirty } = formState;
+  const navigation = useNavigation();
+  const otherRides = useOtherRides(plan, guest);
+  const [renamed, setRenamed] = useState(null);
   const [newStopId, setNewStopId] = useState(null);
   const [isDone, setDone] = useState(false);
   useLeaveWhen(isDone);
   const guestId = guest.id;
   const isWaiting = !guest.cancelled && guest.status === 'pending';
 
-  function apply(changes) {
+  function apply(changes, isSamePerson = true) {
     edit({ type: 'updateGuest', guestId, changes });
+    if (!isSamePerson) edit({ type: 'renewLink', guestId });
     if (newStopId) edit({ type: 'moveGuest', guestId, stopId: newStopId });
     setDone(true);
+  }
+
+  function applyOrAsk(changes) {
+    if (changes.name !== guest.name && otherRides.mayBeAny) setRenamed(changes);
+    else apply(changes);
   }
 
   function remove() {
@@ -73,10 +86,19 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
       subtitle={stop.hotelName}
       actions={
         isWaiting && (
-          <RemoveButton name={guest.name} text={t('planner.remove.guest')} onRemove={remove} />
+          <RemoveButton
+            name={guest.name}
+            text={t('planner.remove.guest')}
+            disabled={otherRides.loading}
+            onRemove={remove}
+            onDone={otherRides.cancelIfChosen}
+          >
+            <LaterRidesChoice rides={otherRides} />
+            {otherRides.cancelsLater && <NoticeBox tone="warn" text={t('returns.later.atOnce')} />}
+          </RemoveButton>
         )
       }
-      footer={<KerbButton label={t('common.done')} onPress={handleSubmit(apply)} />}
+      footer={<KerbButton label={t('common.done')} onPress={handleSubmit(applyOrAsk)} />}
     >
       {guest.cancelled && (
         <NoticeBox tone="warn" text={t('planner.guest.cancelled')}>
@@ -95,6 +117,21 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
           own={stop}
           value={newStopId ?? stop.id}
           onChange={setNewStopId}
+        />
+      )}
+      {isWaiting && isReturn(plan) && guest.trackToken && (
+        <KerbButton
+          fill="wash"
+          icon="time"
+          label={t('returns.change.title')}
+          onPress={() => navigation.replace('ChangeReturn', { runId: plan.id, guestId })}
+        />
+      )}
+      {renamed && (
+        <SamePersonSheet
+          name={guest.name}
+          onAnswer={(isSamePerson) => apply(renamed, isSamePerson)}
+          onClose={() => setRenamed(null)}
         />
       )}
       <LeaveGuard when={(isDirty || newStopId !== null) && !isDone} />

@@ -2,6 +2,7 @@ import { isClosedLeg, isEditablePlan, isMovableStop, splitStopEdits } from '@ker
 import { headCounts, waitingAt } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
+import MissedPickupTag from '../../../../components/rides/MissedPickupTag';
 import GuestStatusTag from '../../../../components/runs/GuestStatusTag';
 import {
   CardList,
@@ -34,6 +35,7 @@ function BookingCard({ guest, onPress }) {
           <KerbText kind="detail" tone="quiet">
             {dotted(people, agency?.name, guest.reference, guest.phone, guest.note)}
           </KerbText>
+          <MissedPickupTag guest={guest} />
           {(guest.cancelled || guest.status !== 'pending') && (
             <HStack>
               <GuestStatusTag guest={guest} />

@@ -4,9 +4,9 @@ import { ConfirmSheet, GlyphButton } from '../../../../components/ui';
 
 /**
  * Takes the stop or guest of that `name` out of the run, after asking. It calls the `onRemove` that
- * it had on being pressed, as the question hides whatever changes behind it.
+ * it had on being pressed, as the question hides whatever changes behind it. Other props are the question's.
  */
-export default function RemoveButton({ name, text, onRemove }) {
+export default function RemoveButton({ name, onRemove, ...sheet }) {
   const { t } = useTranslation();
   const [question, setQuestion] = useState(null);
   return (
@@ -20,10 +20,10 @@ export default function RemoveButton({ name, text, onRemove }) {
       {question && (
         <ConfirmSheet
           title={t('planner.remove.title', { name })}
-          text={text}
           confirmLabel={t('planner.remove.confirm')}
           onConfirm={question.onRemove}
           onClose={() => setQuestion(null)}
+          {...sheet}
         />
       )}
     </>

@@ -1,0 +1,25 @@
+import { refusal } from '@kerbtime/domain/shared';
+import { useDraftStore } from '../../context/DraftContext';
+import useDrafts from '../../hooks/useDrafts';
+
+/**
+ * Gives a function that makes `editsFor(plan)` to each of some saved plans and saves them. It gives
+ * the plans that are left as drafts: those that failed, need a review, or had unsaved edits already.
+ */
+export default function useChangeRuns() {
+  const { draftOf } = useDraftStore();
+  const { saveDrafts } = useDrafts();
+  const isEdited = ({ id }) => draftOf(id).get().steps.length > 0;
+  const draftedPlan = ({ id }) => draftOf(id).get().plan;
+
+  return async (plans, editsFor) => {
+    const untouched = plans.filter((plan) => !isEdited(plan));
+    for (const plan of plans) {
+      const seen = draftedPlan(plan) ?? plan;
+      const [refused] = draftOf(plan.id).editFrom(seen, editsFor(seen));
+      if (refused) throw refusal(refused.reason, refused.params);
+    }
+    await saveDrafts(untouched.map(({ id }) => id));
+    return plans.filter(isEdited).map(draftedPlan);
+  };
+}

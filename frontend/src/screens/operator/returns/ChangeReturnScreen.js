@@ -1,0 +1,143 @@
+import {
+  applyEdits,
+  emptyReturn,
+  hasRoomFor,
+  isSplit,
+  meetsInThePast,
+  otherReturns,
+  planTotals,
+  returnMove,
+} from '@kerbtime/domain/plan';
+import { findGuest } from '@kerbtime/domain/route';
+import { dotted, refusal } from '@kerbtime/domain/shared';
+import { useNavigation } from '@react-navigation/native';
+import { sortBy } from 'es-toolkit';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import {
+  FailureNotice,
+  Glyph,
+  KerbButton,
+  LinkRow,
+  LiveContent,
+  MomentField,
+  PageFrame,
+  RowGroup,
+  ScrollPage,
+} from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
+import { useServices } from '../../../context/ServicesContext';
+import { useToast } from '../../../context/ToastContext';
+import { saveEditsTogether } from '../../../drafts/saveDrafts';
+import useAction from '../../../hooks/useAction';
+import useAnswer from '../../../hooks/useAnswer';
+import useFormat from '../../../hooks/useFormat';
+import useNewId from '../../../hooks/useNewId';
+
+/** Moves a ride to a return that is given as its `plan` and the `edits` that make it, if it is new. */
+function useMove(ride) {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const toast = useToast();
+  const services = useServices();
+  const { company, vehicles, drivers } = useCompany();
+
+  return useAction(async ({ plan, edits }) => {
+    const other = applyEdits(plan, edits);
+    const [leaving, joining] = returnMove(ride, other, vehicles);
+    const changes = [leaving, { plan, edits: [...edits, ...joining.edits] }];
+    await saveEditsTogether(changes, {
+      services,
+      companyId: company.id,
+      company: { vehicles, drivers },
+    });
+    toast(t('replan.saved'));
+    if (!navigation.isFocused()) return;
+    if (isSplit(other)) navigation.goBack();
+    else navigation.replace('Dispatch', { runId: other.id });
+  });
+}
+
+function ReturnRow({ plan, guest, isChosen, onPress }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const hasRoom = hasRoomFor(plan, guest, useCompany().vehicles);
+  const people = t('common.people', { count: planTotals(plan).peopleCount });
+  return (
+    <LinkRow
+      icon="return-down-back"
+      title={t('returns.returnAt', { time: format.clock(plan.meetingTime) })}
+      detail={dotted(plan.name, hasRoom ? people : t('returns.change.full'))}
+      disabled={!hasRoom}
+      aria-selected={isChosen}
+      trailing={isChosen && <Glyph name="checkmark" tone="accent" />}
+      onPress={onPress}
+    />
+  );
+}
+
+function ReturnChoice({ ride, plans }) {
+  const { t } = useTranslation();
+  const { now } = useCompany();
+  const id = useNewId();
+  const move = useMove(ride);
+  const [choice, setChoice] = useState(null);
+  const pickup = plans.find((plan) => plan.id === ride.plan.returnOf);
+  const others = otherReturns(ride, plans);
+  const made = choice?.plan.id === id ? applyEdits(choice.plan, choice.edits) : null;
+  const hasPassed = made !== null && meetsInThePast(made, pickup, now());
+
+  const footer = (
+    <>
+      <FailureNotice error={move.error} />
+      <KerbButton
+        label={t('returns.change.action')}
+        disabled={!choice || hasPassed}
+        busy={move.busy}
+        onPress={() => move.run(choice)}
+      />
+    </>
+  );
+  return (
+    <ScrollPage title={t('returns.change.title')} subtitle={ride.guest.name} footer={footer}>
+      {others.length > 0 && (
+        <RowGroup>
+          {sortBy(others, ['meetingAt']).map((plan) => (
+            <ReturnRow
+              key={plan.id}
+              plan={plan}
+              guest={ride.guest}
+              isChosen={choice?.plan === plan}
+              onPress={() => setChoice({ plan, edits: [] })}
+            />
+          ))}
+        </RowGroup>
+      )}
+      <MomentField
+        mode="time"
+        label={t('returns.change.newAt')}
+        error={hasPassed ? 'plans.meetingPassed' : undefined}
+        value={made?.meetingTime ?? null}
+        onChange={(meetingTime) =>
+          setChoice(emptyReturn(pickup, { id, meetingTime, meeting: ride.plan.meeting }))
+        }
+      />
+    </ScrollPage>
+  );
+}
+
+/** Moves a guest of a return to an earlier or later one, which may be new. */
+export default function ChangeReturnScreen({ route: { params } }) {
+  const { t } = useTranslation();
+  const roundTrip = useAnswer(useServices().runs.loadRoundTrip, params);
+  const plan = roundTrip.data?.find(({ id }) => id === params.runId);
+  const found = plan && findGuest(plan.stops, params.guestId);
+  if (found) return <ReturnChoice ride={{ plan, ...found }} plans={roundTrip.data} />;
+
+  const error = roundTrip.data ? refusal('common.notFound') : roundTrip.error;
+  return (
+    <PageFrame title={t('returns.change.title')}>
+      <LiveContent live={{ ...roundTrip, error }} />
+    </PageFrame>
+  );
+}

@@ -1,0 +1,10 @@
+import withDraft from '../../../components/plans/withDraft';
+import ChangeReturnScreen from './ChangeReturnScreen';
+import OffersScreen from './OffersScreen';
+import PlanReturnScreen from './PlanReturnScreen';
+
+export default {
+  ChangeReturn: ChangeReturnScreen,
+  Offers: OffersScreen,
+  PlanReturn: withDraft(PlanReturnScreen),
+};
