@@ -2,7 +2,7 @@ import { isOffOn } from '@kerbtime/domain/company';
 import { clashesIn, crewIdsOf, scheduleOf } from '@kerbtime/domain/plan';
 import { isLongOver, plannedSpan } from '@kerbtime/domain/route';
 import { indexById } from '@kerbtime/domain/shared';
-import { differenceBy } from 'es-toolkit';
+import { differenceBy, memoize } from 'es-toolkit';
 
 // What the board says of a vehicle's or driver's day as a whole. Each entry is about the leg that
 // would need another, and has the `crewIds` of those who cannot serve it.
@@ -18,10 +18,13 @@ function entryAbout(leg, crewIds) {
   };
 }
 
+/** The board asks every second, and these change only with the legs. */
+const plannedClashes = memoize((legs) => clashesIn(scheduleOf(legs)), { cache: new WeakMap() });
+
 /** The clashes of the plans, and the legs that are `endangered` only as an earlier one runs late. */
 export function clashEntries({ legs, positions, now }) {
   const legsById = indexById(legs);
-  const planned = clashesIn(scheduleOf(legs));
+  const planned = plannedClashes(legs);
   const expected = clashesIn(scheduleOf(legs, { positions, now }));
   const isAhead = ({ later }) => legsById.get(later.legId).state === 'dispatched';
   const endangered = differenceBy(expected, planned, ({ key }) => key).filter(isAhead);
