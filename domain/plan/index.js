@@ -1,8 +1,10 @@
 export { driverlessLegs } from './crewProblems.js';
 export { changeoversIn, clashesIn, crewIdsOf, newClashes } from './day/clashes.js';
 export { bookingsTakenOn, comesFrom, commitsOf, tokensGivenUp } from './day/commits.js';
+export { changesOfDay, vehiclesToStaff } from './day/dispatchAll.js';
+export { awaitsDispatch, nextSteps } from './day/nextSteps.js';
 export { emptyDriveBetween, isCloseCall, scheduleOf, withPlannedLegs } from './day/schedule.js';
-export { stayAfter } from './day/stay.js';
+export { legsStayingFor, stayAfter, stayEndOf } from './day/stay.js';
 export { driverHours, spanOfDuties, vehicleDays } from './day/timeline.js';
 export { drivesToTime, loneStopAt, reasonsOnDay, whyNotFree } from './day/whoIsFree.js';
 export {
@@ -35,6 +37,7 @@ export { currentStop } from './edits/surroundings.js';
 export { fieldValues, GUEST, orNull, STOP } from './fields.js';
 export { idleLegEdits } from './idleLegs.js';
 export {
+  drivenStops,
   isClosedLeg,
   isEditablePlan,
   isSkippedStop,
@@ -83,6 +86,7 @@ export {
 export {
   awaitsRouting,
   hasOutdatedTimes,
+  hasTimedLegs,
   needsCompute,
   outdatedStopIds,
   routesOf,

@@ -51,6 +51,11 @@ export const isTimed = (plan, route) =>
 
 export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !isTimed(plan, route));
 
+/** Whether the times of a plan's legs hold, whatever becomes of the stops that have no vehicle. */
+export const hasTimedLegs = (plan) =>
+  plan.meetingAt !== null &&
+  routesOf(plan).every((route) => route.legId === null || isTimed(plan, route));
+
 /** The Set of stops whose shown time is from before an edit that may change it. */
 export function outdatedStopIds(plan) {
   const outdated = routesOf(plan).filter((route) => !isTimed(plan, route));

@@ -1,21 +1,22 @@
-import { dutyOf } from '@kerbtime/domain/route';
+import { legsStayingFor } from '@kerbtime/domain/plan';
 import { HOUR_MS, MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
-import { maxBy, minBy, partition, uniq } from 'es-toolkit';
+import { maxBy, minBy, partition, sortBy, uniq } from 'es-toolkit';
 
 /** A leg that is further than this from a run's meeting cannot be in its way. */
 const FURTHEST_MIN = (12 * HOUR_MS) / MINUTE_MS;
 
-/** Of two vehicles of one size the first is used, so those that already have a route lead. */
+/** Of two vehicles of one size the first is used, so those with a route or else a usual driver lead. */
 export function inOrderOfChoice(vehicles, routes) {
   const hasRoute = ({ id }) => routes.some((route) => route.vehicleId === id);
   const byPlate = (a, b) => a.plate.localeCompare(b.plate, 'en', { numeric: true });
-  return vehicles.toSorted(
-    (a, b) => a.seats - b.seats || Number(hasRoute(b)) - Number(hasRoute(a)) || byPlate(a, b),
-  );
+  return sortBy(vehicles.toSorted(byPlate), [
+    'seats',
+    (vehicle) => !hasRoute(vehicle),
+    (vehicle) => !vehicle.usualDriverId,
+  ]);
 }
 
-function fixedLegOf(leg, vehicle) {
-  const { first, last, from, until } = dutyOf({ leg });
+function fixedLegOf({ leg, first, last, from, until }, vehicle) {
   return {
     vehicle,
     id: leg.runId,
@@ -34,10 +35,28 @@ function neighboursOf({ atMin }, fixedLegs) {
   );
 }
 
-/** Those of the dispatched `legs` that the `runs` are planned around, for each of the `vehicles`. */
-export function fixedLegsAround(runs, vehicles, legs) {
+/** Those of the dispatched `duties` that the `runs` are planned around, for each of the `vehicles`. */
+export function fixedLegsAround(runs, vehicles, duties) {
   return vehicles.flatMap(({ id }, index) => {
-    const own = legs.filter((leg) => leg.vehicleId === id).map((leg) => fixedLegOf(leg, index));
+    const own = duties
+      .filter(({ leg }) => leg.vehicleId === id)
+      .map((duty) => fixedLegOf(duty, index));
     return uniq(runs.flatMap((run) => neighboursOf(run, own)));
   });
+}
+
+/**
+ * Whether a run is the return that its pickup's vehicles stay for. Of several returns, that is the
+ * one that is dispatched, or else the one with the most bookings.
+ */
+export function isAwaitedReturn(run, runs, legs) {
+  const stays =
+    runs.some((other) => other.id === run.returnOf && other.staysMin > 0) ||
+    legsStayingFor(run, legs).length > 0;
+  const isSibling = (other) => other.returnOf === run.returnOf;
+  return (
+    stays &&
+    !legs.some(isSibling) &&
+    maxBy(runs.filter(isSibling), ({ parties }) => parties.length) === run
+  );
 }

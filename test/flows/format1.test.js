@@ -142,7 +142,7 @@ describe('on a dispatcher’s phone', () => {
   });
 
   test('the draft of a new run is saved with the times that it had', async () => {
-    const phone = await openOwnersRun(/Draft.*1 stop/);
+    const phone = await openOwnersRun(/1 stop.*Draft/);
     const compute = jest.spyOn(phone.services.runs, 'compute');
     await phone.press('Save');
     await phone.findByText('Run saved');

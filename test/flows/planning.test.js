@@ -181,7 +181,7 @@ describe('the planner', () => {
     await addSavedStop(phone, 'Hotel A', 'Eva Puig');
 
     const restarted = await showRuns(await phone.restart({ offline: true }));
-    await restarted.press(/Planned.*Spa morning.*Unsaved changes/);
+    await restarted.press(/Spa morning.*Unsaved changes/);
 
     expect(await rowNamed(restarted, /Hotel A.*Eva Puig/)).toBeOnTheScreen();
   });

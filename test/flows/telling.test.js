@@ -53,7 +53,7 @@ test('three taps e-mail 60 bookings, their agency, their desk and their driver',
   });
   const phone = await showRuns(await openPhone({ account: company.owner, mode: 'operator' }));
   await phone.press('Next day');
-  await phone.findByText('60 bookings not told');
+  await phone.findByText('0 of 60 told');
 
   await pressAll(phone, 'Tell everyone', 'Send all (63)', 'Send 63 e-mails');
 

@@ -70,6 +70,7 @@ const AUDIENCES = [
       'setDaysOff',
       'setDriverActive',
       'settleAlert',
+      'planDay',
       'suggestRun',
       'timeEmptyDrives',
       'weighDetours',

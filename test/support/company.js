@@ -48,3 +48,13 @@ export async function newCompany({ seats = [] } = {}) {
 /** Sets the company's base to one of the fake geo's places. */
 export const setBase = (company, base) =>
   company.owner.call('saveSettings', { ...SETTINGS, trafficPercent: 0, base, changed: ['base'] });
+
+/** Makes each driver of a `newCompany` the usual one of the vehicle with their number. */
+export async function withUsualDrivers(company) {
+  const vehicles = company.vehicles.map((vehicle, index) => ({
+    ...vehicle,
+    usualDriverId: company.drivers[index].uid,
+  }));
+  for (const vehicle of vehicles) await company.owner.call('saveVehicle', vehicle);
+  return { ...company, vehicles };
+}

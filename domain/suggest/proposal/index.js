@@ -1,4 +1,11 @@
 export { acceptanceEdits } from './acceptance.js';
+export { dayProposalOf } from './dayProposal.js';
 export { proposalOf } from './proposal.js';
-export { bestOrderRequest, suggestionObstacle, suggestionRequest } from './requests.js';
-export { bestOrderSchema, RIDE_LIMIT_RANGE, suggestRunSchema } from './schemas.js';
+export {
+  bestOrderRequest,
+  dayRequest,
+  plansToPlan,
+  suggestionObstacle,
+  suggestionRequest,
+} from './requests.js';
+export { bestOrderSchema, planDaySchema, RIDE_LIMIT_RANGE, suggestRunSchema } from './schemas.js';

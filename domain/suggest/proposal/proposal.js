@@ -11,8 +11,8 @@ import { suggestedEdits, withIds } from './suggestedEdits.js';
 
 // A suggestion is `suggestRun`'s answer. A proposal is that answer as edits, and as a screen shows it.
 
-/** The plan with the times that were measured for its `routes`. */
-function withTimes(plan, routes, suggestion) {
+/** The edit that gives a plan the times that were measured for its `routes`. */
+function measuredTimesEdit(plan, routes, suggestion) {
   const timedRoutes = routes.map(({ legId, stops }) => ({
     legId,
     lateMin: 0,
@@ -20,14 +20,16 @@ function withTimes(plan, routes, suggestion) {
   }));
   const clock = pickFields(suggestion, CLOCK_FIELDS);
   const times = { date: plan.date, meetingTime: plan.meetingTime, ...clock, routes: timedRoutes };
-  return applyEdits(plan, [timesEdit(plan, times)]);
+  return timesEdit(plan, times);
 }
 
 function outlineOf(untimed, routes, suggestion) {
-  const plan = withTimes(untimed, routes, suggestion);
+  const timing = measuredTimesEdit(untimed, routes, suggestion);
+  const plan = applyEdits(untimed, [timing]);
   const stops = indexById(plan.stops);
   return {
     plan,
+    timing,
     figures: planFigures(plan),
     routes: routes
       .filter((route) => route.legId !== null)
@@ -36,22 +38,29 @@ function outlineOf(untimed, routes, suggestion) {
 }
 
 /**
- * A suggestion beside the plan that it was asked for. `edits` lead to it. `current` and `suggested`
- * are each `{ plan, figures, routes }`, and `unplaced` lists `{ stop, reason }`.
+ * The `edits` that lead to a suggestion, the `suggested` plan as `{ plan, timing, figures, routes }`,
+ * and the `unplaced` stops, each `{ stop, reason }`.
  */
-export function proposalOf(plan, suggestion, newId) {
+export function outcomeOf(plan, suggestion, newId) {
   const named = withIds(plan, suggestion, newId);
   const edits = suggestedEdits(plan, named);
-  const current = outlineOf(plan, suggestion.current, suggestion);
   const suggested = outlineOf(applyEdits(plan, edits), named.routes, suggestion);
   const stops = indexById(suggested.plan.stops);
+  const unplaced = named.unplaced.map(({ id, reason }) => ({ stop: stops.get(id), reason }));
+  return { edits, suggested, unplaced };
+}
+
+/** A suggestion's outcome beside the `current` plan, which it was asked for. */
+export function proposalOf(plan, suggestion, newId) {
+  const { edits, suggested, unplaced } = outcomeOf(plan, suggestion, newId);
+  const current = outlineOf(plan, suggestion.current, suggestion);
   const added = edits.filter((edit) => edit.type === 'addStop');
   return {
     edits,
     vehicleIds: suggestion.vehicleIds,
     current,
     suggested,
-    unplaced: named.unplaced.map(({ id, reason }) => ({ stop: stops.get(id), reason })),
+    unplaced,
     dividedHotels: [...new Set(added.map((edit) => edit.stop.hotelName))],
     retoldCount: toldChanges(suggested.plan, current.plan).length,
     changesNothing: planChanges(plan, suggested.plan).length === 0,

@@ -1,4 +1,5 @@
 import {
+  awaitsDispatch,
   computeProblems,
   isEditablePlan,
   openLegsOf,
@@ -8,6 +9,7 @@ import {
 } from '@kerbtime/domain/plan';
 import { boardsAtStops, isVisited, lastGiven, seatsOf, waitingAt } from '@kerbtime/domain/route';
 import { finding, fingerprint, pickFields, pointOf } from '@kerbtime/domain/shared';
+import { sortBy } from 'es-toolkit';
 
 /** Why no plan can be suggested for this run, or null. */
 export function suggestionObstacle(plan) {
@@ -56,12 +58,34 @@ export function suggestionRequest(plan, choices = {}) {
     }));
   return {
     runId: plan.id,
-    ...pickFields(plan, ['direction', 'date', 'meetingTime', 'bufferMin']),
+    ...pickFields(plan, [
+      'direction',
+      'date',
+      'meetingTime',
+      'staysUntil',
+      'returnOf',
+      'bufferMin',
+    ]),
     meeting: pointOf(plan.meeting),
     routes,
     ...choices,
   };
 }
+
+/** Those of a day's `plans` that Plan the day takes, earliest first. */
+export function plansToPlan(plans, { date, company, now }) {
+  const isDue = (plan) => plan.date === date && awaitsDispatch(plan, company, now);
+  return sortBy(
+    plans.filter((plan) => isDue(plan) && !suggestionObstacle(plan)),
+    ['meetingTime'],
+  );
+}
+
+/** What `planDay` takes, with the same `choices`. */
+export const dayRequest = (plans, choices = {}) => ({
+  runs: plans.map((plan) => suggestionRequest(plan)),
+  ...choices,
+});
 
 /** What `bestOrder` takes for the stops that a leg has yet to visit, or null with none to sort. */
 export function bestOrderRequest(plan, legId) {

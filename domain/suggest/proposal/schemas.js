@@ -6,7 +6,7 @@ import {
   LIMITS,
   pointSchema,
 } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
+import { sumBy, uniqBy } from 'es-toolkit';
 import { z } from 'zod';
 
 /** What a dispatcher can choose as the longest ride, in minutes. */
@@ -33,22 +33,38 @@ function isWithinLimits(routes) {
   return stops.length <= LIMITS.stopsPerRun && parties <= LIMITS.guestsPerRun;
 }
 
-/** `routes` are the current plan's. Null `vehicleIds` means every vehicle that is free. */
-export const suggestRunSchema = runDetailsSchema
-  .pick({ direction: true, date: true, meetingTime: true, bufferMin: true })
+/** `routes` are the current plan's. */
+const runToPlanSchema = runDetailsSchema
+  .pick({ direction: true, date: true, meetingTime: true, staysUntil: true, bufferMin: true })
   .extend({
     runId: idField,
+    returnOf: idField.nullable(),
     meeting: pointSchema,
     routes: z
       .array(z.object({ ...legFields, stops: z.array(bookedStopSchema).min(1) }))
       .refine(isWithinLimits),
-    vehicleIds: z.array(idField).nullable().default(null),
-    maxRideMin: z
-      .int()
-      .min(RIDE_LIMIT_RANGE.min)
-      .max(RIDE_LIMIT_RANGE.max)
-      .default(DEFAULT_MAX_RIDE_MIN),
   });
+
+/** Null `vehicleIds` means every vehicle that is free. */
+const choiceFields = {
+  vehicleIds: z.array(idField).nullable().default(null),
+  maxRideMin: z
+    .int()
+    .min(RIDE_LIMIT_RANGE.min)
+    .max(RIDE_LIMIT_RANGE.max)
+    .default(DEFAULT_MAX_RIDE_MIN),
+};
+
+export const suggestRunSchema = runToPlanSchema.extend(choiceFields);
+
+export const planDaySchema = z.object({
+  runs: z
+    .array(runToPlanSchema)
+    .min(1)
+    .refine((runs) => uniqBy(runs, (run) => run.runId).length === runs.length)
+    .refine((runs) => runs.every((run) => run.date === runs[0].date)),
+  ...choiceFields,
+});
 
 export const bestOrderSchema = z.object({
   ...legFields,

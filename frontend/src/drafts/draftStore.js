@@ -5,7 +5,16 @@ import { createDraft } from './createDraft';
 import { draftName, readKeptDrafts, removeDraft, writeDraft } from './keptDrafts';
 import { saveDrafts } from './saveDrafts';
 
-const LISTED_FIELDS = ['id', 'state', 'date', 'name', 'meetingTime', 'timezone', 'utcOffsetMin'];
+const LISTED_FIELDS = [
+  'id',
+  'state',
+  'direction',
+  'date',
+  'name',
+  'meetingTime',
+  'timezone',
+  'utcOffsetMin',
+];
 
 /** A summary holds enough to list a draft without loading its run. */
 const summaryOf = (plan) => ({

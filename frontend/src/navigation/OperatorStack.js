@@ -10,6 +10,7 @@ import profile from '../screens/account/profile';
 import agencies from '../screens/operator/agencies';
 import board from '../screens/operator/board';
 import company from '../screens/operator/company';
+import day from '../screens/operator/day';
 import dispatch from '../screens/operator/dispatch';
 import drivers from '../screens/operator/drivers';
 import importing from '../screens/operator/importing';
@@ -33,6 +34,7 @@ const OPERATOR_ROUTES = {
   ...agencies,
   ...board,
   ...company,
+  ...day,
   ...dispatch,
   ...drivers,
   ...importing,

@@ -4,6 +4,9 @@ import { ofCompany } from './backend';
 
 const SAVE_TIMEOUT_MS = 45_000;
 
+/** These are enough to reach past a day's returns to its last pickup. */
+const LATEST_RUNS = 10;
+
 // The rules refuse a document that is not there yet, but allow a query that finds nothing.
 const isRun = (companyId, runId) => [ofCompany(companyId), where('id', '==', runId)];
 
@@ -44,7 +47,7 @@ export function createRunService({ call, watchRecords }) {
     watchLatest: (companyId, listener) =>
       watchRecords(
         'runs',
-        [ofCompany(companyId), orderBy('meetingAt', 'desc'), limit(1)],
+        [ofCompany(companyId), orderBy('meetingAt', 'desc'), limit(LATEST_RUNS)],
         listener,
       ),
     loadRoundTrip: ({ runId }) => call('loadRoundTrip', { runId }),

@@ -1,4 +1,4 @@
-import { departureOf, inDrivingOrder, MEETING_ID, visitsLeft } from '@kerbtime/domain/route';
+import { departureOf, placesAhead } from '@kerbtime/domain/route';
 import { quickestOrder } from '@kerbtime/domain/suggest';
 import { bestOrderSchema } from '@kerbtime/domain/suggest/proposal';
 import { compact, sumBy } from 'es-toolkit';
@@ -9,11 +9,11 @@ import { positionRef } from '../store/refs.js';
 import { byPosition, measureDrives } from './driveTable.js';
 import { planningContext, SOLVER_OPTIONS } from './planningContext.js';
 
-/** Where a leg's vehicle is, if it is on the road. */
-async function startOf(leg, now) {
+/** Where a leg's vehicle sets off from, or null if the leg is not dispatched. */
+async function departureFor(leg, now) {
   if (!leg) return null;
   const position = recordOf(await positionRef(leg.id).get());
-  return departureOf({ leg, position, now }).from;
+  return departureOf({ leg, position, now });
 }
 
 /** The driving that a new order saves, or null where either order has a drive with no road. */
@@ -28,10 +28,9 @@ async function findBestOrder(call) {
   const { vehicles, legs, roads } = await planningContext(call);
   const vehicle = vehicles.find(({ id }) => id === vehicleId);
   const leg = legs.find(({ id }) => id === legId);
-  const from = await startOf(leg, call.now);
-  const isMeetingAhead = !leg || visitsLeft(leg).some(({ id }) => id === MEETING_ID);
-  const meeting = isMeetingAhead && call.input.meeting;
-  const wayThrough = (order) => compact([from, ...inDrivingOrder(call.input, order, meeting)]);
+  const departure = await departureFor(leg, call.now);
+  const wayThrough = (order) =>
+    compact([departure?.from, ...placesAhead(call.input, order, departure)]);
 
   const sorted = stops.toSorted(byPosition);
   const way = wayThrough(sorted);

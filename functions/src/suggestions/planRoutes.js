@@ -1,7 +1,7 @@
 import { inDrivingOrder, timetabledMin, TURNAROUND_MS } from '@kerbtime/domain/route';
-import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { groupedBy, isSamePoint, MINUTE_MS } from '@kerbtime/domain/shared';
 import { checkPlan, suggestDay } from '@kerbtime/domain/suggest';
-import { minBy, sumBy } from 'es-toolkit';
+import { minBy, sortBy, sumBy, windowed } from 'es-toolkit';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { measureRoadMap } from './roadMap.js';
 
@@ -41,13 +41,37 @@ async function routeOf(leg, { runs, vehicles, roadMap }) {
     stops.map(([party]) => party.place),
     run.place,
   );
-  return { runId: run.id, vehicle, stops, hops: await roadMap.follow(way, vehicle) };
+  return {
+    runId: run.id,
+    atMin: run.atMin,
+    vehicle,
+    stops,
+    way,
+    hops: await roadMap.follow(way, vehicle),
+  };
+}
+
+/** The empty drives between the `routes` of each vehicle and its fixed legs, as `{ vehicle, way }`. */
+function emptyDrivesOf(routes, { vehicles, fixedLegs }) {
+  const fixed = fixedLegs.map(({ vehicle, startMin, from, to }) => ({
+    vehicle: vehicles[vehicle],
+    atMin: startMin,
+    way: [from, to],
+  }));
+  const days = groupedBy(sortBy([...fixed, ...routes], ['atMin']), ({ vehicle }) => vehicle);
+  return [...days].flatMap(([vehicle, day]) =>
+    windowed(day, 2)
+      .filter((pair) => pair.some((leg) => routes.includes(leg)))
+      .map(([earlier, later]) => ({ vehicle, way: [earlier.way.at(-1), later.way[0]] }))
+      .filter(({ way }) => !isSamePoint(...way)),
+  );
 }
 
 async function tryOnRoads(task, spareMin) {
   const routesOf = ({ legs }) => fewAtATime(legs, (leg) => routeOf(leg, task));
   const found = suggestDay(dayOf(task, spareMin));
-  await routesOf(found);
+  const emptyDrives = emptyDrivesOf(await routesOf(found), task);
+  await fewAtATime(emptyDrives, ({ way, vehicle }) => task.roadMap.follow(way, vehicle));
   const checked = checkPlan(dayOf(task), found);
   return {
     wasCut: checked.wasCut,

@@ -1,7 +1,7 @@
-import { CLOCK_FIELDS } from '@kerbtime/domain/plan';
+import { CLOCK_FIELDS, scheduleOf, stayEndOf } from '@kerbtime/domain/plan';
 import { timeRoute } from '@kerbtime/domain/route';
 import { clockInZone, instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
-import { fixedLegsAround, inOrderOfChoice } from '@kerbtime/domain/suggest';
+import { fixedLegsAround, inOrderOfChoice, isAwaitedReturn } from '@kerbtime/domain/suggest';
 import { memoize } from 'es-toolkit';
 import { byPosition } from './driveTable.js';
 import { planRoutes } from './planRoutes.js';
@@ -28,10 +28,11 @@ function runToPlan(run, maxRideMin) {
       promisedMin: minuteOf(promisedTime),
     }));
   return {
-    ...pickFields(run, ['direction', 'bufferMin']),
+    ...pickFields(run, ['direction', 'returnOf', 'bufferMin']),
     id: run.runId,
     place: run.meeting,
     atMin: meetingAt / MINUTE_MS,
+    staysMin: ((stayEndOf(run) ?? meetingAt) - meetingAt) / MINUTE_MS,
     maxRideMin,
     parties: run.routes.flatMap((route) => route.stops.flatMap(partiesAt)).sort(byHotelThenSize),
   };
@@ -73,13 +74,19 @@ function suggestionFor(run, { routes, unseated }) {
  * Plans `runs` together on the `vehicles`, around the dispatched `legs`. Gives each run its clock,
  * its timed `routes` and its `unseated` guests.
  */
-export async function planRuns(runs, { vehicles: offered, legs, roads, maxRideMin }) {
+export async function planRuns(
+  runs,
+  { vehicles: offered, legs, positions, now, roads, maxRideMin },
+) {
   const vehicles = inOrderOfChoice(
     offered,
     runs.flatMap((run) => run.routes),
   );
-  const toPlan = runs.map((run) => runToPlan(run, maxRideMin));
-  const fixedLegs = fixedLegsAround(toPlan, vehicles, legs);
+  const asked = runs.map((run) => runToPlan(run, maxRideMin));
+  const toPlan = asked.map((run) =>
+    isAwaitedReturn(run, asked, legs) ? run : { ...run, returnOf: null },
+  );
+  const fixedLegs = fixedLegsAround(toPlan, vehicles, scheduleOf(legs, { positions, now }).duties);
   const plan = await planRoutes({ runs: toPlan, vehicles, fixedLegs, roads });
   return runs.map((run) => suggestionFor(run, plan));
 }

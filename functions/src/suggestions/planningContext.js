@@ -1,4 +1,4 @@
-import { dayInZone, daysAround } from '@kerbtime/domain/shared';
+import { dayInZone, daysAround, indexById } from '@kerbtime/domain/shared';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordsOf } from '../core/records.js';
 import { roadsFor } from '../geo/roads.js';
@@ -17,13 +17,14 @@ async function readStandingLegs(companyId, now) {
   return [...recordsOf(open), ...recordsOf(ended).filter((leg) => leg.staysUntilAt > now)];
 }
 
-/** The caller's company with its `vehicles`, the `legs` that have them, and its `roads`. */
+/** The caller's company with its `vehicles`, the `legs` that have them, their `positions` and its `roads`. */
 export async function planningContext({ caller, geo, now }) {
-  const [company, vehicles, legs] = await Promise.all([
+  const [company, vehicles, legs, positions] = await Promise.all([
     readCompany(caller),
     ofCompany('vehicles', caller.companyId).get().then(recordsOf),
     readStandingLegs(caller.companyId, now),
+    ofCompany('positions', caller.companyId).get().then(recordsOf).then(indexById),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
-  return { company, vehicles, legs, roads: roadsFor(geo, company) };
+  return { company, vehicles, legs, positions, now, roads: roadsFor(geo, company) };
 }

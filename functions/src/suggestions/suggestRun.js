@@ -21,15 +21,17 @@ function currentRoutes(run, { vehicles, roads }) {
 
 /**
  * The `vehicles` to use and the `legs` to plan around. A vehicle that another run has at the very
- * meeting time is left out, unless the dispatcher chooses it in spite of that leg.
+ * meeting time is left out, unless the dispatcher chooses it in spite of that leg. The return that
+ * the run's vehicles stay for is never in their way.
  */
 function fleetFor(run, { vehicles, legs }) {
   const { runId, vehicleIds } = run;
   const notFree = whyNotFree({ ...run, id: runId }, [], { members: vehicles, legs });
   const holding = [...notFree.values()].flat().map(({ leg }) => leg);
+  const isOwn = (leg) => leg.runId === runId || (run.staysUntil && leg.returnOf === runId);
   return {
     vehicles: vehicles.filter(({ id }) => vehicleIds?.includes(id) ?? !notFree.has(id)),
-    legs: legs.filter((leg) => leg.runId !== runId && !holding.includes(leg)),
+    legs: legs.filter((leg) => !isOwn(leg) && !holding.includes(leg)),
   };
 }
 
@@ -40,7 +42,7 @@ async function suggest(call) {
   const run = { ...input, ...clock };
   const fleet = fleetFor(run, context);
   const [[suggestion], current] = await Promise.all([
-    planRuns([run], { ...fleet, roads: context.roads, maxRideMin: input.maxRideMin }),
+    planRuns([run], { ...context, ...fleet, maxRideMin: input.maxRideMin }),
     currentRoutes(run, context),
   ]);
   return { ...suggestion, current, vehicleIds: fleet.vehicles.map(({ id }) => id) };

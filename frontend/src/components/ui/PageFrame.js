@@ -29,6 +29,8 @@ export default function PageFrame({ title, subtitle, actions, footer, onBack, ch
   const isFirst = useNavigationState((state) => state.routes[0].key === route.key);
   const hasBack = Boolean(onBack) || !(isTab || isFirst);
   const homeBar = isTab ? 0 : insets.bottom;
+  // The middle tab's button rises above the tab bar.
+  const footerGap = isTab ? SPACE.m : homeBar;
   useAndroidBack(onBack);
 
   return (
@@ -59,7 +61,7 @@ export default function PageFrame({ title, subtitle, actions, footer, onBack, ch
       {banner}
       <PageBody homeBar={footer ? 0 : homeBar}>{children}</PageBody>
       {footer && (
-        <VStack gap="s" style={[styles.footer, { paddingBottom: homeBar + SPACE.m }]}>
+        <VStack gap="s" style={[styles.footer, { paddingBottom: footerGap + SPACE.m }]}>
           {footer}
         </VStack>
       )}

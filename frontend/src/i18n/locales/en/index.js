@@ -2,6 +2,7 @@ import account from './account.json';
 import agencies from './agencies.json';
 import board from './board.json';
 import common from './common.json';
+import day from './day.json';
 import dispatch from './dispatch.json';
 import driver from './driver.json';
 import fleet from './fleet.json';
@@ -25,6 +26,7 @@ export default {
   agencies,
   board,
   common,
+  day,
   dispatch,
   driver,
   fleet,

@@ -1,100 +1,46 @@
-import { newRunDetails } from '@kerbtime/domain/plan';
-import { dotted, indexById } from '@kerbtime/domain/shared';
-import { useNavigation } from '@react-navigation/native';
+import { nextSteps } from '@kerbtime/domain/plan';
+import { groupedBy, indexById } from '@kerbtime/domain/shared';
+import { partition } from 'es-toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import UnsavedTag from '../../../components/plans/UnsavedTag';
-import RunStateTag from '../../../components/runs/RunStateTag';
-import useTotalsText from '../../../components/stops/useTotalsText';
 import {
   BlankSlate,
   CardList,
+  ChipStrip,
   DaySwitcher,
   GroupTitle,
   HStack,
   KerbButton,
-  KerbCard,
-  KerbText,
   LiveContent,
   PageFrame,
-  ThinRule,
-  VStack,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useServices } from '../../../context/ServicesContext';
 import useDrafts from '../../../hooks/useDrafts';
-import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
-import useOnline from '../../../hooks/useOnline';
+import VehicleTimeline from '../timeline/VehicleTimeline';
 import RunKindSheet from '../transfer/RunKindSheet';
-import UntoldTag from './UntoldTag';
+import RunRow from './RunRow';
+import StepButton from './StepButton';
+import useNewRun from './useNewRun';
 
-/**
- * `start(date)` begins a run on that day, or the first one possible, and returns the day. The run
- * copies the last run's details, so `isReady` waits until that run has loaded or failed to.
- */
-function useNewRun() {
-  const navigation = useNavigation();
-  const { runs } = useServices();
-  const { company, places, now } = useCompany();
-  const { startDraft } = useDrafts();
-  const online = useOnline();
-  const latest = useLive(runs.watchLatest, company.id);
-  const lastRun = latest.data?.[0];
+const VIEWS = ['byRun', 'byVehicle'];
 
-  function start(date) {
-    const details = newRunDetails({ date, lastRun, places, company, now: now() });
-    const runId = startDraft(details);
-    navigation.navigate('Planner', { runId });
-    if (!lastRun) navigation.navigate('RunDetails', { runId });
-    return details.date;
-  }
-
-  return { start, isReady: !latest.loading || !online };
-}
-
-/** `isEdited` marks a saved run with unsaved changes. */
-function RunListCard({ run, isEdited, showDay, onPress }) {
-  const { t } = useTranslation();
-  const format = useFormat();
-  const totalsText = useTotalsText();
-  const firstPickup = run.firstPickupAt && format.runTime(run.firstPickupAt, run);
-  const facts = dotted(
-    showDay && format.day(run.date),
-    run.name && run.meetingName,
-    firstPickup && t('planner.runs.firstPickup', { time: firstPickup }),
-  );
-
-  return (
-    <KerbCard onPress={onPress}>
-      <HStack spread wrap>
-        {run.meetingTime && <KerbText kind="figureLarge">{format.clock(run.meetingTime)}</KerbText>}
-        {run.state && <RunStateTag state={run.state} />}
-      </HStack>
-      <VStack gap="xs">
-        <KerbText kind="subtitle">{run.name || run.meetingName || t('planner.runs.new')}</KerbText>
-        {facts !== '' && (
-          <KerbText kind="detail" tone="quiet">
-            {facts}
-          </KerbText>
-        )}
-        {isEdited && <UnsavedTag />}
-        <UntoldTag runId={run.id} />
-      </VStack>
-      <ThinRule />
-      <KerbText kind="figureSmall" tone="quiet">
-        {totalsText(run)}
-      </KerbText>
-    </KerbCard>
-  );
+/** The board's legs begin with today, so those of an earlier day are watched here. */
+function useLegsOn(date) {
+  const { company, today } = useCompany();
+  const current = useLegsAndAlerts().data?.legs ?? [];
+  const days = date < today ? { from: date, to: date } : null;
+  const past = useLive(useServices().board.watchLegsOfDays, company.id, days);
+  return past.data ?? current.filter((leg) => leg.date === date);
 }
 
 /** A draft that is not among the day's runs. It may be of a saved run, whose state it then follows. */
-function DraftListCard({ run, ...card }) {
+function DraftRow({ run, showDay }) {
   const { runs } = useServices();
   const saved = useLive(runs.watchRun, useCompany().company.id, run.id).data?.[0];
-  const state = saved?.state ?? run.state;
-  return <RunListCard {...card} run={{ ...run, state }} isEdited={state !== 'draft'} />;
+  return <RunRow run={{ ...run, state: saved?.state ?? run.state }} showDay={showDay} />;
 }
 
 const byMeetingTime = (a, b) => (a.meetingTime ?? '').localeCompare(b.meetingTime ?? '');
@@ -103,30 +49,30 @@ const byMeetingTime = (a, b) => (a.meetingTime ?? '').localeCompare(b.meetingTim
 export default function RunsScreen({ navigation, route }) {
   const { t } = useTranslation();
   const { runs } = useServices();
-  const { company, today } = useCompany();
-  const { drafts } = useDrafts();
+  const { company, today, now } = useCompany();
   const newRun = useNewRun();
   const [isChoosingKind, setChoosingKind] = useState(false);
+  const [view, setView] = useState('byRun');
   const date = route.params?.date ?? today;
-  const setChosenDate = (day) => navigation.setParams({ date: day });
+  const showDay = (day) => navigation.setParams({ date: day });
   const live = useLive(runs.watchDay, company.id, date);
+  const legsByRun = groupedBy(useLegsOn(date), (leg) => leg.runId);
 
+  const drafts = indexById(useDrafts().drafts.map((draft) => ({ ...draft, isEdited: true })));
   const saved = indexById(live.data ?? []);
-  const unlisted = drafts.filter(({ id }) => !saved.has(id));
-  const onDay = [...saved.values(), ...unlisted.filter((draft) => draft.date === date)];
-  const onOtherDays = unlisted.filter((draft) => draft.date !== date);
+  const [newOnDay, onOtherDays] = partition(
+    [...drafts.values()].filter(({ id }) => !saved.has(id)),
+    (draft) => draft.date === date,
+  );
+  const asEdited = (run) => ({ ...run, ...drafts.get(run.id), state: run.state });
+  const onDay = [...[...saved.values()].map(asEdited), ...newOnDay].sort(byMeetingTime);
+  const [nextStep, ...otherSteps] = live.loading
+    ? []
+    : nextSteps(date, onDay, { company, now: now() });
 
-  function cardOf(run) {
-    const Card = saved.has(run.id) ? RunListCard : DraftListCard;
-    return (
-      <Card
-        key={run.id}
-        run={run}
-        isEdited={drafts.some(({ id }) => id === run.id)}
-        showDay={run.date !== date}
-        onPress={() => navigation.navigate('Planner', { runId: run.id })}
-      />
-    );
+  function rowOf(run) {
+    const Row = saved.has(run.id) ? RunRow : DraftRow;
+    return <Row key={run.id} run={run} legs={legsByRun.get(run.id)} showDay={run.date !== date} />;
   }
 
   const emptyDay = onDay.length === 0 && (
@@ -137,11 +83,25 @@ export default function RunsScreen({ navigation, route }) {
     />
   );
 
+  const belowRuns = (
+    <>
+      <LiveContent live={live}>{() => emptyDay}</LiveContent>
+      <HStack wrap>
+        {otherSteps.map((step) => (
+          <StepButton key={step} grow fill="wash" size="small" step={step} date={date} />
+        ))}
+      </HStack>
+      {onOtherDays.length > 0 && <GroupTitle>{t('planner.runs.otherDrafts')}</GroupTitle>}
+      {onOtherDays.map(rowOf)}
+    </>
+  );
+
   return (
     <PageFrame
       title={t('common.tabs.runs')}
       actions={
         <KerbButton
+          fill="wash"
           size="small"
           icon="add"
           label={t('planner.runs.new')}
@@ -149,43 +109,27 @@ export default function RunsScreen({ navigation, route }) {
           onPress={() => setChoosingKind(true)}
         />
       }
+      footer={nextStep && <StepButton step={nextStep} date={date} />}
     >
       <CardList
-        data={onDay.sort(byMeetingTime)}
-        renderItem={({ item }) => cardOf(item)}
+        data={view === 'byRun' ? onDay : []}
+        renderItem={({ item }) => rowOf(item)}
         ListHeaderComponent={
           <>
-            <DaySwitcher date={date} today={today} onChange={setChosenDate} />
-            <KerbButton
-              fill="wash"
-              size="small"
-              icon="download-outline"
-              label={t('imports.day.title')}
-              onPress={() => navigation.navigate('ImportDay', { date })}
+            <DaySwitcher date={date} today={today} onChange={showDay} />
+            <ChipStrip
+              options={VIEWS.map((value) => ({ value, label: t(`day.${value}`) }))}
+              value={view}
+              onChange={setView}
             />
-            {saved.size > 0 && (
-              <KerbButton
-                fill="wash"
-                size="small"
-                icon="send"
-                label={t('tell.title')}
-                onPress={() => navigation.navigate('TellEveryone', { date })}
-              />
-            )}
           </>
         }
-        ListFooterComponent={
-          <>
-            <LiveContent live={live}>{() => emptyDay}</LiveContent>
-            {onOtherDays.length > 0 && <GroupTitle>{t('planner.runs.otherDrafts')}</GroupTitle>}
-            {onOtherDays.map(cardOf)}
-          </>
-        }
+        ListFooterComponent={view === 'byRun' ? belowRuns : <VehicleTimeline date={date} />}
       />
       {isChoosingKind && (
         <RunKindSheet
           date={date}
-          onPickups={() => setChosenDate(newRun.start(date))}
+          onPickups={() => showDay(newRun.start(date))}
           onClose={() => setChoosingKind(false)}
         />
       )}

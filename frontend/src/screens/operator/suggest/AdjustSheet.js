@@ -14,19 +14,17 @@ import {
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { TAP_SIZE } from '../../../theme/theme';
-import useVehicleConcerns from './useVehicleConcerns';
 
 const RIDE_STEP_MIN = 15;
 
 /** Chooses the longest ride and the vehicles that a suggestion may use. */
-export default function AdjustSheet({ proposal, choices, onChoose, onClose }) {
+export default function AdjustSheet({ offeredIds, concernsOf, choices, onChoose, onClose }) {
   const { t } = useTranslation();
   const { vehicles } = useCompany();
-  const concernsOf = useVehicleConcerns(proposal);
   const [maxRideMin, setMaxRideMin] = useState(choices.maxRideMin);
-  // `vehicleIds` is null until a switch is touched, and then means every vehicle that is free.
+  // `vehicleIds` is null, for every vehicle that is free, until a switch is touched.
   const [vehicleIds, setVehicleIds] = useState(choices.vehicleIds);
-  const allowed = vehicleIds ?? proposal.vehicleIds;
+  const allowed = vehicleIds ?? offeredIds;
 
   function allow(id, isAllowed) {
     setVehicleIds(isAllowed ? [...allowed, id] : allowed.filter((other) => other !== id));
@@ -51,7 +49,7 @@ export default function AdjustSheet({ proposal, choices, onChoose, onClose }) {
     >
       <CountField
         label={t('suggest.adjust.ride')}
-        hint={t('suggest.adjust.rideHint', { context: proposal.suggested.plan.direction })}
+        hint={t('suggest.adjust.rideHint')}
         value={maxRideMin}
         step={RIDE_STEP_MIN}
         onChange={setMaxRideMin}

@@ -1,5 +1,4 @@
 import { planTotals } from '@kerbtime/domain/plan';
-import { DEFAULT_MAX_RIDE_MIN } from '@kerbtime/domain/shared';
 import {
   acceptanceEdits,
   proposalOf,
@@ -9,43 +8,27 @@ import {
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, ScrollView } from 'react-native';
 import useTotalsText from '../../../components/stops/useTotalsText';
-import { BlankSlate, HStack, KerbButton, PageFrame, ScrollPage } from '../../../components/ui';
+import { BlankSlate, PageFrame, ScrollPage } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
-import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
-import { usePalette } from '../../../context/LookContext';
 import { useServices } from '../../../context/ServicesContext';
 import useAnswer from '../../../hooks/useAnswer';
 import useFormat from '../../../hooks/useFormat';
-import useStored from '../../../hooks/useStored';
 import AdjustSheet from './AdjustSheet';
 import ProposalView from './ProposalView';
+import SuggestionFooter from './SuggestionFooter';
+import SuggestionWait from './SuggestionWait';
+import useSuggestionChoices from './useSuggestionChoices';
+import useVehicleConcerns from './useVehicleConcerns';
 
-/** Shows that a suggestion is being worked out, or why that failed. */
-function SuggestionWait({ error, onRetry }) {
-  const { t } = useTranslation();
-  const format = useFormat();
-  const palette = usePalette();
-
+function RunAdjustSheet({ proposal, ...sheet }) {
   return (
-    <ScrollView aria-live="polite">
-      {error ? (
-        <BlankSlate
-          icon="cloud-offline-outline"
-          tone="bad"
-          title={t('suggest.cannot')}
-          text={format.error(error)}
-        >
-          <KerbButton fill="wash" label={t('common.retry')} onPress={onRetry} />
-        </BlankSlate>
-      ) : (
-        <BlankSlate icon="sparkles" title={t('suggest.wait.title')} text={t('suggest.wait.text')}>
-          <ActivityIndicator aria-label={t('common.loading')} size="large" color={palette.accent} />
-        </BlankSlate>
-      )}
-    </ScrollView>
+    <AdjustSheet
+      offeredIds={proposal.vehicleIds}
+      concernsOf={useVehicleConcerns(proposal)}
+      {...sheet}
+    />
   );
 }
 
@@ -78,17 +61,7 @@ function SuggestionPage({ draft, choices, onChoose }) {
   }
 
   const footer = proposal && (
-    <HStack wrap>
-      <KerbButton fill="none" label={t('suggest.discard')} onPress={() => navigation.goBack()} />
-      <KerbButton
-        grow
-        fill="wash"
-        label={t('suggest.adjust.action')}
-
-        onPress={() => setAdjusting(true)}
-      />
-      <KerbButton grow label={t('suggest.accept')} disabled={!canAccept} onPress={accept} />
-    </HStack>
+    <SuggestionFooter canAccept={canAccept} onAdjust={() => setAdjusting(true)} onAccept={accept} />
   );
 
   return (
@@ -103,7 +76,7 @@ function SuggestionPage({ draft, choices, onChoose }) {
         <SuggestionWait error={error} onRetry={retry} />
       )}
       {proposal && isAdjusting && (
-        <AdjustSheet
+        <RunAdjustSheet
           proposal={proposal}
           choices={choices}
           onChoose={onChoose}
@@ -114,20 +87,14 @@ function SuggestionPage({ draft, choices, onChoose }) {
   );
 }
 
-/** Suggest a plan. The longest ride is remembered for later runs; a choice of vehicles is not. */
+/** Suggest a plan, for one run. */
 export default function SuggestScreen({ draft }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const [rideLimit, keepRideLimit] = useStored(useCurrentUser().store, 'longestRideMin');
-  const [vehicleIds, setVehicleIds] = useState(null);
+  const [choices, choose] = useSuggestionChoices();
   const obstacle = suggestionObstacle(draft.plan);
 
-  function choose(choices) {
-    setVehicleIds(choices.vehicleIds);
-    keepRideLimit(choices.maxRideMin);
-  }
-
-  if (obstacle || rideLimit === undefined) {
+  if (obstacle || !choices) {
     return (
       <ScrollPage title={t('suggest.title')}>
         {obstacle && (
@@ -136,6 +103,5 @@ export default function SuggestScreen({ draft }) {
       </ScrollPage>
     );
   }
-  const choices = { vehicleIds, maxRideMin: rideLimit ?? DEFAULT_MAX_RIDE_MIN };
   return <SuggestionPage draft={draft} choices={choices} onChoose={choose} />;
 }

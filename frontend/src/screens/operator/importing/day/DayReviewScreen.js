@@ -17,7 +17,7 @@ import useImportReview from '../review/useImportReview';
 import useListReading from '../review/useListReading';
 import RunsCard from './RunsCard';
 import TourQuestions from './TourQuestions';
-import useHeldPlans from './useHeldPlans';
+import useHeldPlans from '../../../../hooks/useHeldPlans';
 
 /** Gives the function that puts a day's review into the drafts, and has its tours remembered. */
 function useCarryOut(plans) {

@@ -1,10 +1,10 @@
 import { indexById } from '@kerbtime/domain/shared';
 import { useCallback, useState } from 'react';
-import { useCompany } from '../../../../context/CompanyContext';
-import { useDraftStore } from '../../../../context/DraftContext';
-import { useServices } from '../../../../context/ServicesContext';
-import useAnswer from '../../../../hooks/useAnswer';
-import useLive from '../../../../hooks/useLive';
+import { useCompany } from '../context/CompanyContext';
+import { useDraftStore } from '../context/DraftContext';
+import { useServices } from '../context/ServicesContext';
+import useAnswer from './useAnswer';
+import useLive from './useLive';
 
 /** A `useLive` result with every run of the `days`, `{ from, to }`, as its draft shows it. */
 export default function useHeldPlans(days) {

@@ -1,0 +1,41 @@
+import { describe, expect, test } from 'vitest';
+import { aDispatchedPlan, aDraft, edited, FLEET, hotel } from '../../__tests__/samples.js';
+import { changesOfDay, vehiclesToStaff } from '../dispatchAll.js';
+
+const DATE = aDraft().date;
+const idsOf = (changes) => changesOfDay(changes, DATE).map(({ plan }) => plan.id);
+const nextDay = (stops) => ({ plan: { ...aDraft(stops), id: 'later', date: '2027-01-09' } });
+
+describe('Dispatch all', () => {
+  test('leaves the drafts of other days', () => {
+    expect(idsOf([nextDay([hotel('z')]), { plan: aDraft() }])).toEqual(['run']);
+  });
+
+  test('takes along the run of another day to which a booking moves', () => {
+    const saved = aDispatchedPlan();
+    const plan = edited(saved, { type: 'removeGuest', guestId: 'guest-a' });
+    expect(idsOf([nextDay([hotel('a')]), { saved, plan }])).toEqual(['run', 'later']);
+  });
+
+  test('leaves a new run that has nobody yet', () => {
+    expect(idsOf([{ plan: aDraft([]) }])).toEqual([]);
+  });
+});
+
+describe('a driver is asked for', () => {
+  const vehicles = [{ ...FLEET.vehicles[0], usualDriverId: 'marc' }];
+  const vanWith = (driverId) => aDraft([hotel('a')], [{ id: 'leg', vehicleId: 'van', driverId }]);
+
+  test('once for all the legs of a vehicle that lack one', () => {
+    const questions = vehiclesToStaff([vanWith(null), vanWith('marc'), vanWith(null)], vehicles);
+    expect(questions.map(({ legs }) => legs.length)).toEqual([2]);
+  });
+
+  test('also once chosen, so that the choice can be changed', () => {
+    expect(vehiclesToStaff([vanWith('laia')], vehicles)).toHaveLength(1);
+  });
+
+  test('never on a leg that is dispatched', () => {
+    expect(vehiclesToStaff([aDispatchedPlan()], FLEET.vehicles)).toEqual([]);
+  });
+});

@@ -1,0 +1,130 @@
+import { changesOfDay, isSplit, reviewPlan } from '@kerbtime/domain/plan';
+import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import FindingList from '../../../components/plans/FindingList';
+import {
+  BlankSlate,
+  CardList,
+  FailureNotice,
+  HStack,
+  KerbButton,
+  NoticeBox,
+  PageFrame,
+} from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
+import { useDraftStore } from '../../../context/DraftContext';
+import { useToast } from '../../../context/ToastContext';
+import useAction from '../../../hooks/useAction';
+import useDrafts from '../../../hooks/useDrafts';
+import useFormat from '../../../hooks/useFormat';
+import DayRunCard from './DayRunCard';
+import DriverHours from './DriverHours';
+import DriverQuestions from './DriverQuestions';
+import RetoldNotice from './RetoldNotice';
+
+/** Saving computes outdated times, and a missing driver is asked for above the runs. */
+const UNLISTED_PROBLEMS = ['plans.timesOutdated', 'plans.driverRequired'];
+
+/** A draft, with what stands in its way and the `error` that its last save ended in. */
+function DraftCard({ draft: { plan, saved }, date, error }) {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const navigation = useNavigation();
+  const { vehicles, drivers } = useCompany();
+  const review = reviewPlan(plan, { vehicles, drivers, saved });
+  const problems = review.problems.filter(({ reason }) => !UNLISTED_PROBLEMS.includes(reason));
+  const obstacles = error ? [error, ...problems] : problems;
+
+  return (
+    <DayRunCard
+      plan={plan}
+      tone={obstacles.length > 0 ? 'bad' : undefined}
+      onPress={() => navigation.navigate('Planner', { runId: plan.id })}
+    >
+      {plan.date !== date && <NoticeBox text={t('day.otherDay', { day: format.day(plan.date) })} />}
+      {!isSplit(plan) && (
+        <NoticeBox tone="warn" text={t(plan.cancelled ? 'day.cancels' : 'day.savedOnly')} />
+      )}
+      <FindingList tone="bad" findings={obstacles} />
+      <FindingList tone="warn" findings={review.warnings} />
+      <RetoldNotice plan={plan} saved={saved} />
+    </DayRunCard>
+  );
+}
+
+/** Dispatch all: saves every draft of a day. One that fails stays here, with the reason. */
+export default function DispatchDayScreen({ navigation, route }) {
+  const { date } = route.params;
+  const { t } = useTranslation();
+  const format = useFormat();
+  const toast = useToast();
+  const { today } = useCompany();
+  const { draftOf } = useDraftStore();
+  const { drafts: summaries, saveDrafts } = useDrafts();
+  const [failed, setFailed] = useState([]);
+  const drafts = changesOfDay(
+    summaries.map(({ id }) => draftOf(id).get()),
+    date,
+  );
+  const plans = drafts.map(({ plan }) => plan);
+  // A failure is shown until its draft has been edited.
+  const errorOf = (draft) => failed.find(({ steps }) => steps === draft.steps)?.error;
+  const failedCount = drafts.filter(errorOf).length;
+  const goOn = () => navigation.replace('TellEveryone', { date });
+
+  const dispatchAll = useAction(async () => {
+    setFailed([]);
+    const outcome = await saveDrafts(plans.map(({ id }) => id));
+    setFailed(
+      outcome.failed.map(({ plan, error }) => ({ steps: draftOf(plan.id).get().steps, error })),
+    );
+    if (outcome.failed.length === 0) {
+      toast(t('dispatch.done'));
+      if (navigation.isFocused()) goOn();
+    } else if (!navigation.isFocused()) {
+      toast(t('day.failed', { count: outcome.failed.length }));
+    }
+  });
+
+  const isDone = drafts.length === 0 && !dispatchAll.busy;
+  const footer = (
+    <>
+      <FailureNotice error={dispatchAll.error} />
+      {failedCount > 0 && <NoticeBox tone="bad" text={t('day.failed', { count: failedCount })} />}
+      <HStack wrap>
+        {(isDone || failedCount > 0) && (
+          <KerbButton
+            grow
+            fill={isDone ? 'solid' : 'wash'}
+            label={t('tell.title')}
+            onPress={goOn}
+          />
+        )}
+        {!isDone && (
+          <KerbButton
+            grow
+            label={t('day.dispatch')}
+            busy={dispatchAll.busy}
+            onPress={dispatchAll.run}
+          />
+        )}
+      </HStack>
+    </>
+  );
+
+  return (
+    <PageFrame title={t('day.dispatch')} subtitle={format.dayFrom(today, date)} footer={footer}>
+      <CardList
+        data={drafts}
+        keyExtractor={({ plan }) => plan.id}
+        renderItem={({ item }) => <DraftCard draft={item} date={date} error={errorOf(item)} />}
+        ListHeaderComponent={<DriverQuestions plans={plans} />}
+        ListEmptyComponent={
+          <BlankSlate icon="checkmark" tone="good" title={t('day.nothingToDispatch')} />
+        }
+        ListFooterComponent={<DriverHours date={date} plans={plans} />}
+      />
+    </PageFrame>
+  );
+}

@@ -1,0 +1,86 @@
+import {
+  hasTimedLegs,
+  legWith,
+  stopsOfLeg,
+  vehiclesToStaff,
+  whyNotFree,
+  withPlannedLegs,
+} from '@kerbtime/domain/plan';
+import { sortBy, uniq } from 'es-toolkit';
+import { useTranslation } from 'react-i18next';
+import useNotFreeText from '../../../components/plans/useNotFreeText';
+import { KerbCard, KerbText, PickerField } from '../../../components/ui';
+import { useCompany } from '../../../context/CompanyContext';
+import { useDraftStore } from '../../../context/DraftContext';
+import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
+import { driverOption } from '../dispatch/crewOptions';
+
+/** Chooses one driver for some `legs` of a vehicle. `dayLegs` are everyone's, as they will be. */
+function DriverField({ vehicle, legs, dayLegs }) {
+  const { t } = useTranslation();
+  const notFreeText = useNotFreeText();
+  const { draftOf } = useDraftStore();
+  const drivers = useCompany().drivers.filter((driver) => driver.active);
+  const checks = legs.map(({ plan, leg }) => ({
+    plan,
+    leg,
+    notFree: whyNotFree(plan, stopsOfLeg(plan, leg.id), { members: drivers, legs: dayLegs }),
+  }));
+
+  const isBusy = ({ id }) => checks.some(({ notFree }) => notFree.has(id));
+
+  function optionOf(driver) {
+    const isInRun = checks.some(
+      ({ plan, leg }) => (legWith(plan, 'driverId', driver.id) ?? leg) !== leg,
+    );
+    const concerns = checks.flatMap(({ plan, notFree }) =>
+      (notFree.get(driver.id) ?? []).map((reason) => notFreeText(reason, plan)),
+    );
+    const remark = isInRun && t('replan.availability.inRun');
+    return { ...driverOption(t, driver, { concerns: uniq(concerns), remark }), disabled: isInRun };
+  }
+
+  function choose(driverId) {
+    for (const { plan, leg } of legs) {
+      draftOf(plan.id).edit({ type: 'updateLeg', legId: leg.id, changes: { driverId } });
+    }
+  }
+
+  const chosenIds = uniq(legs.map(({ leg }) => leg.driverId));
+  return (
+    <PickerField
+      label={t('day.driverOf', { plate: vehicle.plate })}
+      options={sortBy(drivers, [isBusy]).map(optionOf)}
+      value={chosenIds.length === 1 ? chosenIds[0] : null}
+      onChange={choose}
+    />
+  );
+}
+
+/** Asks once for each vehicle of the `plans` that lacks its usual driver. */
+export default function DriverQuestions({ plans }) {
+  const { t } = useTranslation();
+  const { vehicles } = useCompany();
+  const dispatched = useLegsAndAlerts().data?.legs ?? [];
+  const questions = vehiclesToStaff(plans, vehicles);
+  if (questions.length === 0) return null;
+
+  const dayLegs = withPlannedLegs(dispatched, plans.filter(hasTimedLegs));
+  const isOpen = questions.some(({ legs }) => legs.some(({ leg }) => !leg.driverId));
+  return (
+    <KerbCard tone={isOpen ? 'warn' : undefined}>
+      <KerbText kind="subtitle" role="heading">
+        {t('day.whoDrives')}
+      </KerbText>
+      {questions.map(({ vehicle, legs }) => (
+        <DriverField
+          key={vehicle.id}
+          vehicle={vehicle}
+          legs={legs}
+          // A driver who comes with the vehicle is in time whenever the vehicle is.
+          dayLegs={dayLegs.filter((leg) => leg.vehicleId !== vehicle.id)}
+        />
+      ))}
+    </KerbCard>
+  );
+}

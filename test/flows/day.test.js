@@ -1,0 +1,100 @@
+import { randomUUID } from 'node:crypto';
+import { dayInZone, dayPlus } from '@kerbtime/domain/shared';
+import { act } from '@testing-library/react-native';
+import { confirmAddress } from '../../dev/client/account.js';
+import { PLACES } from '../fakes/places.js';
+import { newAddress, newCompany, withUsualDrivers } from '../support/company.js';
+import { lastMailTo } from '../support/inbox.js';
+import { currentPlan, plannedRun } from '../support/runs.js';
+import { openRuns, pressAll, showRuns } from './support/office.js';
+
+const TOMORROW = dayPlus(dayInZone(Date.now(), { timezone: 'Europe/Andorra' }), 1);
+
+const TOURS = [
+  { name: 'Spa', meetingTime: '09:00', returnTime: '13:00', vehicleStays: true },
+  { name: 'Walk', meetingTime: '11:00', returnTime: '15:00', vehicleStays: false },
+];
+
+/** A company that knows its hotels, its tours and who drives which van. */
+async function seasonedCompany() {
+  const company = await withUsualDrivers(await newCompany({ seats: [8, 8] }));
+  const withId = (record) => ({ ...record, id: randomUUID() });
+  const tours = TOURS.map((tour) => withId({ ...tour, meeting: PLACES.caldea }));
+  await company.owner.call('savePlaces', { places: Object.values(PLACES).map(withId) });
+  await company.owner.call('saveTours', { tours });
+  await confirmAddress(company.owner);
+  return company;
+}
+
+test('an export becomes dispatched runs and returns, with everyone e-mailed, in 12 taps', async () => {
+  const emails = [newAddress(), newAddress(), newAddress()];
+  const list = `Reference,Product,Date,Name,Pax,Hotel,Email
+R-101,Spa,${TOMORROW},Anna Weber,4,Hotel Babot,${emails[0]}
+R-102,Spa,${TOMORROW},Luc Martin,2,Hotel Jaume I,${emails[1]}
+R-103,Walk,${TOMORROW},Eva Puig,3,Hotel Paris,${emails[2]}`;
+  const phone = await openRuns(await seasonedCompany());
+  phone.parts.filePicker.offer('tomorrow.csv', list);
+
+  // With the Runs tab and the phone's own file picker, these make 10.
+  await pressAll(phone, 'Import the day', 'Choose a file', 'Add 3 bookings');
+  await pressAll(phone, 'Plan the day', 'Accept', 'Dispatch all');
+  await pressAll(phone, 'Send all (5)', 'Send 5 e-mails');
+
+  await phone.findByText('No e-mails to send');
+  const mails = await Promise.all(emails.map(lastMailTo));
+  expect(mails.map(({ text }) => text.match(/When: /g).length)).toEqual([2, 2, 2]);
+  await phone.press('Back');
+  const name = /VAN (\d) · Driver \1.*(\d) of \2 told/;
+  expect(await phone.findAllByRole('button', { name })).toHaveLength(4);
+});
+
+describe('two runs that one van can drive', () => {
+  async function acceptDay(company) {
+    const plans = [
+      await plannedRun(company),
+      await plannedRun(company, { name: 'Spa afternoon', meetingTime: '15:00' }),
+    ];
+    const phone = await pressAll(await openRuns(company), 'Next day', 'Plan the day', 'Accept');
+    return { phone, stored: () => Promise.all(plans.map((plan) => currentPlan(company, plan))) };
+  }
+
+  test('need its driver chosen once, if it has no usual one', async () => {
+    const company = await newCompany({ seats: [8] });
+    const { phone, stored } = await acceptDay(company);
+    await pressAll(phone, 'Driver of VAN 1: Choose', /Driver 1/, 'Dispatch all');
+
+    await phone.findByText('Sent to the drivers');
+    const legs = [{ driverId: company.drivers[0].uid }];
+    expect(await stored()).toMatchObject([{ legs }, { legs }]);
+  });
+
+  test('are each dispatched once, though the connection is cut halfway and the app closed', async () => {
+    const { phone, stored } = await acceptDay(
+      await withUsualDrivers(await newCompany({ seats: [8] })),
+    );
+    const { save } = phone.services.runs;
+    // The first save arrives, and then the connection goes before its reply does.
+    phone.services.runs.save = async (input) => {
+      await save(input);
+      await act(async () => phone.signal.cut());
+      return save(input);
+    };
+    await phone.press('Dispatch all');
+    await phone.findByText('2 runs could not be dispatched. Their drafts are kept.');
+
+    const restarted = await showRuns(await phone.restart());
+    await pressAll(restarted, 'Next day', 'Dispatch all', 'Dispatch all');
+
+    await restarted.findByText('Sent to the drivers');
+    const once = { state: 'dispatched', version: 2, legs: [{ cancelled: false }] };
+    expect(await stored()).toMatchObject([once, once]);
+  });
+});
+
+test('a fleet that is too small is said to be, with the run and its missing seats', async () => {
+  const company = await newCompany({ seats: [4] });
+  await plannedRun(company);
+  const phone = await pressAll(await openRuns(company), 'Next day', 'Plan the day');
+
+  expect(await phone.findByText('This run lacks 2 seats')).toBeOnTheScreen();
+});
