@@ -46,6 +46,8 @@ const sourceSchema = z.object({
     .default({}),
 });
 
+const roadSchema = z.object({ metres: z.number().min(0), clearSec: z.number().min(0) });
+
 const byDispatcher = (initial, schema, more) => ({ setBy: 'dispatcher', initial, schema, ...more });
 const byCompute = (initial, schema, more) => ({ setBy: 'compute', initial, schema, ...more });
 const byTaps = (initial) => ({ setBy: 'taps', initial, onLeg: true });
@@ -63,6 +65,8 @@ const GUEST_FIELDS = {
   source: byDispatcher(null, orNull(sourceSchema)),
   // The ride of the same booking that this guest was copied from, and whose link they share.
   copyOf: byDispatcher(null, orNull(z.object({ runId: idField, guestId: idField }))),
+  // The id of the guest at the start of that line of copies. Unlike the link, it outlasts erasure.
+  firstRideId: byDispatcher(null, orNull(idField), { onLeg: true }),
   promisedTime: byDispatcher(null, orNull(clockField)),
   cancelled: byDispatcher(false, z.boolean(), { onLeg: true }),
   status: byTaps('pending'),
@@ -95,6 +99,8 @@ const STOP_FIELDS = {
   pickupTime: byCompute(null, orNull(instantField), { onLeg: true }),
   // The drive between this stop and the next visit on the meeting point's side of it.
   driveSecToNext: byCompute(null, orNull(z.int().min(0)), { onLeg: true }),
+  // That drive's length, and its time before the company's allowance for traffic.
+  roadToNext: byCompute(null, orNull(roadSchema), { onLeg: true }),
   // Routing answered, and found no road for that drive.
   noRoad: byCompute(false, z.boolean().default(false)),
   notComputed: byCompute(false, z.boolean(), { onLeg: true }),

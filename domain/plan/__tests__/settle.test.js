@@ -8,6 +8,24 @@ import { aDispatchedPlan, edited, finished, hotel, marked, settle, timed } from 
 
 const dispatched = aDispatchedPlan();
 
+describe('a drive that routing did not measure again', () => {
+  const road = { metres: 5000, clearSec: 600 };
+  const withRoads = (plan, roadToNext) => ({
+    ...plan,
+    stops: plan.stops.map((stop) => ({ ...stop, roadToNext })),
+  });
+  const stored = withRoads(dispatched, road);
+
+  test('keeps its road between the same two places', () => {
+    expect(settle(stored, withRoads(dispatched, null)).stops[0].roadToNext).toEqual(road);
+  });
+
+  test('has none once it leads elsewhere', () => {
+    const reordered = timed(edited(dispatched, { type: 'orderStops', stopIds: ['c', 'b'] }));
+    expect(settle(stored, withRoads(reordered, null)).stops[0].roadToNext).toBeNull();
+  });
+});
+
 describe('a plan made before the latest tap', () => {
   const stored = marked(dispatched, 'guest-a', 'picked_up');
 

@@ -65,4 +65,4 @@ export function waitAgain(plan, { guestId }) {
 
 /** The booking has gone to another person, who must not see the first one's other rides. */
 export const renewLink = (plan, { guestId }) =>
-  withGuest(plan, guestIn(plan, guestId), { copyOf: null, needsNewLink: true });
+  withGuest(plan, guestIn(plan, guestId), { copyOf: null, firstRideId: null, needsNewLink: true });

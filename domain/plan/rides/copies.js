@@ -17,6 +17,7 @@ export const copyOfGuest = ({ plan, guest }, run) => ({
   ...fieldValues(GUEST.inForm, guest),
   id: idIn(run, guest.id),
   copyOf: { runId: plan.id, guestId: guest.id },
+  firstRideId: guest.firstRideId ?? guest.id,
 });
 
 /** What a run that is made from another starts from. */

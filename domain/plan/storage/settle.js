@@ -62,13 +62,24 @@ function farEndOfDrive(plan, { id, legId }) {
   return ends.find((place) => place !== stops[index]) ?? plan.meeting;
 }
 
+const leadsOnAsBefore = (stop, stored, submitted) =>
+  isSamePoint(farEndOfDrive(stored, stop), farEndOfDrive(submitted, stop));
+
+/** A drive that was not measured this time keeps its road while it joins the same two places. */
+function roadOf(stop, before, stored, submitted) {
+  const isInPlace = before?.legId === stop.legId && isSamePoint(before, stop);
+  const isKept = !stop.roadToNext && isInPlace && leadsOnAsBefore(before, stored, submitted);
+  return isKept ? before.roadToNext : stop.roadToNext;
+}
+
 /** A visited stop keeps its time. Its onward drive is unknown once it leads somewhere else. */
 function visitedFields(before, stored, submitted) {
-  const leadsOn = isSamePoint(farEndOfDrive(stored, before), farEndOfDrive(submitted, before));
+  const leadsOn = leadsOnAsBefore(before, stored, submitted);
   return {
     ...fieldValues(STOP.tapped, before),
     ...pickFields(before, ['pickupTime', 'pinnedTime', 'notComputed']),
     driveSecToNext: leadsOn ? before.driveSecToNext : null,
+    roadToNext: leadsOn ? before.roadToNext : null,
   };
 }
 
@@ -90,7 +101,8 @@ function settleStops(stored, submitted, server) {
     }
     // Every stored stop has a time, also one that was called off before it was ever timed.
     const pickupTime = stop.pickupTime ?? (isSkippedStop(stop) ? submitted.meetingAt : null);
-    return { ...stop, guests, pickupTime, ...fieldValues(STOP.tapped, before ?? {}) };
+    const roadToNext = roadOf(stop, before, stored, submitted);
+    return { ...stop, guests, pickupTime, roadToNext, ...fieldValues(STOP.tapped, before ?? {}) };
   });
 }
 

@@ -3,6 +3,8 @@ import { placesAhead, timeRoute } from '@kerbtime/domain/route';
 import { pickFields } from '@kerbtime/domain/shared';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
+import { secondsOf } from '../geo/driveTimer.js';
+import { roadOfHop } from '../geo/roads.js';
 import { timingContext } from './timingContext.js';
 
 const TIME_FIELDS = ['id', 'pickupTime', 'driveSecToNext', 'notComputed'];
@@ -16,17 +18,21 @@ export const computeRun = {
     const { date, meetingTime, routes } = call.input;
     const { clock, vehicleFor, isRoutingDown } = await timingContext(call);
 
-    const timeOf = (stop) => ({
+    const timeOf = (stop, hop) => ({
       ...pickFields(stop, TIME_FIELDS),
+      roadToNext: roadOfHop(hop),
       noRoad: stop.driveSecToNext === null && !isRoutingDown(),
     });
 
     async function timed(route) {
       const { departure, hopsTo } = await vehicleFor(route);
       const hops = await hopsTo(placesAhead(call.input, route.stops, departure));
-      const drive = { stops: route.stops, hops, departure };
+      const drive = { stops: route.stops, hops: secondsOf(hops), departure };
       const { stops, ...outlook } = timeRoute(drive, { ...call.input, ...clock });
-      return { legId: route.legId, ...outlook, stops: stops.map(timeOf) };
+      // The first hop starts wherever the vehicle is, so it is no road between two visits.
+      const between = departure?.isPastMeeting ? [null, ...hops.slice(1)] : hops.slice(1);
+      const times = stops.map((stop, index) => timeOf(stop, between[index]));
+      return { legId: route.legId, ...outlook, stops: times };
     }
 
     return { date, meetingTime, ...clock, routes: await fewAtATime(routes, timed) };

@@ -49,7 +49,7 @@ export async function timingContext({ caller, input, geo, now }) {
     readRunAndFleet({ companyId: caller.companyId, runId: input.runId }),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
-  const { secondsAlong, isRoutingDown } = driveTimer(roadsFor(geo, company));
+  const { hopsAlong, secondsAlong, isRoutingDown } = driveTimer(roadsFor(geo, company));
   const clock = meetingClock(input, run, company.timezone);
   if (run) checkMeetingMove(run, { ...input, ...clock }, now);
 
@@ -75,7 +75,7 @@ export async function timingContext({ caller, input, geo, now }) {
 
   /**
    * Gives a route's `departure`, the stop that its vehicle `standsAt`, and `hopsTo(points)`, the
-   * seconds to each of some points. Until a run is dispatched, its vehicles start at the first.
+   * hop to each of some points. Until a run is dispatched, its vehicles start at the first.
    */
   async function vehicleFor(route) {
     const leg = legs.get(route.legId);
@@ -84,9 +84,9 @@ export async function timingContext({ caller, input, geo, now }) {
 
     async function hopsTo(points) {
       const from = departure?.from;
-      if (!from) return [0, ...(await secondsAlong(points, vehicle))];
-      const [first, ...onward] = await secondsAlong([from, ...points], vehicle);
-      return [first ?? Math.round(straightLineSeconds(from, points[0])), ...onward];
+      if (!from) return [{ seconds: 0 }, ...(await hopsAlong(points, vehicle))];
+      const [first, ...onward] = await hopsAlong([from, ...points], vehicle);
+      return [first ?? { seconds: Math.round(straightLineSeconds(from, points[0])) }, ...onward];
     }
     return { departure, standsAt: leg?.stops.find((stop) => isStandingAt(leg, stop)), hopsTo };
   }

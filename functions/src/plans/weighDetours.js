@@ -3,6 +3,7 @@ import { inDrivingOrder } from '@kerbtime/domain/route';
 import { chunk, compact } from 'es-toolkit';
 import { operator } from '../core/callers.js';
 import { fewAtATime } from '../core/fewAtATime.js';
+import { secondsOf } from '../geo/driveTimer.js';
 import { timingContext } from './timingContext.js';
 
 /** Gives the `bestDetour` to a `place` of each route that can still take someone on board. */
@@ -21,8 +22,8 @@ export const weighDetours = {
       // it, at far less cost than a whole table.
       const zigzag = [place, ...points.flatMap((point) => [point, place])];
       const [hops, zigzagHops] = await Promise.all([hopsTo(points), hopsTo(zigzag)]);
-      const drive = { stops: route.stops, hops, departure };
-      const detours = chunk(zigzagHops, 2);
+      const drive = { stops: route.stops, hops: secondsOf(hops), departure };
+      const detours = chunk(secondsOf(zigzagHops), 2);
       return {
         legId: route.legId,
         ...bestDetour(drive, { place, detours, standsAt }, { ...call.input, ...clock }),

@@ -3,6 +3,7 @@ import { timeRoute } from '@kerbtime/domain/route';
 import { clockInZone, instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 import { fixedLegsAround, inOrderOfChoice, isAwaitedReturn } from '@kerbtime/domain/suggest';
 import { memoize } from 'es-toolkit';
+import { roadOfHop } from '../geo/roads.js';
 import { byPosition } from './driveTable.js';
 import { planRoutes } from './planRoutes.js';
 
@@ -47,7 +48,10 @@ export function timedRoute({ vehicle, stops, hops }, run) {
     lines: vehicle ? hops.filter(Boolean).map((hop) => hop.line) : [],
     stops: stops.map((stop, index) => ({
       ...stop,
-      time: pickFields(timed[index], ['pickupTime', 'driveSecToNext', 'notComputed']),
+      time: {
+        ...pickFields(timed[index], ['pickupTime', 'driveSecToNext', 'notComputed']),
+        roadToNext: roadOfHop(hops[index]),
+      },
     })),
   };
 }
