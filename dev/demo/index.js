@@ -3,6 +3,7 @@ import { agencyLink, guestLink } from '@kerbtime/domain/shared';
 import { stored } from '../server/records.js';
 import { AGENCIES, createDemoCompany, SAVED_PLACES } from './company.js';
 import { prepareDayToImport } from './day.js';
+import { drivePastDays } from './pastDays.js';
 import {
   saveArrival,
   saveReturn,
@@ -45,6 +46,9 @@ export async function startDemo(linksUrl) {
   await prepareDayToImport(company);
   const agency = await stored(`agencies/${AGENCIES.sol.id}`);
 
+  drivePastDays(company).catch((error) =>
+    console.log(`The past days are not all there: ${error.message}`),
+  );
   keepDriving(company, underWay).catch((error) =>
     console.log(`The simulated drivers stopped: ${error.message}`),
   );

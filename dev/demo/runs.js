@@ -32,12 +32,12 @@ function stop(placeId, legIndex, guests) {
   return { place, placeId, note: place.note, legIndex, guests };
 }
 
-/** Saves a run whose first leg is on time, and whose second should have begun some minutes ago. */
-export function saveRunUnderWay(company) {
+/** Saves a run of two legs. `details` say when it meets. */
+export function saveSpaRun(company, details) {
   const run = newRun({
     name: 'Caldea spa day',
     meeting: PLACES.caldea,
-    meetsInMin: 30,
+    ...details,
     legs: [legFor(company, 1), legFor(company, 2)],
     stops: [
       stop('palome', 0, [party('Lena Hoffmann', 3, 'de', alpen), party('Tom Baker', 2, 'en')]),
@@ -51,6 +51,9 @@ export function saveRunUnderWay(company) {
   });
   return savePlan(company, run);
 }
+
+/** Saves a run whose first leg is on time, and whose second should have begun some minutes ago. */
+export const saveRunUnderWay = (company) => saveSpaRun(company, { meetsInMin: 30 });
 
 /** Sends the minibus to bring a run's guests home, four hours after their meeting. */
 export function saveReturn(company, pickup) {

@@ -23,7 +23,7 @@ export {
   pickUpTaps,
   watchDeparture,
 } from './taps/kerb.js';
-export { canFinish, canUndoStart, isEarlyToStart } from './taps/legTaps.js';
+export { canFinish, canUndoStart, isEarlyToStart, LONGEST_RUN_UP_MS } from './taps/legTaps.js';
 export {
   correctedTapId,
   dispatcherTapSchema,

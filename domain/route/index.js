@@ -1,5 +1,5 @@
 export { haltFor, hasLeftMeeting, leftUnmarked, plateFor } from './boarding.js';
-export { awaitsTakeOver, crewsOf } from './crews.js';
+export { awaitsTakeOver, crewAt, crewsOf } from './crews.js';
 export { departureOf, isUnfinished, placesAhead } from './departure.js';
 export { isCoach, needsNewerApp, withTraffic } from './driving.js';
 export { dutyOf, keptUntil, releasedAt, staysFor, TURNAROUND_MS } from './duty.js';
@@ -43,7 +43,13 @@ export {
 } from './halts.js';
 export { pastTimeAt, pastTimesAfter, recordsWithout, replannedLeg } from './history.js';
 export { markedIfKept } from './keptTimes.js';
-export { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
+export {
+  isSeriouslyLate,
+  LATE_FROM_MIN,
+  minutesAfter,
+  nearestMinute,
+  punctualityOf,
+} from './lateness.js';
 export {
   advancePosition,
   fixOfReport,

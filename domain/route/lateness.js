@@ -3,7 +3,7 @@ import { MINUTE_MS } from '@kerbtime/domain/shared';
 const ON_TIME_WITHIN_MIN = 1;
 
 /** From this many minutes, dispatch and the guest are told that a vehicle is late. */
-const LATE_FROM_MIN = 5;
+export const LATE_FROM_MIN = 5;
 
 export const nearestMinute = (instant) => Math.round(instant / MINUTE_MS) * MINUTE_MS;
 

@@ -60,6 +60,20 @@ export function dayPlus(date, days) {
   return new Date(Date.parse(date) + days * FULL_DAY_MS).toISOString().slice(0, 10);
 }
 
+/** A day's month, as 'YYYY-MM'. */
+export const monthOf = (date) => date.slice(0, 7);
+
+export function monthPlus(month, months) {
+  const first = new Date(`${month}-01`);
+  first.setUTCMonth(first.getUTCMonth() + months);
+  return monthOf(first.toISOString());
+}
+
+export const daysOfMonth = (month) =>
+  Array.from({ length: 31 }, (_, days) => dayPlus(`${month}-01`, days)).filter(
+    (date) => monthOf(date) === month,
+  );
+
 /** An instant's time of day as the language writes it: '8:29 AM' or '08:29'. */
 export function timeText(instant, zone, lang) {
   return formatInZone(instant, zone, lang, { timeStyle: 'short' });
@@ -69,6 +83,7 @@ const DAY_STYLES = {
   short: { weekday: 'short', day: 'numeric', month: 'short' },
   long: { weekday: 'long', day: 'numeric', month: 'long' },
   withYear: { day: 'numeric', month: 'short', year: 'numeric' },
+  month: { month: 'long', year: 'numeric' },
 };
 
 /** A 'YYYY-MM-DD' day as the language writes it. */

@@ -3,8 +3,11 @@ export {
   dayInZone,
   dayPlus,
   daysAround,
+  daysOfMonth,
   dayText,
   instantAtClock,
+  monthOf,
+  monthPlus,
   runTimeText,
   timeText,
 } from './calendar.js';

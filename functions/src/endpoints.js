@@ -7,6 +7,7 @@ export * from './imports/index.js';
 export * from './messages/index.js';
 export * from './places/index.js';
 export * from './plans/index.js';
+export * from './reports/index.js';
 export * from './retention/index.js';
 export * from './rides/index.js';
 export * from './suggestions/index.js';

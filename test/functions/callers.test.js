@@ -51,6 +51,7 @@ const AUDIENCES = [
       'loadRoundTrip',
       'loadRun',
       'markTold',
+      'monthReport',
       'saveMessageLine',
       'sendMessages',
       'readImport',

@@ -29,6 +29,7 @@ const NEEDS = {
     indexes: ['all events: actorId', 'all events: actorId, actorRole'],
   },
   'functions/src/messages/readRecipients.js': { uses: 2, indexes: ['runs: companyId, date'] },
+  'functions/src/reports/index.js': { uses: 2, indexes: ['legs: companyId, date'] },
   // A range on one field alone has an automatic index.
   'functions/src/retention/index.js': { uses: 1, indexes: [] },
   'functions/src/plans/guestLinks.js': { uses: 1, indexes: ['all guests: trackToken'] },

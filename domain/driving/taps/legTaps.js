@@ -13,7 +13,7 @@ import {
 import { HOUR_MS, refusal } from '@kerbtime/domain/shared';
 
 // No drive to a first visit takes this long.
-const LONGEST_RUN_UP_MS = 3 * HOUR_MS;
+export const LONGEST_RUN_UP_MS = 3 * HOUR_MS;
 
 /** Whether starting the leg now is more likely a slip, such as opening tomorrow's. */
 export const isEarlyToStart = (leg, now) =>

@@ -41,6 +41,7 @@ function formatsFor(t, lang) {
     clock: (time) => timeText(Date.parse(`1970-01-01T${time}Z`), { timezone: 'UTC' }, lang),
     day: (date, length) => dayText(date, lang, length),
     date: (date) => dayText(date, lang, 'withYear'),
+    month: (month) => dayText(`${month}-01`, lang, 'month'),
     dayFrom,
     span,
     age,

@@ -5,5 +5,6 @@ export const createCompanyService = ({ call, watchRecord, watchRecords }) => ({
   watch: (companyId, listener) => watchRecord(`companies/${companyId}`, listener),
   watchList: (collection, companyId, listener) =>
     watchRecords(collection, [ofCompany(companyId)], listener),
+  readMonth: (request) => call('monthReport', request),
   readClock: () => call('companyClock'),
 });

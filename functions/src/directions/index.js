@@ -1,6 +1,7 @@
 import { directionsSchema } from '@kerbtime/domain/driving';
 import { isOpenLeg, visitsAlong } from '@kerbtime/domain/route';
 import { pointOf, refusal } from '@kerbtime/domain/shared';
+import { omit } from 'es-toolkit';
 import { activeDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
@@ -38,6 +39,6 @@ export const directions = {
     const hops = await roadsFor(geo, company)
       .hops(points, leg.vehicle, lang)
       .catch(refuseIfDown('driver.routingUnavailable'));
-    return { hops };
+    return { hops: hops.map((hop) => hop && omit(hop, ['clearSec'])) };
   },
 };

@@ -12,6 +12,7 @@ import places from './places.json';
 import planner from './planner.json';
 import plans from './plans.json';
 import replan from './replan.json';
+import reports from './reports.json';
 import returns from './returns.json';
 import suggest from './suggest.json';
 import sync from './sync.json';
@@ -36,6 +37,7 @@ export default {
   planner,
   plans,
   replan,
+  reports,
   returns,
   suggest,
   sync,

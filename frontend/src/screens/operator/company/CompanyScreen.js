@@ -63,6 +63,12 @@ export default function CompanyScreen({ navigation }) {
       </RowGroup>
       <RowGroup>
         <LinkRow
+          icon="bar-chart-outline"
+          title={t('reports.title')}
+          detail={t('reports.menuHint')}
+          onPress={open('Reports')}
+        />
+        <LinkRow
           icon="settings-outline"
           title={t('team.settings.title')}
           detail={t('team.menu.settingsHint')}
