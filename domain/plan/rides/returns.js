@@ -61,7 +61,7 @@ export function otherReturns(ride, plans) {
 export function returnMove(ride, other, vehicles) {
   const { plan, guest } = ride;
   // That someone missed their ride stays on its record.
-  const leaving = guest.status === 'no_show' ? [] : [{ type: 'removeGuest', guestId: guest.id }];
+  const leaving = guest.status === 'no_show' ? [] : [{ type: 'cancelGuest', guestId: guest.id }];
   return [
     { plan, edits: withEmptyRunCancelled(plan, leaving) },
     { plan: other, edits: joiningEdits(other, ride, vehicles) },

@@ -7,10 +7,11 @@ import VehiclePin from '../page/VehiclePin';
 export default function GuestMap({ view, stop, live }) {
   const { position, plate } = view;
   const showsStop = view.stage !== 'picked_up';
+  const kind = view.destination && stop === view.stop ? 'meeting' : 'stop';
   return (
     <PickupMap points={[showsStop && stop, position].filter(Boolean)} style={styles.map}>
       {showsStop && (
-        <MapPin kind="stop" tone="good" lat={stop.lat} lng={stop.lng} title={stop.hotelName} />
+        <MapPin kind={kind} tone="good" lat={stop.lat} lng={stop.lng} title={stop.hotelName} />
       )}
       {position && <VehiclePin key={plate} plate={plate} position={position} live={live} />}
     </PickupMap>

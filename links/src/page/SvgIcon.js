@@ -11,6 +11,7 @@ import chevronForward from '@iconify-icons/ion/chevron-forward';
 import close from '@iconify-icons/ion/close';
 import closeCircle from '@iconify-icons/ion/close-circle';
 import cloudOffline from '@iconify-icons/ion/cloud-offline';
+import flag from '@iconify-icons/ion/flag';
 import informationCircle from '@iconify-icons/ion/information-circle';
 import language from '@iconify-icons/ion/language';
 import locate from '@iconify-icons/ion/locate';
@@ -36,6 +37,7 @@ const DRAWINGS = {
   close,
   'close-circle': closeCircle,
   'cloud-offline': cloudOffline,
+  flag,
   'information-circle': informationCircle,
   language,
   locate,

@@ -62,6 +62,20 @@ describe('a guest who moves to another return', () => {
     expect(moved('Guest D', late, early)[0].cancelled).toBe(true);
   });
 
+  test('leaves an undispatched return that they were alone on fit to be saved', () => {
+    const planned = {
+      ...timed(
+        aReturn(aDispatchedPlan(), {
+          id: 'planned',
+          withCrews: false,
+          brings: ({ id }) => id === 'guest-d',
+        }),
+      ),
+      state: 'planned',
+    };
+    expect(planProblems(moved('Guest D', planned, early)[0], FLEET)).toEqual([]);
+  });
+
   test('stays on record as a no-show of the one they missed', () => {
     const missed = marked(early, rideNamed(early, 'Guest A').guest.id, 'no_show');
     expect(moved('Guest A', missed, late)[0]).toEqual(missed);

@@ -78,6 +78,7 @@ function ReturnRow({ plan, guest, isChosen, onPress }) {
 
 function ReturnChoice({ ride, plans }) {
   const { t } = useTranslation();
+  const format = useFormat();
   const { now } = useCompany();
   const id = useNewId();
   const move = useMove(ride);
@@ -87,6 +88,7 @@ function ReturnChoice({ ride, plans }) {
   const made = choice?.plan.id === id ? applyEdits(choice.plan, choice.edits) : null;
   const hasPassed = made !== null && meetsInThePast(made, pickup, now());
 
+  const present = t('returns.returnAt', { time: format.clock(ride.plan.meetingTime) });
   const footer = (
     <>
       <FailureNotice error={move.error} />
@@ -99,7 +101,11 @@ function ReturnChoice({ ride, plans }) {
     </>
   );
   return (
-    <ScrollPage title={t('returns.change.title')} subtitle={ride.guest.name} footer={footer}>
+    <ScrollPage
+      title={t('returns.change.title')}
+      subtitle={dotted(ride.guest.name, present)}
+      footer={footer}
+    >
       {others.length > 0 && (
         <RowGroup>
           {sortBy(others, ['meetingAt']).map((plan) => (
