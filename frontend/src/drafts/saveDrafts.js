@@ -56,6 +56,9 @@ export async function saveDrafts(drafts, context) {
 
   for (const commit of commitsOf(changes)) {
     try {
+      // On a connection that has stalled, each further try would wait out its own time-out.
+      const unanswered = failed.find(({ error }) => error.reason === 'common.unreachable');
+      if (unanswered) throw unanswered.error;
       if (comesFrom(commit, failed)) throw refusal('plans.sourceUnsaved');
       await saveTogether(
         commit.map(({ draft }) => draft),

@@ -4,11 +4,12 @@ import { aDraft, FLEET, timed } from '../../../../domain/plan/__tests__/samples'
 import { createDraft } from '../createDraft';
 import { saveDrafts } from '../saveDrafts';
 
-/** A phone with drafts of these new runs, whose server cannot be reached for the `cut` ones. */
+/** A phone with drafts of these new runs, and a Map of the reason for which each one `fails`. */
 function phoneWith(...newRuns) {
-  const cut = new Set();
+  const fails = new Map();
   async function save({ saves }) {
-    if (saves.some(({ plan }) => cut.has(plan.id))) throw refusal('common.unreachable');
+    const reason = saves.map(({ plan }) => fails.get(plan.id)).find(Boolean);
+    if (reason) throw refusal(reason);
     return saves.map(({ saveId, plan }) => ({ ...plan, version: 1, saveIds: [saveId] }));
   }
   const services = { newId: randomUUID, runs: { save } };
@@ -18,31 +19,38 @@ function phoneWith(...newRuns) {
     draft.edit({ type: 'setDetails', details: { name: base.id } });
     return draft;
   });
-  return { cut, saveAll: () => saveDrafts(drafts, { runs: services.runs, company: FLEET }) };
+  return { fails, saveAll: () => saveDrafts(drafts, { runs: services.runs, company: FLEET }) };
 }
 
 test('a run that fails is named, and does not hold up the others', async () => {
-  const { cut, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
-  cut.add('ski');
+  const { fails, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
+  fails.set('ski', 'plans.clash');
 
   expect(await saveAll()).toMatchObject({
     savedIds: ['spa'],
-    failed: [{ plan: { name: 'ski' }, error: { reason: 'common.unreachable' } }],
+    failed: [{ plan: { name: 'ski' }, error: { reason: 'plans.clash' } }],
   });
 });
 
+test('no further run is tried once the server does not answer', async () => {
+  const { fails, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
+  fails.set('ski', 'common.unreachable');
+
+  expect((await saveAll()).failed).toHaveLength(2);
+});
+
 test('saving again sends only what failed', async () => {
-  const { cut, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
-  cut.add('ski');
+  const { fails, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
+  fails.set('ski', 'plans.clash');
   await saveAll();
-  cut.clear();
+  fails.clear();
 
   expect(await saveAll()).toEqual({ savedIds: ['ski'], failed: [] });
 });
 
 test('a return waits for a pickup that failed', async () => {
-  const { cut, saveAll } = phoneWith({ id: 'back', returnOf: 'ski' }, { id: 'ski' });
-  cut.add('ski');
+  const { fails, saveAll } = phoneWith({ id: 'back', returnOf: 'ski' }, { id: 'ski' });
+  fails.set('ski', 'plans.clash');
 
   expect((await saveAll()).failed[1].error.reason).toBe('plans.sourceUnsaved');
 });
