@@ -1,5 +1,5 @@
 import { inDrivingOrder, timetabledMin, TURNAROUND_MS } from '@kerbtime/domain/route';
-import { groupedBy, isSamePoint, MINUTE_MS } from '@kerbtime/domain/shared';
+import { groupedBy, isSamePoint, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { checkPlan, suggestDay } from '@kerbtime/domain/suggest';
 import { minBy, sortBy, sumBy, windowed } from 'es-toolkit';
 import { fewAtATime } from '../core/fewAtATime.js';
@@ -13,6 +13,11 @@ import { measureRoadMap } from './roadMap.js';
 
 const MOST_TRIES = 6;
 const MOST_SPARE_MIN = 3;
+
+/** No search begins later than this, so that the largest day is answered before its call times out. */
+const LAST_TRY_AFTER_MS = 90 * SECOND_MS;
+
+const hasTimeLeft = ({ startedAt }) => Date.now() - startedAt < LAST_TRY_AFTER_MS;
 
 /** The input of `suggestDay`, with `spareMin` kept in hand on each ride and between legs. */
 function dayOf({ runs, vehicles, fixedLegs, roadMap }, spareMin = 0) {
@@ -92,7 +97,7 @@ async function planOnRoads(task) {
   const plans = [];
   do {
     plans.push(await tryOnRoads(task, Math.min(plans.length, MOST_SPARE_MIN)));
-  } while (plans.at(-1).wasCut && plans.length < MOST_TRIES);
+  } while (plans.at(-1).wasCut && plans.length < MOST_TRIES && hasTimeLeft(task));
   return fullestOf(plans.toReversed());
 }
 
@@ -126,7 +131,7 @@ async function planWithPromises(task) {
   for (const isInTheWay of STANDS_IN_THE_WAY) {
     const { unseated } = best;
     const kept = promises.filter((promise) => !unseated.some((each) => isInTheWay(promise, each)));
-    if (kept.length < promises.length)
+    if (kept.length < promises.length && hasTimeLeft(task))
       best = fullestOf([best, await planOnRoads(keeping(kept, task))]);
     promises = kept;
   }
@@ -142,5 +147,6 @@ export async function planRoutes(task) {
     ...task.runs.flatMap((run) => [...run.parties, run].map(({ place }) => place)),
     ...task.fixedLegs.flatMap(({ from, to }) => [from, to]),
   ];
-  return planWithPromises({ ...task, roadMap: await measureRoadMap(places, task) });
+  const startedAt = Date.now();
+  return planWithPromises({ ...task, startedAt, roadMap: await measureRoadMap(places, task) });
 }
