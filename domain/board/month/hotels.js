@@ -2,6 +2,7 @@ import { placeKey } from '@kerbtime/domain/company';
 import { headCounts, isVisited } from '@kerbtime/domain/route';
 import { groupedBy, metresBetween, pickFields, SECOND_MS } from '@kerbtime/domain/shared';
 import { median } from 'es-toolkit';
+import { inNameOrder } from './rows.js';
 
 /** A pin that was moved is the same hotel, and a namesake across town another. */
 const SAME_HOTEL_WITHIN_M = 300;
@@ -20,15 +21,21 @@ const waitsAt = ({ halts, dueAt }) =>
     .filter((halt) => halt.leftAt)
     .map((halt) => Math.max(0, halt.leftAt - Math.max(halt.arrivedAt, dueAt)));
 
-/** A row for each hotel among the `boardingCalls`. `waitSec` is the median, or null if unknown. */
-export function hotelRows(calls) {
-  return groupedByHotel(calls.filter(({ stop }) => stop && isVisited(stop))).map((own) => {
-    const waits = own.flatMap(waitsAt);
-    return {
-      ...pickFields(own.at(-1), ['name', 'address']),
-      pickups: own.length,
-      waitSec: waits.length > 0 ? Math.round(median(waits) / SECOND_MS) : null,
-      noShows: headCounts(own.map((call) => call.stop)).noShow,
-    };
-  });
+function figuresOf(calls) {
+  const waits = calls.flatMap(waitsAt);
+  return {
+    pickups: calls.length,
+    waitSec: waits.length > 0 ? Math.round(median(waits) / SECOND_MS) : null,
+    noShows: headCounts(calls.map((call) => call.stop)).noShow,
+  };
+}
+
+/** The hotels among the `boardingCalls`, and their total. `waitSec` is null where it is unknown. */
+export function hotelTable(calls) {
+  const visited = calls.filter(({ stop }) => stop && isVisited(stop));
+  const rows = groupedByHotel(visited).map((own) => ({
+    ...pickFields(own.at(-1), ['name', 'address']),
+    ...figuresOf(own),
+  }));
+  return { rows: inNameOrder(rows), total: figuresOf(visited) };
 }

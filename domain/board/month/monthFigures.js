@@ -5,7 +5,7 @@ import { z } from 'zod';
 import { AGENCY_FIGURES, agencyRows } from './agencies.js';
 import { boardingCalls } from './calls.js';
 import { driverRows } from './drivers.js';
-import { hotelRows } from './hotels.js';
+import { hotelTable } from './hotels.js';
 import { punctualityIn } from './punctuality.js';
 import { inNameOrder, sumsOf } from './rows.js';
 import { measuredTraffic } from './traffic.js';
@@ -43,7 +43,7 @@ export function monthFigures(facts) {
       agencies: tableOf(agencyRows(begun, facts), AGENCY_FIGURES),
       drivers: tableOf(driverRows(legs, facts), ['legs', 'minutes', 'leftOpen']),
       vehicles: tableOf(vehicleRows(legs, facts), VEHICLE_FIGURES),
-      hotels: tableOf(hotelRows(calls), ['pickups', 'noShows']),
+      hotels: hotelTable(calls),
     },
     punctuality: punctualityIn(month, calls),
     traffic: measuredTraffic(legs),

@@ -188,6 +188,11 @@ describe('hotels', () => {
     expect(rowsOf('hotels', stood('08:50', '08:51'))).toMatchObject([{ waitSec: 60 }]);
   });
 
+  test('have the median of all their waits as a total', () => {
+    const other = aDrivenLeg({ stops: [aServedStop({ hotelName: 'Hotel Babot' })] });
+    expect(reportOf([other, stood('08:50', '08:51')]).tables.hotels.total.waitSec).toBe(120);
+  });
+
   test('have no wait without a known departure', () => {
     expect(rowsOf('hotels', stood('08:43', null))).toMatchObject([{ waitSec: null }]);
   });
