@@ -13,6 +13,8 @@ const USABLE_ACCURACY_M = 50;
 // A turn stays on show until the vehicle is this far into it, unless another follows closely.
 const TURN_HELD_M = 8;
 const CLOSE_TURNS_M = 30;
+// One fix, if it is a reflection, can seem to carry a vehicle this far beyond a turn.
+const JUST_PASSED_M = 60;
 
 function toRoute({ line, seconds, turns }) {
   const segments = segmentsOf(line);
@@ -31,7 +33,7 @@ export function startGuidance({ hop, destination }) {
 
 /** Takes a new hop to the same destination, and keeps what is known about arriving. */
 export function rerouteGuidance(guidance, hop) {
-  return { ...guidance, route: hop ? toRoute(hop) : null, progress: NO_PROGRESS };
+  return { ...guidance, route: hop ? toRoute(hop) : null, progress: NO_PROGRESS, turnIndex: 0 };
 }
 
 function metresFromDestination({ destination, route }, fix) {
@@ -45,26 +47,38 @@ function isArriving({ metresAway, route, progress, stationaryFixes }, fix) {
   return stationaryMs(stationaryFixes, fix) >= stationaryMsToArrive({ metresAway, metresToDrive });
 }
 
+/** Which turn to show. Turns can lie closer together than fixes do, and each still gets a fix. */
+function turnIndexAfter({ route: { turnMetres }, turnIndex }, passed) {
+  const isBehind = (metres, index) => {
+    const isCloselyFollowed = turnMetres[index + 1] < metres + CLOSE_TURNS_M;
+    return passed > metres + (isCloselyFollowed ? 0 : TURN_HELD_M);
+  };
+  const due = turnMetres.filter(isBehind).length;
+  const isJustPassed = passed - turnMetres[turnIndex + 1] <= JUST_PASSED_M;
+  return isJustPassed ? Math.min(due, turnIndex + 1) : due;
+}
+
+function placeOnRoute(guidance, fix) {
+  const progress = progressAfter(guidance.progress, guidance.route.segments, fix);
+  return { progress, turnIndex: turnIndexAfter(guidance, progress.passed) };
+}
+
 /** The guidance after one more fix: `{ lat, lng, heading, speed, accuracy, at }`. */
 export function followFix(guidance, fix) {
   if (fix.accuracy > USABLE_ACCURACY_M) return guidance;
-  const { route, progress, stationaryFixes } = guidance;
+  const { route, stationaryFixes } = guidance;
   const next = {
     ...guidance,
     metresAway: metresFromDestination(guidance, fix),
     stationaryFixes: stationaryFixesAfter(stationaryFixes, fix),
-    progress: route ? progressAfter(progress, route.segments, fix) : progress,
+    ...(route && placeOnRoute(guidance, fix)),
   };
   const isStillThere = guidance.hasArrived && next.metresAway <= HOTEL_GROUNDS_M;
   return { ...next, hasArrived: isStillThere || isArriving(next, fix) };
 }
 
-function turnsAhead({ turns, turnMetres }, passed) {
-  const index = turnMetres.findIndex((metres, turn) => {
-    const isCloselyFollowed = turnMetres[turn + 1] < metres + CLOSE_TURNS_M;
-    return passed <= metres + (isCloselyFollowed ? 0 : TURN_HELD_M);
-  });
-  if (index < 0) return {};
+function turnsAhead({ turns, turnMetres }, index, passed) {
+  if (index === turns.length) return {};
   return {
     nextTurn: turns[index],
     metresToTurn: Math.max(0, Math.round(turnMetres[index] - passed)),
@@ -82,7 +96,7 @@ function roadAhead({ segments, metres, seconds }, passed) {
 }
 
 /** What to tell the driver now. The fields are described in docs/routing.md. */
-export function guidanceStatus({ route, progress, metresAway, hasArrived }) {
+export function guidanceStatus({ route, progress, turnIndex, metresAway, hasArrived }) {
   const isParking = hasArrived && metresAway <= HOTEL_GROUNDS_M;
   const status = {
     nextTurn: null,
@@ -95,5 +109,5 @@ export function guidanceStatus({ route, progress, metresAway, hasArrived }) {
     hasArrived,
   };
   if (!route) return status;
-  return { ...status, ...turnsAhead(route, progress.passed), ...roadAhead(route, progress.passed) };
+  return { ...status, ...turnsAhead(route, turnIndex, progress.passed), ...roadAhead(route, progress.passed) };
 }

@@ -46,7 +46,7 @@ describe('on the route', () => {
 
   test('each turn of a mountain road is given in order', () => {
     const statuses = replay(mountain, driving(realHop));
-    const shown = statuses.flatMap(({ nextTurn, turnAfter }) => [nextTurn, turnAfter]);
+    const shown = statuses.map(({ nextTurn }) => nextTurn);
     expect([...new Set(shown.filter(Boolean))]).toEqual(realHop.turns);
   });
 
@@ -86,6 +86,29 @@ describe('on the route', () => {
   test('a vehicle is found again after a tunnel', () => {
     const exit = { ...pointAt(900, 0), heading: 90, speed: 3, at: 60_000 };
     expect(statusAfter(straight, [...driving(straight.hop, 0, 100), exit]).metresLeft).toBe(100);
+  });
+});
+
+describe('a roundabout whose exit is 3 m after its entry', () => {
+  const turns = ['roundabout', 'roundaboutExit', 'arrive'].map((kind, index) => ({
+    kind,
+    pointIndex: index + 1,
+  }));
+  const hop = { ...hopThrough(pointAt(0, 0), pointAt(101, 0), pointAt(104, 0), KERB), turns };
+  const turnAfter = (fixes) =>
+    statusAfter({ ...straight, hop }, [...driving(hop, 0, 100), ...fixes]).nextTurn.kind;
+
+  test('shows the exit even if both went by between two fixes', () => {
+    expect(turnAfter(driving(hop, 115, 115))).toBe('roundaboutExit');
+  });
+
+  test('moves on at the fix after that', () => {
+    expect(turnAfter(driving(hop, 115, 125))).toBe('arrive');
+  });
+
+  test('does not show an exit that is far behind', () => {
+    const [farOn] = driving(hop, 400, 400);
+    expect(turnAfter([{ ...farOn, at: 40_000 }])).toBe('arrive');
   });
 });
 
