@@ -15,8 +15,11 @@ import {
   withStep,
 } from '@kerbtime/domain/plan';
 import { pickFields, refusal } from '@kerbtime/domain/shared';
-import { isEqual } from 'es-toolkit';
+import { isEqual, noop, withTimeout } from 'es-toolkit';
 import { observable } from '../utils/observable';
+
+// A function that has to start first is not waited for.
+const PRELOAD_MS = 1000;
 
 /** While routing is down each try gives the same answer, which is not worth a step. */
 function changesTimes(plan, edit) {
@@ -73,7 +76,8 @@ export function createDraft({ services, companyId, runId, kept }) {
   const view = observable(replayed({ saved: null, base: null, steps: [], ...kept }));
   const show = (draft) => view.set(replayed(draft));
   const watchers = new Set();
-  let stopWatching;
+  let stopWatching = noop;
+  let isPreloading = false;
 
   /** Drops a saved plan that nothing watches or edits, so that no screen opens on a stale one. */
   function forgetIfUnused() {
@@ -99,10 +103,23 @@ export function createDraft({ services, companyId, runId, kept }) {
     });
   }
 
+  /**
+   * Fetches the plan in one call for a screen that is about to watch it. The listeners wait, as
+   * taking in a large run's documents keeps a slow phone from drawing for most of a second.
+   */
+  async function preload() {
+    if (isPreloading || watchers.size > 0) return;
+    isPreloading = true;
+    const saved = await withTimeout(() => services.runs.load(runId), PRELOAD_MS).catch(noop);
+    isPreloading = false;
+    rebase(saved);
+    if (watchers.size > 0) startWatching();
+  }
+
   /** Watches the saved plan. All screens share one set of listeners. */
   function watch(watcher) {
     watchers.add(watcher);
-    if (watchers.size === 1) startWatching();
+    if (watchers.size === 1 && !isPreloading) startWatching();
     if (view.get().saved) watcher.next(view.get().saved);
     return () => {
       watchers.delete(watcher);
@@ -160,6 +177,7 @@ export function createDraft({ services, companyId, runId, kept }) {
   return {
     get: view.get,
     subscribe: view.subscribe,
+    preload,
     watch,
     edit,
     editAsSeen,

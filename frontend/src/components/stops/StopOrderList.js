@@ -33,6 +33,9 @@ const MOVE_STEPS = { up: -1, down: 1 };
 // The pan starts just after the hold does, which leaves scrolling and the swipe back alone.
 const PAN_AFTER_MS = DRAG_AFTER_MS + 20;
 
+/** How many rows a tall phone shows as the list opens. */
+const ROWS_BELOW_HEADER = 5;
+
 const OPAQUE_WHILE_DRAGGED = { opacity: 1 };
 
 /** A stop in a StopOrderList. Holding it starts a drag; a screen reader moves it by its actions. */
@@ -198,6 +201,7 @@ export default function StopOrderList({ draft, header, empty, renderLeg }) {
         data={rows}
         keyExtractor={(row) => row.key}
         renderItem={renderRow}
+        initialNumToRender={ROWS_BELOW_HEADER}
         windowSize={7}
         keyboardShouldPersistTaps="handled"
         panGesture={panGesture}

@@ -92,6 +92,42 @@ describe('the draft of a saved run', () => {
   });
 });
 
+describe('a run that is preloaded', () => {
+  const saved = blankPlan({ id: 'run', date: RUN_DAY, version: 1, state: 'planned' });
+
+  async function openRun(load) {
+    const watchPlan = jest.fn();
+    const draft = (await aPhone().open({ services: { runs: { load, watchPlan } } })).draftOf('run');
+    const preloading = draft.preload();
+    return { draft, preloading, watchPlan, leave: draft.watch({ next() {} }) };
+  }
+
+  test('shows before any listener has answered', async () => {
+    const { draft, preloading } = await openRun(async () => saved);
+    await preloading;
+
+    expect(draft.get().plan).toEqual(saved);
+  });
+
+  test('is listened to even if the call fails', async () => {
+    const { preloading, watchPlan } = await openRun(() => Promise.reject(new Error('No signal')));
+    await preloading;
+
+    expect(watchPlan).toHaveBeenCalledTimes(1);
+  });
+
+  test('is not listened to if its screen was left meanwhile', async () => {
+    let answer;
+    const load = () => new Promise((resolve) => (answer = resolve));
+    const { preloading, watchPlan, leave } = await openRun(load);
+    leave();
+    answer(saved);
+    await preloading;
+
+    expect(watchPlan).not.toHaveBeenCalled();
+  });
+});
+
 describe('a draft for a former company', () => {
   test('is not listed', async () => {
     const { open, keepDraft } = aPhone();

@@ -9,8 +9,12 @@ import RunStateTag from '../../../components/runs/RunStateTag';
 import useTotalsText from '../../../components/stops/useTotalsText';
 import { HStack, KerbCard, KerbText, StateTag } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
+import { useDraftStore } from '../../../context/DraftContext';
 import useFormat from '../../../hooks/useFormat';
 import { SPACE } from '../../../theme/theme';
+
+// A smaller run opens soon enough without being read twice.
+const PRELOAD_FROM_PEOPLE = 150;
 
 /** A run's state. For one that is dispatched, that is how many of its bookings have been told. */
 function RunStatus({ run, legs }) {
@@ -28,6 +32,7 @@ export default function RunRow({ run, legs = [], showDay }) {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();
+  const { draftOf } = useDraftStore();
   const totalsText = useTotalsText();
   const drivers = indexById(useCompany().drivers);
   const crews = legs
@@ -36,8 +41,13 @@ export default function RunRow({ run, legs = [], showDay }) {
       dotted(leg.vehicle.plate, drivers.get(leg.driverId)?.name ?? t('dispatch.noDriver')),
     );
 
+  function open() {
+    if (run.peopleCount >= PRELOAD_FROM_PEOPLE) draftOf(run.id).preload();
+    navigation.navigate('Planner', { runId: run.id });
+  }
+
   return (
-    <KerbCard style={styles.card} onPress={() => navigation.navigate('Planner', { runId: run.id })}>
+    <KerbCard style={styles.card} onPress={open}>
       <RunHeading run={run} />
       <HStack>
         <KerbText kind="detail" tone="quiet" grow>
