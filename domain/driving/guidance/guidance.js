@@ -109,5 +109,9 @@ export function guidanceStatus({ route, progress, turnIndex, metresAway, hasArri
     hasArrived,
   };
   if (!route) return status;
-  return { ...status, ...turnsAhead(route, turnIndex, progress.passed), ...roadAhead(route, progress.passed) };
+  return {
+    ...status,
+    ...turnsAhead(route, turnIndex, progress.passed),
+    ...roadAhead(route, progress.passed),
+  };
 }
