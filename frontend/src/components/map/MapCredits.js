@@ -8,7 +8,7 @@ import KerbText from '../ui/KerbText';
 
 /**
  * The logo and credits that the tiles' terms ask for, clear of whatever covers the map's foot.
- * Mapbox's logo is not ours to ship, so the deployer puts it on the links site: see docs/links.md.
+ * Mapbox's logo is not ours to ship, so the deployer puts it on the links site: see docs/deploy.md.
  */
 export default function MapCredits({ bottom }) {
   const { t } = useTranslation();
