@@ -81,7 +81,7 @@ function syncAndCheck({ server, vans, time: { now }, verdicts, displaced }) {
 }
 
 /** Plays the steps, with every check after each. In the end all phones find signal. */
-export function playMorning(direction, steps) {
+function playMorning(direction, steps) {
   const morning = beginMorning(direction);
   for (const step of steps) {
     // No two things happen at the very same instant.

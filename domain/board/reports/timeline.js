@@ -26,7 +26,7 @@ const USUAL_ORDER = [
 const stepOf = (event) => USUAL_ORDER.indexOf(event.type);
 
 /** Events by when they happened, which for a phone without signal is not when they arrived. */
-export const inOrderOfTapping = (events) =>
+const inOrderOfTapping = (events) =>
   [...events].sort((a, b) => a.at - b.at || stepOf(a) - stepOf(b));
 
 /** Messages that are recorded together are one event. */

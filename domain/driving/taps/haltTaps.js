@@ -76,7 +76,7 @@ export function seenAtVisit(leg, visitId, instant) {
 }
 
 /** Whether a guest was marked at the halt's visit since it began, which bears the arrival out. */
-export const hasMarksSince = (leg, { visitId, arrivedAt }) => lastMarkAt(leg, visitId) >= arrivedAt;
+const hasMarksSince = (leg, { visitId, arrivedAt }) => lastMarkAt(leg, visitId) >= arrivedAt;
 
 /** The visit where the vehicle is said to stand, while that can be taken back; else null. */
 export function arrivalToUndo(leg) {

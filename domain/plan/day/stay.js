@@ -7,7 +7,7 @@ import { intersection } from 'es-toolkit';
 const LONGEST_STAY_HOURS = 18;
 
 /** Whether vehicles can wait from a pickup's meeting until an instant. */
-export const canStayUntil = ({ meetingAt }, instant) =>
+const canStayUntil = ({ meetingAt }, instant) =>
   instant > meetingAt && instant <= meetingAt + LONGEST_STAY_HOURS * HOUR_MS;
 
 /** The instant of a timed plan's `staysUntil`, which may be after midnight, or null. */

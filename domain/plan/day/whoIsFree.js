@@ -23,7 +23,7 @@ import {
 import { stayEndOf } from './stay.js';
 
 /** Those of the company's legs that may keep a crew from a plan. Its own open legs never do. */
-export function legsBeside(plan, legs) {
+function legsBeside(plan, legs) {
   const days = daysAround(plan.date);
   return legs.filter(
     (leg) => days.includes(leg.date) && (leg.runId !== plan.id || !isOpenLeg(leg)),

@@ -32,7 +32,7 @@ export const transferSchema = (country) =>
     partySize: partySizeField,
   });
 
-export const meetingOfTransfer = ({ kind, flight, date, time }, company) =>
+const meetingOfTransfer = ({ kind, flight, date, time }, company) =>
   flight.trim() ? meetingForFlight({ kind, date, time }, company) : { date, time };
 
 /** The details and edits that start a transfer's run. `kindName` is its kind, in words. */

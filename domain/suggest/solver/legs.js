@@ -103,7 +103,7 @@ export function legsAround(day, run) {
   return { before, leg, after };
 }
 
-export const inTimeOrder = (a, b) => a.atMin - b.atMin;
+const inTimeOrder = (a, b) => a.atMin - b.atMin;
 
 /** Each vehicle's day before any run is planned. */
 export const fixedDays = ({ vehicles, fixedLegs }) =>

@@ -3,7 +3,7 @@ import { driverRef, memberRef } from '../store/refs.js';
 
 export const ROLE_COLLECTIONS = { driver: 'drivers', operator: 'operatorMembers' };
 
-export const roleRefsOf = (uid) => [driverRef(uid), memberRef(uid)];
+const roleRefsOf = (uid) => [driverRef(uid), memberRef(uid)];
 
 /** Makes the rules and the functions refuse this user's sign-ins from before `validSince`. */
 export function shutOutOlderSessions(uid, validSince) {

@@ -6,7 +6,7 @@ import { db } from '../core/firebase.js';
 // A document of `messages` is one recipient's record for a day. `subject` is anything with the
 // `date` and the `key`: a recipient, or a mark.
 
-export const messageRef = (companyId, { date, key }) =>
+const messageRef = (companyId, { date, key }) =>
   db.collection('messages').doc(`${companyId}_${date}_${key}`);
 
 /** Gives the stored fields for each subject, which are none before its first message. */

@@ -10,7 +10,7 @@ export async function openLeg(account, { plate = 'VAN \\d+', parts } = {}) {
 }
 
 /** Presses Start, and confirms it if the run is hours away. */
-export async function pressStart(phone) {
+async function pressStart(phone) {
   await phone.press('Start');
   if (phone.queryByText('Start this run already?')) await phone.press('Start now');
 }
