@@ -1,7 +1,7 @@
 import { isOffOn } from '@kerbtime/domain/company';
 import { guestsAt } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
-import { difference } from 'es-toolkit';
+import { difference, differenceWith, isEqual } from 'es-toolkit';
 import { crewIdsOf } from './day/clashes.js';
 import { compareWithSaved } from './drafts/conflicts.js';
 import { idleLegsOf } from './idleLegs.js';
@@ -22,8 +22,7 @@ function guestProblems(plan) {
 
 function newWarnings(plan, company) {
   const accepted = company.saved ? planWarnings(company.saved, company) : [];
-  const known = new Set(accepted.map((warning) => JSON.stringify(warning)));
-  return planWarnings(plan, company).filter((warning) => !known.has(JSON.stringify(warning)));
+  return differenceWith(planWarnings(plan, company), accepted, isEqual);
 }
 
 function idleWarnings(plan, { vehicles }) {

@@ -8,8 +8,7 @@ import {
   isWaiting,
   lastArrivalAt,
   legStanding,
-  spanOf,
-  stopsToServe,
+  plannedSpan,
 } from '@kerbtime/domain/route';
 import { HOUR_MS, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 
@@ -24,7 +23,7 @@ const SHOWN_AFTER_DUE_MS = 3 * HOUR_MS;
 function isRideOver(leg, now) {
   const arrivedAt = lastArrivalAt(leg);
   if (arrivedAt) return now >= arrivedAt + SHOWN_AFTER_ARRIVAL_MS;
-  return now >= spanOf(leg, stopsToServe(leg)).until + SHOWN_AFTER_DUE_MS;
+  return now >= plannedSpan(leg).until + SHOWN_AFTER_DUE_MS;
 }
 
 const isUnderWay = (leg, now) => leg?.state === 'in_progress' && !isRideOver(leg, now);

@@ -1,5 +1,5 @@
 import { routesOf } from '@kerbtime/domain/plan';
-import { rideMinAt, seatsNeeded, spanOf } from '@kerbtime/domain/route';
+import { drivesOf, rideMinAt, seatsNeeded, spanOf } from '@kerbtime/domain/route';
 import { maxBy, sumBy } from 'es-toolkit';
 
 /**
@@ -10,7 +10,7 @@ export function planFigures(plan) {
   const ahead = routesOf(plan).flatMap((route) => route.stops);
   const seated = ahead.filter((stop) => stop.legId !== null);
   const driven = seated.length > 0 ? seated : ahead;
-  const drives = driven.map((stop) => stop.driveSecToNext);
+  const drives = drivesOf(driven);
   const times = driven.map((stop) => stop.pickupTime);
   const { from, until } = spanOf(plan, driven);
   const isTimed = !times.includes(null);

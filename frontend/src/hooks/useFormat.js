@@ -1,6 +1,7 @@
 import {
   dayPlus,
   dayText,
+  dotted,
   MINUTE_MS,
   runTimeText,
   SECOND_MS,
@@ -27,7 +28,7 @@ function formatsFor(t, lang) {
       [today]: t('common.today'),
       [dayPlus(today, 1)]: t('common.tomorrow'),
     };
-    return [nearDays[date], dayText(date, lang)].filter(Boolean).join(' · ');
+    return dotted(nearDays[date], dayText(date, lang));
   }
 
   function error({ reason = 'common.unexpected', params }) {

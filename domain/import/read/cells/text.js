@@ -73,6 +73,9 @@ export const isSmallTalk = (text) => CONVERSATION.test(foldText(text));
 
 export const looksLikePlace = (text) => PLACE.test(foldText(text));
 
+/** A place, or what is written where one is not known yet. */
+export const looksLikePickup = (text) => looksLikePlace(text) || isPickupPlaceholder(text);
+
 export function looksLikeName(text) {
   const isShort = text.split(' ').length <= MOST_WORDS_IN_NAME;
   return isShort && hasLetters(text) && !/[\d@:!?`]/.test(text);

@@ -8,7 +8,7 @@ import {
   isPickupPlaceholder,
   isSmallTalk,
   looksLikeName,
-  looksLikePlace,
+  looksLikePickup,
 } from '../cells/text.js';
 import { isBookingHeader } from '../columns/labels.js';
 import { isLoneGuest, isTotalLabel } from '../lineKinds.js';
@@ -22,13 +22,14 @@ const LONGEST_LINE = 400;
 const MOST_WORDS_IN_PLACE = 7;
 
 const hasFact = (facts, field) => facts.some((fact) => fact.field === field);
-const isPlace = (part) => looksLikePlace(part) || isPickupPlaceholder(part);
 const isGuest = (part) => looksLikeName(part) && !isSmallTalk(part) && !isTotalLabel(part);
 
 /** Splits a count from the name that it follows, as in 'Smith 3'. */
 function withTrailingCountApart(part) {
   const counted = part.match(/^(\D+) (\d\d?)$/);
-  return counted && !isPlace(part) && !endsLikeSentence(counted[1]) ? counted.slice(1) : [part];
+  return counted && !looksLikePickup(part) && !endsLikeSentence(counted[1])
+    ? counted.slice(1)
+    : [part];
 }
 
 /** Splits a message into its `facts`, its other `parts` and the `remarks` in brackets. */
@@ -49,16 +50,16 @@ function splitMessage(message) {
 /** Whether the list puts the hotel before the name, judged by the lines with an obvious hotel. */
 function writesHotelFirst(lines) {
   const pairs = lines.map((line) => line.parts ?? []).filter((parts) => parts.length > 1);
-  const placesAt = (index) => pairs.filter((parts) => isPlace(parts[index])).length;
+  const placesAt = (index) => pairs.filter((parts) => looksLikePickup(parts[index])).length;
   const varietyAt = (index) => new Set(pairs.map((parts) => parts[index])).size;
   return placesAt(0) === placesAt(1) ? varietyAt(0) <= varietyAt(1) : placesAt(0) > placesAt(1);
 }
 
 function pickupAmong(parts, hotelFirst) {
   const usual = parts.length > 1 ? parts[hotelFirst ? 0 : 1] : undefined;
-  if (usual && isPlace(usual)) return usual;
-  const pickup = parts.find(isPlace) ?? usual;
-  return pickup && (isPlace(pickup) || !isSmallTalk(pickup)) ? pickup : undefined;
+  if (usual && looksLikePickup(usual)) return usual;
+  const pickup = parts.find(looksLikePickup) ?? usual;
+  return pickup && (looksLikePickup(pickup) || !isSmallTalk(pickup)) ? pickup : undefined;
 }
 
 /** The part that is the guest's name. Between a hotel and a count, even 'Hoy' is a surname. */
@@ -91,7 +92,7 @@ function isBooking({ text, message, facts, parts }, { name, pickup }) {
   if (isProse(message, pickup) || isAboutCrew(message) || isBookingHeader(parts)) return false;
   if (isListItem(text) && isLoneGuest(message)) return true;
 
-  const isAtPlace = pickup && isPlace(pickup) && !isSmallTalk(pickup);
+  const isAtPlace = pickup && looksLikePickup(pickup) && !isSmallTalk(pickup);
   const isCounted = hasFact(facts, 'partySize');
   // Without a count, only capitals tell a guest from a few words of a sentence.
   const isNamed = name && (isCounted || !endsLikeSentence(name));

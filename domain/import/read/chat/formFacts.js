@@ -6,7 +6,7 @@ import {
   mentionsCancelled,
   saysCancelled,
 } from '../cells/status.js';
-import { isBlank, isPickupPlaceholder, looksLikePlace } from '../cells/text.js';
+import { isBlank, looksLikePickup } from '../cells/text.js';
 import { conceptsOf, readLabel } from '../columns/labels.js';
 import { mapByLabels } from '../columns/mapping.js';
 import { isVagueAboutPickup } from '../columns/pickupColumn.js';
@@ -29,9 +29,7 @@ function isAboutBooking(item, index, items) {
   if (isBesideSubject && conceptsOf(label).join() === 'date') return false;
   // 'Location' is as often the tour's town.
   const isVague = readLabel(label)?.fields[0] === 'pickup' && isVagueAboutPickup(item);
-  return (
-    !isVague || (!value.includes('@') && (looksLikePlace(value) || isPickupPlaceholder(value)))
-  );
+  return !isVague || (!value.includes('@') && looksLikePickup(value));
 }
 
 /** A form is read as a table of one row. A field that two labels claim is left to the dispatcher. */

@@ -5,7 +5,7 @@ import { readLanguage } from '../cells/language.js';
 import { looksLikeHeadcount } from '../cells/party.js';
 import { looksLikePhone } from '../cells/phone.js';
 import { isCancelledStatus, readYesOrNo } from '../cells/status.js';
-import { isBlank, looksLikeName, looksLikeReference } from '../cells/text.js';
+import { isBlank, looksLikeName, looksLikePlace, looksLikeReference } from '../cells/text.js';
 import { YES_WORDS } from '../vocabulary/statusWords.js';
 import { WAITING_SPOTS } from '../vocabulary/valueWords.js';
 
@@ -43,6 +43,8 @@ const VALUE_TESTS = {
 
 /** The share of values that pass a test, from 0 to 1. */
 export const shareOf = (values, test) => values.filter(test).length / (values.length || 1);
+
+export const placeShare = ({ values }) => shareOf(values, looksLikePlace);
 
 export const valuesFit = (values, field) => shareOf(values, VALUE_TESTS[field] ?? Boolean) >= 0.5;
 

@@ -2,11 +2,10 @@ import { NAME_FIELDS, SHARED_FIELDS } from '@kerbtime/domain/import/merge';
 import { groupedBy } from '@kerbtime/domain/shared';
 import { mayCallOff, readStatus, readYesOrNo, tellsTerms } from '../cells/status.js';
 import { looksLikePlace, readTransfer } from '../cells/text.js';
-import { isMostlyFilled, isRowCounter, shareOf, valuesFit } from './contents.js';
+import { isMostlyFilled, isRowCounter, placeShare, shareOf, valuesFit } from './contents.js';
 import { conceptsOf, readLabel } from './labels.js';
 import { settleRivals } from './rivals.js';
 
-const placeShare = ({ values }) => shareOf(values, looksLikePlace);
 const variety = ({ values }) => new Set(values).size;
 const matchShare = (pattern) => (column) => shareOf(column.values, (value) => pattern.test(value));
 

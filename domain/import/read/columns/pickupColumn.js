@@ -1,11 +1,10 @@
-import { looksLikeHotel, looksLikePlace } from '../cells/text.js';
-import { cellsByTour, differ, isMostlyFilled, shareOf, valuesFit } from './contents.js';
+import { looksLikeHotel } from '../cells/text.js';
+import { cellsByTour, differ, isMostlyFilled, placeShare, shareOf, valuesFit } from './contents.js';
 import { conceptsOf } from './labels.js';
 
 const CLEAR_LEAD = 0.5;
 
 const hotelShare = ({ values }) => shareOf(values, looksLikeHotel);
-const placeShare = ({ values }) => shareOf(values, looksLikePlace);
 const isLabelled = (concept, { label }) => conceptsOf(label).includes(concept);
 
 export const isMeetingColumn = (column) => isLabelled('meeting', column);

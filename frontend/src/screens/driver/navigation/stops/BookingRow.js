@@ -1,4 +1,4 @@
-import { isOpenLeg, startsAtMeeting } from '@kerbtime/domain/route';
+import { isOpenLeg, isWaiting, startsAtMeeting } from '@kerbtime/domain/route';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import MissedPickupTag from '../../../../components/rides/MissedPickupTag';
@@ -52,7 +52,6 @@ function GuestContact({ guest: { name, phone } }) {
 export default function BookingRow({ stop, guest, detail }) {
   const { t } = useTranslation();
   const { leg } = useTimeline();
-  const isWaiting = guest.status === 'pending' && !guest.cancelled;
   // A return's guests know their vehicle, and an arrival's have to be found.
   const isArriving = startsAtMeeting(leg) && !leg.returnOf && isOpenLeg(leg) && !guest.cancelled;
   const party = (
@@ -84,7 +83,7 @@ export default function BookingRow({ stop, guest, detail }) {
           <KerbText kind="strong">{guest.name}</KerbText>
           <HStack wrap>
             {party}
-            {!isWaiting && <GuestStatusTag guest={guest} />}
+            {!isWaiting(guest) && <GuestStatusTag guest={guest} />}
           </HStack>
           {notes}
         </VStack>

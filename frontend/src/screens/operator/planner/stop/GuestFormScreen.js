@@ -1,5 +1,5 @@
 import { isMovableStop, isReturn } from '@kerbtime/domain/plan';
-import { seatsNeeded } from '@kerbtime/domain/route';
+import { isWaiting, seatsNeeded } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
@@ -59,7 +59,6 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
   const [isDone, setDone] = useState(false);
   useLeaveWhen(isDone);
   const guestId = guest.id;
-  const isWaiting = !guest.cancelled && guest.status === 'pending';
 
   function apply(changes, isSamePerson = true) {
     edit({ type: 'updateGuest', guestId, changes });
@@ -85,7 +84,7 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
       title={guest.name}
       subtitle={stop.hotelName}
       actions={
-        isWaiting && (
+        isWaiting(guest) && (
           <RemoveButton
             name={guest.name}
             text={t('planner.remove.guest')}
@@ -111,7 +110,7 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
         </NoticeBox>
       )}
       <GuestFields control={control} />
-      {isWaiting && (
+      {isWaiting(guest) && (
         <GuestStopField
           plan={plan}
           own={stop}
@@ -119,7 +118,7 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
           onChange={setNewStopId}
         />
       )}
-      {isWaiting && isReturn(plan) && guest.trackToken && (
+      {isWaiting(guest) && isReturn(plan) && guest.trackToken && (
         <KerbButton
           fill="wash"
           icon="time"
