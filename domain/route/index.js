@@ -78,6 +78,7 @@ export {
   timetabledMin,
 } from './timetable.js';
 export { meetingClock, OUTLOOK_FIELDS, PIN_GRACE_MS, timeRoute } from './timing.js';
+export { runTitle, runTitleOfLeg } from './titles.js';
 export {
   boardingStop,
   boardsAtStops,

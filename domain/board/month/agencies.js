@@ -1,4 +1,4 @@
-import { headCounts, isWaiting } from '@kerbtime/domain/route';
+import { headCounts, isWaiting, runTitleOfLeg } from '@kerbtime/domain/route';
 import {
   foldText,
   FULL_DAY_MS,
@@ -45,7 +45,7 @@ function figuresOf(outing) {
   return {
     date: leg.date,
     agencyId: guest.agencyId,
-    tour: leg.runName || leg.meeting.name,
+    tour: runTitleOfLeg(leg),
     bookings: 1,
     people: fullest?.pickedUp ?? 0,
     noShows: fullest?.noShow ?? 0,

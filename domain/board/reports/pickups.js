@@ -1,4 +1,10 @@
-import { boardingStop, directionOf, haltFor, plateFor } from '@kerbtime/domain/route';
+import {
+  boardingStop,
+  directionOf,
+  haltFor,
+  plateFor,
+  runTitleOfLeg,
+} from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
 import { pickupOutcome } from '../figures.js';
 import { pickupsOf, planAsLeg } from '../search.js';
@@ -40,7 +46,7 @@ function clockCell(instant, leg) {
 // Drivers and the office's notes are left out, as the file is sent to agencies.
 const CELLS = {
   date: ({ leg }) => leg.date,
-  run: ({ leg }) => textCell(leg.runName || leg.meeting.name),
+  run: ({ leg }) => textCell(runTitleOfLeg(leg)),
   vehicle: (pickup) => textCell(plateFor(pickup)),
   pickup: ({ leg, stop }) => clockCell(boardingStop(leg, stop).pickupTime, leg),
   hotel: ({ stop }) => textCell(stop.hotelName),

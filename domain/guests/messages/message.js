@@ -1,4 +1,4 @@
-import { markedIfKept } from '@kerbtime/domain/route';
+import { markedIfKept, runTitle } from '@kerbtime/domain/route';
 import {
   agencyLink,
   baseLanguage,
@@ -18,8 +18,6 @@ import { MESSAGE_WORDS } from './words.js';
 
 const joined = (separator, parts) => parts.filter(Boolean).join(separator);
 
-const tourOf = (run) => run.name || run.meeting.name;
-
 const partyOf = (guest) => `${guest.name} (${guest.partySize})`;
 
 /** The phrases of a message, in one language. */
@@ -34,7 +32,7 @@ function phrasesIn(lang) {
     say('moment', { day: day(instant, run), time: markedIfKept(stop, time(instant, run)) });
 
   const stopLines = ({ run, stop, destination }) => [
-    say('tour', { tour: tourOf(run) }),
+    say('tour', { tour: runTitle(run) }),
     say('when', { moment: moment(stop.pickupTime, run, stop) }),
     say('where', { place: joined(', ', [stop.hotelName, stop.address]) }),
     stop.note && say('wait', { note: stop.note }),
@@ -62,7 +60,7 @@ function phrasesIn(lang) {
   }
 
   function offLine({ run, stop, off }, who) {
-    const what = joined(', ', [who, tourOf(run), moment(stop.pickupTime, run), stop.hotelName]);
+    const what = joined(', ', [who, runTitle(run), moment(stop.pickupTime, run), stop.hotelName]);
     return say(off, { what });
   }
 
@@ -121,7 +119,7 @@ function driverParagraphs({ name, state, on, off }, { company, vehicles }, phras
   function legLines({ run, stop, leg }) {
     const vehicle = vehicles.find(({ id }) => id === leg.vehicleId);
     return [
-      say('tour', { tour: tourOf(run) }),
+      say('tour', { tour: runTitle(run) }),
       say('when', { moment: moment(stop.pickupTime, run) }),
       vehicle && say('vehicle', { plate: vehicle.plate }),
       ...leg.visits.map(

@@ -1,4 +1,4 @@
-import { keptUntil } from '@kerbtime/domain/route';
+import { keptUntil, runTitleOfLeg } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS } from '@kerbtime/domain/shared';
 import { intersection, isSubset, uniqBy } from 'es-toolkit';
 import { CREW_FIELDS } from '../shapes.js';
@@ -50,7 +50,7 @@ export function changeoversIn(schedule) {
 const sideOf = (leg, visit, at) => ({
   legId: leg.id,
   runId: leg.runId,
-  run: leg.runName || leg.meeting.name,
+  run: runTitleOfLeg(leg),
   place: visit.name,
   at,
 });

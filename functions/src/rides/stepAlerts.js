@@ -6,6 +6,7 @@ import {
   pickupIdOf,
   stepOffers,
 } from '@kerbtime/domain/plan';
+import { runTitle } from '@kerbtime/domain/route';
 import { pickFields, refusal } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
 import { recordOf } from '../core/records.js';
@@ -77,7 +78,7 @@ export function writeStepAlerts({ transaction, companyId, now }, alerts) {
     else {
       const about = {
         runId,
-        runName: plan.name || plan.meeting.name,
+        runName: runTitle(plan),
         ...pickFields(plan, ['date', 'direction']),
       };
       transaction.set(ref, { companyId, kind: 'out_of_step', at: now, ...about, changes });

@@ -1,3 +1,4 @@
+import { runTitleOfLeg } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
@@ -20,7 +21,7 @@ export default function DependentLegs({ legs, onPick }) {
       {legs.map((leg) => (
         <LinkRow
           key={leg.id}
-          title={dotted(leg.runName || leg.meeting.name, leg.vehicle.plate)}
+          title={dotted(runTitleOfLeg(leg), leg.vehicle.plate)}
           detail={when(leg)}
           onPress={() => onPick({ runId: leg.runId, legId: leg.id })}
         />

@@ -1,4 +1,4 @@
-import { isVisited, markedIfKept, nextVisitOf } from '@kerbtime/domain/route';
+import { isVisited, markedIfKept, nextVisitOf, runTitleOfLeg } from '@kerbtime/domain/route';
 import { dayInZone } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
@@ -23,7 +23,7 @@ export default function DriverMessageButtons({ leg, driver }) {
     if (leg.state === 'cancelled') {
       return t('legs.message.cancelled', {
         ...about,
-        run: leg.runName || leg.meeting.name,
+        run: runTitleOfLeg(leg),
         day: format.day(leg.date),
         time: format.time(leg.meetingAt, leg),
       });

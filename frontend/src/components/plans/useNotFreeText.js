@@ -1,3 +1,4 @@
+import { runTitleOfLeg } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 
@@ -6,7 +7,7 @@ export default function useNotFreeText() {
   const { t } = useTranslation();
   const format = useFormat();
   return ({ kind, leg, at }, plan) => {
-    const about = leg && { run: leg.runName || leg.meeting.name, time: format.runTime(at, plan) };
+    const about = leg && { run: runTitleOfLeg(leg), time: format.runTime(at, plan) };
     return t(`dispatch.notFree.${kind}`, about);
   };
 }

@@ -1,4 +1,5 @@
 import { narrowLegs } from '@kerbtime/domain/board';
+import { runTitleOfLeg } from '@kerbtime/domain/route';
 import { dotted, groupedBy } from '@kerbtime/domain/shared';
 import { sortBy } from 'es-toolkit';
 import { useState } from 'react';
@@ -24,8 +25,7 @@ export default function useLegFilter(legs) {
     }));
   }
   const stateLabel = (leg) => t(`common.state.${leg.state}`);
-  const runLabel = (leg) =>
-    dotted(format.time(leg.meetingAt, leg), leg.runName || leg.meeting.name);
+  const runLabel = (leg) => dotted(format.time(leg.meetingAt, leg), runTitleOfLeg(leg));
 
   const all = { value: null, label: t('board.all'), legs };
   const options = [

@@ -1,4 +1,4 @@
-import { findGuest, isOpenLeg, markedIfKept } from '@kerbtime/domain/route';
+import { findGuest, isOpenLeg, markedIfKept, runTitle } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import SaveReviewSheet from '../../../components/plans/SaveReviewSheet';
@@ -53,8 +53,7 @@ export default function ReplanPage({ replan, title, button, unsaved, onBack, chi
   const { t } = useTranslation();
   const format = useFormat();
   const { plan, flow, isSaved } = replan;
-  const subtitle =
-    plan && dotted(format.time(plan.meetingAt, plan), plan.name || plan.meeting.name);
+  const subtitle = plan && dotted(format.time(plan.meetingAt, plan), runTitle(plan));
 
   const error = flow.review ? null : flow.error;
   const progress = flow.busy && !flow.review && { label: t('replan.working'), fill: 'wash' };

@@ -1,4 +1,5 @@
 import { planTotals } from '@kerbtime/domain/plan';
+import { runTitle } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../../hooks/useFormat';
 import SummaryCard from './SummaryCard';
@@ -12,5 +13,5 @@ export default function RunSummaryCard({ plan }) {
     format.time(plan.meetingAt, plan),
     t('common.people', { count: planTotals(plan).peopleCount }),
   ];
-  return <SummaryCard icon="flag" title={plan.name || plan.meeting.name} facts={facts} />;
+  return <SummaryCard icon="flag" title={runTitle(plan)} facts={facts} />;
 }

@@ -1,3 +1,4 @@
+import { runTitle } from '@kerbtime/domain/route';
 import { indexById } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { NoticeBox } from '../../../components/ui';
@@ -9,7 +10,7 @@ export default function DayNotices({ plans }) {
   const drafts = indexById(useDrafts().drafts);
 
   function notice(words, concerned) {
-    const runs = concerned.map((plan) => plan.name || plan.meeting.name).join(', ');
+    const runs = concerned.map(runTitle).join(', ');
     return concerned.length > 0 && <NoticeBox tone="warn" text={t(words, { runs })} />;
   }
 

@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { messageLinesSchema } from '@kerbtime/domain/guests';
+import { runTitle } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { zip } from 'es-toolkit';
 import { useState } from 'react';
@@ -36,7 +37,7 @@ export default function MessageLinesSheet({ plans: currentPlans, onClose }) {
           multiline
           control={form.control}
           name={`lines.${index}`}
-          label={dotted(plan.meetingTime, plan.name || plan.meeting.name)}
+          label={dotted(plan.meetingTime, runTitle(plan))}
           placeholder={t('tell.line.example')}
         />
       ))}

@@ -1,5 +1,5 @@
 import { isOffOn } from '@kerbtime/domain/company';
-import { directionOf } from '@kerbtime/domain/route';
+import { directionOf, runTitleOfLeg } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { uniq } from 'es-toolkit';
@@ -52,7 +52,7 @@ function DutyRows({ duty }) {
       >
         <VStack grow>
           <KerbText kind="strong" tone={tone}>
-            {leg.runName || leg.meeting.name}
+            {runTitleOfLeg(leg)}
           </KerbText>
           <KerbText kind="detail" tone={driver ? 'quiet' : 'warn'}>
             {dotted(

@@ -1,5 +1,5 @@
 import { pickupsOf } from '@kerbtime/domain/board';
-import { nextVisitOf } from '@kerbtime/domain/route';
+import { nextVisitOf, runTitleOfLeg } from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import useDriver from '../../../../components/legs/useDriver';
@@ -56,7 +56,7 @@ function useEntryText({ entry, leg, guest, driver }) {
     return {
       plate: leg.vehicle.plate,
       seats: leg.vehicle.seats,
-      run: leg.runName || leg.meeting.name,
+      run: runTitleOfLeg(leg),
       meetingTime: time(leg.meetingAt),
       place: entry.place ?? nextVisitOf(leg).name,
       time: time(entry.dueAt),
