@@ -14,9 +14,7 @@ import { db } from '../core/firebase.js';
 import { companyRecord, recordOf, recordsOf } from '../core/records.js';
 import { countAdditions } from '../store/additions.js';
 import { afterSave, checkedCompany } from '../store/company.js';
-import { driverRef, legRef, ofCompany, onlyOpen } from '../store/refs.js';
-
-const vehicleRef = (id) => db.collection('vehicles').doc(id);
+import { driverRef, legRef, ofCompany, onlyOpen, vehicleRef } from '../store/refs.js';
 
 async function lockOpenLegs(transaction, vehicle) {
   const legs = ofCompany('legs', vehicle.companyId).where('vehicleId', '==', vehicle.id);

@@ -3,12 +3,10 @@ import { chunk } from 'es-toolkit';
 import { auth, db } from '../core/firebase.js';
 import { recordOf, recordsOf } from '../core/records.js';
 import { readPlan, snapshotsOf } from '../plans/runRecords.js';
+import { readOwnRecords } from '../store/ownRecords.js';
 import { ofCompany } from '../store/refs.js';
 
 const USERS_PER_LOOKUP = 100;
-
-export const readList = async (name, companyId) =>
-  recordsOf(await ofCompany(name, companyId).get());
 
 /**
  * The messages are read before the plans. So if another call tells a guest in between, its attempt
@@ -32,7 +30,7 @@ async function readDay(companyId, date) {
 
 /** Gives a day's recipients, just as the app works them out. */
 export async function readRecipients(company, date, now) {
-  const lists = ['agencies', 'places', 'drivers'].map((name) => readList(name, company.id));
+  const lists = ['agencies', 'places', 'drivers'].map((name) => readOwnRecords(name, company.id));
   const [day, agencies, places, drivers] = await Promise.all([readDay(company.id, date), ...lists]);
   return recipientsOf(day, { company, agencies, places, drivers, now });
 }

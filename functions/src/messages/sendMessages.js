@@ -4,8 +4,9 @@ import { chunk } from 'es-toolkit';
 import { operator } from '../core/callers.js';
 import { auth } from '../core/firebase.js';
 import { readCompany } from '../store/company.js';
+import { readOwnRecords } from '../store/ownRecords.js';
 import { claimRecipients, settleClaims } from './claims.js';
-import { readList, readRecipients, withAddresses } from './readRecipients.js';
+import { readRecipients, withAddresses } from './readRecipients.js';
 
 /** The screen's progress moves by this many, and a call that dies leaves no more in doubt. */
 const CLAIMED_AT_ONCE = 50;
@@ -26,7 +27,7 @@ async function readSender({ caller, linksUrl }) {
   const company = await readCompany(caller);
   const owner = await auth.getUser(company.ownerUserId);
   if (!owner.emailVerified) throw refusal('tell.ownerUnconfirmed');
-  const vehicles = await readList('vehicles', company.id);
+  const vehicles = await readOwnRecords('vehicles', company.id);
   return { company, vehicles, linksUrl, replyTo: company.officeEmail ?? owner.email };
 }
 

@@ -13,11 +13,10 @@ import { dutyOf, isOpenLeg } from '@kerbtime/domain/route';
 import { daysAround, groupedBy, indexById, pointOf } from '@kerbtime/domain/shared';
 import { chunk, isEqual, uniq, uniqBy, uniqWith } from 'es-toolkit';
 import { fewAtATime } from '../core/fewAtATime.js';
-import { db } from '../core/firebase.js';
 import { recordOf, recordsOf } from '../core/records.js';
 import { driveTimer } from '../geo/driveTimer.js';
 import { roadsFor } from '../geo/roads.js';
-import { ofCompany } from '../store/refs.js';
+import { ofCompany, vehicleRef } from '../store/refs.js';
 import { timedDrives } from './emptyDrives.js';
 import { takeScheduleTurn } from './scheduleTurn.js';
 
@@ -68,7 +67,7 @@ async function emptyDrivesOf(legs, schedule, roads) {
       .filter(({ earlier, later }) => earlier.leg.id === id || later.leg.id === id)
       .map(({ earlier, later }) => emptyDriveBetween(earlier, later));
     if (drives.length === 0 || !vehicleId) return [id, []];
-    const vehicle = recordOf(await db.collection('vehicles').doc(vehicleId).get());
+    const vehicle = recordOf(await vehicleRef(vehicleId).get());
     return [id, await timedDrives(uniqWith(drives, isEqual), timer, vehicle)];
   }
   return new Map(await fewAtATime(legs, entryOf));

@@ -2,7 +2,7 @@ import { assemblePlan, isWholeRun } from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
 import { companyRecord, recordOf, recordsOf } from '../core/records.js';
-import { ofCompany, runRef } from '../store/refs.js';
+import { legsOfRun, runRef } from '../store/refs.js';
 
 /** Reads as a transaction does, but locks nothing. */
 const UNLOCKED = { get: (query) => query.get() };
@@ -21,7 +21,7 @@ export async function snapshotsOf(reader, collection, ids) {
 }
 
 export async function readLegs({ companyId, runId }, reader = UNLOCKED) {
-  const { docs } = await reader.get(ofCompany('legs', companyId).where('runId', '==', runId));
+  const { docs } = await reader.get(legsOfRun({ companyId, runId }));
   return docs.map((snapshot) => asRead(recordOf(snapshot), snapshot));
 }
 

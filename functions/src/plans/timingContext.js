@@ -12,11 +12,12 @@ import { recordsOf } from '../core/records.js';
 import { driveTimer } from '../geo/driveTimer.js';
 import { roadsFor } from '../geo/roads.js';
 import { readCompany } from '../store/company.js';
+import { readOwnRecords } from '../store/ownRecords.js';
 import { ofCompany, runRef } from '../store/refs.js';
 import { readLegs, runIfSaved } from './runRecords.js';
 
 async function readRunAndFleet({ companyId, runId }) {
-  const readById = async (name) => indexById(recordsOf(await ofCompany(name, companyId).get()));
+  const readById = async (name) => indexById(await readOwnRecords(name, companyId));
   const [company, run, legs, vehicles, positions] = await Promise.all([
     readCompany({ companyId }),
     runRef(runId).get(),

@@ -2,8 +2,9 @@ import { daysToReport, monthFigures, monthSchema } from '@kerbtime/domain/board'
 import { agenciesOnRecord } from '@kerbtime/domain/company';
 import { operator } from '../core/callers.js';
 import { countUse } from '../core/rateLimit.js';
-import { recordOf, recordsOf } from '../core/records.js';
+import { recordOf } from '../core/records.js';
 import { readCompany } from '../store/company.js';
+import { readOwnRecords } from '../store/ownRecords.js';
 import { ofCompany } from '../store/refs.js';
 
 const REPORT_LIMIT = { name: 'report', uses: 60, minutes: 5 };
@@ -21,7 +22,7 @@ export const monthReport = {
   options: { memory: '1GiB', concurrency: 4 },
   async run({ caller, input: { month }, now }) {
     await countUse(REPORT_LIMIT, caller.uid, now);
-    const readAll = (name) => ofCompany(name, caller.companyId).get().then(recordsOf);
+    const readAll = (name) => readOwnRecords(name, caller.companyId);
     const [company, legs, current, drivers, vehicles] = await Promise.all([
       readCompany(caller),
       readLegsOfDays(caller.companyId, daysToReport(month)),

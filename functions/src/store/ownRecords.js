@@ -1,8 +1,13 @@
 import { zip } from 'es-toolkit';
 import { db } from '../core/firebase.js';
-import { companyRecord } from '../core/records.js';
+import { companyRecord, recordsOf } from '../core/records.js';
 import { countAdditions } from './additions.js';
 import { afterSave, checkedCompany } from './company.js';
+import { ofCompany } from './refs.js';
+
+/** Gives all that a company has in the collection of that name. */
+export const readOwnRecords = async (name, companyId) =>
+  recordsOf(await ofCompany(name, companyId).get());
 
 /** Stores inputs of `saveSchema` as the caller's company's, in the collection of that name. */
 export const saveOwnRecords = (name, saves, { caller: { companyId }, now }) =>

@@ -3,6 +3,7 @@ import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordsOf } from '../core/records.js';
 import { roadsFor } from '../geo/roads.js';
 import { readCompany } from '../store/company.js';
+import { readOwnRecords } from '../store/ownRecords.js';
 import { ofCompany, onlyOpen } from '../store/refs.js';
 
 /** A large table takes routing a while, and the solver then has the processor to itself. */
@@ -21,9 +22,9 @@ async function readStandingLegs(companyId, now) {
 export async function planningContext({ caller, geo, now }) {
   const [company, vehicles, legs, positions] = await Promise.all([
     readCompany(caller),
-    ofCompany('vehicles', caller.companyId).get().then(recordsOf),
+    readOwnRecords('vehicles', caller.companyId),
     readStandingLegs(caller.companyId, now),
-    ofCompany('positions', caller.companyId).get().then(recordsOf).then(indexById),
+    readOwnRecords('positions', caller.companyId).then(indexById),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);
   return { company, vehicles, legs, positions, now, roads: roadsFor(geo, company) };

@@ -1,7 +1,7 @@
 import { runStateOf } from '@kerbtime/domain/route';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { recordsOf } from '../core/records.js';
-import { ofCompany, runRef } from '../store/refs.js';
+import { legsOfRun, runRef } from '../store/refs.js';
 
 async function anyIsUnderWay(legs) {
   const found = await legs.where('state', '==', 'in_progress').select().limit(1).get();
@@ -17,7 +17,7 @@ export async function updateRunState({ runId, companyId }) {
   const run = await runRef(runId).get();
   if (!run.exists || run.get('state') === 'cancelled') return;
 
-  const legs = ofCompany('legs', companyId).where('runId', '==', runId);
+  const legs = legsOfRun({ companyId, runId });
   // Only the first Start and the last Finish of a run need to read every leg.
   if (run.get('state') === 'in_progress' && (await anyIsUnderWay(legs))) return;
 

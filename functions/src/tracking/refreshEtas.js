@@ -10,6 +10,7 @@ import { checkedDriver } from '../core/callers.js';
 import { db } from '../core/firebase.js';
 import { countUse, GEO_LIMIT } from '../core/rateLimit.js';
 import { recordOf } from '../core/records.js';
+import { secondsOf } from '../geo/driveTimer.js';
 import { roadsFor } from '../geo/roads.js';
 import { GeoUnavailable } from '../geo/unavailable.js';
 import { companyRef, driverRef, legRef, positionRef } from '../store/refs.js';
@@ -29,7 +30,7 @@ async function routeAhead(geo, { leg, position, company }) {
   const places = visitsToDriveTo(leg).map(pointOf);
   try {
     const hops = await roadsFor(geo, company).hops([vehicle, ...places], leg.vehicle);
-    return hops.map((hop) => hop && hop.seconds);
+    return secondsOf(hops);
   } catch (error) {
     if (error instanceof GeoUnavailable) return null;
     throw error;
