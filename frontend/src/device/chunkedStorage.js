@@ -1,4 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import { callQueue } from '../utils/callQueue';
 
 // Android writes a row of over 2 MB but cannot read it back, and a character takes up to 3 bytes.
 // So a long value goes into full rows, and ends with one that is not full.
@@ -36,13 +37,8 @@ async function listKeys() {
   return (await AsyncStorage.getAllKeys()).filter((key) => !key.includes(LATER_ROW));
 }
 
-let lastCall = Promise.resolve();
-
 /** Keeps calls in order, so that no read mixes the rows of two writes. */
-function inOrder(call) {
-  lastCall = lastCall.then(call, call);
-  return lastCall;
-}
+const inOrder = callQueue();
 
 /** AsyncStorage for values of any length, such as the draft of a run with thousands of guests. */
 export const chunkedStorage = {

@@ -16,6 +16,7 @@ import {
 } from '@kerbtime/domain/plan';
 import { pickFields, refusal } from '@kerbtime/domain/shared';
 import { isEqual, noop, withTimeout } from 'es-toolkit';
+import { callQueue } from '../utils/callQueue';
 import { observable } from '../utils/observable';
 
 // A function that has to start first is not waited for.
@@ -29,13 +30,8 @@ function changesTimes(plan, edit) {
 
 /** Asks the server for a plan's times, one request at a time, and hands each answer to `edit`. */
 function createTimeRequests({ runs, currentPlan, edit }) {
-  let queue = Promise.resolve();
+  const enqueue = callQueue();
   let isAnswerWanted = false;
-
-  function enqueue(work) {
-    queue = queue.then(work, work);
-    return queue;
-  }
 
   async function ask(plan, routes) {
     isAnswerWanted = true;
