@@ -1,5 +1,5 @@
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
-import { haltsOf, isStandingAt } from './halts.js';
+import { haltsOf, isStandingAt, openHaltOf } from './halts.js';
 import { followVehicle, leavingTime } from './timetable.js';
 import { MEETING_ID, nextVisitOf, visitsLeft, visitsOf } from './visits.js';
 
@@ -40,6 +40,12 @@ function spareDueAt(leg) {
   const { expected, vehicleId } = leg;
   if (!expected || expected.place || expected.vehicleId !== vehicleId) return 0;
   return haltsOf(leg).some((halt) => halt.vehicleId === vehicleId) ? 0 : expected.at;
+}
+
+/** The ETA of a spare at the visit where the vehicle that it replaces stands, if it is still to come. */
+export function spareEta(leg, now) {
+  const [halt, dueAt] = [openHaltOf(leg), spareDueAt(leg)];
+  return halt && dueAt > now ? { [halt.visitId]: dueAt } : {};
 }
 
 /**

@@ -1,7 +1,7 @@
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
 import { mapValues } from 'es-toolkit';
 import { awaitsNewDriver } from './crews.js';
-import { arrivalTimes, legEtas } from './etas.js';
+import { arrivalTimes, legEtas, spareEta } from './etas.js';
 import { openHaltOf } from './halts.js';
 import { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
 import { isStale } from './position.js';
@@ -37,10 +37,12 @@ function isStillAt(visit, { position, now }) {
 
 function hereIdOf(visits, facts) {
   const { leg, guidance } = facts;
-  const visitId = leg.state === 'in_progress' ? openHaltOf(leg)?.visitId : null;
-  const visit = visits.find(({ id }) => id === visitId);
+  const halt = leg.state === 'in_progress' ? openHaltOf(leg) : null;
+  const visit = visits.find(({ id }) => id === halt?.visitId);
+  if (!visit) return null;
   // The driver's own phone is the one that notes departures, so it has no cause to doubt a halt.
-  return visit && (guidance || isStillAt(visit, facts)) ? visit.id : null;
+  if (guidance) return visit.id;
+  return halt.vehicleId === leg.vehicleId && isStillAt(visit, facts) ? visit.id : null;
 }
 
 /**
@@ -106,7 +108,7 @@ export function legStanding(facts) {
   const forecast = etasOf(facts, whereabouts);
   if (!forecast) return { ...whereabouts, ...NO_FORECAST };
 
-  const etas = mapValues(forecast.etas, nearestMinute);
+  const etas = mapValues({ ...spareEta(leg, now), ...forecast.etas }, nearestMinute);
   return {
     ...whereabouts,
     etas,

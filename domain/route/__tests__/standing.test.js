@@ -121,3 +121,25 @@ test.each([
 ])('%i minutes behind is %s, on every screen', (lateMin, punctuality) => {
   expect(punctualityOf(lateMin)).toBe(punctuality);
 });
+
+describe('a van that is replaced while it stands at a stop', () => {
+  const spare = {
+    vehicleId: 'spare',
+    expected: { vehicleId: 'spare', place: null, at: at('08:50') },
+  };
+  const arrivalAt = (time) => tapAt(time, 'arrive', { stopId: 'stop' });
+  const leg = after(aMovingLeg(), arrivalAt('08:28:30'), changedAt('08:29', spare));
+
+  test('leaves no vehicle there', () => {
+    expect(standingOf({ leg }).hereId).toBeNull();
+  });
+
+  test('is due there when the spare is', () => {
+    expect(standingOf({ leg }).etas.stop).toBe(at('08:50'));
+  });
+
+  test('is there again once the spare has arrived', () => {
+    const left = tapAt('08:29:10', 'leave', { stopId: 'stop' });
+    expect(standingOf({ leg: after(leg, left, arrivalAt('08:29:50')) }).hereId).toBe('stop');
+  });
+});
