@@ -42,21 +42,22 @@ function previousTime({ pickupTime }, run) {
   return first <= last && last - first <= LONGEST_KEPT_RIDE_MS ? pickupTime : null;
 }
 
+/** Nothing is counted from a kept time, so every stop beyond an unknown drive keeps its own. */
 function withPlannedTimes(stops, driveSec, run) {
   function choose(computed, index) {
     const { pinnedTime } = stops[index];
-    if (!pinnedTime) return computed ?? previousTime(stops[index], run);
+    if (!pinnedTime) return computed;
     return instantNear({
       time: pinnedTime,
       near: computed ?? run.meetingAt,
       timezone: run.timezone,
     });
   }
-  return countFromMeeting({ ...run, driveSec }, choose).map(({ computed, time }, index) => ({
+  return countFromMeeting({ ...run, driveSec }, choose).map(({ time }, index) => ({
     ...stops[index],
-    pickupTime: time,
+    pickupTime: time ?? previousTime(stops[index], run),
     driveSecToNext: driveSec[index],
-    notComputed: computed === null && !stops[index].pinnedTime,
+    notComputed: time === null,
   }));
 }
 

@@ -115,6 +115,13 @@ describe('when routing fails', () => {
     const { stops } = timeRoute({ stops: aDraft().stops, hops: [0, 600, null, 600] }, RUN);
     expect(clocksOf(stops)).toEqual([null, null, '08:47']);
   });
+
+  test('for one drive, no stop is counted from the time that is kept', () => {
+    const drive = { stops: timed(aDraft()).stops, hops: [0, 300, 300, null] };
+    expect(timeRoute(drive, { ...RUN, meetingAt: at('10:00') }).stops).toMatchObject(
+      ['08:21', '08:34', '08:47'].map((time) => ({ pickupTime: at(time), notComputed: true })),
+    );
+  });
 });
 
 describe('a re-plan under way', () => {
