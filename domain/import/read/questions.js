@@ -26,6 +26,10 @@ export function ask({ kind, text = '', about = text, ...more }, answers) {
   return { ...question, answer: question.options.includes(answers[key]) ? answers[key] : null };
 }
 
+/** Asks about a heading that may also be a guest of whom only the name is known. */
+export const askAboutName = (text, answers) =>
+  ask({ kind: 'heading', text, options: ['guest', ...GROUP_OPTIONS] }, answers);
+
 /** Each question that the bookings raise, once, with the `count` of bookings that it is about. */
 export function questionsIn(bookings) {
   const raised = bookings.flatMap((booking) => uniqBy(booking.questions, ({ key }) => key));

@@ -17,7 +17,7 @@ import {
   opensWithTotal,
 } from './lineKinds.js';
 import { asLooseText } from './lines.js';
-import { ask } from './questions.js';
+import { ask, askAboutName } from './questions.js';
 
 /** What a record keeps of a cell. Some say nothing without their column's label. */
 function keptOf(field, label, text) {
@@ -77,12 +77,25 @@ function classifyLine(table, index, answers) {
   return { ...line, reason: 'total' };
 }
 
+/** A name alone on its row may head the bookings below it, until it is known to be a guest's. */
+function withLoneNamesAsked(lines, answers) {
+  const isAlone = (line) => filledCells(line).length === 1;
+  const last = lines.findLastIndex((line) => line.record && !isAlone(line));
+  return lines.map((line, index) => {
+    if (!line.record || index > last || !isAlone(line)) return line;
+    const question = askAboutName(line.text, answers);
+    if (question.answer !== 'guest') return { ...asLooseText(line), record: null, question };
+    return { ...line, record: { ...line.record, questions: [...line.record.questions, question] } };
+  });
+}
+
 function classifyLines(table, answers) {
-  const lines = table.lines.map((_, index) => {
+  const classified = table.lines.map((_, index) => {
     const line = { ...classifyLine(table, index, answers), kind: table.kind };
     if (table.kind === 'hidden') return { ...line, reason: 'hiddenSheet' };
     return line.looseText && opensWithTotal(line.looseText) ? { ...line, reason: 'total' } : line;
   });
+  const lines = table.kind === 'chat' ? classified : withLoneNamesAsked(classified, answers);
   const records = lines.flatMap((line) => line.record ?? []);
   if (table.kind !== 'chat' && endsInSum(records)) {
     const last = records.at(-1);

@@ -72,6 +72,35 @@ describe('a heading', () => {
   });
 });
 
+describe('a name alone on its row', () => {
+  const lines = [HEADER, ANN, 'Vall Nord', BO, CY];
+
+  test('holds back the rows below it', () => {
+    expect(valuesOf('waitsFor', read(lines))).toEqual([[], ['status'], ['status']]);
+  });
+
+  test('that is answered as a tour sets those rows apart', () => {
+    expect(valuesOf('tour', readAnswering(lines, 'tour'))).toEqual([
+      null,
+      'Vall Nord',
+      'Vall Nord',
+    ]);
+  });
+
+  test('that is answered as a guest is a booking, and says nothing of the others', () => {
+    expect(
+      readAnswering([HEADER, CY, 'Cancelled', ANN, 'Di Roy', BO], 'guest').bookings.slice(1),
+    ).toMatchObject(['Ann Lee', 'Di Roy', 'Bo Diaz'].map((name) => ({ name, cancelled: true })));
+  });
+
+  test('is a guest if no booking follows', () => {
+    expect(valuesOf('name', read([HEADER, ANN, 'Di Roy', 'Total;;2']))).toEqual([
+      'Ann Lee',
+      'Di Roy',
+    ]);
+  });
+});
+
 describe('a tab', () => {
   const secondTab = (name) =>
     readSheets([sheetOf([HEADER, ANN], 'Sheet1'), sheetOf([HEADER, BO], name)]).bookings;

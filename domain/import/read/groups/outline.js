@@ -39,6 +39,7 @@ const isConversation = ({ kind, looseText }) => kind === 'chat' && !looseText.en
 
 /** The heading of a line that stands between bookings. */
 function innerHeading(line, sheet) {
+  if (line.question) return askedHeading(line.question);
   const known = knownHeading(line.looseText, { ...sheet, kind: line.kind });
   if (known) return known;
   if (!isConversation(line) || mayCallOff(line.looseText)) return sheet.askAbout(line.looseText);
@@ -52,7 +53,7 @@ function innerHeading(line, sheet) {
 function topHeading(line, { isLast, inner }, sheet) {
   const heading = innerHeading(line, sheet);
   const isGroup = ({ level, question }) => level === 'tour' || question;
-  if (!isGroup(heading) || mayCallOff(line.looseText)) return heading;
+  if (!isGroup(heading) || line.question || mayCallOff(line.looseText)) return heading;
   if (isLast && line.kind !== 'titles' && inner.some(({ level }) => level)) return heading;
   if (isLast && inner.some(({ level }) => level === 'tour'))
     return headingAs('tour', line.looseText);
