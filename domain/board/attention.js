@@ -1,7 +1,7 @@
 import { toldCounts } from '@kerbtime/domain/guests';
 import { isOpenLeg } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
-import { clashEntries, dayOffEntries } from './crewEntries.js';
+import { clashEntries, dayOffEntries, notStayingEntries } from './crewEntries.js';
 import { isUnseenCancellation, legWarnings, nextDueAt } from './legWarnings.js';
 
 /** Each kind of entry, worst first, with what the dispatcher can do about it, unless that varies. */
@@ -17,6 +17,7 @@ const ACTIONS = {
   clash: null,
   endangered: null,
   day_off: null,
+  not_staying: null,
   unseen_change: ['call_driver', 'message_driver'],
   unseen_cancellation: ['call_driver', 'message_driver'],
   stale: ['call_driver', 'message_driver'],
@@ -108,6 +109,7 @@ export function attentionList({ legs: allLegs, positions, drivers, vehicles = []
     ...cancellationEntries(allLegs, drivers, now),
     ...clashEntries({ legs: allLegs, positions, now }),
     ...dayOffEntries({ legs, members: [...vehicles, ...drivers], now }),
+    ...notStayingEntries({ legs: allLegs, now }),
     ...untoldEntries(allLegs, now),
     ...alertEntries(alerts, legs),
   ];

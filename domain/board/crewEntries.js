@@ -1,8 +1,8 @@
 import { isOffOn } from '@kerbtime/domain/company';
-import { clashesIn, crewIdsOf, scheduleOf } from '@kerbtime/domain/plan';
+import { clashesIn, CREW_FIELDS, crewIdsOf, scheduleOf } from '@kerbtime/domain/plan';
 import { isLongOver, plannedSpan } from '@kerbtime/domain/route';
 import { indexById } from '@kerbtime/domain/shared';
-import { differenceBy, memoize } from 'es-toolkit';
+import { compact, differenceBy, isSubset, memoize } from 'es-toolkit';
 
 // What the board says of a vehicle's or driver's day as a whole. Each entry is about the leg that
 // would need another, and has the `crewIds` of those who cannot serve it.
@@ -17,6 +17,11 @@ function entryAbout(leg, crewIds) {
     actions: crewIds.map((id) => (id === leg.vehicleId ? 'change_vehicle' : 'choose_driver')),
   };
 }
+
+const entriesOf = (kind, leg, crewIds) =>
+  crewIds.length > 0 ? [{ id: `${kind}/${leg.id}`, kind, ...entryAbout(leg, crewIds) }] : [];
+
+const isStillToStart = (leg, now) => leg.state === 'dispatched' && !isLongOver(leg, now);
 
 /** The board asks every second, and these change only with the legs. */
 const plannedClashes = memoize((legs) => clashesIn(scheduleOf(legs)), { cache: new WeakMap() });
@@ -45,10 +50,31 @@ export function clashEntries({ legs, positions, now }) {
 export function dayOffEntries({ legs, members, now }) {
   const membersById = indexById(members);
   return legs
-    .filter((leg) => leg.state === 'dispatched' && !isLongOver(leg, now))
+    .filter((leg) => isStillToStart(leg, now))
     .flatMap((leg) => {
       const offIds = crewIdsOf(leg).filter((id) => isOffOn(membersById.get(id) ?? {}, leg.date));
-      if (offIds.length === 0) return [];
-      return [{ id: `day_off/${leg.id}`, kind: 'day_off', ...entryAbout(leg, offIds) }];
+      return entriesOf('day_off', leg, offIds);
     });
+}
+
+/** Those of a return leg's crew who are there in place of a vehicle or driver that stays for it. */
+function standInsOn(leg, legs) {
+  const staying = legs.filter(
+    (other) => other.runId === leg.returnOf && other.staysUntilAt === leg.meetingAt,
+  );
+  const returning = legs.filter((other) => other.runId === leg.runId);
+  return CREW_FIELDS.flatMap((field) => {
+    const [stay, take] = [staying, returning].map((some) =>
+      compact(some.map((each) => each[field])),
+    );
+    return leg[field] && !stay.includes(leg[field]) && !isSubset(take, stay) ? [leg[field]] : [];
+  });
+}
+
+/** The returns still to start that are not taken by the crew that stays for them. */
+export function notStayingEntries({ legs, now }) {
+  const standing = legs.filter((leg) => leg.state !== 'cancelled');
+  return legs
+    .filter((leg) => leg.returnOf && isStillToStart(leg, now))
+    .flatMap((leg) => entriesOf('not_staying', leg, standInsOn(leg, standing)));
 }

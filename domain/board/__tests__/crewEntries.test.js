@@ -1,4 +1,4 @@
-import { expect, test } from 'vitest';
+import { describe, expect, test } from 'vitest';
 import { aLegWithPeopleOnBoard, lateUntil, legFrom } from '../../plan/day/__tests__/samples.js';
 import { at } from '../../route/__tests__/samples.js';
 import { attentionList } from '../attention.js';
@@ -38,4 +38,32 @@ test('a leg whose vehicle is marked off that day is listed', () => {
   expect(entriesOfSki([skiAt('09:40')], { vehicles })).toMatchObject([
     { kind: 'day_off', crewIds: ['van'] },
   ]);
+});
+
+describe('the return that a vehicle stays for', () => {
+  const staying = { ...spa, staysUntilAt: at('10:30') };
+  const back = skiAt('10:00', { returnOf: spa.runId });
+
+  test('is not listed while it has that vehicle and driver', () => {
+    expect(entriesOfSki([staying, back])).toEqual([]);
+  });
+
+  test.each([
+    [{ vehicleId: 'bus' }, { crewIds: ['van'], actions: ['change_vehicle'] }],
+    [{ driverId: 'laia' }, { crewIds: ['driver'], actions: ['choose_driver'] }],
+  ])('is listed once the pickup has %j', (crew, entry) => {
+    expect(entriesOfSki([{ ...staying, ...crew }, back])).toMatchObject([
+      { kind: 'not_staying', ...entry },
+    ]);
+  });
+
+  test('may have an extra vehicle beside those that stay', () => {
+    const extra = { ...back, vehicleId: 'bus' };
+    expect(entriesOfSki([staying, { ...back, id: 'first' }, extra])).toEqual([]);
+  });
+
+  test('is not one that leaves at another time', () => {
+    const longer = { ...staying, vehicleId: 'bus', driverId: 'laia', staysUntilAt: at('17:00') };
+    expect(entriesOfSki([longer, back])).toEqual([]);
+  });
 });

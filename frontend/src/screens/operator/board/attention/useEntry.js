@@ -22,6 +22,7 @@ const KIND_LOOKS = {
   clash: { tone: 'bad', icon: 'git-compare' },
   endangered: { tone: 'bad', icon: 'timer' },
   day_off: { tone: 'bad', icon: 'calendar-clear' },
+  not_staying: { tone: 'warn', icon: 'swap-vertical' },
   unseen_change: { tone: 'warn', icon: 'eye-off' },
   unseen_cancellation: { tone: 'warn', icon: 'eye-off' },
   stale: { tone: 'warn', icon: 'cloud-offline' },
