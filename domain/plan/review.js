@@ -8,6 +8,7 @@ import { idleLegsOf } from './idleLegs.js';
 import { keepToldEdits } from './keepTold.js';
 import { isSplit, openLegsOf } from './parts.js';
 import { planProblems } from './problems.js';
+import { chosenStopWarnings } from './replan/chosenStops.js';
 import { plannedGuestSchema } from './schemas.js';
 import { toldChanges } from './told.js';
 import { planWarnings } from './warnings.js';
@@ -52,6 +53,7 @@ export function reviewPlan(plan, company) {
       ...zoneWarnings(plan, company.saved),
       ...idleWarnings(plan, company),
       ...dayOffWarnings(plan, company),
+      ...chosenStopWarnings(plan, company.saved),
       ...newWarnings(plan, company),
     ],
     toldChanges: toldChanges(plan, company.saved),

@@ -51,6 +51,16 @@ export const isTimed = (plan, route) =>
 
 export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !isTimed(plan, route));
 
+const promisesOf = (route) => [route.inputs, route.stops.map((stop) => stop.pickupTime)];
+
+/** The timed routes of a plan that promise something other than the `saved` one did. */
+export function retimedRoutes(plan, saved) {
+  const before = new Map(routesOf(saved).map((route) => [route.legId, promisesOf(route)]));
+  return routesOf(plan).filter(
+    (route) => isTimed(plan, route) && !isEqual(before.get(route.legId), promisesOf(route)),
+  );
+}
+
 /** Whether the times of a plan's legs hold, whatever becomes of the stops that have no vehicle. */
 export const hasTimedLegs = (plan) =>
   plan.meetingAt !== null &&

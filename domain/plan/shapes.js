@@ -74,5 +74,6 @@ export const newLeg = ({ id, vehicleId = null, driverId = null }) => ({
   expected: null,
   cancelled: false,
   hasLeftMeeting: false,
+  chosenStopId: null,
   state: null,
 });

@@ -55,6 +55,10 @@ function isReordered(before, after) {
   return !isEqual(intersection(earlier, later), intersection(later, earlier));
 }
 
+/** Whether a re-plan overrules the driver's "Drive here next". */
+export const overrulesChoice = (before, after) =>
+  after.driverId !== before.driverId || isReordered(before, after);
+
 /** Whether the place where the vehicle stands is no longer that visit of its route. */
 function hasLostItsHalt(before, after) {
   const halt = openHaltOf(before);
@@ -83,7 +87,7 @@ export function replannedLeg(before, changes, now) {
     pastTimes: pastTimesAfter(before, after, now),
     ...(hasNewCrew && crewHistory(before, now)),
     ...(hasNewDriver && { awaitsDriver: true }),
-    ...((hasNewDriver || isReordered(before, after)) && { chosenStopId: null }),
+    ...(overrulesChoice(before, after) && { chosenStopId: null }),
   };
   if (isPutOff(before, after, now)) {
     return withHaltsEnded({ ...leg, ...UNSTARTED, unstartedAt: now });

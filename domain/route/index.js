@@ -41,7 +41,13 @@ export {
   withHalts,
   withHaltsEnded,
 } from './halts.js';
-export { pastTimeAt, pastTimesAfter, recordsWithout, replannedLeg } from './history.js';
+export {
+  overrulesChoice,
+  pastTimeAt,
+  pastTimesAfter,
+  recordsWithout,
+  replannedLeg,
+} from './history.js';
 export { markedIfKept } from './keptTimes.js';
 export {
   isSeriouslyLate,

@@ -2,6 +2,7 @@ import { finding } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { at } from '../../route/__tests__/samples.js';
 import { driverlessLegs } from '../crewProblems.js';
+import { withLeg } from '../edits/subjects.js';
 import { planProblems } from '../problems.js';
 import { reviewPlan } from '../review.js';
 import { movedToZone } from '../zoneChange.js';
@@ -171,4 +172,24 @@ test('moving a run to one of its driver’s days off is warned of', () => {
 test('a leg that is left with no booking is announced as cancelled', () => {
   const { warnings } = reviewOf(dispatched, cancel('guest-d'));
   expect(warnings).toMatchObject([{ reason: 'plans.legIdle', params: { legId: 'south' } }]);
+});
+
+describe('while a driver drives to a later stop first', () => {
+  const saved = withLeg(dispatched, 'north', { chosenStopId: 'c' });
+  const lateBooking = { type: 'addStop', stop: hotel('e', { legId: 'north' }), index: 0 };
+
+  test('new times for that leg are flagged', () => {
+    expect(reviewOf(saved, lateBooking).warnings).toMatchObject([
+      { reason: 'plans.chosenFirst', params: { name: 'Hotel C' } },
+    ]);
+  });
+
+  test.each([
+    ['puts that stop first', [{ type: 'orderStops', stopIds: ['c', 'a', 'b'] }]],
+    ['overrules the choice', [{ type: 'orderStops', stopIds: ['b', 'a', 'c'] }]],
+    ['leaves no stop before it', [cancel('guest-a'), cancel('guest-b')]],
+    ['changes only another leg', [crew({ vehicleId: 'bus' })]],
+  ])('a re-plan that %s is not flagged', (_, edits) => {
+    expect(reviewOf(saved, ...edits).warnings).toEqual([]);
+  });
 });

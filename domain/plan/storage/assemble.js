@@ -36,6 +36,7 @@ function assembleLegs({ run, legs }) {
     expected: legsById.get(id).expected ?? null,
     cancelled: legsById.get(id).state === 'cancelled',
     hasLeftMeeting: hasLeftMeeting(legsById.get(id)),
+    chosenStopId: legsById.get(id).chosenStopId ?? null,
   }));
 }
 
