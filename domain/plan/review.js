@@ -1,14 +1,15 @@
 import { isOffOn } from '@kerbtime/domain/company';
-import { guestsAt } from '@kerbtime/domain/route';
-import { finding } from '@kerbtime/domain/shared';
+import { guestsAt, visitsAlong } from '@kerbtime/domain/route';
+import { finding, MINUTE_MS } from '@kerbtime/domain/shared';
 import { difference, differenceWith, isEqual } from 'es-toolkit';
 import { crewIdsOf } from './day/clashes.js';
 import { compareWithSaved } from './drafts/conflicts.js';
 import { idleLegsOf } from './idleLegs.js';
 import { keepToldEdits } from './keepTold.js';
-import { isSplit, openLegsOf } from './parts.js';
+import { isSplit, openLegsOf, wasDispatched } from './parts.js';
 import { planProblems } from './problems.js';
 import { chosenStopWarnings } from './replan/chosenStops.js';
+import { routesOf } from './routes.js';
 import { plannedGuestSchema } from './schemas.js';
 import { toldChanges } from './told.js';
 import { planWarnings } from './warnings.js';
@@ -43,7 +44,17 @@ function dayOffWarnings(plan, { vehicles, drivers = [], saved }) {
     .map((member) => finding('plans.dayOff', { name: member.plate ?? member.name }));
 }
 
-/** All that a dispatcher should see before a save. `company` is `{ vehicles, drivers, saved }`. */
+/** A first dispatch is timed from the meeting alone, so a leg can be due to begin in the past. */
+function passedWarnings(plan, { now }) {
+  if (wasDispatched(plan)) return [];
+  return routesOf(plan)
+    .filter(({ legId, stops }) => legId !== null && stops.length > 0)
+    .map(({ stops }) => visitsAlong(plan, stops)[0])
+    .filter(({ dueAt }) => now >= dueAt + MINUTE_MS)
+    .map(({ name }) => finding('plans.timePassed', { name }));
+}
+
+/** All that a dispatcher should see before a save. `company` is `{ vehicles, drivers, saved, now }`. */
 export function reviewPlan(plan, company) {
   const problems = [...planProblems(plan, company), ...guestProblems(plan)];
   if (problems.length > 0) return { problems, warnings: [], toldChanges: [], keepTold: [] };
@@ -53,6 +64,7 @@ export function reviewPlan(plan, company) {
       ...zoneWarnings(plan, company.saved),
       ...idleWarnings(plan, company),
       ...dayOffWarnings(plan, company),
+      ...passedWarnings(plan, company),
       ...chosenStopWarnings(plan, company.saved),
       ...newWarnings(plan, company),
     ],
@@ -65,9 +77,9 @@ export function reviewPlan(plan, company) {
  * Why a draft cannot be saved along with others, where nobody sees its review, or null. Warnings
  * about times matter only once drivers get them.
  */
-export function obstacleToUnseenSave(draft, { vehicles, drivers }) {
+export function obstacleToUnseenSave(draft, { vehicles, drivers, now }) {
   const { plan, saved, dropped } = draft;
-  const review = reviewPlan(plan, { vehicles, drivers, saved });
+  const review = reviewPlan(plan, { vehicles, drivers, saved, now });
   const needsReview =
     dropped.length > 0 ||
     compareWithSaved(draft).conflicts.length > 0 ||

@@ -1,10 +1,11 @@
+import { departureOf } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { at } from '../../route/__tests__/samples.js';
 import { driverlessLegs } from '../crewProblems.js';
 import { withLeg } from '../edits/subjects.js';
 import { planProblems } from '../problems.js';
-import { reviewPlan } from '../review.js';
+import { obstacleToUnseenSave, reviewPlan } from '../review.js';
 import { movedToZone } from '../zoneChange.js';
 import {
   aDispatchedPlan,
@@ -191,5 +192,27 @@ describe('while a driver drives to a later stop first', () => {
     ['changes only another leg', [crew({ vehicleId: 'bus' })]],
   ])('a re-plan that %s is not flagged', (_, edits) => {
     expect(reviewOf(saved, ...edits).warnings).toEqual([]);
+  });
+});
+
+describe('a save that nobody reviews', () => {
+  const obstacleAt = (time, plan, saved = null) =>
+    obstacleToUnseenSave({ plan, saved, steps: [], dropped: [] }, { ...FLEET, now: at(time) });
+  const unsent = timed(
+    aDraft([hotel('a', { legId: 'north' })], [{ id: 'north', vehicleId: 'van', driverId: 'marc' }]),
+  );
+
+  test('dispatches a run whose pickups are ahead', () => {
+    expect(obstacleAt('08:40', unsent)).toBeNull();
+  });
+
+  test('does not dispatch a pickup whose time has passed', () => {
+    expect(obstacleAt('08:50', unsent)).toEqual(finding('plans.needsReview'));
+  });
+
+  test('does not count on a vehicle that could be anywhere', () => {
+    const departure = departureOf({ now: at('08:10') });
+    const plan = timed(edited(dispatched, crew({ vehicleId: 'bus' })), { departure });
+    expect(obstacleAt('08:10', plan, dispatched)).toEqual(finding('plans.needsReview'));
   });
 });

@@ -45,7 +45,7 @@ async function saveTogether(drafts, context) {
 /**
  * Computes and saves several runs' drafts. Gives the `savedIds`, and a `{ plan, error }` for each run
  * that `failed`, which keeps its draft. `context` has the `runs` service, and the `company`'s
- * `vehicles` and `drivers`.
+ * `vehicles`, `drivers` and time `now`.
  */
 export async function saveDrafts(drafts, context) {
   // A draft whose times cannot be had now is tried again with its commit, and fails there.

@@ -7,11 +7,11 @@ import { useDraftStore } from '../context/DraftContext';
  * `saveDrafts(runIds)`, which gives `{ savedIds, failed }`.
  */
 export default function useDrafts() {
-  const { company, vehicles, drivers } = useCompany();
+  const { company, vehicles, drivers, now } = useCompany();
   const { summaries, start, saveAll } = useDraftStore();
   return {
     drafts: useSyncExternalStore(summaries.subscribe, summaries.get),
-    saveDrafts: (runIds) => saveAll(runIds, { vehicles, drivers }),
+    saveDrafts: (runIds) => saveAll(runIds, { vehicles, drivers, now: now() }),
     startDraft: (details) =>
       start({
         ...details,

@@ -46,7 +46,7 @@ export default function useSaveFlow(
   draft,
   { onSaved, onFailed, allOrNothing = false, ownProblems = () => [] },
 ) {
-  const { vehicles, drivers } = useCompany();
+  const { vehicles, drivers, now } = useCompany();
   const [review, setReview] = useState(null);
   // Every press goes through this one action, so none starts while another is under way.
   const { run, busy, error } = useAction((work) => work(), { onFailed });
@@ -62,7 +62,7 @@ export default function useSaveFlow(
 
     const compared = compareWithSaved(view);
     const isOvertaken = isBehindRoad || compared.isOvertaken;
-    const reviewed = reviewPlan(plan, { vehicles, drivers, saved });
+    const reviewed = reviewPlan(plan, { vehicles, drivers, saved, now: now() });
     const problems = reviewed.problems.length > 0 ? reviewed.problems : ownProblems(plan);
     return { ...view, ...compared, ...reviewed, problems, isOvertaken, clashes: [] };
   }

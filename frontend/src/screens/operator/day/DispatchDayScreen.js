@@ -31,8 +31,8 @@ function DraftCard({ draft: { plan, saved }, date, error }) {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();
-  const { vehicles, drivers } = useCompany();
-  const review = reviewPlan(plan, { vehicles, drivers, saved });
+  const { vehicles, drivers, now } = useCompany();
+  const review = reviewPlan(plan, { vehicles, drivers, saved, now: now() });
   const problems = review.problems.filter(({ reason }) => !UNLISTED_PROBLEMS.includes(reason));
   const obstacles = error ? [error, ...problems] : problems;
 

@@ -40,7 +40,7 @@ function useMove(ride) {
   const navigation = useNavigation();
   const toast = useToast();
   const services = useServices();
-  const { company, vehicles, drivers } = useCompany();
+  const { company, vehicles, drivers, now } = useCompany();
 
   return useAction(async ({ plan, edits }) => {
     const other = applyEdits(plan, edits);
@@ -49,7 +49,7 @@ function useMove(ride) {
     await saveEditsTogether(changes, {
       services,
       companyId: company.id,
-      company: { vehicles, drivers },
+      company: { vehicles, drivers, now: now() },
     });
     toast(t('replan.saved'));
     if (!navigation.isFocused()) return;
