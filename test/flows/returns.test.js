@@ -82,6 +82,16 @@ test('a guest is moved to a new, later return', async () => {
   await expectAnnasPage(out, { otherRides: [{ stage: 'cancelled' }, { stage: 'planned' }] });
 });
 
+test('a late booking on a return is reviewed as a drop-off', async () => {
+  const { company } = await aRoundTrip();
+  const office = await pressAll(await openTomorrowsRun(company, /Ride home/), 'Late booking');
+  await office.type('Hotel or address', 'Hotel Babot');
+  await office.press(/Hotel Babot/);
+  await office.type('Name', 'Eva Roig');
+  await pressAll(office, 'Find seats', /Stops there anyway/);
+  expect(await office.findByText('VAN 1 drops off Eva Roig.')).toBeVisible();
+});
+
 describe('a guest with a ride home', () => {
   const openAnna = async (company) =>
     pressAll(await openTomorrowsRun(company), /Hotel Babot.*people/, /^Anna Weber/);

@@ -30,7 +30,7 @@ export default function LateBookingScreen({ route: { params } }) {
     const stop = { ...stopFieldsOf(place), id: stopId };
     replan.submit({
       edits: lateBookingEdits(replan.plan, { offer, stop, guest }),
-      summary: pickupSummary(t, offer, [guest]),
+      summary: pickupSummary(t, replan.plan, offer, [guest]),
       guestId,
     });
   }

@@ -27,7 +27,7 @@ function GuestMove({ replan, stop, guest }) {
   function choose(offer) {
     replan.submit({
       edits: guestMoveEdits(replan.plan, { offer, guestId, stop: { ...place, id: newStopId } }),
-      summary: pickupSummary(t, offer, [guest]),
+      summary: pickupSummary(t, replan.plan, offer, [guest]),
       guestId,
     });
   }

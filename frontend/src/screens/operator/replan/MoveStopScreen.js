@@ -24,7 +24,7 @@ export default function MoveStopScreen({ route: { params } }) {
     const guests = waitingAt(source);
     replan.submit({
       edits: stopMoveEdits(plan, { offer, source, newStopId }),
-      summary: pickupSummary(t, offer, guests),
+      summary: pickupSummary(t, plan, offer, guests),
       guestId: guests[0].id,
     });
   }

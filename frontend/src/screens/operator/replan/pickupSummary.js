@@ -1,6 +1,6 @@
 /** Says which vehicle an offer sends for these guests. */
-export function pickupSummary(t, { vehicle }, guests) {
-  const names = guests.map((guest) => guest.name).join(', ');
-  if (!vehicle) return t('replan.offers.summaryUnsplit', { names });
-  return t('replan.offers.summary', { names, plate: vehicle.plate });
+export function pickupSummary(t, { direction }, { vehicle }, guests) {
+  const words = { context: direction, names: guests.map((guest) => guest.name).join(', ') };
+  if (!vehicle) return t('replan.offers.summaryUnsplit', words);
+  return t('replan.offers.summary', { ...words, plate: vehicle.plate });
 }
