@@ -67,6 +67,12 @@ test('three taps e-mail 60 bookings, their agency, their desk and their driver',
   expect((await lastMailTo(company.drivers[0].email)).text).toContain('VAN 1');
 });
 
+test('an owner who cannot e-mail yet is led to confirm their address', async () => {
+  const { phone } = await openTelling();
+  await phone.press('Confirm your address');
+  expect(await phone.findByText('Send the code')).toBeVisible();
+});
+
 test('one tap opens WhatsApp on the guest’s message, with the line that was added', async () => {
   const { plan, phone } = await openTelling();
   await phone.press('Add a line');

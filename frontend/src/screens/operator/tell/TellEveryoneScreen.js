@@ -1,4 +1,4 @@
-import { recipientsOf } from '@kerbtime/domain/guests';
+import { isDueByMail, recipientsOf } from '@kerbtime/domain/guests';
 import { isEditablePlan } from '@kerbtime/domain/plan';
 import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
@@ -23,6 +23,7 @@ import MessageSheet from './MessageSheet';
 import RecipientList from './RecipientList';
 import SendAllSheet from './SendAllSheet';
 import TellFooter from './TellFooter';
+import UnconfirmedNotice from './UnconfirmedNotice';
 import useHandSender from './useHandSender';
 import useMailer from './useMailer';
 import useMarks from './useMarks';
@@ -90,6 +91,7 @@ function TellingPage({ day }) {
     >
       {marks.isLoaded && (
         <RecipientList recipients={recipients} byHand={byHand} onOpen={({ key }) => setSheet(key)}>
+          {recipients.some(isDueByMail) && <UnconfirmedNotice />}
           <DayNotices plans={spokenOf} />
         </RecipientList>
       )}
