@@ -28,6 +28,11 @@ export default function MeetingCard({ plan, isEdited, onPress }) {
         <VStack grow>
           <KerbText kind="strong">{plan.meeting?.name ?? t('planner.details.missing')}</KerbText>
           {Boolean(plan.meeting?.note) && <KerbText kind="detail">{plan.meeting.note}</KerbText>}
+          {Boolean(plan.staysUntil) && (
+            <KerbText kind="detail">
+              {t('planner.details.stay', { time: format.clock(plan.staysUntil) })}
+            </KerbText>
+          )}
           <KerbText kind="detail" tone="quiet">
             {settings}
           </KerbText>

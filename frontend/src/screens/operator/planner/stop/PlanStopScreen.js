@@ -70,7 +70,7 @@ export default function PlanStopScreen({ navigation, draft, stop }) {
       <KerbCard flush>
         <LinkRow
           icon="location-outline"
-          title={t('planner.stop.place')}
+          title={t('planner.stop.place', { context: plan.direction })}
           detail={[stop.address, stop.note].filter(Boolean).join('\n')}
           onPress={() => open('StopPlace')}
           {...(!canChange && { disabled: true, trailing: null })}

@@ -20,7 +20,7 @@ import useLeaveWhen from '../../../../hooks/useLeaveWhen';
 import { TAP_SIZE } from '../../../../theme/theme';
 
 /** A stop's pin and its note on where to wait, for this run alone or for later ones too. */
-export default function StopPlaceScreen({ draft: { edit }, stop }) {
+export default function StopPlaceScreen({ draft: { plan, edit }, stop }) {
   const { t } = useTranslation();
   const services = useServices();
   const savedPlace = useCompany().places.find(({ id }) => id === stop.placeId);
@@ -62,7 +62,7 @@ export default function StopPlaceScreen({ draft: { edit }, stop }) {
   );
 
   return (
-    <ScrollPage title={t('planner.stop.place')} footer={footer}>
+    <ScrollPage title={t('planner.stop.place', { context: plan.direction })} footer={footer}>
       <PlaceFields control={control} />
       <LeaveGuard when={isDirty && !isDone} busy={apply.busy && !isDone} />
     </ScrollPage>
