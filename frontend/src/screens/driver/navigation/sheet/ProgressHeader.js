@@ -21,7 +21,7 @@ function sharingLook({ leg, isSharing, offline }) {
   return { text: 'driver.sheet.sharing', icon: 'radio', tone: 'good' };
 }
 
-/** What the driver always sees: whether their location is shared, and the head count. */
+/** Whether the driver's location is shared, and until they finish, the head count. */
 function SharingLine({ leg, isSharing }) {
   const { t } = useTranslation();
   const { offline } = useDriverLegs();
@@ -32,8 +32,12 @@ function SharingLine({ leg, isSharing }) {
       <KerbText {...ONE_LINE} tone={tone} aria-live="polite" grow>
         {t(text)}
       </KerbText>
-      <Glyph name="people" size={16} />
-      <KerbText {...ONE_LINE}>{t('driver.sheet.onBoard', headCounts(leg.stops))}</KerbText>
+      {leg.state !== 'done' && (
+        <>
+          <Glyph name="people" size={16} />
+          <KerbText {...ONE_LINE}>{t('driver.sheet.onBoard', headCounts(leg.stops))}</KerbText>
+        </>
+      )}
     </HStack>
   );
 }
