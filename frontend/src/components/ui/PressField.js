@@ -22,7 +22,7 @@ export default function PressField({
         onPress={onPress}
         style={({ pressed }) => [styles.box, frame.error && styles.invalid, pressed && PRESSED]}
       >
-        <KerbText grow tone={text ? 'ink' : 'quiet'}>
+        <KerbText grow tone={text ? 'ink' : 'quiet'} style={styles.text}>
           {text ?? placeholder}
         </KerbText>
         <Glyph name={icon} tone="quiet" size={18} />

@@ -16,6 +16,7 @@ export default themedStyles((palette) => ({
   },
   focused: { borderColor: palette.accent, boxShadow: `0 0 0 1px ${palette.accent}` },
   invalid: { borderColor: palette.tones.bad.ink },
+  text: { paddingVertical: SPACE.s },
   input: {
     flex: 1,
     alignSelf: 'stretch',

@@ -125,6 +125,7 @@ const styles = StyleSheet.create({
     minHeight: TAP_SIZE.driving,
     paddingStart: SPACE.m,
     paddingEnd: SPACE.s,
+    paddingVertical: SPACE.xs,
     borderWidth: 1,
     borderRadius: CORNER.card,
     borderColor: PALETTES.night.outline,
