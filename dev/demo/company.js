@@ -54,15 +54,20 @@ export async function createDemoCompany() {
   const today = dayInZone(Date.now(), SETTINGS);
   const company = { code, owner, today, vehicles: [], drivers: [] };
 
-  for (const { validDays, ...fields } of VEHICLES) {
-    const vehicle = { id: randomUUID(), ...fields, regExpiry: dayPlus(today, validDays) };
-    await owner.call('saveVehicle', vehicle);
-    company.vehicles.push(vehicle);
-  }
   for (const { login, name, phone } of DEMO_DRIVERS) {
     const driver = await lastingAccount(login);
     await driver.call('joinCompany', { code, name, phone });
     company.drivers.push(driver);
+  }
+  for (const [index, { validDays, ...fields }] of VEHICLES.entries()) {
+    const vehicle = {
+      id: randomUUID(),
+      ...fields,
+      regExpiry: dayPlus(today, validDays),
+      usualDriverId: company.drivers[index].uid,
+    };
+    await owner.call('saveVehicle', vehicle);
+    company.vehicles.push(vehicle);
   }
   for (const agency of Object.values(AGENCIES)) await owner.call('saveAgency', agency);
   await owner.call('savePlaces', { places: Object.values(SAVED_PLACES) });
