@@ -81,7 +81,7 @@ function timeToPromise({ pickupTime, pinnedTime, notComputed }, { arrivesAt, las
   const isInOrder = pickupTime >= lastTime;
   if (notComputed) return isInOrder ? pickupTime : null;
   if (pinnedTime && isInOrder && arrivesAt < pickupTime + PIN_GRACE_MS) return pickupTime;
-  return Math.max(pickupTime, nearestMinute(arrivesAt));
+  return Math.max(pickupTime, nearestMinute(arrivesAt), lastTime);
 }
 
 function withPromisedTimes(stops, arrivalAt, { lastDueAt = 0 }) {

@@ -83,6 +83,8 @@ export function pickUpGuest(leg, tap, role) {
     return changeGuest(leg, found, { boarded });
   }
   requireUnmarked(guest, role);
+  // A dropoff finishes empty, and whoever boarded it later would stay on board for good.
+  if (startsAtMeeting(leg)) requireUnfinished(leg);
   return changeGuest(startLeg(leg, tap, role), found, markOf(leg, tap, 'picked_up', boarded));
 }
 

@@ -161,3 +161,10 @@ describe('a dropoff', () => {
     expect(after(aDropoff(), ...steps).state).toBe('done');
   });
 });
+
+test('nobody boards a dropoff that has finished, even by a dispatcher’s correction', () => {
+  const missed = after(AT_MEETING, tapAt('17:00', 'no_show', { guestId: 'anna' }));
+  const correction = aTap('pick_up', '18:00', { guestId: 'anna' });
+  const { reason } = applyTap({ ...missed, state: 'done' }, correction, 'dispatcher');
+  expect(reason).toBe('taps.legDone');
+});

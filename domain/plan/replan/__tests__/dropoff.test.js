@@ -72,3 +72,13 @@ describe('one more drop-off', () => {
     expect(bestOf(detours)).toMatchObject({ beforeStopId: null, addedSec: 300 });
   });
 });
+
+test('a pinned hotel that is put behind a later pin is put off, so that times ascend', () => {
+  const plan = edited(
+    dispatched,
+    { type: 'pinStop', stopId: 'a', time: '09:40' },
+    { type: 'pinStop', stopId: 'b', time: '09:23' },
+  );
+  const [first, second] = timed(plan, { departure: { leavesAt: at('08:00') } }).stops;
+  expect([first.pickupTime, second.pickupTime]).toEqual([at('09:40'), at('09:40')]);
+});
