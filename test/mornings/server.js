@@ -4,6 +4,7 @@ import {
   applyEdits,
   assemblePlan,
   blankPlan,
+  idleLegEdits,
   planProblems,
   replayEdits,
   settlePlan,
@@ -89,7 +90,8 @@ export function createServer(time) {
       if (dropped.length > 0 || planProblems(plan, fleet).length > 0) return null;
 
       const submitted = { ...plan, version: stored.version + 1 };
-      const next = settlePlan(stored, submitted, { now, newToken: () => 'token' });
+      const settled = settlePlan(stored, submitted, { now, newToken: () => 'token' });
+      const next = applyEdits(settled, idleLegEdits(settled));
       const save = { transaction, caller: DISPATCHER, now, vehicles: VEHICLES, stored, next };
       records = writePlan(save, records);
       records.legs = records.legs.map((leg) => ({ ...leg, companyId: COMPANY.id, runId: plan.id }));
