@@ -1,5 +1,5 @@
 import { directionOf, isStopAhead, isUnfinished } from '@kerbtime/domain/route';
-import { pickFields, pointOf } from '@kerbtime/domain/shared';
+import { indexById, pickFields, pointOf } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
 
@@ -51,13 +51,18 @@ export const isTimed = (plan, route) =>
 
 export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !isTimed(plan, route));
 
-const promisesOf = (route) => [route.inputs, route.stops.map((stop) => stop.pickupTime)];
+/** A route that has only lost a stop, and keeps its other times, promises nothing new. */
+function promisesTheSame(route, before) {
+  if (!isEqual(route.inputs, before?.inputs)) return false;
+  const stopsBefore = indexById(before.stops);
+  return route.stops.every((stop) => stop.pickupTime === stopsBefore.get(stop.id)?.pickupTime);
+}
 
 /** The timed routes of a plan that promise something other than the `saved` one did. */
 export function retimedRoutes(plan, saved) {
-  const before = new Map(routesOf(saved).map((route) => [route.legId, promisesOf(route)]));
+  const before = new Map(routesOf(saved).map((route) => [route.legId, route]));
   return routesOf(plan).filter(
-    (route) => isTimed(plan, route) && !isEqual(before.get(route.legId), promisesOf(route)),
+    (route) => isTimed(plan, route) && !promisesTheSame(route, before.get(route.legId)),
   );
 }
 

@@ -15,7 +15,7 @@ import {
 import { replayEdits } from '../../edits/replay.js';
 import { withLeg } from '../../edits/subjects.js';
 import { planProblems } from '../../problems.js';
-import { hasOutdatedTimes, routesOf } from '../../routes.js';
+import { hasOutdatedTimes, retimedRoutes, routesOf } from '../../routes.js';
 import { bestDetour } from '../detours.js';
 
 const dispatched = aDispatchedPlan({ direction: 'dropoff' });
@@ -81,4 +81,11 @@ test('a pinned hotel that is put behind a later pin is put off, so that times as
   );
   const [first, second] = timed(plan, { departure: { leavesAt: at('08:00') } }).stops;
   expect([first.pickupTime, second.pickupTime]).toEqual([at('09:40'), at('09:40')]);
+});
+
+test('cancelling the last guest of a no-show’s hotel promises no new time', () => {
+  const booking = { type: 'addGuest', stopId: 'a', guest: { id: 'eli', name: 'Eli' } };
+  const saved = marked(edited(dispatched, booking), 'guest-a', 'no_show');
+  const plan = edited(saved, { type: 'cancelGuest', guestId: 'eli' });
+  expect(retimedRoutes(plan, saved)).toEqual([]);
 });
