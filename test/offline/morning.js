@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { setImmediate as settle } from 'node:timers/promises';
 import { isWorkTap } from '@kerbtime/domain/driving';
-import { DIRECTIONS, hasGuestsToServe } from '@kerbtime/domain/route';
+import { DIRECTIONS, guestsAt, hasGuestsToServe } from '@kerbtime/domain/route';
 import * as fc from 'fast-check';
 import { at } from '../../domain/route/__tests__/samples.js';
 import { createPhone } from './phone.js';
@@ -68,18 +68,18 @@ function checkRecord({ leg, events }) {
   const { stops, state } = leg();
   const typeOf = (tapId) =>
     events.find(({ id, outcome }) => id === tapId && outcome === 'applied')?.type;
-  for (const { status, statusTapId, droppedAt, dropTapId } of stops.flatMap(
-    (stop) => stop.guests,
-  )) {
+  for (const { status, statusTapId, droppedAt, dropTapId } of guestsAt(stops)) {
     assert.equal(typeOf(statusTapId), TAP_BY_STATUS[status], 'A status has no tap behind it');
     if (!droppedAt) continue;
-    assert.equal(typeOf(dropTapId), 'drop_off', 'A drop-off has no tap behind it');
+    const isCorrection = state === 'done' && dropTapId === statusTapId;
+    assert.ok(isCorrection || typeOf(dropTapId) === 'drop_off', 'A drop-off has no tap behind it');
     assert.equal(status, 'picked_up', 'A guest got off who never got on');
   }
   const areAllPast = events.every((event) => event.at <= event.receivedAt);
   assert.ok(areAllPast, 'A tap is dated in the future');
-  if (state === 'done')
+  if (state === 'done') {
     assert.deepEqual(stops.filter(hasGuestsToServe), [], 'A guest was left behind');
+  }
 }
 
 /** The property that no tap is lost. `onMorning` hears the server's events after each case. */

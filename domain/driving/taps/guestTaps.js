@@ -68,6 +68,15 @@ function requireUnmarked(guest, role) {
 const isRecount = (guest, tap, role) =>
   role === 'dispatcher' || (Boolean(tap.boarded) && tap.at >= guest.statusAt);
 
+/**
+ * A no-show that is corrected after Finish boarded when they were marked by mistake. On a dropoff
+ * they had got off by the time it finished.
+ */
+const pastRideOf = (leg, guest, tap) => ({
+  statusAt: guest.statusAt,
+  ...(startsAtMeeting(leg) && { droppedAt: leg.finishedAt, dropTapId: tap.id }),
+});
+
 /** A party boards at the size that the tap's maker saw, whatever it has become since. */
 export function pickUpGuest(leg, tap, role) {
   const found = bookedGuest(leg, tap.guestId);
@@ -83,9 +92,9 @@ export function pickUpGuest(leg, tap, role) {
     return changeGuest(leg, found, { boarded });
   }
   requireUnmarked(guest, role);
-  // A dropoff finishes empty, and whoever boarded it later would stay on board for good.
-  if (startsAtMeeting(leg)) requireUnfinished(leg);
-  return changeGuest(startLeg(leg, tap, role), found, markOf(leg, tap, 'picked_up', boarded));
+  const mark = markOf(leg, tap, 'picked_up', boarded);
+  const pastRide = leg.state === 'done' && pastRideOf(leg, guest, tap);
+  return changeGuest(startLeg(leg, tap, role), found, { ...mark, ...pastRide });
 }
 
 export function markNoShow(leg, tap, role) {

@@ -190,9 +190,12 @@ describe('a dispatcher', () => {
     );
   });
 
-  test('can correct a status on a finished leg', () => {
+  test('corrects a no-show on a finished leg without dating the pickup after the ride', () => {
     const leg = legWith(NO_SHOW, { state: 'done' });
-    expect(guestAfter(leg, aTap('pick_up', '12:00'), 'dispatcher').status).toBe('picked_up');
+    expect(guestAfter(leg, aTap('pick_up', '12:00'), 'dispatcher')).toMatchObject({
+      status: 'picked_up',
+      statusAt: at('08:42'),
+    });
   });
 
   test('corrects a head count without moving the time of the pickup', () => {

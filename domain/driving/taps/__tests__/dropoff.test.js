@@ -162,9 +162,14 @@ describe('a dropoff', () => {
   });
 });
 
-test('nobody boards a dropoff that has finished, even by a dispatcher’s correction', () => {
-  const missed = after(AT_MEETING, tapAt('17:00', 'no_show', { guestId: 'anna' }));
-  const correction = aTap('pick_up', '18:00', { guestId: 'anna' });
-  const { reason } = applyTap({ ...missed, state: 'done' }, correction, 'dispatcher');
-  expect(reason).toBe('taps.legDone');
+test('a no-show that dispatch corrects after Finish was dropped off by then', () => {
+  const leg = after(
+    AT_MEETING,
+    tapAt('17:00', 'no_show', { guestId: 'anna' }),
+    tapAt('17:00', 'pick_up', { guestId: 'ben' }),
+    dropOffAt('17:23', 'ben'),
+    tapAt('17:24', 'finish'),
+    tapAt('20:00', 'pick_up', { guestId: 'anna', role: 'dispatcher' }),
+  );
+  expect(annaOn(leg)).toMatchObject({ status: 'picked_up', droppedAt: at('17:24') });
 });
