@@ -1,6 +1,9 @@
 import { boardingStop, haltFor, pastTimeAt, plateFor } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 
+/** The time in a guest's last message. Null if there was none, or it called the ride off. */
+export const toldTimeOf = ({ told }) => (told && !told.isOff ? told.pickupTime : null);
+
 /** How long the vehicle stood before the mark. Where it left unseen, that is a least figure. */
 function waitOf(halt, markedAt) {
   const waitedMs = halt && Math.min(halt.lastSeenAt, markedAt) - halt.arrivedAt;
@@ -16,7 +19,7 @@ export function noShowSummary(pickup) {
   const { guest } = pickup;
   const stop = boardingStop(pickup.leg, pickup.stop);
   const halt = haltFor(pickup);
-  const present = { pickupTime: stop.pickupTime, toldTime: guest.told?.pickupTime ?? null };
+  const present = { pickupTime: stop.pickupTime, toldTime: toldTimeOf(guest) };
   const { pickupTime, toldTime } = pastTimeAt(pickup, guest.statusAt) ?? present;
   return {
     plate: plateFor(pickup),

@@ -8,6 +8,7 @@ import {
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
 import { pickupOutcome } from '../figures.js';
 import { pickupsOf, planAsLeg } from '../search.js';
+import { toldTimeOf } from './noShow.js';
 import { csvBytes, textCell } from './spreadsheet.js';
 
 const LONGEST_EXPORT_DAYS = 31;
@@ -57,7 +58,7 @@ const CELLS = {
   people: ({ guest }) => guest.partySize,
   status: (pickup) => pickup.words.status[pickupOutcome(pickup)],
   boarded: ({ guest }) => guest.boarded ?? 0,
-  told: ({ leg, guest }) => clockCell(guest.told?.pickupTime, leg),
+  told: ({ leg, guest }) => clockCell(toldTimeOf(guest), leg),
   arrived: (pickup) => clockCell(haltFor(pickup)?.arrivedAt, pickup.leg),
   marked: ({ leg, guest }) => clockCell(guest.statusAt, leg),
   direction: ({ leg, words }) => words.directions[directionOf(leg)],

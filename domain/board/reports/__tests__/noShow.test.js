@@ -58,6 +58,12 @@ test('the planned time is the one that held when the mark was made', () => {
   expect(summaryAfter(putOffAt('08:50', '08:57'), MARK_AT_KERB).plannedTime).toBe(at('08:42'));
 });
 
+test('no time is given as told if the last message called the ride off', () => {
+  const restored = aGuest({ told: { pickupTime: at('08:42'), isOff: true } });
+  const leg = after({ ...LEG, stops: [aStop({ guests: [restored] })] }, MARK_ELSEWHERE);
+  expect(summaryOf(leg).toldTime).toBeNull();
+});
+
 describe('no wait is claimed', () => {
   test('when no arrival was recorded', () => {
     expect(summaryAfter(MARK_ELSEWHERE)).toMatchObject({ arrivedAt: null, waitedMs: null });
