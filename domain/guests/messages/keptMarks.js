@@ -1,6 +1,5 @@
-import { rideKey } from '@kerbtime/domain/plan';
-import { findGuest, guestsAt } from '@kerbtime/domain/route';
-import { dayPlus } from '@kerbtime/domain/shared';
+import { findGuest } from '@kerbtime/domain/route';
+import { dayPlus, groupedBy } from '@kerbtime/domain/shared';
 import { isEqual, uniqBy } from 'es-toolkit';
 import { guestKeyOf, isGuestKey, recordFor, ridesAfterMark, toldRecordsOf } from './records.js';
 import { guestRidesOf } from './rides.js';
@@ -26,24 +25,23 @@ export function marksOfFormat1(kept, plans) {
   );
 }
 
-/** The marks about a `day` that the server lacks, and has nothing newer than. */
+/** The marks that the server lacks, and has nothing newer than, with their rides of the `day`. */
 export function unsavedMarks(day, marks) {
   const records = toldRecordsOf(day);
-  // A guest's mark follows their run to another day, and is of no use once they are removed.
-  const plans = day.plans.filter(({ date }) => date === day.date);
-  const guestKeys = new Set(plans.flatMap((plan) => guestsAt(plan.stops)).map(guestKeyOf));
-  const inView = new Set(
-    day.plans
-      .filter(({ date }) => date >= day.date)
-      .flatMap(guestRidesOf)
-      .map(({ run, id }) => rideKey(run.id, id)),
-  );
+  const guestRides = day.plans.filter(({ date }) => date >= day.date).flatMap(guestRidesOf);
+  const ridesByGuest = groupedBy(guestRides, ({ guest }) => guestKeyOf(guest));
+
+  // A guest's mark follows their run to another day. It loses a ride that has been removed, or
+  // given to another person.
   function ridesOfDay({ key, date, rides }) {
     if (!isGuestKey(key)) return date === day.date ? rides : [];
-    return rides.filter(({ runId, id }) => guestKeys.has(key) && inView.has(rideKey(runId, id)));
+    const own = ridesByGuest.get(key) ?? [];
+    const isOwn = ({ runId, id }) => own.some((ride) => ride.run.id === runId && ride.id === id);
+    return own.some(({ run }) => run.date === day.date) ? rides.filter(isOwn) : [];
   }
-  return marks.filter((mark) => {
+  function changesRecord(mark) {
     const { rides } = recordFor(records, mark.key);
-    return !isEqual(ridesAfterMark(rides, { ...mark, rides: ridesOfDay(mark) }), rides);
-  });
+    return !isEqual(ridesAfterMark(rides, mark), rides);
+  }
+  return marks.map((mark) => ({ ...mark, rides: ridesOfDay(mark) })).filter(changesRecord);
 }
