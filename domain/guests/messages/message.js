@@ -20,6 +20,8 @@ const joined = (separator, parts) => parts.filter(Boolean).join(separator);
 
 const partyOf = (guest) => `${guest.name} (${guest.partySize})`;
 
+const isOff = (ride) => ride.off !== null;
+
 /** The phrases of a message, in one language. */
 function phrasesIn(lang) {
   const words = MESSAGE_WORDS[baseLanguage(lang)];
@@ -49,12 +51,12 @@ function phrasesIn(lang) {
     const { stop, destination, told, detailKey } = ride;
     if (toldStateOf(ride) !== 'changed') return [];
     if (told.isOff) return [say('restored')];
-    const isSameHotel = told.hotelName === stop.hotelName;
-    const before = joined(', ', [formerTime(ride), !isSameHotel && told.hotelName]);
-    const hasNewDetails = isSameHotel && told.detailKey && told.detailKey !== detailKey;
+    const hasSameName = told.hotelName === stop.hotelName;
+    const before = joined(', ', [formerTime(ride), !hasSameName && told.hotelName]);
+    const hasNewDetails = hasSameName && told.detailKey && told.detailKey !== detailKey;
     return [
       before && say('was', { before }),
-      isSameHotel && !isSamePoint(told, stop) && say('pinMoved'),
+      hasSameName && !isSamePoint(told, stop) && say('pinMoved'),
       hasNewDetails && say(destination ? 'detailsChanged' : 'waitChanged'),
     ];
   }
@@ -68,10 +70,11 @@ function phrasesIn(lang) {
 }
 
 /** To gain a ride, such as the one home, changes none that a guest was told of. */
+const hasChangedRide = (rides) => rides.some((ride) => toldStateOf(ride) === 'changed');
+
 function greetingFor(rides) {
-  const isChanged = rides.some((ride) => toldStateOf(ride) === 'changed');
-  if (rides.length > 1) return isChanged ? 'ridesChanged' : 'rides';
-  return isChanged ? 'guestChanged' : 'guest';
+  if (rides.length > 1) return hasChangedRide(rides) ? 'ridesChanged' : 'rides';
+  return hasChangedRide(rides) ? 'guestChanged' : 'guest';
 }
 
 // Each of these gives a message's paragraphs, as lists of lines. `on` and `off` are its rides.
@@ -142,13 +145,17 @@ const PARAGRAPHS = {
   driver: driverParagraphs,
 };
 
-function subjectOf({ kind, date, lang, state, rides }, { say, moment }) {
-  const isNews = (ride) => toldStateOf(ride) !== 'told';
-  const [{ run, stop }] = sortBy(rides, [(ride) => !isNews(ride), (ride) => ride.off !== null]);
-  const what =
-    kind === 'guest'
-      ? say('guestSubject', { moment: moment(stop.pickupTime, run, stop) })
-      : say('listSubject', { day: dayText(date, lang, 'long') });
+/** It names the first ride that is news to the guest, and one that goes before one that is off. */
+function guestSubject({ rides }, { say, moment }) {
+  const isTold = (ride) => toldStateOf(ride) === 'told';
+  const [ride] = sortBy(rides, [isTold, isOff]);
+  const what = say('guestSubject', { moment: moment(ride.stop.pickupTime, ride.run, ride.stop) });
+  if (isOff(ride)) return say('cancelled', { what });
+  return hasChangedRide(rides) ? say('changed', { what }) : what;
+}
+
+function listSubject({ date, lang, state, rides }, { say }) {
+  const what = say('listSubject', { day: dayText(date, lang, 'long') });
   if (rides.every((ride) => ride.off === 'cancelled')) return say('cancelled', { what });
   return state === 'changed' ? say('changed', { what }) : what;
 }
@@ -156,9 +163,10 @@ function subjectOf({ kind, date, lang, state, rides }, { say, moment }) {
 /** A recipient's `{ subject, text }`, in its language. `sender` is `{ company, vehicles, linksUrl }`. */
 export function messageFor(recipient, sender) {
   const phrases = phrasesIn(recipient.lang);
-  const [off, on] = partition(recipient.rides, (ride) => ride.off !== null);
+  const [off, on] = partition(recipient.rides, isOff);
   const paragraphs = PARAGRAPHS[recipient.kind]({ ...recipient, on, off }, sender, phrases);
   const texts = paragraphs.map((lines) => joined('\n', lines));
+  const subjectOf = recipient.kind === 'guest' ? guestSubject : listSubject;
   return { subject: subjectOf(recipient, phrases), text: joined('\n\n', texts) };
 }
 

@@ -11,5 +11,8 @@ import pl from './words/pl.js';
 import pt from './words/pt.js';
 import zh from './words/zh.js';
 
-/** The messages' phrases in each language of the guests' pages, whichever the app itself speaks. */
+/**
+ * The messages' phrases in each language of the guests' pages, whichever the app itself speaks. They
+ * say "ride", as the same ones tell of pickups and dropoffs.
+ */
 export const MESSAGE_WORDS = { en, de, fr, es, it, pt, nl, pl, ca, ja, zh, ar };

@@ -75,7 +75,7 @@ describe('Send all', () => {
 
   test('writes to a guest in their language, with the run’s line and their link', () => {
     const [{ subject, text }] = day.mailsTo(ANNA);
-    expect(subject).toMatch(/^Ihre Abholung: .*08:28/);
+    expect(subject).toMatch(/^Ihre Fahrt: .*08:28/);
     expect(text).toContain('Bring a towel.');
     expect(text).toContain(`https://links.example/#/guest/${firstGuest(day.plan).trackToken}`);
   });

@@ -25,7 +25,7 @@ describe('a guest’s message', () => {
     const day = aDay({ type: 'updateStop', stopId: 'a', changes });
     const plans = [{ ...day.plans[0], messageLine: 'Bring a towel.' }];
     expect(messageTo('Guest A', { ...day, plans }).split('\n')).toEqual([
-      'Hello Guest A, here is your pickup with Valira Tours.',
+      'Hello Guest A, here is your ride with Valira Tours.',
       '',
       'Tour: Spa morning',
       expect.stringMatching(/^When: Friday,? 8 January, 08:21$/),
@@ -56,7 +56,7 @@ describe('a guest’s message', () => {
 
   test('says that the time has changed, and from what', () => {
     expect(mailTo('Guest A', changedBy(SWAP_A_AND_B))).toEqual({
-      subject: expect.stringMatching(/^Changed – Your pickup: .*08:34$/),
+      subject: expect.stringMatching(/^Changed – Your ride: .*08:34$/),
       text: expect.stringMatching(/has changed.*08:34.*Changed from: 08:21\n/s),
     });
   });
@@ -74,7 +74,7 @@ describe('a guest’s message', () => {
   });
 
   test.each([
-    [{ lng: 1.501 }, 'The pickup point has moved.'],
+    [{ lng: 1.501 }, 'The boarding point has moved.'],
     [{ note: 'Side door' }, 'Where to wait has changed.'],
   ])('points out the change %j', (changes, line) => {
     expect(messageTo('Guest A', changedBy({ type: 'updateStop', stopId: 'a', changes }))).toContain(
@@ -84,7 +84,7 @@ describe('a guest’s message', () => {
 
   test('says which pickup is cancelled', () => {
     expect(mailTo('Guest A', changedBy(CANCEL_A))).toEqual({
-      subject: expect.stringMatching(/^Cancelled – Your pickup: .*08:21$/),
+      subject: expect.stringMatching(/^Cancelled – Your ride: .*08:21$/),
       text: expect.stringMatching(/is cancelled.*Cancelled – Spa morning, .*08:21, Hotel A$/s),
     });
   });

@@ -1,6 +1,8 @@
+import { mapGuests } from '@kerbtime/domain/route';
 import { describe, expect, test } from 'vitest';
 import { edited, FLEET, timed } from '../../../plan/__tests__/samples.js';
 import { aSavedReturn } from '../../../plan/rides/__tests__/samples.js';
+import { at } from '../../../route/__tests__/samples.js';
 import { unsavedMarks } from '../keptMarks.js';
 import { messageFor } from '../message.js';
 import { markOf, runIdsToTell } from '../records.js';
@@ -8,7 +10,7 @@ import { aDay, afterTelling, COMPANY, NOW, recipientNamed } from './samples.js';
 
 const SENDER = { company: COMPANY, vehicles: FLEET.vehicles, linksUrl: 'https://links.example' };
 
-const mailTo = (name, day) => messageFor(recipientNamed(name, day), SENDER);
+const mailTo = (...args) => messageFor(recipientNamed(...args), SENDER);
 const withPlan = (day, plan) => ({ ...day, plans: [...day.plans, plan] });
 
 describe('a booking with a ride home', () => {
@@ -41,11 +43,48 @@ describe('a booking with a ride home', () => {
     });
   });
 
+  test('hears of no pickup when only the ride home is left, and it moves', () => {
+    const moved = afterReturnEdit({ type: 'setDetails', details: { meetingTime: '17:30' } });
+    const { subject, text } = mailTo('Guest A', moved, { now: at('15:00') });
+    expect(`${subject}\n${text}`).not.toMatch(/pickup/i);
+  });
+
+  test('hears of no change when the ride home is added', () => {
+    const added = withPlan(afterTelling(aDay()), day.plans[1]);
+    expect(mailTo('Guest A', added).subject).toMatch(/^Your ride: .*17:00$/);
+  });
+
+  test('reads in the subject that the ride home is cancelled', () => {
+    const { subject } = mailTo('Guest A', afterReturnEdit({ type: 'cancelRun' }));
+    expect(subject).toMatch(/^Cancelled – Your ride: .*17:00$/);
+  });
+
   test('needs no telling when the hotels are reached in another order', () => {
     const stopIds = day.plans[1].stops.map(({ id }) => id).reverse();
     expect(recipientNamed('Guest A', afterReturnEdit({ type: 'orderStops', stopIds })).state).toBe(
       'told',
     );
+  });
+});
+
+describe('a mark that the phone kept, once one of its rides has gone to another person', () => {
+  const day = withPlan(aDay(), aSavedReturn());
+  const mark = markOf(recipientNamed('Guest A', day), 'whatsApp', NOW);
+
+  function withPickupGivenAway({ plans: [pickup, home], ...rest }) {
+    const renewed = (guest) =>
+      guest.id === 'guest-a' ? { ...guest, trackToken: 'new-token', told: null } : guest;
+    return { ...rest, plans: [{ ...pickup, stops: mapGuests(pickup.stops, renewed) }, home] };
+  }
+
+  test('is not sent again, which would count that person as told', () => {
+    expect(unsavedMarks(withPickupGivenAway(afterTelling(day)), [mark])).toEqual([]);
+  });
+
+  test('is sent without that ride if it was never saved', () => {
+    expect(unsavedMarks(withPickupGivenAway(day), [mark])).toMatchObject([
+      { rides: [{ runId: day.plans[1].id }] },
+    ]);
   });
 });
 

@@ -35,7 +35,7 @@ describe("a guest's view", () => {
       otherRides: [],
       told: null,
       toOffice: {
-        late: 'Anna Weber (2), Hotel Isard, viernes, 8 de enero, 8:42\nLlego tarde a mi recogida.',
+        late: 'Anna Weber (2), Hotel Isard, viernes, 8 de enero, 8:42\nLlego tarde.',
         otherDoor: expect.stringMatching(/8:42\nEstoy esperando en otra puerta\.$/),
         notComing: expect.stringMatching(/8:42\nNo voy a ir\. No me esperen, por favor\.$/),
       },
