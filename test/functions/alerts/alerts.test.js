@@ -1,7 +1,7 @@
 import { beforeEach, expect, test } from 'vitest';
-import { newCompany } from '../../support/company.js';
+import { newCompany, setDriverActive } from '../../support/company.js';
 import { storedAlerts } from '../../support/records.js';
-import { startedVan } from '../../support/van.js';
+import { pickUp, startedVan } from '../../support/van.js';
 
 let company, van, alertId;
 
@@ -24,4 +24,11 @@ test('an alert is gone once settled, and settling it again is no error', async (
 test('another company cannot settle it', async () => {
   await settleAs(await newCompany());
   expect(await storedAlerts(van)).toHaveLength(1);
+});
+
+test('the alert on a suspended driver’s taps names the guest that they marked', async () => {
+  await setDriverActive(company, van.driver, false);
+  await van.sendTaps(pickUp(van.guestIds[0]), { type: 'finish' });
+  const raised = (await storedAlerts(van)).filter(({ id }) => id !== alertId);
+  expect(raised).toMatchObject([{ guestId: van.guestIds[0] }]);
 });

@@ -1,11 +1,10 @@
 import { beforeAll, describe, expect, test } from 'vitest';
 import { callFunction } from '../../../dev/client/account.js';
 import { addAgency } from '../../support/agencies.js';
-import { addDriver, newCompany, setDriverActive } from '../../support/company.js';
+import { addDriver, newCompany } from '../../support/company.js';
 import { addDispatcher } from '../../support/dispatchers.js';
-import { mayRead, stored, storedAlerts, storedWhere } from '../../support/records.js';
+import { mayRead, stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
-import { pickUp, startedVan } from '../../support/van.js';
 import { CONFIRMED, runUnderWay } from '../accounts/history.js';
 import { endedRolesOf, pathsMentioning } from '../accounts/traces.js';
 
@@ -117,14 +116,6 @@ describe.each([
     const joined = await driver.call('joinCompany', { code, name: 'Marc', phone: '+376312345' });
     expect(joined).toEqual({ companyId: id });
   });
-});
-
-test('the alert on a suspended driver’s taps names the guest that they marked', async () => {
-  const company = await newCompany({ seats: [8] });
-  const van = await startedVan(company);
-  await setDriverActive(company, van.driver, false);
-  await van.sendTaps(pickUp(van.guestIds[0]), { type: 'finish' });
-  expect(await storedAlerts(van)).toMatchObject([{ guestId: van.guestIds[0] }]);
 });
 
 describe('after an owner hands the company to a dispatcher', () => {

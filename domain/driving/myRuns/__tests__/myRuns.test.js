@@ -48,6 +48,18 @@ describe('My runs', () => {
   );
 });
 
+describe('just after midnight, a driver', () => {
+  test.each([
+    ['keeps an open leg of yesterday', { state: 'in_progress' }, true],
+    ['keeps one finished since midnight', { state: 'done', finishedAt: at('00:05') }, true],
+    ['loses one finished before it', { state: 'done', finishedAt: at('00:00') - 1 }, false],
+    ['keeps a cancelled leg of today', { state: 'cancelled', date: '2027-01-08' }, true],
+  ])('%s', (title, fields, isKept) => {
+    const yesterday = { date: '2027-01-07', meetingAt: at('09:00') - FULL_DAY_MS, stops: [] };
+    expect(isInMyRuns(aLeg({ ...yesterday, ...fields }), at('00:10'))).toBe(isKept);
+  });
+});
+
 describe('the legs that a driver knows', () => {
   const known = [aLeg()];
 

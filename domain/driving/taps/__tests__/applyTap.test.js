@@ -1,7 +1,5 @@
-import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
-import { isInMyRuns } from '../../myRuns/listedLegs.js';
 import { applyTap } from '../applyTap.js';
 import { isEarlyToStart } from '../legTaps.js';
 import { after, aTap as sampleTap, putOffAt, tapAt } from './samples.js';
@@ -217,17 +215,5 @@ describe('a dispatcher', () => {
 
   test('starts a leg by picking someone up', () => {
     expect(applyTap(aLeg(), aTap('pick_up', '08:42'), 'dispatcher').leg.state).toBe('in_progress');
-  });
-});
-
-describe('just after midnight, a driver', () => {
-  test.each([
-    ['keeps an open leg of yesterday', { state: 'in_progress' }, true],
-    ['keeps one finished since midnight', { state: 'done', finishedAt: at('00:05') }, true],
-    ['loses one finished before it', { state: 'done', finishedAt: at('00:00') - 1 }, false],
-    ['keeps a cancelled leg of today', { state: 'cancelled', date: '2027-01-08' }, true],
-  ])('%s', (title, fields, isKept) => {
-    const yesterday = { date: '2027-01-07', meetingAt: at('09:00') - FULL_DAY_MS, stops: [] };
-    expect(isInMyRuns(aLeg({ ...yesterday, ...fields }), at('00:10'))).toBe(isKept);
   });
 });

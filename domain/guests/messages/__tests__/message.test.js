@@ -1,15 +1,10 @@
 import { GUEST_LANGUAGES } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import { outlineOf } from '../../../../test/support/texts.js';
-import { FLEET } from '../../../plan/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
-import { messageFor } from '../message.js';
 import { MESSAGE_WORDS } from '../words.js';
-import { aDay, booking, changedBy, COMPANY, recipientNamed, SOL, SWAP_A_AND_B } from './samples.js';
+import { aDay, booking, changedBy, mailTo, SOL, SWAP_A_AND_B } from './samples.js';
 
-const SENDER = { company: COMPANY, vehicles: FLEET.vehicles, linksUrl: 'https://links.example' };
-
-const mailTo = (...args) => messageFor(recipientNamed(...args), SENDER);
 const messageTo = (...args) => mailTo(...args).text;
 
 const CANCEL_A = { type: 'cancelGuest', guestId: 'guest-a' };

@@ -1,6 +1,7 @@
 import { mapGuests } from '@kerbtime/domain/route';
 import { aDispatchedPlan, edited, FLEET, timed } from '../../../plan/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
+import { messageFor } from '../message.js';
 import { recipientsOf } from '../recipients.js';
 import {
   guestKeyOf,
@@ -36,6 +37,10 @@ export const recipientsFor = (day, more) =>
 
 export const recipientNamed = (name, day, more) =>
   recipientsFor(day, more).find((recipient) => recipient.name === name);
+
+const SENDER = { company: COMPANY, vehicles: FLEET.vehicles, linksUrl: 'https://links.example' };
+
+export const mailTo = (...args) => messageFor(recipientNamed(...args), SENDER);
 
 /** The day once the server has stored a mark. */
 export function withSaved(day, mark) {

@@ -1,16 +1,12 @@
 import { mapGuests } from '@kerbtime/domain/route';
 import { describe, expect, test } from 'vitest';
-import { edited, FLEET, timed } from '../../../plan/__tests__/samples.js';
+import { edited, timed } from '../../../plan/__tests__/samples.js';
 import { aSavedReturn } from '../../../plan/rides/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
 import { unsavedMarks } from '../keptMarks.js';
-import { messageFor } from '../message.js';
 import { markOf, runIdsToTell } from '../records.js';
-import { aDay, afterTelling, COMPANY, NOW, recipientNamed } from './samples.js';
+import { aDay, afterTelling, mailTo, NOW, recipientNamed } from './samples.js';
 
-const SENDER = { company: COMPANY, vehicles: FLEET.vehicles, linksUrl: 'https://links.example' };
-
-const mailTo = (...args) => messageFor(recipientNamed(...args), SENDER);
 const withPlan = (day, plan) => ({ ...day, plans: [...day.plans, plan] });
 
 describe('a booking with a ride home', () => {
