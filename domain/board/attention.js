@@ -44,8 +44,7 @@ const aboutLeg = (leg) => ({
   dueAt: nextDueAt(leg),
 });
 
-function legEntries({ legs, positions, drivers, now }) {
-  const driversById = indexById(drivers);
+function legEntries({ legs, positions, driversById, now }) {
   return legs.flatMap((leg) => {
     const driver = driversById.get(leg.driverId);
     return legWarnings({ leg, driver, position: positions.get(leg.id), now }).map((warning) => ({
@@ -57,8 +56,7 @@ function legEntries({ legs, positions, drivers, now }) {
 }
 
 /** A suspended driver can no longer open a leg, so there is nothing to wait for. */
-function cancellationEntries(legs, drivers, now) {
-  const driversById = indexById(drivers);
+function cancellationEntries(legs, driversById, now) {
   return legs
     .filter((leg) => isUnseenCancellation(leg, now) && driversById.get(leg.driverId)?.active)
     .map((leg) => ({
@@ -104,9 +102,10 @@ function worstFirst(entries, now) {
  */
 export function attentionList({ legs: allLegs, positions, drivers, vehicles = [], alerts, now }) {
   const legs = allLegs.filter(isOpenLeg);
+  const driversById = indexById(drivers);
   const entries = [
-    ...legEntries({ legs, positions, drivers, now }),
-    ...cancellationEntries(allLegs, drivers, now),
+    ...legEntries({ legs, positions, driversById, now }),
+    ...cancellationEntries(allLegs, driversById, now),
     ...clashEntries({ legs: allLegs, positions, now }),
     ...dayOffEntries({ legs, members: [...vehicles, ...drivers], now }),
     ...notStayingEntries({ legs: allLegs, now }),

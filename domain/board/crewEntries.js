@@ -64,10 +64,10 @@ function standInsOn(leg, legs) {
   );
   const returning = legs.filter((other) => other.runId === leg.runId);
   return CREW_FIELDS.flatMap((field) => {
-    const [stay, take] = [staying, returning].map((some) =>
-      compact(some.map((each) => each[field])),
-    );
-    return leg[field] && !stay.includes(leg[field]) && !isSubset(take, stay) ? [leg[field]] : [];
+    const idsOn = (some) => compact(some.map((each) => each[field]));
+    const isNewcomer = leg[field] && !idsOn(staying).includes(leg[field]);
+    const areAllStayersUsed = isSubset(idsOn(returning), idsOn(staying));
+    return isNewcomer && !areAllStayersUsed ? [leg[field]] : [];
   });
 }
 

@@ -8,6 +8,8 @@ const OVERRUN_MS = 6 * HOUR_MS;
 // On a phone, `localeCompare` makes a new collator for each comparison.
 const collator = new Intl.Collator();
 
+export const comparePlates = (a, b) => collator.compare(a.vehicle.plate, b.vehicle.plate);
+
 /** A leg's states, in the order that the board lists them. */
 const BOARD_STATES = ['in_progress', 'dispatched', 'done', 'cancelled'];
 
@@ -16,7 +18,7 @@ function boardOrder(a, b) {
   return (
     BOARD_STATES.indexOf(a.state) - BOARD_STATES.indexOf(b.state) ||
     plannedSpan(a).from - plannedSpan(b).from ||
-    collator.compare(a.vehicle.plate, b.vehicle.plate)
+    comparePlates(a, b)
   );
 }
 

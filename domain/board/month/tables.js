@@ -15,7 +15,7 @@ export const MONTH_TABLES = {
   hotels: { texts: ['hotel', 'address'], columns: ['pickups', 'wait', 'noShows'], extras: [] },
 };
 
-/** A whole percentage, which is 100 only if nothing is missing. Null of nothing. */
+/** A whole percentage, which is 100 only if nothing is missing, and null if `whole` is 0. */
 export function wholePercent(part, whole) {
   if (whole === 0) return null;
   const percent = Math.round((part / whole) * 100);

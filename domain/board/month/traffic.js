@@ -1,7 +1,7 @@
 import { MAX_TRAFFIC_PERCENT } from '@kerbtime/domain/company';
 import { haltsOf } from '@kerbtime/domain/route';
 import { SECOND_MS } from '@kerbtime/domain/shared';
-import { median } from 'es-toolkit';
+import { clamp, median } from 'es-toolkit';
 import { plannedDrives } from './drives.js';
 
 export const FEWEST_TIMED_DRIVES = 20;
@@ -40,5 +40,5 @@ export function measuredTraffic(legs) {
   const drives = slowdowns.length;
   if (drives < FEWEST_TIMED_DRIVES) return { drives, percent: null, allowance: null };
   const percent = Math.round(median(slowdowns) * 100) - 100;
-  return { drives, percent, allowance: Math.min(Math.max(percent, 0), MAX_TRAFFIC_PERCENT) };
+  return { drives, percent, allowance: clamp(percent, 0, MAX_TRAFFIC_PERCENT) };
 }

@@ -6,15 +6,14 @@ import {
   runTitleOfLeg,
 } from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
+import { sortBy } from 'es-toolkit';
 import { pickupOutcome } from '../figures.js';
+import { comparePlates } from '../filters.js';
 import { pickupsOf, planAsLeg } from '../search.js';
 import { toldTimeOf } from './noShow.js';
 import { csvBytes, textCell } from './spreadsheet.js';
 
 const LONGEST_EXPORT_DAYS = 31;
-
-// On Android, `localeCompare` builds a collator for each comparison.
-const collator = new Intl.Collator();
 
 /** Why these days cannot be exported, as a reason code, or null. */
 export function exportDaysProblem({ from, to }) {
@@ -27,12 +26,8 @@ export function exportDaysProblem({ from, to }) {
  * of all agencies (`agencyId` null) or of one.
  */
 export function pickupsToExport({ legs, plans }, agencyId) {
-  const byRun = [...legs, ...plans.map(planAsLeg)].sort(
-    (a, b) =>
-      a.meetingAt - b.meetingAt ||
-      collator.compare(a.runId, b.runId) ||
-      collator.compare(a.vehicle.plate, b.vehicle.plate),
-  );
+  const byPlate = [...legs, ...plans.map(planAsLeg)].sort(comparePlates);
+  const byRun = sortBy(byPlate, ['meetingAt', 'runId']);
   return pickupsOf(byRun).filter(({ guest }) => !agencyId || guest.agencyId === agencyId);
 }
 

@@ -1,5 +1,5 @@
 import { matchesQuery, metresBetween } from '@kerbtime/domain/shared';
-import { uniqWith } from 'es-toolkit';
+import { partition, union, uniqWith } from 'es-toolkit';
 import { placeKey } from './names.js';
 
 // A saved pin is often moved from the building to where a vehicle can stop.
@@ -17,7 +17,7 @@ const isListedTwice = (place, other) =>
 export function searchSaved(saved, query) {
   const isNamed = (place) => matchesQuery(query, ['hotel', place.name, ...place.aliases]);
   const isAt = (place) => matchesQuery(query, ['hotel', place.name, place.address]);
-  return [...new Set([...saved.filter(isNamed), ...saved.filter(isAt)])];
+  return union(saved.filter(isNamed), saved.filter(isAt));
 }
 
 /**
@@ -28,8 +28,8 @@ export function placeChoices({ saved, found, query }) {
   const results = uniqWith(found, isListedTwice).map(
     (result) => saved.find((own) => isSamePlace(own, result)) ?? result,
   );
-  const known = new Set([...searchSaved(saved, query), ...results.filter((place) => place.id)]);
-  return [...known, ...results.filter((place) => !place.id)];
+  const [known, others] = partition(results, (place) => Boolean(place.id));
+  return [...union(searchSaved(saved, query), known), ...others];
 }
 
 /** A stop keeps a copy of its place, so changing or deleting the place moves no planned pickup. */

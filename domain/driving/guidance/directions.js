@@ -1,5 +1,6 @@
-import { idField, langField, pointFields } from '@kerbtime/domain/shared';
+import { idField, langField } from '@kerbtime/domain/shared';
 import { z } from 'zod';
+import { fixReportSchema } from '../tracking/schemas.js';
 
 const VISITS_PER_CALL = 40;
 
@@ -7,10 +8,7 @@ const VISITS_PER_CALL = 40;
 export const directionsSchema = z
   .object({
     legId: idField,
-    vehicle: z
-      .object({ ...pointFields, heading: z.number().min(0).max(360).nullable().default(null) })
-      .nullable()
-      .default(null),
+    vehicle: fixReportSchema.pick({ lat: true, lng: true, heading: true }).nullable().default(null),
     targetIds: z.array(idField).min(1).max(VISITS_PER_CALL),
     lang: langField,
   })

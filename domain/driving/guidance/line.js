@@ -1,5 +1,6 @@
 import { compassHeading, metresBetween } from '@kerbtime/domain/shared';
 import polyline from '@mapbox/polyline';
+import { clamp } from 'es-toolkit';
 
 const PRECISION = 6;
 
@@ -31,7 +32,7 @@ const pointWithin = ({ from, to }, share) => ({
   lng: from.lng + (to.lng - from.lng) * share,
 });
 
-const shareOf = (part, whole) => (whole > 0 ? Math.min(1, Math.max(0, part / whole)) : 0);
+const shareOf = (part, whole) => (whole > 0 ? clamp(part / whole, 0, 1) : 0);
 
 export function pointOnSegments(segments, metres) {
   const segment = segments.find(({ end }) => end > metres) ?? segments.at(-1);

@@ -11,14 +11,7 @@ import {
 } from '@kerbtime/domain/route';
 import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { seenAtVisit } from './haltTaps.js';
-import {
-  canUndoStart,
-  requireStarted,
-  requireUnfinished,
-  startLeg,
-  undoStart,
-  withStop,
-} from './legTaps.js';
+import { canUndoStart, requireStarted, requireUnfinished, startLeg, undoStart } from './legTaps.js';
 
 const UNDO_WINDOW_MS = 2 * MINUTE_MS;
 
@@ -41,7 +34,8 @@ function bookedGuest(leg, guestId) {
 
 function changeGuest(leg, { stop, guest }, changes) {
   const guests = stop.guests.map((each) => (each === guest ? { ...guest, ...changes } : each));
-  const changed = withStop(leg, { ...stop, guests });
+  const stops = leg.stops.map((each) => (each === stop ? { ...stop, guests } : each));
+  const changed = { ...leg, stops };
   if (guest.status === 'pending') return changed;
 
   // A no-show's seats may have gone to a late booking.

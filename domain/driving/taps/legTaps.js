@@ -24,18 +24,13 @@ export const canUndoStart = (leg) =>
 
 export const canFinish = (leg) => isOpenLeg(leg) && !leg.stops.some(hasGuestsToServe);
 
-export const withStop = (leg, stop) => ({
-  ...leg,
-  stops: leg.stops.map((each) => (each.id === stop.id ? stop : each)),
-});
-
 /**
  * A dispatcher may stand in for a phone that died before Start. A driver without signal may not know
  * that dispatch took their Start back, by hand or by putting the meeting off.
  */
 export function requireStarted(leg, role) {
-  if (leg.state === 'dispatched' && role === 'driver' && !leg.unstartedAt)
-    throw refusal('taps.notStarted');
+  const needsStart = role === 'driver' && !leg.unstartedAt;
+  if (needsStart && leg.state === 'dispatched') throw refusal('taps.notStarted');
 }
 
 export function requireUnfinished(leg) {

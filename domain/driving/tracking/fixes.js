@@ -1,4 +1,5 @@
 import { metresBetween, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
+import { round } from 'es-toolkit';
 
 // A phone's GPS gives about one reading a second. These rules decide which of them are reported.
 
@@ -15,18 +16,16 @@ const STATIONARY_GPS_SILENCE_MS = 3 * MINUTE_MS;
 
 const isDriving = (fix) => fix.speed >= MOVING_METRES_PER_SECOND;
 
-const rounded = (value, decimals) => Number(value.toFixed(decimals));
-
 /** Phones give null or -1 for what they do not know. */
 const measured = (value, decimals) =>
-  Number.isFinite(value) && value >= 0 ? rounded(value, decimals) : null;
+  Number.isFinite(value) && value >= 0 ? round(value, decimals) : null;
 
 /** A GPS reading as a fix. A parked phone's heading is noise, so the last moving one holds. */
 export function fixFromReading(reading, previousFix) {
   const heading = isDriving(reading) ? measured(reading.heading, 0) : null;
   return {
-    lat: rounded(reading.lat, 6),
-    lng: rounded(reading.lng, 6),
+    lat: round(reading.lat, 6),
+    lng: round(reading.lng, 6),
     heading: heading ?? previousFix?.heading ?? null,
     speed: measured(reading.speed, 1),
     accuracy: measured(reading.accuracy, 0),

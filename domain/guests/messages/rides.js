@@ -2,7 +2,6 @@ import { stopsOfLeg } from '@kerbtime/domain/plan';
 import {
   boardingStop,
   destinationOf,
-  guestIndex,
   hasLapsed,
   timeAndPlaceOf,
   toldIsOutdated,
@@ -11,8 +10,8 @@ import {
 import { fingerprint, indexById, pointKey, pointOf } from '@kerbtime/domain/shared';
 import { countBy } from 'es-toolkit';
 
-// A ride is one thing that a message speaks of: a guest's pickup, or a driver's leg. It is
-// `{ id, run, stop, detailKey, off }`, with its `guest` or its `leg`.
+// A ride is one thing that a message speaks of: a guest's place in a run, or a driver's leg.
+// It is `{ id, run, stop, detailKey, off }`, with its `guest` or its `leg`.
 //
 // - A guest's `stop` is where they board. On a dropoff their hotel is the `destination`.
 // - `detailKey` stands for the rest of what is said, such as where to wait, which can name people.
@@ -22,7 +21,7 @@ import { countBy } from 'es-toolkit';
 /** Most pressing first. */
 export const TOLD_STATES = ['changed', 'untold', 'told'];
 
-function guestRide({ run, stop: hotel, guest }, isCalledOff) {
+function guestRide(run, hotel, guest, isCalledOff) {
   const off = isCalledOff || guest.cancelled ? 'cancelled' : null;
   const stop = boardingStop(run, hotel);
   const destination = destinationOf(run, hotel);
@@ -32,12 +31,15 @@ function guestRide({ run, stop: hotel, guest }, isCalledOff) {
 
 export const hotelOf = ({ stop, destination }) => destination ?? stop;
 
+/** The guests' rides in a plan or a leg. `isCalledOff` says of a stop that no vehicle will serve it. */
+const ridesIn = (run, isCalledOff) =>
+  run.stops.flatMap((stop) =>
+    stop.guests.map((guest) => guestRide(run, stop, guest, isCalledOff(stop))),
+  );
+
 export function guestRidesOf(plan) {
   const legs = indexById(plan.legs);
-  return plan.stops.flatMap((stop) => {
-    const isCalledOff = plan.cancelled || legs.get(stop.legId)?.cancelled;
-    return stop.guests.map((guest) => guestRide({ run: plan, stop, guest }, isCalledOff));
-  });
+  return ridesIn(plan, (stop) => plan.cancelled || legs.get(stop.legId)?.cancelled);
 }
 
 /** A leg's `stop` is the time and place of its first visit. */
@@ -84,8 +86,7 @@ export function toldStateOf({ stop, detailKey, off, told }) {
  */
 export function toldCounts(runs, now) {
   const states = runs
-    .flatMap((run) => [...guestIndex(run.stops).values()].map((found) => ({ run, ...found })))
-    .map((pickup) => guestRide(pickup, pickup.run.state === 'cancelled'))
+    .flatMap((run) => ridesIn(run, () => run.state === 'cancelled'))
     .filter((ride) => isRideAhead(ride, now) && (!ride.off || ride.guest.told))
     .map((ride) => toldStateOf({ ...ride, told: ride.guest.told }));
   return { changed: 0, untold: 0, told: 0, ...countBy(states, (state) => state) };

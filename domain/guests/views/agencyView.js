@@ -7,7 +7,7 @@ import {
   shownPosition,
   shownStop,
   shownZone,
-  stageOf,
+  withStages,
 } from './pickup.js';
 
 const hasVehicle = ({ leg, stage }) => leg !== null && stage !== 'cancelled';
@@ -64,9 +64,8 @@ function etasOf(pickups, now) {
  * that a moving vehicle does not send the whole list again.
  */
 export function viewForAgency({ agency, pickups, company, date, now }) {
-  const own = pickups
-    .filter(({ guest }) => guest.agencyId === agency.id)
-    .map((pickup) => ({ ...pickup, stage: stageOf(pickup, now) }));
+  const isOwn = ({ guest }) => guest.agencyId === agency.id;
+  const own = withStages(pickups.filter(isOwn), now);
   return {
     agencyName: agency.name,
     lang: company.defaultLang,

@@ -16,7 +16,7 @@ import {
   shownPosition,
   shownStop,
   shownZone,
-  stageOf,
+  withStages,
 } from './pickup.js';
 
 const shownRide = ({ guest, stop, run, leg, stage }) => ({
@@ -40,16 +40,10 @@ const rideAtHand = (rides, now) =>
  * ride at hand, and the `otherRides` that are still to come or were cancelled.
  */
 export function viewForGuest({ pickups, company, now }) {
-  if (
-    hasLinkExpired(
-      pickups.map(({ run }) => run),
-      now,
-    )
-  )
-    return null;
+  const runs = pickups.map(({ run }) => run);
+  if (hasLinkExpired(runs, now)) return null;
 
-  const staged = pickups.map((pickup) => ({ ...pickup, stage: stageOf(pickup, now) }));
-  const rides = sortBy(staged, [({ run }) => run.meetingAt]);
+  const rides = sortBy(withStages(pickups, now), [({ run }) => run.meetingAt]);
   const atHand = rideAtHand(rides, now);
   const isListed = (ride) =>
     ride.stage === 'cancelled' ? !hasLinkExpired([ride.run], now) : isRideOpen(ride, now);

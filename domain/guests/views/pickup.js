@@ -35,7 +35,7 @@ function stageAfterBoarding({ guest, stop, run, leg }, now) {
 }
 
 /** How a guest's ride stands. docs/links.md lists the stages. */
-export function stageOf(pickup, now) {
+function stageOf(pickup, now) {
   const { guest, stop, run, leg, position } = pickup;
   if (guest.cancelled) return 'cancelled';
   if (guest.status === 'picked_up') return stageAfterBoarding(pickup, now);
@@ -48,6 +48,9 @@ export function stageOf(pickup, now) {
   const { hereId } = legStanding({ leg, position, now });
   return hereId === boardingStop(leg, stop).id ? 'here' : 'on_way';
 }
+
+export const withStages = (pickups, now) =>
+  pickups.map((pickup) => ({ ...pickup, stage: stageOf(pickup, now) }));
 
 /** Whether a ride at its `stage` is still ahead or going on. */
 export function isRideOpen({ stage, run, leg }, now) {

@@ -1,7 +1,6 @@
 import { recipientKey } from '@kerbtime/domain/guests';
 import { recordsWithout } from '@kerbtime/domain/route';
 import { uniq } from 'es-toolkit';
-import { FieldValue } from 'firebase-admin/firestore';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
@@ -9,8 +8,6 @@ import { driverRef, legRef } from '../store/refs.js';
 import { replaceCompanyCode } from '../team/codes.js';
 import { deleteMatching, updateMatching } from './sweep.js';
 import { takeOffDuty } from './takeOffDuty.js';
-
-const ONE_UP = FieldValue.increment(1);
 
 const ofDriver = (collection, uid) => db.collection(collection).where('driverId', '==', uid);
 
@@ -25,13 +22,16 @@ async function barIfSuspended(uid, now) {
 function clearFromLeg(legId, uid) {
   return db.runTransaction(async (transaction) => {
     const leg = recordOf(await transaction.get(legRef(legId)));
-    if (leg) transaction.update(legRef(legId), { ...recordsWithout(leg, uid), revision: ONE_UP });
+    if (!leg) return;
+    transaction.update(legRef(legId), { ...recordsWithout(leg, uid), revision: leg.revision + 1 });
   });
 }
 
 async function clearFromLegs(uid) {
-  const once = db.collection('legs').where('pastDriverIds', 'array-contains', uid);
-  const found = await Promise.all([ofDriver('legs', uid), once].map((legs) => legs.select().get()));
+  const formerLegs = db.collection('legs').where('pastDriverIds', 'array-contains', uid);
+  const found = await Promise.all(
+    [ofDriver('legs', uid), formerLegs].map((legs) => legs.select().get()),
+  );
   const legIds = uniq(found.flatMap(({ docs }) => docs.map(({ id }) => id)));
   await fewAtATime(legIds, (legId) => clearFromLeg(legId, uid));
 }

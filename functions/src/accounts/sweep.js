@@ -1,7 +1,7 @@
 import { chunk } from 'es-toolkit';
 import { db } from '../core/firebase.js';
 
-/** These are the options of a function that sweeps. */
+/** A function that erases a company's or a driver's records needs minutes for it. */
 export const ERASING_OPTIONS = { timeoutSeconds: 540, memory: '512MiB' };
 
 const BATCH_SIZE = 250;

@@ -7,7 +7,7 @@ import { alertsRef, driverRef, onlyOpen, positionRef, runRef } from '../store/re
 // transaction over a driver, their legs and those runs would deadlock with both. So nothing here
 // holds a lock: each write demands that its document is still as it was read.
 
-const ONE_UP = FieldValue.increment(1);
+const PLUS_ONE = FieldValue.increment(1);
 
 const asRead = ({ updateTime }) => ({ lastUpdateTime: updateTime });
 
@@ -33,13 +33,13 @@ async function markDeleting(uid, alertAt) {
 
 /** A leg without its driver is a new plan, so a draft made from the old one has to be replayed. */
 function unassign(leg) {
-  const unseen = { seenVersion: 0, version: ONE_UP, revision: ONE_UP };
+  const unseen = { seenVersion: 0, version: PLUS_ONE, revision: PLUS_ONE };
   const changes = { ...recordsWithout(leg.data(), leg.get('driverId')), ...unseen };
   return db
     .batch()
     .update(leg.ref, changes, asRead(leg))
     .delete(positionRef(leg.id))
-    .update(runRef(leg.get('runId')), { version: ONE_UP })
+    .update(runRef(leg.get('runId')), { version: PLUS_ONE })
     .commit();
 }
 

@@ -8,6 +8,7 @@ import {
 } from '@kerbtime/domain/company';
 import { seatsNeeded } from '@kerbtime/domain/route';
 import { dayInZone, idField, refusal } from '@kerbtime/domain/shared';
+import { isEqual } from 'es-toolkit';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
@@ -34,7 +35,7 @@ async function checkUsualDriver(transaction, { usualDriverId, companyId }) {
 /** Passes a vehicle's changes on to its open legs, unless that leaves one with too few seats. */
 async function updateOpenLegs(transaction, before, after) {
   const copy = vehicleOnLeg(after);
-  if (Object.keys(copy).every((field) => copy[field] === before[field])) return;
+  if (isEqual(copy, vehicleOnLeg(before))) return;
 
   const legs = await lockOpenLegs(transaction, before);
   const needed = Math.max(0, ...legs.map((leg) => seatsNeeded(leg.stops)));

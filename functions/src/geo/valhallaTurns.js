@@ -1,4 +1,5 @@
 import { baseLanguage } from '@kerbtime/domain/shared';
+import { findKey } from 'es-toolkit';
 import { z } from 'zod';
 
 // These are Valhalla's maneuver types under each of our kinds. Any other type is 'straight'.
@@ -32,10 +33,7 @@ export const maneuverReply = z.object({
   begin_shape_index: z.int().nonnegative(),
 });
 
-function kindOf({ type }) {
-  const kinds = Object.keys(TYPES_BY_KIND);
-  return kinds.find((kind) => TYPES_BY_KIND[kind].includes(type)) ?? 'straight';
-}
+const kindOf = ({ type }) => findKey(TYPES_BY_KIND, (types) => types.includes(type)) ?? 'straight';
 
 function toTurn(maneuver) {
   const kind = kindOf(maneuver);

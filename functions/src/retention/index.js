@@ -3,7 +3,7 @@ import { fewAtATime } from '../core/fewAtATime.js';
 import { db } from '../core/firebase.js';
 import { recordOf } from '../core/records.js';
 import { readLegs, readStopsAndGuests } from '../plans/runRecords.js';
-import { legRef, positionRef } from '../store/refs.js';
+import { guestRef, legRef, positionRef, stopRef } from '../store/refs.js';
 
 const isDue = (run, now) => run !== null && run.eraseAt !== null && run.eraseAt <= now;
 
@@ -31,7 +31,7 @@ async function eraseRun(transaction, ref, now) {
   const erased = new Map(guests.map((guest, index) => [guest.id, erasedFields(index)]));
 
   for (const [guestId, fields] of erased) {
-    transaction.update(ref.collection('guests').doc(guestId), {
+    transaction.update(guestRef(run.id, guestId), {
       ...fields,
       email: null,
       source: null,
@@ -41,7 +41,7 @@ async function eraseRun(transaction, ref, now) {
   }
   // A note on where to wait can name a guest or their room.
   for (const { id } of stops.filter((stop) => stop.note)) {
-    transaction.update(ref.collection('stops').doc(id), { note: '' });
+    transaction.update(stopRef(run.id, id), { note: '' });
   }
   legs.forEach((leg) => eraseLeg(transaction, leg, erased));
   // The new version keeps a phone that still shows the names from saving them back.

@@ -34,6 +34,7 @@ export const removeDriver = {
   async run({ caller: { companyId }, input, now }) {
     const driver = companyRecord(await driverRef(input.driverId).get(), companyId);
     if (!driver.deleting) await replaceCompanyCode(companyId, { reason: 'driverLeft', at: now });
+    // The office did this itself, so the driver is taken off duty without an alert.
     await takeOffDuty(driver.id, { alertAt: null });
     await endDriving(driver, 'removed', now);
   },
