@@ -14,7 +14,8 @@ function formatsFor(t, lang) {
   function span(ms) {
     const total = Math.max(0, Math.round(ms / MINUTE_MS));
     const [hours, minutes] = [Math.floor(total / 60), total % 60];
-    return hours ? t('common.hoursMinutes', { hours, minutes }) : t('common.minutes', { minutes });
+    if (hours === 0) return t('common.minutes', { minutes });
+    return t(minutes === 0 ? 'common.hours' : 'common.hoursMinutes', { hours, minutes });
   }
 
   function age(ms) {
