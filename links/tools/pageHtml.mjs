@@ -34,7 +34,7 @@ export const pageHtml = ({ script, chunks, stylesheet, functionsOrigin }) => `<!
   </head>
   <body>
     <div id="root"></div>
-    <noscript>Turn on JavaScript to see your pickup.</noscript>
+    <noscript>Turn on JavaScript to see your ride.</noscript>
   </body>
 </html>
 `;

@@ -23,7 +23,7 @@ const STAGE_TAGS = {
 };
 
 /** Shows a booking and where it stands. */
-export default function AgencyGuestRow({ guest, day }) {
+export default function AgencyGuestRow({ guest, day, direction }) {
   const { t } = useTranslation();
   const format = useFormat();
   const { stage, boarded, partySize, reference, statusAt, droppedAt } = guest;
@@ -41,7 +41,7 @@ export default function AgencyGuestRow({ guest, day }) {
         {isPartly ? (
           <StateTag tone="warn" icon="checkmark" label={t('page.partly', { boarded, partySize })} />
         ) : (
-          <StateTag {...STAGE_TAGS[stage]} label={t(`agency.${stage}`)} />
+          <StateTag {...STAGE_TAGS[stage]} label={t(`agency.${stage}`, { context: direction })} />
         )}
         {isMarked && (
           <KerbText kind="figureSmall" tone="quiet">

@@ -46,6 +46,7 @@ export default function AgencyStopCard({ row, day, now, selected, onPress }) {
   const styles = useStyles();
   const format = useFormat();
   const { from } = row;
+  const direction = from ? 'dropoff' : 'pickup';
   const pickupDay = dayInZone(row.pickupTime, day);
   const where = from ? from.note : row.note || row.address;
   return (
@@ -82,7 +83,7 @@ export default function AgencyStopCard({ row, day, now, selected, onPress }) {
       {row.vehicle && <VehicleLine row={row} day={day} now={now} />}
       <ThinRule />
       {row.guests.map((guest) => (
-        <AgencyGuestRow key={guest.id} guest={guest} day={day} />
+        <AgencyGuestRow key={guest.id} guest={guest} day={day} direction={direction} />
       ))}
     </KerbCard>
   );

@@ -5,6 +5,7 @@ import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { recall, remember } from '../page/memory';
+import useRideText from './useRideText';
 
 /** Gives the time and place that this browser showed before the present ones, or null. */
 function useShownBefore({ rideId, stop }) {
@@ -20,6 +21,7 @@ function useShownBefore({ rideId, stop }) {
 export default function ChangeNotice({ view }) {
   const { t } = useTranslation();
   const format = useFormat();
+  const rideText = useRideText(view);
   const { stop, zone } = view;
   const shownBefore = useShownBefore(view);
   const old = view.told ?? shownBefore;
@@ -34,12 +36,12 @@ export default function ChangeNotice({ view }) {
   return (
     <>
       {old.pickupTime !== stop.pickupTime && (
-        <NoticeBox tone="warn" title={t('guest.timeChanged')} text={t('guest.nowWas', times)} />
+        <NoticeBox tone="warn" title={rideText('timeChanged')} text={t('guest.nowWas', times)} />
       )}
       {!isSamePoint(old, stop) && (
         <NoticeBox
           tone="warn"
-          title={t('guest.placeChanged')}
+          title={rideText('placeChanged')}
           text={places.now === places.before ? t('guest.seePin') : t('guest.nowWas', places)}
         />
       )}

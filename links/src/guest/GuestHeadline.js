@@ -4,28 +4,29 @@ import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import VStack from '@kerbtime/frontend/src/components/ui/VStack';
 import { themedStyles } from '@kerbtime/frontend/src/context/LookContext';
 import { CORNER, SPACE } from '@kerbtime/frontend/src/theme/theme';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import PlateSign from './PlateSign';
 import { GUEST_STAGES } from './stages';
 import useHeadline from './useHeadline';
+import useRideText from './useRideText';
 
-const PROGRESS_BARS = { pickup: [1, 2, 3, 4], dropoff: [1, 2, 3, 4, 5] };
+const PICKUP_STEPS = [1, 2, 3, 4];
+const DROPOFF_STEPS = [1, 2, 3, 4, 5];
 
-/** Shows the stage of the pickup, and the one figure that matters in it. */
+/** Shows the stage of the ride, and the one figure that matters in it. */
 export default function GuestHeadline({ view, live, now }) {
-  const { t } = useTranslation();
+  const rideText = useRideText(view);
   const styles = useStyles();
   const { icon, step } = GUEST_STAGES[view.stage];
   const { figure, detail } = useHeadline({ view, live, now });
-  const context = view.destination ? 'dropoff' : 'pickup';
+  const steps = view.destination ? DROPOFF_STEPS : PICKUP_STEPS;
 
   return (
     <VStack gap="xs" align="flex-start">
       <HStack aria-live="polite" style={styles.wide}>
         <Glyph name={icon} size={22} tone="onAction" />
         <KerbText kind="title" tone="onAction" role="heading">
-          {t(`guest.${view.stage}`, { context })}
+          {rideText(view.stage)}
         </KerbText>
       </HStack>
       {view.stage === 'here' && <PlateSign plate={view.plate} large />}
@@ -37,7 +38,7 @@ export default function GuestHeadline({ view, live, now }) {
       <KerbText tone="onAction">{detail}</KerbText>
       {step && (
         <HStack gap="xs" style={[styles.wide, styles.steps]}>
-          {PROGRESS_BARS[context].map((each) => (
+          {steps.map((each) => (
             <View key={each} style={[styles.step, each > step && styles.ahead]} />
           ))}
         </HStack>

@@ -23,6 +23,7 @@ import PickupFacts from './PickupFacts';
 import PickupPlace from './PickupPlace';
 import SignalNotice from './SignalNotice';
 import { GUEST_STAGES } from './stages';
+import useRideText from './useRideText';
 
 const CARD_OVERLAP = 30;
 
@@ -32,6 +33,7 @@ const CARD_OVERLAP = 30;
  */
 function GuestPage({ view, connection, now }) {
   const { t } = useTranslation();
+  const rideText = useRideText(view);
   const palette = usePalette();
   const language = usePageLanguage([view.lang]);
   if (!language.ready) return <NoViewPage connection="connecting" />;
@@ -44,7 +46,7 @@ function GuestPage({ view, connection, now }) {
 
   return (
     <View role="main">
-      <title>{dotted(t('guest.planned'), company.name)}</title>
+      <title>{dotted(rideText('planned'), company.name)}</title>
       <View style={{ backgroundColor: palette.tones[tone].solid }}>
         <View style={[styles.column, styles.top]}>
           <HStack spread>

@@ -6,8 +6,8 @@ import VStack from '@kerbtime/frontend/src/components/ui/VStack';
 import { themedStyles } from '@kerbtime/frontend/src/context/LookContext';
 import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { SPACE } from '@kerbtime/frontend/src/theme/theme';
-import { useTranslation } from 'react-i18next';
 import PlateSign from './PlateSign';
+import useRideText from './useRideText';
 
 const STAGES_WITH_PLATE = ['planned', 'on_way', 'picked_up', 'riding', 'left'];
 const STAGES_WITHOUT_TIME = ['planned', 'riding', 'dropped_off'];
@@ -16,7 +16,7 @@ const STAGES_WITHOUT_TIME = ['planned', 'riding', 'dropped_off'];
  * Shows the ticket's top: the pickup time and the plate, unless the headline already shows them.
  */
 export default function PickupFacts({ view, now }) {
-  const { t } = useTranslation();
+  const rideText = useRideText(view);
   const styles = useStyles();
   const format = useFormat();
   const { stage, stop, zone, plate } = view;
@@ -29,7 +29,7 @@ export default function PickupFacts({ view, now }) {
       {showsTime && (
         <VStack align="flex-start">
           <KerbText kind="overline" tone="quiet">
-            {t('guest.time')}
+            {rideText('time')}
           </KerbText>
           <KerbText kind="figureLarge" style={stage === 'cancelled' && styles.struck}>
             {markedIfKept(stop, format.time(stop.pickupTime, zone))}
@@ -42,7 +42,7 @@ export default function PickupFacts({ view, now }) {
       {showsPlate && (
         <VStack gap="xs" align="flex-start" style={!showsTime && styles.alone}>
           <KerbText kind="overline" tone="quiet">
-            {t('guest.vehicle')}
+            {rideText('vehicle')}
           </KerbText>
           <PlateSign plate={plate} />
         </VStack>

@@ -11,7 +11,7 @@ const CHANNELS = [
   { name: 'sms', icon: 'chatbubble', urlFor: smsUrl },
 ];
 
-/** Sends the driver a ready message with their coming pickup, as a closed app hears nothing. */
+/** Opens a ready message that says where the driver is due, as a closed app hears nothing. */
 export default function DriverMessageButtons({ leg, driver }) {
   const { t } = useTranslation();
   const format = useFormat();
@@ -31,6 +31,7 @@ export default function DriverMessageButtons({ leg, driver }) {
     if (!isForBoarding || isServed) return t('legs.message.noPickup', about);
     return t(leg.stops.some(isVisited) ? 'legs.message.nextPickup' : 'legs.message.firstPickup', {
       ...about,
+      context: leg.direction,
       hotel,
       day: format.day(dayInZone(dueAt, leg)),
       time: markedIfKept(stop, format.time(dueAt, leg)),

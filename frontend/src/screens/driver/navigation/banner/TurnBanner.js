@@ -23,6 +23,7 @@ function useBannerText({ leg, visit, drive, alarm }) {
   const distanceText = useDistanceText();
   const { now } = useDriverLegs();
   const place = visit.name;
+  const isFirstPickup = visit.number === 1 && visit.isForBoarding;
   const dueTime = markedIfKept(visit.stop, format.runTime(visit.dueAt, leg));
 
   function whileDriving() {
@@ -52,9 +53,7 @@ function useBannerText({ leg, visit, drive, alarm }) {
     dispatched: () => ({
       icon: 'time',
       headline: dueTime,
-      text: t(visit.number === 1 ? 'driver.banner.firstPickup' : 'driver.banner.towards', {
-        place,
-      }),
+      text: t(isFirstPickup ? 'driver.banner.firstPickup' : 'driver.banner.towards', { place }),
     }),
     in_progress: whileDriving,
     done: () => ({
