@@ -53,8 +53,8 @@ export default function DrivingView({ leg: storedLeg, onNightChange }) {
   const visits = useMemo(() => visitsLeft(leg), [leg]);
   const [visit] = visits;
   const drive = useDrive({ leg, visits, fix });
-  const voice = useVoice({ leg, drive, fix });
   const alarm = useUnmarkedAlarm(leg, fix);
+  const voice = useVoice({ leg, drive, fix, isAlarmed: alarm !== null });
   const camera = useMapCamera(leg, fix);
   const actions = useStopActions({ leg, drive, fix: currentFix });
   const [anchor, showNextVisit] = useTimelineAnchor({ leg, visit, fix });

@@ -1,10 +1,13 @@
+import { pointAlong } from '@kerbtime/domain/driving';
 import { at } from '@kerbtime/domain/route/__tests__/samples';
-import { fireEvent, screen } from '@testing-library/react-native';
-import { PLACES } from '../../../../../../test/fakes/geo.js';
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { fakeGeo, PLACES } from '../../../../../../test/fakes/geo.js';
 import { expectText, openMap, pass, press } from './openMap';
 import { DROPOFF } from './samples';
 
 const { babot, caldea, jaume } = PLACES;
+
+const ALARM = '2 not marked. Did you leave without Ben?';
 
 beforeEach(() => jest.useFakeTimers({ now: at('08:00') }));
 
@@ -26,14 +29,37 @@ test('everyone boards from one list, and is counted', async () => {
   expectText('5 of 7 on board');
 });
 
-test('driving off with someone unmarked is called out until they are marked', async () => {
-  const app = await board('Anna', 'Cleo');
-  await driveTo(app, jaume);
-  expectText('Did you leave without Ben?');
-  expect(app.speech.say).toHaveBeenCalledWith('2 not marked. Did you leave without Ben?', 'en-GB');
+describe('driving off with someone unmarked', () => {
+  test('is shown until they are marked', async () => {
+    await driveTo(await board('Anna', 'Cleo'), jaume);
+    expectText('Did you leave without Ben?');
 
-  await press('No-show: Ben');
-  expect(screen.queryByText('2 not marked')).toBeNull();
+    await press('No-show: Ben');
+    expect(screen.queryByText('Did you leave without Ben?')).toBeNull();
+  });
+
+  test('is spoken, and no turn talks over it', async () => {
+    const app = await board('Anna', 'Cleo');
+    await press('Speak directions');
+    const [{ line }] = await fakeGeo.route({ points: [caldea, jaume], lang: 'en' });
+    for (let metres = 0; metres < 600; metres += 40) {
+      await app.moveTo({ ...pointAlong(line, metres), speed: 10 });
+      await pass(4000);
+    }
+    expect(app.speech.say).toHaveBeenLastCalledWith(ALARM, 'en-GB');
+  });
+
+  test('is spoken while directions are muted too', async () => {
+    const app = await board('Anna', 'Cleo');
+    await driveTo(app, jaume);
+    expect(app.speech.say).toHaveBeenCalledWith(ALARM, 'en-GB');
+  });
+});
+
+test('a driver who takes over with everyone on board is not told of a pickup', async () => {
+  const { leg } = await board('Anna', 'Ben', 'Cleo');
+  await act(() => leg.set({ ...leg.get(), awaitsDriver: true }));
+  expect(screen.getByHintText(/^Speaks the next turn/)).toHaveTextContent(/To Hotel Jaume I/);
 });
 
 test('one tap drops off a whole hotel, and Undo takes them back on board', async () => {

@@ -6,8 +6,11 @@ import { useCurrentUser } from '../../../../context/CurrentUserContext';
 import useStored from '../../../../hooks/useStored';
 import useDistanceText from '../useDistanceText';
 
-/** Speaks each turn as it comes up, while `isOn`. `sayTurn` speaks the next one at any time. */
-export default function useVoice({ leg, drive, fix }) {
+/**
+ * Speaks each turn as it comes up, while `isOn`. It keeps quiet while the driver `isAlarmed`, since
+ * a turn would cut the alarm's words short. `sayTurn` speaks the next one at any time.
+ */
+export default function useVoice({ leg, drive, fix, isAlarmed }) {
   const { t, i18n } = useTranslation();
   const { speech } = useServices();
   const distanceText = useDistanceText('spoken');
@@ -30,8 +33,8 @@ export default function useVoice({ leg, drive, fix }) {
     sayTurn();
   });
   useEffect(() => {
-    if (isOn && cue) sayOnce();
-  }, [isOn, turn, cue]);
+    if (isOn && cue && !isAlarmed) sayOnce();
+  }, [isOn, isAlarmed, turn, cue]);
 
   useEffect(() => () => void speech.hush(), [speech]);
 
