@@ -1,11 +1,17 @@
 import { useCallback, useEffect, useState } from 'react';
 
-/** State that is kept in a user's `store`. It is undefined until read, and null if never set. */
+/**
+ * State that is kept in a user's `store`. It is undefined until read, and null if it was never set
+ * or cannot be read.
+ */
 export default function useStored(store, name) {
   const [value, setValue] = useState(undefined);
 
   useEffect(() => {
-    store.read(name).then((stored) => setValue((newer) => (newer === undefined ? stored : newer)));
+    store
+      .read(name)
+      .catch(() => null)
+      .then((stored) => setValue((newer) => (newer === undefined ? stored : newer)));
   }, [store, name]);
 
   const keep = useCallback(

@@ -41,14 +41,14 @@ function DeleteDriverSheet({ onClose }) {
   const { member, setMode, leave } = useCurrentUser();
   const toast = useToast();
 
-  async function carryOnAsOperator() {
-    await setMode('operator');
+  function carryOnAsOperator() {
+    setMode('operator');
     toast(t('account.deleteDriver.doneAndKept'));
   }
 
   async function deleteDriver(input) {
     const { accountKept } = await auth.deleteDriver(input);
-    if (accountKept) await carryOnAsOperator();
+    if (accountKept) carryOnAsOperator();
     else await leave('driverDeleted');
   }
 
