@@ -8,7 +8,7 @@ const A4 = { width: 595, height: 842, margins: { top: 40, right: 40, bottom: 40,
 const SHARED_FOLDER = 'Shared';
 
 // Expo's modules fill the other folders, where a file stays if the app is killed while using it.
-const CACHE_FOLDERS = [SHARED_FOLDER, 'Camera', 'DocumentPicker', 'Print'];
+const CACHE_FOLDERS = [SHARED_FOLDER, 'Camera', 'DocumentPicker', 'ImageManipulator', 'Print'];
 
 /** The file outlives the share sheet, as the receiving app may read it much later. */
 function fileToShare(name) {

@@ -46,6 +46,7 @@ describe('clearing the cache', () => {
     ['a shared manifest', shareManifest],
     ['a booking list that a crash left behind', () => addFile('cache/DocumentPicker/1.csv')],
     ['a photo that a crash left behind', () => addFile('cache/Camera/1.jpg')],
+    ['an upright copy that a crash left behind', () => addFile('cache/ImageManipulator/1.jpg')],
   ])('deletes %s', async (_, leaveFile) => {
     await leaveFile();
     expect(mockFiles.size).toBe(1);
