@@ -24,7 +24,13 @@ async function call(name, data) {
     body: JSON.stringify({ data }),
   });
   const { error } = await response.json();
-  if (error) throw new Error(error.message);
+  if (error) throw Object.assign(new Error(error.message), error.details);
+}
+
+function showFailure({ reason, params }) {
+  const text = texts[TEXT_BY_REASON[reason] ?? 'unreachable'];
+  failure.textContent = text.replace('{{minutes}}', params?.minutes);
+  failure.scrollIntoView();
 }
 
 function onSubmit(form, action) {
@@ -36,8 +42,7 @@ function onSubmit(form, action) {
     try {
       await action();
     } catch (error) {
-      failure.textContent = texts[TEXT_BY_REASON[error.message] ?? 'unreachable'];
-      failure.scrollIntoView();
+      showFailure(error);
     }
     button.disabled = false;
   });

@@ -17,7 +17,7 @@ export const TEXTS = {
     codeWrong: 'This code is wrong, used or expired. Check it, or ask for a new one.',
     mailFailed: 'The e-mail could not be sent. Check the address and try again.',
     noAccount: 'There is no account with this address.',
-    tooManyTries: 'Too many tries. Try again in a quarter of an hour.',
+    tooManyTries: 'Too many tries. Try again in {{minutes}} min.',
     unreachable: 'Kerbtime cannot be reached. Check your connection and try again.',
   },
   de: {
@@ -40,7 +40,7 @@ export const TEXTS = {
     mailFailed:
       'Die E-Mail konnte nicht gesendet werden. Prüfen Sie die Adresse und versuchen Sie es erneut.',
     noAccount: 'Mit dieser Adresse gibt es kein Konto.',
-    tooManyTries: 'Zu viele Versuche. Versuchen Sie es in einer Viertelstunde erneut.',
+    tooManyTries: 'Zu viele Versuche. Versuchen Sie es in {{minutes}} Min. erneut.',
     unreachable:
       'Kerbtime ist nicht erreichbar. Prüfen Sie die Verbindung und versuchen Sie es erneut.',
   },
@@ -63,7 +63,7 @@ export const TEXTS = {
     codeWrong: 'Ce code est incorrect, utilisé ou expiré. Vérifiez-le ou demandez-en un autre.',
     mailFailed: 'L’e-mail n’a pas pu être envoyé. Vérifiez l’adresse et réessayez.',
     noAccount: 'Aucun compte n’utilise cette adresse.',
-    tooManyTries: 'Trop de tentatives. Réessayez dans un quart d’heure.',
+    tooManyTries: 'Trop de tentatives. Réessayez dans {{minutes}} min.',
     unreachable: 'Kerbtime est injoignable. Vérifiez votre connexion et réessayez.',
   },
   es: {
@@ -84,7 +84,7 @@ export const TEXTS = {
     codeWrong: 'El código es incorrecto, ya se usó o ha caducado. Revísalo o pide otro.',
     mailFailed: 'No se pudo enviar el correo. Revisa la dirección e inténtalo de nuevo.',
     noAccount: 'No hay ninguna cuenta con esta dirección.',
-    tooManyTries: 'Demasiados intentos. Reinténtalo en un cuarto de hora.',
+    tooManyTries: 'Demasiados intentos. Reinténtalo en {{minutes}} min.',
     unreachable: 'No se puede conectar con Kerbtime. Revisa tu conexión e inténtalo de nuevo.',
   },
   it: {
@@ -105,7 +105,7 @@ export const TEXTS = {
     codeWrong: 'Il codice è errato, già usato o scaduto. Controllalo o chiedine un altro.',
     mailFailed: 'Impossibile inviare l’e-mail. Controlla l’indirizzo e riprova.',
     noAccount: 'Non esiste un account con questo indirizzo.',
-    tooManyTries: 'Troppi tentativi. Riprova tra un quarto d’ora.',
+    tooManyTries: 'Troppi tentativi. Riprova tra {{minutes}} min.',
     unreachable: 'Kerbtime non è raggiungibile. Controlla la connessione e riprova.',
   },
   pt: {
@@ -126,7 +126,7 @@ export const TEXTS = {
     codeWrong: 'O código está errado, já foi usado ou expirou. Verifique-o ou peça outro.',
     mailFailed: 'Não foi possível enviar o e-mail. Verifique o endereço e tente de novo.',
     noAccount: 'Não existe nenhuma conta com este endereço.',
-    tooManyTries: 'Demasiadas tentativas. Tente daqui a um quarto de hora.',
+    tooManyTries: 'Demasiadas tentativas. Tente daqui a {{minutes}} min.',
     unreachable: 'Não foi possível contactar o Kerbtime. Verifique a ligação e tente de novo.',
   },
 };
