@@ -1,5 +1,5 @@
 import MapPin from '@kerbtime/frontend/src/components/map/MapPin';
-import PickupMap from '../page/PickupMap';
+import FramedMap from '../page/FramedMap';
 import VehiclePin from '../page/VehiclePin';
 
 /** Gives one row for each vehicle whose position is known. */
@@ -18,7 +18,7 @@ export default function AgencyMap({ rows, selectedId, style }) {
   const points = [...framed, ...oneRowPerVehicle(framed).map((row) => row.vehicle.position)];
 
   return (
-    <PickupMap points={points} subject={framed.map((row) => row.id).join()} style={style}>
+    <FramedMap points={points} subject={framed.map((row) => row.id).join()} style={style}>
       {rows.map(({ id, lat, lng, number, hotelName }) => (
         <MapPin
           key={id}
@@ -38,6 +38,6 @@ export default function AgencyMap({ rows, selectedId, style }) {
           live={live}
         />
       ))}
-    </PickupMap>
+    </FramedMap>
   );
 }

@@ -19,8 +19,8 @@ import GuestHeadline from './GuestHeadline';
 import GuestMap from './GuestMap';
 import MessageOffice from './MessageOffice';
 import OtherRides from './OtherRides';
-import PickupFacts from './PickupFacts';
-import PickupPlace from './PickupPlace';
+import RideFacts from './RideFacts';
+import RidePlace from './RidePlace';
 import SignalNotice from './SignalNotice';
 import { GUEST_STAGES } from './stages';
 import useRideText from './useRideText';
@@ -63,8 +63,8 @@ function GuestPage({ view, connection, now }) {
         <SignalNotice view={view} connection={connection} now={now} />
         {isWaiting && <ChangeNotice key={view.rideId} view={view} />}
         <KerbCard flush>
-          <PickupFacts view={view} now={now} />
-          <PickupPlace {...places} isWaiting={isWaiting} />
+          <RideFacts view={view} now={now} />
+          <RidePlace {...places} isWaiting={isWaiting} />
           {(isWaiting || view.position) && (
             <GuestMap key={view.rideId} view={view} stop={places.stop} live={live} />
           )}

@@ -1,31 +1,30 @@
-import { markedIfKept } from '@kerbtime/domain/route';
-import { dayInZone } from '@kerbtime/domain/shared';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbCard from '@kerbtime/frontend/src/components/ui/KerbCard';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import StateTag from '@kerbtime/frontend/src/components/ui/StateTag';
 import ThinRule from '@kerbtime/frontend/src/components/ui/ThinRule';
 import VStack from '@kerbtime/frontend/src/components/ui/VStack';
-import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { Fragment } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import useBoardingTime from './useBoardingTime';
 
-function RideRow({ ride: { stage, zone, stop, destination, plate }, now }) {
+function RideRow({ ride, now }) {
   const { t } = useTranslation();
-  const format = useFormat();
+  const { time, day } = useBoardingTime(ride, now);
+  const { stage, stop, destination, plate } = ride;
   const isCancelled = stage === 'cancelled';
   return (
     <VStack align="flex-start">
       <HStack spread wrap style={styles.wide}>
         <KerbText kind="figure" style={isCancelled && styles.struck}>
-          {markedIfKept(stop, format.time(stop.pickupTime, zone))}
+          {time}
         </KerbText>
         {isCancelled && <StateTag tone="warn" icon="ban" label={t('agency.cancelled')} />}
         {plate && <StateTag icon="bus" label={plate} />}
       </HStack>
       <KerbText kind="detail" tone="quiet">
-        {format.dayFrom(dayInZone(now, zone), dayInZone(stop.pickupTime, zone))}
+        {day}
       </KerbText>
       <KerbText kind="strong">{stop.hotelName}</KerbText>
       {!isCancelled && Boolean(stop.note) && <KerbText kind="detail">{stop.note}</KerbText>}

@@ -11,10 +11,8 @@ import { StyleSheet } from 'react-native';
 const walkingUrl = ({ lat, lng }) =>
   `https://www.google.com/maps/dir/?api=1&destination=${lat},${lng}&travelmode=walking`;
 
-/**
- * Shows where the pickup is and, for a guest who `isWaiting`, where to stand and how to walk there.
- */
-export default function PickupPlace({ stop, destination, isWaiting }) {
+/** Shows a place and, for a guest who `isWaiting` there, where to stand and how to walk to it. */
+export default function RidePlace({ stop, destination, isWaiting }) {
   const { t } = useTranslation();
   return (
     <VStack gap="m" style={styles.place}>

@@ -38,7 +38,7 @@ function useFraming(points, subject) {
  * Shows a map of its MapPin children that keeps `points` in view: see useFraming. Leaflet is
  * fetched once the page shows, and if that fails the page does without a map.
  */
-export default function PickupMap({ points, subject, style, children }) {
+export default function FramedMap({ points, subject, style, children }) {
   const { t } = useTranslation();
   const styles = useStyles();
   const services = useServices();

@@ -1,25 +1,21 @@
-import { markedIfKept } from '@kerbtime/domain/route';
-import { dayInZone } from '@kerbtime/domain/shared';
 import HStack from '@kerbtime/frontend/src/components/ui/HStack';
 import KerbText from '@kerbtime/frontend/src/components/ui/KerbText';
 import VStack from '@kerbtime/frontend/src/components/ui/VStack';
 import { themedStyles } from '@kerbtime/frontend/src/context/LookContext';
-import useFormat from '@kerbtime/frontend/src/hooks/useFormat';
 import { SPACE } from '@kerbtime/frontend/src/theme/theme';
 import PlateSign from './PlateSign';
+import useBoardingTime from './useBoardingTime';
 import useRideText from './useRideText';
 
 const STAGES_WITH_PLATE = ['planned', 'on_way', 'picked_up', 'riding', 'left'];
 const STAGES_WITHOUT_TIME = ['planned', 'riding', 'dropped_off'];
 
-/**
- * Shows the ticket's top: the pickup time and the plate, unless the headline already shows them.
- */
-export default function PickupFacts({ view, now }) {
+/** Shows the ticket's top: the time and the plate, unless the headline already shows them. */
+export default function RideFacts({ view, now }) {
   const rideText = useRideText(view);
   const styles = useStyles();
-  const format = useFormat();
-  const { stage, stop, zone, plate } = view;
+  const { time, day } = useBoardingTime(view, now);
+  const { stage, plate } = view;
   const showsTime = !STAGES_WITHOUT_TIME.includes(stage);
   const showsPlate = plate !== null && STAGES_WITH_PLATE.includes(stage);
   if (!showsTime && !showsPlate) return null;
@@ -32,10 +28,10 @@ export default function PickupFacts({ view, now }) {
             {rideText('time')}
           </KerbText>
           <KerbText kind="figureLarge" style={stage === 'cancelled' && styles.struck}>
-            {markedIfKept(stop, format.time(stop.pickupTime, zone))}
+            {time}
           </KerbText>
           <KerbText kind="detail" tone="quiet">
-            {format.dayFrom(dayInZone(now, zone), dayInZone(stop.pickupTime, zone))}
+            {day}
           </KerbText>
         </VStack>
       )}
