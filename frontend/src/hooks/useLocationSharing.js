@@ -43,7 +43,7 @@ export default function useLocationSharing(leg) {
   useEffect(() => location.watchScreen(setScreenOn), [location]);
 
   const isInView = useIsFocused() && isScreenOn;
-  const isFollowing = isInView && Boolean(leg) && isOpenLeg(leg);
+  const isFollowing = isInView && isOpenLeg(leg);
   const sharedLegId = isFollowing && leg.state === 'in_progress' ? leg.id : null;
 
   useEffect(() => (isFollowing ? location.keepAwake() : undefined), [location, isFollowing]);

@@ -9,8 +9,8 @@ const VIEW_FUNCTIONS = { guest: 'guestView', agency: 'agencyView' };
 const NO_VIEW = { view: null, heardAt: 0, skewMs: 0 };
 
 /**
- * Follows the link in a URL's fragment. Gives its `kind` and `token`, and through `get` and
- * `subscribe` its latest `view` and its `connection`: 'connecting', 'live', 'lost' or 'invalid'.
+ * Follows the link in a URL's fragment. Gives its `kind`, and through `get` and `subscribe`
+ * its latest `view` and its `connection`: 'connecting', 'live', 'lost' or 'invalid'.
  * `showDay` turns an agency's view to a day, or with null to today.
  */
 export function openLink(functions, hash) {
@@ -36,5 +36,5 @@ export function openLink(functions, hash) {
   }
   if (kind) follow({ token, notBefore });
 
-  return { kind, token, get, subscribe, showDay: (date) => follow({ token, date }) };
+  return { kind, get, subscribe, showDay: (date) => follow({ token, date }) };
 }

@@ -48,12 +48,11 @@ function useNightLook() {
 
 /** One of the driver's legs, or null. A leg that has ended stays on show when it leaves My runs. */
 function useShownLeg(legId) {
-  const { driver } = useCurrentUser();
   const listed = useDriverLegs().legs.find(({ id }) => id === legId);
   const [lastListed, setLastListed] = useState(listed);
   if (listed && listed !== lastListed) setLastListed(listed);
 
-  const hadEnded = driver.active && lastListed && !isOpenLeg(lastListed);
+  const hadEnded = lastListed && !isOpenLeg(lastListed);
   return listed ?? (hadEnded ? lastListed : null);
 }
 
