@@ -1,11 +1,11 @@
 import { lineMetres, pointAlong } from '@kerbtime/domain/driving';
 import { nextVisitOf } from '@kerbtime/domain/route';
 import { at } from '@kerbtime/domain/route/__tests__/samples';
-import { MINUTE_MS, refusal } from '@kerbtime/domain/shared';
+import { FULL_DAY_MS, MINUTE_MS, refusal } from '@kerbtime/domain/shared';
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { mapboxTiles } from '../../../../components/map/tiles';
 import { FlatList, StyleSheet } from 'react-native';
 import { fakeGeo, PLACES } from '../../../../../../test/fakes/geo.js';
+import { mapboxTiles } from '../../../../components/map/tiles';
 import { expectText, openMap, pass, press } from './openMap';
 import { ANNA, BABOT, DISPATCHED, guest, JAUME, stopAt, UNDER_WAY } from './samples';
 
@@ -131,11 +131,22 @@ test.each([
   expect(otherApps.open.mock.calls).toEqual([[url]]);
 });
 
-test('a finished leg leads back to each hotel', async () => {
-  const { otherApps } = await openMap({ ...DISPATCHED, state: 'done', finishedAt: at('08:00') });
-  await press('Directions: Hotel Babot');
-  await press('Google Maps');
-  expect(otherApps.open.mock.lastCall[0]).toContain(`destination=${babot.lat},${babot.lng}`);
+describe('a finished leg', () => {
+  const FINISHED = { ...DISPATCHED, state: 'done', finishedAt: at('08:00') };
+
+  test('leads back to each hotel', async () => {
+    const { otherApps } = await openMap(FINISHED);
+    await press('Directions: Hotel Babot');
+    await press('Google Maps');
+    expect(otherApps.open.mock.lastCall[0]).toContain(`destination=${babot.lat},${babot.lng}`);
+  });
+
+  test('is still shown as finished once it has left My runs', async () => {
+    await openMap(FINISHED);
+    jest.setSystemTime(at('08:00') + FULL_DAY_MS);
+    await pass(MINUTE_MS);
+    expectText('Run finished');
+  });
 });
 
 describe('on the road', () => {

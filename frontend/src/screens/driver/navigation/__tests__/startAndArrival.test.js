@@ -1,5 +1,5 @@
 import { haltsOf } from '@kerbtime/domain/route';
-import { at } from '@kerbtime/domain/route/__tests__/samples';
+import { aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
 import { HOUR_MS } from '@kerbtime/domain/shared';
 import { screen } from '@testing-library/react-native';
 import { PLACES } from '../../../../../../test/fakes/geo.js';
@@ -12,6 +12,19 @@ const { caldea, jaume } = PLACES;
 beforeEach(() => jest.useFakeTimers({ now: at('08:09') }));
 
 describe('before Start', () => {
+  // The board reports a leg as not started from 08:00, ten minutes before its first pickup.
+  test.each([
+    ['20 minutes', '07:30', 'Start by 07:50', 0.107],
+    ['5 minutes', '07:30', 'Start by 08:00', 0.0265],
+    ['5 minutes', '08:01', 'Time to start', 0.0265],
+  ])('%s away at %s, the sheet says "%s"', async (_, time, text, degreesNorth) => {
+    jest.setSystemTime(at(time));
+    const stop = aStop({ pickupTime: at('08:10') });
+    const { moveTo } = await openMap(aLeg({ stops: [stop] }));
+    await moveTo({ lat: stop.lat + degreesNorth, lng: stop.lng });
+    expectText(text);
+  });
+
   test('with location denied, Start gives way to Settings', async () => {
     const { otherApps } = await openMap(DISPATCHED, {
       location: fakeLocation({ problem: 'denied' }),
