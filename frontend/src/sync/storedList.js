@@ -1,3 +1,4 @@
+import { callQueue } from '../utils/callQueue.js';
 import { observable } from '../utils/observable.js';
 
 /**
@@ -10,8 +11,8 @@ import { observable } from '../utils/observable.js';
 export function storedList({ store, name, pageSize, maxPages = Infinity }) {
   const prefix = `${name}/`;
   const pages = observable([]);
+  const inOrder = callQueue();
   let isLoaded = false;
-  let lastChange = Promise.resolve();
 
   async function readPages() {
     const numbers = (await store.names())
@@ -28,11 +29,11 @@ export function storedList({ store, name, pageSize, maxPages = Infinity }) {
   }
 
   /** Runs changes one after another, and none before the stored pages are read. */
-  function enqueue(change) {
-    const done = lastChange.then(() => isLoaded || readPages()).then(change);
-    lastChange = done.catch(() => {});
-    return done;
-  }
+  const enqueue = (change) =>
+    inOrder(async () => {
+      if (!isLoaded) await readPages();
+      await change();
+    });
 
   const otherPages = (number) => pages.get().filter((page) => page.number !== number);
 
