@@ -43,8 +43,8 @@ export function watchRecords(db, path, constraints, listener) {
         if (change.type === 'removed') records.delete(change.doc.id);
         else records.set(change.doc.id, recordOf(change.doc));
       }
-      if (!snapshot.metadata.fromCache)
-        listener.next(snapshot.docs.map(({ id }) => records.get(id)));
+      if (snapshot.metadata.fromCache) return;
+      listener.next(snapshot.docs.map(({ id }) => records.get(id)));
     };
   }
   return keepListening(query(collection(db, path), ...constraints), newHandler, listener.error);

@@ -4,7 +4,7 @@ import { ofCompany } from './backend';
 
 const SAVE_TIMEOUT_MS = 45_000;
 
-/** These are enough to reach past a day's returns to its last pickup. */
+/** This many runs are enough to reach past a day's returns to its last pickup. */
 const LATEST_RUNS = 10;
 
 // The rules refuse a document that is not there yet, but allow a query that finds nothing.

@@ -12,7 +12,7 @@ import { serverClock } from './serverClock.js';
 import { storedValue } from './storedValue.js';
 import { legsAsTapped, NO_ANSWERS, withResults } from './tapAnswers.js';
 
-// This many pages hold twelve hours of driving, in under half of Android's 6 MB of AsyncStorage.
+// This many pages hold twelve hours of driving, in under 3 MB.
 const MAX_FIX_PAGES = 150;
 
 export const EMPTY_VIEW = {

@@ -3,6 +3,7 @@ import L from 'leaflet';
 import { useContext, useEffect, useEffectEvent, useState } from 'react';
 import { createPortal } from 'react-dom';
 import { LeafletContext } from './LeafletContext';
+
 const GLIDE_MS = 1000;
 
 const between = (from, to, share) => from + (to - from) * share;

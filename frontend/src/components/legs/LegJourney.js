@@ -7,7 +7,7 @@ import {
   visitsOf,
 } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { themedStyles } from '../../context/LookContext';
 import useFormat from '../../hooks/useFormat';
 import { HStack, KerbText, VStack } from '../ui';
@@ -15,6 +15,7 @@ import useArrivalText from './useArrivalText';
 
 /** One end of a leg card's journey: a place, its planned time, and when it is reached. */
 function LegEnd({ name, time, arrival, isLast }) {
+  const styles = useStyles();
   const aligned = isLast && styles.last;
   return (
     <VStack style={styles.end}>
@@ -68,13 +69,10 @@ export default function LegJourney({ leg, standing }) {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((palette) => ({
   end: { maxWidth: '46%' },
   last: { textAlign: 'right' },
-});
-
-// iOS dashes only a border that goes all round, so all but its top edge is clipped.
-const useStyles = themedStyles((palette) => ({
+  // iOS dashes only a border that goes all round, so all but its top edge is clipped.
   line: { flex: 1, height: 1, marginTop: 11, overflow: 'hidden' },
   dashes: { height: 4, borderWidth: 1, borderStyle: 'dashed', borderColor: palette.outline },
 }));

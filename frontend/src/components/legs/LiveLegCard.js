@@ -41,14 +41,12 @@ function LiveLegCard({ leg, brief, onOpen }) {
   const { today } = useCompany();
   const driverName = useDriver(leg.driverId)?.name ?? t('board.noDriver');
   const standing = useLegStanding(leg);
+  const status = roadStatusOf(standing);
   const stops = stopsToServe(leg);
   const reached = stops.filter(isVisited).length;
 
   return (
-    <KerbCard
-      tone={ROAD_STATUS_TONES[roadStatusOf(standing)]}
-      onPress={onOpen && (() => onOpen(leg.id))}
-    >
+    <KerbCard tone={ROAD_STATUS_TONES[status]} onPress={onOpen && (() => onOpen(leg.id))}>
       <LegCardHeading
         leg={leg}
         tag={<StandingTag leg={leg} standing={standing} />}
@@ -57,7 +55,7 @@ function LiveLegCard({ leg, brief, onOpen }) {
       />
       {!brief && leg.state !== 'cancelled' && <LegJourney leg={leg} standing={standing} />}
       {!brief && <HeadCounts leg={leg} />}
-      {roadStatusOf(standing) === 'stale' && (
+      {status === 'stale' && (
         <StaleNotice leg={leg} position={standing.position} driverName={driverName} />
       )}
       {standing.signal && (

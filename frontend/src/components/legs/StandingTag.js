@@ -18,8 +18,8 @@ export default function StandingTag({ leg, standing }) {
   const isOverdue = useFromPositions(({ now }) => isStartOverdue(leg, now));
   if (isOverdue) return <StateTag tone="bad" icon="alarm" label={t('board.notStarted')} />;
   const status = roadStatusOf(standing);
-  if (STATUS_LOOKS[status])
-    return <StateTag {...STATUS_LOOKS[status]} label={t(`board.road.${status}`)} />;
+  const look = STATUS_LOOKS[status];
+  if (look) return <StateTag {...look} label={t(`board.road.${status}`)} />;
   if (standing.lateMin === null) return <RunStateTag state={leg.state} />;
   return <StateTag {...punctuality(standing.lateMin)} />;
 }

@@ -9,8 +9,9 @@ export default function useArrivalText(leg, { etas, etaSource } = {}) {
 
   return function arrivalText({ id, arrivedAt }) {
     // A vehicle that is coming back to a stop has an ETA for it again.
-    if (arrivedAt && !etas?.[id])
+    if (arrivedAt && !etas?.[id]) {
       return t('board.arrived', { time: format.runTime(arrivedAt, leg) });
+    }
     if (leg.finishedAt && id === visitsOf(leg).at(-1).id) {
       return t('board.finished', { time: format.runTime(leg.finishedAt, leg) });
     }

@@ -32,18 +32,19 @@ function watchCachedUser({ auth, storage }, onUser) {
   };
 }
 
-/** Why a session was ended from elsewhere. A deleted account's data is removed from the phone. */
-async function explainEnd({ auth, storage }, uid) {
-  const exists = await auth.accountExists(uid).catch(() => true);
-  if (exists) return 'sessionEnded';
-  return (await succeeds(userStore(storage, uid).clear())) ? 'accountDeleted' : 'dataLeft';
-}
-
 const succeeds = (promise) =>
   promise.then(
     () => true,
     () => false,
   );
+
+/** Why a session was ended from elsewhere. A deleted account's data is removed from the phone. */
+async function explainEnd({ auth, storage }, uid) {
+  const exists = await auth.accountExists(uid).catch(() => true);
+  if (exists) return 'sessionEnded';
+  const isCleared = await succeeds(userStore(storage, uid).clear());
+  return isCleared ? 'accountDeleted' : 'dataLeft';
+}
 
 /** Follows who is signed in, and keeps the notices that outlast a sign-in or sign-out. */
 export default function SignInProvider({ children }) {

@@ -3,7 +3,7 @@ import { Platform, View } from 'react-native';
 import { Marker } from 'react-native-maps';
 import PinFace from '../../components/map/PinFace';
 import { usePalette } from '../../context/LookContext';
-import { coordinateOf, pointOf } from './cameras';
+import { coordinateOf, pointOfCoordinate } from './cameras';
 import { MapHeadingContext } from './MapHeadingContext';
 
 const CENTRE = { x: 0.5, y: 0.5 };
@@ -35,7 +35,7 @@ export default function NativePin({ lat, lng, title, heading = null, onPress, on
       zIndex={face.kind === 'vehicle' ? 2 : 1}
       accessibilityLabel={title}
       draggable={Boolean(onMove)}
-      onDragEnd={({ nativeEvent }) => onMove(pointOf(nativeEvent.coordinate))}
+      onDragEnd={({ nativeEvent }) => onMove(pointOfCoordinate(nativeEvent.coordinate))}
       onPress={onPress}
     >
       {/* A marker takes the size of its first native child, so that must not be flattened away. */}

@@ -3,7 +3,7 @@ import { useRef, useState } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 import MapView, { UrlTile } from 'react-native-maps';
 import { usePalette } from '../../context/LookContext';
-import { pointOf, regionAround } from './cameras';
+import { pointOfCoordinate, regionAround } from './cameras';
 import { MapHeadingContext } from './MapHeadingContext';
 import useNativeCamera from './useNativeCamera';
 
@@ -31,7 +31,7 @@ function SteeredMap({
   const mapType = tileUrl && Platform.OS === 'android' ? 'none' : 'standard';
 
   function press({ nativeEvent: { action, coordinate } }) {
-    if (action !== 'marker-press') onPress?.(pointOf(coordinate));
+    if (action !== 'marker-press') onPress?.(pointOfCoordinate(coordinate));
   }
 
   return (

@@ -6,7 +6,7 @@ const LOOK_AHEAD_DEGREES = 0.0005;
 
 export const coordinateOf = ({ lat, lng }) => ({ latitude: lat, longitude: lng });
 
-export const pointOf = ({ latitude, longitude }) => ({ lat: latitude, lng: longitude });
+export const pointOfCoordinate = ({ latitude, longitude }) => ({ lat: latitude, lng: longitude });
 
 function upTheRoad({ lat, lng }, heading) {
   const [bearing, latitude] = [heading, lat].map((degrees) => (degrees * Math.PI) / 180);

@@ -18,18 +18,14 @@ function NewPasswordSheet({ onClose }) {
   const [lang] = useAppLanguage();
   const toast = useToast();
 
-  async function send() {
-    await auth.mailPasswordReset({ email, lang });
-    toast(t('account.checkMail'));
-  }
-
   return (
     <ConfirmSheet
       tone="info"
       title={t('account.newPassword.title')}
       text={t('account.newPassword.text', { email })}
       confirmLabel={t('account.sendLink')}
-      onConfirm={send}
+      onConfirm={() => auth.mailPasswordReset({ email, lang })}
+      onDone={() => toast(t('account.checkMail'))}
       onClose={onClose}
     />
   );

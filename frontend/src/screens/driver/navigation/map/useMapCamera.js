@@ -5,16 +5,17 @@ import { useState } from 'react';
  * the overview. `fitKey` changes when the overview is to be drawn afresh.
  */
 export default function useMapCamera(leg, fix) {
-  const [leftInState, setLeftInState] = useState(null);
+  // This is the leg's state when the driver last moved the map, so that Start overrules a pan.
+  const [pannedInState, setPannedInState] = useState(null);
   const [overviews, setOverviews] = useState(0);
   const canFollow = leg.state === 'in_progress' && fix !== null;
-  const stopFollowing = () => setLeftInState(leg.state);
+  const stopFollowing = () => setPannedInState(leg.state);
 
   return {
     canFollow,
-    isFollowing: canFollow && leftInState !== leg.state,
+    isFollowing: canFollow && pannedInState !== leg.state,
     fitKey: [overviews, leg.state, leg.version, fix !== null].join(),
-    follow: () => setLeftInState(null),
+    follow: () => setPannedInState(null),
     stopFollowing,
     showOverview() {
       stopFollowing();
