@@ -1,21 +1,9 @@
 import { encodeLine } from '@kerbtime/domain/driving';
 import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
-import { act, render } from '@testing-library/react-native';
+import { act } from '@testing-library/react-native';
 import { View } from 'react-native';
-import { fakeStorage } from '../../../../../../test/flows/support/parts/storage.js';
-import CompanyProvider from '../../../../components/providers/CompanyProvider';
-import LegsAndAlertsProvider from '../../../../components/providers/LegsAndAlertsProvider';
-import PositionsProvider from '../../../../components/providers/PositionsProvider';
-import { useCompany } from '../../../../context/CompanyContext';
-import { CurrentUserContext } from '../../../../context/CurrentUserContext';
-import { LookProvider } from '../../../../context/LookContext';
-import { ServicesContext } from '../../../../context/ServicesContext';
-import { ToastProvider } from '../../../../context/ToastContext';
-import { TranslationProvider } from '../../../../context/TranslationContext';
-import RouteStack from '../../../../navigation/RouteStack';
-import { TYPEFACES } from '../../../../theme/theme';
 import { observable } from '../../../../utils/observable';
-import { userStore } from '../../../../utils/userStore';
+import { always, openOffice, watching } from '../../__tests__/openOffice';
 import legRoutes from '../../leg';
 import BoardScreen from '../BoardScreen';
 import boardRoutes from '../index';
@@ -53,28 +41,6 @@ const positionOf = (id, lat = 42.58) => ({
   reportedAt: Date.now(),
 });
 
-/** A service's watcher of an observable. */
-const watching =
-  (source) =>
-  (...args) => {
-    const { next } = args.at(-1);
-    next(source.get());
-    return source.subscribe(next);
-  };
-
-const always = (data) => watching(observable(data));
-
-function LoadedBoard() {
-  if (!useCompany().company) return null;
-  return (
-    <PositionsProvider>
-      <LegsAndAlertsProvider>
-        <RouteStack routes={{ Board: BoardScreen, ...boardRoutes, ...legRoutes }} />
-      </LegsAndAlertsProvider>
-    </PositionsProvider>
-  );
-}
-
 /** The board and a leg's screens, with no server. `sendFix(legId, lat)` moves a vehicle. */
 export async function openBoard({
   legs,
@@ -87,20 +53,11 @@ export async function openBoard({
   const Pin = jest.fn(({ kind, title, onPress }) => (
     <View testID={kind} aria-label={title} onPress={onPress} />
   ));
-  const services = {
-    locales: ['en-GB'],
-    settings: {},
-    storage: { getItem: async () => null },
+  const boardServices = {
     map: hasMap ? { Surface: View, Pin, Path } : null,
     newId: () => 'tap',
     documents: { print: jest.fn(), sharePdf: jest.fn() },
     otherApps: { open: jest.fn().mockResolvedValue() },
-    connection: observable(true),
-    company: {
-      watch: always({ id: 'company', name: 'Valira Tours', timezone: 'Europe/Andorra' }),
-      watchList: (name, ...args) => always(name === 'drivers' ? drivers : [])(...args),
-      readClock: async () => ({ now: Date.now(), utcOffsetMin: 60 }),
-    },
     board: {
       watchCurrentLegs: always(legs),
       watchLegsOfRun: always(legs),
@@ -115,21 +72,11 @@ export async function openBoard({
       watchPositions: watching(positions),
     },
   };
-  await render(
-    <ServicesContext value={services}>
-      <LookProvider IconSet={View} typefaces={TYPEFACES}>
-        <TranslationProvider>
-          <CurrentUserContext value={{ store: userStore(fakeStorage(), 'dispatcher') }}>
-            <CompanyProvider companyId="company">
-              <ToastProvider>
-                <LoadedBoard />
-              </ToastProvider>
-            </CompanyProvider>
-          </CurrentUserContext>
-        </TranslationProvider>
-      </LookProvider>
-    </ServicesContext>,
-  );
+  const services = await openOffice({
+    routes: { Board: BoardScreen, ...boardRoutes, ...legRoutes },
+    lists: { drivers },
+    services: boardServices,
+  });
 
   function sendFix(plate, lat) {
     const moved = positions.get().map((old) => (old.id === plate ? positionOf(plate, lat) : old));
