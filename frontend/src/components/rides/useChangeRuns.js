@@ -13,6 +13,8 @@ export default function useChangeRuns() {
   const draftedPlan = ({ id }) => draftOf(id).get().plan;
 
   return async (plans, editsFor) => {
+    // A draft that no screen shows may hold an older plan, or none.
+    for (const plan of plans.filter(isEdited)) draftOf(plan.id).rebase(plan);
     const untouched = plans.filter((plan) => !isEdited(plan));
     for (const plan of plans) {
       const seen = draftedPlan(plan) ?? plan;

@@ -1,5 +1,6 @@
-import { changesOfDay, isSplit, reviewPlan } from '@kerbtime/domain/plan';
+import { changesOfDay, driverlessLegs, isSplit, reviewPlan } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
+import { partition } from 'es-toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import FindingList from '../../../components/plans/FindingList';
@@ -9,6 +10,7 @@ import {
   FailureNotice,
   HStack,
   KerbButton,
+  LiveContent,
   NoticeBox,
   PageFrame,
 } from '../../../components/ui';
@@ -16,6 +18,7 @@ import { useCompany } from '../../../context/CompanyContext';
 import { useDraftStore } from '../../../context/DraftContext';
 import { useToast } from '../../../context/ToastContext';
 import useAction from '../../../hooks/useAction';
+import useDraft from '../../../hooks/useDraft';
 import useDrafts from '../../../hooks/useDrafts';
 import useFormat from '../../../hooks/useFormat';
 import DayRunCard from './DayRunCard';
@@ -53,25 +56,22 @@ function DraftCard({ draft: { plan, saved }, date, error }) {
   );
 }
 
-/** Dispatch all: saves every draft of a day. One that fails stays here, with the reason. */
-export default function DispatchDayScreen({ navigation, route }) {
-  const { date } = route.params;
+/** Lists a day's `drafts` and saves them. One that fails stays here, with the reason. */
+function DayDraftsPage({ date, drafts, ...frame }) {
   const { t } = useTranslation();
-  const format = useFormat();
+  const navigation = useNavigation();
   const toast = useToast();
-  const { today } = useCompany();
+  const { vehicles, drivers } = useCompany();
   const { draftOf } = useDraftStore();
-  const { drafts: summaries, saveDrafts } = useDrafts();
+  const { saveDrafts } = useDrafts();
   const [failed, setFailed] = useState([]);
-  const drafts = changesOfDay(
-    summaries.map(({ id }) => draftOf(id).get()),
-    date,
-  );
   const plans = drafts.map(({ plan }) => plan);
   // A failure is shown until its draft has been edited.
   const errorOf = (draft) => failed.find(({ steps }) => steps === draft.steps)?.error;
   const failedCount = drafts.filter(errorOf).length;
   const goOn = () => navigation.replace('TellEveryone', { date });
+  const reachesDrivers = (plan) =>
+    isSplit(plan) && driverlessLegs(plan, { vehicles, drivers }).length === 0;
 
   const dispatchAll = useAction(async () => {
     setFailed([]);
@@ -80,7 +80,7 @@ export default function DispatchDayScreen({ navigation, route }) {
       outcome.failed.map(({ plan, error }) => ({ steps: draftOf(plan.id).get().steps, error })),
     );
     if (outcome.failed.length === 0) {
-      toast(t('dispatch.done'));
+      toast(t(plans.every(reachesDrivers) ? 'dispatch.done' : 'replan.saved'));
       if (navigation.isFocused()) goOn();
     } else if (!navigation.isFocused()) {
       toast(t('day.failed', { count: outcome.failed.length }));
@@ -114,7 +114,7 @@ export default function DispatchDayScreen({ navigation, route }) {
   );
 
   return (
-    <PageFrame title={t('day.dispatch')} subtitle={format.dayFrom(today, date)} footer={footer}>
+    <PageFrame {...frame} footer={footer}>
       <CardList
         data={drafts}
         keyExtractor={({ plan }) => plan.id}
@@ -127,4 +127,29 @@ export default function DispatchDayScreen({ navigation, route }) {
       />
     </PageFrame>
   );
+}
+
+/** Loads the run of a draft that the phone kept without its plan, as release 1.0.0 did. */
+function LoadingPage({ runId, ...frame }) {
+  return (
+    <PageFrame {...frame}>
+      <LiveContent live={useDraft(runId)}>{() => null}</LiveContent>
+    </PageFrame>
+  );
+}
+
+/** Dispatch all: saves every draft of a day. */
+export default function DispatchDayScreen({ route }) {
+  const { date } = route.params;
+  const { t } = useTranslation();
+  const format = useFormat();
+  const { today } = useCompany();
+  const { draftOf } = useDraftStore();
+  const viewOf = ({ id }) => draftOf(id).get();
+  const [loaded, unloaded] = partition(useDrafts().drafts, (summary) => viewOf(summary).plan);
+  const frame = { title: t('day.dispatch'), subtitle: format.dayFrom(today, date) };
+
+  const awaited = unloaded.find((summary) => summary.date === date);
+  if (awaited) return <LoadingPage key={awaited.id} {...frame} runId={awaited.id} />;
+  return <DayDraftsPage {...frame} date={date} drafts={changesOfDay(loaded.map(viewOf), date)} />;
 }
