@@ -32,7 +32,8 @@ async function bringUpToDate(draft, { reason, params }) {
   }
 }
 
-async function saveTogether(drafts, context) {
+/** Saves some drafts in one commit, or throws. See `saveDrafts` for the `context`. */
+export async function saveTogether(drafts, context) {
   try {
     await saveAsTheyAre(drafts, context);
   } catch (failure) {
@@ -72,13 +73,13 @@ export async function saveDrafts(drafts, context) {
   return { savedIds, failed };
 }
 
-/** Saves the `{ plan, edits }` of some runs in one commit, apart from any drafts that they have. */
-export function saveEditsTogether(changes, { services, companyId, company }) {
+/** Drafts of the `{ plan, edits }` of some runs, apart from any that the phone keeps of them. */
+export function separateDrafts(changes, { services, companyId }) {
   const drafts = changes.map(({ plan, edits }) => {
     const draft = createDraft({ services, companyId, runId: plan.id });
     const [refused] = draft.editFrom(plan, edits);
     if (refused) throw refusal(refused.reason, refused.params);
     return draft;
   });
-  return saveTogether(drafts.filter(hasEdits), { runs: services.runs, company });
+  return drafts.filter(hasEdits);
 }

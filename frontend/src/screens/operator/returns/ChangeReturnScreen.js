@@ -6,18 +6,18 @@ import {
   meetsInThePast,
   otherReturns,
   planTotals,
-  returnMove,
 } from '@kerbtime/domain/plan';
 import { findGuest } from '@kerbtime/domain/route';
 import { dotted, refusal } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { sortBy } from 'es-toolkit';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   FailureNotice,
   Glyph,
   KerbButton,
+  LeaveGuard,
   LinkRow,
   LiveContent,
   MomentField,
@@ -27,36 +27,10 @@ import {
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
-import { useToast } from '../../../context/ToastContext';
-import { saveEditsTogether } from '../../../drafts/saveDrafts';
-import useAction from '../../../hooks/useAction';
 import useAnswer from '../../../hooks/useAnswer';
 import useFormat from '../../../hooks/useFormat';
 import useNewId from '../../../hooks/useNewId';
-
-/** Moves a ride to a return that is given as its `plan` and the `edits` that make it, if it is new. */
-function useMove(ride) {
-  const { t } = useTranslation();
-  const navigation = useNavigation();
-  const toast = useToast();
-  const services = useServices();
-  const { company, vehicles, drivers, now } = useCompany();
-
-  return useAction(async ({ plan, edits }) => {
-    const other = applyEdits(plan, edits);
-    const [leaving, joining] = returnMove(ride, other, vehicles);
-    const changes = [leaving, { plan, edits: [...edits, ...joining.edits] }];
-    await saveEditsTogether(changes, {
-      services,
-      companyId: company.id,
-      company: { vehicles, drivers, now: now() },
-    });
-    toast(t('replan.saved'));
-    if (!navigation.isFocused()) return;
-    if (isSplit(other)) navigation.goBack();
-    else navigation.replace('Dispatch', { runId: other.id });
-  });
-}
+import useReturnMove from './useReturnMove';
 
 function ReturnRow({ plan, guest, isChosen, onPress }) {
   const { t } = useTranslation();
@@ -79,14 +53,23 @@ function ReturnRow({ plan, guest, isChosen, onPress }) {
 function ReturnChoice({ ride, plans }) {
   const { t } = useTranslation();
   const format = useFormat();
+  const navigation = useNavigation();
   const { now } = useCompany();
   const id = useNewId();
-  const move = useMove(ride);
+  const move = useReturnMove(ride);
   const [choice, setChoice] = useState(null);
   const pickup = plans.find((plan) => plan.id === ride.plan.returnOf);
   const others = otherReturns(ride, plans);
   const made = choice?.plan.id === id ? applyEdits(choice.plan, choice.edits) : null;
   const hasPassed = made !== null && meetsInThePast(made, pickup, now());
+  const choose = (chosen) => !move.busy && setChoice(chosen);
+
+  // Leaving waits for the render that turns LeaveGuard off.
+  useEffect(() => {
+    if (!move.done) return;
+    if (isSplit(choice.plan)) navigation.goBack();
+    else navigation.replace('Dispatch', { runId: choice.plan.id });
+  }, [move.done, choice, navigation]);
 
   const present = t('returns.returnAt', { time: format.clock(ride.plan.meetingTime) });
   const footer = (
@@ -114,7 +97,7 @@ function ReturnChoice({ ride, plans }) {
               plan={plan}
               guest={ride.guest}
               isChosen={choice?.plan === plan}
-              onPress={() => setChoice({ plan, edits: [] })}
+              onPress={() => choose({ plan, edits: [] })}
             />
           ))}
         </RowGroup>
@@ -122,12 +105,13 @@ function ReturnChoice({ ride, plans }) {
       <MomentField
         mode="time"
         label={t('returns.change.newAt')}
-        error={hasPassed ? 'plans.meetingPassed' : undefined}
+        error={hasPassed ? 'returns.timePassed' : undefined}
         value={made?.meetingTime ?? null}
         onChange={(meetingTime) =>
-          setChoice(emptyReturn(pickup, { id, meetingTime, meeting: ride.plan.meeting }))
+          choose(emptyReturn(pickup, { id, meetingTime, meeting: ride.plan.meeting }))
         }
       />
+      <LeaveGuard busy={move.busy} />
     </ScrollPage>
   );
 }

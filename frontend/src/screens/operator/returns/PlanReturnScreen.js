@@ -68,7 +68,7 @@ export default function PlanReturnScreen({ navigation, draft: { plan: pickup } }
         startsOpen={!pickup.staysUntil}
         label={t('planner.details.meetingTime_dropoff')}
         hint={date && format.dayFrom(today, date)}
-        error={hasPassed ? 'plans.meetingPassed' : undefined}
+        error={hasPassed ? 'returns.timePassed' : undefined}
         value={meetingTime}
         onChange={setMeetingTime}
       />
