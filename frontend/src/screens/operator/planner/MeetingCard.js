@@ -1,3 +1,4 @@
+import { boardsAtStops } from '@kerbtime/domain/route';
 import { baseLanguage, dotted, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import UnsavedTag from '../../../components/plans/UnsavedTag';
@@ -28,7 +29,7 @@ export default function MeetingCard({ plan, isEdited, onPress }) {
         <VStack grow>
           <KerbText kind="strong">{plan.meeting?.name ?? t('planner.details.missing')}</KerbText>
           {Boolean(plan.meeting?.note) && <KerbText kind="detail">{plan.meeting.note}</KerbText>}
-          {Boolean(plan.staysUntil) && (
+          {plan.staysUntil && boardsAtStops(plan) && (
             <KerbText kind="detail">
               {t('planner.details.stay', { time: format.clock(plan.staysUntil) })}
             </KerbText>

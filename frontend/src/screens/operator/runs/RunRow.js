@@ -7,7 +7,7 @@ import UnsavedTag from '../../../components/plans/UnsavedTag';
 import RunHeading from '../../../components/runs/RunHeading';
 import RunStateTag from '../../../components/runs/RunStateTag';
 import useTotalsText from '../../../components/stops/useTotalsText';
-import { HStack, KerbCard, KerbText, StateTag } from '../../../components/ui';
+import { HStack, KerbCard, KerbText, StateTag, VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useDraftStore } from '../../../context/DraftContext';
 import useFormat from '../../../hooks/useFormat';
@@ -16,15 +16,30 @@ import { SPACE } from '../../../theme/theme';
 // A smaller run opens soon enough without being read twice.
 const PRELOAD_FROM_PEOPLE = 150;
 
-/** A run's state. For one that is dispatched, that is how many of its bookings have been told. */
-function RunStatus({ run, legs }) {
+/**
+ * Says that a run has unsaved changes, or else how many of its bookings have been told. Its state
+ * shows where there is neither to say, and always once it is cancelled.
+ */
+function RunStatus({ run: { state, isEdited }, legs }) {
   const { t } = useTranslation();
   const { told, changed, untold } = toldCounts(legs, useCompany().now());
   const total = told + changed + untold;
-  if (run.isEdited && run.state !== 'draft') return <UnsavedTag />;
-  if (told < total) return <StateTag tone="warn" label={t('tell.progress', { told, total })} />;
-  if (run.state !== 'dispatched' || total === 0) return <RunStateTag state={run.state} />;
-  return <StateTag tone="good" label={t('tell.progress', { told, total })} />;
+  const isUnsaved = isEdited && state !== 'draft';
+  const showsTold = !isUnsaved && (told < total || (state === 'dispatched' && total > 0));
+  const showsState = state === 'cancelled' || !(isUnsaved || showsTold);
+
+  return (
+    <VStack gap="xs" align="flex-end">
+      {showsState && <RunStateTag state={state} />}
+      {isUnsaved && <UnsavedTag />}
+      {showsTold && (
+        <StateTag
+          tone={told < total ? 'warn' : 'good'}
+          label={t('tell.progress', { told, total })}
+        />
+      )}
+    </VStack>
+  );
 }
 
 /** A run in two lines. Once it has `legs`, the second has their plates and drivers. */

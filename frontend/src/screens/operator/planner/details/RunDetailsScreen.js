@@ -55,8 +55,12 @@ export default function RunDetailsScreen({ draft }) {
   useLeaveWhen(isSubmitSuccessful);
 
   const apply = (details) => edit({ type: 'setDetails', details });
-  const context = useWatch({ control, name: 'direction' });
-  const field = (name) => ({ control, name, label: t(`planner.details.${name}`, { context }) });
+  const direction = useWatch({ control, name: 'direction' });
+  const field = (name) => ({
+    control,
+    name,
+    label: t(`planner.details.${name}`, { context: direction }),
+  });
   const directions = DIRECTIONS.map((value) => ({
     value,
     label: t(`plans.directions.${value}`),
@@ -75,7 +79,7 @@ export default function RunDetailsScreen({ draft }) {
       <BoundField as={MomentField} mode="time" {...field('meetingTime')} />
       <BoundField as={MomentField} mode="date" {...field('date')} />
       <BoundInput placeholder={t('planner.details.nameExample')} {...field('name')} />
-      {boardsAtStops(plan) && (
+      {boardsAtStops({ direction }) && (
         <BoundField
           as={MomentField}
           mode="time"

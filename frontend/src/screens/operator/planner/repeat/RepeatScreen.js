@@ -60,7 +60,7 @@ function FailedPage({ failed, onDone }) {
 }
 
 /** Copies a run to several days, if wanted with its guests, crews and returns. */
-export default function RepeatScreen({ navigation, draft: { plan, dirty } }) {
+export default function RepeatScreen({ navigation, draft: { plan, saved, dirty } }) {
   const { t } = useTranslation();
   const { company, today } = useCompany();
   const [dates, setDates] = useState([]);
@@ -74,6 +74,7 @@ export default function RepeatScreen({ navigation, draft: { plan, dirty } }) {
     value: wanted[name],
     onChange: (value) => setWanted({ ...wanted, [name]: value }),
   });
+  const isUnsaved = dirty || !saved;
   const whenSaved = wanted.withCrews ? 'planner.repeat.dispatches' : 'planner.repeat.saves';
   const footer = (
     <>
@@ -97,8 +98,8 @@ export default function RepeatScreen({ navigation, draft: { plan, dirty } }) {
       {dates.length > 0 && !repeat.busy && <TakenDaysNotice plan={plan} dates={dates} />}
       <SwitchField
         label={t('planner.repeat.guests')}
-        hint={t(dirty ? 'planner.repeat.saveFirst' : 'planner.repeat.guestsHint')}
-        disabled={dirty}
+        hint={t(isUnsaved ? 'planner.repeat.saveFirst' : 'planner.repeat.guestsHint')}
+        disabled={isUnsaved}
         {...choice('withGuests')}
       />
       {isSplit(plan) && <SwitchField label={t('returns.sameCrews')} {...choice('withCrews')} />}
