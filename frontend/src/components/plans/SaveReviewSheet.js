@@ -212,6 +212,7 @@ export default function SaveReviewSheet({ flow, title, tone, children }) {
           <SaveReviewButtons flow={flow} tone={tone} />
         </>
       }
+      busy={flow.busy}
       onClose={flow.close}
     >
       {hasConflicts ? <ConflictChoices flow={flow} /> : <Findings flow={flow}>{children}</Findings>}

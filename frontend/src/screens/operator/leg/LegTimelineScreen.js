@@ -21,7 +21,6 @@ import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
 import { SPACE } from '../../../theme/theme';
 import { allLive } from '../../../utils/allLive';
-import useLegEvents from './useLegEvents';
 
 /** Who did what and when. `members` are the company's operators. */
 function TimelineEvent({ event, leg, members, last }) {
@@ -37,7 +36,7 @@ function TimelineEvent({ event, leg, members, last }) {
   const isRefused = event.outcome === 'refused';
   const subject = dotted(
     guest?.name ?? stop?.hotelName,
-    event.stopId === MEETING_ID && leg?.meeting.name,
+    event.stopId === MEETING_ID && leg.meeting.name,
     boarded && t('common.people', { count: boarded }),
   );
 
@@ -68,11 +67,12 @@ export default function LegTimelineScreen({ route }) {
   const services = useServices();
   const { company } = useCompany();
   const live = allLive({
-    events: useLegEvents(legId),
+    events: useLive(services.board.watchEvents, company.id, legId),
     legs: useLive(services.board.watchLegsOfRun, company.id, runId),
     members: useLive(services.company.watchList, 'operatorMembers', company.id),
   });
   const leg = live.data?.legs.find(({ id }) => id === legId);
+  const timeline = live.data && legTimeline(live.data.events, live.data.legs);
 
   return (
     <PageFrame
@@ -80,16 +80,16 @@ export default function LegTimelineScreen({ route }) {
       subtitle={leg && dotted(leg.vehicle.plate, format.day(leg.date))}
     >
       <LiveContent live={live}>
-        {({ events, legs, members }) => (
+        {({ members }) => (
           <FlatList
-            data={legTimeline(events, legs)}
+            data={timeline}
             contentContainerStyle={styles.list}
             renderItem={({ item, index }) => (
               <TimelineEvent
                 event={item}
                 leg={leg}
                 members={members}
-                last={index === events.length - 1}
+                last={index === timeline.length - 1}
               />
             )}
             ListEmptyComponent={<BlankSlate icon="time-outline" title={t('legs.timeline.empty')} />}
