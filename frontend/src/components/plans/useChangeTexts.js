@@ -1,9 +1,7 @@
-import { coordinatesText } from '@kerbtime/domain/company';
 import { guestsAt } from '@kerbtime/domain/route';
-import { dotted, indexById, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
+import { dotted, indexById } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import { useCompany } from '../../context/CompanyContext';
-import useFormat from '../../hooks/useFormat';
+import useValueText from './useValueText';
 
 /** The fields that describe a whole subject, by its kind. */
 const OUTLINES = {
@@ -11,39 +9,6 @@ const OUTLINES = {
   stop: ['legId', 'pin', 'note'],
   leg: ['driverId'],
 };
-
-const byId = (items, id) => items.find((item) => item.id === id);
-
-/** Gives a function that puts a field's value in words. Ids are looked up in the `plans`. */
-function useValueText(plans) {
-  const { t } = useTranslation();
-  const format = useFormat();
-  const { vehicles, drivers, agencies } = useCompany();
-  const stops = plans.flatMap((plan) => plan.stops);
-  const legs = plans.flatMap((plan) => plan.legs);
-  const hotelOf = (stopId) => byId(stops, stopId)?.hotelName;
-  const plateOf = (vehicleId) => byId(vehicles, vehicleId)?.plate;
-
-  const wordings = {
-    direction: (direction) => t(`plans.directions.${direction}`),
-    date: format.day,
-    meetingTime: format.clock,
-    promisedTime: format.clock,
-    meeting: ({ name, address, note }) => dotted(name, address, note),
-    lang: (lang) => LANGUAGE_LABELS[lang] ?? lang,
-    partySize: (count) => t('common.people', { count }),
-    cancelled: (cancelled) => t(cancelled ? 'common.status.cancelled' : 'plans.changes.booked'),
-    point: coordinatesText,
-    pin: ({ time }) => time && format.clock(time),
-    order: (stopIds) => stopIds.map(hotelOf).join(', '),
-    stopId: hotelOf,
-    legId: (id) => plateOf(byId(legs, id)?.vehicleId),
-    vehicleId: plateOf,
-    driverId: (id) => byId(drivers, id)?.name,
-    agencyId: (id) => byId(agencies, id)?.name,
-  };
-  return (field, value) => (value === null ? null : (wordings[field] ?? String)(value));
-}
 
 /** Puts the changes of a review in words: see domain/plan/drafts/changes.js. */
 export default function useChangeTexts({ saved, plan, base }) {

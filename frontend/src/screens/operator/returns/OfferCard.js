@@ -1,18 +1,14 @@
 import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
+import useValueText from '../../../components/plans/useValueText';
 import { HStack, KerbCard, KerbText, QuickButton, VStack } from '../../../components/ui';
-import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 
-function useOfferText({ change: { field }, from, to }) {
+function useOfferText({ change: { field }, from, to, target }) {
   const { t } = useTranslation();
-  const { agencies } = useCompany();
-
-  function valueOf({ stop, guest }) {
-    if (field === 'hotel') return stop.hotelName;
-    if (field === 'agencyId') return agencies.find(({ id }) => id === guest.agencyId)?.name;
-    return guest[field];
-  }
+  const valueText = useValueText([target]);
+  const valueOf = ({ stop, guest }) =>
+    field === 'hotel' ? stop.hotelName : valueText(field, guest[field]);
 
   if (field === 'booked') {
     const [words, { stop, guest }] = from?.isBooked ? ['add', from] : ['cancel', to];
@@ -22,7 +18,7 @@ function useOfferText({ change: { field }, from, to }) {
       stop.hotelName,
     );
   }
-  const [was, is] = [to, from].map((ride) => valueOf(ride) ?? '–');
+  const [was, is] = [to, from].map((ride) => valueOf(ride) ?? t('plans.changes.none'));
   const label = t(field === 'hotel' ? 'legs.columns.hotel' : `plans.fields.${field}`);
   return dotted(label, t('plans.review.fromTo', { from: was, to: is }));
 }

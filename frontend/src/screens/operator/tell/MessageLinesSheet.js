@@ -8,11 +8,13 @@ import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { BoundInput, FormSheet, KerbText } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
+import useFormat from '../../../hooks/useFormat';
 import useSubmit from '../../../hooks/useSubmit';
 
 /** Edits the free line that each run's messages carry. */
 export default function MessageLinesSheet({ plans: currentPlans, onClose }) {
   const { t } = useTranslation();
+  const format = useFormat();
   const { messages } = useServices();
   const [plans] = useState(currentPlans);
   const form = useForm({
@@ -37,7 +39,7 @@ export default function MessageLinesSheet({ plans: currentPlans, onClose }) {
           multiline
           control={form.control}
           name={`lines.${index}`}
-          label={dotted(plan.meetingTime, runTitle(plan))}
+          label={dotted(format.clock(plan.meetingTime), runTitle(plan))}
           placeholder={t('tell.line.example')}
         />
       ))}
