@@ -86,7 +86,7 @@ function UntimedStops({ flow, problems }) {
       />
       {isPicking && (
         <MomentPicker
-          title={t('planner.time.title')}
+          title={t('planner.time.title', { context: plan.direction })}
           mode="time"
           value={clockBeside(plan, stop)}
           onPick={(time) => flow.amend([{ type: 'pinStop', stopId, time }])}

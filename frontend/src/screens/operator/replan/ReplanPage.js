@@ -40,7 +40,7 @@ function ChangeDescription({ plan, summary, guestId }) {
           </HStack>
         </KerbCard>
       )}
-      {idleVehicle && <NoticeBox text={t('replan.legLeftIdle', { plate: idleVehicle.plate })} />}
+      {idleVehicle && <NoticeBox text={t('plans.errors.legIdle', { plate: idleVehicle.plate })} />}
     </>
   );
 }
