@@ -1,14 +1,9 @@
-import { LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAppLanguage } from '../../context/TranslationContext';
+import LanguageField from '../guests/LanguageField';
 import { BoundField, BoundInput, PickerField } from '../ui';
 import { zoneOptions } from './zoneOptions';
-
-const LANGUAGE_CHOICES = Object.entries(LANGUAGE_LABELS).map(([value, label]) => ({
-  value,
-  label,
-}));
 
 /** The fields that Company setup and the settings share. */
 export default function CompanyFields({ control }) {
@@ -32,12 +27,11 @@ export default function CompanyFields({ control }) {
         options={zones}
       />
       <BoundField
-        as={PickerField}
+        as={LanguageField}
         control={control}
         name="defaultLang"
         label={t('team.fields.defaultLang')}
         hint={t('team.fields.defaultLangHint')}
-        options={LANGUAGE_CHOICES}
       />
       <BoundInput
         control={control}

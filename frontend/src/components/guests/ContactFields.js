@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { BoundInput } from '../ui';
 
-/** A form's optional `phone` and `email`, to which messages about pickups go. */
+/** A form's optional `phone` and `email`, to which messages go. */
 export default function ContactFields({ control, hint }) {
   const { t } = useTranslation();
   return (

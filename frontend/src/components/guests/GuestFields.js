@@ -2,8 +2,8 @@ import { LIMITS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import { BoundField, BoundInput, CountField, PickerField } from '../ui';
-import ContactFields from './ContactFields';
-import LanguageField from './LanguageField';
+import GuestContactFields from './GuestContactFields';
+import GuestNameField from './GuestNameField';
 
 /** The fields of a `useGuestForm` form. */
 export default function GuestFields({ control, autoFocus }) {
@@ -14,14 +14,7 @@ export default function GuestFields({ control, autoFocus }) {
 
   return (
     <>
-      <BoundInput
-        control={control}
-        name="name"
-        label={t('planner.guest.name')}
-        autoFocus={autoFocus}
-        autoCapitalize="words"
-        autoCorrect={false}
-      />
+      <GuestNameField control={control} autoFocus={autoFocus} />
       <BoundField
         as={CountField}
         control={control}
@@ -30,14 +23,7 @@ export default function GuestFields({ control, autoFocus }) {
         min={1}
         max={LIMITS.partySize}
       />
-      <ContactFields control={control} />
-      <BoundField
-        as={LanguageField}
-        control={control}
-        name="lang"
-        label={t('planner.guest.lang')}
-        noneLabel={t('planner.guest.runLang')}
-      />
+      <GuestContactFields control={control} />
       {agencies.length > 0 && (
         <BoundField
           as={PickerField}

@@ -4,8 +4,8 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import ContactFields from '../../../components/guests/ContactFields';
-import LanguageField from '../../../components/guests/LanguageField';
+import GuestContactFields from '../../../components/guests/GuestContactFields';
+import GuestNameField from '../../../components/guests/GuestNameField';
 import {
   BoundField,
   BoundInput,
@@ -68,13 +68,7 @@ function TransferForm({ opening, onAirportUsed }) {
       <BoundField as={ChipStrip} control={control} name="kind" options={kinds} />
       <TransferPlaces control={control} kind={kind} />
       <TransferTimes control={control} kind={kind} />
-      <BoundInput
-        control={control}
-        name="name"
-        label={t('planner.guest.name')}
-        autoCapitalize="words"
-        autoCorrect={false}
-      />
+      <GuestNameField control={control} />
       <BoundInput
         control={control}
         name="partySize"
@@ -87,14 +81,7 @@ function TransferForm({ opening, onAirportUsed }) {
         label={t('transfer.luggage')}
         placeholder={t('transfer.luggageExample')}
       />
-      <ContactFields control={control} />
-      <BoundField
-        as={LanguageField}
-        control={control}
-        name="lang"
-        label={t('planner.guest.lang')}
-        noneLabel={t('planner.guest.runLang')}
-      />
+      <GuestContactFields control={control} />
       <LeaveGuard when={formState.isDirty && !runId} />
     </ScrollPage>
   );

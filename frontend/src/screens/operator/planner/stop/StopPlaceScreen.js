@@ -6,18 +6,15 @@ import PlaceFields from '../../../../components/places/PlaceFields';
 import usePlaceForm from '../../../../components/places/usePlaceForm';
 import {
   FailureNotice,
-  HStack,
   KerbButton,
-  KerbText,
   LeaveGuard,
-  OnOffSwitch,
   ScrollPage,
+  SwitchField,
 } from '../../../../components/ui';
 import { useCompany } from '../../../../context/CompanyContext';
 import { useServices } from '../../../../context/ServicesContext';
 import useAction from '../../../../hooks/useAction';
 import useLeaveWhen from '../../../../hooks/useLeaveWhen';
-import { TAP_SIZE } from '../../../../theme/theme';
 
 /** A stop's pin and its note on where to wait, for this run alone or for later ones too. */
 export default function StopPlaceScreen({ draft: { plan, edit }, stop }) {
@@ -48,14 +45,7 @@ export default function StopPlaceScreen({ draft: { plan, edit }, stop }) {
     <>
       <FailureNotice error={apply.error} />
       {savedPlace && (
-        <HStack style={{ minHeight: TAP_SIZE.least }}>
-          <KerbText grow>{t('planner.stop.remember')}</KerbText>
-          <OnOffSwitch
-            label={t('planner.stop.remember')}
-            value={remember}
-            onValueChange={setRemember}
-          />
-        </HStack>
+        <SwitchField label={t('planner.stop.remember')} value={remember} onChange={setRemember} />
       )}
       <KerbButton label={t('common.done')} busy={apply.busy} onPress={handleSubmit(apply.run)} />
     </>
