@@ -1,8 +1,7 @@
 import withDraft from '../../../components/plans/withDraft';
-import MeetingPointScreen from './details/MeetingPointScreen';
-import RunDetailsScreen from './details/RunDetailsScreen';
 import PlannerScreen from './PlannerScreen';
 import RepeatScreen from './repeat/RepeatScreen';
+import RunDetailsScreen from './RunDetailsScreen';
 import AddStopScreen from './stop/AddStopScreen';
 import GuestFormScreen from './stop/GuestFormScreen';
 import PlanStopScreen from './stop/PlanStopScreen';
@@ -12,7 +11,6 @@ import withStop, { withStopAsOpened } from './stop/withStop';
 export default {
   Planner: withDraft(PlannerScreen),
   RunDetails: withDraft(RunDetailsScreen),
-  MeetingPoint: MeetingPointScreen,
   Repeat: withDraft(RepeatScreen),
   AddStop: withDraft(AddStopScreen),
   PlanStop: withStop(PlanStopScreen),

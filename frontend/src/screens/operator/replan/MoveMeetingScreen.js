@@ -1,9 +1,8 @@
-import { meetingFieldsOf } from '@kerbtime/domain/company';
 import { meetAtSameTime, meetsInThePast } from '@kerbtime/domain/plan';
 import { pickFields, shiftClock } from '@kerbtime/domain/shared';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import PlaceChoice from '../../../components/places/PlaceChoice';
+import MeetingField from '../../../components/places/MeetingField';
 import { HStack, KerbButton, MomentField } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
@@ -17,7 +16,7 @@ const USUAL_SHIFTS_MIN = [-15, 15, 30];
 const MEETING_FIELDS = ['date', 'meetingTime', 'meeting'];
 
 /** When and where a run meets. `onChange` gets just the details that change. */
-function MeetingFields({ direction, date, meetingTime, meeting, hasPassed, onChange }) {
+function WhenAndWhere({ direction, date, meetingTime, meeting, hasPassed, onChange }) {
   const { t } = useTranslation();
 
   function shiftBy(minutes) {
@@ -53,12 +52,7 @@ function MeetingFields({ direction, date, meetingTime, meeting, hasPassed, onCha
         value={date}
         onChange={(day) => onChange({ date: day })}
       />
-      <PlaceChoice
-        label={t('planner.details.meeting')}
-        text={meeting.name}
-        near={meeting}
-        onPick={(place) => onChange({ meeting: meetingFieldsOf(place) })}
-      />
+      <MeetingField value={meeting} onChange={(picked) => onChange({ meeting: picked })} />
     </>
   );
 }
@@ -94,7 +88,7 @@ export default function MoveMeetingScreen({ route: { params } }) {
     >
       <ReplanForm>
         <RunSummaryCard plan={replan.plan} />
-        <MeetingFields
+        <WhenAndWhere
           {...details}
           direction={replan.plan?.direction}
           hasPassed={hasPassed}

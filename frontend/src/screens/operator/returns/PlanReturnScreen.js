@@ -1,4 +1,3 @@
-import { meetingFieldsOf } from '@kerbtime/domain/company';
 import {
   isSplit,
   meetsInThePast,
@@ -8,7 +7,7 @@ import {
 } from '@kerbtime/domain/plan';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import PlaceChoice from '../../../components/places/PlaceChoice';
+import MeetingField from '../../../components/places/MeetingField';
 import useTotalsText from '../../../components/stops/useTotalsText';
 import {
   KerbButton,
@@ -72,12 +71,7 @@ export default function PlanReturnScreen({ navigation, draft: { plan: pickup } }
         value={meetingTime}
         onChange={setMeetingTime}
       />
-      <PlaceChoice
-        label={t('planner.details.meeting')}
-        text={meeting.name}
-        near={meeting}
-        onPick={(place) => setMeeting(meetingFieldsOf(place))}
-      />
+      <MeetingField value={meeting} onChange={setMeeting} />
       {isSplit(pickup) && (
         <SwitchField
           label={t('returns.sameCrews')}

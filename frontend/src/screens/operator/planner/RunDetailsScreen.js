@@ -2,11 +2,10 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { runDetailsSchema, wasDispatched } from '@kerbtime/domain/plan';
 import { boardsAtStops, DIRECTIONS } from '@kerbtime/domain/route';
 import { LIMITS, pickFields } from '@kerbtime/domain/shared';
-import { useNavigation, useRoute } from '@react-navigation/native';
-import { useEffect } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import LanguageField from '../../../../components/guests/LanguageField';
+import LanguageField from '../../../components/guests/LanguageField';
+import MeetingField from '../../../components/places/MeetingField';
 import {
   BoundField,
   BoundInput,
@@ -15,33 +14,10 @@ import {
   LeaveGuard,
   MomentField,
   PickerField,
-  PressField,
   ScrollPage,
-} from '../../../../components/ui';
-import useLeaveWhen from '../../../../hooks/useLeaveWhen';
-import useDraftAsOpened from '../../../../hooks/useDraftAsOpened';
-
-/** The meeting point. It is found on a screen of its own, which hands it back as a route param. */
-function MeetingField({ value, onChange, ...field }) {
-  const { t } = useTranslation();
-  const navigation = useNavigation();
-  const { runId, meeting: picked } = useRoute().params;
-
-  useEffect(() => {
-    if (picked) onChange(picked);
-  }, [picked, onChange]);
-
-  return (
-    <PressField
-      icon="search"
-      text={value?.name}
-      hint={value?.address || undefined}
-      placeholder={t('common.search')}
-      onPress={() => navigation.navigate('MeetingPoint', { runId, near: value })}
-      {...field}
-    />
-  );
-}
+} from '../../../components/ui';
+import useLeaveWhen from '../../../hooks/useLeaveWhen';
+import useDraftAsOpened from '../../../hooks/useDraftAsOpened';
 
 /** A run's direction, day, meeting, buffer, language and name. */
 export default function RunDetailsScreen({ draft }) {
@@ -75,7 +51,7 @@ export default function RunDetailsScreen({ draft }) {
       {!wasDispatched(plan) && !plan.returnOf && (
         <BoundField as={PickerField} options={directions} {...field('direction')} />
       )}
-      <BoundField as={MeetingField} {...field('meeting')} />
+      <BoundField as={MeetingField} control={control} name="meeting" />
       <BoundField as={MomentField} mode="time" {...field('meetingTime')} />
       <BoundField as={MomentField} mode="date" {...field('date')} />
       <BoundInput placeholder={t('planner.details.nameExample')} {...field('name')} />
