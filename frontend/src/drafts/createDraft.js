@@ -14,12 +14,13 @@ import {
   untimedRoutes,
   withStep,
 } from '@kerbtime/domain/plan';
-import { pickFields, refusal } from '@kerbtime/domain/shared';
+import { pickFields } from '@kerbtime/domain/shared';
 import { isEqual, noop, withTimeout } from 'es-toolkit';
 import { callQueue } from '../utils/callQueue';
 import { observable } from '../utils/observable';
+import { refuseIfAny } from './refuseIfAny';
 
-// A function that has to start first is not waited for.
+/** A call takes longer than this when the server has to start up, and listeners are then quicker. */
 const PRELOAD_MS = 1000;
 
 /** While routing is down each try gives the same answer, which is not worth a step. */
@@ -42,8 +43,7 @@ function createTimeRequests({ runs, currentPlan, edit }) {
   async function computeAll() {
     const plan = currentPlan();
     if (!plan) return;
-    const [problem] = computeProblems(plan);
-    if (problem) throw refusal(problem.reason, problem.params);
+    refuseIfAny(computeProblems(plan));
     await ask(plan);
   }
 
@@ -178,6 +178,7 @@ export function createDraft({ services, companyId, runId, kept }) {
     edit,
     editAsSeen,
     editFrom,
+    retimeLegs: (legIds) => edit(...legIds.map((legId) => ({ type: 'retimeLeg', legId }))),
     keepMine: (conflicts) => show(keepingMine(view.get(), conflicts)),
     keepTheirs: (conflicts) => show(keepingTheirs(view.get(), conflicts)),
     computeAll: timeRequests.computeAll,

@@ -1,6 +1,7 @@
 import { comesFrom, commitsOf, obstacleToUnseenSave, saveRequest } from '@kerbtime/domain/plan';
 import { refusal } from '@kerbtime/domain/shared';
 import { createDraft } from './createDraft';
+import { refuseIfAny } from './refuseIfAny';
 
 /** Refusals that a newer plan or newer times can put right. */
 const OUTDATED_REASONS = ['plans.runChanged', 'plans.timesOutdated', 'plans.timesExpired'];
@@ -13,8 +14,7 @@ async function saveAsTheyAre(drafts, { runs, company }) {
   if (edited.length === 0) return;
 
   const views = edited.map((draft) => draft.get());
-  const obstacle = views.map((view) => obstacleToUnseenSave(view, company)).find(Boolean);
-  if (obstacle) throw refusal(obstacle.reason, obstacle.params);
+  refuseIfAny(views.flatMap((view) => obstacleToUnseenSave(view, company) ?? []));
   const plans = await runs.save({ saves: views.map(saveRequest) });
   edited.forEach((draft, index) => draft.rebase(plans[index]));
 }
@@ -22,9 +22,8 @@ async function saveAsTheyAre(drafts, { runs, company }) {
 /** A draft may turn out to be saved already, by a try whose reply was lost. */
 async function bringUpToDate(draft, { reason, params }) {
   if (reason === 'plans.timesOutdated') await draft.computeAll();
-  else if (reason === 'plans.timesExpired') {
-    draft.edit(...params.legIds.map((legId) => ({ type: 'retimeLeg', legId })));
-  } else {
+  else if (reason === 'plans.timesExpired') draft.retimeLegs(params.legIds);
+  else {
     await draft.reload().catch((failure) => {
       const isNewRun = failure.reason === 'common.notFound';
       if (!isNewRun) throw failure;
@@ -77,8 +76,7 @@ export async function saveDrafts(drafts, context) {
 export function separateDrafts(changes, { services, companyId }) {
   const drafts = changes.map(({ plan, edits }) => {
     const draft = createDraft({ services, companyId, runId: plan.id });
-    const [refused] = draft.editFrom(plan, edits);
-    if (refused) throw refusal(refused.reason, refused.params);
+    refuseIfAny(draft.editFrom(plan, edits));
     return draft;
   });
   return drafts.filter(hasEdits);

@@ -1,12 +1,12 @@
 import { compareWithSaved, reviewPlan } from '@kerbtime/domain/plan';
-import { refusal } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { useState } from 'react';
 import { useCompany } from '../../context/CompanyContext';
+import { refuseIfAny } from '../../drafts/refuseIfAny';
 import useAction from '../../hooks/useAction';
 
 /** Refusals that mean a driver's tap reached the server first. */
-const ROAD_REASONS = [
+const TAP_REASONS = [
   'plans.runDone',
   'plans.legClosed',
   'plans.legHasPeople',
@@ -56,18 +56,18 @@ export default function useSaveFlow(
     onSaved?.(saved);
   }
 
-  function reviewOf(view, isBehindRoad) {
+  function reviewOf(view, missedTap) {
     const { plan, saved, dropped } = view;
     if (allOrNothing && dropped.length > 0) return { ...view, ...NO_FINDINGS, problems: dropped };
 
     const compared = compareWithSaved(view);
-    const isOvertaken = isBehindRoad || compared.isOvertaken;
+    const isOvertaken = missedTap || compared.isOvertaken;
     const reviewed = reviewPlan(plan, { vehicles, drivers, saved, now: now() });
     const problems = reviewed.problems.length > 0 ? reviewed.problems : ownProblems(plan);
     return { ...view, ...compared, ...reviewed, problems, isOvertaken, clashes: [] };
   }
 
-  async function reviewAndSave({ alwaysAsk = false, isBehindRoad = false } = {}) {
+  async function reviewAndSave({ alwaysAsk = false, missedTap = false } = {}) {
     await draft.computeWhatChanged();
     const view = draft.get();
     // The dispatcher left the screen while the times were being computed.
@@ -78,7 +78,7 @@ export default function useSaveFlow(
       return;
     }
 
-    const reviewed = reviewOf(view, isBehindRoad);
+    const reviewed = reviewOf(view, missedTap);
     if (alwaysAsk || needsAttention(reviewed)) setReview(reviewed);
     else await saveReviewed(reviewed);
   }
@@ -96,17 +96,17 @@ export default function useSaveFlow(
         await saveRetimed(reviewed, failure.params.legIds);
         return;
       }
-      const isBehindRoad = ROAD_REASONS.includes(failure.reason);
+      const missedTap = TAP_REASONS.includes(failure.reason);
       if (failure.reason === 'plans.timesOutdated') await draft.computeAll();
-      else if (failure.reason === 'plans.runChanged' || isBehindRoad) await draft.reload();
+      else if (failure.reason === 'plans.runChanged' || missedTap) await draft.reload();
       else throw failure;
-      await reviewAndSave({ alwaysAsk: true, isBehindRoad });
+      await reviewAndSave({ alwaysAsk: true, missedTap });
     }
   }
 
   /** Times that have expired are worked out again, and shown again if they come out otherwise. */
   async function saveRetimed(reviewed, legIds) {
-    draft.edit(...legIds.map((legId) => ({ type: 'retimeLeg', legId })));
+    draft.retimeLegs(legIds);
     await draft.computeWhatChanged();
     if (!draft.get().plan) return;
     const retimed = { ...reviewOf(draft.get(), false), isRetimed: true };
@@ -118,8 +118,7 @@ export default function useSaveFlow(
   /** Saves `edits` in place of whatever the draft held. */
   async function saveOnly(edits, { alwaysAsk }) {
     draft.discard();
-    const [refused] = draft.edit(...edits);
-    if (refused) throw refusal(refused.reason, refused.params);
+    refuseIfAny(draft.edit(...edits));
     await reviewAndSave({ alwaysAsk });
   }
 

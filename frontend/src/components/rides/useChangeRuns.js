@@ -1,5 +1,5 @@
-import { refusal } from '@kerbtime/domain/shared';
 import { useDraftStore } from '../../context/DraftContext';
+import { refuseIfAny } from '../../drafts/refuseIfAny';
 import useDrafts from '../../hooks/useDrafts';
 
 /**
@@ -18,8 +18,7 @@ export default function useChangeRuns() {
     const untouched = plans.filter((plan) => !isEdited(plan));
     for (const plan of plans) {
       const seen = draftedPlan(plan) ?? plan;
-      const [refused] = draftOf(plan.id).editFrom(seen, editsFor(seen));
-      if (refused) throw refusal(refused.reason, refused.params);
+      refuseIfAny(draftOf(plan.id).editFrom(seen, editsFor(seen)));
     }
     await saveDrafts(untouched.map(({ id }) => id));
     return plans.filter(isEdited).map(draftedPlan);

@@ -145,7 +145,7 @@ describe('a draft for a former company', () => {
   });
 });
 
-test('the draftStore opens, incomplete, where the phone’s storage cannot be listed', async () => {
+test('the store opens, incomplete, where the phone’s storage cannot be listed', async () => {
   const store = { names: () => Promise.reject(new Error('Disk error')) };
 
   expect(await aPhone().open({ store })).toMatchObject({ isIncomplete: true });
