@@ -101,6 +101,7 @@ export default function FindGuestScreen({ route }) {
   const { today } = useCompany();
   const isToday = date === today;
   const live = useLegsAround(date);
+  const isSearched = (leg) => isToday || leg.date === date;
   const to = isToday ? dayPlus(date, DAYS_AHEAD) : date;
   const bookings = useBookingsOfDays({ from: date, to });
   const [query, setQuery] = useState('');
@@ -134,7 +135,7 @@ export default function FindGuestScreen({ route }) {
       <LiveContent live={live}>
         {(legs) => (
           <CardList
-            data={searchGuests(searchedLegs(legs, bookings.data), query)}
+            data={searchGuests(searchedLegs(legs.filter(isSearched), bookings.data), query)}
             keyExtractor={({ leg, guest }) => `${leg.id}/${guest.id}`}
             renderItem={({ item }) => <FoundGuest {...item} onUndispatched={setOpened} />}
             ListHeaderComponent={bookings.error && partialNotice}

@@ -3,16 +3,12 @@ import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
 import useLive from '../../../hooks/useLive';
 
-/** A `useLive` result of a day's legs. For today it also holds the open legs of other days. */
+/** A `useLive` result with a day's legs. Unless that day is past, it has all the board's others too. */
 export default function useLegsAround(date) {
   const { board } = useServices();
   const { company, today } = useCompany();
-  const isToday = date === today;
+  const isPast = date < today;
   const current = useLegsAndAlerts();
-  const ofDay = useLive(
-    board.watchLegsOfDays,
-    company.id,
-    isToday ? null : { from: date, to: date },
-  );
-  return isToday ? { ...current, data: current.data?.legs } : ofDay;
+  const past = useLive(board.watchLegsOfDays, company.id, isPast ? { from: date, to: date } : null);
+  return isPast ? past : { ...current, data: current.data?.legs };
 }

@@ -15,10 +15,10 @@ import {
   PageFrame,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
-import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { useServices } from '../../../context/ServicesContext';
 import useDrafts from '../../../hooks/useDrafts';
 import useLive from '../../../hooks/useLive';
+import useLegsAround from '../board/useLegsAround';
 import VehicleTimeline from '../timeline/VehicleTimeline';
 import RunKindSheet from '../transfer/RunKindSheet';
 import RunRow from './RunRow';
@@ -26,15 +26,6 @@ import StepButton from './StepButton';
 import useNewRun from './useNewRun';
 
 const VIEWS = ['byRun', 'byVehicle'];
-
-/** The board's legs begin with today, so those of an earlier day are watched here. */
-function useLegsOn(date) {
-  const { company, today } = useCompany();
-  const current = useLegsAndAlerts().data?.legs ?? [];
-  const days = date < today ? { from: date, to: date } : null;
-  const past = useLive(useServices().board.watchLegsOfDays, company.id, days);
-  return past.data ?? current.filter((leg) => leg.date === date);
-}
 
 /** A draft that is not among the day's runs. It may be of a saved run, whose state it then follows. */
 function DraftRow({ run, showDay }) {
@@ -56,7 +47,8 @@ export default function RunsScreen({ navigation, route }) {
   const date = route.params?.date ?? today;
   const showDay = (day) => navigation.setParams({ date: day });
   const live = useLive(runs.watchDay, company.id, date);
-  const legsByRun = groupedBy(useLegsOn(date), (leg) => leg.runId);
+  const legs = useLegsAround(date).data?.filter((leg) => leg.date === date) ?? [];
+  const legsByRun = groupedBy(legs, (leg) => leg.runId);
 
   const drafts = indexById(useDrafts().drafts.map((draft) => ({ ...draft, isEdited: true })));
   const saved = indexById(live.data ?? []);

@@ -1,14 +1,7 @@
-import {
-  driverHours,
-  scheduleOf,
-  spanOfDuties,
-  vehicleDays,
-  withPlannedLegs,
-} from '@kerbtime/domain/plan';
+import { driverHours, scheduleOf, spanOfDuties, vehicleDays } from '@kerbtime/domain/plan';
 import { daysAround } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
-import { BlankSlate, GroupTitle, LiveContent, VStack } from '../../../components/ui';
-import { useCompany } from '../../../context/CompanyContext';
+import { BlankSlate, LiveContent, VStack } from '../../../components/ui';
 import { useFromPositions } from '../../../context/PositionsContext';
 import useLegsAround from '../board/useLegsAround';
 import DriverHoursCard from './DriverHoursCard';
@@ -39,29 +32,19 @@ function DayOfFleet({ date, legs }) {
         <VehicleDayCard key={day.vehicleId} {...day} span={span} date={date} />
       ))}
       <IdleVehiclesCard usedIds={days.map(({ vehicleId }) => vehicleId)} date={date} />
-      {hours.length > 0 && (
-        <>
-          <GroupTitle>{t('dispatch.timeline.hours')}</GroupTitle>
-          <DriverHoursCard hours={hours} />
-        </>
-      )}
+      <DriverHoursCard hours={hours} />
     </VStack>
   );
 }
 
-/**
- * Each vehicle's legs and empty drives on a day, and the drivers' hours. It scrolls with its parent.
- * Unsaved `plans` are shown as if they were saved.
- */
-export default function VehicleTimeline({ date, plans = [] }) {
-  const { today } = useCompany();
-  // Today's legs come with those of all later days, so a clash across midnight shows too.
-  const live = useLegsAround(date < today ? date : today);
-  const timed = plans.filter((plan) => plan.meetingAt !== null);
+/** Each vehicle's legs and empty drives on a day, and the drivers' hours. It scrolls with its parent. */
+export default function VehicleTimeline({ date }) {
+  const live = useLegsAround(date);
+  // The days before and after count too, as a clash can cross midnight.
   const isNear = (leg) => daysAround(date).includes(leg.date);
   return (
     <LiveContent live={live}>
-      {(legs) => <DayOfFleet date={date} legs={withPlannedLegs(legs, timed).filter(isNear)} />}
+      {(legs) => <DayOfFleet date={date} legs={legs.filter(isNear)} />}
     </LiveContent>
   );
 }
