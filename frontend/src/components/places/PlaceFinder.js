@@ -71,7 +71,6 @@ export default function PlaceFinder({ near = null, initialQuery = '', onPick, on
       <SheetList
         data={choices}
         keyExtractor={(place, index) => place.id ?? String(index)}
-
         renderItem={({ item }) => (
           <PlaceRow place={item} trailing={null} onPress={() => onPick(asPlace(item))} />
         )}

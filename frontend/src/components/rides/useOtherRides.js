@@ -36,7 +36,7 @@ export default function useOtherRides(plan, guest) {
 
   return {
     ...answer,
-    mayBeAny: others?.length !== 0 || Boolean(guest?.copyOf),
+    mayBeAny: !others || others.length > 0 || Boolean(guest?.copyOf),
     later,
     cancelsLater,
     setCancelsLater,

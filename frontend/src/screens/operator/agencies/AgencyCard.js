@@ -51,10 +51,6 @@ function AgencySheet({ kind, agency, onPick, onClose }) {
   };
   // A deletion that has landed takes this sheet away with its card.
   const landed = { renew: agency.viewToken !== oldToken, revoke: agency.revoked };
-  async function confirm() {
-    await actions[kind](agency.id);
-    toast(t(`agencies.${kind}.done`));
-  }
   return (
     <ConfirmSheet
       title={t(`agencies.${kind}.title`, { name: agency.name })}
@@ -62,7 +58,8 @@ function AgencySheet({ kind, agency, onPick, onClose }) {
       confirmLabel={t(`agencies.${kind}.action`)}
       tone={kind === 'renew' ? 'info' : 'bad'}
       hasLanded={() => landed[kind]}
-      onConfirm={confirm}
+      onConfirm={() => actions[kind](agency.id)}
+      onDone={() => toast(t(`agencies.${kind}.done`))}
       onClose={onClose}
     />
   );

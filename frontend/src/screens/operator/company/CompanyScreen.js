@@ -50,8 +50,8 @@ export default function CompanyScreen({ navigation }) {
         />
         <LinkRow
           icon="location-outline"
-          title={t('team.menu.places')}
-          detail={t('team.menu.placeCount', { count: places.length })}
+          title={t('places.title')}
+          detail={t('places.count', { count: places.length })}
           onPress={open('Places')}
         />
         <LinkRow

@@ -5,7 +5,7 @@ import { HStack } from '../../../components/ui';
 import useFormat from '../../../hooks/useFormat';
 import SummaryCard from './SummaryCard';
 
-/** A guest's pickup as it is now. */
+/** A guest's ride as it is now. */
 export default function GuestSummaryCard({ plan, stop, guest }) {
   const { t } = useTranslation();
   const format = useFormat();

@@ -10,7 +10,7 @@ import useNewId from '../../../hooks/useNewId';
 import ReplanForm from './ReplanForm';
 import ReplanPage from './ReplanPage';
 import OfferList from './OfferList';
-import { pickupSummary } from './pickupSummary';
+import { offerSummary } from './offerSummary';
 import SummaryCard from './SummaryCard';
 import useReplan from './useReplan';
 
@@ -30,7 +30,7 @@ export default function LateBookingScreen({ route: { params } }) {
     const stop = { ...stopFieldsOf(place), id: stopId };
     replan.submit({
       edits: lateBookingEdits(replan.plan, { offer, stop, guest }),
-      summary: pickupSummary(t, replan.plan, offer, [guest]),
+      summary: offerSummary(t, replan.plan, offer, [guest]),
       guestId,
     });
   }

@@ -10,7 +10,7 @@ import CannotReplan from './CannotReplan';
 import { guestObstacle } from './guestObstacle';
 import GuestSummaryCard from './GuestSummaryCard';
 import OfferList from './OfferList';
-import { pickupSummary } from './pickupSummary';
+import { offerSummary } from './offerSummary';
 import ReplanPage from './ReplanPage';
 import useReplan from './useReplan';
 
@@ -27,7 +27,7 @@ function GuestMove({ replan, stop, guest }) {
   function choose(offer) {
     replan.submit({
       edits: guestMoveEdits(replan.plan, { offer, guestId, stop: { ...place, id: newStopId } }),
-      summary: pickupSummary(t, replan.plan, offer, [guest]),
+      summary: offerSummary(t, replan.plan, offer, [guest]),
       guestId,
     });
   }

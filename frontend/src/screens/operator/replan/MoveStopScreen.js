@@ -6,7 +6,7 @@ import useNewId from '../../../hooks/useNewId';
 import ReplanPage from './ReplanPage';
 import CannotReplan from './CannotReplan';
 import OfferList from './OfferList';
-import { pickupSummary } from './pickupSummary';
+import { offerSummary } from './offerSummary';
 import SummaryCard from './SummaryCard';
 import useReplan from './useReplan';
 
@@ -24,7 +24,7 @@ export default function MoveStopScreen({ route: { params } }) {
     const guests = waitingAt(source);
     replan.submit({
       edits: stopMoveEdits(plan, { offer, source, newStopId }),
-      summary: pickupSummary(t, plan, offer, guests),
+      summary: offerSummary(t, plan, offer, guests),
       guestId: guests[0].id,
     });
   }

@@ -6,18 +6,18 @@ import CodeInput from '../../../components/company/CodeInput';
 import { ActionFooter, KerbText, LeaveGuard, ScrollPage } from '../../../components/ui';
 import { useServices } from '../../../context/ServicesContext';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
-import useAction from '../../../hooks/useAction';
+import useSubmit from '../../../hooks/useSubmit';
 
 /** Takes the mailed code that makes the user a dispatcher. */
 export default function InvitationScreen() {
   const { t } = useTranslation();
   const { team } = useServices();
   const { user } = useCurrentUser();
-  const { control, handleSubmit } = useForm({
+  const form = useForm({
     resolver: zodResolver(invitationCodeSchema),
     defaultValues: { code: '' },
   });
-  const accept = useAction(handleSubmit(({ code }) => team.acceptInvitation(code)));
+  const accept = useSubmit(form, ({ code }) => team.acceptInvitation(code));
 
   return (
     <ScrollPage
@@ -26,7 +26,7 @@ export default function InvitationScreen() {
     >
       <KerbText tone="quiet">{t('team.invitation.text', { email: user.email })}</KerbText>
       <CodeInput
-        control={control}
+        control={form.control}
         label={t('team.invitation.code')}
         enterKeyHint="go"
         onSubmitEditing={() => accept.run()}

@@ -45,7 +45,7 @@ export default function RecipientList({ recipients, byHand, onOpen, children }) 
   function emptySlate() {
     if (countOf(state) > 0) return <BlankSlate icon="search" title={t('common.nothingFound')} />;
     const isAllTold = ofKind(kind).every((one) => one.state === 'told');
-    const words = isAllTold ? 'tell.empty.untold' : 'tell.empty.told';
+    const words = isAllTold ? 'tell.empty.allTold' : 'tell.empty.othersLeft';
     const look = isAllTold ? { icon: 'checkmark-done', tone: 'good' } : { icon: 'send-outline' };
     return <BlankSlate title={t(`${words}.title`)} text={t(`${words}.text`)} {...look} />;
   }

@@ -126,10 +126,10 @@ function TellingPage({ day }) {
 }
 
 /** Sends a day's guests, agencies, hotel desks and drivers their times, and shows who has them. */
-export default function TellEveryoneScreen({ route }) {
+function TellDay({ date }) {
   const { t } = useTranslation();
   const { company } = useCompany();
-  const live = useLive(useServices().messages.watchDay, company.id, route.params.date);
+  const live = useLive(useServices().messages.watchDay, company.id, date);
   if (live.data) return <TellingPage day={live.data} />;
 
   return (
@@ -137,4 +137,14 @@ export default function TellEveryoneScreen({ route }) {
       <LiveContent live={live} />
     </PageFrame>
   );
+}
+
+/** Tell everyone, for the route's day. */
+export default function TellEveryoneScreen({ route }) {
+  return <TellDay date={route.params.date} />;
+}
+
+/** Tell everyone, for the day that a run was saved with. */
+export function TellRunScreen({ draft: { saved, plan } }) {
+  return <TellDay date={(saved ?? plan).date} />;
 }

@@ -1,5 +1,4 @@
 import withDraft from '../../../components/plans/withDraft';
-import TellEveryoneScreen from './TellEveryoneScreen';
-import TellRunScreen from './TellRunScreen';
+import TellEveryoneScreen, { TellRunScreen } from './TellEveryoneScreen';
 
 export default { TellEveryone: TellEveryoneScreen, TellGuests: withDraft(TellRunScreen) };

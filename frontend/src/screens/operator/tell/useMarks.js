@@ -46,6 +46,7 @@ export default function useMarks(day) {
   const { now, today } = useCompany();
   const { store } = useCurrentUser();
   const [kept, keep] = useStored(store, 'toldMarks');
+  // Release 1.0.0 kept its marks under this name. Each is dropped a day after its pickup.
   const [ofFormat1, keepOfFormat1] = useStored(store, 'toldRecords');
   const unsaved = useMemo(
     () => unsavedMarks(day, [...marksOfFormat1(ofFormat1 ?? [], day.plans), ...(kept ?? [])]),

@@ -3,8 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, GlyphButton } from '../../../../components/ui';
 
 /**
- * Takes the stop or guest of that `name` out of the run, after asking. It calls the `onRemove` that
- * it had on being pressed, as the question hides whatever changes behind it. Other props are the question's.
+ * Takes the stop or guest of that `name` out of the run, after asking. The question hides what a
+ * colleague changes meanwhile, so it keeps the `onRemove` of the moment that it opened. Other props
+ * go to the question's sheet.
  */
 export default function RemoveButton({ name, onRemove, ...sheet }) {
   const { t } = useTranslation();
