@@ -17,6 +17,13 @@ import { TYPEFACES } from '../../../theme/theme';
 import { observable } from '../../../utils/observable';
 import { userStore } from '../../../utils/userStore';
 
+const COMPANY = {
+  id: 'company',
+  name: 'Valira Tours',
+  timezone: 'Europe/Andorra',
+  defaultLang: 'en',
+};
+
 /** A service's watcher of an observable. */
 export const watching =
   (source) =>
@@ -56,7 +63,7 @@ export async function openOffice({ routes, lists, stored = {}, services: ownServ
     storage: { getItem: async () => null },
     connection: observable(true),
     company: {
-      watch: always({ id: 'company', name: 'Valira Tours', timezone: 'Europe/Andorra' }),
+      watch: always(COMPANY),
       watchList: (name, ...args) => always(lists[name] ?? [])(...args),
       readClock: async () => ({ now: Date.now(), utcOffsetMin: 60 }),
     },

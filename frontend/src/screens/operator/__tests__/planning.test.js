@@ -1,0 +1,180 @@
+import { randomUUID } from 'node:crypto';
+import { planTotals } from '@kerbtime/domain/plan';
+import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
+import { refusal } from '@kerbtime/domain/shared';
+import { fireEvent, screen, userEvent } from '@testing-library/react-native';
+import { TextInput } from 'react-native';
+import {
+  aDispatchedPlan,
+  aDraft,
+  edited,
+  FLEET,
+  marked,
+} from '../../../../../domain/plan/__tests__/samples';
+import { aSavedReturn, rideNamed } from '../../../../../domain/plan/rides/__tests__/samples';
+import { KerbButton, PageFrame } from '../../../components/ui';
+import day from '../day';
+import planner from '../planner';
+import returns from '../returns';
+import RunsScreen from '../runs/RunsScreen';
+import { always, openOffice } from './openOffice';
+
+const TODAY = '2027-01-08';
+
+beforeEach(() => jest.useFakeTimers({ now: at('06:00') }));
+afterEach(() => jest.useRealTimers());
+
+async function press(...names) {
+  for (const name of names) await fireEvent.press(await screen.findByRole('button', { name }));
+}
+
+/** Goes to a `route` of a company whose saved runs are the `plans`. */
+async function open(route, params, { plans, legs = [], alerts = [], runs, stored }) {
+  const planWith = (runId) => plans.find(({ id }) => id === runId) ?? null;
+  const Start = ({ navigation }) => (
+    <PageFrame title="Start">
+      <KerbButton label="Open" onPress={() => navigation.navigate(route, params)} />
+    </PageFrame>
+  );
+  await openOffice({
+    routes: { Start, Runs: RunsScreen, TellEveryone: Start, ...day, ...planner, ...returns },
+    lists: FLEET,
+    stored,
+    services: {
+      newId: randomUUID,
+      MomentPicker: TextInput,
+      board: {
+        watchCurrentLegs: always(legs),
+        watchAlerts: always(alerts),
+        watchPositions: always([]),
+      },
+      runs: {
+        watchPlan: (companyId, runId, listener) => always(planWith(runId))(listener),
+        watchDay: always(plans.map((plan) => ({ ...plan, ...planTotals(plan) }))),
+        watchLatest: always([]),
+        watchReturns: always([]),
+        load: async (runId) => planWith(runId),
+        loadRoundTrip: async () => [...plans],
+        ...runs,
+      },
+    },
+  });
+  await press('Open');
+}
+
+const savedBy = ({ saveId, plan }) => ({ ...plan, version: plan.version + 1, saveIds: [saveId] });
+
+/** Release 1.0.0 kept the draft of a saved run without its plan. */
+function draftWithoutPlan({ id, date }) {
+  const edits = [{ type: 'setDetails', details: { name: 'Ski day' } }];
+  const draft = { summary: { id, date }, blank: null, steps: [{ id: 'step', version: 1, edits }] };
+  return { [`drafts/company/${id}`]: draft };
+}
+
+describe('Dispatch all', () => {
+  const run = aDispatchedPlan();
+  const runs = { save: async ({ saves }) => saves.map(savedBy) };
+
+  test('loads the run of a draft that was kept without it', async () => {
+    await open('DispatchDay', { date: TODAY }, { plans: [run], stored: draftWithoutPlan(run) });
+    expect(await screen.findByText('Ski day')).toBeVisible();
+  });
+
+  test('leaves such a draft of another day alone', async () => {
+    const office = { plans: [run], stored: draftWithoutPlan(run) };
+    await open('DispatchDay', { date: '2027-01-09' }, office);
+    expect(screen.getByText('Nothing is left to dispatch')).toBeVisible();
+  });
+
+  test('does not say that a leg without a driver was sent to one', async () => {
+    const plans = [edited(run, { type: 'updateLeg', legId: 'south', changes: { driverId: null } })];
+    await open('DispatchDay', { date: TODAY }, { plans, runs, stored: draftWithoutPlan(run) });
+    await press('Dispatch all');
+    expect(await screen.findByText('Change saved')).toBeOnTheScreen();
+  });
+});
+
+test('a change is applied to a return whose draft was kept without its plan', async () => {
+  const changes = { partySize: 1 };
+  const out = edited(aDispatchedPlan(), { type: 'updateGuest', guestId: 'guest-d', changes });
+  const back = aSavedReturn();
+  const { key } = rideNamed(out, 'Guest D');
+  const change = { id: 'change', runId: out.id, key, field: 'partySize' };
+  const alerts = [{ kind: 'out_of_step', runId: out.id, changes: [change] }];
+  await open(
+    'Offers',
+    { runId: out.id },
+    { plans: [out, back], alerts, stored: draftWithoutPlan(back) },
+  );
+
+  await press('Apply all');
+  expect(await screen.findByText('4 stops · 7 people · 2 vehicles')).toBeOnTheScreen();
+});
+
+describe('moving a guest to a later return', () => {
+  const rideOn = (plan) => rideNamed(plan, 'Guest A');
+
+  /** With another guest at her hotel, a return keeps its times whether or not she is on it. */
+  function withNeighbour(plan) {
+    const guest = { id: `neighbour-${plan.id}`, name: 'Guest Z' };
+    return edited(plan, { type: 'addGuest', stopId: rideOn(plan).stop.id, guest });
+  }
+  const withoutHer = (plan) =>
+    edited(plan, { type: 'cancelGuest', guestId: rideOn(plan).guest.id });
+
+  const back = withNeighbour(aSavedReturn());
+  const later = withoutHer(withNeighbour(aSavedReturn({ id: 'later', meetingTime: '19:00' })));
+  const guestId = rideOn(back).guest.id;
+
+  async function chooseLaterReturn(runs) {
+    const plans = [aDispatchedPlan(), back, later];
+    await open('ChangeReturn', { runId: back.id, guestId }, { plans, runs });
+    await press(/Return at 19:00/);
+  }
+
+  test('repeats the same save on a second try, which the server then knows', async () => {
+    const save = jest.fn().mockRejectedValue(refusal('common.unreachable'));
+    await chooseLaterReturn({ save });
+    await press('Move the booking', 'Move the booking');
+    const [[first], [second]] = save.mock.calls;
+    expect(second).toEqual(first);
+  });
+
+  test('says that nobody was moved if the guest has boarded meanwhile', async () => {
+    const boarded = { ...marked(back, guestId, 'picked_up'), version: 2 };
+    await chooseLaterReturn({
+      save: () => Promise.reject(refusal('plans.runChanged')),
+      load: async (runId) => (runId === back.id ? boarded : later),
+    });
+    await press('Move the booking');
+    expect(await screen.findByText(/The booking was not moved/)).toBeVisible();
+  });
+
+  test('cannot be left before it has ended', async () => {
+    await chooseLaterReturn({ save: () => new Promise(() => {}) });
+    await userEvent.press(screen.getByText('Move the booking'));
+    await press('Back');
+    expect(screen.getByText('Earlier or later return')).toBeVisible();
+  });
+});
+
+test('a cancelled run’s card says so while its guests are still to be told', async () => {
+  const guests = [aGuest({ told: { pickupTime: at('08:42') } })];
+  const plans = [{ ...aDispatchedPlan(), state: 'cancelled' }];
+  const legs = [aLeg({ runId: 'run', state: 'cancelled', stops: [aStop({ guests })] })];
+  await open('Runs', {}, { plans, legs });
+  expect(screen.getByRole('button', { name: /Caldea/ })).toHaveTextContent(/Cancelled0 of 1 told/);
+});
+
+test('a run that is turned into a dropoff no longer says that its vehicle stays', async () => {
+  const plans = [{ ...aDraft([]), state: 'planned', version: 1, staysUntil: '17:00' }];
+  await open('Planner', { runId: 'run' }, { plans });
+  await press(/Vehicle stays until 17:00/, /^Direction/, /^To the hotels/, 'Done');
+  expect(await screen.findByRole('button', { name: /^09:00/ })).not.toHaveTextContent(/stays/);
+});
+
+test('a run that was never saved cannot be repeated with its guests', async () => {
+  await open('Runs', {}, { plans: [] });
+  await press('New run', /^Hotel pickups/, 'Back', 'More actions', 'Repeat');
+  expect(await screen.findByText('Save this run first')).toBeVisible();
+});
