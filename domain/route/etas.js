@@ -76,8 +76,9 @@ function routedEtas(leg, stored, now) {
   if (!stored || now - stored.at > ROUTED_ETAS_LAST_MS) return null;
   const etas = { ...stored.stops, [MEETING_ID]: stored.meeting };
   const ids = visitsToDriveTo(leg).map(({ id }) => id);
-  const stillAscend = ids.every((id, index) => etas[id] >= (etas[ids[index - 1]] ?? 0));
-  return stillAscend ? Object.fromEntries(ids.map((id) => [id, Math.max(now, etas[id])])) : null;
+  const stillHolds = (id, index) => Boolean(etas[id]) && etas[id] >= (etas[ids[index - 1]] ?? 0);
+  if (!ids.every(stillHolds)) return null;
+  return Object.fromEntries(ids.map((id) => [id, Math.max(now, etas[id])]));
 }
 
 /** The best `{ etas, source }` to be had for a vehicle at `position`. */

@@ -1,6 +1,6 @@
 import { describe, expect, test } from 'vitest';
-import { arrivalTimes, legEtas } from '../etas.js';
-import { aGuest, aLeg, aStop, at } from './samples.js';
+import { arrivalTimes, etasToStore, legEtas } from '../etas.js';
+import { aDropoff, aGuest, aLeg, aStop, at } from './samples.js';
 
 const FIVE_KM_IN_DEGREES = 5000 / 111_195;
 
@@ -72,5 +72,12 @@ describe('a viewer', () => {
     ['added', legThrough(A, B, aStop({ id: 'c' }))],
   ])('falls back when stops have been %s since', (title, leg) => {
     expect(seenAt('08:30:10', leg).source).toBe('estimate');
+  });
+
+  test('falls back when a dropoff has had to turn back to its meeting point since', () => {
+    const onward = etasToStore({ isard: at('17:15'), babot: at('17:23') }, at('17:10'));
+    const leg = aDropoff({ state: 'in_progress' });
+    const facts = { leg, position: { ...position, etas: onward }, now: at('17:10:10') };
+    expect(legEtas(facts).source).toBe('estimate');
   });
 });
