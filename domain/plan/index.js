@@ -35,7 +35,6 @@ export { rebaseDraft, recordStep, replayDraft, saveRequest, withStep } from './d
 export { applyEdits, replayEdits } from './edits/replay.js';
 export { currentStop } from './edits/surroundings.js';
 export { fieldValues, GUEST, orNull, STOP } from './fields.js';
-export { idleLegEdits } from './idleLegs.js';
 export {
   drivenStops,
   isClosedLeg,

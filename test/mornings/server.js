@@ -4,7 +4,6 @@ import {
   applyEdits,
   assemblePlan,
   blankPlan,
-  idleLegEdits,
   planProblems,
   replayEdits,
   settlePlan,
@@ -90,8 +89,7 @@ export function createServer(time) {
       if (dropped.length > 0 || planProblems(plan, fleet).length > 0) return null;
 
       const submitted = { ...plan, version: stored.version + 1 };
-      const settled = settlePlan(stored, submitted, { now, newToken: () => 'token' });
-      const next = applyEdits(settled, idleLegEdits(settled));
+      const next = settlePlan(stored, submitted, { now, newToken: () => 'token' });
       const save = { transaction, caller: DISPATCHER, now, vehicles: VEHICLES, stored, next };
       records = writePlan(save, records);
       records.legs = records.legs.map((leg) => ({ ...leg, companyId: COMPANY.id, runId: plan.id }));

@@ -62,6 +62,19 @@ describe('a plan made before the latest tap', () => {
   });
 });
 
+describe('a leg that a save leaves with no booking', () => {
+  const emptied = edited(dispatched, { type: 'cancelGuest', guestId: 'guest-d' });
+
+  test('is cancelled', () => {
+    expect(settle(dispatched, timed(emptied)).legs[1].cancelled).toBe(true);
+  });
+
+  test('ends with the driver it had, who has to hear of that', () => {
+    const change = { type: 'updateLeg', legId: 'south', changes: { driverId: 'nuria' } };
+    expect(settle(dispatched, timed(edited(emptied, change))).legs[1].driverId).toBe('laia');
+  });
+});
+
 describe('a found no-show', () => {
   const arrived = withStop(dispatched, 'a', { arrivedAt: dispatched.stops[0].pickupTime });
   const missed = marked(arrived, 'guest-a', 'no_show', 'first');

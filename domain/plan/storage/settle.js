@@ -9,7 +9,9 @@ import {
 } from '@kerbtime/domain/route';
 import { indexById, instantNear, isSamePoint, pickFields, refusal } from '@kerbtime/domain/shared';
 import { strandedGuests } from '../edits/newVisits.js';
+import { applyEdits } from '../edits/replay.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
+import { idleLegEdits } from '../idleLegs.js';
 import { aboutStop, isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
 import { rideKey } from '../rides/links.js';
 import { CREW_FIELDS, newGuest, UNMARKED } from '../shapes.js';
@@ -39,6 +41,11 @@ function settleLeg(leg, before) {
   if (!before) return { ...leg, state: null };
   const crew = pickFields(leg.cancelled ? before : leg, CREW_FIELDS);
   return { ...leg, ...crew, expected: expectedOf(leg), state: before.state };
+}
+
+function settleLegs(stored, plan) {
+  const storedLegs = indexById(stored.legs);
+  return plan.legs.map((leg) => settleLeg(leg, storedLegs.get(leg.id)));
 }
 
 function settleGuest({ stop, guest, before }, { id: runId, meetingAt, timezone }, server) {
@@ -124,21 +131,22 @@ function checkNobodyStranded(stored, next) {
 
 /**
  * The plan to store: what the dispatcher decided in `submitted`, with the statuses, arrivals and
- * tokens of `stored`. Refuses one that would undo any of those. `server` is `{ now, newToken }`,
- * and may have `keptTokens`: by `rideKey`, the links that new guests are to have.
+ * tokens of `stored`, and its idle legs cancelled. Refuses one that would undo a tap. `server` is
+ * `{ now, newToken }`, and may have `keptTokens`: by `rideKey`, the links that new guests are to have.
  */
 export function settlePlan(stored, submitted, server) {
   const current = withGuestsReopened(movedToZone(stored, submitted), submitted);
-  const storedLegs = indexById(stored.legs);
   const next = {
     ...submitted,
     returnOf: stored.version > 0 ? stored.returnOf : submitted.returnOf,
-    legs: submitted.legs.map((leg) => settleLeg(leg, storedLegs.get(leg.id))),
+    legs: settleLegs(stored, submitted),
     stops: settleStops(current, submitted, server),
   };
   checkProgress(current, next);
   checkClosedLegs(stored, next);
   checkNobodyStranded(stored, next);
   checkTimes(current, next, server.now);
-  return next;
+
+  const withoutIdleLegs = applyEdits(next, idleLegEdits(next));
+  return { ...withoutIdleLegs, legs: settleLegs(stored, withoutIdleLegs) };
 }

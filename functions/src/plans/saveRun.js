@@ -36,10 +36,10 @@ function refuseFirst([problem]) {
 }
 
 /** Checks a run against its locked crew, and gives the vehicles that it uses. */
-async function checkWithCrew(transaction, companyId, { stored, settled, records }) {
-  const crew = await lockNewCrew(transaction, { companyId, plan: settled, legs: records.legs });
+async function checkWithCrew(transaction, companyId, { stored, next, records }) {
+  const crew = await lockNewCrew(transaction, { companyId, plan: next, legs: records.legs });
   const vehicles = vehiclesAtHand(crew, records.legs);
-  refuseFirst(planProblems(settled, { vehicles, drivers: crew.drivers, saved: stored }));
+  refuseFirst(planProblems(next, { vehicles, drivers: crew.drivers, saved: stored }));
   return vehicles;
 }
 

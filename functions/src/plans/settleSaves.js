@@ -1,10 +1,4 @@
-import {
-  applyEdits,
-  assemblePlan,
-  blankPlan,
-  idleLegEdits,
-  settlePlan,
-} from '@kerbtime/domain/plan';
+import { assemblePlan, blankPlan, settlePlan } from '@kerbtime/domain/plan';
 import { meetingClock } from '@kerbtime/domain/route';
 import { refusal } from '@kerbtime/domain/shared';
 import { db } from '../core/firebase.js';
@@ -43,7 +37,7 @@ async function readSave(save, runSnapshot, company) {
 
 /**
  * Works out those of the saves that are not stored yet. Each gives its run's `records`, their `stored`
- * plan, the `settled` one to check, and the `next` one to store.
+ * plan, and the `next` one to store.
  */
 export async function settleSaves(saves, { company, now }) {
   const runSnapshots = await db.getAll(...saves.map(({ plan }) => runRef(plan.id)));
@@ -53,8 +47,9 @@ export async function settleSaves(saves, { company, now }) {
   const changes = unsaved.map(({ stored, submitted }) => ({ saved: stored, plan: submitted }));
   const keptTokens = await tokensOfNewGuests(changes, { companyId: company.id, now });
   const server = { now, newToken, keptTokens };
-  return unsaved.map(({ submitted, stored, records }) => {
-    const settled = settlePlan(stored, submitted, server);
-    return { records, stored, settled, next: applyEdits(settled, idleLegEdits(settled)) };
-  });
+  return unsaved.map(({ submitted, stored, records }) => ({
+    records,
+    stored,
+    next: settlePlan(stored, submitted, server),
+  }));
 }
