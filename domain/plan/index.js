@@ -15,7 +15,7 @@ export {
   vehiclesToOffer,
 } from './dispatch/crew.js';
 export { meetsInThePast, newRunDetails } from './dispatch/newRuns.js';
-export { isSameHotel, pickupSlot } from './dispatch/placing.js';
+export { pickupSlot } from './dispatch/placing.js';
 export { dropEdit, planRows, stepEdit } from './dispatch/rows.js';
 export {
   addVehicleEdits,
@@ -39,6 +39,7 @@ export {
   drivenStops,
   isClosedLeg,
   isEditablePlan,
+  isSameHotel,
   isSkippedStop,
   isSplit,
   legWith,

@@ -1,5 +1,5 @@
 import { bookedAt, headCounts, isVisited } from '@kerbtime/domain/route';
-import { minutesBetweenClocks, shiftClock } from '@kerbtime/domain/shared';
+import { isSamePoint, minutesBetweenClocks, pointOf, shiftClock } from '@kerbtime/domain/shared';
 
 /** A leg's stops in driving order. A `legId` of null gives the stops that are in no leg. */
 export const stopsOfLeg = (plan, legId) => plan.stops.filter((stop) => stop.legId === legId);
@@ -42,6 +42,12 @@ export function planTotals(plan) {
     firstPickupAt: times.length > 0 ? Math.min(...times) : null,
   };
 }
+
+/** A stop's hotel as a place. Its `id` is that of the company's saved place, if it has one. */
+export const hotelOf = (stop) => ({ id: stop.placeId, ...pointOf(stop) });
+
+export const isSameHotel = (place, other) =>
+  (Boolean(place.id) && place.id === other.id) || isSamePoint(place, other);
 
 export const aboutStop = (stop) => ({ stopId: stop.id, name: stop.hotelName });
 

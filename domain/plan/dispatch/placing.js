@@ -1,10 +1,7 @@
 import { guestsAt, inDrivingOrder, isVisited, seatsOf } from '@kerbtime/domain/route';
-import { isSamePoint, metresBetween, pointOf } from '@kerbtime/domain/shared';
+import { indexById, metresBetween } from '@kerbtime/domain/shared';
 import { sum, sumBy } from 'es-toolkit';
-import { openLegsOf, stopsOfLeg } from '../parts.js';
-
-export const isSameHotel = (place, other) =>
-  (place.id !== null && place.id === other.id) || isSamePoint(place, other);
+import { hotelOf, isSameHotel, openLegsOf, stopsOfLeg } from '../parts.js';
 
 const metresAlong = (places) =>
   sum(places.slice(1).map((place, index) => metresBetween(places[index], place)));
@@ -20,27 +17,30 @@ function slotsIn(plan, legId, place) {
   return slots.slice(stops.map(isVisited).lastIndexOf(true) + 1);
 }
 
+/** The open legs that a guest can still board, and that have seats for their party. */
+export function legsWithRoomFor(plan, guest, vehicles) {
+  const fleet = indexById(vehicles);
+  function hasSeats({ id, vehicleId }) {
+    const others = guestsAt(stopsOfLeg(plan, id)).filter((other) => other.id !== guest.id);
+    return sumBy(others, seatsOf) + guest.partySize <= fleet.get(vehicleId)?.seats;
+  }
+  return openLegsOf(plan).filter((leg) => !leg.hasLeftMeeting && hasSeats(leg));
+}
+
 /**
  * Where a `guest` is picked up at a `place`: `{ stopId }`, or the `{ legId, index }` of a new stop.
  * A vehicle with seats comes first. If there is none, the plan's own checks say so before a save.
  */
 export function pickupSlot(plan, { guest, place, vehicles }) {
-  const legs = openLegsOf(plan);
-  function hasSeats({ id, vehicleId }) {
-    const others = guestsAt(stopsOfLeg(plan, id)).filter((other) => other.id !== guest.id);
-    const taken = sumBy(others, seatsOf);
-    return taken + guest.partySize <= vehicles.find((each) => each.id === vehicleId)?.seats;
-  }
-  const legIdsWithSeats = legs.filter(hasSeats).map((leg) => leg.id);
+  const idsOf = (legs) => legs.map((leg) => leg.id);
+  const legIdsWithSeats = idsOf(legsWithRoomFor(plan, guest, vehicles));
   const stopIn = (legIds) =>
     plan.stops.find(
       (stop) =>
-        legIds.includes(stop.legId) &&
-        isSameHotel(place, { id: stop.placeId, ...pointOf(stop) }) &&
-        !isVisited(stop),
+        legIds.includes(stop.legId) && isSameHotel(place, hotelOf(stop)) && !isVisited(stop),
     );
 
-  const preferredLegIds = legIdsWithSeats.length > 0 ? legIdsWithSeats : legs.map((leg) => leg.id);
+  const preferredLegIds = legIdsWithSeats.length > 0 ? legIdsWithSeats : idsOf(openLegsOf(plan));
   const shared = stopIn(preferredLegIds) ?? stopIn([null]);
   if (shared) return { stopId: shared.id };
   const slots = legIdsWithSeats.flatMap((legId) => slotsIn(plan, legId, place));

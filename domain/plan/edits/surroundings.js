@@ -1,14 +1,11 @@
 import { isVisited } from '@kerbtime/domain/route';
-import { isSamePoint } from '@kerbtime/domain/shared';
 import { fieldValues, STOP } from '../fields.js';
-import { openLegsOf, stopsOfLeg } from '../parts.js';
+import { hotelOf, isSameHotel, openLegsOf, stopsOfLeg } from '../parts.js';
 
 // A recorded edit notes what it took for granted, so that it means the same on a newer plan.
 
-const isAtSameHotel = (stop, other) =>
-  isSamePoint(stop, other) || (Boolean(stop.placeId) && stop.placeId === other.placeId);
-
-const stopsAtHotel = (plan, stop) => plan.stops.filter((other) => isAtSameHotel(stop, other));
+const stopsAtHotel = (plan, stop) =>
+  plan.stops.filter((other) => isSameHotel(hotelOf(stop), hotelOf(other)));
 
 /** The edit that would bring a stop back, without its guests. */
 function restoringEdit(plan, stop) {

@@ -1,10 +1,10 @@
 import { findGuest, guestsAt } from '@kerbtime/domain/route';
-import { fingerprint, groupedBy, pickFields, pointKey, pointOf } from '@kerbtime/domain/shared';
+import { fingerprint, groupedBy, pickFields, pointKey } from '@kerbtime/domain/shared';
 import { pickupSlot } from '../dispatch/placing.js';
 import { unusedIdFrom } from '../edits/newVisits.js';
 import { applyEdits } from '../edits/replay.js';
 import { fieldValues, GUEST } from '../fields.js';
-import { planTotals } from '../parts.js';
+import { hotelOf, planTotals } from '../parts.js';
 import { blankPlan, CREW_FIELDS, placeOfStop } from '../shapes.js';
 
 // A ride here is `{ plan, stop, guest }`.
@@ -51,8 +51,7 @@ export function copiedStopEdits(run, { stops, legs }) {
 
 /** The edits that put a guest, new to the plan or not, at the hotel of another run's `stop`. */
 export function seatingEdits(plan, { guest, stop }, vehicles) {
-  const place = { ...pointOf(stop), id: stop.placeId };
-  const slot = pickupSlot(plan, { guest, place, vehicles });
+  const slot = pickupSlot(plan, { guest, place: hotelOf(stop), vehicles });
   const stopId = slot.stopId ?? unusedIdFrom(plan, idIn(plan, stop.id));
   const seating = findGuest(plan.stops, guest.id)
     ? { type: 'moveGuest', stopId, guestId: guest.id }

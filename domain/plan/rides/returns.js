@@ -1,6 +1,7 @@
-import { bookedAt, guestsAt, isWaiting, seatsNeeded } from '@kerbtime/domain/route';
-import { dayPlus, indexById } from '@kerbtime/domain/shared';
-import { isEditablePlan, isSplit, openLegsOf, stopsOfLeg } from '../parts.js';
+import { bookedAt, guestsAt, isWaiting } from '@kerbtime/domain/route';
+import { dayPlus } from '@kerbtime/domain/shared';
+import { legsWithRoomFor } from '../dispatch/placing.js';
+import { isEditablePlan, isSplit } from '../parts.js';
 import {
   blankAfter,
   copiedStopEdits,
@@ -43,13 +44,9 @@ export function newReturn(pickup, { withCrews = false, brings = () => true, ...d
   return { plan, edits: [...edits, ...copiedStopEdits(plan, { stops, legs })] };
 }
 
-/** Whether one of a return's vehicles has seats for a guest, or it has no vehicles yet. */
-export function hasRoomFor(plan, guest, vehicles) {
-  const fleet = indexById(vehicles);
-  const fits = (leg) =>
-    seatsNeeded(stopsOfLeg(plan, leg.id)) + guest.partySize <= fleet.get(leg.vehicleId)?.seats;
-  return !isSplit(plan) || openLegsOf(plan).some(fits);
-}
+/** Whether one of a return's vehicles can take a guest, or it has no vehicles yet. */
+export const hasRoomFor = (plan, guest, vehicles) =>
+  !isSplit(plan) || legsWithRoomFor(plan, guest, vehicles).length > 0;
 
 /** The returns among a round trip's `plans` that a ride could move to: those that are still boarding. */
 export function otherReturns(ride, plans) {

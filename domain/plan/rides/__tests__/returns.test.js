@@ -1,8 +1,9 @@
 import { describe, expect, test } from 'vitest';
 import { aDispatchedPlan, edited, FLEET, marked, timed } from '../../__tests__/samples.js';
+import { withLeg } from '../../edits/subjects.js';
 import { stopsOfLeg } from '../../parts.js';
 import { planProblems } from '../../problems.js';
-import { returnMove } from '../returns.js';
+import { hasRoomFor, returnMove } from '../returns.js';
 import { aReturn, aSavedReturn, bookingsOf, planMadeBy, rideNamed } from './samples.js';
 
 describe('a new return', () => {
@@ -79,5 +80,21 @@ describe('a guest who moves to another return', () => {
   test('stays on record as a no-show of the one they missed', () => {
     const missed = marked(early, rideNamed(early, 'Guest A').guest.id, 'no_show');
     expect(moved('Guest A', missed, late)[0]).toEqual(missed);
+  });
+});
+
+describe('a return whose van has left, while its car still boards,', () => {
+  const early = aSavedReturn({ brings: ({ id }) => id !== 'guest-b' });
+  const [van, car] = early.legs;
+  const leaving = withLeg(early, van.id, { hasLeftMeeting: true });
+  const ride = rideNamed(aSavedReturn({ id: 'late' }), 'Guest B');
+
+  test('seats one more guest in the car', () => {
+    const [, joined] = returnMove(ride, leaving, FLEET.vehicles).map(planMadeBy);
+    expect(rideNamed(joined, 'Guest B').stop.legId).toBe(car.id);
+  });
+
+  test('has no room for a party that only the van could seat', () => {
+    expect(hasRoomFor(leaving, { ...ride.guest, partySize: 3 }, FLEET.vehicles)).toBe(false);
   });
 });
