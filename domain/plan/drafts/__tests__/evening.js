@@ -4,7 +4,7 @@ import { difference } from 'es-toolkit';
 import { aDraft, timed, timesFor } from '../../__tests__/samples.js';
 import { applyEdits } from '../../edits/replay.js';
 import { openLegsOf } from '../../parts.js';
-import { planProblems } from '../../problems.js';
+import { reviewPlan } from '../../review.js';
 import { timesEdit } from '../../routes.js';
 import { blankPlan, CREW_FIELDS } from '../../shapes.js';
 import { assemblePlan } from '../../storage/assemble.js';
@@ -108,6 +108,14 @@ function createDispatcher(name, { office, oneOf, newId }) {
     settleConflicts();
   }
 
+  /** The review names each leg that the save will cancel for having no booking left. */
+  function agreeToIdleLegs(plan, warnings) {
+    const announced = warnings
+      .filter(({ reason }) => reason === 'plans.legIdle')
+      .map(({ params }) => ({ type: 'cancelLeg', legId: params.legId }));
+    factsEnded(plan, applyEdits(plan, announced)).forEach((fact) => agreed.add(fact));
+  }
+
   function hear() {
     draft = rebaseDraft(draft, office.stored);
   }
@@ -133,7 +141,9 @@ function createDispatcher(name, { office, oneOf, newId }) {
     settleConflicts();
     editAsSeen(view().plan, [timesEdit(view().plan, timesFor(view().plan))]);
     const { plan, saved, dropped } = view();
-    if (planProblems(plan, { ...OFFICE, saved }).length > 0) return discard();
+    const { problems, warnings } = reviewPlan(plan, { ...OFFICE, saved });
+    if (problems.length > 0) return discard();
+    agreeToIdleLegs(plan, warnings);
 
     office.stored = storedAs(draft.steps.at(-1).id, plan, saved);
     noteLosses(saved, office.stored, dropped);
