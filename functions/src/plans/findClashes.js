@@ -18,6 +18,7 @@ import { driveTimer } from '../geo/driveTimer.js';
 import { roadsFor } from '../geo/roads.js';
 import { ofCompany, vehicleRef } from '../store/refs.js';
 import { timedDrives } from './emptyDrives.js';
+import { vehiclesInUse } from './references.js';
 import { takeScheduleTurn } from './scheduleTurn.js';
 
 /** Firestore takes 30 combinations of values in a query, and each id is looked for on three days. */
@@ -58,7 +59,7 @@ async function readLegsOfCrews(companyId, legs) {
 }
 
 /** A Map from the id of each of the `legs` to the timed empty drives that matter to and from it. */
-async function emptyDrivesOf(legs, schedule, roads) {
+async function emptyDrivesOf(legs, { schedule, roads, knownVehicles }) {
   const timer = driveTimer(roads);
   const closeCalls = changeoversIn(schedule).filter(isCloseCall);
 
@@ -67,7 +68,7 @@ async function emptyDrivesOf(legs, schedule, roads) {
       .filter(({ earlier, later }) => earlier.leg.id === id || later.leg.id === id)
       .map(({ earlier, later }) => emptyDriveBetween(earlier, later));
     if (drives.length === 0 || !vehicleId) return [id, []];
-    const vehicle = recordOf(await vehicleRef(vehicleId).get());
+    const vehicle = knownVehicles.get(vehicleId) ?? recordOf(await vehicleRef(vehicleId).get());
     return [id, await timedDrives(uniqWith(drives, isEqual), timer, vehicle)];
   }
   return new Map(await fewAtATime(legs, entryOf));
@@ -87,7 +88,11 @@ export async function findClashes(runs, { company, geo }) {
   const ofCrews = await readLegsOfCrews(company.id, rescheduled);
   const before = uniqBy([...storedLegs, ...ofCrews], ({ id }) => id);
   const after = withPlannedLegs(before, plans);
-  const emptyDrives = await emptyDrivesOf(rescheduled, scheduleOf(after), roadsFor(geo, company));
+  const emptyDrives = await emptyDrivesOf(rescheduled, {
+    schedule: scheduleOf(after),
+    roads: roadsFor(geo, company),
+    knownVehicles: indexById(vehiclesInUse(before)),
+  });
 
   const options = { timedDrives: [...emptyDrives.values()].flat() };
   const [known, all] = [before, after].map((legs) => clashesIn(scheduleOf(legs, options)));

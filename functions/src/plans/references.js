@@ -23,11 +23,9 @@ export async function lockNewCrew(transaction, { companyId, plan, legs }) {
   return { drivers, vehicles: await lock('vehicles', 'vehicleId') };
 }
 
-/** Gives the new vehicles, and those in use as their legs describe them. */
-export const vehiclesAtHand = (crew, legs) => [
-  ...crew.vehicles,
-  ...legs.filter(isOpenLeg).map((leg) => ({ ...leg.vehicle, id: leg.vehicleId })),
-];
+/** Gives the vehicles of the open `legs` as those describe them, so that none has to be read. */
+export const vehiclesInUse = (legs) =>
+  legs.filter(isOpenLeg).map((leg) => ({ ...leg.vehicle, id: leg.vehicleId }));
 
 /** Refuses another company's agency. One that has been deleted just counts as none. */
 export async function checkAgencies({ companyId, plan, guests }) {

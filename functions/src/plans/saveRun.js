@@ -20,7 +20,7 @@ import { checkedCompany, readCompany } from '../store/company.js';
 import { updateRunState } from '../taps/runState.js';
 import { findClashes } from './findClashes.js';
 import { withStaysMoved } from './movedStays.js';
-import { lockNewCrew, vehiclesAtHand } from './references.js';
+import { lockNewCrew, vehiclesInUse } from './references.js';
 import { readPlan } from './runRecords.js';
 import { settleSaves } from './settleSaves.js';
 import { writePlan } from './writePlan.js';
@@ -38,7 +38,7 @@ function refuseFirst([problem]) {
 /** Checks a run against its locked crew, and gives the vehicles that it uses. */
 async function checkWithCrew(transaction, companyId, { stored, next, records }) {
   const crew = await lockNewCrew(transaction, { companyId, plan: next, legs: records.legs });
-  const vehicles = vehiclesAtHand(crew, records.legs);
+  const vehicles = [...crew.vehicles, ...vehiclesInUse(records.legs)];
   refuseFirst(planProblems(next, { vehicles, drivers: crew.drivers, saved: stored }));
   return vehicles;
 }
