@@ -1,4 +1,4 @@
-import { MINUTE_MS } from '@kerbtime/domain/shared';
+import { HOUR_MS, MINUTE_MS } from '@kerbtime/domain/shared';
 import { nearestMinute } from './lateness.js';
 import { isLongOver, plannedSpan } from './schedule.js';
 import { legStanding } from './standing.js';
@@ -7,26 +7,37 @@ import { lastArrivalAt, visitsOf } from './visits.js';
 /** A vehicle can set off this long after its last visit on another leg. */
 export const TURNAROUND_MS = 5 * MINUTE_MS;
 
+/** No empty drive takes longer, so legs that are further apart are never in each other's way. */
+export const LONGEST_EMPTY_DRIVE_MS = 12 * HOUR_MS;
+
+/**
+ * By how many minutes an empty drive overruns the `gapMin` between a crew's release and their next
+ * leg. The solver plans no overrun at all. Only a whole minute is a clash, because a re-plan gives
+ * its times to the nearest minute.
+ */
+export const overrunMin = (driveSec, gapMin) => driveSec / 60 - gapMin;
+
 /** A vehicle that has fallen silent is no sooner than it was last heard to be, nor than now. */
 function expectedEndOf({ leg, position, now }, last) {
   const etaAsOf = (instant) => legStanding({ leg, position, now: instant }).etas?.[last.id];
   const eta = etaAsOf(now);
   if (eta || isLongOver(leg, now)) return eta ?? last.dueAt;
   const lastEta = position ? etaAsOf(position.reportedAt) : null;
-  return Math.max(lastEta ?? 0, last.dueAt, nearestMinute(now));
+  return Math.max(lastEta ?? 0, nearestMinute(now));
 }
 
 function endOf(facts, last) {
   const { leg, now } = facts;
   if (leg.state === 'done') return lastArrivalAt(leg) ?? leg.finishedAt;
-  if (leg.state !== 'in_progress' || !now) return plannedSpan(leg).until;
-  return lastArrivalAt(leg) ?? expectedEndOf(facts, last);
+  const planned = plannedSpan(leg).until;
+  if (leg.state !== 'in_progress' || !now) return planned;
+  return Math.max(planned, lastArrivalAt(leg) ?? expectedEndOf(facts, last));
 }
 
 /**
  * A duty is what a leg asks of its vehicle and driver. They are needed `from` its `first` visit, and
  * `until` it `endsAt` its `last`, or for as long as they stay there. Given `now` and the `position`,
- * a leg under way goes by its ETA, and otherwise by its plan.
+ * a late leg goes by its ETA. No open leg ends before its plan says, as saves are judged by that.
  */
 export function dutyOf(facts) {
   const { leg } = facts;

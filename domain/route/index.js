@@ -2,7 +2,15 @@ export { haltFor, hasLeftMeeting, leftUnmarked, plateFor } from './boarding.js';
 export { awaitsTakeOver, crewAt, crewsOf } from './crews.js';
 export { departureOf, isUnfinished, placesAhead } from './departure.js';
 export { isCoach, needsNewerApp, withTraffic } from './driving.js';
-export { dutyOf, keptUntil, releasedAt, staysFor, TURNAROUND_MS } from './duty.js';
+export {
+  dutyOf,
+  keptUntil,
+  LONGEST_EMPTY_DRIVE_MS,
+  overrunMin,
+  releasedAt,
+  staysFor,
+  TURNAROUND_MS,
+} from './duty.js';
 export {
   arrivalTimes,
   ETA_REFRESH_MS,

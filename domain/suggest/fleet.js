@@ -1,9 +1,9 @@
 import { legsStayingFor } from '@kerbtime/domain/plan';
-import { HOUR_MS, MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
+import { LONGEST_EMPTY_DRIVE_MS } from '@kerbtime/domain/route';
+import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
 import { maxBy, minBy, partition, sortBy, uniq } from 'es-toolkit';
 
-/** A leg that is further than this from a run's meeting cannot be in its way. */
-const FURTHEST_MIN = (12 * HOUR_MS) / MINUTE_MS;
+const FURTHEST_MIN = LONGEST_EMPTY_DRIVE_MS / MINUTE_MS;
 
 /** Of two vehicles of one size the first is used, so those with a route or else a usual driver lead. */
 export function inOrderOfChoice(vehicles, routes) {
@@ -47,16 +47,16 @@ export function fixedLegsAround(runs, vehicles, duties) {
 
 /**
  * Whether a run is the return that its pickup's vehicles stay for. Of several returns, that is the
- * one that is dispatched, or else the one with the most bookings.
+ * one that they are dispatched to, or else the one with the most bookings.
  */
 export function isAwaitedReturn(run, runs, legs) {
+  const stayingIds = legsStayingFor(run, legs).map((leg) => leg.vehicleId);
   const stays =
-    runs.some((other) => other.id === run.returnOf && other.staysMin > 0) ||
-    legsStayingFor(run, legs).length > 0;
+    stayingIds.length > 0 || runs.some((other) => other.id === run.returnOf && other.staysMin > 0);
   const isSibling = (other) => other.returnOf === run.returnOf;
   return (
     stays &&
-    !legs.some(isSibling) &&
+    !legs.some((leg) => isSibling(leg) && stayingIds.includes(leg.vehicleId)) &&
     maxBy(runs.filter(isSibling), ({ parties }) => parties.length) === run
   );
 }

@@ -1,5 +1,5 @@
-import { keptUntil, runTitleOfLeg } from '@kerbtime/domain/route';
-import { groupedBy, HOUR_MS } from '@kerbtime/domain/shared';
+import { keptUntil, LONGEST_EMPTY_DRIVE_MS, runTitleOfLeg } from '@kerbtime/domain/route';
+import { groupedBy } from '@kerbtime/domain/shared';
 import { intersection, isSubset, uniqBy } from 'es-toolkit';
 import { CREW_FIELDS } from '../shapes.js';
 import { changeover, isClash } from './schedule.js';
@@ -10,9 +10,6 @@ import { changeover, isClash } from './schedule.js';
 // - `key`, which names the two legs, and `crewIds`, the vehicle, the driver or both;
 // - `minutes`, by how much they would be late;
 // - `earlier` and `later`, each a leg's `{ legId, runId, run, place, at }` where it ends or begins.
-
-/** No empty drive is longer. */
-const FURTHEST_APART_MS = 12 * HOUR_MS;
 
 export const crewIdsOf = (leg) => CREW_FIELDS.map((field) => leg[field]).filter(Boolean);
 
@@ -28,7 +25,9 @@ function changeoversAmong(duties, schedule) {
     duties
       .slice(index + 1)
       .filter((later) => later.leg.runId !== earlier.leg.runId)
-      .filter((later) => later.from < earlier.until + FURTHEST_APART_MS && !isPast(earlier, later))
+      .filter(
+        (later) => later.from < earlier.until + LONGEST_EMPTY_DRIVE_MS && !isPast(earlier, later),
+      )
       .map((later) => changeover(earlier, later, schedule)),
   );
 }

@@ -1,4 +1,4 @@
-import { dutyOf, releasedAt, straightLineSeconds } from '@kerbtime/domain/route';
+import { dutyOf, overrunMin, releasedAt, straightLineSeconds } from '@kerbtime/domain/route';
 import { indexById, MINUTE_MS, pointKey, pointOf, SECOND_MS } from '@kerbtime/domain/shared';
 import { sortBy } from 'es-toolkit';
 import { legManifests } from '../storage/documents.js';
@@ -42,10 +42,11 @@ export function scheduleOf(legs, { positions, now, timedDrives = [] } = {}) {
  */
 export function changeover(earlier, later, { driveSec }) {
   const drive = emptyDriveBetween(earlier, later);
-  const seconds = driveSec.get(driveKey(drive)) ?? straightLineSeconds(drive.from, drive.to);
+  const seconds =
+    driveSec.get(driveKey(drive)) ?? Math.round(straightLineSeconds(drive.from, drive.to));
   const leavesAt = releasedAt(earlier, later.leg);
-  const arrivesAt = leavesAt + Math.round(seconds) * SECOND_MS;
-  const lateMin = Math.floor((arrivesAt - later.from) / MINUTE_MS);
+  const arrivesAt = leavesAt + seconds * SECOND_MS;
+  const lateMin = Math.floor(overrunMin(seconds, (later.from - leavesAt) / MINUTE_MS));
   return { earlier, later, leavesAt, arrivesAt, lateMin };
 }
 

@@ -1,4 +1,4 @@
-import { timetabledMin } from '@kerbtime/domain/route';
+import { overrunMin } from '@kerbtime/domain/route';
 import { STOP_COST_SEC, VEHICLE_COST_SEC } from './problem.js';
 
 // The rules and the cost of a leg, and of a vehicle's `day`, which is its legs in time order.
@@ -71,8 +71,8 @@ export function emptySec(vehicle, earlier, later) {
   if (later?.returnOf) return later.returnOf === earlier?.id ? 0 : Infinity;
   if (!earlier || !later) return 0;
   const seconds = vehicle.driveSec[earlier.to][later.from] ?? Infinity;
-  const readyMin = earlier.endMin + timetabledMin(seconds, vehicle.turnaroundMin);
-  return readyMin <= later.startMin ? seconds : Infinity;
+  const gapMin = later.startMin - earlier.endMin - vehicle.turnaroundMin;
+  return overrunMin(seconds, gapMin) <= 0 ? seconds : Infinity;
 }
 
 /** As `emptySec` for two legs. What lies between two fixed ones is not the search's concern. */

@@ -1,5 +1,5 @@
 import { CLOCK_FIELDS, scheduleOf, stayEndOf } from '@kerbtime/domain/plan';
-import { timeRoute } from '@kerbtime/domain/route';
+import { isOpenLeg, timeRoute } from '@kerbtime/domain/route';
 import { clockInZone, instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 import { fixedLegsAround, inOrderOfChoice, isAwaitedReturn } from '@kerbtime/domain/suggest';
 import { memoize } from 'es-toolkit';
@@ -87,8 +87,9 @@ export async function planRuns(
     runs.flatMap((run) => run.routes),
   );
   const asked = runs.map((run) => runToPlan(run, maxRideMin));
+  const openOrStaying = legs.filter((leg) => isOpenLeg(leg) || leg.staysUntilAt > now);
   const toPlan = asked.map((run) =>
-    isAwaitedReturn(run, asked, legs) ? run : { ...run, returnOf: null },
+    isAwaitedReturn(run, asked, openOrStaying) ? run : { ...run, returnOf: null },
   );
   const fixedLegs = fixedLegsAround(toPlan, vehicles, scheduleOf(legs, { positions, now }).duties);
   const plan = await planRoutes({ runs: toPlan, vehicles, fixedLegs, roads });

@@ -9,21 +9,20 @@ import { ofCompany, onlyOpen } from '../store/refs.js';
 /** A large table takes routing a while, and the solver then has the processor to itself. */
 export const SOLVER_OPTIONS = { timeoutSeconds: 180, concurrency: 4 };
 
-/** The legs that have a vehicle now or later: the open ones, and those that are done but stay. */
-async function readStandingLegs(companyId, now) {
+/** The open legs, and those done lately: their vehicles may stay, or be far from their next run. */
+async function readCurrentLegs(companyId, now) {
   const legs = ofCompany('legs', companyId);
   const recentDays = daysAround(dayInZone(now, { timezone: 'UTC' }));
   const done = legs.where('state', '==', 'done').where('date', 'in', recentDays);
-  const [open, ended] = await Promise.all([onlyOpen(legs).get(), done.get()]);
-  return [...recordsOf(open), ...recordsOf(ended).filter((leg) => leg.staysUntilAt > now)];
+  return (await Promise.all([onlyOpen(legs).get(), done.get()])).flatMap(recordsOf);
 }
 
-/** The caller's company with its `vehicles`, the `legs` that have them, their `positions` and its `roads`. */
+/** The caller's company with its `vehicles`, its current `legs`, their `positions` and its `roads`. */
 export async function planningContext({ caller, geo, now }) {
   const [company, vehicles, legs, positions] = await Promise.all([
     readCompany(caller),
     readOwnRecords('vehicles', caller.companyId),
-    readStandingLegs(caller.companyId, now),
+    readCurrentLegs(caller.companyId, now),
     readOwnRecords('positions', caller.companyId).then(indexById),
     countUse(GEO_LIMIT, caller.uid, now),
   ]);

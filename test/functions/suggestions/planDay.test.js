@@ -9,6 +9,7 @@ import { newCompany, withUsualDrivers } from '../../support/company.js';
 import { GEO_DOWN, runWithGeo } from '../../support/endpoints.js';
 import { expectRefusal } from '../../support/refusals.js';
 import { A_DROPOFF, dispatchedRun, draftRun } from '../../support/runs.js';
+import { startedVan, tapsToFinish } from '../../support/van.js';
 
 const { babot, jaume } = PLACES;
 
@@ -98,6 +99,14 @@ describe('a van that is dispatched to stay with a group', () => {
     const home = runAt('16:00', { ...A_DROPOFF, returnOf: out.id });
     expect(platesOf(company, await planned(company, home))).toEqual(['VAN 1']);
   });
+});
+
+test('a van that has just finished gets no run that it cannot reach from there', async () => {
+  const company = await newCompany({ seats: [8, 8] });
+  const van = await startedVan(company, { meetsInMin: 0 });
+  await van.sendTaps(...tapsToFinish(van));
+  const next = draftRun({ ...A_DROPOFF, meetsInMin: 3 });
+  expect(platesOf(company, await planned(company, next))).toEqual(['VAN 2']);
 });
 
 test('a planned day is saved as it stands, with its usual drivers and without a clash', async () => {

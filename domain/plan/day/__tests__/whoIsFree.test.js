@@ -45,6 +45,12 @@ describe('a van', () => {
     expect(reasonsOfVan(planFrom('09:40', '10:00'), facts)).toMatchObject([{ kind: 'tooFar' }]);
   });
 
+  test('that runs early is free no sooner than a save would allow', () => {
+    const leg = { ...aLegWithPeopleOnBoard(), meetingAt: at('09:30') };
+    const facts = { legs: [leg], ...lateUntil('09:20') };
+    expect(reasonsOfVan(planFrom('09:40', '10:00'), facts)).toMatchObject([{ kind: 'tooFar' }]);
+  });
+
   test('whose leg was left open hours ago is free', () => {
     const facts = { legs: [aLegWithPeopleOnBoard()], now: at('14:00') };
     expect(reasonsOfVan(planFrom('14:05', '14:30'), facts)).toEqual([]);
