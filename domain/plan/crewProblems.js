@@ -1,14 +1,14 @@
 import { needsNewerApp, seatsNeeded, waitingAt } from '@kerbtime/domain/route';
-import { finding } from '@kerbtime/domain/shared';
+import { findById, finding } from '@kerbtime/domain/shared';
 import { legWith, openLegsOf, stopsOfLeg } from './parts.js';
 
-const byId = (items, id) => items?.find((item) => item.id === id);
+const savedLeg = (saved, leg) => findById(saved?.legs ?? [], leg.id);
 
 const isUsedBefore = (plan, leg, field) => legWith(plan, field, leg[field]) !== leg;
 
 function seatProblem({ plan, leg, vehicle, saved }) {
   const needed = seatsNeeded(stopsOfLeg(plan, leg.id));
-  const isSameVehicle = byId(saved?.legs, leg.id)?.vehicleId === leg.vehicleId;
+  const isSameVehicle = savedLeg(saved, leg)?.vehicleId === leg.vehicleId;
   const alreadyHeld = isSameVehicle ? seatsNeeded(stopsOfLeg(saved, leg.id)) : 0;
   if (needed <= Math.max(vehicle.seats, alreadyHeld)) return null;
   return finding('plans.tooFewSeats', { needed, seats: vehicle.seats });
@@ -16,15 +16,15 @@ function seatProblem({ plan, leg, vehicle, saved }) {
 
 /** Nobody can be added to a dropoff that has left its meeting point. */
 function boardingProblem({ plan, leg, saved }) {
-  if (!byId(saved?.legs, leg.id)?.hasLeftMeeting) return null;
+  if (!savedLeg(saved, leg)?.hasLeftMeeting) return null;
   const [before, after] = [saved, plan].map((each) => stopsOfLeg(each, leg.id).flatMap(waitingAt));
-  const added = after.find(({ id }) => !byId(before, id));
+  const added = after.find(({ id }) => !findById(before, id));
   return added ? finding('plans.legHasLeft', { name: added.name }) : null;
 }
 
 function unfitDriverProblem(plan, { driverId }, drivers) {
   if (driverId === null) return finding('plans.driverRequired');
-  const driver = byId(drivers, driverId);
+  const driver = findById(drivers, driverId);
   if (!driver || driver.deleting) return finding('plans.driverUnknown');
   const { name } = driver;
   if (!driver.active) return finding('plans.driverSuspended', { name });
@@ -34,12 +34,12 @@ function unfitDriverProblem(plan, { driverId }, drivers) {
 function driverProblem({ plan, leg, drivers, saved }) {
   if (leg.driverId === null) return leg.state === null ? finding('plans.driverRequired') : null;
   if (isUsedBefore(plan, leg, 'driverId')) return finding('plans.driverTwice');
-  if (!drivers || byId(saved?.legs, leg.id)?.driverId === leg.driverId) return null;
+  if (!drivers || savedLeg(saved, leg)?.driverId === leg.driverId) return null;
   return unfitDriverProblem(plan, leg, drivers);
 }
 
 function legProblems(plan, leg, { vehicles, drivers, saved }) {
-  const vehicle = byId(vehicles, leg.vehicleId);
+  const vehicle = findById(vehicles, leg.vehicleId);
   if (!vehicle) {
     const reason = leg.vehicleId === null ? 'plans.vehicleRequired' : 'plans.vehicleUnknown';
     return [finding(reason, { legId: leg.id })];
@@ -59,7 +59,7 @@ function legProblems(plan, leg, { vehicles, drivers, saved }) {
 
 /**
  * What is wrong with the open legs' vehicles and drivers. Trouble that the `saved` plan already
- * has, such as a driver suspended since, is the board's to show and holds up no other fix.
+ * has, such as a driver suspended since, is the board's to show and holds up no other change.
  */
 export const crewProblems = (plan, company) =>
   openLegsOf(plan).flatMap((leg) => legProblems(plan, leg, company));
@@ -68,7 +68,7 @@ export const crewProblems = (plan, company) =>
 export function driverlessLegs(plan, { vehicles, drivers }) {
   return openLegsOf(plan).flatMap((leg) => {
     const problem = unfitDriverProblem(plan, leg, drivers);
-    const about = { legId: leg.id, plate: byId(vehicles, leg.vehicleId)?.plate };
+    const about = { legId: leg.id, plate: findById(vehicles, leg.vehicleId)?.plate };
     return problem ? [finding(problem.reason, { ...about, ...problem.params })] : [];
   });
 }

@@ -68,7 +68,7 @@ const routeSchema = z.object({
   stops: z.array(timedStopSchema),
 });
 
-/** route/departure.js explains this. */
+/** Where and when a leg's vehicle is expected: see route/departure.js. */
 const expectedSchema = z.object({
   vehicleId: idField,
   place: orNull(pointSchema),
@@ -112,7 +112,7 @@ const oneSaveSchema = z.object({
   }),
 });
 
-/** day/clashes.js explains this. */
+/** A clash that the dispatcher has accepted: see day/clashes.js. */
 const confirmedClashSchema = z.object({
   key: z.string(),
   crewIds: z.array(idField),

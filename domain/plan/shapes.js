@@ -2,7 +2,7 @@ import { pickFields } from '@kerbtime/domain/shared';
 import { omit } from 'es-toolkit';
 import { fieldValues, GUEST, STOP } from './fields.js';
 
-// The parts of a plan. The fields of its stops and guests are in fields.js.
+// The shapes of a plan and its parts. The fields of its stops and guests are in fields.js.
 
 const DEFAULT_BUFFER_MIN = 3;
 

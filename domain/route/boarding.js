@@ -7,7 +7,7 @@ import { boardingStop, boardsAtStops, MEETING_ID } from './visits.js';
 
 // What a leg's record says of its guests getting on.
 
-/** A vehicle that leaves empty, and earlier than this before its time, means to come back. */
+/** A vehicle that drives off empty, more than this long before its leaving time, will come back. */
 const LEAVES_WITHIN_MS = 5 * MINUTE_MS;
 
 /** No car park is this far from its meeting point's pin. */

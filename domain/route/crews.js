@@ -33,7 +33,7 @@ export function pastCrewsAfter(leg, until) {
 export const awaitsTakeOver = (leg) =>
   leg.state === 'in_progress' && Boolean(leg.awaitsDriver || !leg.driverId);
 
-/** It awaits that because it changed drivers under way, and not because dispatch started it. */
+/** The leg awaits a take-over because it changed drivers under way, not because dispatch started it. */
 export function awaitsNewDriver(leg) {
   const droveItBefore = ({ driverId, until }) =>
     driverId !== leg.driverId && until >= leg.startedAt;

@@ -5,6 +5,7 @@ import { straightLineSeconds } from './etas.js';
 import { hasGuestsToServe } from './guests.js';
 import { isStandingAt } from './halts.js';
 import { originOf } from './origin.js';
+import { routeStartAt } from './position.js';
 import { isVisited } from './progress.js';
 import { followVehicle, leavingTime } from './timetable.js';
 import { inDrivingOrder, lastMarkAt, MEETING_ID, visitsAlong, visitsLeft } from './visits.js';
@@ -29,9 +30,7 @@ const lastSeenAt = (stop) =>
 /** The latest fix or the last visit that was made, whichever is newer; null if there is neither. */
 function lastKnownPoint(leg, position) {
   const [stop] = leg.stops.filter(isVisited).sort((a, b) => lastSeenAt(b) - lastSeenAt(a));
-  if (position && (!stop || position.at >= lastSeenAt(stop))) {
-    return { ...pointOf(position), heading: position.heading, moving: true };
-  }
+  if (position && (!stop || position.at >= lastSeenAt(stop))) return routeStartAt(position);
   if (stop) return pointOf(stop);
   const wasAtMeeting = hasLeftMeeting(leg) || lastMarkAt(leg, MEETING_ID) !== null;
   return wasAtMeeting ? pointOf(leg.meeting) : null;

@@ -44,7 +44,7 @@ export const openHaltOf = (leg) => haltsOf(leg).find((halt) => !halt.hasLeft) ??
 /** Whether the leg's vehicle has reached a visit or a stop, and not left it. */
 export const isStandingAt = (leg, visit) => openHaltOf(leg)?.visitId === visit.id;
 
-/** The same for a stop of a plan, which has no halts to look in. */
+/** Whether a vehicle stands at a stop of a plan, which has no halts to look in. */
 export const hasVehicleStanding = (stop) => Boolean(stop.arrivedAt) && !stop.hasLeft;
 
 /** The leg's stops, each saying whether the vehicle has been there and left. */

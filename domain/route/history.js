@@ -1,5 +1,5 @@
-import { isSamePoint } from '@kerbtime/domain/shared';
-import { intersection, isEqual, uniq } from 'es-toolkit';
+import { isSamePoint, keepsOrder } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { hasLeftMeeting } from './boarding.js';
 import { pastCrewsAfter } from './crews.js';
 import { guestIndex, hasGuestsToServe, noShowFrom, waitingAt } from './guests.js';
@@ -48,16 +48,11 @@ function crewHistory(before, now) {
   return { pastCrews, pastDriverIds: uniq(driverIds.filter(Boolean)) };
 }
 
-/** Whether stops that were still to be served, and still are, have traded places. */
-function isReordered(before, after) {
-  const idsLeft = (leg) => leg.stops.filter(hasGuestsToServe).map(({ id }) => id);
-  const [earlier, later] = [before, after].map(idsLeft);
-  return !isEqual(intersection(earlier, later), intersection(later, earlier));
-}
+const idsToServe = (leg) => leg.stops.filter(hasGuestsToServe).map(({ id }) => id);
 
 /** Whether a re-plan overrules the driver's "Drive here next". */
 export const overrulesChoice = (before, after) =>
-  after.driverId !== before.driverId || isReordered(before, after);
+  after.driverId !== before.driverId || !keepsOrder(idsToServe(before), idsToServe(after));
 
 /** Whether the place where the vehicle stands is no longer that visit of its route. */
 function hasLostItsHalt(before, after) {

@@ -70,6 +70,7 @@ export {
   isDatedPlausibly,
   isPreciseEnough,
   isStale,
+  routeStartAt,
 } from './position.js';
 export {
   isBoundToLeg,

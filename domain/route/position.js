@@ -14,6 +14,9 @@ export const isStale = (position, now) => !position || now - position.reportedAt
 export const isDatedPlausibly = (report, now) =>
   Math.max(report.at, report.reportedAt) <= now + CLOCK_SLACK_MS;
 
+/** A vehicle's position as the first point of a route, which then begins the way that it faces. */
+export const routeStartAt = ({ lat, lng, heading }) => ({ lat, lng, heading, moving: true });
+
 export const fixOfReport = (report) =>
   pickFields(report, ['lat', 'lng', 'heading', 'speed', 'accuracy', 'at']);
 

@@ -8,7 +8,7 @@ import { startsAtMeeting } from './visits.js';
 /** The whole minutes that the timetable allows for a drive and a buffer. */
 export const timetabledMin = (driveSec, bufferMin) => Math.ceil(driveSec / 60) + bufferMin;
 
-/** How long those ride whose stop is due at `time`. It is negative on the wrong side of the meeting. */
+/** The minutes of riding between the meeting and a stop due at `time`; negative on the wrong side. */
 export const rideMinAt = (run, time) =>
   startsAtMeeting(run) ? minutesAfter(time, run.meetingAt) : minutesAfter(run.meetingAt, time);
 

@@ -40,7 +40,7 @@ export {
 } from './languages.js';
 export { DEFAULT_MAX_RIDE_MIN, LIMITS } from './limits.js';
 export { agencyLink, guestLink } from './links.js';
-export { groupedBy, indexById, pickFields } from './lists.js';
+export { findById, groupedBy, indexById, keepsOrder, pickFields } from './lists.js';
 export { toE164 } from './phone.js';
 export { isSamePoint, pointKey, pointOf } from './points.js';
 export { seededRandom } from './random.js';

@@ -2,22 +2,21 @@ import dayjs from 'dayjs';
 import utc from 'dayjs/plugin/utc.js';
 import { clockInZone, dayInZone, dayPlus } from './calendar.js';
 import { FULL_DAY_MS, MINUTE_MS } from './units.js';
+import { asUtc } from './wallClock.js';
 
 dayjs.extend(utc);
 
 // Only the server turns wall-clock times into instants: a phone may not know the zone.
 
-const readAsUtc = (date, time) => dayjs.utc(`${date}T${time}`).valueOf();
-
 /** Minutes that the zone is ahead of UTC at an instant. Throws on an unknown zone. */
 export function utcOffsetAt(instant, timezone) {
-  const wall = readAsUtc(dayInZone(instant, { timezone }), clockInZone(instant, { timezone }));
+  const wall = asUtc(dayInZone(instant, { timezone }), clockInZone(instant, { timezone }));
   return dayjs.utc(wall).diff(dayjs.utc(instant).startOf('minute'), 'minute');
 }
 
 /** Each instant at which the clock shows `time` that day, or where it would have, if skipped. */
 function instantsOf({ date, time, timezone }) {
-  const wall = readAsUtc(date, time);
+  const wall = asUtc(date, time);
   const candidates = [wall - FULL_DAY_MS, wall + FULL_DAY_MS].map(
     (nearby) => wall - utcOffsetAt(nearby, timezone) * MINUTE_MS,
   );

@@ -1,5 +1,12 @@
-// es-toolkit's keyBy and groupBy give plain objects. These give Maps, because many keys here are
-// null, objects, or text that a user typed.
+import { intersection, isEqual } from 'es-toolkit';
+
+export const findById = (items, id) => items.find((item) => item.id === id);
+
+/** Whether the ids that two lists share are in the same order in both. */
+export const keepsOrder = (a, b) => isEqual(intersection(a, b), intersection(b, a));
+
+// es-toolkit's keyBy and groupBy give plain objects. The next two give Maps, because many keys
+// here are null, objects, or text that a user typed.
 
 /** A Map from each item's id to the item. */
 export const indexById = (items) => new Map(items.map((item) => [item.id, item]));

@@ -5,7 +5,8 @@ import { MINUTE_MS } from './units.js';
 const DAY_MIN = 24 * 60;
 const ANY_DAY = '2000-01-01';
 
-const asUtc = (date, time) => Date.parse(`${date}T${time}Z`);
+/** The instant at which a clock in UTC shows that `date` and `time`. */
+export const asUtc = (date, time) => Date.parse(`${date}T${time}Z`);
 
 /** Minutes from one 'HH:mm' to another, the shorter way round the clock. */
 export function minutesBetweenClocks(from, to) {

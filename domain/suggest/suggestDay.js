@@ -18,10 +18,12 @@ import { search } from './solver/search.js';
  */
 export function suggestDay(day) {
   const problem = prepareProblem(day);
-  const hasChoices = problem.stops.length > 0 && problem.vehicles.length > 0;
-  const { days, unplaced } = hasChoices ? search(problem) : { days: null, unplaced: problem.stops };
+  if (problem.stops.length === 0 || problem.vehicles.length === 0) {
+    return { legs: [], unseated: problem.stops.flatMap(partiesAt) };
+  }
+  const { days, unplaced } = search(problem);
   return {
-    legs: days ? legsOf(onSmallestVehicles(problem.vehicles, days)) : [],
+    legs: legsOf(onSmallestVehicles(problem.vehicles, days)),
     unseated: unplaced.flatMap(partiesAt),
   };
 }

@@ -7,7 +7,7 @@ import { legManifests } from '../storage/documents.js';
 // empty drive between them that routing has timed. A leg keeps those that were timed when it was
 // saved, as its `emptyDrives`. Any other is taken as the straight line.
 
-/** No road is thought to take longer than this, for each second of the straight line, and on top. */
+/** A road is assumed to take at most `factor` times as long as the straight line, plus `extraMs`. */
 const SLOWEST_ROAD = { factor: 3, extraMs: 30 * MINUTE_MS };
 
 const driveKey = ({ from, to }) => `${pointKey(from)} ${pointKey(to)}`;
@@ -26,11 +26,11 @@ export const inOrderOfDuty = (duties) =>
  * are more empty drives, each `{ from, to, seconds }`.
  */
 export function scheduleOf(legs, { positions, now, timedDrives = [] } = {}) {
-  const standing = legs.filter((leg) => leg.state !== 'cancelled');
-  const drives = [...standing.flatMap((leg) => leg.emptyDrives ?? []), ...timedDrives];
+  const uncancelled = legs.filter((leg) => leg.state !== 'cancelled');
+  const drives = [...uncancelled.flatMap((leg) => leg.emptyDrives ?? []), ...timedDrives];
   return {
     duties: inOrderOfDuty(
-      standing.map((leg) => dutyOf({ leg, position: positions?.get(leg.id), now })),
+      uncancelled.map((leg) => dutyOf({ leg, position: positions?.get(leg.id), now })),
     ),
     driveSec: new Map(drives.map((drive) => [driveKey(drive), drive.seconds])),
   };

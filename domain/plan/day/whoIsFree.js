@@ -70,6 +70,15 @@ function reasonFor({ earlier, later, arrivesAt }, wanted) {
   return { kind: isLate ? 'runningLate' : 'busy', leg, at: until };
 }
 
+/** A reason for each of the company's `legs` that would clash. An untimed plan has none. */
+function reasonsFromLegs(plan, stops, { legs, ...options }) {
+  if (plan.meetingAt === null) return [];
+  const wanted = wantedDuty(plan, stops, options.now);
+  return changeoversWith(wanted, scheduleOf(legsBeside(plan, legs), options))
+    .filter(isClash)
+    .map((clash) => reasonFor(clash, wanted));
+}
+
 /** What keeps a vehicle or driver from any run on a day: being 'off', or 'unregistered'. */
 export const reasonsOnDay = (member, date) => [
   ...(isOffOn(member, date) ? [{ kind: 'off' }] : []),
@@ -83,12 +92,8 @@ export const reasonsOnDay = (member, date) => [
  *
  * The other options are those of `scheduleOf`.
  */
-export function whyNotFree(plan, stops, { members, legs, ...options }) {
-  const wanted = plan.meetingAt !== null && wantedDuty(plan, stops, options.now);
-  const schedule = scheduleOf(wanted ? legsBeside(plan, legs) : [], options);
-  const fromLegs = changeoversWith(wanted, schedule)
-    .filter(isClash)
-    .map((clash) => reasonFor(clash, wanted));
+export function whyNotFree(plan, stops, { members, ...options }) {
+  const fromLegs = reasonsFromLegs(plan, stops, options);
   const reasonsOf = (member) => [
     ...reasonsOnDay(member, plan.date),
     ...fromLegs.filter(({ leg }) => crewIdsOf(leg).includes(member.id)),

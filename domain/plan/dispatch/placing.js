@@ -14,7 +14,7 @@ function slotsIn(plan, legId, place) {
     const withPlace = [...stops.slice(0, index), place, ...stops.slice(index)];
     return { legId, index, metres: metresAlong(inDrivingOrder(plan, withPlace)) - metresNow };
   });
-  return slots.slice(stops.map(isVisited).lastIndexOf(true) + 1);
+  return slots.slice(stops.findLastIndex(isVisited) + 1);
 }
 
 /** The open legs that a guest can still board, and that have seats for their party. */

@@ -19,10 +19,7 @@ export function planRows(plan) {
 
 /** The `{ legId, index }` of the place before row `to`. */
 function slotAt(rows, to) {
-  const legRow = rows
-    .slice(0, to)
-    .map((row) => Boolean(row.leg))
-    .lastIndexOf(true);
+  const legRow = rows.slice(0, to).findLastIndex((row) => row.leg);
   if (legRow >= 0) return { legId: rows[legRow].leg.id, index: to - legRow - 1 };
   return { legId: null, index: to };
 }

@@ -1,5 +1,5 @@
 import { isVisited } from '@kerbtime/domain/route';
-import { groupedBy, pickFields, pointOf } from '@kerbtime/domain/shared';
+import { groupedBy, keepsOrder, pickFields, pointOf } from '@kerbtime/domain/shared';
 import { isEqual, omit, pick, without } from 'es-toolkit';
 import { GUEST } from '../fields.js';
 import { pinMovedWithMeeting } from '../parts.js';
@@ -45,11 +45,9 @@ export function subjectsOf(plan, stops = plan.stops) {
   return subjects;
 }
 
-const among = (ids, others) => ids.filter((id) => others.includes(id));
-
 const SAMENESS = {
   /** A stop that joins or leaves a route does not change the order of the rest. */
-  order: (a, b) => isEqual(among(a, b), among(b, a)),
+  order: keepsOrder,
   /** A pin that only moved with the meeting is the same pin. A visited stop's does not move. */
   pin: (a, b) => pinMovedWithMeeting(a.time, a, b) === b.time,
 };

@@ -1,4 +1,5 @@
 import { findGuest } from '@kerbtime/domain/route';
+import { findById } from '@kerbtime/domain/shared';
 import { isEqual, pickBy } from 'es-toolkit';
 import { applyEdits, replayEdits, tryEdit } from '../edits/replay.js';
 import { withSurroundings } from '../edits/surroundings.js';
@@ -14,8 +15,8 @@ import { planChanges } from './changes.js';
 function subjectOf(plan, edit) {
   if (edit.guest || edit.stop) return edit.guest ?? edit.stop;
   if (edit.guestId) return findGuest(plan.stops, edit.guestId)?.guest;
-  if (edit.stopId) return plan.stops.find(({ id }) => id === edit.stopId);
-  if (edit.legId) return plan.legs.find(({ id }) => id === edit.legId);
+  if (edit.stopId) return findById(plan.stops, edit.stopId);
+  if (edit.legId) return findById(plan.legs, edit.legId);
   return plan;
 }
 
@@ -90,7 +91,7 @@ export function replayDraft({ saved, base, steps }) {
  * never came, become part of the base, so that they are not taken for a colleague's.
  */
 export function rebaseDraft({ base, steps }, saved) {
-  const savedCount = steps.map(({ id }) => saved.saveIds.includes(id)).lastIndexOf(true) + 1;
+  const savedCount = steps.findLastIndex(({ id }) => saved.saveIds.includes(id)) + 1;
   if (savedCount === 0) return { saved, base, steps };
 
   const done = steps.slice(0, savedCount);

@@ -12,7 +12,7 @@ import { isReturn, ridesByKey, ridesIn } from './roundTrip.js';
 // A change is `{ id, runId, key, field }`, and names nobody. An offer is a change that the other side
 // still lacks, with the ride that it comes `from`, the one it goes `to` if any, and the `target` plan.
 
-/** A note is for one ride's driver. */
+/** The fields that both rides share. A note is not among them, as it is for one ride's driver. */
 const SHARED_FIELDS = without(Object.keys(GUEST.inForm), 'note');
 
 const subjectOf = ({ key, field }) => `${key}/${field}`;

@@ -1,5 +1,5 @@
 import { directionOf, guestIndex, hasLeftMeeting, stopsAsLeft } from '@kerbtime/domain/route';
-import { groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
+import { findById, groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
 import { CLOCK_FIELDS, CREW_FIELDS, DETAIL_FIELDS } from '../shapes.js';
@@ -29,16 +29,11 @@ function assembleStops({ run, stops, guests, legs }) {
     }));
 }
 
-function assembleLegs({ run, legs }) {
-  const legsById = indexById(legs);
-  return run.legIds.map((id) => ({
-    ...pickFields(legsById.get(id), ['id', 'state', ...CREW_FIELDS]),
-    expected: legsById.get(id).expected ?? null,
-    cancelled: legsById.get(id).state === 'cancelled',
-    hasLeftMeeting: hasLeftMeeting(legsById.get(id)),
-    chosenStopId: legsById.get(id).chosenStopId ?? null,
-  }));
-}
+const assembleLeg = (leg) => ({
+  ...pickFields(leg, ['id', 'state', ...CREW_FIELDS, 'expected', 'chosenStopId']),
+  cancelled: leg.state === 'cancelled',
+  hasLeftMeeting: hasLeftMeeting(leg),
+});
 
 /** The meeting point in a run's document. */
 export const meetingOf = (run) => ({
@@ -60,7 +55,7 @@ export function assemblePlan(records) {
     meeting: meetingOf(run),
     messageLine: run.messageLine ?? '',
     cancelled: run.state === 'cancelled',
-    legs: assembleLegs(records),
+    legs: run.legIds.map((id) => assembleLeg(findById(records.legs, id))),
     stops: assembleStops(records),
   };
   // Outdated times are never saved.

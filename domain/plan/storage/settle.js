@@ -123,7 +123,7 @@ function checkClosedLegs(stored, next) {
   }
 }
 
-/** The dispatcher's phone gives them a new visit as soon as it knows where the vehicle has been. */
+/** The dispatcher's phone gives stranded guests a new visit once it knows where the vehicle has been. */
 function checkNobodyStranded(stored, next) {
   const [stranded] = strandedGuests(stored, next);
   if (stranded) throw refusal('plans.stopVisited', aboutStop(stranded.stop));

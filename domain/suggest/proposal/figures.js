@@ -1,6 +1,6 @@
 import { routesOf } from '@kerbtime/domain/plan';
 import { drivesOf, rideMinAt, seatsNeeded, spanOf } from '@kerbtime/domain/route';
-import { maxBy, sumBy } from 'es-toolkit';
+import { maxBy, sum } from 'es-toolkit';
 
 /**
  * What two plans are compared by. A run with no vehicles yet counts as the one route that the
@@ -17,7 +17,7 @@ export function planFigures(plan) {
 
   return {
     vehicleCount: new Set(seated.map((stop) => stop.legId)).size,
-    driveSec: drives.includes(null) ? null : sumBy(drives, (seconds) => seconds),
+    driveSec: drives.includes(null) ? null : sum(drives),
     farthestAt: isTimed ? maxBy([from, until], (time) => rideMinAt(plan, time)) : null,
     longestRideMs: isTimed ? until - from : null,
     peopleUnseated: seatsNeeded(ahead) - seatsNeeded(seated),

@@ -1,6 +1,5 @@
-export { acceptanceEdits } from './acceptance.js';
 export { dayProposalOf } from './dayProposal.js';
-export { proposalOf } from './proposal.js';
+export { acceptanceEdits, proposalOf } from './proposal.js';
 export {
   bestOrderRequest,
   dayRequest,

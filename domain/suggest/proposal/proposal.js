@@ -1,6 +1,7 @@
 import {
   applyEdits,
   CLOCK_FIELDS,
+  ownDriverEdits,
   planChanges,
   timesEdit,
   toldChanges,
@@ -65,4 +66,9 @@ export function proposalOf(plan, suggestion, newId) {
     retoldCount: toldChanges(suggested.plan, current.plan).length,
     changesNothing: planChanges(plan, suggested.plan).length === 0,
   };
+}
+
+/** The edits that accept a proposal. `company` is its `{ vehicles, drivers, legs }`. */
+export function acceptanceEdits({ edits, suggested, changesNothing }, company) {
+  return changesNothing ? [] : [...edits, ...ownDriverEdits(suggested.plan, company)];
 }

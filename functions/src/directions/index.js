@@ -1,5 +1,5 @@
 import { directionsSchema } from '@kerbtime/domain/driving';
-import { isOpenLeg, visitsAlong } from '@kerbtime/domain/route';
+import { isOpenLeg, routeStartAt, visitsAlong } from '@kerbtime/domain/route';
 import { pointOf, refusal } from '@kerbtime/domain/shared';
 import { omit } from 'es-toolkit';
 import { activeDriver } from '../core/callers.js';
@@ -34,7 +34,7 @@ export const directions = {
   async run({ caller, input: { legId, vehicle, targetIds, lang }, now, geo }) {
     const { leg, company } = await readOwnLeg(caller, legId);
     const targets = targetIds.map((id) => targetPoint(leg, id));
-    const points = vehicle ? [{ ...vehicle, moving: true }, ...targets] : targets;
+    const points = vehicle ? [routeStartAt(vehicle), ...targets] : targets;
     await countUse(GEO_LIMIT, caller.uid, now);
     const hops = await roadsFor(geo, company)
       .hops(points, leg.vehicle, lang)

@@ -1,4 +1,4 @@
-import { visitsLeft } from '@kerbtime/domain/route';
+import { routeStartAt, visitsLeft } from '@kerbtime/domain/route';
 import { idField, pointOf } from '@kerbtime/domain/shared';
 import { z } from 'zod';
 import { operator } from '../core/callers.js';
@@ -23,7 +23,7 @@ export const roadAhead = {
     const [position, company] = others.map(recordOf);
 
     const points = visitsLeft(leg).map(pointOf);
-    if (position) points.unshift({ ...pointOf(position), heading: position.heading, moving: true });
+    if (position) points.unshift(routeStartAt(position));
     if (points.length < 2) return { lines: [] };
 
     await countUse(GEO_LIMIT, uid, now);

@@ -62,7 +62,7 @@ function followLegChange(save, legId, leg, changes) {
   if (leg) Object.assign(fields, changedFields(leg, replannedLeg(leg, changes, save.now)));
   else Object.assign(fields, { startedAt: null, finishedAt: null });
   if (hasNewDriver) fields.seenVersion = 0;
-  if (emptyDrives?.has(legId)) fields.emptyDrives = emptyDrives.get(legId);
+  if (emptyDrives.has(legId)) fields.emptyDrives = emptyDrives.get(legId);
   if (changes.vehicleId) {
     const vehicle = vehicles.find(({ id }) => id === changes.vehicleId);
     fields.vehicle = vehicleOnLeg(vehicle);

@@ -3,6 +3,7 @@ import { isOpenLeg, timeRoute } from '@kerbtime/domain/route';
 import { clockInZone, instantNear, MINUTE_MS, pickFields } from '@kerbtime/domain/shared';
 import { fixedLegsAround, inOrderOfChoice, isAwaitedReturn } from '@kerbtime/domain/suggest';
 import { memoize } from 'es-toolkit';
+import { secondsOf } from '../geo/driveTimer.js';
 import { roadOfHop } from '../geo/roads.js';
 import { byPosition } from './driveTable.js';
 import { planRoutes } from './planRoutes.js';
@@ -41,8 +42,7 @@ function runToPlan(run, maxRideMin) {
 
 /** A route's stops with the `time` that its `hops` give each, and its lines for the map. */
 export function timedRoute({ vehicle, stops, hops }, run) {
-  const drives = hops.map((hop) => hop?.seconds ?? null);
-  const timed = timeRoute({ stops, hops: [0, ...drives], departure: null }, run).stops;
+  const timed = timeRoute({ stops, hops: [0, ...secondsOf(hops)], departure: null }, run).stops;
   return {
     vehicleId: vehicle?.id ?? null,
     lines: vehicle ? hops.filter(Boolean).map((hop) => hop.line) : [],

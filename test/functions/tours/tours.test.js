@@ -32,10 +32,13 @@ test('two corrections from one starting point both stay', async () => {
   expect(await current(tour)).toMatchObject({ meetingTime: '08:45', returnTime: '16:00' });
 });
 
-test('another company can neither change nor delete a tour', async () => {
-  const tour = await savedTour();
-  await expectRefusal(save(rival, tour), 'common.notFound');
-  await expectRefusal(rival.owner.call('deleteTour', { id: tour.id }), 'common.notFound');
+test('another company cannot change a tour', async () => {
+  await expectRefusal(save(rival, await savedTour()), 'common.notFound');
+});
+
+test('another company cannot delete a tour', async () => {
+  const { id } = await savedTour();
+  await expectRefusal(rival.owner.call('deleteTour', { id }), 'common.notFound');
 });
 
 test('a tour can be deleted', async () => {

@@ -12,8 +12,7 @@ import {
   orderOf,
   told,
 } from '../../../plan/__tests__/samples.js';
-import { acceptanceEdits } from '../acceptance.js';
-import { proposalOf } from '../proposal.js';
+import { acceptanceEdits, proposalOf } from '../proposal.js';
 import { suggestionRequest } from '../requests.js';
 
 const CLOCK = { meetingAt: at('09:00'), timezone: 'Europe/Andorra', utcOffsetMin: 60 };
