@@ -80,9 +80,9 @@ export const isMeetingPoint = (place, { meeting }) =>
   (metresBetween(place, meeting) <= SAME_SPOT_METRES ||
     placeKey(place.name) === placeKey(meeting.name));
 
-/** One word that was answered with a street address is more likely 'flat' than a place's name. */
+/** 'Own flat' has no capital but its first. Answered with a street address, it is no place's name. */
 const isKindOfPlace = ({ name, place }) =>
-  !name.includes(' ') && /\d/.test(place.name) && !namesOverlap(name, place.name);
+  !/ \p{Lu}|\d/u.test(name) && /\d/.test(place.name) && !namesOverlap(name, place.name);
 
 /** The hotel names that a review has to place, each `{ key, name, count, place, meeting }`. */
 export function listedHotels(entries, meeting) {

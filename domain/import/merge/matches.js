@@ -1,4 +1,5 @@
 import { groupedBy } from '@kerbtime/domain/shared';
+import { isActive } from './knownBookings.js';
 import { pairBookings } from './pairing.js';
 import { agreeOn, hashOfValue, identityOf } from './sources.js';
 import { tourKeyOf } from './tours.js';
@@ -17,20 +18,33 @@ function versionsIn(bookings, known) {
   });
 }
 
-const isAsImported = (booking, known) =>
-  ['partySize', 'pickup', 'cancelled'].every(
-    (field) => booking.hashes[field] === known?.hashes[field],
+const AMENDED_FIELDS = ['partySize', 'pickup', 'cancelled'];
+
+/**
+ * The match of a booking's last row. Some lists put the newest first, so it replaces the `earlier`
+ * ones only once the dispatcher has said so of these very rows.
+ */
+function amendingMatch({ booking, known }, earlier) {
+  const values = earlier.flatMap((row) => AMENDED_FIELDS.map((field) => row.hashes[field]));
+  const hashes = { ...booking.hashes, replacedRows: hashOfValue('replacedRows', values) };
+  const isAnswered = [...AMENDED_FIELDS, 'replacedRows'].every(
+    (field) => hashes[field] === known?.hashes[field],
   );
+  return { booking: { ...booking, hashes }, known, doubt: isAnswered ? null : 'amended' };
+}
 
 /**
  * The matches of guests whom the list now has on a tour that is not ticked, as when a tour is
  * renamed. One who is kept is noted as having strayed, so that the rest of that tour stays out.
  */
-function strayMatches(bookings, known, answerTo) {
+function strayMatches(bookings, known, { earlierLists, answerTo }) {
   const { pairs } = pairBookings(bookings, known);
+  // For a guest who would otherwise be cancelled as absent, a near match is enough to ask.
+  const absent = new Set(earlierLists.flatMap(({ members }) => members));
   return bookings.flatMap((row) => {
     const pair = pairs.get(row.key);
-    if (!pair?.isSure || agreeOn('tourKey', row, pair.known)) return [];
+    const isLikely = pair?.isSure || (absent.has(pair?.known) && !row.cancelled);
+    if (!isLikely || agreeOn('tourKey', row, pair.known)) return [];
     const { isSame } = answerTo(row);
     const cancelled = row.cancelled || isSame === false;
     const hashes = {
@@ -60,7 +74,7 @@ export function matchRows({ chosen, unchosen, known, answerTo }) {
     known,
   );
   const outdated = new Set(versions.flatMap(({ earlier }) => earlier));
-  const amending = new Set(versions.map(({ latest }) => latest));
+  const earlierRowsOf = new Map(versions.map(({ earlier, latest }) => [latest, earlier]));
 
   const current = pairable.filter((booking) => !outdated.has(booking));
   const { earlierLists, pairs, rebooked } = pairBookings(current, known, isIgnored);
@@ -69,16 +83,15 @@ export function matchRows({ chosen, unchosen, known, answerTo }) {
   function matchOf(booking) {
     const pair = pairs.get(booking.key);
     const match = { booking, known: pair?.known ?? null, doubt: null };
-    if (amending.has(booking) && !isAsImported(booking, match.known))
-      return { ...match, doubt: 'amended' };
+    if (earlierRowsOf.has(booking)) return amendingMatch(match, earlierRowsOf.get(booking));
     return pair && !pair.isSure ? { ...match, doubt: 'possibleDuplicate' } : match;
   }
   const matches = chosen.filter((booking) => !replaced.has(booking)).map(matchOf);
 
   const matched = new Set(matches.map((match) => match.known));
-  const remaining = known.filter((each) => !matched.has(each) && !each.values.cancelled);
+  const remaining = known.filter((each) => !matched.has(each) && isActive(each));
   return {
-    matches: [...matches, ...strayMatches(unchosen, remaining, answerTo)],
+    matches: [...matches, ...strayMatches(unchosen, remaining, { earlierLists, answerTo })],
     replaced: [...replaced],
     earlierLists,
   };

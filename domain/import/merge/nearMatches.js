@@ -1,17 +1,20 @@
 import { foldText, groupedBy } from '@kerbtime/domain/shared';
 import { intersection } from 'es-toolkit';
+import { isActive } from './knownBookings.js';
 import { agreeOn, disagreeOn } from './sources.js';
 
 // A row and a guest that no rule has paired may still be one person: respelt, rebooked, or first
 // pasted from a chat. Only the dispatcher can say.
 
 const SHORTEST_WITH_SLIP = 4;
+const STEM_LENGTH = 6;
 const MOST_PER_CLUE = 10;
 
-/** A word as it is, and with each letter left out. Two words that are a slip apart share one. */
+/** A word, its stem, and it with each letter left out. Words a slip or an ending apart share one. */
 function spellingsOf(word) {
   if (word.length < SHORTEST_WITH_SLIP) return [word];
-  return [word, ...[...word].map((_, at) => word.slice(0, at) + word.slice(at + 1))];
+  const slips = [...word].map((_, at) => word.slice(0, at) + word.slice(at + 1));
+  return [word, word.slice(0, STEM_LENGTH), ...slips];
 }
 
 /** The spellings of each word of a name. */
@@ -19,7 +22,10 @@ const wordsOf = (name) => (foldText(name ?? '').match(/\p{L}{2,}/gu) ?? []).map(
 
 const isAmong = (words) => (word) => words.some((other) => intersection(word, other).length > 0);
 
-/** `isGone` says that the guest's own list no longer has them, so that less likeness is needed. */
+/**
+ * Less likeness is needed for a guest who `isGone` from their own list, or is cancelled in it. One
+ * who `hasVanished` without a word may be there under any name, as in another alphabet.
+ */
 function areNear(row, guest) {
   const agree = (...fields) => fields.every((field) => agreeOn(field, row, guest));
   const [inGuest, inRow] = [
@@ -29,32 +35,40 @@ function areNear(row, guest) {
   const sharesWord = inGuest.some(Boolean);
   const holdsOther = sharesWord && (inGuest.every(Boolean) || inRow.every(Boolean));
   const sharesContact = agree('phone') || agree('email');
+  const hasOtherReference = disagreeOn('reference', row, guest);
 
+  if (guest.hasVanished && !hasOtherReference) {
+    return sharesWord || sharesContact || agree('pickup', 'partySize');
+  }
   if (guest.isGone) {
     const sharesRoom = agree('pickup', 'partySize', 'note');
     return holdsOther || sharesContact || sharesRoom || (sharesWord && agree('pickup'));
   }
-  if (disagreeOn('reference', row, guest)) return holdsOther && sharesContact;
+  if (hasOtherReference) return holdsOther && sharesContact;
   const sharesSurname = inGuest.at(-1) || inRow.at(-1);
   return (
-    holdsOther || (sharesSurname && (sharesContact || agree('pickup'))) || agree('phone', 'pickup')
+    holdsOther ||
+    (sharesSurname && (sharesContact || agree('pickup'))) ||
+    (agree('phone') && (agree('pickup') || agree('partySize')))
   );
 }
 
 /** Two that are near share one of these, so no others need comparing. */
-const cluesOf = ({ words, hashes }) =>
-  [...words.flat(), hashes.phone, hashes.email, hashes.note].filter(Boolean);
+const cluesOf = ({ words, hashes: { phone, email, note, pickup, partySize } }) =>
+  [...words.flat(), phone, email, note, pickup + partySize].filter(Boolean);
 
 /**
  * Pairs each booking with the one of the run's `candidates` that it is most like, if any is near.
- * `gone` is the Set of those that an earlier export of this list brought.
+ * `gone` is the Set of those that an earlier export of this list brought, and `rowOf` a Map to the
+ * cancelled rows that some of them still have.
  */
-export function nearPairs(bookings, { candidates, gone }) {
+export function nearPairs(bookings, { candidates, gone, rowOf }) {
   const guests = candidates.map((known) => ({
     known,
     hashes: known.hashes,
     words: wordsOf(known.values.name),
     isGone: gone.has(known),
+    hasVanished: gone.has(known) && isActive(known) && !rowOf.has(known),
   }));
   const clues = guests.flatMap((guest) => cluesOf(guest).map((clue) => ({ clue, guest })));
   const byClue = groupedBy(clues, ({ clue }) => clue);

@@ -103,7 +103,7 @@ function nearPairsBeside(pairs, { bookings, inRun, earlier, isIgnored }) {
   const rowOf = new Map(pairs.map(({ known, booking }) => [known, booking]));
   const candidates = inRun.filter((known) => rowOf.get(known)?.cancelled ?? true);
   const unpaired = difference(bookings, [...rowOf.values()]);
-  return nearPairs(unpaired, { candidates, gone: earlier }).filter(
+  return nearPairs(unpaired, { candidates, gone: earlier, rowOf }).filter(
     ({ booking, known }) => !rowOf.has(known) || !(booking.cancelled || isIgnored(booking)),
   );
 }

@@ -36,6 +36,7 @@ const NORMALIZERS = {
   flightTime: String,
   meetingPoint: placeKey,
   returnTime: String,
+  replacedRows: String,
 };
 
 /** The hash of one of a booking's values, or '' if the value is blank. */
@@ -49,7 +50,7 @@ export const hashesOf = (booking) =>
 
 /** Rows and guests with the same identity are one booking, in whichever version or run. */
 export const identityOf = ({ hashes: { name, reference, pickup, phone } }) =>
-  [name, reference || [pickup, phone]].join();
+  [name, reference || phone || pickup].join();
 
 /** Whether both bookings have the same value for the field. */
 export const agreeOn = (field, one, other) =>

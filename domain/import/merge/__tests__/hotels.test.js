@@ -46,13 +46,16 @@ describe('remembering', () => {
     expect(savedHotelMatcher(saved)('BABBOT ORDINO').place.id).toBe(BABOT.id);
   });
 
-  test('a word that was answered with a street address is asked about again', () => {
-    const place = { ...BABOT, id: 'new', name: 'Carrer Major 4' };
-    const hotels = [{ key: 'key', name: 'Vakantiehuis', place }];
-    expect(placesToRemember({ hotels, choices: { hotels: { key: place } }, saved: [] })).toEqual(
-      [],
-    );
-  });
+  test.each(['Vakantiehuis', 'Prywatna kwatera'])(
+    '%s, answered with a street address, is asked about again',
+    (name) => {
+      const place = { ...BABOT, id: 'new', name: 'Carrer Major 4' };
+      const hotels = [{ key: 'key', name, place }];
+      expect(placesToRemember({ hotels, choices: { hotels: { key: place } }, saved: [] })).toEqual(
+        [],
+      );
+    },
+  );
 
   test('a hotel found under two spellings is saved once', () => {
     const hotels = ['Paris', 'Hotel Paris, Encamp'].map((name) => ({

@@ -15,10 +15,12 @@ const ANNA = 'R-101;Anna Weber;2;Babot';
 
 describe.each([
   ['a respelt name', [...OTHERS, ';Anna Weber;2;Babot'], [';Mevr. Anna Webber;4;Babot']],
+  ['another alphabet', [...OTHERS, ';Анна Вебер;4;Babot'], [';Anna Weber;4;Babot']],
   ['a rebooking', [...OTHERS, ANNA], [`${ANNA};;Cancelled`, 'R-109;Anna Weber;4;Babot']],
   ['a new reference', [...OTHERS, ANNA], ['R-109;Anna Weber;4;Babot']],
   ['an amended row', [...OTHERS, ANNA], [ANNA, 'R-101;Anna Weber;4;Babot']],
   ['a guest from a chat', ['Hotel Babot - Weber x2'], ['R-101;Anna Weber;4;Babot']],
+  ['a family from a chat', ['Hotel Babot - Kowalscy x2'], ['R-101;Jan Kowalski;4;Babot']],
 ])('%s', (_, earlier, rows) => {
   const plan = imported(EMPTY_RUN, earlier);
   const newer = [...OTHERS, ...rows];
@@ -49,6 +51,14 @@ test('a row that a later one cancels does not ride unasked', () => {
   expect(imported(EMPTY_RUN, [HEADER, ANNA, `${ANNA};;Cancelled`]).stops).toEqual([]);
 });
 
+test.each([
+  ['above the old one', ANNA, ['R-101;Anna Weber;4;Babot', ANNA]],
+  ['with another hotel', ';Ann;2;Babot;312 345', [';Ann;2;Babot;312 345', ';Ann;2;Coma;312 345']],
+])('an amended row %s is asked about', (_, earlier, rows) => {
+  const review = reviewOf(imported(EMPTY_RUN, [HEADER, earlier]), [HEADER, ...rows]);
+  expect(review.byKind.question).toMatchObject([{ problems: ['amended'] }]);
+});
+
 test('a stranger who takes the place of a guest is not asked about', () => {
   const review = reviewOf(imported(EMPTY_RUN, [...OTHERS, ANNA]), [
     ...OTHERS,
@@ -69,6 +79,11 @@ describe('a booking whose tour is renamed', () => {
 
   test('is asked about', () => {
     expect(reviewOf(plan, renamed).byKind.question).toMatchObject([{ problems: ['otherTour'] }]);
+  });
+
+  test('is asked about though its name is respelt too', () => {
+    const respelt = renamed.map((line) => line.replace('Anna', 'Frau Anna'));
+    expect(reviewOf(plan, respelt).byKind.question).toMatchObject([{ problems: ['otherTour'] }]);
   });
 
   test('can stay for good, without bringing the rest of that tour', () => {

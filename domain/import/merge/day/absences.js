@@ -2,7 +2,13 @@ import { groupedBy } from '@kerbtime/domain/shared';
 import { absentEntry, leftOutEntry } from '../entries.js';
 import { isActive } from '../knownBookings.js';
 import { earlierListsOf } from '../pairing.js';
-import { hashOfValue, hasSameHeaders, identityOf } from '../sources.js';
+import { agreeOn, hashOfValue, hasSameHeaders, identityOf } from '../sources.js';
+
+/** Whether a ride is a booking that was respelt or rebooked as it moved. */
+const isNewerForm = (ride, known) =>
+  !ride.cancelled &&
+  (agreeOn('reference', ride, known) ||
+    (agreeOn('name', ride, known) && agreeOn('phone', ride, known)));
 
 /** The dispatcher says whether a booking has moved to another run, or rides both. */
 function strayEntry({ known, booking }, { choices }) {
@@ -37,9 +43,9 @@ export function judgeAbsences(runs, allRides, given) {
       listedDays.has(hashes.firstDate || hashOfValue('firstDate', plan.date)),
     );
   const covered = new Set(runs.flatMap(coveredIn));
-  const rowOf = new Map(
-    runs.flatMap((run) => run.matches).map(({ known, booking }) => [known, booking]),
-  );
+  const matches = runs.flatMap((run) => run.matches);
+  const rowOf = new Map(matches.map(({ known, booking }) => [known, booking]));
+  const newRides = matches.filter(({ known }) => !known).map(({ booking }) => booking);
   const pairs = [...covered].map((known) => ({
     known,
     booking: rowOf.get(known) ?? ridesOf(known)[0],
@@ -60,8 +66,10 @@ export function judgeAbsences(runs, allRides, given) {
 
     if (earlierList?.isMostlyListed && isSameExport) {
       const entry = absentEntry({ known, earlierList }, given);
-      const hasMoved = ridesOf(known).length > 0 && !known.isMarked;
-      return hasMoved ? { ...entry, reason: 'listedElsewhere' } : entry;
+      const listedAs = ridesOf(known)[0] ?? newRides.find((ride) => isNewerForm(ride, known));
+      return listedAs && !known.isMarked
+        ? { ...entry, reason: 'listedElsewhere', listedAs }
+        : entry;
     }
     const booking = !known.isMarked && ridesOf(known).find(mayHaveMovedTo);
     if (booking) return strayEntry({ known, booking }, given);

@@ -27,20 +27,20 @@ function originTracker({ heldRuns, runs }) {
   const stays = (known) => isActive(known) && !leaving.has(known);
   for (const { plan, known } of heldRuns) note(plan.id, known.filter(hasLink));
   for (const { plan, known } of heldRuns) note(plan.id, known.filter(stays));
+  for (const { known, listedAs } of cancelled.filter((entry) => entry.listedAs)) {
+    const [before, now] = [known, listedAs].map(identityOf);
+    if (origins.has(before) && !origins.has(now)) origins.set(now, origins.get(before));
+  }
 
   /** Two rows of one run are two bookings, however alike, and so never share a link. */
   function originsIn({ rides, known }) {
     const held = new Set(known.map(identityOf));
-    const firstRows = new Set(
-      uniqBy(
-        rides.filter((ride) => !ride.cancelled),
-        identityOf,
-      ),
-    );
+    const standing = rides.filter((ride) => !ride.cancelled);
+    const firstRows = new Set(uniqBy(standing, identityOf).map(({ key }) => key));
     return ({ booking }) => {
       const origin = origins.get(identityOf(booking));
       const isSame = origin && (leaving.has(origin.known) || isSurelySame(booking, origin.known));
-      if (!isSame || held.has(identityOf(booking)) || !firstRows.has(booking)) return [];
+      if (!isSame || held.has(identityOf(booking)) || !firstRows.has(booking.key)) return [];
       return origin.known.guests.map(({ id }) => ({ runId: origin.runId, guestId: id }));
     };
   }

@@ -91,6 +91,12 @@ describe('a newer export', () => {
     expect(guestNamed(plans[index], LUC).copyOf).toMatchObject(originOf(spa, LUC));
   });
 
+  test('keeps the link of a booking that is respelt as it moves', () => {
+    const respelt = row(LUC, { ...WALK, Name: 'M. Luc Martin' });
+    const { plans } = imported(office, [row(ANNA), respelt, row(EVA, WALK)]);
+    expect(guestNamed(plans[1], respelt.Name).copyOf).toMatchObject(originOf(spa, LUC));
+  });
+
   test('keeps the dispatcher’s corrections of a booking that moves', () => {
     const correction = {
       type: 'updateGuest',
