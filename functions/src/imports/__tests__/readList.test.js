@@ -126,6 +126,16 @@ describe('a workbook', () => {
     expect(problemsIn(workbook(sheet))).toEqual([[], ['status']]);
   });
 
+  test('asks about a hidden row of an .xls file', () => {
+    // SheetJS writes no such row, so a record that hides the third goes before the closing one.
+    const hiding = Buffer.from('08021000020000000300ff000000000020010f00', 'hex');
+    const file = CFB.read(workbook(twoGuests(), 'xls'), { type: 'buffer' });
+    const records = Buffer.from(CFB.find(file, '/Workbook').content);
+    const [before, closing] = [records.subarray(0, -4), records.subarray(-4)];
+    CFB.utils.cfb_add(file, '/Workbook', Buffer.concat([before, hiding, closing]));
+    expect(problemsIn(CFB.write(file, { type: 'buffer' }))).toEqual([[], ['status']]);
+  });
+
   test('asks about a name that is struck through', () => {
     const styles =
       '<styleSheet><fonts><font></font><font><strike/></font></fonts><cellXfs><xf fontId="0"/><xf fontId="1"/></cellXfs></styleSheet>';
@@ -153,6 +163,17 @@ describe('an .ods file', () => {
 
   test('asks about a row that is filtered out', () => {
     expect(problemsIn(odsWith(onLastRow('table:visibility="filter"')))).toEqual([[], ['status']]);
+  });
+
+  test('asks about a name that is struck through', () => {
+    const style =
+      '<style:style style:name="struck"><style:text-properties style:text-line-through-style="solid"/></style:style>';
+    const struck = odsWith((xml) =>
+      xml
+        .replace('</office:automatic-styles>', `${style}$&`)
+        .replace('><text:p>Bo Diaz', ' table:style-name="struck"$&'),
+    );
+    expect(problemsIn(struck)).toEqual([[], ['status']]);
   });
 
   test('is read past a formula that failed', () => {
