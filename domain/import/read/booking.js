@@ -1,7 +1,7 @@
 import { coordinatesText, readCoordinates } from '@kerbtime/domain/company';
 import { COUNT_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted, LIMITS } from '@kerbtime/domain/shared';
-import { sumBy, union, uniq } from 'es-toolkit';
+import { sum, union, uniq } from 'es-toolkit';
 import { statusOf } from './bookingStatus.js';
 import { readTimeCell } from './cells/clock.js';
 import { dateReadings, looksLikeDate, possibleDays } from './cells/dates.js';
@@ -9,10 +9,12 @@ import { readLanguage } from './cells/language.js';
 import { readHeadcount } from './cells/party.js';
 import { offersPhone, readPhone } from './cells/phone.js';
 import {
+  FAILED_FORMULA,
   firstGiven,
   hasLetters,
   isBlank,
   isDash,
+  isGarbled,
   isKindOfLodging,
   isPickupPlaceholder,
   readEmail,
@@ -41,7 +43,7 @@ function partyOf(record) {
     return { size: totals[0] || null, isSure: false };
 
   // A booking site's total may leave out infants, who need a seat too.
-  const size = Math.max(totals[0] ?? 0, sumBy([...adults, ...children], Number));
+  const size = Math.max(totals[0] ?? 0, sum([...adults, ...children]));
   // Children without adults: either a count is missing, or a total may or may not include them.
   const isOpen = children.some(Boolean) && !adults.some(Boolean);
   return { size: size || null, isSure: !isOpen && size >= 1 && size <= LIMITS.partySize };
@@ -116,13 +118,14 @@ export function bookingOf(record, settings) {
   const waitsFor = uniq(
     open.map(({ field }) => (COUNT_FIELDS.includes(field) ? 'partySize' : field)),
   );
+  const hasFailed = (field) => record[field].includes(FAILED_FORMULA);
   const isProblem = {
-    name: !name,
-    partySize: !party.isSure,
+    name: !name || isGarbled(name),
+    partySize: !party.isSure || COUNT_FIELDS.some(hasFailed),
     phone: phones.length > 0 && !phone,
     pickup: !pickup,
     date: !date && (dateText !== '' || (hasSeveralDays && !cancelled)),
-    pickupTime: !promise.isSure,
+    pickupTime: !promise.isSure || hasFailed('pickupTime'),
   };
   return {
     reference: firstGiven(record.reference),

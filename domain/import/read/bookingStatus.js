@@ -3,7 +3,6 @@ import { looksLikeDate } from './cells/dates.js';
 import { isCancelledRemark, mayCallOff, readStatus, readYesOrNo } from './cells/status.js';
 import { isDash } from './cells/text.js';
 import { isPlainLabel } from './columns/labels.js';
-import { mayBeTotal, namesIn } from './lineKinds.js';
 import { ask } from './questions.js';
 
 // A sign is something in a row that bears on whether it rides: `{ text, meaning }`. Its meaning is
@@ -17,9 +16,10 @@ const statusSigns = (record) =>
 /** A 'Cancelled?' column holds a yes, a tick or the day of cancelling. */
 function flagSigns({ label, text }, isConfirmed) {
   if (isDash(text) || readYesOrNo(text) === false) return [];
-  const isDay = looksLikeDate(text);
-  if (!isDay && !readYesOrNo(text)) return { text: `${label}: ${text}`, meaning: readStatus(text) };
-  const isSure = isPlainLabel(label) && !(isDay && isConfirmed);
+  const isTicked = looksLikeDate(text) || readYesOrNo(text);
+  if (!isTicked) return { text: `${label}: ${text}`, meaning: readStatus(text) };
+  // Beside 'Confirmed', a yes under 'Cancellation' may only say that one is allowed.
+  const isSure = isPlainLabel(label) && !isConfirmed;
   return { text: label, meaning: isSure ? 'cancelled' : null };
 }
 
@@ -40,7 +40,6 @@ function signsIn(record) {
     ...statuses,
     ...record.cancelled.flatMap((flag) => flagSigns(flag, isConfirmed)),
     ...remarkSigns(record, isConfirmed),
-    ...(mayBeTotal(record) ? [{ text: namesIn(record).join(' '), meaning: null }] : []),
   ];
 }
 

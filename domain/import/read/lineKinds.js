@@ -1,6 +1,6 @@
 import { COUNT_FIELDS } from '@kerbtime/domain/import/merge';
 import { foldText } from '@kerbtime/domain/shared';
-import { sumBy } from 'es-toolkit';
+import { sum, sumBy } from 'es-toolkit';
 import { looksLikeDate } from './cells/dates.js';
 import { looksLikeHeadcount, readHeadcount } from './cells/party.js';
 import { looksLikePhone } from './cells/phone.js';
@@ -16,7 +16,7 @@ import {
   looksLikePlace,
   looksLikeReference,
 } from './cells/text.js';
-import { filledCells } from './columns/contents.js';
+import { filledCells, shareOf } from './columns/contents.js';
 import { conceptsOf, isPlainLabel } from './columns/labels.js';
 import { SURNAME_TOTALS, TOTAL_WORDS } from './vocabulary/valueWords.js';
 import { phrasePattern } from './vocabulary/wordList.js';
@@ -57,20 +57,48 @@ export function isTotalRow(cells, record) {
   );
 }
 
-/** 'Soma' beside a hotel is a guest or a subtotal, and only a reference or a phone tells which. */
-export const mayBeTotal = (record) =>
-  !hasOwnNumber(record) && isTotalLabel(namesIn(record).join(' '));
+const peopleIn = (record) =>
+  sumBy(
+    COUNT_FIELDS.flatMap((field) => record[field]),
+    readHeadcount,
+  );
 
-/** Whether a table's last row has little but a count, and that is the sum of those above. */
-export function endsInSum(records) {
-  const last = records.at(-1);
-  if (records.length < 4 || hasOwnNumber(last) || last.pickup.length > 0) return false;
-  const peopleIn = (record) =>
-    sumBy(
-      COUNT_FIELDS.flatMap((field) => record[field]),
-      readHeadcount,
-    );
-  return peopleIn(last) > 0 && peopleIn(last) === sumBy(records.slice(0, -1), peopleIn);
+/** Whether a count is the sum of several just above it, or repeats the only other one. */
+function addsUpThoseAbove(counts, index) {
+  let [above, first] = [0, index];
+  while (above < counts[index] && first > 0) {
+    first -= 1;
+    above += counts[first];
+  }
+  const isGroup = index - first > 1 || counts.length === 2;
+  return above > 0 && above === counts[index] && isGroup;
+}
+
+/**
+ * The records that may be totals and not guests. They have no reference or phone, and either a name
+ * such as 'Soma', or the sum of the rows above and something that sets them apart from those.
+ */
+export function possibleTotals(records) {
+  const nameOf = (record) => namesIn(record).join(' ');
+  const hasFullName = (record) => nameOf(record).includes(' ');
+  const counts = records.map(peopleIn);
+  const namesAreFull = shareOf(records, hasFullName) >= 0.5;
+  const closesList = (record) =>
+    records.length > 3 &&
+    record === records.at(-1) &&
+    record.pickup.length === 0 &&
+    2 * counts.at(-1) === sum(counts);
+
+  const isUnnumbered = (record) => !hasOwnNumber(record) && nameOf(record) !== '';
+  const standsApart = (record) => (namesAreFull && !hasFullName(record)) || closesList(record);
+  const sums = records.filter(
+    (record, index) =>
+      isUnnumbered(record) && standsApart(record) && addsUpThoseAbove(counts, index),
+  );
+  const labels = new Set(sums.map(nameOf));
+  return records
+    .filter(isUnnumbered)
+    .filter((record) => labels.has(nameOf(record)) || isTotalLabel(nameOf(record)));
 }
 
 /** Whether a row of a few cells, such as 'Hotel:' and 'Plaza', ignores the table's columns. */

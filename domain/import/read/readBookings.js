@@ -42,7 +42,9 @@ function withRepeatsMarked(lines) {
       ...questions.map(({ key }) => key),
     ];
     const cells = line.cells.filter((cell) => cell !== '' && !inheritable.includes(cell));
-    const content = foldText([...cells, ...inheritable].join(' '));
+    // Folding drops signs, but a tick and a cross are different statuses.
+    const signs = status.filter((text) => foldText(text) === '');
+    const content = [foldText([...cells, ...inheritable].join(' ')), ...signs].join();
     if (seen.has(content)) return { ...line, reason: 'repeat' };
     seen.add(content);
     return line;

@@ -1,20 +1,22 @@
 import { BOOKING_FIELDS, COUNT_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { groupedBy } from '@kerbtime/domain/shared';
-import { isBlank, isSmallTalk } from './cells/text.js';
+import { readStatus, readYesOrNo } from './cells/status.js';
+import { isBlank, isDash, isSmallTalk } from './cells/text.js';
 import { filledCells } from './columns/contents.js';
+import { readLabel } from './columns/labels.js';
 import { isDayHeading } from './groups/headings.js';
 import { applyMentions } from './groups/mentions.js';
 import { joinMergedParties } from './groups/mergedCounts.js';
 import { applyHeadings } from './groups/outline.js';
 import { fillFromRowAbove } from './groups/rowAbove.js';
 import {
-  endsInSum,
   identifiesBooking,
   isHeadingRow,
   isLoneGuest,
   isTotalRow,
   namesIn,
   opensWithTotal,
+  possibleTotals,
 } from './lineKinds.js';
 import { asLooseText } from './lines.js';
 import { ask, askAboutName } from './questions.js';
@@ -24,7 +26,13 @@ function keptOf(field, label, text) {
   if (field === 'cancelled') return { label, text };
   const isBareRoom = field === 'room' && /^\w?\p{N}/u.test(text);
   const isLuggage = field === 'luggage' && !isBlank(text);
-  return isBareRoom || isLuggage ? `${label} ${text}`.trim() : text;
+  // A yes under an unknown label may confirm or cancel.
+  const isBareStatus =
+    field === 'status' &&
+    !isDash(text) &&
+    (readYesOrNo(text) || !readStatus(text)) &&
+    !readLabel(label);
+  return isBareRoom || isLuggage || isBareStatus ? `${label} ${text}`.trim() : text;
 }
 
 /** The questions that a row raises by being hidden, or by having its name struck through. */
@@ -39,7 +47,8 @@ function lookQuestions({ isHidden, struckColumns }, { mapping, labels }, answers
  * `questions` on which its reading depends. A count that is merged down is its first row's alone.
  */
 function recordOf(line, table, answers) {
-  const record = { questions: [...table.questions, ...lookQuestions(line, table, answers)] };
+  const { questions = table.questions } = line;
+  const record = { questions: [...questions, ...lookQuestions(line, table, answers)] };
   for (const field of BOOKING_FIELDS) record[field] = [];
   table.mapping.forEach((field, index) => {
     const isCounted = COUNT_FIELDS.includes(field) && line.mergedColumns.includes(index);
@@ -91,17 +100,22 @@ function withLoneNamesAsked(lines, answers) {
 
 function classifyLines(table, answers) {
   const classified = table.lines.map((_, index) => {
-    const line = { ...classifyLine(table, index, answers), kind: table.kind };
+    const line = {
+      ...classifyLine(table, index, answers),
+      kind: table.kind,
+      hasForms: table.hasForms,
+    };
     if (table.kind === 'hidden') return { ...line, reason: 'hiddenSheet' };
     return line.looseText && opensWithTotal(line.looseText) ? { ...line, reason: 'total' } : line;
   });
-  const lines = table.kind === 'chat' ? classified : withLoneNamesAsked(classified, answers);
+  if (table.kind === 'chat') return classified;
+
+  const lines = withLoneNamesAsked(classified, answers);
   const records = lines.flatMap((line) => line.record ?? []);
-  if (table.kind !== 'chat' && endsInSum(records)) {
-    const last = records.at(-1);
-    last.questions.push(ask({ kind: 'status', text: namesIn(last).join(' ') }, answers));
+  for (const record of possibleTotals(records)) {
+    record.questions.push(ask({ kind: 'status', text: namesIn(record).join(' ') }, answers));
   }
-  if (table.kind !== 'chat') fillFromRowAbove(records, table.mapping);
+  fillFromRowAbove(records, table.mapping);
   return [
     ...table.headerLines.map((line) => ({ ...line, reason: 'header' })),
     ...joinMergedParties(lines, table.mapping),

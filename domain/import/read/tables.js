@@ -1,34 +1,17 @@
-import { NAME_FIELDS } from '@kerbtime/domain/import/merge';
+import { COUNT_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { groupedBy } from '@kerbtime/domain/shared';
-import { partition } from 'es-toolkit';
 import { looksLikeHeadcount } from './cells/party.js';
-import { hasLetters, looksLikePlace } from './cells/text.js';
+import { looksLikePhone } from './cells/phone.js';
+import { isBlank, looksLikePlace } from './cells/text.js';
 import { chatTable } from './chat/chatTable.js';
 import { isStamped } from './chat/messages.js';
 import { filledCells, sampleColumns, shareOf } from './columns/contents.js';
-import { isBookingHeader, isPlainLabel, readLabel } from './columns/labels.js';
-import { mapByLabels, mapHeaderlessColumns, settleHeaderless } from './columns/mapping.js';
+import { isBookingHeader, readLabel } from './columns/labels.js';
+import { mapColumns } from './columns/mapping.js';
 import { asLooseText, linesOf } from './lines.js';
+import { sectionsOf } from './sections.js';
 
 // A table is `{ kind, labels, headerLines, lines, mapping, questions }`.
-
-/** Cuts lines at each header. The first section is whatever stands above the first header. */
-function sectionsOf(lines) {
-  const sections = [{ headerLines: [], lines: [] }];
-  for (const line of lines) {
-    const section = sections[sections.length - 1];
-    const isBelowHeader = section.headerLines.length === 1 && section.lines.length === 0;
-    const filled = filledCells(line);
-    if (isBelowHeader && filled.length > 1 && filled.every(isPlainLabel)) {
-      section.headerLines.push(line);
-    } else if (isBookingHeader(line.cells)) {
-      sections.push({ headerLines: [line], lines: [] });
-    } else {
-      section.lines.push(line);
-    }
-  }
-  return sections;
-}
 
 /** In a header of two rows, such as 'Pax' over 'Adults' and 'Children', the lower label counts. */
 function labelsOf([upper, lower = upper]) {
@@ -45,8 +28,8 @@ function headedTables(sections, answers) {
       alike.flatMap(({ lines }) => lines),
       labels,
     );
-    const mapped = mapByLabels(columns, answers);
-    return alike.map((section) => ({ kind: 'headed', labels, ...section, ...mapped }));
+    const { mapping, questions } = mapColumns(columns, answers);
+    return alike.map((section) => ({ kind: 'headed', labels, ...section, mapping, questions }));
   });
 }
 
@@ -59,35 +42,36 @@ function readsAsChat(line) {
   );
 }
 
-/** The table of lines that have no known header, or null if their columns make no booking list. */
-function headerlessTable(lines, answers) {
+/** The line above the first count or phone, if it has a word in that column and reads as labels. */
+function unknownHeaderIn(lines, numeric) {
+  const numericCells = ({ cells }) => numeric.map(({ index }) => cells[index] ?? '');
+  const isNumber = (cell) => looksLikeHeadcount(cell) || looksLikePhone(cell);
+  const line = lines[lines.findIndex((each) => numericCells(each).some(isNumber)) - 1];
+  // A label's only digits are ages, as in 'Dzieci 4-12'.
+  const isLabel = (cell) => /^\D*$|^\p{L}{3}\D*[ (]\d\d?\b/u.test(cell);
+  return line && !numericCells(line).every(isBlank) && line.cells.every(isLabel) ? line : null;
+}
+
+function headerlessTable(lines, { mapping, questions }) {
+  return { kind: 'headerless', labels: [], headerLines: [], lines, mapping, questions };
+}
+
+/** The tables of lines that have no known header, or null if their columns make no booking list. */
+function tablesByContents(lines, answers) {
   const wide = lines.filter((line) => filledCells(line).length > 1);
   if (wide.length < lines.length / 2 || shareOf(wide, readsAsChat) > 0.3) return null;
 
   const columns = sampleColumns(wide, []);
-  const mapping = mapHeaderlessColumns(columns);
+  const { mapping } = mapColumns(columns, {});
   const numeric = columns.filter(({ index }) => ['partySize', 'phone'].includes(mapping[index]));
   const namesHotels =
     shareOf(columns[mapping.indexOf('pickup')]?.values ?? [], looksLikePlace) > 0.5;
   if (!mapping.includes('name') || (numeric.length === 0 && !namesHotels)) return null;
 
-  const first = wide.find((line) => numeric.some(({ index }) => line.cells[index])) ?? wide[0];
-  const isUnknownHeader =
-    !/\d/.test(first.text) &&
-    numeric.some(({ index }) => hasLetters(first.cells[index] ?? '')) &&
-    !first.cells.some(looksLikeHeadcount);
-  const labels = isUnknownHeader ? first.cells : [];
-  const [headerLines, rest] = partition(
-    lines,
-    (line) => isUnknownHeader && line.text === first.text,
-  );
-  return {
-    kind: isUnknownHeader ? 'headed' : 'headerless',
-    labels,
-    headerLines,
-    lines: rest,
-    ...settleHeaderless(sampleColumns(rest, labels), mapping, answers),
-  };
+  const header = unknownHeaderIn(wide, numeric);
+  if (!header) return [headerlessTable(lines, mapColumns(columns, answers))];
+  const sections = sectionsOf(lines, ({ text }) => text === header.text);
+  return tablesOf(sections, answers);
 }
 
 const unreadTable = (kind, lines) => ({
@@ -108,32 +92,38 @@ function isRealHeader({ headerLines: [header] }) {
 }
 
 /** Beside a proper table, other lines are titles and notes unless they are complete bookings. */
-function tableAboveHeader(lines, answers) {
-  const headerless = headerlessTable(lines, answers);
-  const isComplete = ['pickup', 'partySize'].every((field) => headerless?.mapping.includes(field));
-  const isList = isComplete && lines.some((line) => looksLikePlace(line.text));
-  return isList ? headerless : unreadTable('titles', lines);
+function tablesAboveHeader(lines, answers) {
+  const tables = tablesByContents(lines, answers);
+  const isComplete = ({ mapping }) =>
+    mapping.includes('pickup') && mapping.some((field) => COUNT_FIELDS.includes(field));
+  const isList = tables?.some(isComplete) && lines.some((line) => looksLikePlace(line.text));
+  return isList ? tables : [unreadTable('titles', lines)];
 }
 
-/** Lines without a header are labelled forms, bare cells or chat. */
-function unheadedTable(lines, answers) {
+function tablesOf([top, ...headed], answers) {
+  return [...tablesAboveHeader(top.lines, answers), ...headedTables(headed, answers)];
+}
+
+/** Lines without a known header are labelled forms, bare cells or chat. */
+function unheadedTables(lines, answers) {
   const isGrid = shareOf(lines, (line) => filledCells(line).length > 2) >= 0.5;
-  if (isGrid) return headerlessTable(lines, answers) ?? chatTable(lines);
-  const chat = chatTable(lines);
-  return chat.hasForms ? chat : (headerlessTable(lines, answers) ?? chat);
+  if (isGrid) return tablesByContents(lines, answers) ?? [chatTable(lines, answers)];
+  const chat = chatTable(lines, answers);
+  return chat.hasForms ? [chat] : (tablesByContents(lines, answers) ?? [chat]);
 }
 
 /** Every table of every sheet. Each non-empty line is in exactly one of them. */
 export function findTables(sheets, answers) {
   const linesBySheet = sheets.map(linesOf);
-  const sectionsBySheet = linesBySheet.map(sectionsOf);
+  const sectionsBySheet = linesBySheet.map((lines) =>
+    sectionsOf(lines, ({ cells }) => isBookingHeader(cells)),
+  );
   const hasHeader = sectionsBySheet.some(
     ([, ...headed], index) => headed.some(isRealHeader) && !sheets[index].hidden,
   );
 
-  return sectionsBySheet.flatMap(([top, ...headed], index) => {
-    if (sheets[index].hidden) return unreadTable('hidden', linesBySheet[index]);
-    if (!hasHeader) return unheadedTable(linesBySheet[index], answers);
-    return [tableAboveHeader(top.lines, answers), ...headedTables(headed, answers)];
+  return sectionsBySheet.flatMap((sections, index) => {
+    if (sheets[index].hidden) return [unreadTable('hidden', linesBySheet[index])];
+    return hasHeader ? tablesOf(sections, answers) : unheadedTables(linesBySheet[index], answers);
   });
 }

@@ -74,6 +74,8 @@ describe('a date', () => {
     'martes, 9 de marzo de 2027',
     'Tue 03/09/2027',
     '9. März',
+    '9 maart 2027',
+    '9 Μαρτίου',
     '46455',
   ])('written %s is 9 March 2027', (cell) => {
     expect(possibleDays(cell, '2027-03-01')).toEqual(['2027-03-09']);

@@ -28,10 +28,15 @@ describe('a blank hotel', () => {
     expect(valuesOf('pickup', list)).toEqual(['Hotel Coma', 'Les Neus']);
   });
 
-  test('is that of its own block', () => {
-    const block = (hotel, row) => [`Struttura:;${hotel};;Ora:;8:10`, 'Cognome;Nome;Pax', row, ''];
-    const list = read([...block('Les Neus', 'Rossi;Ugo;2'), ...block('Coma', 'Verdi;Leo;1')]);
-    expect(valuesOf('pickup', list)).toEqual(['Les Neus', 'Coma']);
+  test.each([
+    ['Struttura:;~;;Ora:;8:10', 'Cognome;Nome;Pax'],
+    ['Unterkunft;~;;Abholzeit;7.30', 'Name;Vorname;Pax'],
+    ['~;Hotel', 'Surname;First name;Pax'],
+    ['Hotell;~', 'Surname;First name;Pax'],
+  ])('is that of its own block, headed %s', (heading, header) => {
+    const block = (hotel, row) => [heading.replace('~', hotel), header, row, ''];
+    const list = read([...block('Hotel Coma', 'Ugo;Rossi;2'), ...block('Les Neus', 'Leo;Neri;4')]);
+    expect(valuesOf('pickup', list)).toEqual(['Hotel Coma', 'Les Neus']);
   });
 });
 
@@ -107,6 +112,8 @@ describe('a tab', () => {
 
   test.each([
     ['Mi 17. März', { date: '2027-03-17' }],
+    ['Środa 17 marca', { date: '2027-03-17', problems: [] }],
+    ['Avbokade 17 mars', { problems: ['status'] }],
     ['Anuladas', { cancelled: true }],
     ['Excursión lagos', { tour: 'Excursión lagos' }],
     ['Zondag', { problems: ['status'] }],

@@ -1,5 +1,5 @@
-import { expect, test } from 'vitest';
-import { read, valuesOf } from './samples.js';
+import { describe, expect, test } from 'vitest';
+import { read, readReplying, valuesOf } from './samples.js';
 
 const DETAILS = [
   ['Référence', 'VAL-1234'],
@@ -21,12 +21,16 @@ const LUC = {
 const MAIL = DETAILS.map((pair) => pair.join(' : '));
 const OTHER_MAIL = MAIL.map((line) => line.replace('Luc', 'Zoé').replace('1234', '5678'));
 
-test.each([
-  ['a colon', MAIL],
-  ['a tab', DETAILS.map((pair) => pair.join(';'))],
-  ['a line break', DETAILS.flatMap((pair) => [...pair, ''])],
-])('a mail whose values follow %s is one booking', (_, lines) => {
-  expect(read(['Nouvelle réservation', '', ...lines]).bookings).toMatchObject([LUC]);
+const LAYOUTS = [
+  ['a colon', (pair) => pair.join(' : ')],
+  ['a tab', (pair) => pair.join(';')],
+  ['a line break', (pair) => [...pair, '']],
+];
+
+test.each(LAYOUTS)('a mail whose values follow %s is one booking', (_, layOut) => {
+  expect(read(['Nouvelle réservation', '', ...DETAILS.flatMap(layOut)]).bookings).toMatchObject([
+    LUC,
+  ]);
 });
 
 test('a signature is no guest', () => {
@@ -37,23 +41,65 @@ test('the travellers of a booking are no bookings of their own', () => {
   expect(read([...MAIL, '', 'Client : Zoé Petit', 'Âge : 9']).bookings).toMatchObject([LUC]);
 });
 
-test.each(['Objet : Annulation VAL-1234', 'La réservation suivante a été annulée.'])(
-  'a mail that opens with “%s” cancels',
-  (opening) => {
-    expect(valuesOf('cancelled', read([opening, '', ...MAIL]))).toEqual([true]);
-  },
-);
+test.each([
+  'Objet : Annulation VAL-1234',
+  'La réservation suivante a été annulée.',
+  'Nous vous confirmons l’annulation de la réservation ci-dessous.',
+])('a mail that opens with “%s” cancels', (opening) => {
+  expect(valuesOf('cancelled', read(['Bonjour,', opening, '', ...MAIL]))).toEqual([true]);
+});
 
 test('the terms of cancelling cancel nothing', () => {
   const list = read([...MAIL, 'Annulation gratuite jusqu’à la veille.']);
   expect(list.bookings).toMatchObject([{ cancelled: false, problems: [] }]);
 });
 
-test('a request to cancel is asked about', () => {
-  expect(valuesOf('problems', read(['Demande d’annulation', ...MAIL]))).toEqual([['status']]);
-});
+test.each(['Demande d’annulation', 'Le client a annulé gratuitement.'])(
+  'a mail that opens with “%s” is asked about',
+  (opening) => {
+    expect(valuesOf('problems', read([opening, ...MAIL]))).toEqual([['status']]);
+  },
+);
 
 test('a cancellation does not reach the mail pasted after it', () => {
   const list = read(['Réservation annulée', ...MAIL, '', 'Nouvelle réservation', ...OTHER_MAIL]);
   expect(valuesOf('cancelled', list)).toEqual([true, false]);
+});
+
+test('an e-mail address keeps its underscore', () => {
+  const list = read([...MAIL, 'E-mail : luc_petit@example.com']);
+  expect(valuesOf('email', list)).toEqual(['luc_petit@example.com']);
+});
+
+test('a day on its own line keeps its number', () => {
+  expect(valuesOf('date', read([...MAIL, 'Datum', '16. März 2027']))).toEqual(['2027-03-16']);
+});
+
+describe('a mail in another language', () => {
+  const details = [
+    ['Экскурсия', 'Три долины'],
+    ['Имя', 'Иван Петров'],
+    ['Человек', '3'],
+    ['Отель', 'Белая Русь'],
+    ['Дата', '16 марта 2027'],
+  ];
+  const mail = details.map((pair) => pair.join(': '));
+  const [name, hotel] = ['1', '3'];
+
+  test.each(LAYOUTS)('is one booking when its values follow %s', (_, layOut) => {
+    expect(read(details.flatMap(layOut)).bookings).toMatchObject([
+      { partySize: 3, date: '2027-03-16', waitsFor: ['name', 'pickup', 'status'] },
+    ]);
+  });
+
+  test('is read as the dispatcher answers', () => {
+    expect(readReplying(mail, name, hotel, 'rides').bookings).toMatchObject([
+      { name: 'Иван Петров', pickup: 'Белая Русь', problems: [] },
+    ]);
+  });
+
+  test('is asked about by the words that were not read, without their numbers', () => {
+    const { questions } = readReplying(['Отмена заказа 5581', ...mail], name, hotel);
+    expect(questions.at(-1).text).toBe('Отмена заказа · Экскурсия: Три долины');
+  });
 });

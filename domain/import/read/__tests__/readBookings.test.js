@@ -41,6 +41,11 @@ describe('columns', () => {
     ]);
   });
 
+  test('may lie on their side', () => {
+    const list = read(['Name;Ann Lee;Bo Diaz', 'Hotel;Coma;Plaza', 'Pax;2;3', 'Phone;300 111']);
+    expect(list.bookings[1]).toMatchObject({ name: 'Bo Diaz', pickup: 'Plaza', partySize: 3 });
+  });
+
   test('follow a corrected mapping', () => {
     const lines = ['Name;Hotel;Pax;Sleeps at', 'Ann Lee;Coma;2;Les Neus'];
     const mapping = remapColumn(read(lines).mapping, 3, 'pickup');
@@ -74,6 +79,17 @@ describe('a booking', () => {
     ]);
   });
 
+  test('asks about a count and a time whose formulas failed', () => {
+    const list = read(['Name;Hotel;Adults;Children;Pickup time', 'Ann Lee;Coma;2;#REF!;#DIV/0!']);
+    expect(valuesOf('problems', list)).toEqual([['partySize', 'pickupTime']]);
+  });
+
+  test('reads a time in full-width digits', () => {
+    expect(valuesOf('pickupTime', read(['Name;Pickup time', 'Ann Lee;７：３０']))).toEqual([
+      '07:30',
+    ]);
+  });
+
   test('carries its row, tour, promised time and note', () => {
     const list = read([
       'Name;Product;Session;Pick-up time;Room;Remarks',
@@ -99,6 +115,24 @@ describe('a booking', () => {
     const list = read(['Ref;Name;Hotel;Pax;Phone;Date', 'A-1;;TBC;21;30;soon']);
     expect(valuesOf('problems', list)).toEqual([['name', 'partySize', 'phone', 'pickup', 'date']]);
   });
+});
+
+describe('a name', () => {
+  const problemsOf = (name) => read(['Name;Hotel;Pax', `${name};Coma;2`]).bookings[0].problems;
+
+  test.each(['Bego–a Gil', 'Ana D’az', 'J†RGEN', 'MercË Puig', 'çngel Ruiz', 'JosÃ©', 'Mu?oz'])(
+    'that came out as %s is asked about',
+    (name) => {
+      expect(problemsOf(name)).toEqual(['name']);
+    },
+  );
+
+  test.each(['Seán O’Brien', 'Mª Ángeles', 'Gal·la Puig', 'Jean-Émile', 'JÜRGEN', 'Ann’s group'])(
+    'such as %s is taken',
+    (name) => {
+      expect(problemsOf(name)).toEqual([]);
+    },
+  );
 });
 
 describe('the date 03/04/2027', () => {

@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { read, readAnswering, valuesOf } from './samples.js';
+import { read, readAnswering, readReplying, valuesOf } from './samples.js';
 
 describe('the pickup', () => {
   test.each([
@@ -19,6 +19,16 @@ describe('the pickup', () => {
     expect(read(unsettled).questions).toMatchObject([
       { field: 'pickup', options: ['2', '3', 'none'] },
     ]);
+  });
+
+  test.each([
+    ['Name;Pax;Pickup;Hotel', 'Ann Lee;2;Soldeu;Piolets'],
+    ['Naam;Aantal;Verzamelpunt;Ophaalplaats', 'Jan Smit;2;Sport Hotel;Hotel Coma'],
+  ])('is asked about when nothing tells the two places of %s apart', (...lines) => {
+    expect(read(lines).questions[0]).toMatchObject({
+      field: 'pickup',
+      options: ['2', '3', 'none'],
+    });
   });
 
   test('is the column that the dispatcher answers', () => {
@@ -50,6 +60,50 @@ describe('the pickup', () => {
 test('two columns that may both be the travel day are asked about', () => {
   const list = read(['Name;Pax;Hotel;Date;Start date', 'Ann Lee;2;Coma;2027-02-01;2027-03-16']);
   expect(valuesOf('problems', list)).toEqual([['date']]);
+});
+
+test.each(['Name;Pax;Hotel;Reisdag', 'Naam;Pax;Hotel;Datum;Vertrek'])(
+  'days under the unknown label of %s are asked about',
+  (header) => {
+    const list = read([header, 'Jan Smit;2;Coma;20-01-2027;16-03-2027']);
+    expect(valuesOf('problems', list)).toEqual([['date']]);
+  },
+);
+
+test('names and hotels under unknown labels can be told the other way round', () => {
+  const lines = ['Отель;Турист;Чел', 'Белая Русь;Иван Петров;2'];
+  expect(readReplying(lines, '1', '0').bookings).toMatchObject([
+    { name: 'Иван Петров', pickup: 'Белая Русь', problems: [] },
+  ]);
+});
+
+test('words under a label for numbers are read as what they are', () => {
+  const list = read(['Ad Soyad;Hotel;Pax;Ticket', 'Can Demir;Coma;2;Adult']);
+  expect(list.bookings).toMatchObject([{ name: 'Can Demir', partySize: 2, reference: null }]);
+});
+
+test('the phone is the guest’s and not the reception’s', () => {
+  const list = read(['Nombre;Hotel;Pax;Tel. recepción;Móvil', 'Ana Gil;Coma;2;800 111;300 111']);
+  expect(valuesOf('phone', list)).toEqual(['+376300111']);
+});
+
+test('an unknown count after the children can be answered as more of them', () => {
+  const lines = ['Nom;Hotel;Adults;Nens;Nadons', 'Pau Vila;Coma;2;1;1'];
+  expect(valuesOf('partySize', readAnswering(lines, '4'))).toEqual([4]);
+});
+
+test('times beside the day can be answered as each hotel’s own', () => {
+  const rows = ['Laghi;16/03/2027 07:30;Verdi;2;Coma', 'Laghi;16/03/2027 07:40;Neri;3;Plaza'];
+  expect(readAnswering(['Gita;Data;Nome;Pax;Hotel', ...rows], '1').bookings[1]).toMatchObject({
+    tour: 'Laghi',
+    date: '2027-03-16',
+    pickupTime: '07:40',
+  });
+});
+
+test('times that lost their zeros are no place', () => {
+  const list = read(['Name;Pax;Hotel;Pickup', 'Lee;2;Coma;7.3', 'Diaz;1;Plaza;8']);
+  expect(valuesOf('pickupTime', list)).toEqual(['07:30', '08:00']);
 });
 
 test('two counts under unknown labels can be added up', () => {

@@ -17,4 +17,13 @@ export function readAnswering(lines, answer) {
   return read(lines, { answers });
 }
 
+/** Reads `lines`, and gives the `replies` in turn, each to the first question that is still open. */
+export function readReplying(lines, ...replies) {
+  const answers = {};
+  for (const reply of replies) {
+    answers[read(lines, { answers }).questions.find(({ answer }) => !answer).key] = reply;
+  }
+  return read(lines, { answers });
+}
+
 export const valuesOf = (field, list) => list.bookings.map((booking) => booking[field]);

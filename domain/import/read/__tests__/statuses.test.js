@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { read, readAnswering, valuesOf } from './samples.js';
+import { read, readAnswering, readReplying, valuesOf } from './samples.js';
 
 describe('a status that is not known', () => {
   const lines = ['Name;Hotel;Pax;Status', 'Ann Lee;Coma;2;Odwołana', 'Bo Diaz;Coma;1;ODWOŁANA'];
@@ -20,15 +20,61 @@ describe('a status that is not known', () => {
   ])('follows the answer %s', (answer, cancelled) => {
     expect(readAnswering(lines, answer).bookings[0]).toMatchObject({ cancelled, problems: [] });
   });
+});
 
-  test('is found under a header in an unknown language', () => {
-    const list = read([
-      'Jméno;Hotel;Počet;Stav',
-      'Jan Král;Hotel Coma;2;Platí',
-      'Eva Malá;Hotel Sol;4;Zrušeno',
-    ]);
-    expect(list.questions).toMatchObject([{ text: 'Platí' }, { text: 'Zrušeno' }]);
+describe('under a header in another language', () => {
+  const listWith = (label, ...statuses) => [
+    `Jméno;Hotel;Počet;${label}`,
+    `Jan Král;Hotel Coma;2;${statuses[0]}`,
+    `Eva Malá;Hotel Sol;4;${statuses[1]}`,
+    `Petr Vlk;Hotel Sol;1;${statuses[0]}`,
+  ];
+
+  test.each([
+    ['Platí', 'Zrušeno'],
+    ['', 'Zrušeno'],
+    ['Zrušeno', 'Zrušeno'],
+    ['', 'x'],
+  ])('a column of “%s” and “%s” may hold statuses', (...statuses) => {
+    expect(read(listWith('Stav', ...statuses)).questions[0]).toMatchObject({
+      field: 'status',
+      options: ['3', 'none'],
+    });
   });
+
+  test('a yes is asked about with its label', () => {
+    const list = readReplying(listWith('Zrušeno', '', 'Ja'), '3');
+    expect(list.questions[1]).toMatchObject({ text: 'Zrušeno Ja', count: 1 });
+  });
+
+  test('a column that holds no statuses may hold tours', () => {
+    const list = readReplying(listWith('Výlet', 'Jezera', 'Hrady'), 'none', '3');
+    expect(valuesOf('tour', list)).toEqual(['Jezera', 'Hrady', 'Jezera']);
+  });
+});
+
+test('one known status shows what an unknown column holds', () => {
+  const rows = ['Confirmada', 'Caducada', 'Desistida'].map((status) => `Pau Vila;Coma;2;${status}`);
+  expect(valuesOf('problems', read(['Nom;Hotel;Pax;Situació', ...rows]))).toEqual([
+    [],
+    ['status'],
+    ['status'],
+  ]);
+});
+
+test('a refund is asked about where no other status is given', () => {
+  const list = read(['Name;Hotel;Pax;Payment status', 'Ann Lee;Coma;2;Refunded']);
+  expect(valuesOf('problems', list)).toEqual([['status']]);
+});
+
+test('a yes under “Cancellation” does not cancel a confirmed booking unasked', () => {
+  const list = read(['Name;Hotel;Pax;Status;Cancellation', 'Ann Lee;Coma;2;Confirmed;Yes']);
+  expect(list.bookings).toMatchObject([{ cancelled: false, problems: ['status'] }]);
+});
+
+test('a row with a cross does not repeat the one with a tick', () => {
+  const list = read(['Name;Hotel;Pax;Status', 'Ann Lee;Coma;2;✓', 'Ann Lee;Coma;2;❌']);
+  expect(valuesOf('status', list)).toEqual(['✓', '❌']);
 });
 
 test.each([
@@ -45,10 +91,13 @@ test('a remark that may call a booking off is asked about', () => {
   expect(valuesOf('problems', list)).toEqual([['status']]);
 });
 
-test('a later line about one guest holds back that guest alone', () => {
-  const list = read(['Hotel Coma - Ruiz x2', 'Ruiz cancelled, sorry', 'Hotel Sol - Lee x3']);
-  expect(valuesOf('problems', list)).toEqual([['status'], []]);
-});
+test.each(['Ruiz cancelled, sorry', 'Ruiz komt toch niet'])(
+  'the later line “%s” holds back that guest alone',
+  (line) => {
+    const list = read(['Hotel Coma - Ruiz x2', line, 'Hotel Sol - Lee x3']);
+    expect(valuesOf('problems', list)).toEqual([['status'], []]);
+  },
+);
 
 test('a surname that also means “total” is a guest', () => {
   const list = read(['First name;Surname;Hotel;Pax', 'Gino;Somma;Coma;2']);
@@ -58,6 +107,11 @@ test('a surname that also means “total” is a guest', () => {
 test('a last row that adds up the others is asked about', () => {
   const list = read(['Hotel;Name;Pax', 'Coma;Lee;2', ';Diaz;2', 'Sol;Fox;3', ';Totaal;7']);
   expect(list.questions).toMatchObject([{ text: 'Totaal' }]);
+});
+
+test('a subtotal in another language is asked about', () => {
+  const rows = ['Coma;Jan Mak;2', 'Coma;Ewa Lis;3', 'Coma;Razem;5', 'Sol;Ola Kot;2', 'Sol;Razem;2'];
+  expect(read(['Hotel;Name;Pax', ...rows]).questions).toMatchObject([{ text: 'Razem', count: 2 }]);
 });
 
 test('the state of an address is no status', () => {

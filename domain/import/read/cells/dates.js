@@ -1,5 +1,9 @@
 import { dayPlus, foldText } from '@kerbtime/domain/shared';
-import { MONTH_BY_WORD, WEEKDAY_BY_WORD } from '../vocabulary/valueWords.js';
+import {
+  MONTH_BY_WORD,
+  MONTHS_IN_APP_LANGUAGES,
+  WEEKDAY_BY_WORD,
+} from '../vocabulary/dateWords.js';
 
 const LONGEST_DATE = 400;
 const SPREADSHEET_DAY_ZERO = '1899-12-30';
@@ -27,8 +31,8 @@ function dayOf({ year, month, day }, today) {
 }
 
 function wordedParts(text) {
-  const tokens = foldText(text.replace(CLOCK, ' ')).match(/\d+|[a-z]+/g) ?? [];
-  const words = tokens.filter((token) => !/^(?:st|nd|rd|th|er|o|of|de|del)$/.test(token));
+  const tokens = foldText(text.replace(CLOCK, ' ')).match(/\d+|\p{L}+/gu) ?? [];
+  const words = tokens.filter((token) => !/^(?:st|nd|rd|th|er|o|of|d|de|del)$/.test(token));
   const isDay = (word) => /^\d\d?$/.test(word);
   const asYear = (word) => (/^(?:20)?\d\d$/.test(word) ? word : null);
 
@@ -37,7 +41,9 @@ function wordedParts(text) {
     const month = MONTH_BY_WORD.get(words[index]);
     const [before, after, last] = [words[index - 1], words[index + 1], words[index + 2]];
     if (month && isDay(before)) return { day: before, month, year: asYear(after) };
-    if (month && isDay(after)) return { day: after, month, year: asYear(last) };
+    // The other languages put the day first, so 'Via Augusta 12' is no day in Slovak.
+    const mayLead = MONTHS_IN_APP_LANGUAGES.has(words[index]);
+    if (mayLead && isDay(after)) return { day: after, month, year: asYear(last) };
   }
   return null;
 }
@@ -90,3 +96,5 @@ export const mentionsDate = (text) => possibleDays(text, ANY_LEAP_YEAR).length >
 
 /** Bare digits can be a date, but are more often a reference. */
 export const looksLikeDate = (text) => !/^\d+$/.test(text) && mentionsDate(text);
+
+export const isDateWord = (word) => MONTH_BY_WORD.has(word) || WEEKDAY_BY_WORD.has(word);

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sum } from 'es-toolkit';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
 import { AGE_WORDS, NUMBER_BY_WORD, YEAR_WORDS } from '../vocabulary/valueWords.js';
 import { anyOf } from '../vocabulary/wordList.js';
@@ -54,10 +54,10 @@ export function readHeadcount(cell) {
   const hasUncounted = text.split(/[+&]/).some((part) => namesAgeGroup(part) && !/\d/.test(part));
   if (counts.length === 0 || hasUncounted || UNSURE.test(text)) return null;
 
-  const sum = sumBy(counts, (count) => count);
-  if (counts.length === 1) return sum;
-  if (opensWithTotal(text)) return sum === 2 * Math.max(...counts) ? sum / 2 : null;
-  return /\+|^\d+ ?[ae]\b/.test(text) || namesAgeGroup(text) ? sum : null;
+  const total = sum(counts);
+  if (counts.length === 1) return total;
+  if (opensWithTotal(text)) return total === 2 * Math.max(...counts) ? total / 2 : null;
+  return /\+|^\d+ ?[ae]\b/.test(text) || namesAgeGroup(text) ? total : null;
 }
 
 /** Whether a cell is a count and nothing else, unlike 'Hotel Les 7 Claus'. */

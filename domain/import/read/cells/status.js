@@ -16,6 +16,7 @@ const CANCELLED = anyOf([...CANCELLED_WORDS, ...CANCELLED_STATUSES]);
 const BY_OR_ON = '(?:by|on|am|vom|von|durch|par|le|por|el|dal?|il|pel[oa]|em)';
 
 const MENTION = phrasePattern([CANCELLED]);
+const CANCELLED_WORD = phrasePattern(CANCELLED_WORDS);
 const WHOLE_STATUS = new RegExp(`^${CANCELLED}(?: ${CANCELLED})*(?:$| ${BY_OR_ON}\\b)`);
 const OPENING = new RegExp(`^${anyOf(CANCELLED_WORDS)} `);
 const REMARK = new RegExp(`^${anyOf(CANCELLED_WORDS)}(?:$| \\d| ${BY_OR_ON} )`);
@@ -46,6 +47,10 @@ export function saysCancelled(text) {
 
 /** Whether a text speaks of cancelling or waiting at all, so that a booking may not stand. */
 export const mayCallOff = (text) => CALLING_OFF.test(foldText(text)) && !tellsTerms(text);
+
+/** As `mayCallOff`, for a mail's opening, which may name the terms under which it was cancelled. */
+export const mayAnnounceCancelling = (text) =>
+  CANCELLED_WORD.test(foldText(text)) || text.split('. ').some(mayCallOff);
 
 export function isCancelledStatus(text) {
   if (!saysCancelled(text)) return false;

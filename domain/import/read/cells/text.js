@@ -1,4 +1,5 @@
 import { emailField, foldText } from '@kerbtime/domain/shared';
+import { WEEKDAY_BY_WORD } from '../vocabulary/dateWords.js';
 import {
   BLANKS,
   CREW_WORDS,
@@ -8,10 +9,10 @@ import {
   PLACE_WORDS,
   SMALL_TALK,
   TRANSFER_BY_WORD,
-  WEEKDAY_BY_WORD,
 } from '../vocabulary/valueWords.js';
 import { phrasePattern } from '../vocabulary/wordList.js';
 
+const LONGEST_NAME = 200;
 const MOST_WORDS_IN_NAME = 7;
 const PLACE = phrasePattern([...LODGING_WORDS, ...PLACE_WORDS]);
 const LODGING = phrasePattern([...LODGING_WORDS, '\\w+otel']);
@@ -19,13 +20,21 @@ const KINDS_OF_LODGING = new Set([...LODGING_WORDS, ...HOME_WORDS]);
 const PLACEHOLDER = phrasePattern(PICKUP_PLACEHOLDERS);
 const CONVERSATION = phrasePattern(SMALL_TALK);
 
-/** Puts a cell on one line, without invisible marks or the quotes that keep a number as text. */
+/** Stands for any of a spreadsheet's errors, such as '#DIV/0!' or '#WERT!'. It counts as blank. */
+export const FAILED_FORMULA = '#N/A';
+
+/**
+ * Puts a cell on one line, without invisible marks, full-width digits or the quotes that keep a
+ * number as text.
+ */
 export function tidyCell(cell) {
   return cell
     .normalize('NFC')
     .replace(/(?!\u200c|\u200d)\p{Cf}/gu, '') // Persian and emoji need the two joiners.
     .replace(/[\s\p{Cc}]+/gu, ' ')
+    .replace(/[．-：]/g, (wide) => wide.normalize('NFKC'))
     .trim()
+    .replace(/^#(?:N\/?[ADV]|[\p{Lu}¡¿/0]+[!?])$/u, FAILED_FORMULA)
     .replace(/^="(.*)"$/, '$1')
     .replace(/^'(?=[+=\d]|$)/, '');
 }
@@ -80,6 +89,18 @@ export function looksLikeName(text) {
   const isShort = text.split(' ').length <= MOST_WORDS_IN_NAME;
   return isShort && hasLetters(text) && !/[\d@:!?`]/.test(text);
 }
+
+/** What a file in an unexpected encoding makes of a name's accents. */
+const GARBLINGS = [
+  /\uFFFD|\p{L}\?\p{L}/u, // Mu?oz
+  /\p{L}(?![ªº´·’”»–—])[¡-¿ˆ˜\u2013-\u2122]/u, // J†RGEN, JosÃ©
+  /\p{L}[’”–—]\p{Ll}(?<!’s)/u, // Mu–oz, D’az
+  /\p{Ll}[À-ÖØ-ÞŒŠŽŸ]|\p{L}[À-ÖØ-ÞŒŠŽŸ]\p{L}*\p{Ll}/u, // BegoÒa, MŸller
+  /(?:^| )[ß-ÿƒ]\p{Ll}{2}.*\p{Lu}|\p{Lu}.* [ß-ÿƒ]\p{Ll}{2}/u, // çngel Ruiz
+];
+
+export const isGarbled = (text) =>
+  GARBLINGS.some((pattern) => pattern.test(text.slice(0, LONGEST_NAME)));
 
 /** Whether a text ends on a lower-case word, which a name does not. */
 export const endsLikeSentence = (text) => /(?:^| )\p{Ll}+[.!?]?$/u.test(text);

@@ -128,12 +128,12 @@ function cellFor(field, facts) {
 }
 
 /** Turns chat lines into a table. A line that is no booking keeps its words as `looseText`. */
-export function chatTable(rawLines) {
+export function chatTable(rawLines, answers) {
   const messages = rawLines.map((line) => {
     const message = line.text.length > LONGEST_LINE ? '' : messageOf(line.text);
     return { ...line, message };
   });
-  const splitLines = joinForms(messages).map((line) =>
+  const splitLines = joinForms(messages, answers).map((line) =>
     line.facts ? line : { ...line, ...splitMessage(line.message) },
   );
   const hotelFirst = writesHotelFirst(splitLines);

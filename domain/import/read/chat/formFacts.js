@@ -1,20 +1,18 @@
-import { MOST_LIST_COLUMNS } from '@kerbtime/domain/import/merge';
-import { isEqual } from 'es-toolkit';
+import { MOST_LIST_COLUMNS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
+import { dotted } from '@kerbtime/domain/shared';
 import {
   isCancelledStatus,
+  mayAnnounceCancelling,
   mayCallOff,
   mentionsCancelled,
   saysCancelled,
 } from '../cells/status.js';
 import { isBlank, looksLikePickup } from '../cells/text.js';
-import { conceptsOf, readLabel } from '../columns/labels.js';
-import { mapByLabels } from '../columns/mapping.js';
+import { conceptsOf, isKnownLabel, readLabel } from '../columns/labels.js';
+import { mapColumns } from '../columns/mapping.js';
 import { isVagueAboutPickup } from '../columns/pickupColumn.js';
-import { isLoneGuest } from '../lineKinds.js';
-import { isKnownLabel } from './labelledLines.js';
 
 const MOST_WORDS_IN_STATUS = 5;
-const UNSETTLED = '?';
 
 const isLabelled = (item, ...concepts) =>
   conceptsOf(item?.label ?? '').some((concept) => concepts.includes(concept));
@@ -32,8 +30,48 @@ function isAboutBooking(item, index, items) {
   return !isVague || (!value.includes('@') && looksLikePickup(value));
 }
 
-/** A form is read as a table of one row. A field that two labels claim is left to the dispatcher. */
-export function factsOf(items) {
+/**
+ * The statuses that a mail gives in its subject and its prose. It announces a cancellation before
+ * the guest's name. Any other mention of one is passed on as it is, to be asked about.
+ */
+function announcedStatuses(items, nameIndex) {
+  const isDetail = (item) => item.value && isKnownLabel(item.label);
+  const mentions = items.flatMap((item, index) => {
+    if (isDetail(item) || (item.value && isBlank(item.value))) return [];
+    const text = isLabelled(item, 'subject') ? item.value : item.message;
+    const isProse = !item.value || isLabelled(item, 'subject', 'booking');
+    const isOpening = isProse && index < nameIndex;
+    // Below the details, 'Write to us for cancelling' is advice.
+    const isAdvice = text.split(' ').length > MOST_WORDS_IN_STATUS && !mentionsCancelled(text);
+    const isMention = isOpening ? mayAnnounceCancelling(text) : mayCallOff(text) && !isAdvice;
+    if (!isMention) return [];
+    const cancels = isOpening ? saysCancelled(text) : isProse && isCancelledStatus(text);
+    return { text, word: cancels && text.match(/\p{L}+/gu).find(saysCancelled) };
+  });
+  const word = mentions.find((mention) => mention.word)?.word;
+  return word ? [word] : mentions.map(({ text }) => text);
+}
+
+/** The items' words without their numbers, so that one answer serves all mails that say the same. */
+function wordsOf(items) {
+  const withoutNumbers = (text) =>
+    text
+      .split(' ')
+      .filter((word) => !/\d/.test(word))
+      .join(' ');
+  const worded = items.filter((item) =>
+    /\p{L}{2}/u.test(withoutNumbers(item.value || item.message)),
+  );
+  return dotted(
+    ...worded.flatMap((item) => item.lines).map(({ message }) => withoutNumbers(message)),
+  );
+}
+
+/**
+ * Reads a form as a table of one row. Gives its `facts`, the `questions` about its labels, and the
+ * `statuses` that it announces. In another language, whatever is not read may call the booking off.
+ */
+export function readForm(items, answers) {
   const pairs = items.filter(isAboutBooking).slice(0, MOST_LIST_COLUMNS);
   const columns = pairs.map(({ label, value }, index) => ({
     index,
@@ -41,38 +79,22 @@ export function factsOf(items) {
     cells: [value],
     values: isBlank(value) ? [] : [value],
   }));
-  const { mapping, questions } = mapByLabels(columns, {});
-  const unsettled = questions.map(({ field }) => field).filter((field) => field !== 'name');
-  const names = pairs.filter(({ label, value }) => !readLabel(label) && isLoneGuest(value));
-
-  return pairs.flatMap((pair, index) => {
-    const { label, value } = pair;
+  const { mapping, questions, areForeign } = mapColumns(columns, answers);
+  const facts = pairs.flatMap(({ label, value }, index) => {
     const field = mapping[index];
     if (!field || field === 'cancelled') return [];
-    const isGuessed = field === 'name' && !readLabel(label) && !isEqual(names, [pair]);
-    if (isGuessed || unsettled.includes(field)) return { field, text: UNSETTLED };
     const needsLabel = ['room', 'luggage'].includes(field) && !isBlank(value);
     return { field, text: needsLabel ? `${label} ${value}` : value };
   });
-}
 
-/**
- * The statuses that a mail gives in its subject and its prose. It announces a cancellation before
- * the booking's details. A later mention of one is passed on as it is, to be asked about.
- */
-export function announcedStatuses(items) {
-  const isDetail = (item) => item.value && isKnownLabel(item.label);
-  const firstName = items.findIndex((item) => isDetail(item) && isLabelled(item, 'name', 'guest'));
-  const mentions = items.flatMap((item, index) => {
-    const text = isLabelled(item, 'subject') ? item.value : item.message;
-    if (isDetail(item) || !mayCallOff(text) || (item.value && isBlank(item.value))) return [];
-    // 'Write to us for cancelling' is advice.
-    if (text.split(' ').length > MOST_WORDS_IN_STATUS && !mentionsCancelled(text)) return [];
-    const isProse = !item.value || isLabelled(item, 'subject', 'booking');
-    const cancels = isProse && (index < firstName ? saysCancelled(text) : isCancelledStatus(text));
-    return { text, word: cancels && text.match(/\p{L}+/gu).find(saysCancelled) };
-  });
-  const word = mentions.find((mention) => mention.word)?.word;
-  const texts = word ? [word] : mentions.map(({ text }) => text);
-  return texts.map((text) => ({ field: 'status', text }));
+  const name = pairs[mapping.findIndex((field) => NAME_FIELDS.includes(field))];
+  const statuses = announcedStatuses(items, items.indexOf(name));
+  const unread = areForeign && wordsOf(items.filter((item) => !mapping[pairs.indexOf(item)]));
+  // An unknown status is among the unread. Of two known labels for names, the first is the lead's.
+  const needless = areForeign ? 'status' : 'name';
+  return {
+    facts,
+    questions: questions.filter(({ field }) => field !== needless),
+    statuses: statuses.length === 0 && unread ? [unread] : statuses,
+  };
 }

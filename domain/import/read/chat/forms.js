@@ -1,9 +1,10 @@
 import { NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { partition } from 'es-toolkit';
 import { mayCallOff } from '../cells/status.js';
-import { readLabel } from '../columns/labels.js';
-import { announcedStatuses, factsOf } from './formFacts.js';
-import { isKnownLabel, labelledItems } from './labelledLines.js';
+import { looksLikePlace } from '../cells/text.js';
+import { isKnownLabel, readLabel } from '../columns/labels.js';
+import { readForm } from './formFacts.js';
+import { labelledItems } from './labelledLines.js';
 
 // A form is one booking written as labelled lines, as in a booking site's mail. It is built from
 // items, which labelledLines.js explains.
@@ -80,38 +81,43 @@ function groupsOf(blocks) {
   return forms.map(({ items }) => items);
 }
 
-/** The facts of a group that books someone, or null. Under unknown labels, values must show it. */
-function bookingIn(items) {
+/** Whether a group of items books someone. Under unknown labels, the values must show it. */
+function isForm(items) {
   const labelled = items.filter(({ value }) => value);
-  if (labelled.length < 2) return null;
-  const facts = factsOf(items);
+  if (labelled.length < 2) return false;
+  const { facts } = readForm(items, {});
   const known = labelled.filter(({ label }) => isKnownLabel(label));
   const namesGuest = known.some(({ label }) =>
     readLabel(label).fields.some((field) => NAME_FIELDS.includes(field)),
   );
-  const isComplete = holds(facts, 'pickup') && holds(facts, 'partySize', 'adults');
-  const isForm = (namesGuest && known.length > 1) || isComplete;
-  return isForm && holds(facts, ...NAME_FIELDS) ? [...facts, ...announcedStatuses(items)] : null;
+  const isCounted = holds(facts, 'partySize', 'adults');
+  const isAtHotel = facts.some(({ field, text }) => field === 'pickup' && looksLikePlace(text));
+  const showsBooking =
+    (isCounted && holds(facts, 'pickup', 'phone', 'date')) ||
+    (isAtHotel && holds(facts, 'phone', 'date'));
+  return holds(facts, ...NAME_FIELDS) && ((namesGuest && known.length > 1) || showsBooking);
 }
 
 /** A mail's own words about cancelling are part of its booking, and no heading for the next. */
 const isPartOfForm = ({ label, message }) => label || mayCallOff(message);
 
-/** Joins the lines of each form into one line with `facts`. Other lines stay as they are. */
-export function joinForms(lines) {
+/** Joins each form into one line with `facts` and `questions`. Other lines stay as they are. */
+export function joinForms(lines, answers) {
   let statusesAbove = [];
   return groupsOf(blocksOf(labelledItems(lines))).flatMap((items) => {
-    const facts = bookingIn(items);
     const linesIn = (some) => some.flatMap((item) => item.lines);
-    if (!facts) return linesIn(items);
+    if (!isForm(items)) return linesIn(items);
+    const { facts, questions, statuses } = readForm(items, answers);
 
     // One announcement may be meant for several bookings, so those that follow bare are in doubt.
-    const isBare = Boolean(items[0].value) && !holds(facts, 'status');
-    const doubts = isBare ? statusesAbove.map((fact) => ({ ...fact, text: `${fact.text}?` })) : [];
-    if (!isBare) statusesAbove = items[0].value ? [] : announcedStatuses(items);
+    const isIntroduced = !items[0].value;
+    const isBare = !isIntroduced && statuses.length === 0 && !holds(facts, 'status');
+    const said = isBare ? statusesAbove.map((status) => `${status}?`) : statuses;
+    if (!isBare) statusesAbove = isIntroduced ? statuses : [];
 
     const [own, others] = partition(items, isPartOfForm).map(linesIn);
     const text = own.map((line) => line.text).join(', ');
-    return [{ ...own[0], text, facts: [...facts, ...doubts] }, ...others];
+    const statusFacts = said.map((status) => ({ field: 'status', text: status }));
+    return [{ ...own[0], text, questions, facts: [...facts, ...statusFacts] }, ...others];
   });
 }

@@ -18,6 +18,20 @@ function couldBePickup(text) {
   return hasWords(text) && !isAnswer && !looksLikeDate(text) && !text.includes('@');
 }
 
+/** A bare 8 is a time only among others such as 7.3, which a spreadsheet makes of 7.30. */
+const couldBeTime = (text, values) =>
+  readClock(text) || (readTimeCell(text) && values.some((value) => /\d[.,:]\d/.test(value)));
+
+/** 'Ja' is more often a yes than Japanese. */
+const couldBeLanguage = (text) =>
+  !text.includes(' ') && !readYesOrNo(text) && GUEST_LANGUAGES.includes(readLanguage(text));
+
+/** One plain 'Confirmed' makes statuses of all the values beside it. */
+const couldBeStatus = (text, values) =>
+  /^(?:ok|confirm|conferm|bestatigt)/.test(foldText(text)) ||
+  isCancelledStatus(text) ||
+  values.some((value) => /^(?:confirm|conferm|bestätigt)\p{L}*$/iu.test(value));
+
 const VALUE_TESTS = {
   name: looksLikeName,
   firstName: looksLikeName,
@@ -32,13 +46,12 @@ const VALUE_TESTS = {
   flight: (text) => /^(?:[a-z]\w|\d[a-z])/i.test(text) && !/^\dh/.test(text),
   vehicleStays: (text) => readYesOrNo(text) !== null,
   lastDate: looksLikeDate,
-  pickupTime: readClock,
-  startTime: readClock,
+  pickupTime: couldBeTime,
+  startTime: couldBeTime,
   date: looksLikeDate,
-  reference: looksLikeReference,
-  lang: (text) => !text.includes(' ') && GUEST_LANGUAGES.includes(readLanguage(text)),
-  status: (text) =>
-    /^(?:ok|confirm|conferm|bestatigt)/.test(foldText(text)) || isCancelledStatus(text),
+  reference: (text) => looksLikeReference(text) && !looksLikeDate(text),
+  lang: couldBeLanguage,
+  status: couldBeStatus,
 };
 
 /** The share of values that pass a test, from 0 to 1. */
@@ -46,7 +59,12 @@ export const shareOf = (values, test) => values.filter(test).length / (values.le
 
 export const placeShare = ({ values }) => shareOf(values, looksLikePlace);
 
-export const valuesFit = (values, field) => shareOf(values, VALUE_TESTS[field] ?? Boolean) >= 0.5;
+export const variety = ({ values }) => new Set(values).size;
+
+export function valuesFit(values, field) {
+  const fits = VALUE_TESTS[field] ?? Boolean;
+  return shareOf(values, (value) => fits(value, values)) >= 0.5;
+}
 
 /** Whether a column only counts the rows: 1, 2, 3... */
 export const isRowCounter = (values) =>

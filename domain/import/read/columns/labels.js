@@ -1,4 +1,5 @@
 import { foldText } from '@kerbtime/domain/shared';
+import { mayCallOff } from '../cells/status.js';
 import { HEADER_RULES } from '../vocabulary/headerRules.js';
 import { HEADER_CONCEPTS, WHOLE_LABELS } from '../vocabulary/headerWords.js';
 import { AGE_WORDS } from '../vocabulary/valueWords.js';
@@ -57,8 +58,12 @@ export function readLabel(label) {
   return { fields: rule.fields, rank: (rule.rank ?? 0) + 3 * strayWords.length };
 }
 
-/** How many different fields a row names, if it can be a header at all. */
-function namedFields(cells) {
+/** 'Booking cancelled' is made of a label's words too, but says something by itself. */
+export const isKnownLabel = (text) =>
+  !/^\d/.test(text) && isPlainLabel(text) && readLabel(text) !== null && !mayCallOff(text);
+
+/** How many different fields the cells name, if they can be a header at all. */
+export function namedFields(cells) {
   if (cells.some((cell) => NUMERIC_CELL.test(cell))) return 0;
   const labels = cells.filter((cell) => !/^\d|: ?\d|\d\d$/.test(cell) && isPlainLabel(cell));
   return new Set(labels.map((label) => readLabel(label)?.fields[0]).filter(Boolean)).size;

@@ -6,6 +6,7 @@ const CLEAR_LEAD = 0.5;
 
 const hotelShare = ({ values }) => shareOf(values, looksLikeHotel);
 const isLabelled = (concept, { label }) => conceptsOf(label).includes(concept);
+const hasUnknownLabel = ({ isUnknown, label }) => isUnknown && label !== '';
 
 export const isMeetingColumn = (column) => isLabelled('meeting', column);
 
@@ -33,7 +34,7 @@ export function weighPickups(columns, mapping) {
   // Where a whole tour has one place, that is more often where it goes than where it starts.
   const isSuspect = (column) =>
     !isLabelled('hotel', column) &&
-    (isMeetingColumn(column) || hotelShare(column) < CLEAR_LEAD) &&
+    (isMeetingColumn(column) || hasUnknownLabel(column) || hotelShare(column) < CLEAR_LEAD) &&
     isSameForTours(column) &&
     toursOf(column).some((cells) => cells.length > (isMeetingColumn(column) ? 1 : 2));
 
@@ -50,12 +51,17 @@ export function weighPickups(columns, mapping) {
 
   const isWeak =
     isSuspect(leader) || isMeetingColumn(leader) || (isVague && placeShare(leader) < CLEAR_LEAD);
+  // Neither an unknown label nor a 'Pickup' full of villages outweighs a column of hotels.
+  const namesHotels = (other) =>
+    leader.isUnknown
+      ? placeShare(other) > 0
+      : isLabelled('hotel', other) && !isLabelled('hotel', leader) && placeShare(leader) === 0;
   const isRival = (other) =>
     likelier.includes(other) ||
+    namesHotels(other) ||
     ((isWeak || other.rank === leader.rank) && hotelShare(leader) - hotelShare(other) < CLEAR_LEAD);
   const rivals = others.filter((other) => differ(leader, other) && isRival(other));
-  const isGuess =
-    leader.isUnknown && mapping[leader.index] !== 'pickup' && placeShare(leader) < CLEAR_LEAD;
+  const isGuess = hasUnknownLabel(leader) && placeShare(leader) < CLEAR_LEAD;
   return {
     candidates: [leader, ...rivals],
     isSure: rivals.length === 0 && !isSuspect(leader) && !isGuess,

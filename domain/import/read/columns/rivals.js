@@ -1,41 +1,138 @@
 import { dotted } from '@kerbtime/domain/shared';
 import { ask } from '../questions.js';
-import { differ, isRowCounter, valuesFit } from './contents.js';
+import {
+  differ,
+  isMostlyFilled,
+  isRowCounter,
+  placeShare,
+  shareOf,
+  valuesFit,
+  variety,
+} from './contents.js';
 import { isPlainLabel } from './labels.js';
 import { isMeetingColumn, weighPickups } from './pickupColumn.js';
 import { weighTimes } from './timeColumn.js';
+import { couldHold, isForeign } from './unknownColumns.js';
 
 // Where several columns could be one field, their contents are weighed, and the dispatcher is asked
 // if that does not settle it. An answer is a column's number, 'none', or 'sum' for counts.
+//
+// Each `settle` function below takes `{ columns, mapping, answerFor }`, and changes the mapping in
+// place. `answerFor(field, candidates, otherOptions)` asks, and gives the answer if there is one.
 
-/** The column that has a field, and any others with as good a claim and other values. */
-function claimantsOf(field, columns, mapping) {
-  const holder = columns[mapping.indexOf(field)];
-  if (!holder || (field === 'name' && holder.isUnknown)) return [];
-  const isLikeCount = ({ index, values }) =>
-    !(index === 0 && isRowCounter(values)) && values.every((value) => !/\d\d/.test(value));
-  const hasClaim = (column) =>
-    holder.isUnknown
-      ? column.isUnknown && (field !== 'partySize' || isLikeCount(column))
-      : column.field === field && column.rank - holder.rank < 1;
-  const rivals = columns.filter(
-    (column) =>
-      mapping[column.index] === null &&
-      hasClaim(column) &&
-      valuesFit(column.values, field) &&
-      ((holder.isUnknown && field === 'partySize') || differ(holder, column)),
-  );
-  return [holder, ...rivals];
+const holdsSmallCounts = ({ index, values }) =>
+  !(index === 0 && isRowCounter(values)) && values.every((value) => !/\d\d/.test(value));
+
+/** Whether an unknown column has as good a claim to a field as the `holder` has. */
+function rivalsByContents(field, column, holder) {
+  if (!couldHold(field, column)) return false;
+  if (field === 'partySize') return holdsSmallCounts(column);
+  if (!differ(holder, column)) return false;
+  // A bare 'Date' may be the day of booking, while a bare 'Name' leaves no doubt.
+  if (field === 'date') return holder.rank > 0;
+  if (isPlainLabel(holder.label)) return false;
+  if (field === 'phone') return column.label !== '';
+  return field !== 'name' || (variety(column) >= variety(holder) && placeShare(column) === 0);
 }
 
-/** 'Child meals' does not count children, while 'Children 4-11 years' does. */
-const mayCountThings = ({ field, label, values }) =>
-  field === 'children' && values.length > 0 && !isPlainLabel(label) && !/\d/.test(label);
+function rivalsOf(field, holder, { columns, mapping }) {
+  const rivalsByLabel = (column) =>
+    column.field === field &&
+    column.rank - holder.rank < 1 &&
+    valuesFit(column.values, field) &&
+    differ(holder, column);
+  const goesByContents = holder.isUnknown || isForeign(columns);
+  // Hotels that no word marks as such may be the names instead.
+  const open = columns.filter(({ index }) => [null, 'pickup'].includes(mapping[index]));
+  return open.filter(
+    (column) =>
+      rivalsByLabel(column) || (goesByContents && rivalsByContents(field, column, holder)),
+  );
+}
+
+function settleField(field, table) {
+  const { columns, mapping, answerFor } = table;
+  const holder = columns[mapping.indexOf(field)];
+  if (!holder) return;
+  const claimants = [holder, ...rivalsOf(field, holder, table)];
+  // Where the other labels are understood, dates under an unknown one may be any dates.
+  const isGuess = field === 'date' && holder.isUnknown && !isForeign(columns);
+  if (claimants.length === 1 && !isGuess) return;
+
+  const otherOptions = { partySize: ['sum'], date: holder.isUnknown ? ['none'] : [] }[field] ?? [];
+  const answer = answerFor(field, claimants, otherOptions);
+  if (answer === 'sum') {
+    for (const { index } of claimants) mapping[index] = 'adults';
+  } else if (answer === 'none') {
+    mapping[holder.index] = null;
+  } else if (answer) {
+    mapping[holder.index] = mapping[answer];
+    mapping[answer] = field;
+  }
+}
+
+function settleTimes({ columns, mapping, answerFor }) {
+  const times = weighTimes(columns, mapping);
+  if (!times) return;
+  const answer = !times.isSure && answerFor('pickupTime', [times.column], ['none']);
+  const answered = answer === 'none' ? 'startTime' : 'pickupTime';
+  mapping[times.column.index] = answer ? answered : times.field;
+}
+
+/**
+ * 'Child meals' does not count children, while 'Children 4-11 years' does. So may an unknown column
+ * that follows the adults or the children.
+ */
+function settleChildren({ columns, mapping, answerFor }) {
+  for (const column of columns) {
+    const { index, field, label, values } = column;
+    const mayCountThings =
+      field === 'children' && values.length > 0 && !isPlainLabel(label) && !/\d/.test(label);
+    const mayCountPeople =
+      mapping[index] === null &&
+      ['adults', 'children'].includes(mapping[index - 1]) &&
+      couldHold('partySize', column) &&
+      holdsSmallCounts(column);
+    const answer = (mayCountThings || mayCountPeople) && answerFor('children', [column], ['none']);
+    if (answer) mapping[index] = answer === 'none' ? 'luggage' : 'children';
+  }
+}
 
 /** A second place, such as the hotel's village or address, still helps the driver. */
 function roleBesidePickup(column) {
   if (isMeetingColumn(column)) return 'meetingPoint';
   return column.isUnknown ? null : 'note';
+}
+
+function settlePickup({ columns, mapping, answerFor }) {
+  const { candidates, isSure } = weighPickups(columns, mapping);
+  const answer = !isSure && answerFor('pickup', candidates, ['none']);
+  const chosen = answer ? candidates.find(({ index }) => String(index) === answer) : candidates[0];
+  for (const column of columns) {
+    if (column === chosen) mapping[column.index] = 'pickup';
+    else if ([column.field, mapping[column.index]].includes('pickup')) {
+      mapping[column.index] = roleBesidePickup(column);
+    }
+  }
+}
+
+/** Whether a column sorts rows by words or marks. One without a label must repeat its words. */
+function maySortRows(column) {
+  const filled = column.cells.filter(Boolean);
+  const holdsWords = shareOf(filled, (cell) => /\p{L}{3}|^\D+$/u.test(cell)) >= 0.5;
+  if (column.label !== '') return holdsWords || (filled.length > 0 && !isMostlyFilled(column));
+  const kinds = variety(column);
+  return holdsWords && isMostlyFilled(column) && kinds > 1 && kinds < column.values.length;
+}
+
+/** In another language, a column that is left over may say who rides, or on which tour. */
+function settleLeftOver(field, { columns, mapping, answerFor }) {
+  if (!isForeign(columns) || columns.some((column) => column.field === field)) return;
+  const candidates = columns
+    .filter(({ index, label }) => mapping[index] === null && !isPlainLabel(label))
+    .filter((column) => maySortRows(column) && (field === 'status' || variety(column) > 1));
+  const answer = candidates.length > 0 && answerFor(field, candidates, ['none']);
+  if (answer && answer !== 'none') mapping[answer] = field;
 }
 
 /** Settles the `proposed` mapping's doubtful fields. Gives the `mapping` and its `questions`. */
@@ -53,34 +150,12 @@ export function settleRivals(columns, proposed, answers) {
     return questions.at(-1).answer;
   }
 
-  const times = weighTimes(columns, mapping);
-  if (times) {
-    const answer = !times.isSure && answerFor('pickupTime', [times.column], ['none']);
-    const answered = answer === 'none' ? 'startTime' : 'pickupTime';
-    mapping[times.column.index] = answer ? answered : times.field;
-  }
-
-  for (const field of ['date', 'name', 'partySize', 'pickupTime']) {
-    const claimants = claimantsOf(field, columns, mapping);
-    if (claimants.length < 2) continue;
-    const answer = answerFor(field, claimants, field === 'partySize' ? ['sum'] : []);
-    if (!answer) continue;
-    for (const { index } of claimants) mapping[index] = answer === 'sum' ? 'adults' : null;
-    if (answer !== 'sum') mapping[answer] = field;
-  }
-
-  for (const column of columns.filter(mayCountThings)) {
-    if (answerFor('children', [column], ['none']) === 'none') mapping[column.index] = 'luggage';
-  }
-
-  const { candidates, isSure } = weighPickups(columns, mapping);
-  const answer = !isSure && answerFor('pickup', candidates, ['none']);
-  const chosen = answer ? columns[answer] : candidates[0];
-  for (const column of columns) {
-    if (column === chosen) mapping[column.index] = 'pickup';
-    else if ([column.field, mapping[column.index]].includes('pickup')) {
-      mapping[column.index] = roleBesidePickup(column);
-    }
-  }
+  const table = { columns, mapping, answerFor };
+  settleField('date', table);
+  settleTimes(table);
+  for (const field of ['name', 'partySize', 'phone', 'pickupTime']) settleField(field, table);
+  settleChildren(table);
+  settlePickup(table);
+  for (const field of ['status', 'tour']) settleLeftOver(field, table);
   return { mapping, questions };
 }

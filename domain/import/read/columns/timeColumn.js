@@ -17,12 +17,20 @@ function gapsBetween(cells) {
  * `{ column, field, isSure }`, or null if the labels leave no doubt.
  */
 export function weighTimes(columns, mapping) {
+  const gapIn = (column) => {
+    const untimed = mapping.with(column.index, null);
+    return Math.min(...cellsByTour(column, columns, untimed).flatMap(gapsBetween));
+  };
   const timed = columns.filter(({ index }) => ['pickupTime', 'startTime'].includes(mapping[index]));
+  const dates = columns[mapping.indexOf('date')];
+  // Without a column of times, a list may write them beside the day.
+  if (timed.length === 0 && dates && gapIn(dates) <= MOST_BETWEEN_HOTELS_MIN) {
+    return { column: dates, field: 'pickupTime', isSure: false };
+  }
+
   const [column] = timed;
   if (timed.length !== 1 || conceptsOf(column.label).includes('pickup')) return null;
-
-  const untimed = mapping.with(column.index, null);
-  const gap = Math.min(...cellsByTour(column, columns, untimed).flatMap(gapsBetween));
+  const gap = gapIn(column);
   const isCalledStart = mapping[column.index] === 'startTime';
   if (gap <= MOST_BETWEEN_HOTELS_MIN)
     return { column, field: 'pickupTime', isSure: !isCalledStart };

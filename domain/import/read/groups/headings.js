@@ -75,13 +75,13 @@ export function headingAs(level, text) {
 
 /**
  * The heading that a text is known to be, REMARK, or null if its meaning is unknown. `kind` is that
- * of its table, or 'tab'. A day that `sharesDay` with another heading does not tell them apart, so
- * their other words must.
+ * of its table, or 'tab'. A text that `isMoreThanDay`, as when another heading has the same day, is
+ * judged by its other words.
  */
 export function knownHeading(text, sheet) {
   if (isCancelledHeading(text) || isConfirmedStatus(text)) return headingAs('status', text);
   if (mayCallOff(text)) return null;
-  if (isDayHeading(text) && !sheet.sharesDay(text)) return headingAs('date', text);
+  if (isDayHeading(text) && !sheet.isMoreThanDay(text)) return headingAs('date', text);
   if (isRemark(text) && !isDayHeading(text)) return REMARK;
   if (sheet.hotelsAreHeadings && namesHotel(text, sheet)) return headingAs('pickup', text);
   if (isWeekday(text) && sheet.rowsAreDated) return REMARK;

@@ -1,5 +1,6 @@
 import { foldText } from '@kerbtime/domain/shared';
 import { mayCallOff } from '../cells/status.js';
+import { endsLikeSentence, looksLikePlace } from '../cells/text.js';
 import { namesIn } from '../lineKinds.js';
 import { ask } from '../questions.js';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
@@ -8,14 +9,21 @@ import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
 const nameWordsIn = (text) =>
   (foldText(text).match(/\p{L}{3,}/gu) ?? []).filter((word) => !HEADER_CONCEPTS.has(word));
 
+/** The words by which a line may name guests who do not ride. In a chat, any sentence may. */
+function wordsAboutGuests({ looseText: text = '', kind, hasForms }) {
+  if (mayCallOff(text)) return nameWordsIn(text);
+  const isSentence =
+    kind === 'chat' && !hasForms && endsLikeSentence(text) && !looksLikePlace(text);
+  return isSentence ? (text.match(/\p{Lu}\p{L}+/gu) ?? []).flatMap(nameWordsIn) : [];
+}
+
 /**
  * A line such as 'Ruiz cancelled' is about the bookings that it names, wherever they stand. Their
  * records get its question, in place.
  */
 export function applyMentions(lines, answers) {
-  const remarks = lines.filter((line) => line.looseText && mayCallOff(line.looseText));
   const remarkByWord = new Map(
-    remarks.flatMap((line) => nameWordsIn(line.looseText).map((word) => [word, line])),
+    lines.flatMap((line) => wordsAboutGuests(line).map((word) => [word, line])),
   );
 
   const mentions = new Set();

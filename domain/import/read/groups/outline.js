@@ -1,5 +1,5 @@
-import { groupedBy } from '@kerbtime/domain/shared';
-import { ANY_LEAP_YEAR, possibleDays } from '../cells/dates.js';
+import { foldText, groupedBy } from '@kerbtime/domain/shared';
+import { ANY_LEAP_YEAR, isDateWord, possibleDays } from '../cells/dates.js';
 import { mayCallOff, saysCancelled } from '../cells/status.js';
 import { looksLikePlace } from '../cells/text.js';
 import { shareOf } from '../columns/contents.js';
@@ -25,10 +25,17 @@ const isPlainTab = (name) =>
   /\p{L}{4}/u.test(name) &&
   conceptsOf(name).every((concept) => ['booking', 'guest', 'people', 'pickup'].includes(concept));
 
+const hasUnknownWord = (name) =>
+  (foldText(name).match(/\p{L}{4,}/gu) ?? []).some(
+    (word) => !isDateWord(word) && conceptsOf(word).includes(null),
+  );
+
 /** The name of a list's only tab sets nobody apart, so it counts only as a day or a status. */
 function tabHeading({ tab, tabs, answers }, sheet) {
   if (!tab || isPlainTab(tab)) return REMARK;
-  const known = knownHeading(tab, { ...sheet, kind: 'tab', sharesDay: daySharing(tabs) });
+  const isMoreThanDay = (name) =>
+    daySharing(tabs)(name) || (tabs.length > 1 && hasUnknownWord(name));
+  const known = knownHeading(tab, { ...sheet, kind: 'tab', isMoreThanDay });
   const isTelling = tabs.length > 1 || mayCallOff(tab);
   if (!isTelling) return known?.level === 'tour' ? REMARK : (known ?? REMARK);
   return known ?? askedHeading(ask({ kind: 'tab', text: tab }, answers));
@@ -50,11 +57,17 @@ function innerHeading(line, sheet) {
  * The heading of a line above all bookings. That is only a title, unless it is the last such line
  * and `inner` headings show that it heads the first of several groups.
  */
-function topHeading(line, { isLast, inner }, sheet) {
+function topHeading(line, { top, inner }, sheet) {
   const heading = innerHeading(line, sheet);
   const isGroup = ({ level, question }) => level === 'tour' || question;
   if (!isGroup(heading) || line.question || mayCallOff(line.looseText)) return heading;
-  if (isLast && line.kind !== 'titles' && inner.some(({ level }) => level)) return heading;
+  const isLast = line === top.at(-1);
+  const lacksFirstHotel =
+    isLast &&
+    inner.some(({ level }) => level === 'pickup') &&
+    !top.some(({ text }) => looksLikePlace(text));
+  const isFirstOfMany = isLast && line.kind !== 'titles' && inner.some(({ level }) => level);
+  if (isFirstOfMany || lacksFirstHotel) return heading;
   if (isLast && inner.some(({ level }) => level === 'tour'))
     return headingAs('tour', line.looseText);
   return heading.cells.date ? headingAs('date', line.looseText) : REMARK;
@@ -70,14 +83,14 @@ function headingsByLine(lines, sheet) {
   const textsOf = (some) => some.map((line) => line.looseText);
   const context = {
     ...sheet,
-    sharesDay: daySharing(textsOf([...top.slice(-1), ...between])),
+    isMoreThanDay: daySharing(textsOf([...top.slice(-1), ...between])),
     hasPlainHotel: textsOf([...top, ...between]).some(looksLikePlace),
   };
 
   const headings = new Map(between.map((line) => [line, innerHeading(line, context)]));
   const inner = [...headings.values()];
   for (const line of top) {
-    headings.set(line, topHeading(line, { isLast: line === top.at(-1), inner }, context));
+    headings.set(line, topHeading(line, { top, inner }, context));
   }
   return headings;
 }

@@ -110,32 +110,6 @@ export const AT_WORDS =
   phraseList(`staying at the, staying at, at the, at, from the, from, in the, in, im,
   vom, am, beim, ab, au, à, en el, en, desde el, desde, del, al, dal, presso, no, na, do`);
 
-export const MONTH_BY_WORD = meaningsByWord({
-  1: 'january jan januar janner janvier janv enero ene gennaio gen janeiro',
-  2: 'february feb februar fevrier fevr fev febrero febbraio fevereiro',
-  3: 'march mar marz maerz mrz mars marzo marco',
-  4: 'april apr avril avr abril abr aprile',
-  5: 'may mai mayo maggio mag maio',
-  6: 'june jun juni juin junio giugno giu junho',
-  7: 'july jul juli juillet juil julio luglio lug julho',
-  8: 'august aug aout agosto ago',
-  9: 'september sep sept septembre septiembre settembre set setembro',
-  10: 'october oct oktober okt octobre octubre ottobre ott outubro out',
-  11: 'november nov novembre noviembre novembro',
-  12: 'december dec dezember dez decembre diciembre dic dicembre dezembro',
-});
-
-/** Sunday is 0. 'mar' is left out, as it is March too. */
-export const WEEKDAY_BY_WORD = meaningsByWord({
-  0: 'sunday sun sonntag dimanche dim domingo dom domenica',
-  1: 'monday mon montag lundi lun lunes lunedi segunda seg',
-  2: 'tuesday tue tues dienstag mardi martes martedi terca ter',
-  3: 'wednesday wed mittwoch mercredi mer miercoles mie mercoledi quarta qua',
-  4: 'thursday thu thur thurs donnerstag jeudi jeu jueves jue giovedi gio quinta qui',
-  5: 'friday fri freitag vendredi ven viernes vie venerdi sexta sex',
-  6: 'saturday sat samstag samedi sam sabado sab sabato',
-});
-
 /** Languages by their names and by the abbreviations that offices use. */
 export const LANGUAGE_BY_WORD = meaningsByWord({
   en: 'english englisch anglais ingles inglese angles eng ing gb uk us',

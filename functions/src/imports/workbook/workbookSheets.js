@@ -1,4 +1,5 @@
 import { read, SSF } from '@e965/xlsx';
+import { FAILED_FORMULA } from '@kerbtime/domain/import';
 import { LIMITS, Refusal, refusal } from '@kerbtime/domain/shared';
 import { sumBy } from 'es-toolkit';
 import { checkColumnCount, LAST_ROW, tooManyRows } from '../sizeLimits.js';
@@ -14,7 +15,6 @@ const READ_OPTIONS = {
   cellHTML: false,
   cellFormula: false,
 };
-const FAILED_FORMULA = '#N/A';
 const MOST_CHARACTERS = 2 * LIMITS.importBytes;
 
 /** `looks` holds what SheetJS does not report of a zipped workbook's sheets. */

@@ -9,6 +9,7 @@ import { useDraftStore } from '../../../../context/DraftContext';
 import { useServices } from '../../../../context/ServicesContext';
 import { useToast } from '../../../../context/ToastContext';
 import useFormat from '../../../../hooks/useFormat';
+import useHeldPlans from '../../../../hooks/useHeldPlans';
 import useLive from '../../../../hooks/useLive';
 import { allLive } from '../../../../utils/allLive';
 import ReviewPage from '../review/ReviewPage';
@@ -17,7 +18,6 @@ import useImportReview from '../review/useImportReview';
 import useListReading from '../review/useListReading';
 import RunsCard from './RunsCard';
 import TourQuestions from './TourQuestions';
-import useHeldPlans from '../../../../hooks/useHeldPlans';
 
 /** Gives the function that puts a day's review into the drafts, and has its tours remembered. */
 function useCarryOut(plans) {
