@@ -42,7 +42,7 @@ function RunStatus({ run: { state, isEdited }, legs }) {
   );
 }
 
-/** A run in two lines. Once it has `legs`, the second has their plates and drivers. */
+/** A run's time and name, above its totals or, once it has `legs`, each one's plate and driver. */
 export default function RunRow({ run, legs = [], showDay }) {
   const { t } = useTranslation();
   const format = useFormat();
@@ -66,7 +66,7 @@ export default function RunRow({ run, legs = [], showDay }) {
       <RunHeading run={run} />
       <HStack>
         <KerbText kind="detail" tone="quiet" grow>
-          {dotted(showDay && format.day(run.date), crews.join(', ') || totalsText(run))}
+          {dotted(showDay && format.day(run.date), crews.join('\n') || totalsText(run))}
         </KerbText>
         <RunStatus run={run} legs={legs} />
       </HStack>

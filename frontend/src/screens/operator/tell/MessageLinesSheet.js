@@ -2,7 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { messageLinesSchema } from '@kerbtime/domain/guests';
 import { runTitle } from '@kerbtime/domain/route';
 import { dotted } from '@kerbtime/domain/shared';
-import { zip } from 'es-toolkit';
+import { sortBy, zip } from 'es-toolkit';
 import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -16,7 +16,7 @@ export default function MessageLinesSheet({ plans: currentPlans, onClose }) {
   const { t } = useTranslation();
   const format = useFormat();
   const { messages } = useServices();
-  const [plans] = useState(currentPlans);
+  const [plans] = useState(() => sortBy(currentPlans, ['meetingAt']));
   const form = useForm({
     resolver: zodResolver(messageLinesSchema),
     defaultValues: { lines: plans.map((plan) => plan.messageLine) },

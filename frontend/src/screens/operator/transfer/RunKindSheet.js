@@ -17,7 +17,7 @@ export default function RunKindSheet({ date, onPickups, onClose }) {
     <OptionSheet
       title={t('planner.runs.new')}
       options={[
-        option('pickups', 'bed-outline'),
+        option('pickups', 'flag-outline'),
         ...Object.keys(TRANSFER_DIRECTIONS).map((kind) => option(kind, 'airplane-outline')),
       ]}
       onPick={(kind) =>

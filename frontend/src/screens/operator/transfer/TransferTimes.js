@@ -1,9 +1,9 @@
 import { flightMinutesOf } from '@kerbtime/domain/company';
-import { meetingForFlight } from '@kerbtime/domain/plan';
+import { meetingForFlight, meetsInThePast } from '@kerbtime/domain/plan';
 import { dotted } from '@kerbtime/domain/shared';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { BoundField, BoundInput, MomentField } from '../../../components/ui';
+import { BoundField, BoundInput, MomentField, NoticeBox } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 
@@ -11,10 +11,12 @@ import useFormat from '../../../hooks/useFormat';
 export default function TransferTimes({ control, kind }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { company } = useCompany();
+  const { company, now } = useCompany();
   const [flight, date, time] = useWatch({ control, name: ['flight', 'date', 'time'] });
   const hasFlight = flight.trim() !== '';
-  const meets = hasFlight && time && meetingForFlight({ kind, date, time }, company);
+  const followsFlight = hasFlight && time !== null;
+  const meets = followsFlight ? meetingForFlight({ kind, date, time }, company) : { date, time };
+  const hasPassed = meetsInThePast({ date: meets.date, meetingTime: meets.time }, company, now());
 
   return (
     <>
@@ -39,13 +41,14 @@ export default function TransferTimes({ control, kind }) {
         name="time"
         label={t(hasFlight ? `transfer.${kind}.flightTime` : 'planner.details.meetingTime')}
         hint={
-          meets &&
+          followsFlight &&
           t(`transfer.${kind}.meets`, {
             time: dotted(meets.date !== date && format.day(meets.date), format.clock(meets.time)),
             ...flightMinutesOf(company),
           })
         }
       />
+      {hasPassed && <NoticeBox tone="warn" text={t('planner.past')} />}
     </>
   );
 }
