@@ -17,6 +17,7 @@ import day from '../day';
 import planner from '../planner';
 import returns from '../returns';
 import RunsScreen from '../runs/RunsScreen';
+import transfer from '../transfer';
 import { always, openOffice } from './openOffice';
 
 const TODAY = '2027-01-08';
@@ -37,12 +38,20 @@ async function open(route, params, { plans, legs = [], alerts = [], runs, stored
     </PageFrame>
   );
   await openOffice({
-    routes: { Start, Runs: RunsScreen, TellEveryone: Start, ...day, ...planner, ...returns },
+    routes: {
+      Start,
+      Runs: RunsScreen,
+      TellEveryone: Start,
+      ...day,
+      ...planner,
+      ...returns,
+      ...transfer,
+    },
     lists: FLEET,
     stored,
     services: {
       newId: randomUUID,
-      MomentPicker: TextInput,
+      MomentPicker: ({ onPick }) => <TextInput testID="moment-picker" onChangeText={onPick} />,
       board: {
         watchCurrentLegs: always(legs),
         watchAlerts: always(alerts),
@@ -177,4 +186,11 @@ test('a run that was never saved cannot be repeated with its guests', async () =
   await open('Runs', {}, { plans: [] });
   await press('New run', /^Hotel pickups/, 'Back', 'More actions', 'Repeat');
   expect(await screen.findByText('Save this run first')).toBeVisible();
+});
+
+test('a transfer’s form says that its time has passed, while that can still be changed', async () => {
+  await open('Transfer', { kind: 'departure', date: TODAY }, { plans: [] });
+  await press(/^Meeting time/);
+  await fireEvent.changeText(screen.getByTestId('moment-picker'), '05:30');
+  expect(screen.getByText(/meeting time has already passed/)).toBeVisible();
 });
