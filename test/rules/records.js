@@ -56,6 +56,7 @@ export const OPERATORS_RECORDS = {
 
 /** Each of these records names the company, which must not be enough to read it. */
 export const SERVER_RECORDS = {
+  'addedRides/ours': ours,
   'companyCodes/ACEFHJ': ours,
   'importAnswers/ours': ours,
   'importMappings/mapping': ours,

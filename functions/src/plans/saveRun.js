@@ -13,6 +13,7 @@ import { sumBy } from 'es-toolkit';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
 import { db } from '../core/firebase.js';
+import { announceAddedRides } from '../rides/addedRides.js';
 import { markMissedPickups } from '../rides/missedPickups.js';
 import { readStepAlerts, writeStepAlerts } from '../rides/stepAlerts.js';
 import { countAdditions } from '../store/additions.js';
@@ -73,6 +74,7 @@ async function attemptSave(saves, { caller, input, geo, now }) {
 
     endTurn(transaction);
     writeStepAlerts(alerting, alerts);
+    announceAddedRides(alerting, runs);
     const save = { transaction, caller, now, vehicles, emptyDrives };
     return runs.map(({ stored, next, records }) =>
       assemblePlan(writePlan({ ...save, stored, next }, records)),

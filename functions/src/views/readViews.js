@@ -1,8 +1,9 @@
 import { LINK_INVALID, viewForAgency, viewForGuest } from '@kerbtime/domain/guests';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayInZone, dayPlus, refusal } from '@kerbtime/domain/shared';
+import { addedRidesRef } from '../rides/addedRides.js';
 import { readPickup, readPickupOnLeg } from './readPickup.js';
-import { documentAt, guestsWith, recordsWith } from './sharedListeners.js';
+import { documentAt, guestsWith, holdersOf, lastWriteTo, recordsWith } from './sharedListeners.js';
 import { readTogether } from './watchView.js';
 
 function readCompany(read, companyId) {
@@ -14,10 +15,29 @@ function readCompany(read, companyId) {
 const readPickups = (read, guests) =>
   readTogether(guests.map((guest) => () => readPickup(read, guest)));
 
-function readGuestView(read, trackToken, now) {
-  const guests = read(guestsWith({ trackToken }));
-  if (guests.length === 0) throw refusal(LINK_INVALID);
+/**
+ * Reads the guests who hold a token, one for each ride. A live query for each page would be judged
+ * anew at every tap, so they are looked up, and again once the link may have gained or lost a ride.
+ */
+function readGuestsOfLink(read, trackToken, round = 1) {
+  const { docs, readTime } = read(holdersOf(trackToken, round));
+  if (docs.length === 0) throw refusal(LINK_INVALID);
 
+  const [ridesAddedAt, ...guests] = readTogether([
+    () => read(lastWriteTo(addedRidesRef(docs[0].get('companyId')))),
+    ...docs.map(
+      ({ ref }) =>
+        () =>
+          read(documentAt(ref.path)),
+    ),
+  ]);
+  const hasLostRide = guests.some((guest) => guest?.trackToken !== trackToken);
+  const isOutdated = hasLostRide || ridesAddedAt > readTime;
+  return isOutdated ? readGuestsOfLink(read, trackToken, round + 1) : guests;
+}
+
+function readGuestView(read, trackToken, now) {
+  const guests = readGuestsOfLink(read, trackToken);
   const [company, pickups] = readTogether([
     () => readCompany(read, guests[0].companyId),
     () => readPickups(read, guests),

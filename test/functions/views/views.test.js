@@ -1,3 +1,4 @@
+import { applyEdits } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayPlus, FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, onTestFinished, test } from 'vitest';
@@ -6,7 +7,16 @@ import { PLACES } from '../../fakes/places.js';
 import { addAgency } from '../../support/agencies.js';
 import { newCompany } from '../../support/company.js';
 import { db, stored } from '../../support/records.js';
-import { dispatchedRun, legFor, plannedRun, replan } from '../../support/runs.js';
+import {
+  dispatchedRun,
+  draftRun,
+  legFor,
+  plannedRun,
+  replan,
+  returnFor,
+  savePlan,
+  saveTogether,
+} from '../../support/runs.js';
 import { openViewStream } from '../../support/viewStream.js';
 import { vanOf } from '../../support/van.js';
 
@@ -140,6 +150,29 @@ describe('guestView', () => {
 
     await expect.poll(() => page.view.position.lat).toBe(PLACES.plaza.lat);
     expect(JSON.stringify(page.chunks)).not.toContain(String(PLACES.anyos.lat));
+  });
+
+  test('gains a ride that is added while the page is open', async () => {
+    const { company, plan, anna } = await aMorning();
+    const page = await guestPage(anna);
+    await savePlan(company, returnFor(plan));
+    await expect.poll(() => page.view.otherRides).toMatchObject([{ stage: 'planned' }]);
+  });
+
+  test('follows a booking to another run', async () => {
+    const { company, plan, anna } = await aMorning(plannedRun);
+    const page = await guestPage(anna);
+    const withoutAnna = applyEdits(plan, [{ type: 'removeGuest', guestId: anna.id }]);
+    const withAnna = draftRun({ stops: [{ place: PLACES.jaume, guests: [anna] }] });
+    await saveTogether(company, [withoutAnna, withAnna]);
+    await expect.poll(() => page.view.stop.hotelName).toBe(PLACES.jaume.name);
+  });
+
+  test('ends an open stream once its guest is removed', async () => {
+    const { company, plan, anna } = await aMorning(plannedRun);
+    const page = await guestPage(anna);
+    await replan(company, plan, [{ type: 'removeGuest', guestId: anna.id }]);
+    await expect.poll(() => page.error?.details).toMatchObject(INVALID);
   });
 
   test('keeps one page live when another on the same vehicle closes', async () => {
