@@ -7,7 +7,7 @@ import { openTomorrowsRun } from '../support/office.js';
 import { startOwnStack } from '../support/ownStack.js';
 import { openPhone } from '../support/phone.js';
 
-// Each test in this folder really stops one server, while the phones keep their signal.
+// Each test in this folder takes one server away, while the phones keep their signal.
 
 const ONE_STOP = [{ place: PLACES.babot, guests: [{ name: 'Anna Weber' }] }];
 
@@ -18,7 +18,7 @@ export function stoppableServers() {
     Object.assign(servers, await startOwnStack());
   });
   beforeEach(() => Promise.all(Object.values(servers).map((server) => server.start())));
-  afterAll(() => servers.functions.stop());
+  afterAll(() => servers.functions.end());
   return servers;
 }
 

@@ -1,5 +1,5 @@
 import { once } from 'node:events';
-import { createServer as createHttpServer } from 'node:http';
+import { createServer as createHttpServer, request as httpRequest } from 'node:http';
 import { connect, createServer } from 'node:net';
 import { json } from 'node:stream/consumers';
 import { forkFunctions } from '../../../dev/server/forkFunctions.js';
@@ -54,29 +54,37 @@ async function stoppable(server) {
   };
 }
 
-/** While the process is gone its address answers 503, as a cloud's gateway does. */
+/**
+ * Starts functions behind a gateway, which answers 503 while they are stopped, as a cloud's does.
+ * Calls under way finish: killing the process would leave their documents locked for a minute.
+ */
 async function stoppableFunctions(settings) {
-  let running = await forkFunctions(settings);
-  const { port } = running;
-  const gateway = createHttpServer((request, response) => response.writeHead(503, CLOSING).end());
+  const { port, child } = await forkFunctions(settings);
+  let isStopped = false;
+  const gateway = createHttpServer((request, response) => {
+    if (isStopped) return response.writeHead(503, CLOSING).end();
+    const { url: path, method, headers } = request;
+    const call = httpRequest({ host: '127.0.0.1', port, path, method, headers }, (answer) =>
+      answer.pipe(response.writeHead(answer.statusCode, { ...answer.headers, ...CLOSING })),
+    );
+    return request.pipe(call).on('error', () => response.destroy());
+  });
+  await listen(gateway, 0);
   return {
-    port,
-    async stop() {
-      running.child.kill();
-      await once(running.child, 'exit');
-      await listen(gateway, port);
-    },
-    async start() {
-      if (!gateway.listening) return;
+    port: gateway.address().port,
+    stop: () => (isStopped = true),
+    start: () => (isStopped = false),
+    end() {
       gateway.close();
-      running = await forkFunctions({ ...settings, PORT: port });
+      child.kill();
     },
   };
 }
 
 /**
  * Starts functions for one test file alone, whose real adapters reach local servers. Gives
- * `routing`, `search`, `mail` and `functions`, each with `stop` and `start`, and `mail.inbox`.
+ * `routing`, `search`, `mail` and `functions`, each with `stop` and `start`. There are also
+ * `mail.inbox` and `functions.end`.
  */
 export async function startOwnStack() {
   const inbox = [];
