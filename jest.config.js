@@ -26,7 +26,7 @@ export default {
       'babel-jest',
       {
         presets: ['babel-preset-expo'],
-        caller: { name: 'metro', bundler: 'metro', platform: 'android' },
+        caller: { name: 'metro', bundler: 'metro', platform: 'android', engine: 'hermes' },
       },
     ],
   },

@@ -3,8 +3,9 @@ import { EMULATOR_OPTIONS } from '../dev/emulators.js';
 
 // Runs the command in its arguments against fresh Auth and Firestore emulators.
 
-// In a run this short, Java's optimising compiler takes more processor time than it saves.
-const env = { JAVA_TOOL_OPTIONS: '-XX:TieredStopAtLevel=1', ...process.env };
+// In a run this short, Java's optimising compiler and its usual garbage collector take more
+// processor time than they save.
+const env = { JAVA_TOOL_OPTIONS: '-XX:TieredStopAtLevel=1 -XX:+UseSerialGC', ...process.env };
 
 const command = process.argv.slice(2).join(' ');
 const args = ['emulators:exec', ...EMULATOR_OPTIONS, command];
