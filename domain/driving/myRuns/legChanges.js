@@ -27,12 +27,14 @@ function ownChanges(before, after) {
   ];
 }
 
-function changesAtStop([before, after], zone) {
+/** A time that only moved along with the meeting, by `meetingShiftMs`, is no change of its own. */
+function changesAtStop([before, after], { zone, meetingShiftMs }) {
   const { hotelName: place, pickupTime: at } = after;
   const was = before.pickupTime;
+  const hasOwnNewTime = isRetimed(was, at, zone) && isRetimed(was + meetingShiftMs, at, zone);
   return [
     !isSamePoint(before, after) && { kind: 'stopPlace', place },
-    isRetimed(was, at, zone) && { kind: 'stopTime', place, at, was },
+    hasOwnNewTime && { kind: 'stopTime', place, at, was },
     differ(before, after, ['hotelName', 'note']) && { kind: 'stopDetails', place },
   ];
 }
@@ -81,10 +83,11 @@ function guestChanges(before, after) {
 export function legChanges(before, after) {
   const stopsBefore = stopsToServe(before);
   const stops = pairUp(stopsBefore, stopsToServe(after));
+  const meetingShiftMs = after.meetingAt - before.meetingAt;
   return [
     ...ownChanges(before, after),
     ...routeChanges(stopsBefore, stops),
     ...guestChanges(before, after),
-    ...stops.kept.flatMap((pair) => changesAtStop(pair, after)),
+    ...stops.kept.flatMap((pair) => changesAtStop(pair, { zone: after, meetingShiftMs })),
   ].filter(Boolean);
 }

@@ -1,4 +1,4 @@
-import { FULL_DAY_MS } from '@kerbtime/domain/shared';
+import { FULL_DAY_MS, HOUR_MS } from '@kerbtime/domain/shared';
 import { expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { applyTap } from '../../taps/applyTap.js';
@@ -82,6 +82,18 @@ test('the same times on another day are one change', () => {
   const stops = [isard, coma].map((stop) => ({ ...stop, pickupTime: at('08:42') + FULL_DAY_MS }));
   const nextDay = { date: '2027-01-09', meetingAt: at('09:00') + FULL_DAY_MS, stops };
   expect(changesBy(nextDay)).toEqual([{ kind: 'day', date: '2027-01-09', oldDate: '2027-01-08' }]);
+});
+
+test.each(['pickup', 'dropoff'])('a %s that is put off as a whole is one change', (direction) => {
+  const leg = { ...before, direction };
+  const stops = leg.stops.map((stop) => ({ ...stop, pickupTime: stop.pickupTime + HOUR_MS }));
+  const later = { ...leg, meetingAt: leg.meetingAt + HOUR_MS, stops };
+  expect(legChanges(leg, later)).toMatchObject([{ kind: 'meetingTime' }]);
+});
+
+test('a stop that moves by less than the meeting is told too', () => {
+  const changes = changesBy({ meetingAt: at('10:00'), ...atIsard({ pickupTime: at('09:00') }) });
+  expect(changes).toMatchObject([{ kind: 'meetingTime' }, { kind: 'stopTime', place: 'Isard' }]);
 });
 
 test.each([
