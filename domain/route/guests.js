@@ -68,6 +68,9 @@ export function headCounts(stops) {
 export const lastGiven = ({ told, promised }) =>
   !told || promised?.at > told.at ? promised : told;
 
+/** The time in a guest's last message. Null if there was none, or it called the ride off. */
+export const toldTimeOf = ({ told }) => (told && !told.isOff ? told.pickupTime : null);
+
 /** Nobody is a no-show before their `boardingStop` is due, nor before a time they may be going by. */
 export const noShowFrom = (stop, guest) =>
   Math.max(stop.pickupTime, guest.told?.pickupTime ?? 0, lastGiven(guest)?.pickupTime ?? 0);

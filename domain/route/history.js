@@ -2,7 +2,7 @@ import { isSamePoint, keepsOrder } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
 import { hasLeftMeeting } from './boarding.js';
 import { pastCrewsAfter } from './crews.js';
-import { guestIndex, hasGuestsToServe, noShowFrom, waitingAt } from './guests.js';
+import { guestIndex, hasGuestsToServe, noShowFrom, toldTimeOf, waitingAt } from './guests.js';
 import { haltsOf, openHaltOf, withHaltsEnded } from './halts.js';
 import { isOpenLeg, UNSTARTED } from './progress.js';
 import { LONGEST_APPROACH_MS } from './timing.js';
@@ -24,7 +24,7 @@ export function pastTimesAfter(before, after, now) {
     const later = guestsAfter.get(guest.id);
     if (from > now || !later) return [];
     if (noShowFrom(boardingStop(after, later.stop), later.guest) <= from) return [];
-    const times = { pickupTime: stop.pickupTime, toldTime: guest.told?.pickupTime ?? null };
+    const times = { pickupTime: stop.pickupTime, toldTime: toldTimeOf(guest) };
     return [{ guestId: guest.id, stopId: stop.id, ...times, from, until: now }];
   }
   const added = before.stops.flatMap((stop) =>

@@ -35,6 +35,7 @@ export {
   seatsOf,
   timeAndPlaceOf,
   toDropAt,
+  toldTimeOf,
   toldIsOutdated,
   waitingAt,
 } from './guests.js';

@@ -1,8 +1,5 @@
-import { boardingStop, haltFor, pastTimeAt, plateFor } from '@kerbtime/domain/route';
+import { boardingStop, haltFor, pastTimeAt, plateFor, toldTimeOf } from '@kerbtime/domain/route';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
-
-/** The time in a guest's last message. Null if there was none, or it called the ride off. */
-export const toldTimeOf = ({ told }) => (told && !told.isOff ? told.pickupTime : null);
 
 /** How long the vehicle stood before the mark. Where it left unseen, that is a least figure. */
 function waitOf(halt, markedAt) {

@@ -4,13 +4,13 @@ import {
   haltFor,
   plateFor,
   runTitleOfLeg,
+  toldTimeOf,
 } from '@kerbtime/domain/route';
 import { clockInZone, dayInZone, dayPlus, indexById } from '@kerbtime/domain/shared';
 import { sortBy } from 'es-toolkit';
 import { pickupOutcome } from '../figures.js';
 import { comparePlates } from '../filters.js';
 import { pickupsOf, planAsLeg } from '../search.js';
-import { toldTimeOf } from './noShow.js';
 import { csvBytes, textCell } from './spreadsheet.js';
 
 const LONGEST_EXPORT_DAYS = 31;
