@@ -185,7 +185,7 @@ describe('exporting', () => {
   async function openTomorrowsExport(company) {
     const office = await openBoard(company);
     await office.press('Next day');
-    await office.press('Export pickups');
+    await office.press('Export bookings');
     return office;
   }
 

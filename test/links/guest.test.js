@@ -281,6 +281,9 @@ test('an open page follows the booking from its pickup to being dropped off', as
   await expectNoText(page, 'has changed');
 
   await back.tap('start');
+  await expectText(page, 'Departure time');
+  expect(await textOf(page)).not.toMatch(/pickup/i);
+
   await back.tap('pick_up', { guestId: back.guestIds[0] });
   await back.report(PLACES.caldea);
   await expectText(page, /On the way to your hotel.*Expected at/);
