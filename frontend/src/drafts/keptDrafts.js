@@ -5,6 +5,8 @@ const FOLDER = 'drafts/';
 
 export const draftName = (companyId, runId) => `${FOLDER}${companyId}/${runId}`;
 
+export const isDraftName = (name) => name.startsWith(FOLDER);
+
 // The draft of a saved run has two plans. Each is stored apart from its steps, because a plan can be
 // large and seldom changes, and the steps can be saved without it. A new run has just a `blank`.
 const PLANS = ['saved', 'base'];
@@ -55,9 +57,7 @@ export async function readKeptDrafts({ store, companyId, today }) {
     return [await withPlans(store, name, upgradeDraft(draft))];
   }
 
-  const names = (await store.names().catch(skipUnreadable)).filter((name) =>
-    name.startsWith(FOLDER),
-  );
+  const names = (await store.names().catch(skipUnreadable)).filter(isDraftName);
   const found = await Promise.all(names.map((name) => read(name).catch(skipUnreadable)));
   return { kept: found.flat(), isIncomplete };
 }

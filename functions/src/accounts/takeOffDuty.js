@@ -1,6 +1,7 @@
 import { recordsWithout } from '@kerbtime/domain/route';
-import { FieldValue, GrpcStatus } from 'firebase-admin/firestore';
+import { FieldValue } from 'firebase-admin/firestore';
 import { db } from '../core/firebase.js';
+import { repeatIfOvertaken } from '../core/repeatIfOvertaken.js';
 import { alertsRef, driverRef, onlyOpen, positionRef, runRef } from '../store/refs.js';
 
 // A tap locks its driver and then writes its leg, and a save writes legs and then their run. One
@@ -45,15 +46,6 @@ function unassign(leg) {
 
 async function unassignOpenLegs(uid) {
   for (const leg of (await readOpenLegs(uid)).docs) await unassign(leg);
-}
-
-async function repeatIfOvertaken(readAndWrite) {
-  try {
-    await readAndWrite();
-  } catch (error) {
-    if (error.code !== GrpcStatus.FAILED_PRECONDITION) throw error;
-    await repeatIfOvertaken(readAndWrite);
-  }
 }
 
 /** Ends a driver's work, and can be repeated. With `alertAt`, it alerts their operators once. */

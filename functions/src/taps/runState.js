@@ -1,6 +1,6 @@
 import { runStateOf } from '@kerbtime/domain/route';
-import { GrpcStatus } from 'firebase-admin/firestore';
 import { recordsOf } from '../core/records.js';
+import { repeatIfOvertaken } from '../core/repeatIfOvertaken.js';
 import { legsOfRun, runRef } from '../store/refs.js';
 
 async function anyIsUnderWay(legs) {
@@ -8,12 +8,7 @@ async function anyIsUnderWay(legs) {
   return !found.empty;
 }
 
-/**
- * Brings a run's state into line with its legs. It locks nothing, since vehicles that start or
- * finish together would each hold the others' legs. The write fails instead if the run changed
- * after it was read, and all is read again.
- */
-export async function updateRunState({ runId, companyId }) {
+async function writeRunState({ runId, companyId }) {
   const run = await runRef(runId).get();
   if (!run.exists || run.get('state') === 'cancelled') return;
 
@@ -22,12 +17,12 @@ export async function updateRunState({ runId, companyId }) {
   if (run.get('state') === 'in_progress' && (await anyIsUnderWay(legs))) return;
 
   const state = runStateOf(recordsOf(await legs.select('state').get()));
-  if (state === run.get('state')) return;
-
-  try {
+  if (state !== run.get('state'))
     await run.ref.update({ state }, { lastUpdateTime: run.updateTime });
-  } catch (error) {
-    if (error.code !== GrpcStatus.FAILED_PRECONDITION) throw error;
-    await updateRunState({ runId, companyId });
-  }
 }
+
+/**
+ * Brings a run's state into line with its legs. It locks nothing, since vehicles that start or
+ * finish together would each hold the others' legs.
+ */
+export const updateRunState = (run) => repeatIfOvertaken(() => writeRunState(run));

@@ -3,6 +3,7 @@ import {
   etasToStore,
   isStale,
   lastArrivalAt,
+  routeStartAt,
   visitsToDriveTo,
 } from '@kerbtime/domain/route';
 import { pointOf, refusal } from '@kerbtime/domain/shared';
@@ -26,10 +27,12 @@ async function readJourney({ uid, companyId }, legId) {
  * Gives the seconds of each hop that is left, with null for no road. Gives null if routing is down.
  */
 async function routeAhead(geo, { leg, position, company }) {
-  const vehicle = { lat: position.lat, lng: position.lng, heading: position.heading, moving: true };
   const places = visitsToDriveTo(leg).map(pointOf);
   try {
-    const hops = await roadsFor(geo, company).hops([vehicle, ...places], leg.vehicle);
+    const hops = await roadsFor(geo, company).hops(
+      [routeStartAt(position), ...places],
+      leg.vehicle,
+    );
     return secondsOf(hops);
   } catch (error) {
     if (error instanceof GeoUnavailable) return null;

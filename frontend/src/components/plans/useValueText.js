@@ -1,10 +1,8 @@
 import { coordinatesText } from '@kerbtime/domain/company';
-import { dotted, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
+import { dotted, findById, LANGUAGE_LABELS } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../context/CompanyContext';
 import useFormat from '../../hooks/useFormat';
-
-const byId = (items, id) => items.find((item) => item.id === id);
 
 /** Gives a function that puts a field's value in words. Ids are looked up in the `plans`. */
 export default function useValueText(plans) {
@@ -13,8 +11,8 @@ export default function useValueText(plans) {
   const { vehicles, drivers, agencies } = useCompany();
   const stops = plans.flatMap((plan) => plan.stops);
   const legs = plans.flatMap((plan) => plan.legs);
-  const hotelOf = (stopId) => byId(stops, stopId)?.hotelName;
-  const plateOf = (vehicleId) => byId(vehicles, vehicleId)?.plate;
+  const hotelOf = (stopId) => findById(stops, stopId)?.hotelName;
+  const plateOf = (vehicleId) => findById(vehicles, vehicleId)?.plate;
 
   const wordings = {
     direction: (direction) => t(`plans.directions.${direction}`),
@@ -30,10 +28,10 @@ export default function useValueText(plans) {
     pin: ({ time }) => time && format.clock(time),
     order: (stopIds) => stopIds.map(hotelOf).join(', '),
     stopId: hotelOf,
-    legId: (id) => plateOf(byId(legs, id)?.vehicleId),
+    legId: (id) => plateOf(findById(legs, id)?.vehicleId),
     vehicleId: plateOf,
-    driverId: (id) => byId(drivers, id)?.name,
-    agencyId: (id) => byId(agencies, id)?.name,
+    driverId: (id) => findById(drivers, id)?.name,
+    agencyId: (id) => findById(agencies, id)?.name,
   };
   return (field, value) => (value === null ? null : (wordings[field] ?? String)(value));
 }

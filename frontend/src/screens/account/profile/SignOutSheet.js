@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, NoticeBox } from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useDriverLegs } from '../../../context/DriverLegsContext';
+import { isDraftName } from '../../../drafts/keptDrafts';
 
 /**
  * How many unsaved runs this phone holds, or undefined until counted. It reads the store, as the
@@ -14,7 +15,7 @@ function useDraftCount() {
   useEffect(() => {
     store.names().then(setNames, () => setNames([]));
   }, [store]);
-  return names?.filter((name) => name.startsWith('drafts/')).length;
+  return names?.filter(isDraftName).length;
 }
 
 /** Signs out, after saying what on this phone would be lost. */

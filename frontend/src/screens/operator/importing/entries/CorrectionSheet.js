@@ -3,6 +3,7 @@ import { correctionSchema, dividedFurther, sumOfParts } from '@kerbtime/domain/i
 import { LIMITS, pickFields } from '@kerbtime/domain/shared';
 import { useController, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
+import GuestNameField from '../../../../components/guests/GuestNameField';
 import PlaceChoice from '../../../../components/places/PlaceChoice';
 import {
   BoundField,
@@ -98,13 +99,7 @@ export default function CorrectionSheet({ entry, near, above, below, onSave, onC
       onClose={onClose}
     >
       {above}
-      <BoundInput
-        control={control}
-        name="name"
-        label={t('planner.guest.name')}
-        autoCapitalize="words"
-        autoCorrect={false}
-      />
+      <GuestNameField control={control} />
       <BoundField
         as={PickupField}
         control={control}
