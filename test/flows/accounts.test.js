@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { act, fireEvent, waitFor } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
-import { newAccount, newCompany } from '../support/company.js';
+import { newAccount, newAddress, newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun } from '../support/runs.js';
 import {
   askForSignInMail,
@@ -12,13 +12,11 @@ import {
 import { vanOf } from '../support/van.js';
 import { createAccount, openAccountRow } from './support/account.js';
 import { openLeg } from './support/driver.js';
+import { expectOn } from './support/expectations.js';
+import { openBoard } from './support/office.js';
 import { openPhone } from './support/phone.js';
 
 const CHOOSER = 'How do you work today?';
-
-const newAddress = () => `${randomUUID()}@example.com`;
-
-const expectOn = async (phone, text) => expect(await phone.findByText(text)).toBeVisible();
 
 async function signInByPassword(phone, { email, password }) {
   await phone.type('E-mail', email);
@@ -209,7 +207,7 @@ describe('signing out', () => {
   test('removes a shared manifest from the phone', async () => {
     const company = await newCompany({ seats: [8] });
     await dispatchedRun(company, { meetsInMin: 10 });
-    const phone = await openPhone({ account: company.owner, mode: 'operator' });
+    const phone = await openBoard(company);
     await phone.press(/^VAN 1.*picked up/);
     await phone.press('Share PDF');
     await phone.press('Back');

@@ -2,11 +2,12 @@ import { agencyLink } from '@kerbtime/domain/shared';
 import { fireEvent } from '@testing-library/react-native';
 import { callFunction } from '../../dev/client/account.js';
 import { newCompany } from '../support/company.js';
-import { LINKS_URL, openPhone } from './support/phone.js';
+import { openBoard } from './support/office.js';
+import { LINKS_URL } from './support/phone.js';
 
 async function openAgencies() {
   const company = await newCompany();
-  const phone = await openPhone({ account: company.owner, mode: 'operator' });
+  const phone = await openBoard(company);
   await fireEvent.press(await phone.findByRole('tab', { name: /Company/ }));
   await phone.press(/Agencies/);
   return phone;

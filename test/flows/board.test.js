@@ -7,12 +7,11 @@ import { newCompany } from '../support/company.js';
 import { dispatchedRun, plannedRun, replan } from '../support/runs.js';
 import { vanOf } from '../support/van.js';
 import { openLeg, startLeg } from './support/driver.js';
+import { openBoard } from './support/office.js';
 import { LINKS_URL, openPhone } from './support/phone.js';
 
 const LEG_CARD = /^VAN 1.*picked up/;
 const ON_THE_ROAD = { lat: 42.58, lng: 1.525, speed: 12, heading: 10 };
-
-const openBoard = (company) => openPhone({ account: company.owner, mode: 'operator' });
 
 /**
  * Opens a dispatcher's phone, with a leg that is half an hour past its first pickup: Anna Weber's.

@@ -3,6 +3,7 @@ import { fakeGeo, PLACES } from '../fakes/geo.js';
 import { addDriver, newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, guestFor, replan } from '../support/runs.js';
 import { finishLeg, startLeg } from './support/driver.js';
+import { expectOn } from './support/expectations.js';
 
 const ONE_STOP = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }, { name: 'Ben Cole' }] },
@@ -18,7 +19,6 @@ async function underWay({ stops, parts } = {}) {
   return { company, plan, phone, expectPlan, edit: (...edits) => replan(company, plan, edits) };
 }
 
-const expectText = async (phone, text) => expect(await phone.findByText(text)).toBeOnTheScreen();
 const moveTo = (phone, reading) => act(() => phone.parts.location.emit(reading));
 
 test('pulling up at a hotel reaches dispatch, and one tap then marks everyone', async () => {
@@ -46,14 +46,14 @@ test('started cold with no signal, the phone guides on to the next hotel', async
   await moveTo(phone, PLACES.bringue);
   await phone.press('Picked up: Anna Weber');
   const [hop] = await fakeGeo.route({ points: [PLACES.bringue, PLACES.babot], lang: 'en' });
-  await expectText(phone, hop.turns[0].text);
+  await expectOn(phone, hop.turns[0].text);
 });
 
 test('"Plan updated" says what changed', async () => {
   const { phone, plan, edit } = await underWay();
   await edit({ type: 'addGuest', stopId: plan.stops[1].id, guest: guestFor({ name: 'Ida Berg' }) });
   await phone.findByText('Plan updated');
-  await expectText(phone, 'Also pick up Ida Berg (2 people) at Hotel Babot');
+  await expectOn(phone, 'Also pick up Ida Berg (2 people) at Hotel Babot');
 });
 
 test('a cancelled run says so and stops sharing', async () => {
@@ -69,7 +69,7 @@ test('a run given to someone else says so, and leaves My runs', async () => {
   await edit({ type: 'updateLeg', legId: plan.legs[0].id, changes: { driverId } });
   await phone.findByText('This run is no longer yours');
   await phone.press('Back to My runs');
-  await expectText(phone, 'No runs assigned');
+  await expectOn(phone, 'No runs assigned');
 });
 
 test('suspension closes the map at once, and leaves the driver their account', async () => {
@@ -77,5 +77,5 @@ test('suspension closes the map at once, and leaves the driver their account', a
   await company.owner.call('setDriverActive', { driverId: company.drivers[0].uid, active: false });
   await phone.findByText('Access paused by your operator');
   await fireEvent.press(phone.getByLabelText('Account'));
-  await expectText(phone, 'Delete my driver data');
+  await expectOn(phone, 'Delete my driver data');
 });

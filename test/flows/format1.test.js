@@ -3,8 +3,8 @@ import { randomUUID } from 'node:crypto';
 import { guestsAt } from '@kerbtime/domain/route';
 import { waitFor } from '@testing-library/react-native';
 import { callFunction, signIn } from '../../dev/client/account.js';
-import { forkFunctions } from '../../dev/server/forkFunctions.js';
 import recording from '../formats/format1.json';
+import { startFunctions } from '../support/startServer.js';
 import { stopNames } from './support/driver.js';
 import { pressAll, showRuns } from './support/office.js';
 import { fakeStorage } from './support/parts/storage.js';
@@ -20,11 +20,10 @@ beforeAll(async () => {
   const realNow = Date.now;
   const behindMs = realNow() - recording.recordedAt;
   jest.spyOn(Date, 'now').mockImplementation(() => realNow() - behindMs);
-  const { port } = await forkFunctions({
+  await startFunctions({
     NODE_OPTIONS: '--import ./test/formats/turnClockBack.js',
     CLOCK_BEHIND_MS: behindMs,
   });
-  process.env.FUNCTIONS_PORT = String(port);
 });
 
 async function restore() {

@@ -12,10 +12,9 @@ import {
   openCompanyRow,
 } from './support/account.js';
 import { startLeg } from './support/driver.js';
-import { pressAll } from './support/office.js';
+import { expectOn } from './support/expectations.js';
+import { openBoard, pressAll } from './support/office.js';
 import { openPhone } from './support/phone.js';
-
-const expectOn = async (phone, text) => expect(await phone.findByText(text)).toBeVisible();
 
 async function driverOnTheRoad() {
   const company = await newCompany({ seats: [8] });
@@ -81,7 +80,7 @@ describe('a dispatcher', () => {
   });
 
   test('who leaves is reported on the owner’s board', async () => {
-    const office = await openPhone({ account: company.owner, mode: 'operator' });
+    const office = await openBoard(company);
     const phone = await openCompanyRow(dispatcher, 'Account');
     await pressAll(phone, /Stop dispatching/, 'Leave the company');
     await expectOn(office, 'A dispatcher has left');
@@ -115,7 +114,7 @@ describe('deleting', () => {
     const van = vanOf(company, await dispatchedRun(company, { meetsInMin: 60 }));
     await van.tap('start');
     await van.report(PLACES.babot);
-    const board = await openPhone({ account: company.owner, mode: 'operator' });
+    const board = await openBoard(company);
     await board.findByTestId('pin-vehicle');
 
     const phone = await openPhone({ account: company.drivers[0], mode: 'driver' });

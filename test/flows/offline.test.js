@@ -4,6 +4,7 @@ import { PLACES } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, guestFor, replan } from '../support/runs.js';
 import { finishLeg, openLeg, startLeg, stopNames } from './support/driver.js';
+import { openBoard } from './support/office.js';
 import { fakeLocation } from './support/parts/location.js';
 import { openPhone } from './support/phone.js';
 
@@ -17,7 +18,6 @@ async function oneStopMorning() {
     company,
     plan,
     driver: company.drivers[0],
-    openBoard: () => openPhone({ account: company.owner, mode: 'operator' }),
     annaOnServer: async () => (await currentPlan(company, plan)).stops[0].guests[0],
   };
 }
@@ -49,8 +49,8 @@ afterEach(() => jest.restoreAllMocks());
 
 describe('with no signal', () => {
   test('a pick-up in airplane mode shows the banner, and is on the board after reconnecting', async () => {
-    const { driver, openBoard, annaOnServer } = await oneStopMorning();
-    const office = await openBoard();
+    const { company, driver, annaOnServer } = await oneStopMorning();
+    const office = await openBoard(company);
     const phone = await pickUpOffline(driver);
     expect(phone.getByText(BANNER)).toBeVisible();
     expect(phone.getByText('Not sharing')).toBeVisible();
@@ -122,12 +122,12 @@ describe('with no signal', () => {
   });
 
   test('a driver suspended meanwhile loses the legs, but their tap still counts', async () => {
-    const { company, driver, openBoard, annaOnServer } = await oneStopMorning();
+    const { company, driver, annaOnServer } = await oneStopMorning();
     const phone = await pickUpOffline(driver);
     await company.owner.call('setDriverActive', { driverId: driver.uid, active: false });
 
     phone.signal.restore();
-    const office = await openBoard();
+    const office = await openBoard(company);
     await office.press(/^Needs attention/);
     expect(await office.findByText(/Taps from a replaced or suspended driver/)).toBeVisible();
     await expectPickedUp(annaOnServer);
@@ -165,12 +165,12 @@ describe('location', () => {
   });
 
   test('known before Start gives the board a routed ETA once Start is pressed', async () => {
-    const { driver, openBoard } = await oneStopMorning();
+    const { company, driver } = await oneStopMorning();
     const phone = await openLeg(driver);
     phone.parts.location.emit(PLACES.bringue);
     await phone.press('Start');
 
-    const office = await openBoard();
+    const office = await openBoard(company);
     const [routedEta] = await office.findAllByText(/^ETA \d/);
     expect(routedEta).toBeVisible();
   });

@@ -7,7 +7,7 @@ import { PLACES, STOP_A, STOP_B, UNREACHABLE } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, plannedRun } from '../support/runs.js';
 import { openLeg, stopNames } from './support/driver.js';
-import { openRuns, openTomorrowsRun, pressAll, showRuns } from './support/office.js';
+import { openBoard, openRuns, openTomorrowsRun, pressAll, showRuns } from './support/office.js';
 import { fakeStorage } from './support/parts/storage.js';
 import { openPhone } from './support/phone.js';
 
@@ -50,7 +50,7 @@ describe('New run', () => {
   async function openSlowRuns() {
     const company = await newCompany();
     await plannedRun(company);
-    const phone = await openPhone({ account: company.owner, mode: 'operator' });
+    const phone = await openBoard(company);
     const { watchLatest } = phone.services.runs;
     let letLoad;
     const mayLoad = new Promise((resolve) => (letLoad = resolve));

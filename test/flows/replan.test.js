@@ -6,8 +6,8 @@ import { newCompany, setBase } from '../support/company.js';
 import { currentPlan, dispatchedRun, replan, tellFirstGuest } from '../support/runs.js';
 import { vanOf } from '../support/van.js';
 import { openLeg } from './support/driver.js';
-import { pressAll } from './support/office.js';
-import { openPhone } from './support/phone.js';
+import { expectOn } from './support/expectations.js';
+import { openBoard, pressAll } from './support/office.js';
 
 const STOPS = [
   { place: PLACES.bringue, guests: [{ name: 'Anna Weber' }] },
@@ -24,7 +24,7 @@ async function aMorning({ base = PLACES.ordino, ...options } = {}) {
   const plan = await dispatchedRun(company, { stops: STOPS, meetsInMin: 60, ...options });
   const van = vanOf(company, plan);
   await van.tap('start');
-  const office = await openPhone({ account: company.owner, mode: 'operator' });
+  const office = await openBoard(company);
   await openFirstLeg(office);
 
   const guestsNamed = async (name) =>
@@ -47,8 +47,6 @@ async function confirm(office) {
   await office.press('Confirm and save');
   await office.findByText('Change saved');
 }
-
-const expectOn = async (phone, text) => expect((await phone.findAllByText(text))[0]).toBeVisible();
 
 async function bookEvaAt(office, hotel) {
   await pressAll(office, 'Re-plan', /Add a late booking/);

@@ -15,8 +15,7 @@ import {
 } from '../support/runs.js';
 import { startedVan, tapsToFinish } from '../support/van.js';
 import { startLeg } from './support/driver.js';
-import { openRuns, openTomorrowsRun, pressAll } from './support/office.js';
-import { openPhone } from './support/phone.js';
+import { openBoard, openRuns, openTomorrowsRun, pressAll } from './support/office.js';
 
 const STOPS = [
   { place: PLACES.babot, guests: [{ name: 'Anna Weber' }] },
@@ -65,7 +64,7 @@ test('the board offers a late booking for the return', async () => {
   const guest = guestFor({ name: 'Eva Roig' });
   await replan(company, out, [{ type: 'addGuest', stopId: out.stops[0].id, guest }]);
 
-  const office = await openPhone({ account: company.owner, mode: 'operator' });
+  const office = await openBoard(company);
   await pressAll(office, 'Next day', /pickup and return differ/, 'Review changes', 'Apply all');
   await waitFor(async () => {
     const { stops } = await currentPlan(company, back);

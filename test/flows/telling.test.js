@@ -5,8 +5,8 @@ import { PLACES } from '../fakes/places.js';
 import { newAddress, newCompany } from '../support/company.js';
 import { lastMailTo } from '../support/inbox.js';
 import { currentPlan, dispatchedRun, marksForGuests, replan } from '../support/runs.js';
-import { openTomorrowsRun, pressAll, showRuns } from './support/office.js';
-import { LINKS_URL, openPhone } from './support/phone.js';
+import { openBoard, openTomorrowsRun, pressAll, showRuns } from './support/office.js';
+import { LINKS_URL } from './support/phone.js';
 
 const { bringue, jaume } = PLACES;
 
@@ -51,7 +51,7 @@ test('three taps e-mail 60 bookings, their agency, their desk and their driver',
   const plan = await dispatchedRun(company, {
     stops: [{ place: jaume, placeId: desk.id, guests }],
   });
-  const phone = await showRuns(await openPhone({ account: company.owner, mode: 'operator' }));
+  const phone = await showRuns(await openBoard(company));
   await phone.press('Next day');
   await phone.findByText('0 of 60 told');
 

@@ -3,22 +3,17 @@ import { fireEvent } from '@testing-library/react-native';
 import { PLACES } from '../../fakes/places.js';
 import { currentPlan } from '../../support/runs.js';
 import { startLeg } from '../support/driver.js';
-import {
-  dispatchedMorning,
-  expectGone,
-  expectOn,
-  openOffice,
-  openPlannedRun,
-  stoppableServers,
-} from './support.js';
+import { expectGone, expectOn } from '../support/expectations.js';
+import { openBoard } from '../support/office.js';
+import { dispatchedMorning, openPlannedRun, stoppableServers } from './support.js';
 
 const servers = stoppableServers();
 
 describe('while the functions are down', () => {
   test('a driver’s tap and fix wait on the phone, and reach the board afterwards', async () => {
     const { company, driver } = await dispatchedMorning();
-    const [office, driverPhone] = [await openOffice(company), await startLeg(driver)];
-    await servers.functions.stop();
+    const [office, driverPhone] = [await openBoard(company), await startLeg(driver)];
+    servers.functions.stop();
     driverPhone.parts.location.emit(PLACES.babot);
     await driverPhone.press('Picked up: Anna Weber');
     await expectOn(driverPhone, 'Offline – will sync');
@@ -32,8 +27,8 @@ describe('while the functions are down', () => {
     const { company, van } = await dispatchedMorning();
     await van.tap('start');
     await van.report(PLACES.bringue, Date.now() - 70 * SECOND_MS);
-    await servers.functions.stop();
-    const office = await openOffice(company);
+    servers.functions.stop();
+    const office = await openBoard(company);
     await expectOn(office, 'Kerbtime’s server is not answering');
 
     await servers.functions.start();
@@ -47,7 +42,7 @@ describe('while the functions are down', () => {
     await office.press('Pin a time');
     await fireEvent.changeText(office.getByTestId('moment-picker'), '08:00');
     await office.press('Back');
-    await servers.functions.stop();
+    servers.functions.stop();
     await office.press('Save');
     await expectOn(office, /^Kerbtime cannot be reached/);
 

@@ -2,14 +2,9 @@ import { clockInZone } from '@kerbtime/domain/shared';
 import { callFunction } from '../../../dev/client/account.js';
 import { PLACES } from '../../fakes/places.js';
 import { startLeg } from '../support/driver.js';
-import {
-  dispatchedMorning,
-  expectGone,
-  expectOn,
-  openOffice,
-  openPlannedRun,
-  stoppableServers,
-} from './support.js';
+import { expectGone, expectOn } from '../support/expectations.js';
+import { openBoard } from '../support/office.js';
+import { dispatchedMorning, openPlannedRun, stoppableServers } from './support.js';
 
 const servers = stoppableServers();
 
@@ -43,7 +38,7 @@ describe('while routing is down', () => {
 
   test('the board marks its ETAs as estimates until routing is back', async () => {
     const { company, askForEtas } = await driveIntoOutage();
-    const office = await openOffice(company);
+    const office = await openBoard(company);
     await expectOn(office, /^Routing is unavailable/);
     await expectOn(office, /^ETA ~/);
 

@@ -1,7 +1,9 @@
 import { fireEvent, waitFor } from '@testing-library/react-native';
 import { newCompany } from '../../support/company.js';
+import { expectOn } from '../support/expectations.js';
+import { openBoard } from '../support/office.js';
 import { openPhone } from '../support/phone.js';
-import { expectOn, openOffice, stoppableServers } from './support.js';
+import { stoppableServers } from './support.js';
 
 const servers = stoppableServers();
 
@@ -31,7 +33,7 @@ describe('while mail is down', () => {
   });
 
   test('an invitation is said not to be sent, and its address is kept', async () => {
-    const office = await openOffice(await newCompany());
+    const office = await openBoard(await newCompany());
     await fireEvent.press(await office.findByLabelText('Company'));
     await fireEvent.press(await office.findByText('Dispatchers'));
     await office.press('Invite a dispatcher');

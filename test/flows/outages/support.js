@@ -1,11 +1,9 @@
-import { waitFor } from '@testing-library/react-native';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';
 import { dispatchedRun, plannedRun } from '../../support/runs.js';
 import { vanOf } from '../../support/van.js';
 import { openTomorrowsRun } from '../support/office.js';
 import { startOwnStack } from '../support/ownStack.js';
-import { openPhone } from '../support/phone.js';
 
 // Each test in this folder takes one server away, while the phones keep their signal.
 
@@ -21,12 +19,6 @@ export function stoppableServers() {
   afterAll(() => servers.functions.end());
   return servers;
 }
-
-export const openOffice = (company) => openPhone({ account: company.owner, mode: 'operator' });
-export const expectOn = async (phone, text) =>
-  expect((await phone.findAllByText(text))[0]).toBeVisible();
-export const expectGone = (phone, text) =>
-  waitFor(() => expect(phone.queryAllByText(text).length).toBe(0));
 
 export async function dispatchedMorning() {
   const company = await newCompany({ seats: [8] });

@@ -11,9 +11,11 @@ export async function showRuns(phone) {
   return phone;
 }
 
+/** The owner's phone, on its board. */
+export const openBoard = (company) => openPhone({ account: company.owner, mode: 'operator' });
+
 /** The owner's phone, on its Runs tab. */
-export const openRuns = async (company) =>
-  showRuns(await openPhone({ account: company.owner, mode: 'operator' }));
+export const openRuns = async (company) => showRuns(await openBoard(company));
 
 /** The owner's phone, in the planner. */
 export const openTomorrowsRun = async (company, name = /Spa morning/) =>

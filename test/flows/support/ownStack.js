@@ -1,10 +1,11 @@
 import { once } from 'node:events';
-import { createServer as createHttpServer, request as httpRequest } from 'node:http';
+import { createServer as createHttpServer } from 'node:http';
 import { connect, createServer } from 'node:net';
 import { json } from 'node:stream/consumers';
 import { forkFunctions } from '../../../dev/server/forkFunctions.js';
 import { startMailCatcher } from '../../../dev/server/mailCatcher.js';
 import { fakeGeo } from '../../fakes/geo.js';
+import { openRelay } from '../../support/relay.js';
 
 // A connection that was kept alive would outlast its server's stop.
 const CLOSING = { connection: 'close' };
@@ -60,20 +61,11 @@ async function stoppable(server) {
  */
 async function stoppableFunctions(settings) {
   const { port, child } = await forkFunctions(settings);
-  let isStopped = false;
-  const gateway = createHttpServer((request, response) => {
-    if (isStopped) return response.writeHead(503, CLOSING).end();
-    const { url: path, method, headers } = request;
-    const call = httpRequest({ host: '127.0.0.1', port, path, method, headers }, (answer) =>
-      answer.pipe(response.writeHead(answer.statusCode, { ...answer.headers, ...CLOSING })),
-    );
-    return request.pipe(call).on('error', () => response.destroy());
-  });
-  await listen(gateway, 0);
+  const gateway = await openRelay(port);
   return {
-    port: gateway.address().port,
-    stop: () => (isStopped = true),
-    start: () => (isStopped = false),
+    port: gateway.port,
+    stop: () => gateway.set('busy'),
+    start: () => gateway.set('up'),
     end() {
       gateway.close();
       child.kill();

@@ -1,8 +1,9 @@
 import axe from 'axe-core';
 import { afterAll, beforeAll, expect, onTestFinished } from 'vitest';
-import { serveLinks } from '../../../dev/links/serveLinks.js';
 import { launchChromium } from '../../../dev/chromium.js';
-import { openRelay } from './relay.js';
+import { functionsPort } from '../../../dev/client/account.js';
+import { serveLinks } from '../../../dev/links/serveLinks.js';
+import { openRelay } from '../../support/relay.js';
 
 /** This is a traveller's phone, which is still on the time of home. */
 const PHONE = { viewport: { width: 360, height: 640 }, locale: 'en-GB', timezoneId: 'Asia/Tokyo' };
@@ -13,7 +14,7 @@ export function builtSite({ mapboxToken = 'test' } = {}) {
   let browser;
 
   beforeAll(async () => {
-    site.relay = await openRelay();
+    site.relay = await openRelay(functionsPort());
     Object.assign(site, await serveLinks({ functionsPort: site.relay.port, mapboxToken }));
     browser = await launchChromium();
   });

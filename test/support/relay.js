@@ -1,12 +1,11 @@
 import { once } from 'node:events';
 import { createServer, request as forward } from 'node:http';
-import { functionsPort } from '../../../dev/client/account.js';
 
 /** This is what a callable writes when it returns. */
 const LAST_EVENT = 'data: {"result":null}\n\n';
 
-/** Stands between the browser and the functions, so that a test can end or cut the streams. */
-export async function openRelay() {
+/** Stands in front of the functions on a `port`, so that a test can end, cut or turn away calls. */
+export async function openRelay(port) {
   const calls = new Map();
   let state = 'up';
 
@@ -17,7 +16,7 @@ export async function openRelay() {
       return response.writeHead(503, { 'access-control-allow-origin': '*' }).end('Busy');
     }
 
-    const upstream = forward({ host: '127.0.0.1', port: functionsPort(), method, path, headers });
+    const upstream = forward({ host: '127.0.0.1', port, method, path, headers });
     upstream.on('response', (reply) => {
       calls.set(response, reply);
       reply.pipe(response.writeHead(reply.statusCode, reply.headers));
