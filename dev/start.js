@@ -9,12 +9,14 @@ import { EMULATOR_OPTIONS, PORTS } from './emulators.js';
 import { serveLinks } from './links/serveLinks.js';
 import { requireFreePorts } from './ports.js';
 import { launch, stopAll, untilPrinted } from './processes.js';
+import { requireRouting } from './routing.js';
 import { forkFunctions } from './server/forkFunctions.js';
 
 // `npm run dev`: the whole product on this computer, reachable from a phone on its network.
 
 const EVERY_INTERFACE = '0.0.0.0';
 
+const { VALHALLA_URL, PHOTON_URL } = process.env;
 const host = process.env.DEV_HOST ?? lanAddress();
 const linksUrl = `http://${host}:${PORTS.links}`;
 const previewUrl = `http://localhost:${PORTS.preview}`;
@@ -40,7 +42,6 @@ async function startEmulators() {
 }
 
 async function startFunctions() {
-  const { VALHALLA_URL, PHOTON_URL } = process.env;
   const { child } = await forkFunctions({
     HOST: EVERY_INTERFACE,
     PORT: PORTS.functions,
@@ -133,6 +134,7 @@ process.on('uncaughtException', (error) => {
 });
 
 await requireFreePorts(omit(PORTS, ['preview']));
+if (VALHALLA_URL) await requireRouting(VALHALLA_URL);
 console.log('Starting Kerbtime. The first time takes a minute or two.');
 const [previewStatus] = await Promise.all([
   // A phone does not need the preview, so its failure stops nothing.
