@@ -8,10 +8,14 @@ const CONNECTIONS = 5;
 /** After this many failures in a row the server counts as down, and the rest are not tried. */
 const MOST_FAILURES = 5;
 
+/** Servers also answer an address with this status where it is the sender whom they turn down. */
+const NOT_PERMITTED = /^\d+[ -]5\.7\./;
+
 /** Silence after the body has begun to go out does not say whether the server kept the mail. */
-function outcomeOf({ command, responseCode = null }, hasBodyLeft) {
+function outcomeOf({ command, response, responseCode = null }, hasBodyLeft) {
   if (responseCode === null) return { state: hasBodyLeft ? 'unanswered' : 'failed', code: null };
-  const isBadAddress = command === 'RCPT TO' && responseCode >= 500;
+  const isBadAddress =
+    command === 'RCPT TO' && responseCode >= 500 && !NOT_PERMITTED.test(response);
   return { state: isBadAddress ? 'refused' : 'failed', code: responseCode };
 }
 
@@ -39,12 +43,13 @@ export function openOutbox(settings, from) {
       await transport.sendMail({ ...message, from: { name: fromName, address }, watchBody });
       failures = 0;
       return { state: 'sent', code: null };
-    } catch ({ code, command, responseCode }) {
+    } catch (error) {
+      const { code, command, responseCode } = error;
       // The error's message can hold the address, which does not belong in a log.
       logger.warn('The mail server did not take a message.', { code, command, responseCode });
-      const outcome = outcomeOf({ command, responseCode }, body?.readableDidRead);
-      if (outcome.state !== 'refused') failures += 1;
-      return outcome;
+      // An answer about one address says nothing of the next.
+      if (command !== 'RCPT TO') failures += 1;
+      return outcomeOf(error, body?.readableDidRead);
     }
   }
 

@@ -6,6 +6,7 @@ import { createMail } from '@kerbtime/functions/src/mail/smtp.js';
 import { mailCounterRef } from '@kerbtime/functions/src/messages/claims.js';
 import { readRecipients } from '@kerbtime/functions/src/messages/readRecipients.js';
 import { sendMessages } from '@kerbtime/functions/src/messages/sendMessages.js';
+import { range } from 'es-toolkit';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { startMailCatcher } from '../../../dev/server/mailCatcher.js';
 import { confirmAddress } from '../../../dev/client/account.js';
@@ -29,14 +30,15 @@ const STOPS = [
   { place: PLACES.jaume, guests: [{ name: 'Luc Martin', email: LUC }, { name: 'Sofia Rossi' }] },
 ];
 
-const refusing = (refused, responseCode) => ({
+/** The options of a server that turns down each address with this `ending`. */
+const refusing = (ending, responseCode, reply = 'No') => ({
   onRcptTo: ({ address }, session, done) =>
-    done(address === refused ? Object.assign(new Error('No'), { responseCode }) : null),
+    done(address.endsWith(ending) ? Object.assign(new Error(reply), { responseCode }) : null),
 });
 
 /** Dispatches a run for tomorrow, with an SMTP server of its own that may misbehave `onMail`. */
 async function aDay({ stops = STOPS, onMail, smtp, isConfirmed = true } = {}) {
-  const company = await newCompany({ seats: [8] });
+  const company = await newCompany({ seats: [16] });
   if (isConfirmed) await confirmAddress(company.owner);
   const plan = await dispatchedRun(company, { stops });
   const inbox = [];
@@ -177,6 +179,20 @@ test('an address that is only put off is tried again by the next Send all', asyn
   const day = await aDay({ smtp: refusing(LUC, 451) });
   await day.send();
   expect(await day.send()).toEqual({ sent: 0, unsent: 1 });
+});
+
+test('many addresses that are put off keep nobody after them from being told', async () => {
+  const guests = range(12).map((n) => ({ name: 'Tom', partySize: 1, email: `${n}@typo.example` }));
+  const stops = [{ place: PLACES.bringue, guests }, STOPS[1]];
+  const day = await aDay({ stops, smtp: refusing('@typo.example', 450) });
+  await day.send();
+  expect(await day.toldNames()).toEqual(['Driver 1', 'Luc Martin']);
+});
+
+test('a server that will not relay for the sender is not taken to refuse the address', async () => {
+  const day = await aDay({ smtp: refusing('', 554, '5.7.1 Relay access denied') });
+  await day.send();
+  expect((await day.recipient('Anna Weber')).mailState).toBe('failed');
 });
 
 describe.each([
