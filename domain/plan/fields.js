@@ -84,6 +84,8 @@ const GUEST_FIELDS = {
   reopenedTapId: byServer(null, { onLeg: true }),
   // On a return, that the guest was a no-show on the way out.
   missedPickup: byServer(false, { onLeg: true }),
+  // When the ride went to another person, who got a link of their own.
+  linkMadeAt: byServer(null, { onLeg: true }),
   trackToken: byServer(null),
 };
 

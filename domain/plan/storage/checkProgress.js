@@ -43,6 +43,8 @@ function checkGuests(stored, next) {
     const after = nextGuests.get(guest.id);
     if (!after) {
       if (wasDispatched(stored)) throw refusal('plans.cancelInstead');
+      // A message raises no version either. A phone that knows of it cancels the guest instead.
+      if (guest.told) throw refusal('plans.runChanged');
     } else if (after.stop.id !== stop.id) {
       checkWaiting(guest);
     } else if (after.guest.cancelled && !guest.cancelled) {

@@ -50,7 +50,7 @@ function settleLegs(stored, plan) {
 
 function settleGuest({ stop, guest, before }, { id: runId, meetingAt, timezone }, server) {
   const { now, newToken, keptTokens } = server;
-  const newLink = guest.needsNewLink && { trackToken: newToken(), told: null };
+  const newLink = guest.needsNewLink && { trackToken: newToken(), linkMadeAt: now, told: null };
   const settled = before
     ? { ...before, ...fieldValues(GUEST.editable, guest), ...newLink }
     : { ...newGuest(guest), trackToken: keptTokens?.get(rideKey(runId, guest.id)) ?? newToken() };

@@ -1,4 +1,4 @@
-import { isGuestKey, markReplaces, ridesAfterMark } from '@kerbtime/domain/guests';
+import { guestKeyOf, isGuestKey, markReplaces, ridesAfterMark } from '@kerbtime/domain/guests';
 import { guestIndex, guestsAt, mapGuests, pastTimesAfter } from '@kerbtime/domain/route';
 import { groupedBy, indexById } from '@kerbtime/domain/shared';
 import { difference, partition, sortBy, zip } from 'es-toolkit';
@@ -18,14 +18,20 @@ async function readRunToMark({ transaction, caller }, runId, changes) {
   const run = companyRecord(await transaction.get(runRef(runId)), caller.companyId);
   const legs = (await snapshotsOf(transaction, db.collection('legs'), run.legIds)).map(recordOf);
   const onLegs = guestIndex(legs.flatMap((leg) => leg.stops));
-  const otherIds = changes.map(({ id }) => id).filter((id) => !onLegs.has(id));
-  const others = await snapshotsOf(db, runRef(runId).collection('guests'), otherIds);
+  const isOnLeg = ({ id }) => onLegs.has(id);
+
+  // A mark for a ride's former holder is not the new one's, and only the document has the link.
+  const toRead = changes.filter((each) => !isOnLeg(each) || onLegs.get(each.id).guest.linkMadeAt);
+  const ids = toRead.map(({ id }) => id);
+  const snapshots = await snapshotsOf(db, runRef(runId).collection('guests'), ids);
   // A guest who was removed meanwhile does not keep the rest from being recorded.
+  const guests = snapshots.map(recordOf).filter((guest) => guest?.companyId === run.companyId);
+  const keys = new Map(guests.map((guest) => [guest.id, guestKeyOf(guest)]));
   return {
     runId,
     legs,
-    inNoLeg: others.map(recordOf).filter((guest) => guest?.companyId === run.companyId),
-    changes,
+    inNoLeg: guests.filter((guest) => !isOnLeg(guest)),
+    changes: changes.filter(({ id, mark }) => !keys.has(id) || keys.get(id) === mark.key),
   };
 }
 

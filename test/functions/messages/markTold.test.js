@@ -4,6 +4,7 @@ import { beforeAll, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';
 import { stored, storedWhere } from '../../support/records.js';
+import { expectRefusal } from '../../support/refusals.js';
 import {
   currentPlan,
   dispatchedRun,
@@ -64,6 +65,32 @@ describe('a told time', () => {
     await company.owner.call('markTold', { marks: [mark] });
     await company.owner.call('markTold', { marks: [undo] });
     expect(firstGuest(await legOf(plan)).told).toBeNull();
+  });
+
+  test.each([
+    ['planned', plannedRun],
+    ['dispatched', dispatchedRun],
+  ])('does not land on someone who has since been given the %s ride', async (_, saveRun) => {
+    const plan = await saveRun(company);
+    await replan(company, plan, [{ type: 'renewLink', guestId: firstGuest(plan).id }]);
+    await tellFirstGuest(company, plan);
+    expect(firstGuest(await currentPlan(company, plan)).told).toBeNull();
+  });
+
+  test('is recorded for that person once they are told themselves', async () => {
+    const first = await dispatchedRun(company);
+    const plan = await replan(company, first, [
+      { type: 'renewLink', guestId: firstGuest(first).id },
+    ]);
+    await tellFirstGuest(company, plan);
+    expect(toldClock(await legOf(plan), plan)).toBe('08:20');
+  });
+
+  test('is not deleted with its guest by a phone that has yet to hear of it', async () => {
+    const plan = await plannedRun(company);
+    await tellFirstGuest(company, plan);
+    const removed = applyEdits(plan, [{ type: 'removeStop', stopId: plan.stops[0].id }]);
+    await expectRefusal(savePlan(company, removed), 'plans.runChanged');
   });
 
   const PROMISED = [
