@@ -138,7 +138,7 @@ describe('guests', () => {
 
   test('guests told another time are counted in one entry for their run', () => {
     const legs = ['one', 'two'].map((id) =>
-      withGuest(toldFor('08:50'), { id, state: 'dispatched' }),
+      withGuest({ ...toldFor('08:50'), id: `guest-${id}` }, { id, state: 'dispatched' }),
     );
     expect(listOf({ legs })).toMatchObject([{ kind: 'untold', runId: 'run', count: 2 }]);
   });

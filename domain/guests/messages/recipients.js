@@ -21,7 +21,14 @@ import {
   toldRecordsOf,
   withMarks,
 } from './records.js';
-import { guestRidesOf, hotelOf, isRideAhead, legRidesOf, toldStateOf } from './rides.js';
+import {
+  guestRidesOf,
+  hotelOf,
+  isRideAhead,
+  legRidesOf,
+  toldStateOf,
+  wasTextedElsewhere,
+} from './rides.js';
 
 // A recipient gets one message about all of its `rides` on a day. It is `{ key, kind, date, name,
 // phone, email, isMailable, lang, rides, state, toldAt, attempt, mailState }`, with its `agency`
@@ -96,14 +103,22 @@ function ridesAgainst(record, own, day) {
     .sort((a, b) => a.stop.pickupTime - b.stop.pickupTime);
 }
 
+/** Whether the recipient's message now holds a link that their last one did not. */
+function hasNewLink({ rides, agency, toldAt }) {
+  const holders = [agency, ...rides.filter((ride) => !ride.off).map(({ guest }) => guest)];
+  return !agency?.revoked && holders.some((holder) => holder?.linkMadeAt > toldAt);
+}
+
 function stateOf(recipient, record) {
-  const { rides, agency, toldAt } = recipient;
+  const { rides } = recipient;
   const states = rides.map(toldStateOf);
   if (states.every((state) => state === 'untold')) return 'untold';
   if (states.some((state) => state !== 'told')) return 'changed';
-  const hasNewLink = agency?.linkMadeAt > toldAt && !agency.revoked;
-  const isUnsure = wasMailedElsewhere(recipient, record) || mayHoldOtherMail(recipient);
-  return hasNewLink || isUnsure ? 'untold' : 'told';
+  const isUnsure =
+    wasTextedElsewhere(recipient, rides[0].told) ||
+    wasMailedElsewhere(recipient, record) ||
+    mayHoldOtherMail(recipient);
+  return hasNewLink(recipient) || isUnsure ? 'untold' : 'told';
 }
 
 /**

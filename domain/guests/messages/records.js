@@ -2,7 +2,7 @@ import { rideKey } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayPlus, fingerprint } from '@kerbtime/domain/shared';
 import { partition, uniq } from 'es-toolkit';
-import { saidOf } from './rides.js';
+import { phoneKeyOf, saidOf } from './rides.js';
 
 // A recipient's record is `{ rides, attempt, mailedTo }`. Each of its rides is `{ id, runId, told }`.
 // `attempt` is its latest e-mail (see mailing.js), and `mailedTo` the `addressKey` of the latest that
@@ -67,10 +67,11 @@ export const recordFor = (records, key) => records.get(key) ?? NO_RECORD;
 export function markOf(recipient, channel, now) {
   const { key, date, toldAt } = recipient;
   const at = Math.max(now, toldAt + 1);
+  const phoneKey = phoneKeyOf(recipient, channel);
   const rides = recipient.rides.map((ride) => ({
     id: ride.id,
     runId: ride.run.id,
-    told: { ...saidOf(ride), channel, at },
+    told: { ...saidOf(ride), channel, phoneKey, at },
   }));
   return { key, date, at, isUndo: false, rides };
 }

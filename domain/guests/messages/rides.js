@@ -7,8 +7,8 @@ import {
   toldIsOutdated,
   visitsOf,
 } from '@kerbtime/domain/route';
-import { fingerprint, indexById, pointKey, pointOf } from '@kerbtime/domain/shared';
-import { countBy } from 'es-toolkit';
+import { fingerprint, groupedBy, indexById, pointKey, pointOf } from '@kerbtime/domain/shared';
+import { countBy, sortBy } from 'es-toolkit';
 
 // A ride is one thing that a message speaks of: a guest's place in a run, or a driver's leg.
 // It is `{ id, run, stop, detailKey, off }`, with its `guest` or its `leg`.
@@ -80,14 +80,30 @@ export function toldStateOf({ stop, detailKey, off, told }) {
   return told.isOff || hasNewDetails || toldIsOutdated(stop, { told }) ? 'changed' : 'told';
 }
 
+/** Stands for the number that a message by this `channel` goes to, if it goes to one. */
+export const phoneKeyOf = ({ phone }, channel) =>
+  phone && ['whatsApp', 'sms'].includes(channel) ? fingerprint(phone) : null;
+
+/** Whether the message that left this `told` went to a number that has since been corrected. */
+export const wasTextedElsewhere = ({ phone }, told) =>
+  Boolean(phone && told.phoneKey) && told.phoneKey !== fingerprint(phone);
+
+/** The most pressing state among a booking's rides, which are in order of time. */
+function bookingStateOf(rides) {
+  const states = rides.map((ride) => toldStateOf({ ...ride, told: ride.guest.told }));
+  const state = TOLD_STATES.find((each) => states.includes(each));
+  const [{ guest }] = rides;
+  return state === 'told' && wasTextedElsewhere(guest, guest.told) ? 'untold' : state;
+}
+
 /**
  * How many bookings of these legs, or saved plans, are in each of TOLD_STATES. A cancelled one
  * counts only if it was told.
  */
 export function toldCounts(runs, now) {
-  const states = runs
+  const rides = sortBy(runs, ['meetingAt'])
     .flatMap((run) => ridesIn(run, () => run.state === 'cancelled'))
-    .filter((ride) => isRideAhead(ride, now) && (!ride.off || ride.guest.told))
-    .map((ride) => toldStateOf({ ...ride, told: ride.guest.told }));
-  return { changed: 0, untold: 0, told: 0, ...countBy(states, (state) => state) };
+    .filter((ride) => isRideAhead(ride, now) && (!ride.off || ride.guest.told));
+  const bookings = groupedBy(rides, ({ guest }) => guest.firstRideId ?? guest.id);
+  return { changed: 0, untold: 0, told: 0, ...countBy([...bookings.values()], bookingStateOf) };
 }

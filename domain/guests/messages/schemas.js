@@ -15,14 +15,17 @@ export const MARKS_PER_CALL = LIMITS.guestsPerRun;
 
 const MOST_RIDES_PER_CALL = 5 * LIMITS.guestsPerRun;
 
+const fingerprintField = orNull(z.string().regex(/^[a-z0-9]{1,9}$/));
+
 /** What release 1.0.0 recorded has only a time and place, and `at`. */
 const toldSchema = z.object({
   pickupTime: instantField,
   hotelName: nameField(200),
   ...pointFields,
-  detailKey: orNull(z.string().regex(/^[a-z0-9]{1,9}$/)),
+  detailKey: fingerprintField,
   isOff: z.boolean().default(false),
   channel: orNull(z.enum(['email', 'whatsApp', 'sms', 'share'])),
+  phoneKey: fingerprintField,
   at: instantField,
 });
 

@@ -1,3 +1,4 @@
+import { omit } from 'es-toolkit';
 import { eraseMarkedCompanies } from '../accounts/eraseCompany.js';
 import { fewAtATime } from '../core/fewAtATime.js';
 import { db } from '../core/firebase.js';
@@ -15,8 +16,11 @@ const erasedFields = (index) => ({
   reference: null,
 });
 
+/** A number could be found again from its fingerprint, by trying them all. */
+const erasedTold = ({ told }) => (told ? omit(told, ['phoneKey']) : null);
+
 function eraseLeg(transaction, leg, erased) {
-  const erase = (guest) => ({ ...guest, ...erased.get(guest.id) });
+  const erase = (guest) => ({ ...guest, ...erased.get(guest.id), told: erasedTold(guest) });
   const stops = leg.stops.map((stop) => ({ ...stop, note: '', guests: stop.guests.map(erase) }));
   transaction.update(legRef(leg.id), { stops, revision: leg.revision + 1 });
   // A leg that nobody finished still has a position.
@@ -30,9 +34,10 @@ async function eraseRun(transaction, ref, now) {
   const { stops, guests } = await readStopsAndGuests(run);
   const erased = new Map(guests.map((guest, index) => [guest.id, erasedFields(index)]));
 
-  for (const [guestId, fields] of erased) {
-    transaction.update(guestRef(run.id, guestId), {
-      ...fields,
+  for (const guest of guests) {
+    transaction.update(guestRef(run.id, guest.id), {
+      ...erased.get(guest.id),
+      told: erasedTold(guest),
       email: null,
       source: null,
       copyOf: null,

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { fingerprint } from '@kerbtime/domain/shared';
 import { eraseOldGuests } from '@kerbtime/functions/src/retention/index.js';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
 import { callFunction } from '../../../dev/client/account.js';
@@ -8,7 +9,13 @@ import { addVehicle, newAddress, newCompany } from '../../support/company.js';
 import { invite } from '../../support/dispatchers.js';
 import { db, stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
-import { currentPlan, dispatchedRun, plannedRun, savePlan } from '../../support/runs.js';
+import {
+  currentPlan,
+  dispatchedRun,
+  plannedRun,
+  savePlan,
+  tellFirstGuest,
+} from '../../support/runs.js';
 import { vanOf } from '../../support/van.js';
 import { deleteHalfway } from '../accounts/history.js';
 import { pathsMentioning } from '../accounts/traces.js';
@@ -37,6 +44,7 @@ beforeAll(async () => {
   company = await newCompany({ seats: [8] });
   old = await runDaysAgo(91);
   recent = await runDaysAgo(89);
+  await tellFirstGuest(company, old);
   await vanOf(company, old).tap('start');
   await vanOf(company, old).report(PLACES.babot);
   await eraseOldGuests.run({ now: Date.now() });
@@ -53,7 +61,8 @@ describe('90 days after a run', () => {
     const text = JSON.stringify(
       await Promise.all(paths.map((path) => storedWhere(path, 'runId', old.id))),
     );
-    const personal = [...Object.values(PERSONAL), SOURCE.hashes.name, STOP_NOTE];
+    const fingerprints = [SOURCE.hashes.name, fingerprint(PERSONAL.phone)];
+    const personal = [...Object.values(PERSONAL), ...fingerprints, STOP_NOTE];
     expect(personal.filter((value) => text.includes(value))).toEqual([]);
   });
 

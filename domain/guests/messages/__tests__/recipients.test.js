@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { hotel, marked } from '../../../plan/__tests__/samples.js';
+import { edited, hotel, marked, settle } from '../../../plan/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
 import { recipientsIn } from '../recipients.js';
 import { toldCounts } from '../rides.js';
@@ -23,6 +23,11 @@ const namesOf = (items) => items.map(({ name }) => name);
 const namesIn = (state, day, more) => namesOf(recipientsIn(recipientsFor(day, more), state)).sort();
 const guestsOn = (day) => namesOf(recipientsFor(day).filter(({ kind }) => kind === 'guest'));
 const guestsOf = ({ rides }) => rides.map(({ guest }) => guest.name);
+
+function afterCorrectingPhone() {
+  const day = afterTelling(aDay(booking('guest-a', { phone: '+447700900001' })));
+  return replanned(day, booking('guest-a', { phone: '+447700900010' }));
+}
 
 describe('who is listed', () => {
   test('guests come by pickup time across vehicles', () => {
@@ -113,6 +118,17 @@ describe('who is told', () => {
     expect(namesIn('untold', afterTelling(aDay()), { agencies })).toEqual(['Sol Travel']);
   });
 
+  test('a ride’s agency and desk are not, once it has gone to another person', () => {
+    const day = afterTelling(aDay());
+    const [plan] = day.plans;
+    const plans = [settle(plan, edited(plan, { type: 'renewLink', guestId: 'guest-a' }), NOW + 1)];
+    expect(namesIn('untold', { ...day, plans })).toEqual(['Guest A', 'Hotel A', 'Sol Travel']);
+  });
+
+  test('a guest is not, once the number that they were sent to is corrected', () => {
+    expect(namesIn('untold', afterCorrectingPhone())).toEqual(['Guest A']);
+  });
+
   test('everyone is, once a cancellation has been sent', () => {
     const day = afterTelling(changedBy({ type: 'cancelRun' }));
     expect(namesIn('told', day)).toEqual(namesIn('untold', aDay()));
@@ -193,4 +209,8 @@ describe('who has changed', () => {
 test('a run counts its bookings by what they were told', () => {
   const day = replanned(afterTelling(aDay(), ['Guest A', 'Guest D']), CANCEL_D);
   expect(toldCounts(day.plans, NOW)).toEqual({ changed: 1, untold: 2, told: 1 });
+});
+
+test('a run does not count a booking as told at a number that has been corrected', () => {
+  expect(toldCounts(afterCorrectingPhone().plans, NOW)).toEqual({ changed: 0, untold: 1, told: 3 });
 });

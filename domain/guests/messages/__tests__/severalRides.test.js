@@ -5,6 +5,7 @@ import { aSavedReturn } from '../../../plan/rides/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
 import { unsavedMarks } from '../keptMarks.js';
 import { markOf, runIdsToTell } from '../records.js';
+import { toldCounts } from '../rides.js';
 import { aDay, afterTelling, mailTo, NOW, recipientNamed } from './samples.js';
 
 const withPlan = (day, plan) => ({ ...day, plans: [...day.plans, plan] });
@@ -24,6 +25,15 @@ describe('a booking with a ride home', () => {
       expect.stringMatching(/17:00\nWhere: Caldea\nTo: Hotel A$/),
       expect.stringMatching(/guest\/token-guest-a$/),
     ]);
+  });
+
+  test('counts once among a day’s bookings that are not told', () => {
+    expect(toldCounts(day.plans, NOW).untold).toBe(4);
+  });
+
+  test('does not count as told while one of its rides is not', () => {
+    const { plans } = withPlan(afterTelling(aDay()), day.plans[1]);
+    expect(toldCounts(plans, NOW)).toEqual({ changed: 0, untold: 4, told: 0 });
   });
 
   test('is told to the desk of its hotel, and not to the meeting point', () => {
