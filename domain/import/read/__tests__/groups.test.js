@@ -77,6 +77,31 @@ describe('a heading', () => {
   });
 });
 
+describe('a day with words that are not known', () => {
+  const heading = 'Aflyst 17. marts';
+
+  test.each([
+    ['between rows', [HEADER, ANN, heading, BO], [[], ['status']]],
+    ['below the header', [HEADER, heading, BO], [['status']]],
+    ['over the first table', [heading, HEADER, ANN, '17. marts', HEADER, BO], [['status'], []]],
+    ['in a chat', ['Hotel Coma - Lee x2', heading, 'Hotel Sol - Diaz x1'], [[], ['status']]],
+  ])('holds back the rows that follow it %s', (_, lines, problems) => {
+    expect(valuesOf('problems', read(lines))).toEqual(problems);
+  });
+
+  test('is answered for every other day too', () => {
+    const [{ key }] = read([HEADER, heading, BO]).questions;
+    const list = read([HEADER, 'Aflyst 2. april', BO], { answers: { [key]: 'cancelled' } });
+    expect(list.bookings).toMatchObject([{ date: '2027-04-02', cancelled: true, problems: [] }]);
+  });
+
+  test('is only a day as the title of a whole list', () => {
+    expect(read(['Afhentninger 17. marts', HEADER, ANN]).bookings).toMatchObject([
+      { date: '2027-03-17', problems: [] },
+    ]);
+  });
+});
+
 describe('a name alone on its row', () => {
   const lines = [HEADER, ANN, 'Vall Nord', BO, CY];
 

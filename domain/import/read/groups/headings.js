@@ -1,4 +1,5 @@
-import { looksLikeDate } from '../cells/dates.js';
+import { foldText } from '@kerbtime/domain/shared';
+import { isDateWord, looksLikeDate } from '../cells/dates.js';
 import { isConfirmedStatus, mayCallOff, saysCancelled } from '../cells/status.js';
 import {
   endsLikeSentence,
@@ -10,6 +11,7 @@ import {
   looksLikePlace,
 } from '../cells/text.js';
 import { conceptsOf, isPlainLabel, readLabel } from '../columns/labels.js';
+import { ask } from '../questions.js';
 
 // A heading is `{ level, cells, question }`. `level` is the field that it is chiefly about, and
 // `cells` are what it gives the rows below it, by field. A tab's name is read as a heading too.
@@ -43,6 +45,17 @@ function isRemark(text) {
 
 const namesTour = (text) => conceptsOf(text).includes('tour') && !isSmallTalk(text);
 
+const wordsBesideDay = (text) =>
+  (foldText(text).match(/\p{L}+/gu) ?? []).filter((word) => !isDateWord(word));
+
+/** Two letters are more likely a weekday's, except in scripts that write whole words with two. */
+const isUnknownWord = (word) =>
+  /\p{L}{3}|\p{Lo}{2}/u.test(word) && conceptsOf(word).includes(null) && !isSmallTalk(word);
+
+/** Unknown words beside a day may call its rows off, unless they are part of a tour's name. */
+export const isPlainDay = (text) =>
+  isDayHeading(text) && (namesTour(text) || !wordsBesideDay(text).some(isUnknownWord));
+
 /**
  * Whether a heading names a hotel. A name without a word such as 'Hotel' counts only inside a
  * table, or before a colon in a chat that has plainer ones.
@@ -75,13 +88,12 @@ export function headingAs(level, text) {
 
 /**
  * The heading that a text is known to be, REMARK, or null if its meaning is unknown. `kind` is that
- * of its table, or 'tab'. A text that `isMoreThanDay`, as when another heading has the same day, is
- * judged by its other words.
+ * of its table, or 'tab'. Unless the sheet says that it `isJustDay`, it is judged by its other words.
  */
 export function knownHeading(text, sheet) {
   if (isCancelledHeading(text) || isConfirmedStatus(text)) return headingAs('status', text);
   if (mayCallOff(text)) return null;
-  if (isDayHeading(text) && !sheet.isMoreThanDay(text)) return headingAs('date', text);
+  if (sheet.isJustDay(text)) return headingAs('date', text);
   if (isRemark(text) && !isDayHeading(text)) return REMARK;
   if (sheet.hotelsAreHeadings && namesHotel(text, sheet)) return headingAs('pickup', text);
   if (isWeekday(text) && sheet.rowsAreDated) return REMARK;
@@ -94,4 +106,10 @@ export function askedHeading(question) {
   const { cells } = headingAs(['tour', 'pickup'].includes(answer) ? answer : 'date', text);
   // Until it is known to be more, it may be a status, and lasts as long as one.
   return { level: answer in cells ? answer : 'status', cells, question };
+}
+
+/** Asks about a 'tab' or a 'heading'. The answer holds for the same words beside any other day. */
+export function unknownHeading(kind, text, answers) {
+  const about = (isDayHeading(text) && wordsBesideDay(text).join(' ')) || text;
+  return askedHeading(ask({ kind, text, about }, answers));
 }

@@ -1,22 +1,29 @@
-import { foldText, groupedBy } from '@kerbtime/domain/shared';
-import { ANY_LEAP_YEAR, isDateWord, possibleDays } from '../cells/dates.js';
+import { groupedBy } from '@kerbtime/domain/shared';
+import { ANY_LEAP_YEAR, possibleDays } from '../cells/dates.js';
 import { mayCallOff, saysCancelled } from '../cells/status.js';
-import { looksLikePlace } from '../cells/text.js';
+import { isSmallTalk, looksLikePlace } from '../cells/text.js';
 import { shareOf } from '../columns/contents.js';
 import { conceptsOf } from '../columns/labels.js';
-import { ask } from '../questions.js';
-import { askedHeading, headingAs, isDayHeading, knownHeading, REMARK } from './headings.js';
+import {
+  askedHeading,
+  headingAs,
+  isDayHeading,
+  isPlainDay,
+  knownHeading,
+  REMARK,
+  unknownHeading,
+} from './headings.js';
 
 // A list often gives a day, a status, a tour or a hotel once for many rows: as its tab's name, or
 // in a heading above them.
 
 const MOST_NESTED = 8;
 
-/** Gives a function that says whether another of the texts names the same day as this one. */
-function daySharing(texts) {
+/** Gives a test for a text that is just a day. Two `texts` for one day must each say more. */
+function justDayAmong(texts) {
   const dayOf = (text) => possibleDays(text, ANY_LEAP_YEAR).join();
-  const textsByDay = groupedBy([...new Set(texts)].filter(isDayHeading), dayOf);
-  return (text) => textsByDay.get(dayOf(text))?.length > 1;
+  const textsByDay = groupedBy([...new Set(texts)].filter(isPlainDay), dayOf);
+  return (text) => isPlainDay(text) && (textsByDay.get(dayOf(text)) ?? []).length <= 1;
 }
 
 /** 'Sheet1' and 'Bookings' say nothing of their rows, but 'Sheet2' is there for some reason. */
@@ -25,52 +32,45 @@ const isPlainTab = (name) =>
   /\p{L}{4}/u.test(name) &&
   conceptsOf(name).every((concept) => ['booking', 'guest', 'people', 'pickup'].includes(concept));
 
-const hasUnknownWord = (name) =>
-  (foldText(name).match(/\p{L}{4,}/gu) ?? []).some(
-    (word) => !isDateWord(word) && conceptsOf(word).includes(null),
-  );
+/** A title over a whole list sets nobody apart, so nothing but its day counts. */
+const asTitle = (text) => (isDayHeading(text) ? headingAs('date', text) : REMARK);
 
-/** The name of a list's only tab sets nobody apart, so it counts only as a day or a status. */
+/** The name of a list's only tab is its title, unless it is known to be a status or a hotel. */
 function tabHeading({ tab, tabs, answers }, sheet) {
   if (!tab || isPlainTab(tab)) return REMARK;
-  const isMoreThanDay = (name) =>
-    daySharing(tabs)(name) || (tabs.length > 1 && hasUnknownWord(name));
-  const known = knownHeading(tab, { ...sheet, kind: 'tab', isMoreThanDay });
-  const isTelling = tabs.length > 1 || mayCallOff(tab);
-  if (!isTelling) return known?.level === 'tour' ? REMARK : (known ?? REMARK);
-  return known ?? askedHeading(ask({ kind: 'tab', text: tab }, answers));
+  const known = knownHeading(tab, { ...sheet, kind: 'tab', isJustDay: justDayAmong(tabs) });
+  if (tabs.length > 1 || mayCallOff(tab)) return known ?? unknownHeading('tab', tab, answers);
+  return known && known.level !== 'tour' ? known : asTitle(tab);
 }
 
-/** Conversation is no heading, unless it opens a list with a colon. */
-const isConversation = ({ kind, looseText }) => kind === 'chat' && !looseText.endsWith(':');
+/** Conversation is no heading, unless it ends in a colon, may cancel, or in a chat names a day. */
+const isConversation = ({ kind, hasForms, looseText: text }) =>
+  kind === 'chat' && !text.endsWith(':') && !mayCallOff(text) && (hasForms || !isDayHeading(text));
 
 /** The heading of a line that stands between bookings. */
 function innerHeading(line, sheet) {
   if (line.question) return askedHeading(line.question);
   const known = knownHeading(line.looseText, { ...sheet, kind: line.kind });
-  if (known) return known;
-  if (!isConversation(line) || mayCallOff(line.looseText)) return sheet.askAbout(line.looseText);
-  return isDayHeading(line.looseText) ? headingAs('date', line.looseText) : REMARK;
+  return known ?? (isConversation(line) ? asTitle(line.looseText) : sheet.askAbout(line.looseText));
 }
 
 /**
  * The heading of a line above all bookings. That is only a title, unless it is the last such line
- * and `inner` headings show that it heads the first of several groups.
+ * and its place or the `inner` headings show that it heads a group.
  */
 function topHeading(line, { top, inner }, sheet) {
   const heading = innerHeading(line, sheet);
   const isGroup = ({ level, question }) => level === 'tour' || question;
   if (!isGroup(heading) || line.question || mayCallOff(line.looseText)) return heading;
-  const isLast = line === top.at(-1);
-  const lacksFirstHotel =
-    isLast &&
-    inner.some(({ level }) => level === 'pickup') &&
-    !top.some(({ text }) => looksLikePlace(text));
-  const isFirstOfMany = isLast && line.kind !== 'titles' && inner.some(({ level }) => level);
-  if (isFirstOfMany || lacksFirstHotel) return heading;
-  if (isLast && inner.some(({ level }) => level === 'tour'))
-    return headingAs('tour', line.looseText);
-  return heading.cells.date ? headingAs('date', line.looseText) : REMARK;
+  if (line !== top.at(-1)) return asTitle(line.looseText);
+  const innerGives = (field) => inner.some(({ cells }) => cells[field]);
+  const opensList = line.kind === 'titles' || line.hasForms || isSmallTalk(line.looseText);
+  const headsGroup =
+    (line.kind !== 'titles' && inner.some(({ level }) => level)) ||
+    (heading.cells.date && (innerGives('date') || !opensList)) ||
+    (innerGives('pickup') && !top.some(({ text }) => looksLikePlace(text)));
+  if (headsGroup) return heading;
+  return innerGives('tour') ? headingAs('tour', line.looseText) : asTitle(line.looseText);
 }
 
 /** A Map from each line of loose text that has bookings below it to its heading. */
@@ -83,7 +83,7 @@ function headingsByLine(lines, sheet) {
   const textsOf = (some) => some.map((line) => line.looseText);
   const context = {
     ...sheet,
-    isMoreThanDay: daySharing(textsOf([...top.slice(-1), ...between])),
+    isJustDay: justDayAmong(textsOf([...top.slice(-1), ...between])),
     hasPlainHotel: textsOf([...top, ...between]).some(looksLikePlace),
   };
 
@@ -135,7 +135,7 @@ export function applyHeadings(lines, options) {
   const sheet = {
     hotelsAreHeadings: shareOf(records, ({ pickup }) => pickup.length === 0) >= 0.5,
     rowsAreDated: records.every(({ date }) => date.length > 0),
-    askAbout: (text) => askedHeading(ask({ kind: 'heading', text }, options.answers)),
+    askAbout: (text) => unknownHeading('heading', text, options.answers),
   };
   const tab = tabHeading(options, sheet);
   const headings = headingsByLine(lines, sheet);

@@ -3,11 +3,11 @@ import { meaningsByWord } from './wordList.js';
 /** What each word of a column's label is about. German compounds are split into these. */
 export const HEADER_CONCEPTS = meaningsByWord({
   filler: `of the s and or for at on in to with per de del della dei di da do dos das du des la le
-    el los las les l d e y en et o ou und oder der am im a al fur info information informations details
+    el los las les l d e y en et o ou und oder der den am im a al fur info information informations details
     detail local preferred full complete completo complet lead main primary principal voller
     vollstandiger principale
     group grupo gruppo groupe gruppe list liste lista listado sheet tabelle feuil hoja
-    foglio folha planilha`,
+    foglio folha planilha feira`,
   name: 'name names namen nom noms nombre nombres nome nomi nomes nominativo nominativi who',
   first: 'first given primeiro proprio',
   last: 'last family famille familien letzter dernier ultimo',
