@@ -1,5 +1,6 @@
-import { expect, test } from 'vitest';
+import { describe, expect, test } from 'vitest';
 import { readBookings } from '../readBookings.js';
+import { readAnswering } from './samples.js';
 
 const read = (...lines) => readBookings([{ rows: lines.map((line) => [line]) }], { country: 'ES' });
 
@@ -23,6 +24,27 @@ test.each([
   '04/03/2027, 19:42 - +34 600 000 999: Ann Lee x3 (2+1) en el Hotel Les 7 Claus 600 000 111',
 ])('reads the line %s', (line) => {
   expect(read(line).bookings).toMatchObject([ANN]);
+});
+
+describe('a name before a whole booking', () => {
+  test.each(['Marta', 'Recepción Hotel Sol', '+34 600 000 999'])(
+    'such as %s is asked about once',
+    (sender) => {
+      const list = read(`${sender}: Hotel Coma - Lee x2`, `${sender}: Hotel Roc - Diaz x1`);
+      expect(list.questions).toMatchObject([{ text: sender, count: 2 }]);
+    },
+  );
+
+  test.each([
+    ['rides', { name: 'Lee', note: null }],
+    ['cancelled', { name: 'Lee', cancelled: true }],
+    ['tour', { name: 'Lee', tour: 'Marta' }],
+    ['guest', { name: 'Marta', note: 'Lee' }],
+  ])('follows the answer %s', (answer, booking) => {
+    expect(readAnswering(['Marta: Hotel Coma - Lee x2'], answer).bookings).toMatchObject([
+      { ...booking, pickup: 'Hotel Coma', problems: [] },
+    ]);
+  });
 });
 
 test('reads labelled lines as one booking', () => {

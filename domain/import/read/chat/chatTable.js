@@ -9,10 +9,12 @@ import {
   isSmallTalk,
   looksLikeName,
   looksLikePickup,
+  looksLikePlace,
 } from '../cells/text.js';
 import { isBookingHeader } from '../columns/labels.js';
 import { isLoneGuest, isTotalLabel } from '../lineKinds.js';
 import { asLooseText } from '../lines.js';
+import { askAboutName } from '../questions.js';
 import { fieldOfPart, takeFacts } from './facts.js';
 import { joinForms } from './forms.js';
 import { isListItem, messageOf } from './messages.js';
@@ -20,6 +22,7 @@ import { splitParts } from './parts.js';
 
 const LONGEST_LINE = 400;
 const MOST_WORDS_IN_PLACE = 7;
+const OPENING = /^(?<opening>[^:]{1,40}): (?<rest>.+)/;
 
 const hasFact = (facts, field) => facts.some((fact) => fact.field === field);
 const isGuest = (part) => looksLikeName(part) && !isSmallTalk(part) && !isTotalLabel(part);
@@ -45,6 +48,34 @@ function splitMessage(message) {
     return false;
   };
   return { facts, parts: pieces.filter(isLeftOver), remarks: remarks.filter(isLeftOver) };
+}
+
+/** Whether the `parts` after an opening name a guest and a hotel, and need nothing from it. */
+function standsBeforeBooking(opening, { parts }) {
+  const own = splitMessage(`${opening}: `);
+  const fields = own.facts.map(({ field }) => field);
+  const isSender = fields.length > 0 ? fields.join() === 'phone' : own.parts.length > 0;
+  const names = parts.filter((part) => !endsLikeSentence(part) && !readLanguage(part));
+  return isSender && names.length > 1 && (!looksLikePlace(opening) || names.some(looksLikePlace));
+}
+
+/**
+ * Splits a line's message. What stands before a whole booking, as in 'Marta: Hotel Coma - Lee x2',
+ * may be its sender or say something about it, and is asked about as a heading is.
+ */
+function splitLine(line, answers) {
+  const { opening, rest } = line.message.match(OPENING)?.groups ?? {};
+  const after = opening && splitMessage(rest);
+  const whole = { ...line, ...splitMessage(line.message) };
+  if (!after || !standsBeforeBooking(opening, after)) return whole;
+
+  const questions = [askAboutName(opening, answers)];
+  const [{ answer }] = questions;
+  if (['guest', 'pickup'].includes(answer)) {
+    return { ...whole, questions, hotelFirst: answer === 'pickup' };
+  }
+  if (answer === 'tour') after.facts.push({ field: 'tour', text: opening });
+  return { ...line, ...after, questions };
 }
 
 /** Whether the list puts the hotel before the name, judged by the lines with an obvious hotel. */
@@ -103,7 +134,7 @@ function isBooking({ text, message, facts, parts }, { name, pickup }) {
 /** All facts of a line that books someone, or null for a line of conversation. */
 function bookingFacts(line, { hotelFirst, hasForms }) {
   const { facts, parts, remarks } = line;
-  const pickup = pickupAmong(parts, hotelFirst);
+  const pickup = pickupAmong(parts, line.hotelFirst ?? hotelFirst);
   const name = nameAmong(line, pickup);
   if (!isBooking(line, { name, pickup })) return null;
   // A mail's signature has a name and a phone too.
@@ -134,7 +165,7 @@ export function chatTable(rawLines, answers) {
     return { ...line, message };
   });
   const splitLines = joinForms(messages, answers).map((line) =>
-    line.facts ? line : { ...line, ...splitMessage(line.message) },
+    line.facts ? line : splitLine(line, answers),
   );
   const hotelFirst = writesHotelFirst(splitLines);
   const hasForms = splitLines.some((line) => !line.parts);
