@@ -1,5 +1,6 @@
 import { groupedBy } from '@kerbtime/domain/shared';
 import { isActive } from './knownBookings.js';
+import { mayBeOneName, MOST_PER_CLUE } from './nearMatches.js';
 import { pairBookings } from './pairing.js';
 import { agreeOn, hashOfValue, identityOf } from './sources.js';
 import { tourKeyOf } from './tours.js';
@@ -7,11 +8,23 @@ import { tourKeyOf } from './tours.js';
 // A match is `{ booking, known, doubt }`: a row of the list, the run's booking that it stands for
 // or null, and what the dispatcher has to be asked before that is believed, or null.
 
+/** Gives an `identityOf` by which a name that is respelt under one reference or phone is the same. */
+function identityAmong(rows) {
+  const numberOf = ({ hashes }) => hashes.reference || hashes.phone;
+  const byNumber = groupedBy(rows.filter(numberOf), numberOf);
+  return (booking, name) => {
+    const isAlike = (row) => agreeOn('name', row, booking) || mayBeOneName(row.name, name);
+    const first = byNumber.get(numberOf(booking))?.slice(0, MOST_PER_CLUE).find(isAlike);
+    return identityOf(first ?? booking);
+  };
+}
+
 /** The rows of each booking that a list has more often than the run does, in the list's order. */
 function versionsIn(bookings, known) {
-  const inRun = groupedBy(known, identityOf);
   const named = bookings.filter(({ name }) => name);
-  return [...groupedBy(named, identityOf)].flatMap(([identity, rows]) => {
+  const identify = identityAmong(named);
+  const inRun = groupedBy(known, (each) => identify(each, each.values.name));
+  return [...groupedBy(named, (row) => identify(row, row.name))].flatMap(([identity, rows]) => {
     const earlier = rows.slice(0, -1).filter(({ cancelled }) => !cancelled);
     const isDoubled = earlier.length >= Math.max(inRun.get(identity)?.length ?? 0, 1);
     return isDoubled ? { earlier, latest: rows.at(-1) } : [];

@@ -8,7 +8,8 @@ import { agreeOn, disagreeOn } from './sources.js';
 
 const SHORTEST_WITH_SLIP = 4;
 const STEM_LENGTH = 6;
-const MOST_PER_CLUE = 10;
+export const MOST_PER_CLUE = 10;
+const LATIN = /[a-z]/i;
 
 /** A word, its stem, and it with each letter left out. Words a slip or an ending apart share one. */
 function spellingsOf(word) {
@@ -18,13 +19,24 @@ function spellingsOf(word) {
 }
 
 /** The spellings of each word of a name. */
-const wordsOf = (name) => (foldText(name ?? '').match(/\p{L}{2,}/gu) ?? []).map(spellingsOf);
+const wordsOf = (name) => (foldText(name).match(/\p{L}{2,}/gu) ?? []).map(spellingsOf);
 
 const isAmong = (words) => (word) => words.some((other) => intersection(word, other).length > 0);
 
+const holdsAll = (words, others) => others.length > 0 && others.every(isAmong(words));
+
+/** Names in two alphabets cannot be compared, so they may be the same. */
+const differInAlphabet = (name, other) => LATIN.test(name) !== LATIN.test(other);
+
+/** Whether two names may be one, respelt. Relatives who share only a surname are not. */
+export function mayBeOneName(name, other) {
+  const [words, others] = [name, other].map(wordsOf);
+  return holdsAll(words, others) || holdsAll(others, words) || differInAlphabet(name, other);
+}
+
 /**
  * Less likeness is needed for a guest who `isGone` from their own list, or is cancelled in it. One
- * who `hasVanished` without a word may be there under any name, as in another alphabet.
+ * who `hasVanished` without a word may be there under any name.
  */
 function areNear(row, guest) {
   const agree = (...fields) => fields.every((field) => agreeOn(field, row, guest));
@@ -45,6 +57,9 @@ function areNear(row, guest) {
     return holdsOther || sharesContact || sharesRoom || (sharesWord && agree('pickup'));
   }
   if (hasOtherReference) return holdsOther && sharesContact;
+  if (row.name && differInAlphabet(row.name, guest.known.values.name)) {
+    return sharesContact || agree('reference') || agree('pickup', 'partySize');
+  }
   const sharesSurname = inGuest.at(-1) || inRow.at(-1);
   return (
     holdsOther ||
@@ -54,8 +69,8 @@ function areNear(row, guest) {
 }
 
 /** Two that are near share one of these, so no others need comparing. */
-const cluesOf = ({ words, hashes: { phone, email, note, pickup, partySize } }) =>
-  [...words.flat(), phone, email, note, pickup + partySize].filter(Boolean);
+const cluesOf = ({ words, hashes: { reference, phone, email, note, pickup, partySize } }) =>
+  [...words.flat(), reference, phone, email, note, pickup + partySize].filter(Boolean);
 
 /**
  * Pairs each booking with the one of the run's `candidates` that it is most like, if any is near.
@@ -74,7 +89,8 @@ export function nearPairs(bookings, { candidates, gone, rowOf }) {
   const byClue = groupedBy(clues, ({ clue }) => clue);
 
   const possible = bookings.flatMap((booking) => {
-    const row = { hashes: booking.hashes, words: wordsOf(booking.name) };
+    const { name, hashes } = booking;
+    const row = { name, hashes, words: wordsOf(name ?? '') };
     const hits = cluesOf(row).flatMap((clue) => byClue.get(clue)?.slice(0, MOST_PER_CLUE) ?? []);
     return [...groupedBy(hits, ({ guest }) => guest)]
       .filter(

@@ -19,6 +19,13 @@ describe.each([
   ['a rebooking', [...OTHERS, ANNA], [`${ANNA};;Cancelled`, 'R-109;Anna Weber;4;Babot']],
   ['a new reference', [...OTHERS, ANNA], ['R-109;Anna Weber;4;Babot']],
   ['an amended row', [...OTHERS, ANNA], [ANNA, 'R-101;Anna Weber;4;Babot']],
+  ['an amended row, respelt', [...OTHERS, ANNA], [ANNA, 'R-101;Anna Webber;4;Babot']],
+  ['a chat in another alphabet', ['Hotel Babot - Вебер x4'], ['R-101;Anna Weber;4;Babot']],
+  [
+    'another alphabet, same reference',
+    ['Hotel Babot - Вебер x2 #48213'],
+    ['48213;Anna Weber;4;Babot'],
+  ],
   ['a guest from a chat', ['Hotel Babot - Weber x2'], ['R-101;Anna Weber;4;Babot']],
   ['a family from a chat', ['Hotel Babot - Kowalscy x2'], ['R-101;Jan Kowalski;4;Babot']],
 ])('%s', (_, earlier, rows) => {
@@ -57,6 +64,18 @@ test.each([
 ])('an amended row %s is asked about', (_, earlier, rows) => {
   const review = reviewOf(imported(EMPTY_RUN, [HEADER, earlier]), [HEADER, ...rows]);
   expect(review.byKind.question).toMatchObject([{ problems: ['amended'] }]);
+});
+
+test('relatives under one reference are not asked about', () => {
+  const review = reviewOf(EMPTY_RUN, [HEADER, ANNA, 'R-101;Paul Weber;1;Babot']);
+  expect(namesByKind(review)).toEqual({ added: ['Anna Weber', 'Paul Weber'] });
+});
+
+test('a name in another alphabet is asked about for its phone alone', () => {
+  const plan = imported(EMPTY_RUN, ['Hotel Coma - Вебер x3 +376 312 345']);
+  expect(reviewOf(plan, [HEADER, `${ANNA};312 345`]).byKind.question).toMatchObject([
+    { problems: ['possibleDuplicate'] },
+  ]);
 });
 
 test('a stranger who takes the place of a guest is not asked about', () => {
