@@ -1,4 +1,5 @@
 import { LIMITS, refusal } from '@kerbtime/domain/shared';
+import { orderBy } from 'es-toolkit';
 import iconv from 'iconv-lite';
 import { chardet } from 'jschardet';
 
@@ -26,10 +27,13 @@ export function decodeText(bytes, country) {
   const local = Object.keys(COUNTRIES_BY_CODE_PAGE).filter((codePage) =>
     COUNTRIES_BY_CODE_PAGE[codePage].split(' ').includes(country),
   );
-  const { encoding } = chardet.detect(bytes, {
+  const guesses = chardet.detectAll(bytes, {
     includeEncodings: [...UNICODE, ...(local.length > 0 ? local : WESTERN)],
     maxBytes: LIMITS.importBytes,
   });
+  // Line ends alone make jschardet rank MacRoman level with Windows, which is far more common.
+  const isMac = (guess) => guess.encoding === 'MacRoman';
+  const [{ encoding }] = orderBy(guesses, ['confidence', isMac], ['desc', 'asc']);
   if (!encoding) throw refusal('imports.unreadable');
   return iconv.decode(bytes, encoding);
 }

@@ -50,6 +50,11 @@ describe('text', () => {
     },
   );
 
+  test('from Windows keeps its accents though its lines end as on an old Mac', () => {
+    const text = 'Name;Hotel;Pax\rIñaki Peña;Coma;2\rAnn Lee;Coma;1\r';
+    expect(read(iconv.encode(text, 'windows-1252')).bookings[0].name).toBe('Iñaki Peña');
+  });
+
   test.each([
     ['ES', 'windows-1252', 'Iñaki Peña'],
     ['PL', 'windows-1250', 'Łucja Dąbrowska'],
