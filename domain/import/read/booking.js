@@ -4,7 +4,7 @@ import { dotted, LIMITS } from '@kerbtime/domain/shared';
 import { sum, union, uniq } from 'es-toolkit';
 import { statusOf } from './bookingStatus.js';
 import { readTimeCell } from './cells/clock.js';
-import { dateReadings, looksLikeDate, possibleDays } from './cells/dates.js';
+import { dateReadings, looksLikeDate, namesTwoDays, possibleDays } from './cells/dates.js';
 import { readLanguage } from './cells/language.js';
 import { readHeadcount } from './cells/party.js';
 import { offersPhone, readPhone } from './cells/phone.js';
@@ -124,7 +124,7 @@ export function bookingOf(record, settings) {
     partySize: !party.isSure || COUNT_FIELDS.some(hasFailed),
     phone: phones.length > 0 && !phone,
     pickup: !pickup,
-    date: !date && (dateText !== '' || (hasSeveralDays && !cancelled)),
+    date: date ? namesTwoDays(dateText) : dateText !== '' || (hasSeveralDays && !cancelled),
     pickupTime: !promise.isSure || hasFailed('pickupTime'),
   };
   return {

@@ -2,7 +2,7 @@ import { dotted } from '@kerbtime/domain/shared';
 import { looksLikeDate } from './cells/dates.js';
 import { isCancelledRemark, mayCallOff, readStatus, readYesOrNo } from './cells/status.js';
 import { isDash } from './cells/text.js';
-import { isPlainLabel } from './columns/labels.js';
+import { conceptsOf, isPlainLabel } from './columns/labels.js';
 import { ask } from './questions.js';
 
 // A sign is something in a row that bears on whether it rides: `{ text, meaning }`. Its meaning is
@@ -13,10 +13,11 @@ const statusSigns = (record) =>
     .filter((text) => !isDash(text))
     .map((text) => ({ text, meaning: readStatus(text) }));
 
-/** A 'Cancelled?' column holds a yes, a tick or the day of cancelling. */
+/** A 'Cancelled?' column holds a yes, a tick or the day of cancelling. 'Cancelled pax' counts some. */
 function flagSigns({ label, text }, isConfirmed) {
   if (isDash(text) || readYesOrNo(text) === false) return [];
-  const isTicked = looksLikeDate(text) || readYesOrNo(text);
+  const isTicked =
+    looksLikeDate(text) || (readYesOrNo(text) && !conceptsOf(label).includes('people'));
   if (!isTicked) return { text: `${label}: ${text}`, meaning: readStatus(text) };
   // Beside 'Confirmed', a yes under 'Cancellation' may only say that one is allowed.
   const isSure = isPlainLabel(label) && !isConfirmed;
@@ -26,8 +27,9 @@ function flagSigns({ label, text }, isConfirmed) {
 /** A list without statuses may call a booking off in any cell that has room for a remark. */
 function remarkSigns(record, isConfirmed) {
   const besideName = record.name.flatMap((name) => name.split(/[()]| - /).slice(1));
-  const remarks = [...record.note, ...record.pickupTime, ...record.partySize, ...besideName];
-  return remarks.flatMap((text) => {
+  const hotels = record.pickup.filter((hotel) => hotel.split(/[ (]/).some(isCancelledRemark));
+  const remarks = [...record.note, ...record.pickupTime, ...record.partySize];
+  return [...remarks, ...besideName, ...hotels].flatMap((text) => {
     if (isCancelledRemark(text)) return { text, meaning: 'cancelled' };
     return !isConfirmed && mayCallOff(text) ? { text, meaning: null } : [];
   });

@@ -18,6 +18,12 @@ function columnsByRow(cells = []) {
   return (row) => byRow.get(row)?.map(({ column }) => column) ?? [];
 }
 
+/** A column that has the same mark or word beside every label, such as a colon, is no booking. */
+function isRepetitive(column) {
+  const [, ...below] = column.filter(Boolean);
+  return below.length >= LEAST_LABELS_DOWN - 1 && new Set(below).size === 1;
+}
+
 /**
  * Turns a table whose labels run down a column, so that each other column becomes a row. A mail is
  * left as it is: it has prose, or mostly one value after each label.
@@ -29,7 +35,8 @@ function upright(rows) {
   const least = Math.max(LEAST_LABELS_DOWN, filled.length / 2);
   const labels = columns.find((column) => namedFields(column) >= least);
   const isMail = labels === columns[0] && median(filled) <= 2;
-  return labels && !isMail ? [labels, ...without(columns, labels)] : rows;
+  if (!labels || isMail) return rows;
+  return [labels, ...without(columns, labels).filter((column) => !isRepetitive(column))];
 }
 
 /** The lines of a sheet that are not empty. */

@@ -33,7 +33,7 @@ function withRepeatsMarked(lines) {
   const seen = new Set();
   return lines.map((line) => {
     if (line.reason) return line;
-    const { pickup, date, tour, status, questions } = line.record;
+    const { pickup, date, tour, status, partySize, questions } = line.record;
     const inheritable = [
       ...pickup,
       ...date,
@@ -42,8 +42,8 @@ function withRepeatsMarked(lines) {
       ...questions.map(({ key }) => key),
     ];
     const cells = line.cells.filter((cell) => cell !== '' && !inheritable.includes(cell));
-    // Folding drops signs, but a tick and a cross are different statuses.
-    const signs = status.filter((text) => foldText(text) === '');
+    // Folding drops signs, but a tick is no cross, and a refund's -3 is no 3.
+    const signs = [...status.filter((text) => foldText(text) === ''), ...partySize];
     const content = [foldText([...cells, ...inheritable].join(' ')), ...signs].join();
     if (seen.has(content)) return { ...line, reason: 'repeat' };
     seen.add(content);

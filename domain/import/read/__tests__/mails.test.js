@@ -37,6 +37,15 @@ test('a signature is no guest', () => {
   expect(read([...MAIL, '', 'Marie Blanc +33 1 99 00 01 01']).bookings).toMatchObject([LUC]);
 });
 
+test('the phone in a signature is not the guest’s', () => {
+  const list = read([...MAIL, '', 'Cordialement,', 'Marie Blanc', 'Tél. : +33 1 99 00 01 01']);
+  expect(list.bookings).toMatchObject([{ ...LUC, phone: null }]);
+});
+
+test('a column of colons is no second booking', () => {
+  expect(read(DETAILS.map((pair) => pair.join(';:;'))).bookings).toMatchObject([LUC]);
+});
+
 test('the travellers of a booking are no bookings of their own', () => {
   expect(read([...MAIL, '', 'Client : Zoé Petit', 'Âge : 9']).bookings).toMatchObject([LUC]);
 });
@@ -54,7 +63,7 @@ test('the terms of cancelling cancel nothing', () => {
   expect(list.bookings).toMatchObject([{ cancelled: false, problems: [] }]);
 });
 
-test.each(['Demande d’annulation', 'Le client a annulé gratuitement.'])(
+test.each(['Demande de réservation', 'Demande d’annulation', 'Le client a annulé gratuitement.'])(
   'a mail that opens with “%s” is asked about',
   (opening) => {
     expect(valuesOf('problems', read([opening, ...MAIL]))).toEqual([['status']]);

@@ -120,19 +120,41 @@ describe('a booking', () => {
 describe('a name', () => {
   const problemsOf = (name) => read(['Name;Hotel;Pax', `${name};Coma;2`]).bookings[0].problems;
 
-  test.each(['Bego–a Gil', 'Ana D’az', 'J†RGEN', 'MercË Puig', 'çngel Ruiz', 'JosÃ©', 'Mu?oz'])(
-    'that came out as %s is asked about',
-    (name) => {
-      expect(problemsOf(name)).toEqual(['name']);
-    },
-  );
+  test.each([
+    'Bego–a Gil',
+    'Ana D’az',
+    'Pau Mart’',
+    'Raœl',
+    'J†RGEN',
+    'MercË Puig',
+    'çngel Ruiz',
+    'JosÃ©',
+    'Mu?oz',
+  ])('that came out as %s is asked about', (name) => {
+    expect(problemsOf(name)).toEqual(['name']);
+  });
 
-  test.each(['Seán O’Brien', 'Mª Ángeles', 'Gal·la Puig', 'Jean-Émile', 'JÜRGEN', 'Ann’s group'])(
-    'such as %s is taken',
-    (name) => {
-      expect(problemsOf(name)).toEqual([]);
-    },
-  );
+  test.each([
+    'Seán O’Brien',
+    'Mª Ángeles',
+    'Gal·la Puig',
+    'Jean-Émile',
+    'JÜRGEN',
+    'Lebœuf',
+    'Ann’s group',
+  ])('such as %s is taken', (name) => {
+    expect(problemsOf(name)).toEqual([]);
+  });
+});
+
+test('a cell with two days is asked about', () => {
+  const list = read(['Name;Hotel;Pax;Date', 'Ann Lee;Coma;2;13/03/2027 > 15/03/2027']);
+  expect(list.bookings).toMatchObject([{ problems: ['date'] }]);
+});
+
+test('a whole number loses the point that a program gave it', () => {
+  const list = read(['Name;Hotel;Pax;Room', 'Ann Lee;Coma;2.0;21.0']);
+  expect(list.bookings).toMatchObject([{ partySize: 2, note: 'Room 21' }]);
 });
 
 describe('the date 03/04/2027', () => {

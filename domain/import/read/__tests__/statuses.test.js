@@ -62,6 +62,52 @@ test('one known status shows what an unknown column holds', () => {
   ]);
 });
 
+describe('an unknown column beside known ones', () => {
+  const listWith = (...stages) => [
+    'Name;Hotel;Pax;Stage',
+    ...stages.map((stage, at) => `Ann Lee;Hotel Coma;${at + 1};${stage}`),
+  ];
+
+  test.each([
+    ['a usual value and an exception', ['Won', 'Won', 'Lost']],
+    ['a single mark', ['', 'Lost', '']],
+    ['a known status', ['Booked', 'Lost']],
+  ])('is asked about if it holds %s', (_, stages) => {
+    expect(read(listWith(...stages)).questions).toMatchObject([
+      { field: 'status', options: ['3', 'none'] },
+    ]);
+  });
+
+  test('is not asked about where the list has its statuses', () => {
+    const rows = ['Meat', 'Meat', 'Fish'].map((menu, at) => `Lee;Coma;${at + 1};Paid;${menu}`);
+    expect(read(['Name;Hotel;Pax;Status;Menu', ...rows]).questions).toEqual([]);
+  });
+
+  test('that is answered as statuses is read in a list without exceptions too', () => {
+    const [{ key }] = read(listWith('Won', 'Won', 'Lost')).questions;
+    expect(valuesOf('status', read(listWith('Lost'), { answers: { [key]: '3' } }))).toEqual([
+      'Stage Lost',
+    ]);
+  });
+});
+
+test('one cancelled person does not cancel their party', () => {
+  const list = read(['Name;Hotel;Pax;Cancelled pax', 'Ann Lee;Coma;4;1']);
+  expect(list.bookings).toMatchObject([{ cancelled: false, problems: ['status'] }]);
+});
+
+test('a row that takes its people back does not repeat the one that booked them', () => {
+  const list = read(['Name;Hotel;Pax', 'Ann Lee;Coma;3', 'Ann Lee;Coma;-3']);
+  expect(valuesOf('problems', list)).toEqual([[], ['partySize']]);
+});
+
+test.each([
+  ['ANULADO Hotel Coma', ['status']],
+  ['Hotel Coma (planta baja)', []],
+])('the hotel “%s” gives the problems %j', (hotel, problems) => {
+  expect(valuesOf('problems', read(['Name;Hotel;Pax', `Ann Lee;${hotel};2`]))).toEqual([problems]);
+});
+
 test('a refund is asked about where no other status is given', () => {
   const list = read(['Name;Hotel;Pax;Payment status', 'Ann Lee;Coma;2;Refunded']);
   expect(valuesOf('problems', list)).toEqual([['status']]);
@@ -91,7 +137,7 @@ test('a remark that may call a booking off is asked about', () => {
   expect(valuesOf('problems', list)).toEqual([['status']]);
 });
 
-test.each(['Ruiz cancelled, sorry', 'Ruiz komt toch niet'])(
+test.each(['Ruiz cancelled, sorry', 'Ruiz komt toch niet', 'sorry, Ruiz is 4 not 2'])(
   'the later line “%s” holds back that guest alone',
   (line) => {
     const list = read(['Hotel Coma - Ruiz x2', line, 'Hotel Sol - Lee x3']);

@@ -12,6 +12,7 @@ const COMPACT = /^(20\d\d)(\d\d)(\d\d)$/;
 const YEAR_FIRST = /(?:^|[^\d-])(\d{4})[/.年-](\d\d?)[/.月-](\d\d?)(?!\d)/;
 const YEAR_LAST = /(?:^|[^\d/.-])(\d\d?)([/.-]) ?(\d\d?)\2 ?(\d{4}|\d\d)(?![/.-]?\d)/;
 const NO_YEAR = /(?:^|[ (])(\d\d?)(\/|\.(?=\d\d?\.))(\d\d?)(?![/.-]?\d)/;
+const WHOLE_DATES = /\d{1,4}([/.-])\d\d?\1\d{2,4}/g;
 const CLOCK = /\d\d?[:h]\d\d(?::\d\d)?|\d\d?(?:\.\d\d)? ?(?:[ap]m|uhr|h)\b/gi;
 
 function calendarDay(year, month, day) {
@@ -98,3 +99,6 @@ export const mentionsDate = (text) => possibleDays(text, ANY_LEAP_YEAR).length >
 export const looksLikeDate = (text) => !/^\d+$/.test(text) && mentionsDate(text);
 
 export const isDateWord = (word) => MONTH_BY_WORD.has(word) || WEEKDAY_BY_WORD.has(word);
+
+/** '13/03/2027 > 15/03/2027' may be a move as well as a stay. */
+export const namesTwoDays = (text) => new Set(text.match(WHOLE_DATES)).size > 1;

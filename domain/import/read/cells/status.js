@@ -7,6 +7,7 @@ import {
   CANCELLED_WORDS,
   CONFIRMED_STATUSES,
   NO_WORDS,
+  REQUEST_WORDS,
   YES_WORDS,
 } from '../vocabulary/statusWords.js';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
@@ -16,7 +17,7 @@ const CANCELLED = anyOf([...CANCELLED_WORDS, ...CANCELLED_STATUSES]);
 const BY_OR_ON = '(?:by|on|am|vom|von|durch|par|le|por|el|dal?|il|pel[oa]|em)';
 
 const MENTION = phrasePattern([CANCELLED]);
-const CANCELLED_WORD = phrasePattern(CANCELLED_WORDS);
+const CANCELLED_OR_ASKED = phrasePattern([...CANCELLED_WORDS, ...REQUEST_WORDS]);
 const WHOLE_STATUS = new RegExp(`^${CANCELLED}(?: ${CANCELLED})*(?:$| ${BY_OR_ON}\\b)`);
 const OPENING = new RegExp(`^${anyOf(CANCELLED_WORDS)} `);
 const REMARK = new RegExp(`^${anyOf(CANCELLED_WORDS)}(?:$| \\d| ${BY_OR_ON} )`);
@@ -48,9 +49,12 @@ export function saysCancelled(text) {
 /** Whether a text speaks of cancelling or waiting at all, so that a booking may not stand. */
 export const mayCallOff = (text) => CALLING_OFF.test(foldText(text)) && !tellsTerms(text);
 
-/** As `mayCallOff`, for a mail's opening, which may name the terms under which it was cancelled. */
-export const mayAnnounceCancelling = (text) =>
-  CANCELLED_WORD.test(foldText(text)) || text.split('. ').some(mayCallOff);
+/**
+ * As `mayCallOff`, for a mail's opening. That may name the terms under which a booking was
+ * cancelled, or only ask for one.
+ */
+export const opensInDoubt = (text) =>
+  CANCELLED_OR_ASKED.test(foldText(text)) || text.split('. ').some(mayCallOff);
 
 export function isCancelledStatus(text) {
   if (!saysCancelled(text)) return false;

@@ -24,8 +24,8 @@ const CONVERSATION = phrasePattern(SMALL_TALK);
 export const FAILED_FORMULA = '#N/A';
 
 /**
- * Puts a cell on one line, without invisible marks, full-width digits or the quotes that keep a
- * number as text.
+ * Puts a cell on one line, without invisible marks, full-width digits, a whole number's '.0' or the
+ * quotes that keep a number as text.
  */
 export function tidyCell(cell) {
   return cell
@@ -35,6 +35,7 @@ export function tidyCell(cell) {
     .replace(/[．-：]/g, (wide) => wide.normalize('NFKC'))
     .trim()
     .replace(/^#(?:N\/?[ADV]|[\p{Lu}¡¿/0]+[!?])$/u, FAILED_FORMULA)
+    .replace(/^(\d+)\.0$/, '$1')
     .replace(/^="(.*)"$/, '$1')
     .replace(/^'(?=[+=\d]|$)/, '');
 }
@@ -95,6 +96,7 @@ const GARBLINGS = [
   /\uFFFD|\p{L}\?\p{L}/u, // Mu?oz
   /\p{L}(?![ªº´·’”»–—])[¡-¿ˆ˜\u2013-\u2122]/u, // J†RGEN, JosÃ©
   /\p{L}[’”–—]\p{Ll}(?<!’s)/u, // Mu–oz, D’az
+  /[^\P{Ll}aeiousxz]’(?: |$)|œ(?![iu])/u, // Mart’, Raœl
   /\p{Ll}[À-ÖØ-ÞŒŠŽŸ]|\p{L}[À-ÖØ-ÞŒŠŽŸ]\p{L}*\p{Ll}/u, // BegoÒa, MŸller
   /(?:^| )[ß-ÿƒ]\p{Ll}{2}.*\p{Lu}|\p{Lu}.* [ß-ÿƒ]\p{Ll}{2}/u, // çngel Ruiz
 ];

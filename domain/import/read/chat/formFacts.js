@@ -2,9 +2,9 @@ import { MOST_LIST_COLUMNS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted } from '@kerbtime/domain/shared';
 import {
   isCancelledStatus,
-  mayAnnounceCancelling,
   mayCallOff,
   mentionsCancelled,
+  opensInDoubt,
   saysCancelled,
 } from '../cells/status.js';
 import { isBlank, looksLikePickup } from '../cells/text.js';
@@ -43,7 +43,7 @@ function announcedStatuses(items, nameIndex) {
     const isOpening = isProse && index < nameIndex;
     // Below the details, 'Write to us for cancelling' is advice.
     const isAdvice = text.split(' ').length > MOST_WORDS_IN_STATUS && !mentionsCancelled(text);
-    const isMention = isOpening ? mayAnnounceCancelling(text) : mayCallOff(text) && !isAdvice;
+    const isMention = isOpening ? opensInDoubt(text) : mayCallOff(text) && !isAdvice;
     if (!isMention) return [];
     const cancels = isOpening ? saysCancelled(text) : isProse && isCancelledStatus(text);
     return { text, word: cancels && text.match(/\p{L}+/gu).find(saysCancelled) };

@@ -1,8 +1,9 @@
 import { NAME_FIELDS } from '@kerbtime/domain/import/merge';
-import { partition } from 'es-toolkit';
+import { partition, pick, takeWhile } from 'es-toolkit';
 import { mayCallOff } from '../cells/status.js';
 import { looksLikePlace } from '../cells/text.js';
 import { isKnownLabel, readLabel } from '../columns/labels.js';
+import { isLoneGuest } from '../lineKinds.js';
 import { readForm } from './formFacts.js';
 import { labelledItems } from './labelledLines.js';
 
@@ -47,7 +48,7 @@ function blocksOf(items) {
     }
     addTo(blocks.at(-1), item);
   });
-  return blocks;
+  return blocks.map(withSignatureAsProse);
 }
 
 /** Whether a block says again what the form has said, and so begins another booking. */
@@ -64,6 +65,19 @@ function beginsAnother(form, block) {
     shared('fields').length > 1 ||
     (shared('labels').length > 0 && shared('fields').length > 0)
   );
+}
+
+/** Under a bare name, with nothing of a booking, a phone and an e-mail address are the sender's. */
+function withSignatureAsProse(block) {
+  const { items, fields } = block;
+  const prose = takeWhile(items, ({ label }) => !label);
+  const isSigned = prose.some(({ message }) => isLoneGuest(message));
+  if (!isSigned || [...fields].some((field) => field !== 'phone')) return block;
+  const isContact = ({ label = '' }) => ['phone', 'email'].includes(readLabel(label)?.fields[0]);
+  const unlabelled = newBlock();
+  for (const item of items)
+    addTo(unlabelled, isContact(item) ? pick(item, ['message', 'lines']) : item);
+  return unlabelled;
 }
 
 /** Joins blocks into one group of items for each booking. Prose goes with the labels after it. */

@@ -1,4 +1,6 @@
-import { dotted } from '@kerbtime/domain/shared';
+import { dotted, groupedBy } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
+import { readStatus, readYesOrNo } from '../cells/status.js';
 import { ask } from '../questions.js';
 import {
   differ,
@@ -121,17 +123,34 @@ function maySortRows(column) {
   const filled = column.cells.filter(Boolean);
   const holdsWords = shareOf(filled, (cell) => /\p{L}{3}|^\D+$/u.test(cell)) >= 0.5;
   if (column.label !== '') return holdsWords || (filled.length > 0 && !isMostlyFilled(column));
-  const kinds = variety(column);
-  return holdsWords && isMostlyFilled(column) && kinds > 1 && kinds < column.values.length;
+  const kinds = uniq(column.cells).length;
+  return holdsWords && kinds > 1 && kinds < column.cells.length;
 }
 
-/** In another language, a column that is left over may say who rides, or on which tour. */
-function settleLeftOver(field, { columns, mapping, answerFor }) {
-  if (!isForeign(columns) || columns.some((column) => column.field === field)) return;
+/** Statuses show by a known one among them, or by a usual value that has exceptions. */
+function looksLikeStatuses({ isUnknown, cells, values }) {
+  const kinds = [...groupedBy(cells, (cell) => cell).values()];
+  const isUsual = (same) => same.length >= Math.max(2, cells.length / 2);
+  const hasExceptions = kinds.length > 1 && kinds.some(isUsual);
+  const hasStatus = values.some((value) => readStatus(value) && !readYesOrNo(value));
+  return isUnknown && (hasExceptions || hasStatus);
+}
+
+/**
+ * A column that is left over may say who rides, or on which tour. Beside labels that are understood,
+ * it takes values that look like statuses to ask.
+ */
+function settleLeftOver(field, { columns, mapping, questionFor, answerFor }) {
+  if (columns.some((column) => column.field === field)) return;
   const candidates = columns
     .filter(({ index, label }) => mapping[index] === null && !isPlainLabel(label))
     .filter((column) => maySortRows(column) && (field === 'status' || variety(column) > 1));
-  const answer = candidates.length > 0 && answerFor(field, candidates, ['none']);
+  if (candidates.length === 0) return;
+  const matters =
+    isForeign(columns) ||
+    questionFor(field, candidates, ['none']).answer ||
+    (field === 'status' && !mapping.includes(field) && candidates.some(looksLikeStatuses));
+  const answer = matters && answerFor(field, candidates, ['none']);
   if (answer && answer !== 'none') mapping[answer] = field;
 }
 
@@ -140,17 +159,24 @@ export function settleRivals(columns, proposed, answers) {
   const mapping = [...proposed];
   const questions = [];
 
-  function answerFor(field, candidates, otherOptions) {
+  function questionFor(field, candidates, otherOptions) {
     const options = [...candidates.map(({ index }) => String(index)), ...otherOptions];
     // Columns without labels are known by their values, so that answer holds for this list alone.
     const layout = columns.map(({ label, values }) => label || values[0]);
     const about = [field, ...options, ...layout].join();
-    const shown = candidates.map(({ label, values }) => dotted(label, values[0]));
-    questions.push(ask({ kind: 'column', field, about, options, shown }, answers));
+    const samplesOf = (values) => uniq(values).slice(0, field === 'status' ? 2 : 1);
+    const shown = candidates.map(({ label, values }) =>
+      dotted(label, samplesOf(values).join(', ')),
+    );
+    return ask({ kind: 'column', field, about, options, shown }, answers);
+  }
+
+  function answerFor(field, candidates, otherOptions) {
+    questions.push(questionFor(field, candidates, otherOptions));
     return questions.at(-1).answer;
   }
 
-  const table = { columns, mapping, answerFor };
+  const table = { columns, mapping, questionFor, answerFor };
   settleField('date', table);
   settleTimes(table);
   for (const field of ['name', 'partySize', 'phone', 'pickupTime']) settleField(field, table);

@@ -1,20 +1,22 @@
 import { foldText } from '@kerbtime/domain/shared';
+import { isDateWord } from '../cells/dates.js';
 import { mayCallOff } from '../cells/status.js';
-import { endsLikeSentence, looksLikePlace } from '../cells/text.js';
+import { looksLikePlace } from '../cells/text.js';
 import { namesIn } from '../lineKinds.js';
 import { ask } from '../questions.js';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
 
-/** The words that can tell a guest, unlike 'the' or 'list'. */
+/** The words that can tell a guest, unlike 'the', 'list' or 'May'. */
 const nameWordsIn = (text) =>
-  (foldText(text).match(/\p{L}{3,}/gu) ?? []).filter((word) => !HEADER_CONCEPTS.has(word));
+  (foldText(text).match(/\p{L}{3,}/gu) ?? []).filter(
+    (word) => !HEADER_CONCEPTS.has(word) && !isDateWord(word),
+  );
 
-/** The words by which a line may name guests who do not ride. In a chat, any sentence may. */
+/** The words by which a line may name guests who do not ride. In a chat, any remark may. */
 function wordsAboutGuests({ looseText: text = '', kind, hasForms }) {
   if (mayCallOff(text)) return nameWordsIn(text);
-  const isSentence =
-    kind === 'chat' && !hasForms && endsLikeSentence(text) && !looksLikePlace(text);
-  return isSentence ? (text.match(/\p{Lu}\p{L}+/gu) ?? []).flatMap(nameWordsIn) : [];
+  const isRemark = kind === 'chat' && !hasForms && !text.endsWith(':') && !looksLikePlace(text);
+  return isRemark ? (text.match(/\p{Lu}\p{L}+/gu) ?? []).flatMap(nameWordsIn) : [];
 }
 
 /**

@@ -28,6 +28,7 @@ export const HEADER_RULES = [
   { concepts: ['agency', 'reference'], fields: ['reference'], rank: 4 },
   { concepts: ['agency', 'number'], fields: [null] },
   { concepts: ['agency'], fields: ['agency'] },
+  { concepts: ['channel', 'number'], fields: [null] },
   { concepts: ['channel'], fields: ['agency'], rank: 3 },
 
   { concepts: ['luggage'], fields: ['luggage'] },

@@ -26,14 +26,19 @@ export const CANCELLED_STATUSES = [
   annullament[oi] rimborsat[ao] rifiutat[ao] cancelamentos? rejeitad[ao]`),
 ];
 
+/** Words for what has only been asked for. */
+export const REQUEST_WORDS =
+  wordList(`request requested pending \\w*anfrage angefragt demande demandee solicitud solicitad[ao]
+  pendiente richiesta pendente`);
+
 const REFUND = '(?:refund|erstatt|rembours|reembols|rimbors)';
 
 /** Words that put a cancellation in doubt. 'Not cancelled' does, and 'not refunded' does not. */
 export const CANCELLATION_DOUBTS = [
   `(?:not|non|nicht|no|nao|pas)(?! ${REFUND})`,
+  ...REQUEST_WORDS,
   ...wordList(`partial partially partly teilweise partiellement parcial parcialmente parzialmente
-  request requested pending anfrage angefragt demande demandee solicitud solicitad[ao] pendiente
-  richiesta pedido pendente rejected declined abgelehnt refusee rechazad[ao] rifiutat[ao] rejeitad[ao]`),
+  pedido rejected declined abgelehnt refusee rechazad[ao] rifiutat[ao] rejeitad[ao]`),
 ];
 
 /** Words by which a text tells the terms of cancelling. */
