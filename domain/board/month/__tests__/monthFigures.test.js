@@ -81,6 +81,11 @@ describe('drivers', () => {
     ]);
   });
 
+  test('work no minute twice if they start a leg before they finish the last', () => {
+    const next = aDrivenLeg({ id: 'next', startedAt: at('08:30'), finishedAt: at('09:30') });
+    expect(rowsOf('drivers', aDrivenLeg(), next)).toMatchObject([{ legs: 2, minutes: 90 }]);
+  });
+
   test('share a leg that was handed over, without the time in which nobody had it', () => {
     const leg = aDrivenLeg({ pastCrews: relievedAt('08:20'), takenOverAt: at('08:30') });
     expect(rowsOf('drivers', leg)).toMatchObject([
