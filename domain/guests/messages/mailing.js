@@ -34,7 +34,7 @@ const standingAttempt = ({ attempt, toldAt }) => (attempt?.at >= toldAt ? attemp
 /** Whether the last message went to an address that has since been corrected. */
 export function wasMailedElsewhere(recipient, { mailedTo }) {
   const wasMailed = recipient.rides.some(({ told }) => told?.channel === 'email');
-  return wasMailed && recipient.email !== null && mailedTo !== addressKeyOf(recipient);
+  return wasMailed && Boolean(recipient.email && mailedTo) && mailedTo !== addressKeyOf(recipient);
 }
 
 /** Whether an e-mail that said something else may have reached the recipient last. */

@@ -2,7 +2,7 @@ import { rideKey } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayPlus, fingerprint } from '@kerbtime/domain/shared';
 import { partition, uniq } from 'es-toolkit';
-import { phoneKeyOf, saidOf } from './rides.js';
+import { saidOf } from './rides.js';
 
 // A recipient's record is `{ rides, attempt, mailedTo }`. Each of its rides is `{ id, runId, told }`.
 // `attempt` is its latest e-mail (see mailing.js), and `mailedTo` the `addressKey` of the latest that
@@ -63,15 +63,20 @@ export function toldRecordsOf({ date, plans, messages }) {
 
 export const recordFor = (records, key) => records.get(key) ?? NO_RECORD;
 
+/** Stands for the number that a message goes to. A guest's ride that holds another one gets none. */
+function phoneKeyOf({ kind, phone }, { guest }, channel) {
+  const isTexted = phone && ['whatsApp', 'sms'].includes(channel);
+  return isTexted && (kind !== 'guest' || guest.phone === phone) ? fingerprint(phone) : null;
+}
+
 /** The mark of the recipient's present message. It comes after their last, whatever the clock says. */
 export function markOf(recipient, channel, now) {
   const { key, date, toldAt } = recipient;
   const at = Math.max(now, toldAt + 1);
-  const phoneKey = phoneKeyOf(recipient, channel);
   const rides = recipient.rides.map((ride) => ({
     id: ride.id,
     runId: ride.run.id,
-    told: { ...saidOf(ride), channel, phoneKey, at },
+    told: { ...saidOf(ride), channel, phoneKey: phoneKeyOf(recipient, ride, channel), at },
   }));
   return { key, date, at, isUndo: false, rides };
 }

@@ -80,10 +80,6 @@ export function toldStateOf({ stop, detailKey, off, told }) {
   return told.isOff || hasNewDetails || toldIsOutdated(stop, { told }) ? 'changed' : 'told';
 }
 
-/** Stands for the number that a message by this `channel` goes to, if it goes to one. */
-export const phoneKeyOf = ({ phone }, channel) =>
-  phone && ['whatsApp', 'sms'].includes(channel) ? fingerprint(phone) : null;
-
 /** Whether the message that left this `told` went to a number that has since been corrected. */
 export const wasTextedElsewhere = ({ phone }, told) =>
   Boolean(phone && told.phoneKey) && told.phoneKey !== fingerprint(phone);

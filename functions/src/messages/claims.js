@@ -25,9 +25,10 @@ async function withinAllowance({ transaction, now }, company, recipients) {
   return allowed;
 }
 
-/** A guest's e-mail speaks of later days too, so each of those days has it on record. */
-function writeAttempt(save, { kind, key, date, rides }, fields) {
-  const dates = kind === 'guest' ? uniq(rides.map(({ run }) => run.date)) : [date];
+/** A guest's e-mail speaks of later days too. Each on which they have this address records it. */
+function writeAttempt(save, { kind, key, date, email, rides }, fields) {
+  const atAddress = kind === 'guest' ? rides.filter(({ guest }) => guest.email === email) : [];
+  const dates = uniq([date, ...atAddress.map(({ run }) => run.date)]);
   dates.forEach((day) => writeMessage(save, { key, date: day }, fields));
 }
 

@@ -273,3 +273,14 @@ test('a booking of two days with a ride home gets one e-mail', async () => {
   await send({ date });
   expect(mailsTo(LUC).map(({ text }) => text.match(/When:/g).length)).toEqual([3]);
 });
+
+test('an address that was corrected on the first ride is not written to for a later one', async () => {
+  const { company, plan, send, mailsTo } = await aDay();
+  const home = await savePlan(company, returnFor(plan, { meetingTime: '01:00' }));
+  const changes = { email: 'anna.weber@example.com' };
+  await replan(company, plan, [{ type: 'updateGuest', guestId: firstGuest(plan).id, changes }]);
+
+  await send();
+  await send({ date: home.date });
+  expect(mailsTo(ANNA)).toEqual([]);
+});

@@ -1,12 +1,12 @@
 import { mapGuests } from '@kerbtime/domain/route';
 import { describe, expect, test } from 'vitest';
 import { edited, timed } from '../../../plan/__tests__/samples.js';
-import { aSavedReturn } from '../../../plan/rides/__tests__/samples.js';
+import { aSavedReturn, rideNamed } from '../../../plan/rides/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
 import { unsavedMarks } from '../keptMarks.js';
 import { markOf, runIdsToTell } from '../records.js';
 import { toldCounts } from '../rides.js';
-import { aDay, afterTelling, mailTo, NOW, recipientNamed } from './samples.js';
+import { aDay, afterTelling, booking, mailTo, NOW, recipientNamed } from './samples.js';
 
 const withPlan = (day, plan) => ({ ...day, plans: [...day.plans, plan] });
 
@@ -100,6 +100,14 @@ describe('a booking with a ride on a later day', () => {
 
   test('is told for that day by the first message', () => {
     expect(recipientNamed('Guest A', nextDay(afterTelling(day))).state).toBe('told');
+  });
+
+  test('is told for that day even if only the first ride has the right number', () => {
+    const plans = ['+447700900010', '+447700900001'].map((phone, index) => {
+      const plan = day.plans[index];
+      return edited(plan, booking(rideNamed(plan, 'Guest A').guest.id, { phone }));
+    });
+    expect(recipientNamed('Guest A', nextDay(afterTelling({ ...day, plans }))).state).toBe('told');
   });
 
   test('has no mark left to save on that day', () => {
