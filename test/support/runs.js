@@ -61,8 +61,8 @@ export const firstGuest = (plan) => plan.stops[0].guests[0];
 /** Makes the marks of an SMS to each guest, with what they have in `plan`. */
 export function marksForGuests(plan) {
   return guestRidesOf(plan).map((ride) => {
-    const recipient = { key: guestKeyOf(ride.guest), date: plan.date, toldAt: 0, rides: [ride] };
-    return markOf(recipient, 'sms', Date.now());
+    const guest = { kind: 'guest', key: guestKeyOf(ride.guest), phone: ride.guest.phone };
+    return markOf({ ...guest, date: plan.date, toldAt: 0, rides: [ride] }, 'sms', Date.now());
   });
 }
 
