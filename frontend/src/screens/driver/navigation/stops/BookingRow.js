@@ -59,7 +59,7 @@ export default function BookingRow({ stop, guest, detail }) {
       {t('common.people', { count: guest.partySize })}
     </KerbText>
   );
-  const notes = (
+  const lines = (
     <>
       {detail && (
         <KerbText kind="detail" tone="quiet">
@@ -72,8 +72,15 @@ export default function BookingRow({ stop, guest, detail }) {
           {guest.note}
         </KerbText>
       )}
-      {isArriving && <NameSignButton name={guest.name} />}
     </>
+  );
+  const notes = isArriving ? (
+    <HStack>
+      <VStack grow>{lines}</VStack>
+      <NameSignButton name={guest.name} />
+    </HStack>
+  ) : (
+    lines
   );
 
   if (leg.state !== 'in_progress' || guest.cancelled) {
