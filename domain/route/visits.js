@@ -82,7 +82,8 @@ export function visitsAlong(run, stops) {
 
 /**
  * A leg's visits in the plan's order, with the guests who are `boarding` and `alighting` at each.
- * A stop where every booking is cancelled is not visited.
+ * A stop where every booking is cancelled is no visit, and a hotel with only no-shows to set down
+ * `isSkipped`.
  */
 export function visitsOf(leg) {
   const stops = stopsToServe(leg);
@@ -95,7 +96,8 @@ export function visitsOf(leg) {
     const isServed = visit.isForBoarding
       ? !boarding.some(isWaiting)
       : Boolean(visit.stop) && alighting.every((guest) => guest.droppedAt);
-    return { ...visit, boarding, alighting, isServed };
+    const isSkipped = isServed && !visit.isForBoarding && alighting.length === 0;
+    return { ...visit, boarding, alighting, isServed, isSkipped };
   });
 }
 

@@ -1,5 +1,5 @@
 import { silentMinutes } from '@kerbtime/domain/board';
-import { isVisited, roadStatusOf, stopsToServe } from '@kerbtime/domain/route';
+import { isVisited, roadStatusOf, visitsOf } from '@kerbtime/domain/route';
 import { dotted, MINUTE_MS } from '@kerbtime/domain/shared';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -42,7 +42,7 @@ function LiveLegCard({ leg, brief, onOpen }) {
   const driverName = useDriver(leg.driverId)?.name ?? t('board.noDriver');
   const standing = useLegStanding(leg);
   const status = roadStatusOf(standing);
-  const stops = stopsToServe(leg);
+  const stops = visitsOf(leg).flatMap(({ stop, isSkipped }) => (stop && !isSkipped ? stop : []));
   const reached = stops.filter(isVisited).length;
 
   return (

@@ -1,4 +1,4 @@
-import { headCounts, toDropAt } from '@kerbtime/domain/route';
+import { bookedAt, headCounts, toDropAt } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { HStack, KerbText } from '../../../../components/ui';
 import { TIGHT_TEXT } from '../../../../theme/theme';
@@ -37,11 +37,11 @@ function DropOffStepButton({ visit }) {
 
 const BUTTON_BY_STATE = { in_progress: DropOffStepButton, done: DirectionsButton };
 
-/** A hotel where guests get off, all at one tap. */
+/** A hotel where guests get off, all at one tap. A no-show keeps their row, so that none moves. */
 export default function DropOffSection({ visit, isCurrent }) {
   const { t } = useTranslation();
   const { leg } = useTimeline();
-  const { isServed, alighting } = visit;
+  const isDone = visit.isServed && !visit.isSkipped;
   const VisitButton = BUTTON_BY_STATE[leg.state];
   const { waiting, pickedUp } = headCounts([visit.stop]);
   const count = waiting + pickedUp;
@@ -49,16 +49,18 @@ export default function DropOffSection({ visit, isCurrent }) {
 
   return (
     <>
-      <VisitHeading visit={visit} isDone={isServed} isCurrent={isCurrent} detail={detail}>
+      <VisitHeading visit={visit} isDone={isDone} isCurrent={isCurrent} detail={detail}>
         {VisitButton && <VisitButton visit={visit} />}
       </VisitHeading>
-      {alighting.map((guest) => (
+      {bookedAt(visit.stop).map((guest) => (
         <HStack key={guest.id} align="flex-start">
           <KerbText kind="strong" grow {...TIGHT_TEXT}>
             {guest.name}
           </KerbText>
           <KerbText tone="quiet" {...TIGHT_TEXT}>
-            {t('common.people', { count: guest.boarded ?? guest.partySize })}
+            {guest.status === 'no_show'
+              ? t('common.status.no_show')
+              : t('common.people', { count: guest.boarded ?? guest.partySize })}
           </KerbText>
         </HStack>
       ))}

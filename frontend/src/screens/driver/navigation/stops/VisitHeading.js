@@ -10,9 +10,10 @@ import { useTimeline } from './TimelineContext';
 
 const DISC_SIZE = 24;
 
-/** A stop's disc shows its number until it is done. */
+/** A stop's disc shows its number until it is done or skipped. */
 function iconOf(visit, isDone) {
   if (!visit.stop) return 'flag';
+  if (visit.isSkipped) return 'remove';
   return isDone ? 'checkmark' : null;
 }
 
