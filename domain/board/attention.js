@@ -1,6 +1,7 @@
 import { toldCounts } from '@kerbtime/domain/guests';
 import { isOpenLeg } from '@kerbtime/domain/route';
 import { groupedBy, HOUR_MS, indexById } from '@kerbtime/domain/shared';
+import { uniqBy } from 'es-toolkit';
 import { clashEntries, dayOffEntries, notStayingEntries } from './crewEntries.js';
 import { isUnseenCancellation, legWarnings, nextDueAt } from './legWarnings.js';
 
@@ -14,6 +15,7 @@ const ACTIONS = {
   not_started: ['call_driver', 'message_driver'],
   handover: ['call_driver', 'message_driver'],
   overfull: ['change_vehicle'],
+  return_first: ['replan'],
   clash: null,
   endangered: null,
   day_off: null,
@@ -79,6 +81,17 @@ function untoldEntries(legs, now) {
   }));
 }
 
+/** One entry for each return that was left where it was when its pickup was put off beyond it. */
+function returnFirstEntries(legs) {
+  const meetingAtOf = new Map(legs.map((leg) => [leg.runId, leg.meetingAt]));
+  const tooSoon = legs.filter((leg) => leg.meetingAt <= meetingAtOf.get(leg.returnOf));
+  return uniqBy(tooSoon, (leg) => leg.runId).map((leg) => ({
+    id: `return_first/${leg.runId}`,
+    kind: 'return_first',
+    ...aboutLeg(leg),
+  }));
+}
+
 /** A deleted driver's alert is answered once each leg they left has a driver or has ended. */
 function isAnswered({ kind, legIds }, legs) {
   if (kind !== 'driver_deleted' || legIds.length === 0) return false;
@@ -109,6 +122,7 @@ export function attentionList({ legs: allLegs, positions, drivers, vehicles = []
     ...clashEntries({ legs: allLegs, positions, now }),
     ...dayOffEntries({ legs, members: [...vehicles, ...drivers], now }),
     ...notStayingEntries({ legs: allLegs, now }),
+    ...returnFirstEntries(legs),
     ...untoldEntries(allLegs, now),
     ...alertEntries(alerts, legs),
   ];

@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
+import { aDropoff, aGuest, aLeg, aStop, at } from '../../route/__tests__/samples.js';
 import { attentionList } from '../attention.js';
 import { aMovingLeg, aPosition } from './samples.js';
 
@@ -219,4 +219,14 @@ describe('order', () => {
     const legs = [evening, withGuest({ status: 'no_show' })];
     expect(kindsOf({ legs })).toEqual(['no_show', 'no_driver']);
   });
+});
+
+test.each([
+  ['16:00', []],
+  ['19:00', ['return_first']],
+])('a 17:00 return whose pickup meets at %s has the entries %j', (time, kinds) => {
+  const pickup = aLeg({ meetingAt: at(time), stops: [aStop({ pickupTime: at(time) })] });
+  const back = aDropoff({ id: 'back', runId: 'home', returnOf: pickup.runId });
+  const drivers = [{ id: 'driver', active: true, appVersion: '2.0.0' }];
+  expect(kindsOf({ legs: [pickup, back], drivers })).toEqual(kinds);
 });

@@ -19,6 +19,7 @@ const KIND_LOOKS = {
   not_started: { tone: 'bad', icon: 'alarm' },
   handover: { tone: 'warn', icon: 'swap-horizontal' },
   overfull: { tone: 'bad', icon: 'people' },
+  return_first: { tone: 'bad', icon: 'swap-vertical' },
   clash: { tone: 'bad', icon: 'git-compare' },
   endangered: { tone: 'bad', icon: 'timer' },
   day_off: { tone: 'bad', icon: 'calendar-clear' },
