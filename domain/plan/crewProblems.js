@@ -14,9 +14,9 @@ function seatProblem({ plan, leg, vehicle, saved }) {
   return finding('plans.tooFewSeats', { needed, seats: vehicle.seats });
 }
 
-/** Nobody can be added to a dropoff that has left its meeting point. */
+/** Nobody can be added to a dropoff that has left with its guests. */
 function boardingProblem({ plan, leg, saved }) {
-  if (!savedLeg(saved, leg)?.hasLeftMeeting) return null;
+  if (!savedLeg(saved, leg)?.isPastMeeting) return null;
   const [before, after] = [saved, plan].map((each) => stopsOfLeg(each, leg.id).flatMap(waitingAt));
   const added = after.find(({ id }) => !findById(before, id));
   return added ? finding('plans.legHasLeft', { name: added.name }) : null;

@@ -73,7 +73,7 @@ export const newLeg = ({ id, vehicleId = null, driverId = null }) => ({
   driverId,
   expected: null,
   cancelled: false,
-  hasLeftMeeting: false,
+  isPastMeeting: false,
   chosenStopId: null,
   state: null,
 });

@@ -1,6 +1,6 @@
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
 import { crewAt } from './crews.js';
-import { guestsAt, isOnBoard, waitingAt } from './guests.js';
+import { guestsAt, headCounts, isOnBoard, waitingAt } from './guests.js';
 import { haltsAt } from './halts.js';
 import { isVisited } from './progress.js';
 import { boardingStop, boardsAtStops, MEETING_ID } from './visits.js';
@@ -38,10 +38,16 @@ export function hasLeftMeeting(leg, position) {
 
   const droveOff = Boolean(halt?.droveOff);
   if (!guestsAt(leg.stops).some(isOnBoard)) {
-    return droveOff && halt.lastSeenAt >= leg.meetingAt - LEAVES_WITHIN_MS;
+    const countsFrom = Math.max(leg.meetingAt - LEAVES_WITHIN_MS, leg.sentForAt ?? 0);
+    return droveOff && halt.lastSeenAt >= countsFrom;
   }
   return droveOff || (Boolean(position) && metresBetween(position, leg.meeting) > WELL_AWAY_M);
 }
+
+/** Whether a dropoff has left with its guests. One that drove off empty can be sent back. */
+export const isPastMeeting = (leg, position) =>
+  hasLeftMeeting(leg, position) &&
+  (headCounts(leg.stops).pickedUp > 0 || leg.stops.some(isVisited));
 
 /** The guests who were still unmarked when a dropoff left its meeting point. */
 export const leftUnmarked = (leg, position) =>

@@ -1,6 +1,6 @@
 import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
 import { partition } from 'es-toolkit';
-import { hasLeftMeeting } from './boarding.js';
+import { hasLeftMeeting, isPastMeeting } from './boarding.js';
 import { straightLineSeconds } from './etas.js';
 import { hasGuestsToServe } from './guests.js';
 import { isStandingAt } from './halts.js';
@@ -84,7 +84,7 @@ function departureOnRoute(facts, reached) {
     takesOverAt: takesOver ? arrivals[0] : null,
     lastDueAt: Math.max(0, ...unfinished.map((visit) => visit.dueAt)),
     movesOnAt: now,
-    isPastMeeting: hasLeftMeeting(leg, facts.position),
+    isPastMeeting: isPastMeeting(leg, facts.position),
   };
 }
 

@@ -1,12 +1,26 @@
 import { isSamePoint, keepsOrder } from '@kerbtime/domain/shared';
-import { uniq } from 'es-toolkit';
+import { isSubset, uniq } from 'es-toolkit';
 import { hasLeftMeeting } from './boarding.js';
 import { pastCrewsAfter } from './crews.js';
-import { guestIndex, hasGuestsToServe, noShowFrom, toldTimeOf, waitingAt } from './guests.js';
-import { haltsOf, openHaltOf, withHaltsEnded } from './halts.js';
+import {
+  bookedAt,
+  guestIndex,
+  hasGuestsToServe,
+  noShowFrom,
+  toldTimeOf,
+  waitingAt,
+} from './guests.js';
+import { haltsOf, openHaltOf, withHalts, withHaltsEnded } from './halts.js';
 import { isOpenLeg, UNSTARTED } from './progress.js';
 import { LONGEST_APPROACH_MS } from './timing.js';
-import { boardingStop, nextVisitOf, visitsAlong } from './visits.js';
+import {
+  boardingStop,
+  lastMarkAt,
+  MEETING_ID,
+  nextVisitOf,
+  startsAtMeeting,
+  visitsAlong,
+} from './visits.js';
 
 // What a leg remembers when dispatch changes it. A phone without signal sends its taps later, and
 // they are judged by what held when they were made.
@@ -28,7 +42,9 @@ export function pastTimesAfter(before, after, now) {
     return [{ guestId: guest.id, stopId: stop.id, ...times, from, until: now }];
   }
   const added = before.stops.flatMap((stop) =>
-    waitingAt(stop).flatMap((guest) => pastTimeOf(boardingStop(before, stop), guest)),
+    bookedAt(stop)
+      .filter(({ status }) => status !== 'picked_up')
+      .flatMap((guest) => pastTimeOf(boardingStop(before, stop), guest)),
   );
   return [...(before.pastTimes ?? []), ...added].slice(-MOST_PAST_TIMES);
 }
@@ -39,6 +55,13 @@ export function pastTimeAt({ leg, stop, guest }, instant) {
     guestId === guest.id && stopId === boardingStop(leg, stop).id;
   const held = ({ from, until }) => from <= instant && instant <= until;
   return leg.pastTimes?.filter(isTheirs).find(held) ?? null;
+}
+
+/** A guest's `boardingStop`, with the time that held when they were marked if it was put off since. */
+export function boardingStopFor(pickup) {
+  const stop = boardingStop(pickup.leg, pickup.stop);
+  const { pickupTime } = pastTimeAt(pickup, pickup.guest.statusAt) ?? stop;
+  return { ...stop, pickupTime };
 }
 
 /** `pastDriverIds` is how a driver's deletion finds the legs that name them. */
@@ -72,9 +95,24 @@ function isPutOff(before, after, now) {
   return is.isForBoarding && is.dueAt > Math.max(now, was.dueAt) + LONGEST_APPROACH_MS;
 }
 
+const waitingIds = (leg) => leg.stops.flatMap(waitingAt).map(({ id }) => id);
+
+/** Whether a re-plan sends a dropoff's vehicle for guests whom it cannot have left behind yet. */
+const sendsForGuests = (before, after) =>
+  startsAtMeeting(after) &&
+  (after.vehicleId !== before.vehicleId || !isSubset(waitingIds(before), waitingIds(after)));
+
+/** To have been at the old meeting point is no arrival at the new. A halt with marks stays on record. */
+function withoutOldMeeting(before, after) {
+  const hasMoved = isOpenLeg(after) && !isSamePoint(before.meeting, after.meeting);
+  if (!hasMoved || lastMarkAt(after, MEETING_ID)) return after;
+  const atStops = haltsOf(after).filter(({ visitId }) => visitId !== MEETING_ID);
+  return withHalts(after, atStops);
+}
+
 /** A stored leg with the `changes` of a re-plan, and all that follows from them on the road. */
 export function replannedLeg(before, changes, now) {
-  const after = { ...before, ...changes };
+  const after = withoutOldMeeting(before, { ...before, ...changes });
   const hasNewDriver = after.driverId !== before.driverId;
   const hasNewCrew = hasNewDriver || after.vehicleId !== before.vehicleId;
   const leg = {
@@ -82,6 +120,7 @@ export function replannedLeg(before, changes, now) {
     pastTimes: pastTimesAfter(before, after, now),
     ...(hasNewCrew && crewHistory(before, now)),
     ...(hasNewDriver && { awaitsDriver: true }),
+    ...(sendsForGuests(before, after) && { sentForAt: now }),
     ...(overrulesChoice(before, after) && { chosenStopId: null }),
   };
   if (isPutOff(before, after, now)) {

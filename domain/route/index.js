@@ -1,4 +1,4 @@
-export { haltFor, hasLeftMeeting, leftUnmarked, plateFor } from './boarding.js';
+export { haltFor, hasLeftMeeting, isPastMeeting, leftUnmarked, plateFor } from './boarding.js';
 export { awaitsTakeOver, crewAt, crewsOf } from './crews.js';
 export { departureOf, isUnfinished, placesAhead } from './departure.js';
 export { isCoach, needsNewerApp, withTraffic } from './driving.js';
@@ -51,6 +51,7 @@ export {
   withHaltsEnded,
 } from './halts.js';
 export {
+  boardingStopFor,
   overrulesChoice,
   pastTimeAt,
   pastTimesAfter,
@@ -85,7 +86,7 @@ export {
   UNSTARTED,
 } from './progress.js';
 export { hasLapsed, isLongOver, isStartOverdue, plannedSpan, startDueAt } from './schedule.js';
-export { legStanding, ROAD_STATUSES, roadStatusOf } from './standing.js';
+export { legStanding, reachedAt, ROAD_STATUSES, roadStatusOf } from './standing.js';
 export {
   countFromMeeting,
   followVehicle,

@@ -1,7 +1,7 @@
 import { metresBetween, MINUTE_MS } from '@kerbtime/domain/shared';
 import { mapValues } from 'es-toolkit';
 import { awaitsNewDriver } from './crews.js';
-import { arrivalTimes, legEtas, spareEta } from './etas.js';
+import { arrivalTimes, legEtas, spareEta, visitsToDriveTo } from './etas.js';
 import { openHaltOf } from './halts.js';
 import { isSeriouslyLate, minutesAfter, nearestMinute, punctualityOf } from './lateness.js';
 import { isStale } from './position.js';
@@ -115,6 +115,12 @@ export function legStanding(facts) {
     etaSource: forecast.source,
     ...latenessOf(visits, etas, now),
   };
+}
+
+/** When the vehicle reached a visit. It is null while it has to drive there, even for a second time. */
+export function reachedAt(leg, { id, arrivedAt }) {
+  if (!arrivedAt || !isOpenLeg(leg) || lastArrivalAt(leg)) return arrivedAt;
+  return visitsToDriveTo(leg).some((visit) => visit.id === id) ? null : arrivedAt;
 }
 
 /** The statuses of a vehicle that is being driven to its next visit. */

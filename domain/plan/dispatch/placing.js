@@ -24,7 +24,7 @@ export function legsWithRoomFor(plan, guest, vehicles) {
     const others = guestsAt(stopsOfLeg(plan, id)).filter((other) => other.id !== guest.id);
     return sumBy(others, seatsOf) + guest.partySize <= fleet.get(vehicleId)?.seats;
   }
-  return openLegsOf(plan).filter((leg) => !leg.hasLeftMeeting && hasSeats(leg));
+  return openLegsOf(plan).filter((leg) => !leg.isPastMeeting && hasSeats(leg));
 }
 
 /**

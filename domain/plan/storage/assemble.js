@@ -1,4 +1,4 @@
-import { directionOf, guestIndex, hasLeftMeeting, stopsAsLeft } from '@kerbtime/domain/route';
+import { directionOf, guestIndex, isPastMeeting, stopsAsLeft } from '@kerbtime/domain/route';
 import { findById, groupedBy, indexById, pickFields } from '@kerbtime/domain/shared';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { inputsOfRoutes } from '../routes.js';
@@ -32,7 +32,7 @@ function assembleStops({ run, stops, guests, legs }) {
 const assembleLeg = (leg) => ({
   ...pickFields(leg, ['id', 'state', ...CREW_FIELDS, 'expected', 'chosenStopId']),
   cancelled: leg.state === 'cancelled',
-  hasLeftMeeting: hasLeftMeeting(leg),
+  isPastMeeting: isPastMeeting(leg),
 });
 
 /** The meeting point in a run's document. */

@@ -1,11 +1,15 @@
 import {
+  departureOf,
   findGuest,
   headCounts,
   isVisited,
   legStanding,
   leftUnmarked,
   MEETING_ID,
+  nextVisitOf,
+  reachedAt,
   visitsLeft,
+  visitsOf,
 } from '@kerbtime/domain/route';
 import { describe, expect, test } from 'vitest';
 import { aDropoff, aLeg, at } from '../../../route/__tests__/samples.js';
@@ -23,6 +27,7 @@ import {
   dropOffAt,
   leaveMeetingAt,
   NEW_DRIVER,
+  NEW_VAN,
   tapAt,
 } from './samples.js';
 
@@ -52,6 +57,15 @@ describe('at the meeting point', () => {
   test('the hotel of a no-show is not driven to', () => {
     const leg = after(ANNA_BOARDED, tapAt('17:01', 'no_show', { guestId: 'ben' }));
     expect(idsOf(visitsLeft(leg))).toEqual(['isard']);
+    expect(idsOf(visitsOf(leg).filter((visit) => visit.isSkipped))).toEqual(['babot']);
+  });
+
+  test.each([
+    ['17:30', at('16:50')],
+    ['20:00', null],
+  ])('a vehicle whose leaving time is put off to %s has arrived at %s', (time, arrival) => {
+    const leg = after(AT_MEETING, changedAt('16:55', { meetingAt: at(time) }));
+    expect(reachedAt(leg, nextVisitOf(leg))).toBe(arrival);
   });
 
   test('the arrival cannot be undone once someone has boarded', () => {
@@ -87,6 +101,29 @@ describe('someone is left unmarked', () => {
 
   test('not by a change of driver while guests board', () => {
     expect(leftUnmarked(after(ANNA_BOARDED, changedAt('16:58', NEW_DRIVER)))).toEqual([]);
+  });
+});
+
+describe('a vehicle that drove off empty', () => {
+  const DROVE_OFF = after(AT_MEETING, leaveMeetingAt('17:02'));
+
+  test('is timed by way of the meeting point again', () => {
+    expect(departureOf({ leg: DROVE_OFF, now: at('17:05') }).isPastMeeting).toBe(false);
+  });
+
+  test('has not left the no-shows whom it is sent back for', () => {
+    const noShows = ['anna', 'ben'].map((guestId) => tapAt('17:03', 'no_show', { guestId }));
+    const found = changedAt('17:10', { stops: DROVE_OFF.stops });
+    expect(leftUnmarked(after(DROVE_OFF, ...noShows, found))).toEqual([]);
+  });
+
+  test('passes no alarm on to its spare', () => {
+    expect(leftUnmarked(after(DROVE_OFF, changedAt('17:10', NEW_VAN)))).toEqual([]);
+  });
+
+  test('keeps its alarm through any other re-plan', () => {
+    const reordered = changedAt('17:10', { stops: [...DROVE_OFF.stops].reverse() });
+    expect(leftUnmarked(after(DROVE_OFF, reordered))).toHaveLength(2);
   });
 });
 

@@ -1,8 +1,15 @@
-import { hasVehicleStanding, isVisited, legStanding, nextVisitOf } from '@kerbtime/domain/route';
+import {
+  hasVehicleStanding,
+  isVisited,
+  lastArrivalAt,
+  legStanding,
+  MEETING_ID,
+  nextVisitOf,
+} from '@kerbtime/domain/route';
 import { range } from 'es-toolkit';
 import { describe, expect, test } from 'vitest';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
-import { after, changedAt, NEW_DRIVER, NEW_VAN, putOffAt, tapAt } from './samples.js';
+import { after, ANNA_BOARDED, changedAt, NEW_DRIVER, NEW_VAN, putOffAt, tapAt } from './samples.js';
 
 const stopOf = (id) => aStop({ id, guests: [aGuest({ id: `guest-${id}` })] });
 const LEG = aLeg({ state: 'in_progress', stops: [aStop(), stopOf('b'), stopOf('c')] });
@@ -71,6 +78,20 @@ test.each([
 ])('once %s, the stop says whether the vehicle stands there', (_, steps, isStanding) => {
   const [stop] = after(LEG, arrives('08:40'), ...steps).stops;
   expect(hasVehicleStanding(stop)).toBe(isStanding);
+});
+
+describe('a move of the meeting point', () => {
+  const meeting = { name: 'Bus station', lat: 42.505, lng: 1.52 };
+
+  test('gives a vehicle that had arrived somewhere to go again', () => {
+    const steps = [tapAt('08:42', 'pick_up'), arrives('08:57', { stopId: MEETING_ID })];
+    const leg = after(aLeg({ state: 'in_progress' }), ...steps, changedAt('08:58', { meeting }));
+    expect(lastArrivalAt(leg)).toBeNull();
+  });
+
+  test('keeps the halt at which someone boarded', () => {
+    expect(after(ANNA_BOARDED, changedAt('16:58', { meeting })).halts).toHaveLength(1);
+  });
 });
 
 describe('"Drive here next"', () => {

@@ -52,8 +52,8 @@ test('the hotel of a no-show is timed again for a late booking there', () => {
 test.each([
   ['is boarding', false, []],
   ['has left', true, ['plans.legHasLeft']],
-])('a late booking on a vehicle that %s', (_, hasLeftMeeting, reasons) => {
-  const saved = withLeg(boarding, 'north', { hasLeftMeeting });
+])('a late booking on a vehicle that %s', (_, isPastMeeting, reasons) => {
+  const saved = withLeg(boarding, 'north', { isPastMeeting });
   const plan = timed(edited(saved, { type: 'addStop', stop: hotel('x', { legId: 'north' }) }));
   expect(reasonsOf(planProblems(plan, { ...FLEET, saved }))).toEqual(reasons);
 });

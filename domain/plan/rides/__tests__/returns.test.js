@@ -86,7 +86,7 @@ describe('a guest who moves to another return', () => {
 describe('a return whose van has left, while its car still boards,', () => {
   const early = aSavedReturn({ brings: ({ id }) => id !== 'guest-b' });
   const [van, car] = early.legs;
-  const leaving = withLeg(early, van.id, { hasLeftMeeting: true });
+  const leaving = withLeg(early, van.id, { isPastMeeting: true });
   const ride = rideNamed(aSavedReturn({ id: 'late' }), 'Guest B');
 
   test('seats one more guest in the car', () => {

@@ -1,4 +1,4 @@
-import { visitsOf } from '@kerbtime/domain/route';
+import { reachedAt, visitsOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import useFormat from '../../hooks/useFormat';
 
@@ -7,8 +7,10 @@ export default function useArrivalText(leg, { etas, etaSource } = {}) {
   const { t } = useTranslation();
   const format = useFormat();
 
-  return function arrivalText({ id, arrivedAt }) {
-    // A vehicle that is coming back to a stop has an ETA for it again.
+  return function arrivalText(visit) {
+    const { id } = visit;
+    const arrivedAt = reachedAt(leg, visit);
+    // A spare has an ETA for the visit where the vehicle that it replaces stands.
     if (arrivedAt && !etas?.[id]) {
       return t('board.arrived', { time: format.runTime(arrivedAt, leg) });
     }
