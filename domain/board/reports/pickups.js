@@ -1,5 +1,5 @@
 import {
-  boardingStop,
+  boardingStopFor,
   directionOf,
   haltFor,
   plateFor,
@@ -44,7 +44,7 @@ const CELLS = {
   date: ({ leg }) => leg.date,
   run: ({ leg }) => textCell(runTitleOfLeg(leg)),
   vehicle: (pickup) => textCell(plateFor(pickup)),
-  pickup: ({ leg, stop }) => clockCell(boardingStop(leg, stop).pickupTime, leg),
+  pickup: (pickup) => clockCell(boardingStopFor(pickup).pickupTime, pickup.leg),
   hotel: ({ stop }) => textCell(stop.hotelName),
   guest: ({ guest }) => textCell(guest.name),
   phone: ({ guest }) => textCell(guest.phone),

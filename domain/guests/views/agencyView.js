@@ -1,7 +1,9 @@
-import { boardingStop, boardsAtStops, destinationOf } from '@kerbtime/domain/route';
+import { boardsAtStops } from '@kerbtime/domain/route';
 import { dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
+import { maxBy } from 'es-toolkit';
 import {
   mayFollowVehicle,
+  shownBoardingStop,
   shownCompany,
   shownEta,
   shownPosition,
@@ -25,16 +27,18 @@ const shownGuest = (pickup) => ({
   stage: pickup.stage,
 });
 
-/** Where and when the guests board whom a dropoff brings to this stop, or null. */
-const shownOrigin = ({ run, stop }) =>
-  destinationOf(run, stop) && shownStop(boardingStop(run, stop));
+/** The stop of some pickups, and on a dropoff where they ride `from`. */
+function shownPlaces(atStop) {
+  const [{ run, stop }] = atStop;
+  const boarding = maxBy(atStop.map(shownBoardingStop), ({ pickupTime }) => pickupTime);
+  return boardsAtStops(run) ? { ...boarding, from: null } : { ...shownStop(stop), from: boarding };
+}
 
 function stopsOf(pickups) {
   const byStop = groupedBy(pickups, ({ stop }) => stop.id);
   const stops = [...byStop].map(([id, atStop]) => ({
     id,
-    ...shownStop(atStop[0].stop),
-    from: shownOrigin(atStop[0]),
+    ...shownPlaces(atStop),
     zone: shownZone(atStop[0].run),
     vehicleId: atStop.find(hasVehicle)?.leg.id ?? null,
     guests: atStop.map(shownGuest).sort((a, b) => a.name.localeCompare(b.name)),

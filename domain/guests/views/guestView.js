@@ -1,16 +1,11 @@
 import { hasLinkExpired, rideKey } from '@kerbtime/domain/plan';
-import {
-  boardingStop,
-  destinationOf,
-  lastGiven,
-  timeAndPlaceOf,
-  toldIsOutdated,
-} from '@kerbtime/domain/route';
+import { destinationOf, lastGiven, timeAndPlaceOf, toldIsOutdated } from '@kerbtime/domain/route';
 import { fingerprint, firstSupported, GUEST_LANGUAGES, pickFields } from '@kerbtime/domain/shared';
 import { sortBy } from 'es-toolkit';
 import { messagesToOffice } from '../messages/message.js';
 import {
   isRideOpen,
+  shownBoardingStop,
   shownCompany,
   shownEta,
   shownPosition,
@@ -23,7 +18,7 @@ const shownRide = ({ guest, stop, run, leg, stage }) => ({
   rideId: fingerprint(rideKey(leg?.runId ?? run.id, guest.id)),
   stage,
   zone: shownZone(run),
-  stop: shownStop(boardingStop(run, stop)),
+  stop: shownBoardingStop({ guest, stop, run }),
   // A hotel's note says where to wait, which is nothing to someone who is set down there.
   destination: destinationOf(run, { ...shownStop(stop), note: '' }),
   plate: leg && stage !== 'cancelled' ? leg.vehicle.plate : null,

@@ -1,5 +1,6 @@
 import {
   boardingStop,
+  boardingStopFor,
   boardsAtStops,
   destinationOf,
   hasLapsed,
@@ -73,6 +74,9 @@ export const shownStop = (stop) => ({
   ...pickFields(stop, ['hotelName', 'address', 'lat', 'lng', 'note', 'pickupTime']),
   ...(stop.notComputed && { notComputed: true }),
 });
+
+export const shownBoardingStop = ({ guest, stop, run }) =>
+  shownStop(boardingStopFor({ guest, stop, leg: run }));
 
 export const shownZone = (run) => pickFields(run, ['timezone', 'utcOffsetMin']);
 

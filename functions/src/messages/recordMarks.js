@@ -40,7 +40,7 @@ function writeLeg(save, leg, marked) {
   const changed = difference(guestsAt(stops), guestsAt(leg.stops));
   if (changed.length === 0) return;
 
-  const pastTimes = pastTimesAfter(leg, { stops }, save.now);
+  const pastTimes = pastTimesAfter(leg, { ...leg, stops }, save.now);
   save.transaction.update(legRef(leg.id), { stops, pastTimes, revision: leg.revision + 1 });
   const before = indexById(guestsAt(leg.stops));
   const typeOf = ({ id, told }) => (told?.at > (before.get(id).told?.at ?? 0) ? 'told' : 'untold');

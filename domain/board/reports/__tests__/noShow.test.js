@@ -3,6 +3,7 @@ import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
 import {
   after,
+  AT_MEETING,
   changedAt,
   NEW_VAN,
   putOffAt,
@@ -56,6 +57,12 @@ test('the van that waited is named, whichever has the leg now', () => {
 
 test('the planned time is the one that held when the mark was made', () => {
   expect(summaryAfter(putOffAt('08:50', '08:57'), MARK_AT_KERB).plannedTime).toBe(at('08:42'));
+});
+
+test('a dropoff’s planned time stays when its leaving time is put off after the mark', () => {
+  const missed = after(AT_MEETING, tapAt('17:02', 'no_show', { guestId: 'ben' }));
+  const leg = after(missed, changedAt('17:10', { meetingAt: at('17:30') }));
+  expect(noShowSummary({ leg, ...findGuest(leg.stops, 'ben') }).plannedTime).toBe(at('17:00'));
 });
 
 test('no time is given as told if the last message called the ride off', () => {

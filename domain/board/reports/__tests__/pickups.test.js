@@ -8,6 +8,7 @@ import {
   changedAt,
   dropOffAt,
   NEW_VAN,
+  putOffAt,
   tapAt,
 } from '../../../driving/taps/__tests__/samples.js';
 import { aGuest, aLeg, aStop, at } from '../../../route/__tests__/samples.js';
@@ -61,6 +62,12 @@ describe('the CSV', () => {
     );
     const [row] = recordsIn(csvOf(after(missed, later)));
     expect(row).toMatchObject({ vehicle: 'K 4821', arrived: '08:40', marked: '08:45' });
+  });
+
+  test('gives a no-show the time that they missed, though it was put off since', () => {
+    const steps = [putOffAt('08:50', '08:57'), tapAt('08:45', 'no_show')];
+    const [row] = recordsIn(csvOf(after(aLeg({ state: 'in_progress' }), ...steps)));
+    expect(row).toMatchObject({ pickup: '08:42', marked: '08:45' });
   });
 
   test('gives a dropoff’s times at the meeting point, and when the guest got off', () => {

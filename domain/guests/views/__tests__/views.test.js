@@ -1,6 +1,7 @@
-import { newHalt } from '@kerbtime/domain/route';
+import { findGuest, newHalt } from '@kerbtime/domain/route';
 import { FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { describe, expect, test } from 'vitest';
+import { after, putOffAt, tapAt } from '../../../driving/taps/__tests__/samples.js';
 import { aLeg, aStop, at } from '../../../route/__tests__/samples.js';
 import { viewForAgency } from '../agencyView.js';
 import { viewForGuest } from '../guestView.js';
@@ -215,4 +216,15 @@ describe("an agency's view", () => {
     const view = viewOf({}, { stop: { id: 'early', pickupTime: at('08:10') } });
     expect(view.stops.map((stop) => stop.id)).toEqual(['early', 'stop']);
   });
+});
+
+test('guest and agency read the time that was missed, though it was put off since', () => {
+  const steps = [putOffAt('08:50', '08:57'), tapAt('08:45', 'no_show')];
+  const leg = after(aPickup().leg, ...steps);
+  const pickups = [{ ...findGuest(leg.stops, 'guest'), leg, run: leg }];
+  const facts = { pickups, company, agency: { id: 'sol' }, now: at('08:51') };
+  expect([viewForGuest(facts).stop, ...viewForAgency(facts).stops]).toMatchObject([
+    { pickupTime: at('08:42') },
+    { pickupTime: at('08:42') },
+  ]);
 });

@@ -1,5 +1,5 @@
 import { agenciesOnRecord } from '@kerbtime/domain/company';
-import { boardingStop, markedIfKept } from '@kerbtime/domain/route';
+import { boardingStopFor, markedIfKept, toldTimeOf } from '@kerbtime/domain/route';
 import { useTranslation } from 'react-i18next';
 import { VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
@@ -12,12 +12,13 @@ export default function GuestFacts({ leg, stop, guest }) {
   const format = useFormat();
   const agencies = agenciesOnRecord(useCompany());
   const timeOf = (place) => markedIfKept(place, format.runTime(place.pickupTime, leg));
-  const boarding = boardingStop(leg, stop);
+  const boarding = boardingStopFor({ leg, stop, guest });
+  const toldTime = toldTimeOf(guest);
   const facts = {
     hotel: stop.hotelName,
     pickup: timeOf(boarding),
-    ...(boarding !== stop && { meeting: boarding.hotelName, dropoff: timeOf(stop) }),
-    told: guest.told && format.runTime(guest.told.pickupTime, leg),
+    ...(boarding.id !== stop.id && { meeting: boarding.hotelName, dropoff: timeOf(stop) }),
+    told: toldTime && format.runTime(toldTime, leg),
     phone: guest.phone,
     agency: agencies.find(({ id }) => id === guest.agencyId)?.name,
     reference: guest.reference,
