@@ -89,6 +89,15 @@ export function createDraft({ services, companyId, runId, kept }) {
     forgetIfUnused();
   }
 
+  const reload = async () => rebase(await services.runs.load(runId));
+
+  /** Has edits that no screen shows follow their run, which is now stored at this `version`. */
+  async function catchUp(version) {
+    const { saved, steps } = view.get();
+    // If this fails, opening or saving the run brings it up to date.
+    if (steps.length > 0 && (saved?.version ?? 0) < version) await reload().catch(noop);
+  }
+
   function startWatching() {
     stopWatching = services.runs.watchPlan(companyId, runId, {
       next(saved) {
@@ -183,7 +192,8 @@ export function createDraft({ services, companyId, runId, kept }) {
     keepTheirs: (conflicts) => show(keepingTheirs(view.get(), conflicts)),
     computeAll: timeRequests.computeAll,
     computeWhatChanged: timeRequests.computeWhatChanged,
-    reload: async () => rebase(await services.runs.load(runId)),
+    reload,
+    catchUp,
     rebase,
     save,
     discard,

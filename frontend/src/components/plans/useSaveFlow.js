@@ -1,6 +1,6 @@
-import { compareWithSaved, reviewPlan } from '@kerbtime/domain/plan';
+import { compareWithSaved, reviewPlan, saveRequest } from '@kerbtime/domain/plan';
 import { isEqual } from 'es-toolkit';
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState, useSyncExternalStore } from 'react';
 import { useCompany } from '../../context/CompanyContext';
 import { refuseIfAny } from '../../drafts/refuseIfAny';
 import useAction from '../../hooks/useAction';
@@ -36,6 +36,16 @@ const gistOf = ({ plan, problems, warnings }) => ({
   findings: [...problems, ...warnings],
 });
 
+/** Calls `onLanded` with the saved plan once that holds the save with this id, if one is given. */
+function useLanding(draft, saveId, onLanded) {
+  const { saved } = useSyncExternalStore(draft.subscribe, draft.get);
+  const hasLanded = saved?.saveIds.includes(saveId);
+  const land = useEffectEvent(() => onLanded(saved));
+  useEffect(() => {
+    if (hasLanded) land();
+  }, [hasLanded]);
+}
+
 /**
  * Saves a draft in three steps: it computes the times, reviews the plan, and saves exactly what was
  * reviewed. A `review` that needs the dispatcher's attention waits for `confirm`, in a
@@ -50,8 +60,12 @@ export default function useSaveFlow(
   const [review, setReview] = useState(null);
   // Every press goes through this one action, so none starts while another is under way.
   const { run, busy, error } = useAction((work) => work(), { onFailed });
+  // A save can arrive and its reply be lost.
+  const [sentId, setSentId] = useState(null);
+  useLanding(draft, error && sentId, (saved) => run(() => finish(saved)));
 
   function finish(saved) {
+    setSentId(null);
     setReview(null);
     onSaved?.(saved);
   }
@@ -85,6 +99,7 @@ export default function useSaveFlow(
 
   /** A plan that the server refuses as out of date is brought up to date, and reviewed again. */
   async function saveReviewed(reviewed) {
+    setSentId(saveRequest(reviewed).saveId);
     try {
       finish(await draft.save(reviewed));
     } catch (failure) {

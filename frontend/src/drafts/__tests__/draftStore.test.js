@@ -128,6 +128,28 @@ describe('a run that is preloaded', () => {
   });
 });
 
+describe('a listed draft that catches up with its run', () => {
+  const saved = blankPlan({ id: 'run', date: RUN_DAY, version: 1, state: 'planned' });
+
+  async function listedAfter(changes) {
+    const runs = { load: async () => ({ ...saved, ...changes, version: 2 }) };
+    const draftStore = await aPhone().open({ services: { newId: () => 'mine', runs } });
+    const draft = draftStore.draftOf('run');
+    draft.editFrom(saved, [{ type: 'setDetails', details: { name: 'Ski day' } }]);
+    await draft.catchUp(2);
+    return draftStore.summaries.get();
+  }
+
+  test('shows what a colleague has saved', async () => {
+    const listed = await listedAfter({ saveIds: ['theirs'], meetingTime: '10:00' });
+    expect(listed).toMatchObject([{ name: 'Ski day', meetingTime: '10:00' }]);
+  });
+
+  test('is gone if its own save arrived without a reply', async () => {
+    expect(await listedAfter({ saveIds: ['mine'] })).toEqual([]);
+  });
+});
+
 describe('a draft for a former company', () => {
   test('is not listed', async () => {
     const { open, keepDraft } = aPhone();

@@ -16,11 +16,14 @@ import {
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useDraftStore } from '../../../context/DraftContext';
+import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
 import useAction from '../../../hooks/useAction';
+import useCaughtUpDrafts from '../../../hooks/useCaughtUpDrafts';
 import useDraft from '../../../hooks/useDraft';
 import useDrafts from '../../../hooks/useDrafts';
 import useFormat from '../../../hooks/useFormat';
+import useLive from '../../../hooks/useLive';
 import DayRunCard from './DayRunCard';
 import DriverHours from './DriverHours';
 import DriverQuestions from './DriverQuestions';
@@ -61,7 +64,7 @@ function DayDraftsPage({ date, drafts, ...frame }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const toast = useToast();
-  const { vehicles, drivers } = useCompany();
+  const { company, vehicles, drivers } = useCompany();
   const { draftOf } = useDraftStore();
   const { saveDrafts } = useDrafts();
   const [failed, setFailed] = useState([]);
@@ -86,6 +89,8 @@ function DayDraftsPage({ date, drafts, ...frame }) {
       toast(t('day.failed', { count: outcome.failed.length }));
     }
   });
+  const stored = useLive(useServices().runs.watchDay, company.id, date).data;
+  useCaughtUpDrafts(dispatchAll.busy ? null : stored);
 
   const isDone = drafts.length === 0 && !dispatchAll.busy;
   const footer = (

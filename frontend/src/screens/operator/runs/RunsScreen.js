@@ -16,6 +16,7 @@ import {
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useServices } from '../../../context/ServicesContext';
+import useCaughtUpDrafts from '../../../hooks/useCaughtUpDrafts';
 import useDrafts from '../../../hooks/useDrafts';
 import useLive from '../../../hooks/useLive';
 import useLegsAround from '../board/useLegsAround';
@@ -30,8 +31,9 @@ const VIEWS = ['byRun', 'byVehicle'];
 /** A draft that is not among the day's runs. It may be of a saved run, whose state it then follows. */
 function DraftRow({ run, showDay }) {
   const { runs } = useServices();
-  const saved = useLive(runs.watchRun, useCompany().company.id, run.id).data?.[0];
-  return <RunRow run={{ ...run, state: saved?.state ?? run.state }} showDay={showDay} />;
+  const stored = useLive(runs.watchRun, useCompany().company.id, run.id).data;
+  useCaughtUpDrafts(stored);
+  return <RunRow run={{ ...run, state: stored?.[0]?.state ?? run.state }} showDay={showDay} />;
 }
 
 const byMeetingTime = (a, b) => (a.meetingTime ?? '').localeCompare(b.meetingTime ?? '');
@@ -47,6 +49,7 @@ export default function RunsScreen({ navigation, route }) {
   const date = route.params?.date ?? today;
   const showDay = (day) => navigation.setParams({ date: day });
   const live = useLive(runs.watchDay, company.id, date);
+  useCaughtUpDrafts(live.data);
   const legs = useLegsAround(date).data?.filter((leg) => leg.date === date) ?? [];
   const legsByRun = groupedBy(legs, (leg) => leg.runId);
 
