@@ -67,6 +67,14 @@ export function comesFrom(commit, others) {
   return others.some(({ plan }) => sourceIds.includes(plan.id));
 }
 
+/** Whether a change copies a booking that the `source` has yet to save, and so has no link for. */
+export function awaitsLinksOf(change, source) {
+  const originalIds = bookingsTakenOn(change)
+    .filter(({ copyOf }) => copyOf?.runId === source.plan.id)
+    .map(({ copyOf }) => copyOf.guestId);
+  return bookingsTakenOn(source).some(({ id }) => originalIds.includes(id));
+}
+
 function sourcesFirst(commits) {
   const waits = (commit) => comesFrom(commit, commits.filter((other) => other !== commit).flat());
   const [waiting, ready] = partition(commits, waits);

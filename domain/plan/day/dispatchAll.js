@@ -1,19 +1,32 @@
 import { guestsAt } from '@kerbtime/domain/route';
-import { sortBy } from 'es-toolkit';
-import { commitsOf } from './commits.js';
+import { partition, sortBy } from 'es-toolkit';
+import { awaitsLinksOf, commitsOf } from './commits.js';
 
 // A change here is one run's `{ saved, plan }`, as a draft has them.
 
+/** A run is saved with its returns, and with the runs that its bookings get their links from. */
+const bringsAlong = (change, other) =>
+  other.plan.returnOf === change.plan.id || awaitsLinksOf(change, other);
+
+/** The changes that are `taken`, with those of the other `commits` that they bring along. */
+function withCompanions(taken, commits) {
+  const isBrought = (other) => taken.some((change) => bringsAlong(change, other));
+  const [brought, left] = partition(commits, (commit) => commit.some(isBrought));
+  return brought.length === 0 ? taken : withCompanions([...taken, ...brought.flat()], left);
+}
+
 /**
  * Those of a phone's `changes` that Dispatch all saves for a day, earliest first. A run of another
- * day comes along if a booking moves between the two. A new run that has nobody yet is left alone.
+ * day comes too if it shares their commit or they bring it along. A new run that has nobody yet is
+ * left alone.
  */
 export function changesOfDay(changes, date) {
   const begun = changes.filter(({ saved, plan }) => saved || guestsAt(plan.stops).length > 0);
-  const commits = commitsOf(begun).filter((commit) =>
+  const [onDay, others] = partition(commitsOf(begun), (commit) =>
     commit.some(({ plan }) => plan.date === date),
   );
-  return sortBy(commits.flat(), [({ plan }) => plan.date, ({ plan }) => plan.meetingTime]);
+  const taken = withCompanions(onDay.flat(), others);
+  return sortBy(taken, [({ plan }) => plan.date, ({ plan }) => plan.meetingTime]);
 }
 
 /**

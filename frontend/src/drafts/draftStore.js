@@ -69,10 +69,17 @@ export async function openDraftStore({ services, store, companyId, today, onKeep
 
   const draftOf = (runId) => drafts.get(runId) ?? open(runId);
 
+  /** What each draft holds now. One that was kept without its plan is left out until that loads. */
+  const views = () =>
+    summaries
+      .get()
+      .map(({ id }) => draftOf(id).get())
+      .filter(({ plan }) => plan);
+
   /** See `saveDrafts`. */
   const saveAll = (runIds, company) =>
     saveDrafts(runIds.map(draftOf), { runs: services.runs, company });
 
   kept.forEach(({ summary, ...contents }) => open(summary.id, contents));
-  return { summaries, isIncomplete, draftOf, start, saveAll };
+  return { summaries, isIncomplete, draftOf, views, start, saveAll };
 }

@@ -1,9 +1,10 @@
 import { describe, expect, test } from 'vitest';
 import { aDispatchedPlan, aDraft, edited, FLEET, hotel } from '../../__tests__/samples.js';
+import { aReturn } from '../../rides/__tests__/samples.js';
 import { changesOfDay, vehiclesToStaff } from '../dispatchAll.js';
 
 const DATE = aDraft().date;
-const idsOf = (changes) => changesOfDay(changes, DATE).map(({ plan }) => plan.id);
+const idsOf = (changes, date = DATE) => changesOfDay(changes, date).map(({ plan }) => plan.id);
 const nextDay = (stops) => ({ plan: { ...aDraft(stops), id: 'later', date: '2027-01-09' } });
 
 describe('Dispatch all', () => {
@@ -15,6 +16,29 @@ describe('Dispatch all', () => {
     const saved = aDispatchedPlan();
     const plan = edited(saved, { type: 'removeGuest', guestId: 'guest-a' });
     expect(idsOf([nextDay([hotel('a')]), { saved, plan }])).toEqual(['run', 'later']);
+  });
+
+  test('takes along a return that leaves after midnight', () => {
+    const back = aReturn(aDraft(), { meetingTime: '00:30' });
+    expect(idsOf([{ plan: back }, { plan: aDraft() }])).toEqual(['run', 'back']);
+  });
+
+  describe('with a booking for two days', () => {
+    const copy = { id: 'copy', name: 'Guest A', copyOf: { runId: 'run', guestId: 'guest-a' } };
+    const second = nextDay([hotel('a', { guests: [copy] })]);
+
+    test('leaves the second day to be planned', () => {
+      expect(idsOf([second, { plan: aDraft() }])).toEqual(['run']);
+    });
+
+    test('saves the first day with the second, so that they share a link', () => {
+      expect(idsOf([second, { plan: aDraft() }], second.plan.date)).toEqual(['run', 'later']);
+    });
+
+    test('leaves a first day that has the link already', () => {
+      const first = { saved: aDispatchedPlan(), plan: aDispatchedPlan() };
+      expect(idsOf([second, first], second.plan.date)).toEqual(['later']);
+    });
   });
 
   test('leaves a new run that has nobody yet', () => {

@@ -1,6 +1,5 @@
 import { changesOfDay, driverlessLegs, isSplit, reviewPlan } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
-import { partition } from 'es-toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import FindingList from '../../../components/plans/FindingList';
@@ -149,12 +148,11 @@ export default function DispatchDayScreen({ route }) {
   const { t } = useTranslation();
   const format = useFormat();
   const { today } = useCompany();
-  const { draftOf } = useDraftStore();
-  const viewOf = ({ id }) => draftOf(id).get();
-  const [loaded, unloaded] = partition(useDrafts().drafts, (summary) => viewOf(summary).plan);
+  const { draftOf, views } = useDraftStore();
+  const { drafts } = useDrafts();
   const frame = { title: t('day.dispatch'), subtitle: format.dayFrom(today, date) };
 
-  const awaited = unloaded.find((summary) => summary.date === date);
+  const awaited = drafts.find((summary) => summary.date === date && !draftOf(summary.id).get().plan);
   if (awaited) return <LoadingPage key={awaited.id} {...frame} runId={awaited.id} />;
-  return <DayDraftsPage {...frame} date={date} drafts={changesOfDay(loaded.map(viewOf), date)} />;
+  return <DayDraftsPage {...frame} date={date} drafts={changesOfDay(views(), date)} />;
 }

@@ -6,17 +6,16 @@ import {
   openLegsOf,
   planProblems,
 } from '@kerbtime/domain/plan';
-import { dotted } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import DiscardDraftButton from '../../../components/plans/DiscardDraftButton';
 import SaveRunButton from '../../../components/plans/SaveRunButton';
+import useRunText from '../../../components/runs/useRunText';
 import LegHeading from '../../../components/stops/LegHeading';
 import StopOrderList from '../../../components/stops/StopOrderList';
 import useFreshTimes from '../../../components/stops/useFreshTimes';
 import { PageFrame } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useToast } from '../../../context/ToastContext';
-import useFormat from '../../../hooks/useFormat';
 import CrewCard from './CrewCard';
 import DispatchHeader from './DispatchHeader';
 
@@ -26,7 +25,7 @@ export default function DispatchScreen({ navigation, draft }) {
   const { t } = useTranslation();
   const { vehicles, drivers } = useCompany();
   const toast = useToast();
-  const format = useFormat();
+  const runText = useRunText();
   const timingError = useFreshTimes(draft);
   const problems = planProblems(plan, { vehicles, drivers, saved });
 
@@ -46,11 +45,7 @@ export default function DispatchScreen({ navigation, draft }) {
   return (
     <PageFrame
       title={t('dispatch.title')}
-      subtitle={dotted(
-        plan.date && format.day(plan.date),
-        plan.meetingTime && format.clock(plan.meetingTime),
-        plan.name || plan.meeting?.name,
-      )}
+      subtitle={runText(plan)}
       actions={<DiscardDraftButton draft={draft} />}
       footer={
         <SaveRunButton
