@@ -1,13 +1,18 @@
-import { groupedBy, MINUTE_MS } from '@kerbtime/domain/shared';
-import { sortBy } from 'es-toolkit';
+import { FULL_DAY_MS, groupedBy, MINUTE_MS } from '@kerbtime/domain/shared';
+import { inRange, sortBy } from 'es-toolkit';
 import { clashesIn } from './clashes.js';
 import { changeover } from './schedule.js';
 
-const dutiesOn = ({ duties }, date) => duties.filter(({ leg }) => leg.date === date);
+/** A return after midnight ends the working day of its pickup. */
+function workingDayOf(leg, duties) {
+  const pickup = duties.find((duty) => duty.leg.runId === leg.returnOf)?.leg;
+  const isSameDay = pickup && inRange(leg.meetingAt - pickup.meetingAt, FULL_DAY_MS);
+  return isSameDay ? pickup.date : leg.date;
+}
 
 /** Each driver's hours `from` their first leg `until` the end of their last, longest first. */
-export function driverHours(schedule, date) {
-  const driven = dutiesOn(schedule, date).filter(({ leg }) => leg.driverId);
+export function driverHours({ duties }, date) {
+  const driven = duties.filter(({ leg }) => leg.driverId && workingDayOf(leg, duties) === date);
   const hours = [...groupedBy(driven, ({ leg }) => leg.driverId)].map(([driverId, own]) => ({
     driverId,
     ...spanOfDuties(own),
@@ -43,10 +48,9 @@ export function vehicleDays(schedule, date) {
     ),
   });
 
-  return [...groupedBy(dutiesOn(schedule, date), ({ leg }) => leg.vehicleId)].map(
-    ([vehicleId, own]) => ({
-      vehicleId,
-      duties: own.map(described),
-    }),
-  );
+  const onDay = schedule.duties.filter(({ leg }) => leg.date === date);
+  return [...groupedBy(onDay, ({ leg }) => leg.vehicleId)].map(([vehicleId, own]) => ({
+    vehicleId,
+    duties: own.map(described),
+  }));
 }

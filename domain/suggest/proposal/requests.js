@@ -4,12 +4,13 @@ import {
   isEditablePlan,
   openLegsOf,
   placeOfStop,
+  returnDateOf,
   routesOf,
   stopsOfLeg,
 } from '@kerbtime/domain/plan';
 import { boardsAtStops, isVisited, lastGiven, seatsOf, waitingAt } from '@kerbtime/domain/route';
 import { finding, fingerprint, pickFields, pointOf } from '@kerbtime/domain/shared';
-import { sortBy } from 'es-toolkit';
+import { sortBy, union } from 'es-toolkit';
 
 /** Why no plan can be suggested for this run, or null. */
 export function suggestionObstacle(plan) {
@@ -72,13 +73,15 @@ export function suggestionRequest(plan, choices = {}) {
   };
 }
 
-/** Those of a day's `plans` that Plan the day takes, earliest first. */
+/** Those of the `plans` that Plan the day takes, earliest first, with any returns after midnight. */
 export function plansToPlan(plans, { date, company, now }) {
-  const isDue = (plan) => plan.date === date && awaitsDispatch(plan, company, now);
-  return sortBy(
-    plans.filter((plan) => isDue(plan) && !suggestionObstacle(plan)),
-    ['meetingTime'],
-  );
+  const due = plans.filter((plan) => awaitsDispatch(plan, company, now) && !suggestionObstacle(plan));
+  const onDay = due.filter((plan) => plan.date === date);
+  const followsPickup = (plan) =>
+    onDay.some(
+      (pickup) => pickup.id === plan.returnOf && plan.date === returnDateOf(pickup, plan.meetingTime),
+    );
+  return sortBy(union(onDay, due.filter(followsPickup)), ['date', 'meetingTime']);
 }
 
 /** What `planDay` takes, with the same `choices`. */

@@ -62,7 +62,7 @@ export const planDaySchema = z.object({
     .array(runToPlanSchema)
     .min(1)
     .refine((runs) => uniqBy(runs, (run) => run.runId).length === runs.length)
-    .refine((runs) => runs.every((run) => run.date === runs[0].date)),
+    .refine((runs) => runs.every((run) => run.returnOf || run.date === runs[0].date)),
   ...choiceFields,
 });
 

@@ -1,6 +1,7 @@
 import { nearestMinute } from '@kerbtime/domain/route';
+import { dayPlus, FULL_DAY_MS } from '@kerbtime/domain/shared';
 import { expect, test } from 'vitest';
-import { at } from '../../../route/__tests__/samples.js';
+import { aLeg, at } from '../../../route/__tests__/samples.js';
 import { scheduleOf } from '../schedule.js';
 import { driverHours, vehicleDays } from '../timeline.js';
 import { aDayTour, legFrom } from './samples.js';
@@ -13,6 +14,13 @@ test('a driver’s hours run from their first leg to the end of their last stay'
   expect(driverHours(schedule, date)).toEqual([
     { driverId: 'driver', from: at('06:00'), until: at('17:00') },
   ]);
+});
+
+test('a return after midnight counts towards the hours of its pickup’s day', () => {
+  const night = at('00:30') + FULL_DAY_MS;
+  const back = aLeg({ id: 'back', returnOf: 'spa', date: dayPlus(date, 1), meetingAt: night, stops: [] });
+  const schedule = scheduleOf([legFrom('spa', '20:00', '20:30'), back]);
+  expect(driverHours(schedule, date)).toMatchObject([{ from: at('20:00'), until: night }]);
 });
 
 test('an empty drive ends as the next leg begins', () => {

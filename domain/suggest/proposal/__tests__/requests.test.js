@@ -8,7 +8,9 @@ import {
   timed,
   told,
 } from '../../../plan/__tests__/samples.js';
-import { bestOrderRequest, suggestionObstacle, suggestionRequest } from '../requests.js';
+import { aReturn } from '../../../plan/rides/__tests__/samples.js';
+import { bestOrderRequest, dayRequest, plansToPlan, suggestionObstacle, suggestionRequest } from '../requests.js';
+import { planDaySchema } from '../schemas.js';
 
 const withoutGuestA = (plan) => edited(plan, { type: 'cancelGuest', guestId: 'guest-a' });
 
@@ -59,4 +61,16 @@ describe('the best order', () => {
   test('is not asked of a single stop', () => {
     expect(bestOrderRequest(aDispatchedPlan(), 'south')).toBeNull();
   });
+});
+
+test('Plan the day takes a return after midnight, and no other run of the next day', () => {
+  const pickup = aDraft();
+  const back = aReturn(pickup, { meetingTime: '00:30' });
+  const plans = plansToPlan([back, { ...pickup, id: 'next', date: back.date }, pickup], {
+    date: pickup.date,
+    company: { timezone: 'Europe/Andorra' },
+    now: 0,
+  });
+  const { runs } = planDaySchema.parse(dayRequest(plans));
+  expect(runs.map(({ runId }) => runId)).toEqual(['run', 'back']);
 });

@@ -1,4 +1,5 @@
 import { isSplit, reasonsOnDay } from '@kerbtime/domain/plan';
+import { dayPlus } from '@kerbtime/domain/shared';
 import { dayProposalOf, dayRequest, plansToPlan } from '@kerbtime/domain/suggest/proposal';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
@@ -77,7 +78,7 @@ export default function PlanDayScreen({ route }) {
   const { company, today, now: clock } = useCompany();
   const [now] = useState(clock);
   const [choices, choose] = useSuggestionChoices();
-  const held = useHeldPlans({ from: date, to: date });
+  const held = useHeldPlans({ from: date, to: dayPlus(date, 1) });
   const plans = useMemo(
     () => plansToPlan(held.data ?? [], { date, company, now }),
     [held.data, date, company, now],
