@@ -1,6 +1,12 @@
 export { driverlessLegs } from './crewProblems.js';
 export { changeoversIn, clashesIn, crewIdsOf, newClashes } from './day/clashes.js';
-export { awaitsLinksOf, bookingsTakenOn, comesFrom, commitsOf, tokensGivenUp } from './day/commits.js';
+export {
+  awaitsLinksOf,
+  bookingsTakenOn,
+  comesFrom,
+  commitsOf,
+  tokensGivenUp,
+} from './day/commits.js';
 export { changesOfDay, vehiclesToStaff } from './day/dispatchAll.js';
 export { awaitsDispatch, nextSteps } from './day/nextSteps.js';
 export { emptyDriveBetween, isCloseCall, scheduleOf, withPlannedLegs } from './day/schedule.js';

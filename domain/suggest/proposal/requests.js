@@ -75,11 +75,14 @@ export function suggestionRequest(plan, choices = {}) {
 
 /** Those of the `plans` that Plan the day takes, earliest first, with any returns after midnight. */
 export function plansToPlan(plans, { date, company, now }) {
-  const due = plans.filter((plan) => awaitsDispatch(plan, company, now) && !suggestionObstacle(plan));
+  const due = plans.filter(
+    (plan) => awaitsDispatch(plan, company, now) && !suggestionObstacle(plan),
+  );
   const onDay = due.filter((plan) => plan.date === date);
   const followsPickup = (plan) =>
     onDay.some(
-      (pickup) => pickup.id === plan.returnOf && plan.date === returnDateOf(pickup, plan.meetingTime),
+      (pickup) =>
+        pickup.id === plan.returnOf && plan.date === returnDateOf(pickup, plan.meetingTime),
     );
   return sortBy(union(onDay, due.filter(followsPickup)), ['date', 'meetingTime']);
 }

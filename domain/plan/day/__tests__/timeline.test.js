@@ -18,7 +18,13 @@ test('a driver’s hours run from their first leg to the end of their last stay'
 
 test('a return after midnight counts towards the hours of its pickup’s day', () => {
   const night = at('00:30') + FULL_DAY_MS;
-  const back = aLeg({ id: 'back', returnOf: 'spa', date: dayPlus(date, 1), meetingAt: night, stops: [] });
+  const back = aLeg({
+    id: 'back',
+    returnOf: 'spa',
+    date: dayPlus(date, 1),
+    meetingAt: night,
+    stops: [],
+  });
   const schedule = scheduleOf([legFrom('spa', '20:00', '20:30'), back]);
   expect(driverHours(schedule, date)).toMatchObject([{ from: at('20:00'), until: night }]);
 });

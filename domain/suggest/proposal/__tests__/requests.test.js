@@ -9,7 +9,13 @@ import {
   told,
 } from '../../../plan/__tests__/samples.js';
 import { aReturn } from '../../../plan/rides/__tests__/samples.js';
-import { bestOrderRequest, dayRequest, plansToPlan, suggestionObstacle, suggestionRequest } from '../requests.js';
+import {
+  bestOrderRequest,
+  dayRequest,
+  plansToPlan,
+  suggestionObstacle,
+  suggestionRequest,
+} from '../requests.js';
 import { planDaySchema } from '../schemas.js';
 
 const withoutGuestA = (plan) => edited(plan, { type: 'cancelGuest', guestId: 'guest-a' });

@@ -5,5 +5,9 @@ import useFormat from '../../hooks/useFormat';
 export default function useRunText() {
   const format = useFormat();
   return ({ date, meetingTime, name, meeting }) =>
-    dotted(date && format.day(date), meetingTime && format.clock(meetingTime), name || meeting?.name);
+    dotted(
+      date && format.day(date),
+      meetingTime && format.clock(meetingTime),
+      name || meeting?.name,
+    );
 }

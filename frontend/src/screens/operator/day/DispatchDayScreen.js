@@ -1,8 +1,8 @@
-import { changesOfDay, driverlessLegs, isSplit, reviewPlan } from '@kerbtime/domain/plan';
+import { changesOfDay, compareWithSaved, driverlessLegs, isSplit } from '@kerbtime/domain/plan';
 import { useNavigation } from '@react-navigation/native';
+import { partition } from 'es-toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import FindingList from '../../../components/plans/FindingList';
 import {
   BlankSlate,
   CardList,
@@ -23,40 +23,12 @@ import useDraft from '../../../hooks/useDraft';
 import useDrafts from '../../../hooks/useDrafts';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
-import DayRunCard from './DayRunCard';
+import ConflictsNotice from './ConflictsNotice';
+import DraftCard from './DraftCard';
 import DriverHours from './DriverHours';
 import DriverQuestions from './DriverQuestions';
-import RetoldNotice from './RetoldNotice';
 
-/** Saving computes outdated times, and a missing driver is asked for above the runs. */
-const UNLISTED_PROBLEMS = ['plans.timesOutdated', 'plans.driverRequired'];
-
-/** A draft, with what stands in its way and the `error` that its last save ended in. */
-function DraftCard({ draft: { plan, saved }, date, error }) {
-  const { t } = useTranslation();
-  const format = useFormat();
-  const navigation = useNavigation();
-  const { vehicles, drivers, now } = useCompany();
-  const review = reviewPlan(plan, { vehicles, drivers, saved, now: now() });
-  const problems = review.problems.filter(({ reason }) => !UNLISTED_PROBLEMS.includes(reason));
-  const obstacles = error ? [error, ...problems] : problems;
-
-  return (
-    <DayRunCard
-      plan={plan}
-      tone={obstacles.length > 0 ? 'bad' : undefined}
-      onPress={() => navigation.navigate('Planner', { runId: plan.id })}
-    >
-      {plan.date !== date && <NoticeBox text={t('day.otherDay', { day: format.day(plan.date) })} />}
-      {!isSplit(plan) && (
-        <NoticeBox tone="warn" text={t(plan.cancelled ? 'day.cancels' : 'day.savedOnly')} />
-      )}
-      <FindingList tone="bad" findings={obstacles} />
-      <FindingList tone="warn" findings={review.warnings} />
-      <RetoldNotice plan={plan} saved={saved} />
-    </DayRunCard>
-  );
-}
+const hasConflicts = (draft) => compareWithSaved(draft).conflicts.length > 0;
 
 /** Lists a day's `drafts` and saves them. One that fails stays here, with the reason. */
 function DayDraftsPage({ date, drafts, ...frame }) {
@@ -67,7 +39,8 @@ function DayDraftsPage({ date, drafts, ...frame }) {
   const { draftOf } = useDraftStore();
   const { saveDrafts } = useDrafts();
   const [failed, setFailed] = useState([]);
-  const plans = drafts.map(({ plan }) => plan);
+  const [conflicting, others] = partition(drafts, hasConflicts);
+  const plans = others.map(({ plan }) => plan);
   // A failure is shown until its draft has been edited.
   const errorOf = (draft) => failed.find(({ steps }) => steps === draft.steps)?.error;
   const failedCount = drafts.filter(errorOf).length;
@@ -77,7 +50,7 @@ function DayDraftsPage({ date, drafts, ...frame }) {
 
   const dispatchAll = useAction(async () => {
     setFailed([]);
-    const outcome = await saveDrafts(plans.map(({ id }) => id));
+    const outcome = await saveDrafts(drafts.map(({ plan }) => plan.id));
     setFailed(
       outcome.failed.map(({ plan, error }) => ({ steps: draftOf(plan.id).get().steps, error })),
     );
@@ -122,8 +95,22 @@ function DayDraftsPage({ date, drafts, ...frame }) {
       <CardList
         data={drafts}
         keyExtractor={({ plan }) => plan.id}
-        renderItem={({ item }) => <DraftCard draft={item} date={date} error={errorOf(item)} />}
-        ListHeaderComponent={<DriverQuestions plans={plans} />}
+        renderItem={({ item }) => (
+          <DraftCard
+            draft={item}
+            hasConflicts={conflicting.includes(item)}
+            date={date}
+            error={errorOf(item)}
+          />
+        )}
+        ListHeaderComponent={
+          <>
+            {conflicting.length > 0 && (
+              <ConflictsNotice drafts={conflicting} disabled={dispatchAll.busy} />
+            )}
+            <DriverQuestions plans={plans} />
+          </>
+        }
         ListEmptyComponent={
           <BlankSlate icon="checkmark" tone="good" title={t('day.nothingToDispatch')} />
         }
@@ -152,7 +139,9 @@ export default function DispatchDayScreen({ route }) {
   const { drafts } = useDrafts();
   const frame = { title: t('day.dispatch'), subtitle: format.dayFrom(today, date) };
 
-  const awaited = drafts.find((summary) => summary.date === date && !draftOf(summary.id).get().plan);
+  const awaited = drafts.find(
+    (summary) => summary.date === date && !draftOf(summary.id).get().plan,
+  );
   if (awaited) return <LoadingPage key={awaited.id} {...frame} runId={awaited.id} />;
   return <DayDraftsPage {...frame} date={date} drafts={changesOfDay(views(), date)} />;
 }
