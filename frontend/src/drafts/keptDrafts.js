@@ -15,7 +15,8 @@ const planName = (name, plan) => `${plan}/${name}`;
 /** Stores a draft, and those of its plans that are not stored from `before`. */
 export function writeDraft(store, name, draft, before) {
   const { summary, saved, base, steps } = draft;
-  const isDue = (plan) => saved && (before.steps.length === 0 || draft[plan] !== before[plan]);
+  const hadPlans = before.saved && before.steps.length > 0;
+  const isDue = (plan) => saved && (!hadPlans || draft[plan] !== before[plan]);
   return Promise.all([
     store.write(name, { summary, blank: saved ? null : base, steps }),
     ...PLANS.filter(isDue).map((plan) => store.write(planName(name, plan), draft[plan])),

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { blankPlan } from '@kerbtime/domain/plan';
+import { blankPlan, compareWithSaved } from '@kerbtime/domain/plan';
+import { edited, hotel } from '../../../../domain/plan/__tests__/samples';
 import { userStore } from '../../utils/userStore';
 import { openDraftStore } from '../draftStore';
 
@@ -90,6 +91,21 @@ describe('the draft of a saved run', () => {
 
     expect(items.size).toBe(0);
   });
+});
+
+test('a new run that a colleague saved first still asks about their bookings after a restart', async () => {
+  const { open } = aPhone();
+  const blank = blankPlan({ id: 'run', date: RUN_DAY });
+  const booking = (id) => ({
+    type: 'addStop',
+    stop: hotel('a', { id, guests: [{ id, name: 'Eva' }] }),
+  });
+  const draft = (await open()).draftOf('run');
+  draft.editFrom(blank, [booking('mine')]);
+  draft.rebase({ ...edited(blank, booking('theirs')), version: 1 });
+
+  const { conflicts } = compareWithSaved((await open()).draftOf('run').get());
+  expect(conflicts).toMatchObject([{ kind: 'guest', id: 'mine' }]);
 });
 
 describe('a run that is preloaded', () => {
