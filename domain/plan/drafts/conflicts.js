@@ -74,6 +74,13 @@ function partsOf(plan, edit) {
     const removal = ({ id, name }) => ({ type: 'removeGuest', guestId: id, about: name });
     return [...guests.map(removal), edit];
   }
+  if (edit.type === 'addLeg') {
+    const { driverId, ...leg } = edit.leg;
+    return [
+      { ...edit, leg },
+      { type: 'updateLeg', legId: leg.id, changes: { driverId } },
+    ];
+  }
   const holder = ['changes', 'details'].find((name) => edit[name]);
   if (!holder) return [edit];
   const partOf = ([field]) => (['lat', 'lng'].includes(field) ? 'point' : field);

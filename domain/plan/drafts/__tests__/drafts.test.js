@@ -184,6 +184,29 @@ describe('a hotel that both added', () => {
   });
 });
 
+describe('a vehicle that both chose', () => {
+  const addVan = (id, driverId) => addVehicleEdits(planned, { id, vehicleId: 'van', driverId }, []);
+  const withDriver = (driverId) =>
+    overtaken({ mine: addVan('mine', driverId), theirs: addVan('theirs', 'marc') });
+
+  test('is one leg', () => {
+    expect(planOf(withDriver('marc')).legs).toMatchObject([{ id: 'theirs' }]);
+  });
+
+  test('is a conflict only about its driver', () => {
+    expect(conflictsOf(withDriver('laia'))).toMatchObject([
+      { from: { driverId: 'marc' }, to: { driverId: 'laia' } },
+    ]);
+  });
+
+  test('can keep their driver, with nothing else left out', () => {
+    expect(replayDraft(withTheirs(withDriver('laia')))).toMatchObject({
+      plan: { legs: [{ driverId: 'marc' }] },
+      dropped: [],
+    });
+  });
+});
+
 describe('a booking that both entered', () => {
   const draft = overtaken({
     mine: [addParty('a', 'mine', 'Eva Müller')],
