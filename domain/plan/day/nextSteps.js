@@ -8,9 +8,11 @@ export const awaitsDispatch = (run, company, now) =>
 
 /**
  * What can be done with a day, the next step first: 'plan', 'dispatch', 'tell' and 'import'. Its
- * `runs` are summaries with `planTotals`, and one that has a draft `isEdited`.
+ * `listed` runs are summaries with `planTotals`, and one that has a draft `isEdited`.
  */
-export function nextSteps(date, runs, { company, now }) {
+export function nextSteps(date, listed, { company, now }) {
+  // A draft that moves its run to another day is planned and dispatched there.
+  const runs = listed.filter((run) => run.date === date);
   const waiting = runs.filter((run) => awaitsDispatch(run, company, now) && run.peopleCount > 0);
   const lacksVehicles = waiting.some((run) => run.legCount === 0);
   const goesToDrivers = (run) =>

@@ -23,6 +23,11 @@ test.each([
   ['a day with a run that has no vehicle', 'plan', [DISPATCHED, WITH_VEHICLES, IMPORTED]],
   ['a day whose drafts have vehicles', 'dispatch', [DISPATCHED, WITH_VEHICLES]],
   ['a day with changes to a dispatched run', 'dispatch', [{ ...DISPATCHED, isEdited: true }]],
+  [
+    'a day whose draft moves its run to another',
+    'tell',
+    [DISPATCHED, { ...DISPATCHED, isEdited: true, date: '2027-01-10' }],
+  ],
   ['a dispatched day', 'tell', [DISPATCHED]],
   ['a dispatched day with an empty draft', 'tell', [DISPATCHED, { ...IMPORTED, peopleCount: 0 }]],
 ])('the next step for %s is to %s', (_, step, runs) => {
