@@ -54,7 +54,8 @@ export default function RunRow({ run, legs = [], showDay }) {
     .filter((leg) => leg.state !== 'cancelled')
     .map((leg) =>
       dotted(leg.vehicle.plate, drivers.get(leg.driverId)?.name ?? t('dispatch.noDriver')),
-    );
+    )
+    .sort();
 
   function open() {
     if (run.peopleCount >= PRELOAD_FROM_PEOPLE) draftOf(run.id).preload();
@@ -64,8 +65,8 @@ export default function RunRow({ run, legs = [], showDay }) {
   return (
     <KerbCard style={styles.card} onPress={open}>
       <RunHeading run={run} />
-      <HStack>
-        <KerbText kind="detail" tone="quiet" grow>
+      <HStack spread wrap>
+        <KerbText kind="detail" tone="quiet">
           {dotted(showDay && format.day(run.date), crews.join('\n') || totalsText(run))}
         </KerbText>
         <RunStatus run={run} legs={legs} />
