@@ -54,6 +54,7 @@ const leftOut = (reason) => ({ kind: 'leftOut', reason });
 
 function cancellationOutcome({ booking, known }) {
   if (!known || known.values.cancelled) {
+    if (booking.isCancelledByAnswer) return leftOut('cancelledByAnswer');
     return leftOut(booking.cancelled ? 'cancelled' : 'cancelledHere');
   }
   return known.isMarked ? leftOut('marked') : { kind: 'cancelled' };

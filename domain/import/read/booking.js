@@ -140,6 +140,7 @@ export function bookingOf(record, settings) {
     date,
     status,
     cancelled,
+    isCancelledByAnswer: cancelled && questions.length > 0,
     tour: [...given(record.tour), ...record.transfer, startTime].filter(Boolean).join(' ') || null,
     startTime,
     pickupTime: promise.time,

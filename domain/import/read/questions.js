@@ -6,7 +6,7 @@ import { uniqBy } from 'es-toolkit';
 // any list, so a company answers once. Until then, its bookings have a problem with `field`.
 
 const STATUS_OPTIONS = ['rides', 'cancelled'];
-const GROUP_OPTIONS = ['tour', 'pickup', 'cancelled', 'rides'];
+const GROUP_OPTIONS = [...STATUS_OPTIONS, 'tour', 'pickup'];
 
 const OPTIONS = {
   status: STATUS_OPTIONS,
@@ -28,7 +28,7 @@ export function ask({ kind, text = '', about = text, ...more }, answers) {
 
 /** Asks about a heading that may also be a guest of whom only the name is known. */
 export const askAboutName = (text, answers) =>
-  ask({ kind: 'heading', text, options: ['guest', ...GROUP_OPTIONS] }, answers);
+  ask({ kind: 'heading', text, options: [...GROUP_OPTIONS, 'guest'] }, answers);
 
 /** Each question that the bookings raise, once, with the `count` of bookings that it is about. */
 export function questionsIn(bookings) {

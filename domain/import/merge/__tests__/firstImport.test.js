@@ -254,3 +254,10 @@ describe('agencies', () => {
     expect(agencyIds(later)).toEqual(['sol', 'alpen', null]);
   });
 });
+
+test('a booking that an answer keeps at home is not said to be cancelled in the list', () => {
+  const lines = [HEADER, 'R-101;Anna Weber;2;Babot;;Pending'];
+  const [{ key }] = reviewOf(EMPTY_RUN, lines).list.questions;
+  const review = reviewOf(EMPTY_RUN, lines, { remembered: { [key]: 'cancelled' } });
+  expect(review.byKind.leftOut).toMatchObject([{ reason: 'cancelledByAnswer' }]);
+});

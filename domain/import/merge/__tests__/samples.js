@@ -32,12 +32,12 @@ export const EMPTY_RUN = blankPlan({
   meeting: MEETING,
 });
 
-/** The review of `lines`, whose cells are parted by semicolons. */
-export function reviewOf(plan, lines, choices) {
+/** The review of `lines`, whose cells are parted by semicolons, under `remembered` answers. */
+export function reviewOf(plan, lines, { remembered, ...choices } = {}) {
   const rows = lines.map((line) => line.split(';'));
   const match = savedHotelMatcher([BRINGUE, BABOT, COMA]);
   return reviewImport({
-    list: readBookings([{ rows }], { country: 'AD', today: '2027-03-15' }),
+    list: readBookings([{ rows }], { country: 'AD', today: '2027-03-15', answers: remembered }),
     plan,
     agencies: AGENCIES,
     placeOf: (booking) => match(booking.pickup).place,
