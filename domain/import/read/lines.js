@@ -65,7 +65,9 @@ function spokenText({ cells }) {
   const filled = cells.filter(Boolean);
   const isBackwards = filled.length === 2 && namedFields(filled) === 1 && !isPlainLabel(filled[0]);
   const pairs = isBackwards ? [filled.toReversed()] : chunk(filled, 2);
-  return joined(pairs.map((pair) => (isPlainLabel(pair[0]) ? labelled(pair) : joined(pair))));
+  const texts = pairs.map((pair) => (isPlainLabel(pair[0]) ? labelled(pair) : joined(pair)));
+  // A bar keeps the later cells out of the first label's value.
+  return filled[0]?.endsWith(':') ? texts.join(' | ') : joined(texts);
 }
 
 export const asLooseText = (line, looseText = line.looseText ?? spokenText(line)) => ({

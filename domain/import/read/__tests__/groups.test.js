@@ -31,6 +31,7 @@ describe('a blank hotel', () => {
   test.each([
     ['Struttura:;~;;Ora:;8:10', 'Cognome;Nome;Pax'],
     ['Unterkunft;~;;Abholzeit;7.30', 'Name;Vorname;Pax'],
+    ['Hotel:;~;;seen', 'Surname;First name;Pax'],
     ['~;Hotel', 'Surname;First name;Pax'],
     ['Hotell;~', 'Surname;First name;Pax'],
   ])('is that of its own block, headed %s', (heading, header) => {
@@ -93,6 +94,11 @@ describe('a day with words that are not known', () => {
     const [{ key }] = read([HEADER, heading, BO]).questions;
     const list = read([HEADER, 'Aflyst 2. april', BO], { answers: { [key]: 'cancelled' } });
     expect(list.bookings).toMatchObject([{ date: '2027-04-02', cancelled: true, problems: [] }]);
+  });
+
+  test('gives its day to the hotels below it, though it names a place', () => {
+    const list = read(['Name;Pax', 'Caldea Spa 17 March', 'Hotel Coma', 'Ann Lee;2']);
+    expect(list.bookings).toMatchObject([{ date: '2027-03-17', pickup: 'Hotel Coma' }]);
   });
 
   test('is only a day as the title of a whole list', () => {

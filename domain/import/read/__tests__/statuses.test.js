@@ -78,6 +78,10 @@ describe('an unknown column beside known ones', () => {
     ]);
   });
 
+  test('is not asked about for the gap in a row of totals', () => {
+    expect(read([...listWith('Won', 'Won'), 'Total;;3;']).questions).toEqual([]);
+  });
+
   test('is not asked about where the list has its statuses', () => {
     const rows = ['Meat', 'Meat', 'Fish'].map((menu, at) => `Lee;Coma;${at + 1};Paid;${menu}`);
     expect(read(['Name;Hotel;Pax;Status;Menu', ...rows]).questions).toEqual([]);

@@ -1,6 +1,7 @@
 import { dotted, groupedBy } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
 import { readStatus, readYesOrNo } from '../cells/status.js';
+import { isTotalLabel } from '../lineKinds.js';
 import { ask } from '../questions.js';
 import {
   differ,
@@ -129,9 +130,12 @@ function maySortRows(column) {
 
 /** Statuses show by a known one among them, or by a usual value that has exceptions. */
 function looksLikeStatuses({ isUnknown, cells, values }) {
-  const kinds = [...groupedBy(cells, (cell) => cell).values()];
-  const isUsual = (same) => same.length >= Math.max(2, cells.length / 2);
-  const hasExceptions = kinds.length > 1 && kinds.some(isUsual);
+  const usual = [...groupedBy(cells, (cell) => cell)].filter(
+    ([, same]) => same.length >= Math.max(2, cells.length / 2),
+  );
+  const hasExceptions = usual.some(([cell]) =>
+    values.some((value) => value !== cell && !isTotalLabel(value)),
+  );
   const hasStatus = values.some((value) => readStatus(value) && !readYesOrNo(value));
   return isUnknown && (hasExceptions || hasStatus);
 }

@@ -8,6 +8,7 @@ import {
   isPickupPlaceholder,
   isSmallTalk,
   isWeekday,
+  looksLikeHotel,
   looksLikePlace,
 } from '../cells/text.js';
 import { conceptsOf, isPlainLabel, readLabel } from '../columns/labels.js';
@@ -20,7 +21,7 @@ import { ask } from '../questions.js';
 export const REMARK = { level: null, cells: {} };
 
 const TIME = /^\d\d?[:h]\d\d[ ,:–-]*|[ (,–-]{1,3}\d\d?[:h]\d\d\W*$/;
-const LABELLED = /^([^:\d]+): (.+?)(?:, [^,:\d]+:.*)?$/;
+const LABELLED = /^([^:\d]+): (.+?)(?:, [^,:\d]+:.*| \| .*)?$/;
 
 /** 'Pickups for 5 March' gives the day of the rows below it; 'Exported 4 March' does not. */
 export const isDayHeading = (text) => looksLikeDate(text) && !conceptsOf(text).includes('created');
@@ -64,8 +65,9 @@ function namesHotel(text, { kind, hasPlainHotel }) {
   const concepts = conceptsOf(text);
   if (labelledField(text) === 'pickup') return !concepts.includes('meeting');
   if (!hasLetters(text) || isSmallTalk(text) || isWeekday(text)) return false;
+  if (looksLikeDate(text) && !looksLikeHotel(text)) return false;
   if (looksLikePlace(text)) return !concepts.includes('pickup') && !concepts.includes('meeting');
-  if (['titles', 'tab'].includes(kind) || namesTour(text) || looksLikeDate(text)) return false;
+  if (['titles', 'tab'].includes(kind) || namesTour(text)) return false;
   if (kind === 'chat') return hasPlainHotel && text.endsWith(':');
   return isPickupPlaceholder(text) || !endsLikeSentence(text);
 }
