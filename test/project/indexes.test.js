@@ -3,7 +3,7 @@ import { readJson, sourcesIn } from './sources.js';
 
 // The emulator answers any query. Firestore answers equality filters within one collection by
 // itself, and needs an index for a range, an order or a collection group.
-const MAY_NEED_AN_INDEX = /collectionGroup\(|orderBy\(|where\([^,]+, '(<=?|>=?|!=|not-in)'/g;
+const MAY_NEED_AN_INDEX = /collectionGroup\(|orderBy\('|where\([^,]+, '(<=?|>=?|!=|not-in)'/g;
 
 /** Each file with such queries: how often the pattern occurs there, and what they need. */
 const NEEDS = {
