@@ -80,6 +80,7 @@ export {
   otherReturns,
   returnDateOf,
   returnMove,
+  roundTripWarnings,
 } from './rides/returns.js';
 export {
   guestsReturningTwice,

@@ -1,5 +1,5 @@
 import { bookedAt, guestsAt, isWaiting } from '@kerbtime/domain/route';
-import { dayPlus } from '@kerbtime/domain/shared';
+import { dayPlus, findById, finding } from '@kerbtime/domain/shared';
 import { legsWithRoomFor } from '../dispatch/placing.js';
 import { isEditablePlan, isSplit } from '../parts.js';
 import {
@@ -16,6 +16,14 @@ import { isReturn } from './roundTrip.js';
 /** A return that leaves no later in the day than the pickup met does so after midnight. */
 export const returnDateOf = (pickup, meetingTime) =>
   meetingTime > pickup.meetingTime ? pickup.date : dayPlus(pickup.date, 1);
+
+/** Warns if a moved `plan` no longer goes with its pickup or a return, among its round trip's `plans`. */
+export function roundTripWarnings(plan, plans) {
+  const pickup = isReturn(plan) ? findById(plans, plan.returnOf) : plan;
+  const returns = isReturn(plan) ? [plan] : plans.filter(({ returnOf }) => returnOf === plan.id);
+  const follows = ({ date, meetingTime }) => date === returnDateOf(pickup, meetingTime);
+  return !pickup || returns.every(follows) ? [] : [finding('returns.leftBehind')];
+}
 
 /** A return with no bookings yet, as its blank `plan` and the `edits` to that. */
 export function emptyReturn(pickup, { id, meetingTime, meeting = pickup.meeting }) {

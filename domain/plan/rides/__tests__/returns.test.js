@@ -1,9 +1,16 @@
 import { describe, expect, test } from 'vitest';
-import { aDispatchedPlan, edited, FLEET, marked, timed } from '../../__tests__/samples.js';
+import {
+  aDispatchedPlan,
+  edited,
+  FLEET,
+  marked,
+  timed,
+  reasonsOf,
+} from '../../__tests__/samples.js';
 import { withLeg } from '../../edits/subjects.js';
 import { stopsOfLeg } from '../../parts.js';
 import { planProblems } from '../../problems.js';
-import { hasRoomFor, returnMove } from '../returns.js';
+import { hasRoomFor, returnMove, roundTripWarnings } from '../returns.js';
 import { aReturn, aSavedReturn, bookingsOf, planMadeBy, rideNamed } from './samples.js';
 
 describe('a new return', () => {
@@ -97,4 +104,18 @@ describe('a return whose van has left, while its car still boards,', () => {
   test('has no room for a party that only the van could seat', () => {
     expect(hasRoomFor(leaving, { ...ride.guest, partySize: 3 }, FLEET.vehicles)).toBe(false);
   });
+});
+
+test.each([
+  ['a pickup to the next day', aDispatchedPlan(), { date: '2027-01-09' }, ['returns.leftBehind']],
+  [
+    'a return to before its pickup',
+    aSavedReturn(),
+    { meetingTime: '05:00' },
+    ['returns.leftBehind'],
+  ],
+  ['a pickup by an hour', aDispatchedPlan(), { meetingTime: '10:00' }, []],
+])('moving %s gives the warnings that it should', (_, plan, details, reasons) => {
+  const roundTrip = [aDispatchedPlan(), aSavedReturn()];
+  expect(reasonsOf(roundTripWarnings({ ...plan, ...details }, roundTrip))).toEqual(reasons);
 });

@@ -1,7 +1,14 @@
-import { compareWithSaved, reviewPlan, saveRequest } from '@kerbtime/domain/plan';
+import {
+  compareWithSaved,
+  meetAtSameTime,
+  reviewPlan,
+  roundTripWarnings,
+  saveRequest,
+} from '@kerbtime/domain/plan';
 import { isEqual } from 'es-toolkit';
 import { useEffect, useEffectEvent, useState, useSyncExternalStore } from 'react';
 import { useCompany } from '../../context/CompanyContext';
+import { useServices } from '../../context/ServicesContext';
 import { refuseIfAny } from '../../drafts/refuseIfAny';
 import useAction from '../../hooks/useAction';
 
@@ -57,6 +64,7 @@ export default function useSaveFlow(
   { onSaved, onFailed, allOrNothing = false, ownProblems = () => [] },
 ) {
   const { vehicles, drivers, now } = useCompany();
+  const { runs } = useServices();
   const [review, setReview] = useState(null);
   // Every press goes through this one action, so none starts while another is under way.
   const { run, busy, error } = useAction((work) => work(), { onFailed });
@@ -71,19 +79,26 @@ export default function useSaveFlow(
   }
 
   function reviewOf(view, missedTap) {
-    const { plan, saved, dropped } = view;
+    const { plan, saved, dropped, roundTrip } = view;
     if (allOrNothing && dropped.length > 0) return { ...view, ...NO_FINDINGS, problems: dropped };
 
     const compared = compareWithSaved(view);
     const isOvertaken = missedTap || compared.isOvertaken;
     const reviewed = reviewPlan(plan, { vehicles, drivers, saved, now: now() });
     const problems = reviewed.problems.length > 0 ? reviewed.problems : ownProblems(plan);
-    return { ...view, ...compared, ...reviewed, problems, isOvertaken, clashes: [] };
+    const warnings = [...roundTripWarnings(plan, roundTrip), ...reviewed.warnings];
+    return { ...view, ...compared, ...reviewed, problems, warnings, isOvertaken, clashes: [] };
+  }
+
+  /** A run's pickup and returns matter to its review only if it moves. */
+  async function roundTripIfMoved() {
+    const { plan, saved } = draft.get();
+    return saved && !meetAtSameTime(plan, saved) ? runs.loadRoundTrip({ runId: plan.id }) : [];
   }
 
   async function reviewAndSave({ alwaysAsk = false, missedTap = false } = {}) {
-    await draft.computeWhatChanged();
-    const view = draft.get();
+    const [roundTrip] = await Promise.all([roundTripIfMoved(), draft.computeWhatChanged()]);
+    const view = { ...draft.get(), roundTrip };
     // The dispatcher left the screen while the times were being computed.
     if (!view.plan) return;
     // Nothing changed, or an earlier save got through though its reply did not.
@@ -124,7 +139,10 @@ export default function useSaveFlow(
     draft.retimeLegs(legIds);
     await draft.computeWhatChanged();
     if (!draft.get().plan) return;
-    const retimed = { ...reviewOf(draft.get(), false), isRetimed: true };
+    const retimed = {
+      ...reviewOf({ ...draft.get(), roundTrip: reviewed.roundTrip }, false),
+      isRetimed: true,
+    };
     if (isEqual(gistOf(retimed), gistOf(reviewed))) {
       await saveReviewed({ ...retimed, clashes: reviewed.clashes });
     } else setReview(retimed);
