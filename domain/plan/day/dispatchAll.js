@@ -17,13 +17,13 @@ function withCompanions(taken, commits) {
 
 /**
  * Those of a phone's `changes` that Dispatch all saves for a day, earliest first. A run of another
- * day comes too if it shares their commit or they bring it along. A new run that has nobody yet is
- * left alone.
+ * day comes too if it shares their commit or they bring it along, and stays while it is among the
+ * `failedIds`. A new run that has nobody yet is left alone.
  */
-export function changesOfDay(changes, date) {
+export function changesOfDay(changes, date, failedIds = []) {
   const begun = changes.filter(({ saved, plan }) => saved || guestsAt(plan.stops).length > 0);
   const [onDay, others] = partition(commitsOf(begun), (commit) =>
-    commit.some(({ plan }) => plan.date === date),
+    commit.some(({ plan }) => plan.date === date || failedIds.includes(plan.id)),
   );
   const taken = withCompanions(onDay.flat(), others);
   return sortBy(taken, [({ plan }) => plan.date, ({ plan }) => plan.meetingTime]);

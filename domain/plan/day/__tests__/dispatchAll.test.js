@@ -23,6 +23,11 @@ describe('Dispatch all', () => {
     expect(idsOf([{ plan: back }, { plan: aDraft() }])).toEqual(['run', 'back']);
   });
 
+  test('keeps such a return if it failed after its pickup was saved', () => {
+    const changes = [{ plan: aReturn(aDraft(), { meetingTime: '00:30' }) }];
+    expect(changesOfDay(changes, DATE, ['back'])).toEqual(changes);
+  });
+
   describe('with a booking for two days', () => {
     const copy = { id: 'copy', name: 'Guest A', copyOf: { runId: 'run', guestId: 'guest-a' } };
     const second = nextDay([hotel('a', { guests: [copy] })]);

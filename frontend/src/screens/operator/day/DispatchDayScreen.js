@@ -30,29 +30,31 @@ import DriverQuestions from './DriverQuestions';
 
 const hasConflicts = (draft) => compareWithSaved(draft).conflicts.length > 0;
 
-/** Lists a day's `drafts` and saves them. One that fails stays here, with the reason. */
-function DayDraftsPage({ date, drafts, ...frame }) {
+/** Lists a day's drafts and saves them. One that fails stays here, with the reason. */
+function DayDraftsPage({ date, ...frame }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const toast = useToast();
   const { company, vehicles, drivers } = useCompany();
-  const { draftOf } = useDraftStore();
+  const { draftOf, views } = useDraftStore();
   const { saveDrafts } = useDrafts();
   const [failed, setFailed] = useState([]);
+  const failedIds = failed.map(({ id }) => id);
+  const drafts = changesOfDay(views(), date, failedIds);
   const [conflicting, others] = partition(drafts, hasConflicts);
   const plans = others.map(({ plan }) => plan);
-  // A failure is shown until its draft has been edited.
-  const errorOf = (draft) => failed.find(({ steps }) => steps === draft.steps)?.error;
-  const failedCount = drafts.filter(errorOf).length;
   const goOn = () => navigation.replace('TellEveryone', { date });
   const reachesDrivers = (plan) =>
     isSplit(plan) && driverlessLegs(plan, { vehicles, drivers }).length === 0;
 
   const dispatchAll = useAction(async () => {
-    setFailed([]);
     const outcome = await saveDrafts(drafts.map(({ plan }) => plan.id));
     setFailed(
-      outcome.failed.map(({ plan, error }) => ({ steps: draftOf(plan.id).get().steps, error })),
+      outcome.failed.map(({ plan, error }) => ({
+        id: plan.id,
+        steps: draftOf(plan.id).get().steps,
+        error,
+      })),
     );
     if (outcome.failed.length === 0) {
       toast(t(plans.every(reachesDrivers) ? 'dispatch.done' : 'replan.saved'));
@@ -61,9 +63,14 @@ function DayDraftsPage({ date, drafts, ...frame }) {
       toast(t('day.failed', { count: outcome.failed.length }));
     }
   });
-  const stored = useLive(useServices().runs.watchDay, company.id, date).data;
+  const days = { from: drafts[0]?.plan.date ?? date, to: drafts.at(-1)?.plan.date ?? date };
+  const stored = useLive(useServices().board.watchRunsOfDays, company.id, days).data;
   useCaughtUpDrafts(dispatchAll.busy ? null : stored);
 
+  // A failure is shown until its draft is edited or tried again.
+  const shown = dispatchAll.busy ? [] : failed;
+  const errorOf = (draft) => shown.find(({ steps }) => steps === draft.steps)?.error;
+  const failedCount = drafts.filter(errorOf).length;
   const isDone = drafts.length === 0 && !dispatchAll.busy;
   const footer = (
     <>
@@ -135,7 +142,7 @@ export default function DispatchDayScreen({ route }) {
   const { t } = useTranslation();
   const format = useFormat();
   const { today } = useCompany();
-  const { draftOf, views } = useDraftStore();
+  const { draftOf } = useDraftStore();
   const { drafts } = useDrafts();
   const frame = { title: t('day.dispatch'), subtitle: format.dayFrom(today, date) };
 
@@ -143,5 +150,5 @@ export default function DispatchDayScreen({ route }) {
     (summary) => summary.date === date && !draftOf(summary.id).get().plan,
   );
   if (awaited) return <LoadingPage key={awaited.id} {...frame} runId={awaited.id} />;
-  return <DayDraftsPage {...frame} date={date} drafts={changesOfDay(views(), date)} />;
+  return <DayDraftsPage {...frame} date={date} />;
 }
