@@ -28,16 +28,18 @@ function DriverField({ vehicle, legs, dayLegs }) {
   }));
 
   const isBusy = ({ id }) => checks.some(({ notFree }) => notFree.has(id));
+  const isInRun = ({ id }) =>
+    checks.some(({ plan, leg }) => (legWith(plan, 'driverId', id) ?? leg) !== leg);
 
   function optionOf(driver) {
-    const isInRun = checks.some(
-      ({ plan, leg }) => (legWith(plan, 'driverId', driver.id) ?? leg) !== leg,
-    );
+    if (isInRun(driver)) {
+      const remark = t('replan.availability.inRun');
+      return { ...driverOption(t, driver, { concerns: [], remark }), disabled: true };
+    }
     const concerns = checks.flatMap(({ plan, notFree }) =>
       (notFree.get(driver.id) ?? []).map((reason) => notFreeText(reason, plan)),
     );
-    const remark = isInRun && t('replan.availability.inRun');
-    return { ...driverOption(t, driver, { concerns: uniq(concerns), remark }), disabled: isInRun };
+    return driverOption(t, driver, { concerns: uniq(concerns) });
   }
 
   function choose(driverId) {
@@ -50,7 +52,7 @@ function DriverField({ vehicle, legs, dayLegs }) {
   return (
     <PickerField
       label={t('day.driverOf', { plate: vehicle.plate })}
-      options={sortBy(drivers, [isBusy]).map(optionOf)}
+      options={sortBy(drivers, [isInRun, isBusy]).map(optionOf)}
       value={chosenIds.length === 1 ? chosenIds[0] : null}
       onChange={choose}
     />
