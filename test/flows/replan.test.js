@@ -224,7 +224,7 @@ describe('before a change is saved, the dispatcher', () => {
   });
 });
 
-test('a save whose reply was lost books nobody twice', async () => {
+test('a save whose reply was lost ends as saved, and books nobody twice', async () => {
   const { office, guestsNamed } = await aMorning();
   const { runs } = office.services;
   const { save } = runs;
@@ -233,10 +233,9 @@ test('a save whose reply was lost books nobody twice', async () => {
     throw refusal('common.unreachable');
   });
   await bookEvaAt(office, 'Hotel Ordino');
-  await office.press('Confirm and save');
-  await office.findByText(/cannot be reached/);
-
   await confirm(office);
+
+  expect(office.queryByText(/cannot be reached/)).toBeNull();
   expect(await guestsNamed('Eva Novak')).toHaveLength(1);
 });
 
