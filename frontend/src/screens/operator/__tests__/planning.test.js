@@ -56,6 +56,7 @@ async function open(route, params, { plans, legs = [], alerts = [], runs, stored
         watchCurrentLegs: always(legs),
         watchAlerts: always(alerts),
         watchPositions: always([]),
+        watchRunsOfDays: always(plans),
       },
       runs: {
         watchPlan: (companyId, runId, listener) => always(planWith(runId))(listener),
