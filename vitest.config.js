@@ -22,7 +22,7 @@ export default defineConfig({
           name: 'server',
           include: ['test/{functions,rules,links}/**/*.test.js'],
           globalSetup: 'test/support/startServer.js',
-          setupFiles: 'dev/server/useEmulators.js',
+          setupFiles: 'test/support/serverSetup.js',
           isolate: false,
           testTimeout: 60_000,
           hookTimeout: 180_000,

@@ -5,6 +5,7 @@ import { fakeGeo } from '../../test/fakes/geo.js';
 import { PORTS } from '../emulators.js';
 import { functionsApp } from './functionsApp.js';
 import { startMailCatcher } from './mailCatcher.js';
+import { deleteRecordsOf } from './records.js';
 
 // This is the functions' dev entry. `forkFunctions` starts it, and hears of its port and of each
 // mail.
@@ -35,6 +36,10 @@ const app = functionsApp({
 });
 app.get('/inbox/:address', (request, response) => {
   response.json(inbox.filter((mail) => mail.to === request.params.address));
+});
+app.delete('/records/:companyIds', async (request, response) => {
+  await deleteRecordsOf(request.params.companyIds.split(','));
+  response.end();
 });
 
 const server = app.listen(PORT, HOST, (error) => {

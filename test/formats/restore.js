@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import '../../dev/server/useEmulators.js';
+import { deleteRecordsOf } from '../../dev/server/records.js';
 import { auth, db } from '@kerbtime/functions/src/core/firebase.js';
 import { Timestamp } from 'firebase-admin/firestore';
 
@@ -13,10 +13,7 @@ const withTimestamps = (key, value) =>
 
 const { companyId, owner, driver, firestore } = JSON.parse(readFileSync(file), withTimestamps);
 
-for (const collection of await db.listCollections()) {
-  const { docs } = await collection.where('companyId', '==', companyId).get();
-  await Promise.all(docs.map(({ ref }) => db.recursiveDelete(ref)));
-}
+await deleteRecordsOf([companyId]);
 
 const batch = db.batch();
 for (const [path, fields] of Object.entries(firestore)) batch.set(db.doc(path), fields);

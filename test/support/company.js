@@ -1,8 +1,8 @@
 import { randomUUID } from 'node:crypto';
-import { signUp } from '../../dev/client/account.js';
+import { functionsPort, signUp } from '../../dev/client/account.js';
 
-// Each test makes its own people and company through the real callables, so tests share the
-// emulators without clearing them.
+// Each test makes its own people and company through the real callables, so tests can share the
+// emulators.
 
 const SETTINGS = {
   name: 'Valira Tours',
@@ -10,6 +10,17 @@ const SETTINGS = {
   defaultLang: 'en',
   officePhone: '+376800100',
 };
+
+const madeCompanyIds = [];
+
+/**
+ * Deletes the records of the companies made so far. The emulator scans every company's for each
+ * query, so they would slow all later tests.
+ */
+export async function clearMadeCompanies() {
+  const ids = madeCompanyIds.splice(0).join();
+  if (ids) await fetch(`http://127.0.0.1:${functionsPort()}/records/${ids}`, { method: 'DELETE' });
+}
 
 export const newAddress = () => `${randomUUID()}@example.com`;
 
@@ -37,6 +48,7 @@ export async function addVehicle(company, { plate, seats }) {
 export async function newCompany({ seats = [] } = {}) {
   const owner = await newAccount();
   const { companyId, code } = await owner.call('createCompany', SETTINGS);
+  madeCompanyIds.push(companyId);
   const company = { id: companyId, code, owner, vehicles: [], drivers: [] };
   for (const [index, count] of seats.entries()) {
     company.vehicles.push(await addVehicle(company, { plate: `VAN ${index + 1}`, seats: count }));

@@ -3,6 +3,9 @@ import { Agent } from 'node:http';
 import { configure } from '@testing-library/react-native';
 import NodeRequest from 'xhr2';
 import { PORTS } from '../../../dev/emulators.js';
+import { clearMadeCompanies } from '../../support/company.js';
+
+afterAll(clearMadeCompanies);
 
 jest.mock(
   'react-native-safe-area-context',
