@@ -1,4 +1,4 @@
-import { APP_VERSION } from '@kerbtime/domain/shared';
+import { APP_VERSION, SECOND_MS } from '@kerbtime/domain/shared';
 import { isPlainObject } from 'es-toolkit';
 import { FIREBASE_CONFIG, PORTS, PROJECT_ID, REGION } from '../emulators.js';
 
@@ -62,9 +62,15 @@ async function authenticate(action, credentials) {
   return { ...credentials, uid: localId, idToken, call };
 }
 
-/**
- * `signUp` and `signIn` take `{ email, password }`.
- * They give `{ uid, email, password, idToken, call }`.
- */
-export const signUp = (credentials) => authenticate('signUp', credentials);
+/** Takes `{ email, password }`, and gives `{ uid, email, password, idToken, call }`. */
 export const signIn = (credentials) => authenticate('signInWithPassword', credentials);
+
+const thisSecond = () => Math.floor(Date.now() / SECOND_MS);
+
+/** Creates an account, and gives it as `signIn` does. */
+export async function signUp(credentials) {
+  const begunIn = thisSecond();
+  const account = await authenticate('signUp', credentials);
+  // The emulator reads its clock twice. If a second ends in between, its token counts as revoked.
+  return thisSecond() === begunIn ? account : signIn(credentials);
+}
