@@ -1,5 +1,3 @@
-import { availableParallelism } from 'node:os';
-
 // Tests of the phone's code, on the Android preset and Firebase's React Native builds.
 
 const UNTRANSPILED = [
@@ -35,8 +33,8 @@ export default {
     '/node_modules/react-native-worklets/plugin/',
     '/node_modules/@react-native/babel-preset/',
   ],
-  // Flows spend half their time waiting for the emulators, so two cores can take two.
-  maxWorkers: Math.min(3, availableParallelism()),
+  // Flows spend half their time waiting for the emulators, so three at a time suit even two cores.
+  maxWorkers: 3,
   testTimeout: 90_000,
   forceExit: true,
 };

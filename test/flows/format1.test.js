@@ -1,5 +1,5 @@
-import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
+import { once } from 'node:events';
 import { guestsAt } from '@kerbtime/domain/route';
 import { waitFor } from '@testing-library/react-native';
 import { callFunction, signIn } from '../../dev/client/account.js';
@@ -14,24 +14,21 @@ import { openPhone } from './support/phone.js';
 // phone, and on the phone of a driver who had lost the signal. It is never edited.
 
 const password = randomUUID();
-let owner;
+let server, owner;
 
 beforeAll(async () => {
   const realNow = Date.now;
   const behindMs = realNow() - recording.recordedAt;
   jest.spyOn(Date, 'now').mockImplementation(() => realNow() - behindMs);
-  await startFunctions({
-    NODE_OPTIONS: '--import ./test/formats/turnClockBack.js',
+  server = await startFunctions({
+    NODE_OPTIONS: '--import ./test/formats/turnClockBack.js --import ./test/formats/restore.js',
     CLOCK_BEHIND_MS: behindMs,
   });
 });
 
 async function restore() {
-  execFileSync(process.execPath, [
-    'test/formats/restore.js',
-    'test/formats/format1.json',
-    password,
-  ]);
+  server.send({ file: 'test/formats/format1.json', password });
+  await once(server, 'message');
   owner = await signIn({ email: recording.owner.email, password });
 }
 

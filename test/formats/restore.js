@@ -3,21 +3,21 @@ import { deleteRecordsOf } from '../../dev/server/records.js';
 import { auth, db } from '@kerbtime/functions/src/core/firebase.js';
 import { Timestamp } from 'firebase-admin/firestore';
 
-// `node restore.js RECORDING PASSWORD` puts a recorded company back into the emulators, in place
-// of whatever a test has made of it.
-
-const [file, password] = process.argv.slice(2);
+// A test's own server loads this file. When it is sent `{ file, password }`, it puts that recorded
+// company back into the emulators, in place of whatever a test has made of it, and then answers.
 
 const withTimestamps = (key, value) =>
   value?._seconds ? new Timestamp(value._seconds, value._nanoseconds) : value;
 
-const { companyId, owner, driver, firestore } = JSON.parse(readFileSync(file), withTimestamps);
+process.on('message', async ({ file, password }) => {
+  const { companyId, owner, driver, firestore } = JSON.parse(readFileSync(file), withTimestamps);
+  await deleteRecordsOf([companyId]);
 
-await deleteRecordsOf([companyId]);
+  const batch = db.batch();
+  for (const [path, fields] of Object.entries(firestore)) batch.set(db.doc(path), fields);
+  await batch.commit();
 
-const batch = db.batch();
-for (const [path, fields] of Object.entries(firestore)) batch.set(db.doc(path), fields);
-await batch.commit();
-
-await auth.deleteUsers([owner.uid, driver.uid]);
-await Promise.all([owner, driver].map((user) => auth.createUser({ ...user, password })));
+  await auth.deleteUsers([owner.uid, driver.uid]);
+  await Promise.all([owner, driver].map((user) => auth.createUser({ ...user, password })));
+  process.send('restored');
+});
