@@ -37,9 +37,6 @@ globalThis.XMLHttpRequest = class extends NodeRequest {
 // The default suits a busy machine. A shorter wait makes a failing test fail sooner.
 configure({ asyncUtilTimeout: Number(process.env.FIND_TIMEOUT_MS ?? 30_000) });
 
-// React notes a stack for every element that it makes, and Jest's hundred frames make that slow.
-Error.stackTraceLimit = 10;
-
 // Live listeners update the screen whenever the server answers, which no test can wrap in act().
 const reportError = console.error;
 console.error = (message, ...rest) => {
