@@ -1,5 +1,5 @@
 import { pickFields } from '@kerbtime/domain/shared';
-import { sortBy, takeRightWhile } from 'es-toolkit';
+import { memoize, sortBy, takeRightWhile } from 'es-toolkit';
 import { bookedAt, isWaiting } from './guests.js';
 import { haltsOf, openHaltOf } from './halts.js';
 import { stopsToServe } from './progress.js';
@@ -80,12 +80,7 @@ export function visitsAlong(run, stops) {
   }));
 }
 
-/**
- * A leg's visits in the plan's order, with the guests who are `boarding` and `alighting` at each.
- * A stop where every booking is cancelled is no visit, and a hotel with only no-shows to set down
- * `isSkipped`.
- */
-export function visitsOf(leg) {
+function visitsWithGuests(leg) {
   const stops = stopsToServe(leg);
   return visitsAlong(leg, stops).map((visit) => {
     const guests = (visit.stop ? [visit.stop] : stops).flatMap(bookedAt);
@@ -100,6 +95,13 @@ export function visitsOf(leg) {
     return { ...visit, boarding, alighting, isServed, isSkipped };
   });
 }
+
+/**
+ * A leg's visits in the plan's order, with the guests who are `boarding` and `alighting` at each.
+ * A stop where every booking is cancelled is no visit, and a hotel with only no-shows to set down
+ * `isSkipped`. The board asks many times a second, so each version of a leg keeps its list.
+ */
+export const visitsOf = memoize(visitsWithGuests, { cache: new WeakMap() });
 
 /** When a guest was last marked as boarding or alighting at a visit, or null. */
 export function lastMarkAt(leg, visitId) {

@@ -16,11 +16,14 @@ function usePosition(legId) {
 /** The result of `read({ now, positions })`, read each second. An equal result causes no render. */
 export function useFromPositions(read) {
   const { positions, clock } = usePositions();
-  const lastResult = useRef(undefined);
+  const last = useRef({});
   return useSyncExternalStore(clock.subscribe, () => {
-    const result = read({ now: clock.get(), positions: positions.get() });
-    if (!isEqual(result, lastResult.current)) lastResult.current = result;
-    return lastResult.current;
+    const [before, now] = [last.current, clock.get()];
+    // React asks several times for each render, and `read` may go through every leg.
+    if (before.read === read && before.now === now) return before.result;
+    const result = read({ now, positions: positions.get() });
+    last.current = { read, now, result: isEqual(result, before.result) ? before.result : result };
+    return last.current.result;
   });
 }
 

@@ -6,20 +6,21 @@ import {
   whyNotFree,
   withPlannedLegs,
 } from '@kerbtime/domain/plan';
+import { findById } from '@kerbtime/domain/shared';
 import { sortBy, uniq } from 'es-toolkit';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useNotFreeText from '../../../components/plans/useNotFreeText';
-import { KerbCard, KerbText, PickerField } from '../../../components/ui';
+import { KerbCard, KerbText, OptionSheet, PressField } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useDraftStore } from '../../../context/DraftContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { driverOption } from '../dispatch/crewOptions';
 
-/** Chooses one driver for some `legs` of a vehicle. `dayLegs` are everyone's, as they will be. */
-function DriverField({ vehicle, legs, dayLegs }) {
+/** Lists who could drive some `legs` of a vehicle. `dayLegs` are everyone's, as they will be. */
+function DriverSheet({ legs, dayLegs, ...sheet }) {
   const { t } = useTranslation();
   const notFreeText = useNotFreeText();
-  const { draftOf } = useDraftStore();
   const drivers = useCompany().drivers.filter((driver) => driver.active);
   const checks = legs.map(({ plan, leg }) => ({
     plan,
@@ -42,6 +43,16 @@ function DriverField({ vehicle, legs, dayLegs }) {
     return driverOption(t, driver, { concerns: uniq(concerns) });
   }
 
+  return <OptionSheet options={sortBy(drivers, [isInRun, isBusy]).map(optionOf)} {...sheet} />;
+}
+
+/** Chooses one driver for those legs. Who is free is worked out only once the list is opened. */
+function DriverField({ vehicle, legs, dayLegs }) {
+  const { t } = useTranslation();
+  const { draftOf } = useDraftStore();
+  const { drivers } = useCompany();
+  const [isOpen, setOpen] = useState(false);
+
   function choose(driverId) {
     for (const { plan, leg } of legs) {
       draftOf(plan.id).edit({ type: 'updateLeg', legId: leg.id, changes: { driverId } });
@@ -49,13 +60,27 @@ function DriverField({ vehicle, legs, dayLegs }) {
   }
 
   const chosenIds = uniq(legs.map(({ leg }) => leg.driverId));
+  const chosen = chosenIds.length === 1 ? findById(drivers, chosenIds[0]) : undefined;
+  const label = t('day.driverOf', { plate: vehicle.plate });
   return (
-    <PickerField
-      label={t('day.driverOf', { plate: vehicle.plate })}
-      options={sortBy(drivers, [isInRun, isBusy]).map(optionOf)}
-      value={chosenIds.length === 1 ? chosenIds[0] : null}
-      onChange={choose}
-    />
+    <>
+      <PressField
+        label={label}
+        text={chosen?.active ? chosen.name : undefined}
+        placeholder={t('common.choose')}
+        onPress={() => setOpen(true)}
+      />
+      {isOpen && (
+        <DriverSheet
+          title={label}
+          legs={legs}
+          dayLegs={dayLegs}
+          value={chosen?.id}
+          onPick={choose}
+          onClose={() => setOpen(false)}
+        />
+      )}
+    </>
   );
 }
 

@@ -1,5 +1,6 @@
 import { driverHours, scheduleOf, spanOfDuties, vehicleDays } from '@kerbtime/domain/plan';
 import { daysAround } from '@kerbtime/domain/shared';
+import { useDeferredValue } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BlankSlate, LiveContent, VStack } from '../../../components/ui';
 import { useFromPositions } from '../../../context/PositionsContext';
@@ -8,6 +9,9 @@ import DriverHoursCard from './DriverHoursCard';
 import IdleVehiclesCard from './IdleVehiclesCard';
 import VehicleDayCard from './VehicleDayCard';
 
+/** This many vehicles fill a screen. They are drawn first, and the rest of a large fleet after. */
+const DRAWN_FIRST = 8;
+
 /** The timeline of a day whose `legs` have loaded. */
 function DayOfFleet({ date, legs }) {
   const { t } = useTranslation();
@@ -15,6 +19,7 @@ function DayOfFleet({ date, legs }) {
     const schedule = scheduleOf(legs, live);
     return { days: vehicleDays(schedule, date), hours: driverHours(schedule, date) };
   });
+  const drawn = useDeferredValue(Infinity, DRAWN_FIRST);
   if (days.length === 0) {
     return (
       <BlankSlate
@@ -28,11 +33,11 @@ function DayOfFleet({ date, legs }) {
   const span = spanOfDuties(days.flatMap(({ duties }) => duties));
   return (
     <VStack gap="m">
-      {days.map((day) => (
+      {days.slice(0, drawn).map((day) => (
         <VehicleDayCard key={day.vehicleId} {...day} span={span} date={date} />
       ))}
       <IdleVehiclesCard usedIds={days.map(({ vehicleId }) => vehicleId)} date={date} />
-      <DriverHoursCard hours={hours} />
+      <DriverHoursCard hours={hours.slice(0, drawn)} />
     </VStack>
   );
 }
