@@ -99,9 +99,13 @@ describe('a dispatcher', () => {
 test('someone invited who made a company by mistake deletes it, and accepts', async () => {
   const [{ owner: invited }, employer] = [await newCompany(), await newCompany()];
   const { code } = await invite(employer, invited.email);
-  const phone = await openCompanyRow(invited, 'Account');
-  await phone.press(/Delete my company/);
-  await confirmDeletion(phone);
+  const earlier = await openCompanyRow(invited, 'Account');
+  await earlier.press(/Delete my company/);
+  await confirmDeletion(earlier);
+  await earlier.findByText('Valira Tours has been deleted from Kerbtime');
+
+  // A stream on which the emulator has refused listeners can stay silent, so this opens a new one.
+  const phone = await earlier.restart();
   await phone.press(/I was invited/);
   await phone.type('Invitation code', code);
   await phone.press('Accept invitation');
