@@ -20,6 +20,7 @@ import { z } from 'zod';
 // - `initial` is its value on a new one, and on a stored one from before the field existed.
 // - `schema` checks it in a save. A field without one is stripped from what a client sends.
 // - `onLeg` puts it in the leg's document, which the driver can read.
+// - `isRare` leaves it out of that document while it has its initial value, which keeps legs small.
 // - `inForm` makes it part of the guest form.
 
 export const orNull = (schema) => schema.nullable().default(null);
@@ -50,8 +51,10 @@ const roadSchema = z.object({ metres: z.number().min(0), clearSec: z.number().mi
 
 const byDispatcher = (initial, schema, more) => ({ setBy: 'dispatcher', initial, schema, ...more });
 const byCompute = (initial, schema, more) => ({ setBy: 'compute', initial, schema, ...more });
-const byTaps = (initial) => ({ setBy: 'taps', initial, onLeg: true });
+const byTaps = (initial, more) => ({ setBy: 'taps', initial, onLeg: true, ...more });
 const byServer = (initial, more) => ({ setBy: 'server', initial, ...more });
+
+const RARE_ON_LEG = { onLeg: true, isRare: true };
 
 const GUEST_FIELDS = {
   name: byDispatcher('', nameField(120), { onLeg: true, inForm: true }),
@@ -66,7 +69,7 @@ const GUEST_FIELDS = {
   // The ride of the same booking that this guest was copied from, and whose link they share.
   copyOf: byDispatcher(null, orNull(z.object({ runId: idField, guestId: idField }))),
   // The id of the guest at the start of that line of copies. Unlike the link, it outlasts erasure.
-  firstRideId: byDispatcher(null, orNull(idField), { onLeg: true }),
+  firstRideId: byDispatcher(null, orNull(idField), RARE_ON_LEG),
   promisedTime: byDispatcher(null, orNull(clockField)),
   cancelled: byDispatcher(false, z.boolean(), { onLeg: true }),
   status: byTaps('pending'),
@@ -74,18 +77,18 @@ const GUEST_FIELDS = {
   statusTapId: byTaps(null),
   boarded: byTaps(null),
   // On a dropoff the status is set at the meeting point, and stays 'picked_up' after `droppedAt`.
-  markedAtMeeting: byTaps(false),
-  droppedAt: byTaps(null),
-  dropTapId: byTaps(null),
+  markedAtMeeting: byTaps(false, RARE_ON_LEG),
+  droppedAt: byTaps(null, RARE_ON_LEG),
+  dropTapId: byTaps(null, RARE_ON_LEG),
   // These two hold a time and place, and `at` what time it was given: by a list, and by a message.
-  promised: byServer(null, { onLeg: true }),
+  promised: byServer(null, RARE_ON_LEG),
   told: byServer(null, { onLeg: true }),
   // The mark that dispatch last took back, which the driver must hear of.
-  reopenedTapId: byServer(null, { onLeg: true }),
+  reopenedTapId: byServer(null, RARE_ON_LEG),
   // On a return, that the guest was a no-show on the way out.
-  missedPickup: byServer(false, { onLeg: true }),
+  missedPickup: byServer(false, RARE_ON_LEG),
   // When the ride went to another person, who got a link of their own.
-  linkMadeAt: byServer(null, { onLeg: true }),
+  linkMadeAt: byServer(null, RARE_ON_LEG),
   trackToken: byServer(null),
 };
 

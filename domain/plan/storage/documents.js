@@ -1,6 +1,6 @@
 import { guestsAt } from '@kerbtime/domain/route';
 import { FULL_DAY_MS, groupedBy, pickFields } from '@kerbtime/domain/shared';
-import { uniq } from 'es-toolkit';
+import { omitBy, uniq } from 'es-toolkit';
 import { stayEndOf } from '../day/stay.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { planTotals, stopsOfLeg } from '../parts.js';
@@ -47,10 +47,15 @@ export function guestDocuments(plan) {
   );
 }
 
+function manifestGuest(guest) {
+  const isLeftOut = (value, name) => GUEST.all[name].isRare && value === GUEST.all[name].initial;
+  return { id: guest.id, ...omitBy(fieldValues(GUEST.onLeg, guest), isLeftOut) };
+}
+
 const manifestStop = (stop) => ({
   id: stop.id,
   ...fieldValues(STOP.onLeg, stop),
-  guests: stop.guests.map((guest) => ({ id: guest.id, ...fieldValues(GUEST.onLeg, guest) })),
+  guests: stop.guests.map(manifestGuest),
 });
 
 /** The part of each leg's document that follows from the plan. */
