@@ -44,7 +44,7 @@ export { findById, groupedBy, indexById, keepsOrder, pickFields } from './lists.
 export { toE164 } from './phone.js';
 export { isSamePoint, pointKey, pointOf } from './points.js';
 export { seededRandom } from './random.js';
-export { finding, Refusal, refusal } from './refusal.js';
+export { finding, Refusal, refusal, refuseIfAny } from './refusal.js';
 export { requireSettings } from './settings.js';
 export { dotted, fillPlaceholders, foldText, matchesQuery } from './text.js';
 export { FULL_DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from './units.js';

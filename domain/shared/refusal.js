@@ -12,3 +12,8 @@ export const refusal = (reason, params = {}) => new Refusal(reason, params);
 
 /** Something to tell the dispatcher. The app translates it as it does a refusal. */
 export const finding = (reason, params = {}) => ({ reason, params });
+
+/** Throws the first of some findings as a refusal. */
+export function refuseIfAny([first]) {
+  if (first) throw refusal(first.reason, first.params);
+}

@@ -14,11 +14,10 @@ import {
   untimedRoutes,
   withStep,
 } from '@kerbtime/domain/plan';
-import { pickFields } from '@kerbtime/domain/shared';
+import { pickFields, refuseIfAny } from '@kerbtime/domain/shared';
 import { isEqual, noop, withTimeout } from 'es-toolkit';
 import { callQueue } from '../utils/callQueue';
 import { observable } from '../utils/observable';
-import { refuseIfAny } from './refuseIfAny';
 
 /** A call takes longer than this when the server has to start up, and listeners are then quicker. */
 const PRELOAD_MS = 1000;

@@ -1,7 +1,6 @@
 import { comesFrom, commitsOf, obstacleToUnseenSave, saveRequest } from '@kerbtime/domain/plan';
-import { refusal } from '@kerbtime/domain/shared';
+import { refusal, refuseIfAny } from '@kerbtime/domain/shared';
 import { createDraft } from './createDraft';
-import { refuseIfAny } from './refuseIfAny';
 
 /** Refusals that a newer plan or newer times can put right. */
 const OUTDATED_REASONS = ['plans.runChanged', 'plans.timesOutdated', 'plans.timesExpired'];

@@ -8,7 +8,7 @@ import {
   saveRunSchema,
 } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
-import { indexById, refusal } from '@kerbtime/domain/shared';
+import { indexById, refusal, refuseIfAny } from '@kerbtime/domain/shared';
 import { sumBy } from 'es-toolkit';
 import { GrpcStatus } from 'firebase-admin/firestore';
 import { operator } from '../core/callers.js';
@@ -32,15 +32,11 @@ import { writePlan } from './writePlan.js';
 const OVERTAKEN_CODES = [GrpcStatus.FAILED_PRECONDITION, GrpcStatus.ALREADY_EXISTS];
 const MOST_ATTEMPTS = 8;
 
-function refuseFirst([problem]) {
-  if (problem) throw refusal(problem.reason, problem.params);
-}
-
 /** Checks a run against its locked crew, and gives the vehicles that it uses. */
 async function checkWithCrew(transaction, companyId, { stored, next, records }) {
   const crew = await lockNewCrew(transaction, { companyId, plan: next, legs: records.legs });
   const vehicles = [...crew.vehicles, ...vehiclesInUse(records.legs)];
-  refuseFirst(planProblems(next, { vehicles, drivers: crew.drivers, saved: stored }));
+  refuseIfAny(planProblems(next, { vehicles, drivers: crew.drivers, saved: stored }));
   return vehicles;
 }
 
@@ -104,8 +100,8 @@ export const saveRun = {
   async run(call) {
     const { caller, input } = call;
     const saves = input.saves ?? [input];
-    refuseFirst(saves.flatMap(({ plan }) => computeProblems(plan)));
-    refuseFirst(commitProblems(saves.map(({ plan }) => plan)));
+    refuseIfAny(saves.flatMap(({ plan }) => computeProblems(plan)));
+    refuseIfAny(commitProblems(saves.map(({ plan }) => plan)));
     const stored = indexById(await saveOnLatest(saves, call));
 
     async function savedPlan({ plan }) {

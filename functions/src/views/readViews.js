@@ -23,14 +23,11 @@ function readGuestsOfLink(read, trackToken, round = 1) {
   const { docs, readTime } = read(holdersOf(trackToken, round));
   if (docs.length === 0) throw refusal(LINK_INVALID);
 
-  const [ridesAddedAt, ...guests] = readTogether([
-    () => read(lastWriteTo(addedRidesRef(docs[0].get('companyId')))),
-    ...docs.map(
-      ({ ref }) =>
-        () =>
-          read(documentAt(ref.path)),
-    ),
-  ]);
+  const sources = [
+    lastWriteTo(addedRidesRef(docs[0].get('companyId'))),
+    ...docs.map(({ ref }) => documentAt(ref.path)),
+  ];
+  const [ridesAddedAt, ...guests] = readTogether(sources.map((source) => () => read(source)));
   const hasLostRide = guests.some((guest) => guest?.trackToken !== trackToken);
   const isOutdated = hasLostRide || ridesAddedAt > readTime;
   return isOutdated ? readGuestsOfLink(read, trackToken, round + 1) : guests;

@@ -5,11 +5,11 @@ import {
   roundTripWarnings,
   saveRequest,
 } from '@kerbtime/domain/plan';
+import { refuseIfAny } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { useEffect, useEffectEvent, useState, useSyncExternalStore } from 'react';
 import { useCompany } from '../../context/CompanyContext';
 import { useServices } from '../../context/ServicesContext';
-import { refuseIfAny } from '../../drafts/refuseIfAny';
 import useAction from '../../hooks/useAction';
 
 /** Refusals that mean a driver's tap reached the server first. */

@@ -1,5 +1,5 @@
+import { refuseIfAny } from '@kerbtime/domain/shared';
 import { useDraftStore } from '../../context/DraftContext';
-import { refuseIfAny } from '../../drafts/refuseIfAny';
 import useDrafts from '../../hooks/useDrafts';
 
 /**
