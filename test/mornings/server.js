@@ -90,8 +90,8 @@ export function createServer(time) {
 
       const submitted = { ...plan, version: stored.version + 1 };
       const next = settlePlan(stored, submitted, { now, newToken: () => 'token' });
-      const save = { transaction, caller: DISPATCHER, now, vehicles: VEHICLES, stored, next };
-      records = writePlan({ ...save, emptyDrives: new Map() }, records);
+      const save = { transaction, caller: DISPATCHER, now, vehicles: VEHICLES, saved: stored };
+      records = writePlan({ ...save, plan: next, emptyDrives: new Map() }, records);
       records.legs = records.legs.map((leg) => ({ ...leg, companyId: COMPANY.id, runId: plan.id }));
       return routes.map(({ legId }) => legId);
     },

@@ -79,7 +79,7 @@ async function emptyDrivesOf(legs, { schedule, roads, knownVehicles }) {
  * to keep with each leg. The answer holds for a commit that also does `endTurn(transaction)`.
  */
 export async function findClashes(runs, { company, geo }) {
-  const plans = runs.map(({ next }) => next);
+  const plans = runs.map(({ plan }) => plan);
   const storedLegs = runs.flatMap(({ records }) => records.legs);
   const rescheduled = rescheduledLegs(storedLegs, plans);
   if (rescheduled.length === 0) return { clashes: [], emptyDrives: new Map(), endTurn() {} };

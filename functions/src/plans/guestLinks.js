@@ -57,8 +57,8 @@ async function readLiveTokens(copies, { companyId, now }) {
 }
 
 /**
- * By `rideKey`, the token of each guest that is new in the `{ saved, plan }` of a commit. One who
- * moves between its runs keeps their link, a copy gets the original's, and any other a new one.
+ * The `tokens`, by `rideKey`, of the guests that are new in the `{ saved, plan }` of a commit. One who
+ * moves between its runs keeps their link and a copy gets the original's, which `addsRides` to links.
  */
 export async function tokensOfNewGuests(changes, context) {
   const added = new Map(
@@ -67,10 +67,9 @@ export async function tokensOfNewGuests(changes, context) {
     ),
   );
   const givenUp = tokensGivenUp(changes);
-  const tokens = await readLiveTokens(
-    [...added.values()].filter(({ copyOf }) => copyOf),
-    context,
-  );
+  const copies = [...added.values()].filter(({ copyOf }) => copyOf);
+  const addsRides = copies.length > 0 || [...added.values()].some(({ id }) => givenUp.has(id));
+  const tokens = await readLiveTokens(copies, context);
 
   function tokenAt(key) {
     const guest = added.get(key);
@@ -83,5 +82,5 @@ export async function tokensOfNewGuests(changes, context) {
     return tokens.get(key);
   }
   [...added.keys()].forEach(tokenAt);
-  return tokens;
+  return { tokens, addsRides };
 }

@@ -9,30 +9,27 @@ async function readPickup(runId, companyId) {
   const run = runIfSaved(await runRef(runId).get(), companyId);
   if (!run?.staysUntil || run.state === 'cancelled') return null;
   const records = await readRecords(run);
-  const stored = assemblePlan(records);
-  return { stored, records, next: { ...stored, version: stored.version + 1 } };
+  const saved = assemblePlan(records);
+  return { saved, records, plan: { ...saved, version: saved.version + 1 } };
 }
 
-const isMovedReturn = ({ stored, next }) =>
-  next.returnOf && !next.cancelled && next.meetingAt !== stored.meetingAt;
+const isMovedReturn = ({ saved, plan }) =>
+  plan.returnOf && !plan.cancelled && plan.meetingAt !== saved.meetingAt;
 
 /**
  * Moving a return moves its pickup's stay. Gives the `runs` of a save with that done, followed by
  * the pickups that were not among them and have to be stored too.
  */
 export async function withStaysMoved(runs, companyId) {
-  const moves = runs
-    .filter(isMovedReturn)
-    .map(({ stored, next }) => ({ saved: stored, plan: next }));
-  const movesByPickup = groupedBy(moves, ({ plan }) => plan.returnOf);
+  const movesByPickup = groupedBy(runs.filter(isMovedReturn), ({ plan }) => plan.returnOf);
   const follow = (pickup, move) => ({ ...pickup, staysUntil: stayAfter(pickup, move) });
   const followed = (run) => ({
     ...run,
-    next: (movesByPickup.get(run.next.id) ?? []).reduce(follow, run.next),
+    plan: (movesByPickup.get(run.plan.id) ?? []).reduce(follow, run.plan),
   });
 
-  const otherIds = without([...movesByPickup.keys()], ...runs.map(({ next }) => next.id));
+  const otherIds = without([...movesByPickup.keys()], ...runs.map(({ plan }) => plan.id));
   const others = await Promise.all(otherIds.map((runId) => readPickup(runId, companyId)));
-  const hasNewStay = ({ stored, next }) => next.staysUntil !== stored.staysUntil;
+  const hasNewStay = ({ saved, plan }) => plan.staysUntil !== saved.staysUntil;
   return [...runs.map(followed), ...others.filter(Boolean).map(followed).filter(hasNewStay)];
 }

@@ -33,10 +33,10 @@ const OVERTAKEN_CODES = [GrpcStatus.FAILED_PRECONDITION, GrpcStatus.ALREADY_EXIS
 const MOST_ATTEMPTS = 8;
 
 /** Checks a run against its locked crew, and gives the vehicles that it uses. */
-async function checkWithCrew(transaction, companyId, { stored, next, records }) {
-  const crew = await lockNewCrew(transaction, { companyId, plan: next, legs: records.legs });
+async function checkWithCrew(transaction, companyId, { saved, plan, records }) {
+  const crew = await lockNewCrew(transaction, { companyId, plan, legs: records.legs });
   const vehicles = [...crew.vehicles, ...vehiclesInUse(records.legs)];
-  refuseIfAny(planProblems(next, { vehicles, drivers: crew.drivers, saved: stored }));
+  refuseIfAny(planProblems(plan, { vehicles, drivers: crew.drivers, saved }));
   return vehicles;
 }
 
@@ -48,13 +48,13 @@ function refuseUnconfirmed(clashes, confirmed) {
 
 const additionsOf = (runs) => ({
   runs: runs.filter(({ records }) => !records.run).length,
-  guests: sumBy(runs, ({ next, records }) => guestsAt(next.stops).length - records.guests.length),
+  guests: sumBy(runs, ({ plan, records }) => guestsAt(plan.stops).length - records.guests.length),
 });
 
 /** Gives the plans that it stored. */
 async function attemptSave(saves, { caller, input, geo, now }) {
   const company = await readCompany(caller);
-  const submitted = await settleSaves(saves, { company, now });
+  const { runs: submitted, addsRides } = await settleSaves(saves, { company, now });
   const runs = await withStaysMoved(submitted, company.id);
   const { clashes, emptyDrives, endTurn } = await findClashes(runs, { company, geo });
 
@@ -70,10 +70,10 @@ async function attemptSave(saves, { caller, input, geo, now }) {
 
     endTurn(transaction);
     writeStepAlerts(alerting, alerts);
-    announceAddedRides(alerting, runs);
+    if (addsRides) announceAddedRides(alerting);
     const save = { transaction, caller, now, vehicles, emptyDrives };
-    return runs.map(({ stored, next, records }) =>
-      assemblePlan(writePlan({ ...save, stored, next }, records)),
+    return runs.map(({ saved, plan, records }) =>
+      assemblePlan(writePlan({ ...save, saved, plan }, records)),
     );
   });
 }

@@ -20,7 +20,7 @@ function asNextVersion({ saveId, plan }, run, timezone) {
   return { ...plan, ...clock, saveIds, version: plan.version + 1 };
 }
 
-/** Gives a save's `{ submitted, stored, records }`, or null if it was stored before. */
+/** Gives a save's `{ plan, saved, records }`, or null if it was stored before. */
 async function readSave(save, runSnapshot, company) {
   const { saveId, plan } = save;
   const run = runIfSaved(runSnapshot, company.id);
@@ -32,24 +32,21 @@ async function readSave(save, runSnapshot, company) {
     checkAgencies({ companyId: company.id, plan, guests: records.guests }),
     checkNewLegs(plan, run),
   ]);
-  return { submitted, records, stored: run ? assemblePlan(records) : blankPlan({ id: plan.id }) };
+  const saved = run ? assemblePlan(records) : blankPlan({ id: plan.id });
+  return { plan: submitted, saved, records };
 }
 
 /**
- * Works out those of the saves that are not stored yet. Each gives its run's `records`, their `stored`
- * plan, and the `next` one to store.
+ * Works out those of the saves that are not stored yet, and whether that `addsRides` to any link. Each
+ * of the `runs` has its `records`, their `saved` plan, and the `plan` to store.
  */
 export async function settleSaves(saves, { company, now }) {
   const runSnapshots = await db.getAll(...saves.map(({ plan }) => runRef(plan.id)));
   const read = (save, index) => readSave(save, runSnapshots[index], company);
   const unsaved = (await Promise.all(saves.map(read))).filter(Boolean);
 
-  const changes = unsaved.map(({ stored, submitted }) => ({ saved: stored, plan: submitted }));
-  const keptTokens = await tokensOfNewGuests(changes, { companyId: company.id, now });
-  const server = { now, newToken, keptTokens };
-  return unsaved.map(({ submitted, stored, records }) => ({
-    records,
-    stored,
-    next: settlePlan(stored, submitted, server),
-  }));
+  const { tokens, addsRides } = await tokensOfNewGuests(unsaved, { companyId: company.id, now });
+  const server = { now, newToken, keptTokens: tokens };
+  const runs = unsaved.map((run) => ({ ...run, plan: settlePlan(run.saved, run.plan, server) }));
+  return { runs, addsRides };
 }

@@ -31,9 +31,9 @@ function updateAsRead(transaction, ref, { updateTime }, fields) {
  * status that a tap sets meanwhile is never written over. Gives the records as they will be.
  */
 function writeChanges(save, { collection, records, documentsOf, onChange }) {
-  const { transaction, caller, stored, next } = save;
-  const before = indexById(documentsOf(stored));
-  const after = indexById(documentsOf(next));
+  const { transaction, caller, saved, plan } = save;
+  const before = indexById(documentsOf(saved));
+  const after = indexById(documentsOf(plan));
   const recordsById = indexById(records);
 
   for (const { id } of records) {
@@ -44,8 +44,8 @@ function writeChanges(save, { collection, records, documentsOf, onChange }) {
     const changes = changedFields(before.get(id), document);
     if (Object.keys(changes).length === 0) return record;
 
-    const fields = { ...changes, ...onChange?.(id, record, changes), savedIn: next.version };
-    const owner = { companyId: caller.companyId, runId: next.id };
+    const fields = { ...changes, ...onChange?.(id, record, changes), savedIn: plan.version };
+    const owner = { companyId: caller.companyId, runId: plan.id };
     if (record) updateAsRead(transaction, collection.doc(id), record, fields);
     else transaction.create(collection.doc(id), { ...owner, ...fields });
     return { ...record, ...fields, id };
@@ -54,7 +54,7 @@ function writeChanges(save, { collection, records, documentsOf, onChange }) {
 
 /** Logs a leg's change, and gives the fields that follow from it. */
 function followLegChange(save, legId, leg, changes) {
-  const { transaction, next, vehicles, emptyDrives } = save;
+  const { transaction, plan, vehicles, emptyDrives } = save;
   const { version, revision } = leg ?? UNSAVED_LEG;
   const fields = { version: version + 1, revision: revision + 1 };
   const hasNewDriver = 'driverId' in changes;
@@ -72,7 +72,7 @@ function followLegChange(save, legId, leg, changes) {
   }
   addLegEvent(save, {
     legId,
-    runId: next.id,
+    runId: plan.id,
     type: 'plan_saved',
     version: fields.version,
     changes: leg ? replanChanges(leg, { ...leg, ...changes, ...fields }) : [],
@@ -81,12 +81,12 @@ function followLegChange(save, legId, leg, changes) {
 }
 
 /**
- * Turns the `stored` plan's `records` into those of the `next`, and gives them. `save` is
- * `{ transaction, caller, now, vehicles, emptyDrives, stored, next }`.
+ * Turns the `saved` plan's `records` into those of the new `plan`, and gives them. `save` is
+ * `{ transaction, caller, now, vehicles, emptyDrives, saved, plan }`.
  */
 export function writePlan(save, records) {
-  const ref = runRef(save.next.id);
-  const nextGuests = guestIndex(save.next.stops);
+  const ref = runRef(save.plan.id);
+  const guests = guestIndex(save.plan.stops);
   const parts = {
     legs: writeChanges(save, {
       collection: db.collection('legs'),
@@ -104,13 +104,13 @@ export function writePlan(save, records) {
       records: records.guests,
       documentsOf: guestDocuments,
       // The plan may have these from the guest's leg, which they can leave, or from a migration.
-      onChange: (id) => pickFields(nextGuests.get(id).guest, ['told', 'promised']),
+      onChange: (id) => pickFields(guests.get(id).guest, ['told', 'promised']),
     }),
   };
   const run = {
-    ...runDocument(save.next),
+    ...runDocument(save.plan),
     companyId: save.caller.companyId,
-    state: save.next.cancelled ? 'cancelled' : runStateOf(parts.legs),
+    state: save.plan.cancelled ? 'cancelled' : runStateOf(parts.legs),
     contents: runContents(parts),
   };
   if (records.run)

@@ -45,16 +45,13 @@ async function changesOnOffer(save, plans, { made, unsaved }) {
 }
 
 /**
- * Works out the alerts that the `{ stored, next }` runs of a commit leave. `save` is
+ * Works out the alerts that the `{ saved, plan }` runs of a commit leave. `save` is
  * `{ transaction, companyId, now }`.
  */
 export async function readStepAlerts(save, runs) {
-  const unsaved = runs.map(({ next }) => next);
-  const versions = runs.map(({ stored, next }) => ({ saved: stored, plan: next }));
-  const made = bookingChanges(versions);
-  const changed = versions
-    .filter((run) => bookingChanges([run]).length > 0)
-    .map(({ plan }) => plan);
+  const unsaved = runs.map(({ plan }) => plan);
+  const made = bookingChanges(runs);
+  const changed = runs.filter((run) => bookingChanges([run]).length > 0).map(({ plan }) => plan);
   // Saves of one round trip take turns at its pickup's alert, so each sees what the last one stored.
   await lockChanges(save, uniq(changed.map(pickupIdOf)));
 
