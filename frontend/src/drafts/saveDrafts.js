@@ -42,15 +42,14 @@ export async function saveTogether(drafts, context) {
 }
 
 /**
- * Computes and saves several runs' drafts. Gives the `savedIds`, and a `{ plan, error }` for each run
- * that `failed`, which keeps its draft. `context` has the `runs` service, and the `company`'s
- * `vehicles`, `drivers` and time `now`.
+ * Computes and saves several runs' drafts. Gives a `{ plan, error }` for each run that `failed`, which
+ * keeps its draft. `context` has the `runs` service, and the `company`'s `vehicles`, `drivers` and
+ * time `now`.
  */
 export async function saveDrafts(drafts, context) {
   // A draft whose times cannot be had now is tried again with its commit, and fails there.
   await Promise.allSettled(drafts.filter(hasEdits).map((draft) => draft.computeWhatChanged()));
   const changes = drafts.filter(hasEdits).map((draft) => ({ ...draft.get(), draft }));
-  const savedIds = [];
   const failed = [];
 
   for (const commit of commitsOf(changes)) {
@@ -63,12 +62,11 @@ export async function saveDrafts(drafts, context) {
         commit.map(({ draft }) => draft),
         context,
       );
-      savedIds.push(...commit.map(({ plan }) => plan.id));
     } catch (error) {
       failed.push(...commit.map(({ plan }) => ({ plan, error })));
     }
   }
-  return { savedIds, failed };
+  return { failed };
 }
 
 /** Drafts of the `{ plan, edits }` of some runs, apart from any that the phone keeps of them. */

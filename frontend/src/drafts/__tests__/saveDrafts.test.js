@@ -4,12 +4,14 @@ import { aDraft, FLEET, timed } from '../../../../domain/plan/__tests__/samples'
 import { createDraft } from '../createDraft';
 import { saveDrafts } from '../saveDrafts';
 
-/** A phone with drafts of these new runs, and a Map of the reason for which each one `fails`. */
+/** A phone with drafts of these new runs, a Map of why each `fails`, and the ids that are `stored`. */
 function phoneWith(...newRuns) {
   const fails = new Map();
+  const stored = [];
   async function save({ saves }) {
     const reason = saves.map(({ plan }) => fails.get(plan.id)).find(Boolean);
     if (reason) throw refusal(reason);
+    stored.push(...saves.map(({ plan }) => plan.id));
     return saves.map(({ saveId, plan }) => ({ ...plan, version: 1, saveIds: [saveId] }));
   }
   const services = { newId: randomUUID, runs: { save } };
@@ -19,17 +21,18 @@ function phoneWith(...newRuns) {
     draft.edit({ type: 'setDetails', details: { name: base.id } });
     return draft;
   });
-  return { fails, saveAll: () => saveDrafts(drafts, { runs: services.runs, company: FLEET }) };
+  const saveAll = () => saveDrafts(drafts, { runs: services.runs, company: FLEET });
+  return { fails, stored, saveAll };
 }
 
 test('a run that fails is named, and does not hold up the others', async () => {
-  const { fails, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
+  const { fails, stored, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
   fails.set('ski', 'plans.clash');
 
   expect(await saveAll()).toMatchObject({
-    savedIds: ['spa'],
     failed: [{ plan: { name: 'ski' }, error: { reason: 'plans.clash' } }],
   });
+  expect(stored).toEqual(['spa']);
 });
 
 test('no further run is tried once the server does not answer', async () => {
@@ -40,12 +43,13 @@ test('no further run is tried once the server does not answer', async () => {
 });
 
 test('saving again sends only what failed', async () => {
-  const { fails, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
+  const { fails, stored, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
   fails.set('ski', 'plans.clash');
   await saveAll();
   fails.clear();
 
-  expect(await saveAll()).toEqual({ savedIds: ['ski'], failed: [] });
+  expect(await saveAll()).toEqual({ failed: [] });
+  expect(stored).toEqual(['spa', 'ski']);
 });
 
 test('a return waits for a pickup that failed', async () => {
