@@ -8,20 +8,16 @@ import {
 } from '@kerbtime/domain/plan';
 import { findById } from '@kerbtime/domain/shared';
 import { sortBy, uniq } from 'es-toolkit';
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useNotFreeText from '../../../components/plans/useNotFreeText';
-import { KerbCard, KerbText, OptionSheet, PressField } from '../../../components/ui';
+import { KerbCard, KerbText, PickerField } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useDraftStore } from '../../../context/DraftContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
 import { driverOption } from '../dispatch/crewOptions';
 
-/** Lists who could drive some `legs` of a vehicle. `dayLegs` are everyone's, as they will be. */
-function DriverSheet({ legs, dayLegs, ...sheet }) {
-  const { t } = useTranslation();
-  const notFreeText = useNotFreeText();
-  const drivers = useCompany().drivers.filter((driver) => driver.active);
+/** The options for who drives some `legs` of a vehicle. `dayLegs` are everyone's, as they will be. */
+function optionsFor({ legs, dayLegs, drivers }, { t, notFreeText }) {
   const checks = legs.map(({ plan, leg }) => ({
     plan,
     leg,
@@ -43,15 +39,15 @@ function DriverSheet({ legs, dayLegs, ...sheet }) {
     return driverOption(t, driver, { concerns: uniq(concerns) });
   }
 
-  return <OptionSheet options={sortBy(drivers, [isInRun, isBusy]).map(optionOf)} {...sheet} />;
+  return sortBy(drivers, [isInRun, isBusy]).map(optionOf);
 }
 
 /** Chooses one driver for those legs. Who is free is worked out only once the list is opened. */
 function DriverField({ vehicle, legs, dayLegs }) {
   const { t } = useTranslation();
   const { draftOf } = useDraftStore();
-  const { drivers } = useCompany();
-  const [isOpen, setOpen] = useState(false);
+  const notFreeText = useNotFreeText();
+  const drivers = useCompany().drivers.filter((driver) => driver.active);
 
   function choose(driverId) {
     for (const { plan, leg } of legs) {
@@ -61,26 +57,14 @@ function DriverField({ vehicle, legs, dayLegs }) {
 
   const chosenIds = uniq(legs.map(({ leg }) => leg.driverId));
   const chosen = chosenIds.length === 1 ? findById(drivers, chosenIds[0]) : undefined;
-  const label = t('day.driverOf', { plate: vehicle.plate });
   return (
-    <>
-      <PressField
-        label={label}
-        text={chosen?.active ? chosen.name : undefined}
-        placeholder={t('common.choose')}
-        onPress={() => setOpen(true)}
-      />
-      {isOpen && (
-        <DriverSheet
-          title={label}
-          legs={legs}
-          dayLegs={dayLegs}
-          value={chosen?.id}
-          onPick={choose}
-          onClose={() => setOpen(false)}
-        />
-      )}
-    </>
+    <PickerField
+      label={t('day.driverOf', { plate: vehicle.plate })}
+      text={chosen?.name}
+      makeOptions={() => optionsFor({ legs, dayLegs, drivers }, { t, notFreeText })}
+      value={chosen?.id}
+      onChange={choose}
+    />
   );
 }
 
