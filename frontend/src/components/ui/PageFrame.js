@@ -50,7 +50,7 @@ export default function PageFrame({ title, subtitle, actions, footer, onBack, ch
               {title}
             </KerbText>
             {Boolean(subtitle) && (
-              <KerbText kind="figureSmall" tone="quiet" numberOfLines={1} {...TIGHT_TEXT}>
+              <KerbText kind="figureSmall" tone="quiet" numberOfLines={2} {...TIGHT_TEXT}>
                 {subtitle}
               </KerbText>
             )}
