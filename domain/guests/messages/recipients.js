@@ -32,7 +32,8 @@ import {
 
 // A recipient gets one message about all of its `rides` on a day. It is `{ key, kind, date, name,
 // phone, email, isMailable, lang, rides, state, toldAt, attempt, mailState }`, with its `agency`
-// or its `driverId` if it is one. A guest's message also has their booking's rides on later days.
+// or its `driverId` if it is one. A guest's message also has their booking's rides on later days,
+// and a driver's the day's returns that leave after midnight.
 
 export const RECIPIENT_KINDS = ['guest', 'agency', 'hotel', 'driver'];
 
@@ -41,10 +42,13 @@ const deskKeyOf = (stop) =>
   recipientKey('hotel', stop.placeId ?? fingerprint(stop.hotelName + pointKey(stop)));
 
 /** The keys of those who are to hear of a ride in their message for `date`. */
-function keysFor(ride, date) {
+function keysFor(ride, { date, plansById }) {
   const { run, guest, leg } = ride;
-  if (run.date !== date) return guest && run.date > date ? [guestKeyOf(guest)] : [];
-  if (leg) return [recipientKey('driver', leg.driverId)];
+  if (leg) {
+    const days = [run.date, plansById.get(run.returnOf)?.date];
+    return days.includes(date) ? [recipientKey('driver', leg.driverId)] : [];
+  }
+  if (run.date !== date) return run.date > date ? [guestKeyOf(guest)] : [];
   return [guestKeyOf(guest), recipientKey('agency', guest.agencyId), deskKeyOf(hotelOf(ride))];
 }
 
@@ -127,12 +131,14 @@ function stateOf(recipient, record) {
  */
 export function recipientsOf(day, { company, agencies, places, drivers, marks = [], now }) {
   const { date, plans } = day;
+  const plansById = indexById(plans);
   const allRides = plans.flatMap((plan) => [...guestRidesOf(plan), ...legRidesOf(plan)]);
   const everyRide = new Map(allRides.map((ride) => [rideKey(ride.run.id, ride.id), ride]));
-  const addressed = allRides.flatMap((ride) => keysFor(ride, date).map((key) => ({ key, ride })));
+  const addressed = allRides.flatMap((ride) =>
+    keysFor(ride, { date, plansById }).map((key) => ({ key, ride })),
+  );
   const ownRides = groupedBy(addressed, ({ key }) => key);
   const records = withMarks(toldRecordsOf(day), marks);
-  const plansById = indexById(plans);
   const contactOf = addressBook({ agencies, places, drivers });
 
   function recipientWith(key) {

@@ -1,4 +1,4 @@
-import { rideKey } from '@kerbtime/domain/plan';
+import { pickupIdOf, rideKey } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayPlus, fingerprint } from '@kerbtime/domain/shared';
 import { partition, uniq } from 'es-toolkit';
@@ -26,7 +26,7 @@ const DAYS_TOLD_AHEAD = 31;
 /** The last day whose rides a guest's message for `date` includes. */
 export const lastDayToTell = (date) => dayPlus(date, DAYS_TOLD_AHEAD);
 
-const originsOf = (run) => [run.id, ...(run.sourceRunIds ?? [])];
+const originsOf = (run) => [run.id, pickupIdOf(run), ...(run.sourceRunIds ?? [])];
 
 /** The `runs`, and those of the `others` that may share a booking with them. */
 function withLinkedRuns(runs, others) {

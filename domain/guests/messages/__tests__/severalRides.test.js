@@ -129,3 +129,29 @@ describe('a booking with a ride on a later day', () => {
     ]);
   });
 });
+
+describe('a return that leaves after midnight', () => {
+  const day = withPlan(aDay(), aSavedReturn({ meetingTime: '01:00' }));
+
+  test('ends its driver’s message for the day of its pickup', () => {
+    expect(mailTo('Marc', day).text.match(/When: .*/g)).toEqual([
+      expect.stringMatching(/8 January.*08:21$/),
+      expect.stringMatching(/9 January.*01:00$/),
+    ]);
+  });
+
+  test('is read with its pickup also where both are repeats', () => {
+    const runs = [
+      { id: 'out', date: '2027-01-12', sourceRunIds: ['first-out'] },
+      { id: 'home', date: '2027-01-13', returnOf: 'out', sourceRunIds: ['first-home'] },
+    ];
+    expect(runIdsToTell({ date: '2027-01-12', runs, messages: [] })).toEqual(['out', 'home']);
+  });
+});
+
+test('a driver’s message leaves out the next day’s own round trip', () => {
+  const out = { ...aDay().plans[0], id: 'next', date: '2027-01-09' };
+  const home = { ...aSavedReturn(), returnOf: out.id, date: out.date };
+  const { rides } = recipientNamed('Marc', [out, home].reduce(withPlan, aDay()));
+  expect(rides.map(({ run }) => run.id)).toEqual(['run']);
+});
