@@ -89,6 +89,8 @@ const GUEST_FIELDS = {
   missedPickup: byServer(false, RARE_ON_LEG),
   // When the ride went to another person, who got a link of their own.
   linkMadeAt: byServer(null, RARE_ON_LEG),
+  // When the address was last corrected. A leg has no address, and tells by this that a mail missed.
+  emailChangedAt: byServer(null, RARE_ON_LEG),
   trackToken: byServer(null),
 };
 

@@ -63,6 +63,7 @@ export { bestDetour, detoursSchema } from './replan/detours.js';
 export { detoursRequest, seatOffers, spareOffer } from './replan/offers.js';
 export { guestMoveEdits, lateBookingEdits, stopMoveEdits } from './replan/replanEdits.js';
 export { obstacleToUnseenSave, reviewPlan } from './review.js';
+export { contactCorrections, withCorrections } from './rides/contacts.js';
 export { joiningEdits, withEmptyRunCancelled } from './rides/copies.js';
 export {
   bookingChanges,

@@ -27,7 +27,7 @@ import {
   isRideAhead,
   legRidesOf,
   toldStateOf,
-  wasTextedElsewhere,
+  wasSentElsewhere,
 } from './rides.js';
 
 // A recipient gets one message about all of its `rides` on a day. It is `{ key, kind, date, name,
@@ -53,7 +53,7 @@ function keysFor(ride, { date, plansById }) {
 }
 
 function contact(kind, source, more) {
-  const details = pickFields(source, ['name', 'phone', 'email']);
+  const details = pickFields(source, ['name', 'phone', 'email', 'emailChangedAt']);
   return { kind, ...details, isMailable: details.email !== null, ...more };
 }
 
@@ -119,7 +119,7 @@ function stateOf(recipient, record) {
   if (states.every((state) => state === 'untold')) return 'untold';
   if (states.some((state) => state !== 'told')) return 'changed';
   const isUnsure =
-    wasTextedElsewhere(recipient, rides[0].told) ||
+    wasSentElsewhere(recipient, rides[0].told) ||
     wasMailedElsewhere(recipient, record) ||
     mayHoldOtherMail(recipient);
   return hasNewLink(recipient) || isUnsure ? 'untold' : 'told';

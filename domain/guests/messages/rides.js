@@ -80,16 +80,18 @@ export function toldStateOf({ stop, detailKey, off, told }) {
   return told.isOff || hasNewDetails || toldIsOutdated(stop, { told }) ? 'changed' : 'told';
 }
 
-/** Whether the message that left this `told` went to a number that has since been corrected. */
-export const wasTextedElsewhere = ({ phone }, told) =>
-  Boolean(phone && told.phoneKey) && told.phoneKey !== fingerprint(phone);
+/** Whether the message that left this `told` went to a number or address that was corrected since. */
+export function wasSentElsewhere({ phone, emailChangedAt }, told) {
+  if (told.channel === 'email') return emailChangedAt > told.at;
+  return Boolean(phone && told.phoneKey) && told.phoneKey !== fingerprint(phone);
+}
 
 /** The most pressing state among a booking's rides, which are in order of time. */
 function bookingStateOf(rides) {
   const states = rides.map((ride) => toldStateOf({ ...ride, told: ride.guest.told }));
   const state = TOLD_STATES.find((each) => states.includes(each));
   const [{ guest }] = rides;
-  return state === 'told' && wasTextedElsewhere(guest, guest.told) ? 'untold' : state;
+  return state === 'told' && wasSentElsewhere(guest, guest.told) ? 'untold' : state;
 }
 
 /**

@@ -13,6 +13,7 @@ import { applyEdits } from '../edits/replay.js';
 import { fieldValues, GUEST, STOP } from '../fields.js';
 import { idleLegEdits } from '../idleLegs.js';
 import { aboutStop, isClosedLeg, isSkippedStop, stopsOfLeg } from '../parts.js';
+import { withNewValues } from '../rides/contacts.js';
 import { rideKey } from '../rides/links.js';
 import { CREW_FIELDS, newGuest, UNMARKED } from '../shapes.js';
 import { hasNewPromise } from '../told.js';
@@ -52,7 +53,7 @@ function settleGuest({ stop, guest, before }, { id: runId, meetingAt, timezone }
   const { now, newToken, keptTokens } = server;
   const newLink = guest.needsNewLink && { trackToken: newToken(), linkMadeAt: now, told: null };
   const settled = before
-    ? { ...before, ...fieldValues(GUEST.editable, guest), ...newLink }
+    ? { ...withNewValues(before, fieldValues(GUEST.editable, guest), now), ...newLink }
     : { ...newGuest(guest), trackToken: keptTokens?.get(rideKey(runId, guest.id)) ?? newToken() };
   if (guest.promisedTime === null) return { ...settled, promised: null };
   if (!hasNewPromise(guest, before)) return settled;

@@ -20,7 +20,7 @@ import { countAdditions } from '../store/additions.js';
 import { checkedCompany, readCompany } from '../store/company.js';
 import { updateRunState } from '../taps/runState.js';
 import { findClashes } from './findClashes.js';
-import { withStaysMoved } from './movedStays.js';
+import { withLinkedRuns } from './linkedRuns.js';
 import { lockNewCrew, vehiclesInUse } from './references.js';
 import { readPlan } from './runRecords.js';
 import { settleSaves } from './settleSaves.js';
@@ -55,7 +55,7 @@ const additionsOf = (runs) => ({
 async function attemptSave(saves, { caller, input, geo, now }) {
   const company = await readCompany(caller);
   const { runs: submitted, addsRides } = await settleSaves(saves, { company, now });
-  const runs = await withStaysMoved(submitted, company.id);
+  const runs = await withLinkedRuns(submitted, { companyId: company.id, now });
   const { clashes, emptyDrives, endTurn } = await findClashes(runs, { company, geo });
 
   return db.runTransaction(async (transaction) => {

@@ -8,8 +8,9 @@ import {
   runDocument,
   stopDocuments,
 } from '@kerbtime/domain/plan';
-import { guestIndex, replannedLeg, runStateOf } from '@kerbtime/domain/route';
+import { guestIndex, mapGuests, replannedLeg, runStateOf } from '@kerbtime/domain/route';
 import { indexById, pickFields } from '@kerbtime/domain/shared';
+import { omit } from 'es-toolkit';
 import { db } from '../core/firebase.js';
 import { positionRef, runRef } from '../store/refs.js';
 import { addLegEvent } from './legEvents.js';
@@ -44,7 +45,8 @@ function writeChanges(save, { collection, records, documentsOf, onChange }) {
     const changes = changedFields(before.get(id), document);
     if (Object.keys(changes).length === 0) return record;
 
-    const fields = { ...changes, ...onChange?.(id, record, changes), savedIn: plan.version };
+    const following = onChange?.({ id, record, before: before.get(id), changes });
+    const fields = { ...changes, ...following, savedIn: plan.version };
     const owner = { companyId: caller.companyId, runId: plan.id };
     if (record) updateAsRead(transaction, collection.doc(id), record, fields);
     else transaction.create(collection.doc(id), { ...owner, ...fields });
@@ -52,10 +54,20 @@ function writeChanges(save, { collection, records, documentsOf, onChange }) {
   });
 }
 
+/** That an e-mail address was corrected is on a leg for the board, and is no news to its driver. */
+function isReplanned(before, changes) {
+  const forDriver = (leg) => ({
+    ...leg,
+    stops: mapGuests(leg.stops, (guest) => omit(guest, ['emailChangedAt'])),
+  });
+  return !isDeepStrictEqual(forDriver(before), forDriver({ ...before, ...changes }));
+}
+
 /** Logs a leg's change, and gives the fields that follow from it. */
-function followLegChange(save, legId, leg, changes) {
+function followLegChange(save, { id: legId, record: leg, before, changes }) {
   const { transaction, plan, vehicles, emptyDrives } = save;
   const { version, revision } = leg ?? UNSAVED_LEG;
+  if (leg && !isReplanned(before, changes)) return { revision: revision + 1 };
   const fields = { version: version + 1, revision: revision + 1 };
   const hasNewDriver = 'driverId' in changes;
 
@@ -92,7 +104,7 @@ export function writePlan(save, records) {
       collection: db.collection('legs'),
       records: records.legs,
       documentsOf: legManifests,
-      onChange: (...change) => followLegChange(save, ...change),
+      onChange: (change) => followLegChange(save, change),
     }),
     stops: writeChanges(save, {
       collection: ref.collection('stops'),
@@ -104,7 +116,7 @@ export function writePlan(save, records) {
       records: records.guests,
       documentsOf: guestDocuments,
       // The plan may have these from the guest's leg, which they can leave, or from a migration.
-      onChange: (id) => pickFields(guests.get(id).guest, ['told', 'promised']),
+      onChange: ({ id }) => pickFields(guests.get(id).guest, ['told', 'promised']),
     }),
   };
   const run = {

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { recipientsIn } from '@kerbtime/domain/guests';
+import { recipientsIn, toldCounts } from '@kerbtime/domain/guests';
 import { applyEdits, repeatsOf } from '@kerbtime/domain/plan';
 import { dayPlus, LIMITS } from '@kerbtime/domain/shared';
 import { createMail } from '@kerbtime/functions/src/mail/smtp.js';
@@ -255,18 +255,15 @@ test('a driver who deletes their data takes their record with them', async () =>
   expect(await storedWhere('messages', 'key', `driver_${driver.uid}`)).toEqual([]);
 });
 
+function repeatNextDay(company, plan) {
+  const options = { withGuests: true, places: [], newId: randomUUID, now: Date.now() };
+  const [repeat] = repeatsOf(plan, { ...options, dates: [dayPlus(plan.date, 1)] });
+  return savePlan(company, applyEdits(repeat.plan, repeat.edits));
+}
+
 test('a booking of two days with a ride home gets one e-mail', async () => {
   const { company, plan, send, mailsTo } = await aDay();
-  const date = dayPlus(plan.date, 1);
-  const options = {
-    dates: [date],
-    withGuests: true,
-    places: [],
-    newId: randomUUID,
-    now: Date.now(),
-  };
-  const [repeat] = repeatsOf(plan, options);
-  await savePlan(company, applyEdits(repeat.plan, repeat.edits));
+  const { date } = await repeatNextDay(company, plan);
   await savePlan(company, returnFor(plan));
 
   await send();
@@ -274,13 +271,29 @@ test('a booking of two days with a ride home gets one e-mail', async () => {
   expect(mailsTo(LUC).map(({ text }) => text.match(/When:/g).length)).toEqual([3]);
 });
 
-test('an address that was corrected on the first ride is not written to for a later one', async () => {
-  const { company, plan, send, mailsTo } = await aDay();
-  const home = await savePlan(company, returnFor(plan, { meetingTime: '01:00' }));
-  const changes = { email: 'anna.weber@example.com' };
-  await replan(company, plan, [{ type: 'updateGuest', guestId: firstGuest(plan).id, changes }]);
+describe('an address that is corrected on one day of a booking, after Send all,', () => {
+  const email = 'anna.weber@example.com';
+  let day;
+  let repeat;
+  beforeAll(async () => {
+    day = await aDay();
+    repeat = await repeatNextDay(day.company, day.plan);
+    await day.send();
+    const guestId = firstGuest(day.plan).id;
+    await replan(day.company, day.plan, [{ type: 'updateGuest', guestId, changes: { email } }]);
+  });
+  const storedLeg = () => stored(`legs/${day.plan.legs[0].id}`);
 
-  await send();
-  await send({ date: home.date });
-  expect(mailsTo(ANNA)).toEqual([]);
+  test('makes the booking untold on its leg', async () => {
+    expect(toldCounts([await storedLeg()], Date.now())).toEqual({ changed: 0, untold: 2, told: 1 });
+  });
+
+  test('is no new plan for the driver', async () => {
+    expect((await storedLeg()).version).toBe(1);
+  });
+
+  test('gets the next day’s message', async () => {
+    await day.send({ date: repeat.date });
+    expect(day.inbox.slice(3).map(({ to }) => to)).toEqual([email]);
+  });
 });

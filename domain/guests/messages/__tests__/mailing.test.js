@@ -1,7 +1,10 @@
-import { expect, test } from 'vitest';
+import { legManifests } from '@kerbtime/domain/plan';
+import { describe, expect, test } from 'vitest';
+import { edited, settle } from '../../../plan/__tests__/samples.js';
 import { at } from '../../../route/__tests__/samples.js';
 import { claimOf, isDueByMail } from '../mailing.js';
 import { markOf } from '../records.js';
+import { toldCounts } from '../rides.js';
 import {
   aDay,
   booking,
@@ -43,6 +46,32 @@ test.each([
 
 test.each(['sent', 'refused', 'unanswered'])('an address corrected after %s is due', (state) => {
   expect(isDue(replanned(afterMail(state), NEW_ADDRESS))).toBe(true);
+});
+
+describe('the legs count a mailed guest as Tell everyone does', () => {
+  const afterSaving = ({ plans: [plan], ...day }, edit) => ({
+    ...day,
+    plans: [settle(plan, edited(plan, edit), at('06:10'))],
+  });
+  const bothAnswers = (day) => ({
+    state: recipientNamed('Guest A', day).state,
+    toldOnLegs: toldCounts(legManifests(day.plans[0]), NOW).told,
+  });
+  const corrected = afterSaving(afterMail('sent'), NEW_ADDRESS);
+
+  test('once their address is corrected', () => {
+    expect(bothAnswers(corrected)).toEqual({ state: 'untold', toldOnLegs: 0 });
+  });
+
+  test('once it is changed back', () => {
+    const day = afterSaving(corrected, booking('guest-a', { email: 'a@example.com' }));
+    expect(bothAnswers(day)).toEqual({ state: 'untold', toldOnLegs: 0 });
+  });
+
+  test('once they are told again', () => {
+    const mark = markOf(recipientNamed('Guest A', corrected), 'sms', at('06:20'));
+    expect(bothAnswers(withSaved(corrected, mark))).toEqual({ state: 'told', toldOnLegs: 1 });
+  });
 });
 
 test('a claim that nobody settles reads as unanswered', () => {
