@@ -72,6 +72,8 @@ const GUEST_FIELDS = {
   firstRideId: byDispatcher(null, orNull(idField), RARE_ON_LEG),
   promisedTime: byDispatcher(null, orNull(clockField)),
   cancelled: byDispatcher(false, z.boolean(), { onLeg: true }),
+  // On a ride that was cancelled only to take another in its place, the `bookingIdOf` that one.
+  rebookedAs: byDispatcher(null, orNull(idField), RARE_ON_LEG),
   status: byTaps('pending'),
   statusAt: byTaps(null),
   statusTapId: byTaps(null),

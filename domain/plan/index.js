@@ -72,7 +72,8 @@ export {
   offerEdits,
   stepOffers,
 } from './rides/inStep.js';
-export { hasLinkExpired, rideKey } from './rides/links.js';
+export { bookingIdOf, hasLinkExpired, rideKey } from './rides/links.js';
+export { withRebookings } from './rides/rebookings.js';
 export { repeatsOf } from './rides/repeats.js';
 export {
   emptyReturn,

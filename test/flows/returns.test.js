@@ -78,7 +78,7 @@ test('a guest is moved to a new, later return', async () => {
   await pressAll(office, /Hotel Babot.*people/, /^Anna Weber/, 'Earlier or later return');
   await office.pickMoment('A new return, leaving at', '19:00');
   await office.press('Move the booking');
-  await expectAnnasPage(out, { otherRides: [{ stage: 'cancelled' }, { stage: 'planned' }] });
+  await expectAnnasPage(out, { otherRides: [{ stage: 'planned', plate: null }] });
 });
 
 test('a late booking on a return is reviewed as a drop-off', async () => {

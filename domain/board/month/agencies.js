@@ -1,3 +1,4 @@
+import { bookingIdOf } from '@kerbtime/domain/plan';
 import { headCounts, isWaiting, runTitleOfLeg } from '@kerbtime/domain/route';
 import {
   foldText,
@@ -64,7 +65,7 @@ function tourRows(outings) {
 export function agencyRows(legs, { month, agencies }) {
   const known = indexById(agencies);
   const rides = pickupsOf(legs).filter((ride) => pickupOutcome(ride) !== 'cancelled');
-  const outings = [...groupedBy(rides, ({ guest }) => guest.firstRideId ?? guest.id).values()]
+  const outings = [...groupedBy(rides, ({ guest }) => bookingIdOf(guest)).values()]
     .flatMap(outingsOf)
     .map(figuresOf)
     .filter(({ date }) => monthOf(date) === month);

@@ -28,7 +28,9 @@ export function exportDaysProblem({ from, to }) {
 export function pickupsToExport({ legs, plans }, agencyId) {
   const byPlate = [...legs, ...plans.map(planAsLeg)].sort(comparePlates);
   const byRun = sortBy(byPlate, ['meetingAt', 'runId']);
-  return pickupsOf(byRun).filter(({ guest }) => !agencyId || guest.agencyId === agencyId);
+  return pickupsOf(byRun)
+    .filter(({ guest }) => !guest.rebookedAs)
+    .filter(({ guest }) => !agencyId || guest.agencyId === agencyId);
 }
 
 /** A time of day, with its date where that is not the run's own. */

@@ -39,7 +39,8 @@ const oneForEachGuest = (event) =>
  */
 export function replanChanges(before, after) {
   function asStored(change) {
-    const isCancelled = findGuest(after.stops, change.guestId)?.guest.cancelled;
+    const guest = findGuest(after.stops, change.guestId)?.guest;
+    const isCancelled = guest?.cancelled && !guest.rebookedAs;
     return { ...omit(change, ['name']), kind: isCancelled ? 'guestCancelled' : change.kind };
   }
   const changes = [

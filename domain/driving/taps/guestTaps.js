@@ -27,7 +27,7 @@ export const undoTap = ({ id, statusTapId, dropTapId }) =>
 
 function bookedGuest(leg, guestId) {
   const found = findGuest(leg.stops, guestId);
-  if (!found) throw refusal('taps.guestMoved');
+  if (!found || found.guest.rebookedAs) throw refusal('taps.guestMoved');
   if (found.guest.cancelled) throw refusal('taps.guestCancelled');
   return found;
 }

@@ -13,7 +13,7 @@ import {
   timeText,
 } from '@kerbtime/domain/shared';
 import { partition, sortBy } from 'es-toolkit';
-import { hotelOf, toldStateOf } from './rides.js';
+import { hotelOf, isDropped, toldStateOf } from './rides.js';
 import { MESSAGE_WORDS } from './words.js';
 
 const joined = (separator, parts) => parts.filter(Boolean).join(separator);
@@ -61,12 +61,11 @@ function phrasesIn(lang) {
     ];
   }
 
-  function offLine({ run, stop, off }, who) {
-    const what = joined(', ', [who, runTitle(run), moment(stop.pickupTime, run), stop.hotelName]);
-    return say(off, { what });
-  }
+  const inShort = ({ run, stop }) =>
+    joined(', ', [runTitle(run), moment(stop.pickupTime, run), stop.hotelName]);
+  const offLine = (ride, who) => say(ride.off, { what: joined(', ', [who, inShort(ride)]) });
 
-  return { say, time, moment, stopLines, changeLines, offLine };
+  return { say, time, moment, stopLines, changeLines, inShort, offLine };
 }
 
 /** To gain a ride, such as the one home, changes none that a guest was told of. */
@@ -80,15 +79,17 @@ function greetingFor(rides) {
 // Each of these gives a message's paragraphs, as lists of lines. `on` and `off` are its rides.
 
 function guestParagraphs({ name, rides, on, off }, { company, linksUrl }, phrases) {
-  const { say, stopLines, changeLines, offLine } = phrases;
+  const { say, stopLines, changeLines, inShort, offLine } = phrases;
   const greet = (key) => [say(key, { name, company: company.name })];
-  const offLines = off.map((ride) => offLine(ride));
-  if (on.length === 0) return [greet('guestCancelled'), offLines];
+  const offLines = off.map((ride) =>
+    isDropped(ride) ? say('was', { before: inShort(ride) }) : offLine(ride),
+  );
+  if (on.length === 0 && !off.every(isDropped)) return [greet('guestCancelled'), offLines];
   return [
     greet(greetingFor(rides)),
     ...on.map((ride) => [...stopLines(ride), ...changeLines(ride), ride.run.messageLine]),
     offLines,
-    [say('follow'), guestLink(linksUrl, on[0].guest.trackToken)],
+    [say('follow'), guestLink(linksUrl, rides[0].guest.trackToken)],
   ];
 }
 
@@ -148,9 +149,9 @@ const PARAGRAPHS = {
 /** It names the first ride that is news to the guest, and one that goes before one that is off. */
 function guestSubject({ rides }, { say, moment }) {
   const isTold = (ride) => toldStateOf(ride) === 'told';
-  const [ride] = sortBy(rides, [isTold, isOff]);
+  const [ride] = sortBy(rides, [isDropped, isTold, isOff]);
   const what = say('guestSubject', { moment: moment(ride.stop.pickupTime, ride.run, ride.stop) });
-  if (isOff(ride)) return say('cancelled', { what });
+  if (ride.off === 'cancelled') return say('cancelled', { what });
   return hasChangedRide(rides) ? say('changed', { what }) : what;
 }
 

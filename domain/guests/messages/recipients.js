@@ -1,4 +1,4 @@
-import { rideKey } from '@kerbtime/domain/plan';
+import { bookingIdOf, rideKey } from '@kerbtime/domain/plan';
 import { boardsAtStops, timeAndPlaceOf } from '@kerbtime/domain/route';
 import {
   fingerprint,
@@ -24,6 +24,7 @@ import {
 import {
   guestRidesOf,
   hotelOf,
+  isDropped,
   isRideAhead,
   legRidesOf,
   toldStateOf,
@@ -52,6 +53,9 @@ function keysFor(ride, { date, plansById }) {
   return [guestKeyOf(guest), recipientKey('agency', guest.agencyId), deskKeyOf(hotelOf(ride))];
 }
 
+/** The ride whose contact a guest's message goes to. One that was rebooked may hold an old one. */
+const leadingRide = (rides) => rides.find((ride) => !isDropped(ride)) ?? rides[0];
+
 function contact(kind, source, more) {
   const details = pickFields(source, ['name', 'phone', 'email', 'emailChangedAt']);
   return { kind, ...details, isMailable: details.email !== null, ...more };
@@ -73,7 +77,7 @@ function addressBook({ agencies, places, drivers }) {
   ]);
 
   return (key, rides) => {
-    const [{ run, guest }] = rides;
+    const { run, guest } = leadingRide(rides);
     if (isGuestKey(key)) return contact('guest', guest, { lang: guest.lang ?? run.lang });
     if (listed.has(key) || !key.startsWith('hotel_')) return listed.get(key);
     // Of a dropoff that has left a desk's list, the record holds the meeting point and no hotel.
@@ -101,9 +105,12 @@ function ridesAgainst(record, own, day) {
     const ride = { ...(rides.get(key) ?? droppedRide(entry, day)), told };
     rides.set(key, ride.off ? { ...ride, stop: timeAndPlaceOf(told), detailKey: null } : ride);
   }
-  // A cancellation is news only to someone who may have heard of the ride.
-  return [...rides.values()]
-    .filter((ride) => !ride.off || ride.told || mayHaveArrived(record.attempt))
+  // A cancellation is news only to someone who may have heard of the ride, or of one that it replaced.
+  const all = [...rides.values()];
+  const rebookedIds = new Set(all.map(({ guest, told }) => told && guest?.rebookedAs));
+  const wasHeardOf = ({ guest, told }) => told || (guest && rebookedIds.has(bookingIdOf(guest)));
+  return all
+    .filter((ride) => !ride.off || wasHeardOf(ride) || mayHaveArrived(record.attempt))
     .sort((a, b) => a.stop.pickupTime - b.stop.pickupTime);
 }
 
@@ -119,7 +126,7 @@ function stateOf(recipient, record) {
   if (states.every((state) => state === 'untold')) return 'untold';
   if (states.some((state) => state !== 'told')) return 'changed';
   const isUnsure =
-    wasSentElsewhere(recipient, rides[0].told) ||
+    wasSentElsewhere(recipient, leadingRide(rides).told) ||
     wasMailedElsewhere(recipient, record) ||
     mayHoldOtherMail(recipient);
   return hasNewLink(recipient) || isUnsure ? 'untold' : 'told';

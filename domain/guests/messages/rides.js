@@ -1,4 +1,4 @@
-import { stopsOfLeg } from '@kerbtime/domain/plan';
+import { bookingIdOf, stopsOfLeg } from '@kerbtime/domain/plan';
 import {
   boardingStop,
   destinationOf,
@@ -15,19 +15,26 @@ import { countBy, sortBy } from 'es-toolkit';
 //
 // - A guest's `stop` is where they board. On a dropoff their hotel is the `destination`.
 // - `detailKey` stands for the rest of what is said, such as where to wait, which can name people.
-// - `off` is null, 'cancelled', or 'dropped' where it goes on but is no longer this recipient's.
+// - `off` is null, 'cancelled', or 'dropped' where it was rebooked or is no longer this recipient's.
 // - A recipient's ride also has `told`: what their last message said of it, or null.
 
 /** Most pressing first. */
 export const TOLD_STATES = ['changed', 'untold', 'told'];
 
+function offOf(guest, isCalledOff) {
+  if (guest.rebookedAs) return 'dropped';
+  return isCalledOff || guest.cancelled ? 'cancelled' : null;
+}
+
 function guestRide(run, hotel, guest, isCalledOff) {
-  const off = isCalledOff || guest.cancelled ? 'cancelled' : null;
+  const off = offOf(guest, isCalledOff);
   const stop = boardingStop(run, hotel);
   const destination = destinationOf(run, hotel);
   const detailKey = fingerprint([stop.note, destination?.hotelName].join(''));
   return { id: guest.id, run, stop, destination, guest, detailKey, off };
 }
+
+export const isDropped = (ride) => ride.off === 'dropped';
 
 export const hotelOf = ({ stop, destination }) => destination ?? stop;
 
@@ -94,14 +101,18 @@ function bookingStateOf(rides) {
   return state === 'told' && wasSentElsewhere(guest, guest.told) ? 'untold' : state;
 }
 
-/**
- * How many bookings of these legs, or saved plans, are in each of TOLD_STATES. A cancelled one
- * counts only if it was told.
- */
+/** A cancelled ride counts only if it was told, and a rebooked one only until that is told too. */
+function isCounted(ride) {
+  const { told } = ride.guest;
+  if (!ride.off) return true;
+  return Boolean(told) && !(isDropped(ride) && told.isOff);
+}
+
+/** How many bookings of these legs, or saved plans, are in each of TOLD_STATES. */
 export function toldCounts(runs, now) {
   const rides = sortBy(runs, ['meetingAt'])
     .flatMap((run) => ridesIn(run, () => run.state === 'cancelled'))
-    .filter((ride) => isRideAhead(ride, now) && (!ride.off || ride.guest.told));
-  const bookings = groupedBy(rides, ({ guest }) => guest.firstRideId ?? guest.id);
+    .filter((ride) => isRideAhead(ride, now) && isCounted(ride));
+  const bookings = groupedBy(rides, ({ guest }) => guest.rebookedAs ?? bookingIdOf(guest));
   return { changed: 0, untold: 0, told: 0, ...countBy([...bookings.values()], bookingStateOf) };
 }

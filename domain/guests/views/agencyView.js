@@ -68,7 +68,7 @@ function etasOf(pickups, now) {
  * that a moving vehicle does not send the whole list again.
  */
 export function viewForAgency({ agency, pickups, company, date, now }) {
-  const isOwn = ({ guest }) => guest.agencyId === agency.id;
+  const isOwn = ({ guest }) => guest.agencyId === agency.id && !guest.rebookedAs;
   const own = withStages(pickups.filter(isOwn), now);
   return {
     agencyName: agency.name,

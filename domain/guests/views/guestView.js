@@ -32,13 +32,16 @@ const rideAtHand = (rides, now) =>
 
 /**
  * All that a guest's link shows of the `pickups` of their booking, or null once it has expired: the
- * ride at hand, and the `otherRides` that are still to come or were cancelled.
+ * ride at hand, and the `otherRides` that are still to come or were cancelled. One that was rebooked
+ * shows only if no other is left.
  */
 export function viewForGuest({ pickups, company, now }) {
   const runs = pickups.map(({ run }) => run);
   if (hasLinkExpired(runs, now)) return null;
 
-  const rides = sortBy(withStages(pickups, now), [({ run }) => run.meetingAt]);
+  const current = pickups.filter(({ guest }) => !guest.rebookedAs);
+  const staged = withStages(current.length > 0 ? current : pickups, now);
+  const rides = sortBy(staged, [({ run }) => run.meetingAt]);
   const atHand = rideAtHand(rides, now);
   const isListed = (ride) =>
     ride.stage === 'cancelled' ? !hasLinkExpired([ride.run], now) : isRideOpen(ride, now);

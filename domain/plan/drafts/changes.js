@@ -12,7 +12,8 @@ import { CREW_FIELDS, DETAIL_FIELDS, PLACE_FIELDS } from '../shapes.js';
 //
 // Only what dispatchers decide counts. Computed times and statuses do not.
 
-const GUEST_FIELDS = without(Object.keys(GUEST.editable), 'source', 'copyOf', 'firstRideId');
+const UNSEEN_FIELDS = ['source', 'copyOf', 'firstRideId', 'rebookedAs'];
+const GUEST_FIELDS = without(Object.keys(GUEST.editable), ...UNSEEN_FIELDS);
 const STOP_FIELDS = without(PLACE_FIELDS, 'placeId', 'lat', 'lng');
 
 const guestValues = (guest, stop) => ({ ...pickFields(guest, GUEST_FIELDS), stopId: stop.id });

@@ -31,11 +31,18 @@ export function updateGuest(plan, { guestId, changes }) {
   const isRestored = found.guest.cancelled && changes.cancelled === false;
   if (isRestored) checkDestination(plan, found.stop.legId);
   if (changes.cancelled) checkNotOnBoard(found.guest);
-  return withGuest(plan, found, givenFields(changes, Object.keys(GUEST.editable)));
+  const given = givenFields(changes, Object.keys(GUEST.editable));
+  return withGuest(plan, found, isRestored ? { ...given, rebookedAs: null } : given);
 }
 
 export const cancelGuest = (plan, { guestId }) =>
   updateGuest(plan, { guestId, changes: { cancelled: true } });
+
+/** Notes that a cancelled guest takes another ride instead. */
+export function markRebooked(plan, { guestId, bookingId }) {
+  const found = guestIn(plan, guestId);
+  return found.guest.cancelled ? withGuest(plan, found, { rebookedAs: bookingId }) : plan;
+}
 
 /** Deletes a guest who was never dispatched, and cancels any other. */
 export function removeGuest(plan, { guestId }) {

@@ -6,6 +6,7 @@ import { applyEdits } from '../edits/replay.js';
 import { fieldValues, GUEST } from '../fields.js';
 import { hotelOf, planTotals } from '../parts.js';
 import { blankPlan, CREW_FIELDS, placeOfStop } from '../shapes.js';
+import { bookingIdOf } from './links.js';
 
 // A ride here is `{ plan, stop, guest }`.
 
@@ -17,7 +18,7 @@ export const copyOfGuest = ({ plan, guest }, run) => ({
   ...fieldValues(GUEST.inForm, guest),
   id: idIn(run, guest.id),
   copyOf: { runId: plan.id, guestId: guest.id },
-  firstRideId: guest.firstRideId ?? guest.id,
+  firstRideId: bookingIdOf(guest),
 });
 
 /** What a run that is made from another starts from. */

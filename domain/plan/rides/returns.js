@@ -9,6 +9,7 @@ import {
   joiningEdits,
   withEmptyRunCancelled,
 } from './copies.js';
+import { withRebookings } from './rebookings.js';
 import { isReturn } from './roundTrip.js';
 
 // A return is a dropoff whose `returnOf` names a pickup run. A pickup can have several.
@@ -67,8 +68,8 @@ export function returnMove(ride, other, vehicles) {
   const { plan, guest } = ride;
   // That someone missed their ride stays on its record.
   const leaving = guest.status === 'no_show' ? [] : [{ type: 'cancelGuest', guestId: guest.id }];
-  return [
+  return withRebookings([
     { plan, edits: withEmptyRunCancelled(plan, leaving) },
     { plan: other, edits: joiningEdits(other, ride, vehicles) },
-  ];
+  ]);
 }

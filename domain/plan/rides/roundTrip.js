@@ -1,5 +1,5 @@
-import { guestIndex, guestsAt } from '@kerbtime/domain/route';
-import { fingerprint, groupedBy, indexById } from '@kerbtime/domain/shared';
+import { guestIndex } from '@kerbtime/domain/route';
+import { fingerprint, groupedBy } from '@kerbtime/domain/shared';
 import { partition, sortBy } from 'es-toolkit';
 
 // A round trip is the plans of a pickup and its returns. Guests can move to any return that leaves
@@ -11,11 +11,11 @@ export const pickupIdOf = (run) => run.returnOf ?? run.id;
 
 /** Each guest of the plans as `{ plan, stop, guest, key, isBooked }`. A booking's rides share a `key`. */
 export function ridesIn(plans) {
-  const guests = indexById(plans.flatMap((plan) => guestsAt(plan.stops)));
-  function keyOf(guest) {
+  const guests = new Map(plans.map((plan) => [plan.id, guestIndex(plan.stops)]));
+  function keyOf({ id, trackToken, copyOf }) {
     // A copy has no link until it is saved.
-    const linked = guest.trackToken ? guest : (guests.get(guest.copyOf?.guestId) ?? guest);
-    return fingerprint(linked.trackToken ?? linked.id);
+    const original = !trackToken && copyOf && guests.get(copyOf.runId)?.get(copyOf.guestId);
+    return original ? keyOf(original.guest) : fingerprint(trackToken ?? id);
   }
   return plans.flatMap((plan) =>
     [...guestIndex(plan.stops).values()].map(({ stop, guest }) => {

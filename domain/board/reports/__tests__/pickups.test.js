@@ -64,6 +64,11 @@ describe('the CSV', () => {
     expect(row).toMatchObject({ vehicle: 'K 4821', arrived: '08:40', marked: '08:45' });
   });
 
+  test('leaves out the old ride of a booking that changed tour', () => {
+    const leg = legWith([{ cancelled: true }, { id: 'old', cancelled: true, rebookedAs: 'new' }]);
+    expect(recordsIn(csvOf(leg))).toHaveLength(1);
+  });
+
   test('gives a no-show the time that they missed, though it was put off since', () => {
     const steps = [putOffAt('08:50', '08:57'), tapAt('08:45', 'no_show')];
     const [row] = recordsIn(csvOf(after(aLeg({ state: 'in_progress' }), ...steps)));

@@ -47,6 +47,7 @@ describe('a re-plan’s event', () => {
     ['vehicle', { vehicle: { plate: 'B 7' } }],
     ['guestCancelled', withAnna({ cancelled: true })],
     ['guestRemoved', { stops: [] }],
+    ['guestRemoved', withAnna({ cancelled: true, rebookedAs: 'new' })],
     ['details', withAnna({ lang: 'de' })],
   ])('holds a change of the kind %s', (kind, fields) => {
     expect(storedFor(fields).map((change) => change.kind)).toContain(kind);

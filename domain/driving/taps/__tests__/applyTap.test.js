@@ -125,6 +125,7 @@ describe('picking up', () => {
     ['more than the party', {}, { boarded: 3 }, 'taps.partySmaller'],
     ['a guest who was moved', {}, { guestId: 'moved' }, 'taps.guestMoved'],
     ['a cancelled guest', { cancelled: true }, {}, 'taps.guestCancelled'],
+    ['a rebooked guest', { cancelled: true, rebookedAs: 'new' }, {}, 'taps.guestMoved'],
     ['a no-show', NO_SHOW, {}, 'taps.statusChanged'],
   ])('%s is refused', (title, guest, fields, reason) => {
     expect(reasonFor(legWith(guest), aTap('pick_up', '08:45', fields))).toBe(reason);

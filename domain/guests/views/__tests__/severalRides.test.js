@@ -83,3 +83,25 @@ describe('a booking with a ride home', () => {
     expect(stops).toMatchObject([{ from: null }, { from: { hotelName: 'Caldea' } }]);
   });
 });
+
+describe('a booking that changed tour', () => {
+  const old = aPickup({ guest: { cancelled: true, rebookedAs: 'walker' } });
+  const pickups = [old, aPickup({ guest: { id: 'walker' }, stop: { id: 'walk' } })];
+  const now = at('08:30');
+
+  test('shows its guest no cancelled ride', () => {
+    expect(viewForGuest({ pickups, company, now })).toMatchObject({
+      stage: 'on_way',
+      otherRides: [],
+    });
+  });
+
+  test('shows its agency only the new ride', () => {
+    const { stops } = viewForAgency({ agency: { id: 'sol' }, pickups, company, now });
+    expect(stops).toMatchObject([{ id: 'walk' }]);
+  });
+
+  test('promises no vehicle if the new ride has been removed', () => {
+    expect(viewForGuest({ pickups: [old], company, now }).stage).toBe('cancelled');
+  });
+});

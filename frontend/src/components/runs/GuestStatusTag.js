@@ -8,10 +8,11 @@ const STATUS_LOOKS = {
   dropped_off: { tone: 'good', icon: 'checkmark-done' },
   no_show: { tone: 'bad', icon: 'close' },
   cancelled: { tone: 'neutral', icon: 'ban' },
+  rebooked: { tone: 'neutral', icon: 'swap-horizontal' },
 };
 
-function shownStatus({ cancelled, status, boarded, partySize, droppedAt }) {
-  if (cancelled) return 'cancelled';
+function shownStatus({ cancelled, rebookedAs, status, boarded, partySize, droppedAt }) {
+  if (cancelled) return rebookedAs ? 'rebooked' : 'cancelled';
   if (droppedAt) return 'dropped_off';
   return status === 'picked_up' && boarded < partySize ? 'partly' : status;
 }

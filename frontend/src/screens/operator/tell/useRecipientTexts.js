@@ -6,6 +6,8 @@ import { useTranslation } from 'react-i18next';
 import { useCompany } from '../../../context/CompanyContext';
 import useFormat from '../../../hooks/useFormat';
 
+const OFF_WORDS = { cancelled: 'tell.cancelled', dropped: 'common.status.rebooked' };
+
 const MAIL_TONES = { sending: 'info', refused: 'bad', failed: 'bad', unanswered: 'warn' };
 
 /** What a recipient's message is `about`, and their `status` as `{ text, tone }` if they have one. */
@@ -36,7 +38,7 @@ export default function useRecipientTexts(recipient) {
       return t('tell.waitChanged', { context: run.direction });
     const place = told.hotelName === stop.hotelName ? t('tell.otherPin') : told.hotelName;
     const before = dotted(format.runTime(told.pickupTime, run), !isSamePoint(told, stop) && place);
-    return dotted(off && t('tell.cancelled'), t('tell.wasTold', { before }));
+    return dotted(off && t(OFF_WORDS[off]), t('tell.wasTold', { before }));
   }
 
   function lastMessage() {
@@ -44,7 +46,7 @@ export default function useRecipientTexts(recipient) {
     const time = format.runTime(toldAt, { ...company, date: today });
     const channel = told.channel && t(`tell.channel.${told.channel}`);
     return dotted(
-      kind === 'guest' && off && t('tell.cancelled'),
+      kind === 'guest' && off && t(OFF_WORDS[off]),
       t('tell.toldAt', { time }),
       channel,
     );

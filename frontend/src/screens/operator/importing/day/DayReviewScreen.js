@@ -1,4 +1,5 @@
 import { dayEdits, daysToCompare, reviewDay, toursToRemember } from '@kerbtime/domain/import/merge';
+import { withRebookings } from '@kerbtime/domain/plan';
 import { dayPlus } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
@@ -29,7 +30,8 @@ function useCarryOut(plans) {
   const { draftOf } = useDraftStore();
 
   return (work) => {
-    for (const { plan, edits, isDropped } of dayEdits({ ...work, plans, company })) {
+    const changes = dayEdits({ ...work, plans, company });
+    for (const { plan, edits, isDropped } of withRebookings(changes, plans)) {
       const draft = draftOf(plan.id);
       const [refused] = draft.editFrom(plan, edits);
       if (isDropped) draft.discard();

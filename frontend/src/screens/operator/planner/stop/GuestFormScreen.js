@@ -100,7 +100,10 @@ function EditGuestPage({ draft: { plan, edit }, stop, guest }) {
       footer={<KerbButton label={t('common.done')} onPress={handleSubmit(applyOrAsk)} />}
     >
       {guest.cancelled && (
-        <NoticeBox tone="warn" text={t('planner.guest.cancelled')}>
+        <NoticeBox
+          tone="warn"
+          text={t(guest.rebookedAs ? 'planner.guest.rebooked' : 'planner.guest.cancelled')}
+        >
           <KerbButton
             fill="none"
             size="small"
