@@ -164,3 +164,40 @@ test('a count of something for children is not taken for more children', () => {
     { partySize: 3, note: 'Menus enfant 1' },
   ]);
 });
+
+describe('a column that may hold tours', () => {
+  const listWith = (labels, ...values) => [
+    `Name;Hotel;Pax;Status;${labels}`,
+    ...values.map((value, at) => `Ann Lee;Hotel Coma;${at + 1};OK;${value}`),
+  ];
+
+  test.each([
+    ['Retki', ['Järvet', 'Kirkot', 'Vuoret', 'Luolat', 'Järvet']],
+    ['Ruta', ['Lagos', 'Iglesias']],
+    ['Tour code', ['T1', 'T2', 'T1']],
+    ['Ziel', ['Bergseen', 'Kirchen', 'Bergseen']],
+  ])('under “%s” gives them once that is answered', (label, tours) => {
+    expect(valuesOf('tour', readReplying(listWith(label, ...tours), '4'))).toEqual(tours);
+  });
+
+  test('holds its bookings back until then', () => {
+    const list = read(listWith('Ruta', 'Lagos', 'Iglesias'));
+    expect(valuesOf('problems', list)).toEqual([['tour'], ['tour']]);
+  });
+
+  test('is not asked about again in the next list', () => {
+    const [{ key }] = read(listWith('Menu', 'Meat', 'Fish')).questions;
+    const list = read(listWith('Menu', 'Vegan', 'Meat'), { answers: { [key]: 'none' } });
+    expect(valuesOf('problems', list)).toEqual([[], []]);
+  });
+
+  test.each([
+    ['the list names its tours', 'Tour;Menu', ['Lakes;Meat', 'Lakes;Fish']],
+    ['all rows say the same', 'Retki', ['Järvet', 'Järvet']],
+    ['no two rows say the same', 'Wohnsitz', ['Oslo', 'Lyon', 'Graz', 'Cork']],
+    ['it is known to hold towns', 'Località', ['Soldeu', 'Arinsal', 'Soldeu']],
+    ['many rows say nothing', 'Diet', ['Vegan', '', 'Halal', '']],
+  ])('is not asked about if %s', (_, labels, values) => {
+    expect(read(listWith(labels, ...values)).questions).toEqual([]);
+  });
+});

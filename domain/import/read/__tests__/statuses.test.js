@@ -71,20 +71,25 @@ describe('an unknown column beside known ones', () => {
   test.each([
     ['a usual value and an exception', ['Won', 'Won', 'Lost']],
     ['a single mark', ['', 'Lost', '']],
+    ['a cross', ['', 'x', '']],
+    ['a no among yeses', ['yes', 'no', 'yes']],
     ['a known status', ['Booked', 'Lost']],
   ])('is asked about if it holds %s', (_, stages) => {
-    expect(read(listWith(...stages)).questions).toMatchObject([
-      { field: 'status', options: ['3', 'none'] },
-    ]);
+    expect(read(listWith(...stages)).questions[0]).toMatchObject({
+      field: 'status',
+      options: ['3', 'none'],
+    });
   });
 
   test('is not asked about for the gap in a row of totals', () => {
     expect(read([...listWith('Won', 'Won'), 'Total;;3;']).questions).toEqual([]);
   });
 
-  test('is not asked about where the list has its statuses', () => {
+  test('is not taken for statuses where the list has its own', () => {
     const rows = ['Meat', 'Meat', 'Fish'].map((menu, at) => `Lee;Coma;${at + 1};Paid;${menu}`);
-    expect(read(['Name;Hotel;Pax;Status;Menu', ...rows]).questions).toEqual([]);
+    expect(read(['Name;Hotel;Pax;Status;Menu', ...rows]).questions).toMatchObject([
+      { field: 'tour' },
+    ]);
   });
 
   test('that is answered as statuses is read in a list without exceptions too', () => {

@@ -8,21 +8,18 @@ import {
   saysCancelled,
 } from '../cells/status.js';
 import { isBlank, looksLikePickup } from '../cells/text.js';
-import { conceptsOf, isKnownLabel, readLabel } from '../columns/labels.js';
+import { conceptsOf, isKnownLabel, isLabelled, readLabel } from '../columns/labels.js';
 import { mapColumns } from '../columns/mapping.js';
 import { isVagueAboutPickup } from '../columns/pickupColumn.js';
 
 const MOST_WORDS_IN_STATUS = 5;
 
-const isLabelled = (item, ...concepts) =>
-  conceptsOf(item?.label ?? '').some((concept) => concepts.includes(concept));
-
 /** Leaves out what would be mistaken for the booking's own day, hotel or guest. */
 function isAboutBooking(item, index, items) {
   const { label, value } = item;
   if (!value || isLabelled(item, 'subject')) return false;
-  const isBesideSubject = [items[index - 1], items[index + 1]].some((near) =>
-    isLabelled(near, 'subject'),
+  const isBesideSubject = [items[index - 1], items[index + 1]].some(
+    (near) => near && isLabelled(near, 'subject'),
   );
   if (isBesideSubject && conceptsOf(label).join() === 'date') return false;
   // 'Location' is as often the tour's town.

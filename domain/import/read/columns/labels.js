@@ -39,6 +39,10 @@ export function conceptsOf(label) {
   return words.flatMap(conceptsOfWord).filter((concept) => concept !== 'filler');
 }
 
+/** Whether the label of a column, or of a mail's line, has a word for one of the `concepts`. */
+export const isLabelled = ({ label = '' }, ...concepts) =>
+  conceptsOf(label).some((concept) => concepts.includes(concept));
+
 /** Whether a text is made only of words that labels use, unlike 'Hotel Plaza'. */
 export function isPlainLabel(text) {
   const concepts = conceptsOf(text);
@@ -54,7 +58,7 @@ export function readLabel(label) {
   const concepts = conceptsOf(label);
   const rule = HEADER_RULES.find((each) => each.concepts.every((one) => concepts.includes(one)));
   if (!rule) return null;
-  const strayWords = concepts.filter((concept) => concept === null || concept === 'other');
+  const strayWords = concepts.filter((concept) => [null, 'other', 'town'].includes(concept));
   return { fields: rule.fields, rank: (rule.rank ?? 0) + 3 * strayWords.length };
 }
 

@@ -4,7 +4,7 @@ import { looksLikeHeadcount } from '../cells/party.js';
 import { mayCallOff, readStatus, readYesOrNo, tellsTerms } from '../cells/status.js';
 import { readTransfer } from '../cells/text.js';
 import { shareOf, valuesFit } from './contents.js';
-import { conceptsOf, isPlainLabel, readLabel } from './labels.js';
+import { conceptsOf, isLabelled, isPlainLabel, readLabel } from './labels.js';
 import { settleRivals } from './rivals.js';
 import { isForeign, mapUnknownColumns } from './unknownColumns.js';
 
@@ -73,10 +73,9 @@ function redundantFields(mapping, columns) {
 
 /** An unread column, such as 'Payment status', is a note if it says that somebody does not ride. */
 function withCallingOffNoted(mapping, columns) {
-  const isOnlyStatus = (label) =>
-    conceptsOf(label).includes('status') && !mapping.includes('status');
-  const mayTell = ({ isUnknown, label, values }) =>
-    (isUnknown || isOnlyStatus(label)) && values.some(mayCallOff);
+  const isOnlyStatus = (column) => isLabelled(column, 'status') && !mapping.includes('status');
+  const mayTell = (column) =>
+    (column.isUnknown || isOnlyStatus(column)) && column.values.some(mayCallOff);
   return mapping.map((field, index) => field ?? (mayTell(columns[index]) ? 'note' : null));
 }
 

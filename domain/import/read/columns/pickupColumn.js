@@ -1,18 +1,16 @@
 import { looksLikeHotel } from '../cells/text.js';
 import { cellsByTour, differ, isMostlyFilled, placeShare, shareOf, valuesFit } from './contents.js';
-import { conceptsOf } from './labels.js';
+import { isLabelled } from './labels.js';
 
 const CLEAR_LEAD = 0.5;
 
 const hotelShare = ({ values }) => shareOf(values, looksLikeHotel);
-const isLabelled = (concept, { label }) => conceptsOf(label).includes(concept);
 const hasUnknownLabel = ({ isUnknown, label }) => isUnknown && label !== '';
 
-export const isMeetingColumn = (column) => isLabelled('meeting', column);
+export const isMeetingColumn = (column) => isLabelled(column, 'meeting');
 
 /** A label such as 'Location' or 'Resort' does not say that guests wait there. */
-export const isVagueAboutPickup = (column) =>
-  !['pickup', 'hotel', 'meeting'].some((concept) => isLabelled(concept, column));
+export const isVagueAboutPickup = (column) => !isLabelled(column, 'pickup', 'hotel', 'meeting');
 
 function candidatesIn(columns, mapping) {
   if (!mapping.includes('pickup')) return [];
@@ -33,7 +31,7 @@ export function weighPickups(columns, mapping) {
   const isSameForTours = (column) => toursOf(column).every((cells) => new Set(cells).size <= 1);
   // Where a whole tour has one place, that is more often where it goes than where it starts.
   const isSuspect = (column) =>
-    !isLabelled('hotel', column) &&
+    !isLabelled(column, 'hotel') &&
     (isMeetingColumn(column) || hasUnknownLabel(column) || hotelShare(column) < CLEAR_LEAD) &&
     isSameForTours(column) &&
     toursOf(column).some((cells) => cells.length > (isMeetingColumn(column) ? 1 : 2));
@@ -55,7 +53,7 @@ export function weighPickups(columns, mapping) {
   const namesHotels = (other) =>
     leader.isUnknown
       ? placeShare(other) > 0
-      : isLabelled('hotel', other) && !isLabelled('hotel', leader) && placeShare(leader) === 0;
+      : isLabelled(other, 'hotel') && !isLabelled(leader, 'hotel') && placeShare(leader) === 0;
   const isRival = (other) =>
     likelier.includes(other) ||
     namesHotels(other) ||

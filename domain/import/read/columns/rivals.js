@@ -1,6 +1,7 @@
 import { dotted, groupedBy } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
 import { readStatus, readYesOrNo } from '../cells/status.js';
+import { hasLetters, isDash } from '../cells/text.js';
 import { isTotalLabel } from '../lineKinds.js';
 import { ask } from '../questions.js';
 import {
@@ -12,7 +13,7 @@ import {
   valuesFit,
   variety,
 } from './contents.js';
-import { isPlainLabel } from './labels.js';
+import { isLabelled, isPlainLabel } from './labels.js';
 import { isMeetingColumn, weighPickups } from './pickupColumn.js';
 import { weighTimes } from './timeColumn.js';
 import { couldHold, isForeign } from './unknownColumns.js';
@@ -22,6 +23,8 @@ import { couldHold, isForeign } from './unknownColumns.js';
 //
 // Each `settle` function below takes `{ columns, mapping, answerFor }`, and changes the mapping in
 // place. `answerFor(field, candidates, otherOptions)` asks, and gives the answer if there is one.
+
+const FEW_TOURS = 3;
 
 const holdsSmallCounts = ({ index, values }) =>
   !(index === 0 && isRowCounter(values)) && values.every((value) => !/\d\d/.test(value));
@@ -133,29 +136,55 @@ function looksLikeStatuses({ isUnknown, cells, values }) {
   const usual = [...groupedBy(cells, (cell) => cell)].filter(
     ([, same]) => same.length >= Math.max(2, cells.length / 2),
   );
-  const hasExceptions = usual.some(([cell]) =>
-    values.some((value) => value !== cell && !isTotalLabel(value)),
+  const hasExceptions = usual.some(([value]) =>
+    cells.some((cell) => cell !== value && !isDash(cell) && !isTotalLabel(cell)),
   );
   const hasStatus = values.some((value) => readStatus(value) && !readYesOrNo(value));
   return isUnknown && (hasExceptions || hasStatus);
 }
 
+/** Every booking has a tour, and in all but the shortest list some bookings share one. */
+function looksLikeTours(column) {
+  const names = column.values.filter((value) => hasLetters(value) && !readYesOrNo(value));
+  const kinds = uniq(names).length;
+  return isMostlyFilled(column) && kinds > 1 && (kinds < names.length || kinds <= FEW_TOURS);
+}
+
+const isLeftOver = ({ index, label }, mapping) => mapping[index] === null && !isPlainLabel(label);
+
 /**
- * A column that is left over may say who rides, or on which tour. Beside labels that are understood,
- * it takes values that look like statuses to ask.
+ * Asks which of the `candidates` holds a field that no label names. Beside labels that are
+ * understood, one of them must pass `isLikely`, or the company must have answered before.
  */
-function settleLeftOver(field, { columns, mapping, questionFor, answerFor }) {
-  if (columns.some((column) => column.field === field)) return;
-  const candidates = columns
-    .filter(({ index, label }) => mapping[index] === null && !isPlainLabel(label))
-    .filter((column) => maySortRows(column) && (field === 'status' || variety(column) > 1));
-  if (candidates.length === 0) return;
+function settleLeftOver(field, { candidates, isLikely }, table) {
+  const { columns, mapping, questionFor, answerFor } = table;
+  if (candidates.length === 0 || columns.some((column) => column.field === field)) return;
   const matters =
     isForeign(columns) ||
     questionFor(field, candidates, ['none']).answer ||
-    (field === 'status' && !mapping.includes(field) && candidates.some(looksLikeStatuses));
+    (!mapping.includes(field) && candidates.some(isLikely));
   const answer = matters && answerFor(field, candidates, ['none']);
   if (answer && answer !== 'none') mapping[answer] = field;
+}
+
+function settleStatus(table) {
+  const candidates = table.columns.filter(
+    (column) => isLeftOver(column, table.mapping) && maySortRows(column),
+  );
+  settleLeftOver('status', { candidates, isLikely: looksLikeStatuses }, table);
+}
+
+/** A list may also tell its tours by their codes, or by where they go. */
+function settleTour(table) {
+  const { columns, mapping } = table;
+  const mayTellTours = (column) =>
+    mapping[column.index] === 'dropoff'
+      ? !mapping.includes('transfer') && placeShare(column) < 0.5
+      : isLeftOver(column, mapping) || (!mapping[column.index] && isLabelled(column, 'tour'));
+  const candidates = columns
+    .filter((column) => mayTellTours(column) && variety(column) > 1)
+    .filter((column) => maySortRows(column) || looksLikeTours(column));
+  settleLeftOver('tour', { candidates, isLikely: looksLikeTours }, table);
 }
 
 /** Settles the `proposed` mapping's doubtful fields. Gives the `mapping` and its `questions`. */
@@ -168,7 +197,7 @@ export function settleRivals(columns, proposed, answers) {
     // Columns without labels are known by their values, so that answer holds for this list alone.
     const layout = columns.map(({ label, values }) => label || values[0]);
     const about = [field, ...options, ...layout].join();
-    const samplesOf = (values) => uniq(values).slice(0, field === 'status' ? 2 : 1);
+    const samplesOf = (values) => uniq(values).slice(0, ['status', 'tour'].includes(field) ? 2 : 1);
     const shown = candidates.map(({ label, values }) =>
       dotted(label, samplesOf(values).join(', ')),
     );
@@ -186,6 +215,7 @@ export function settleRivals(columns, proposed, answers) {
   for (const field of ['name', 'partySize', 'phone', 'pickupTime']) settleField(field, table);
   settleChildren(table);
   settlePickup(table);
-  for (const field of ['status', 'tour']) settleLeftOver(field, table);
+  settleStatus(table);
+  settleTour(table);
   return { mapping, questions };
 }

@@ -1,7 +1,7 @@
 import { minutesBetweenClocks } from '@kerbtime/domain/shared';
 import { readTimeCell } from '../cells/clock.js';
 import { cellsByTour } from './contents.js';
-import { conceptsOf } from './labels.js';
+import { isLabelled } from './labels.js';
 
 // A tour's hotels are called at minutes apart, and its departures are hours apart.
 const MOST_BETWEEN_HOTELS_MIN = 25;
@@ -29,7 +29,7 @@ export function weighTimes(columns, mapping) {
   }
 
   const [column] = timed;
-  if (timed.length !== 1 || conceptsOf(column.label).includes('pickup')) return null;
+  if (timed.length !== 1 || isLabelled(column, 'pickup')) return null;
   const gap = gapIn(column);
   const isCalledStart = mapping[column.index] === 'startTime';
   if (gap <= MOST_BETWEEN_HOTELS_MIN)

@@ -101,6 +101,8 @@ export const HEADER_CONCEPTS = meaningsByWord({
     valor eur usd gbp birth dob age ages geburt alter naissance nacimiento edad edades nascita eta
     nascimento idade passport check checkin checkout emergency notfall`,
   country: 'country nationality land pays pais paese',
+  town: `town city village area zone region stadt ville commune localidad poblacion pueblo ciudad zona
+    localita citta comune localidade cidade`,
   dialCode: 'prefix dial dialling vorwahl landesvorwahl indicatif prefijo prefisso indicativo ddi',
   via: 'via through uber tramite',
   guide: 'guide guia guida reiseleiter',
