@@ -84,6 +84,33 @@ test('a day on its own line keeps its number', () => {
   expect(valuesOf('date', read([...MAIL, 'Datum', '16. März 2027']))).toEqual(['2027-03-16']);
 });
 
+describe('a mail with known labels', () => {
+  test.each([
+    ['opening', ['Hei,', 'asiakas on perunut varauksen.', ...MAIL]],
+    ['headline', ['Désistement', ...MAIL]],
+    ['subject', ['Objet : Rezygnacja VAL-1234', 'Bonjour,', ...MAIL]],
+    ['last sentence', [...MAIL, '', 'Denna bokning är avbokad.']],
+  ])('is asked about if no word of its %s is known', (_, lines) => {
+    expect(valuesOf('problems', read(lines))).toEqual([['status']]);
+  });
+
+  test('is answered for other guests and days too', () => {
+    const [{ key }] = read(['Afbud VAL-1234 Luc Petit 16. marts', ...MAIL]).questions;
+    const answers = { [key]: 'cancelled' };
+    const list = read(['Afbud VAL-5678 Zoé Petit 2. april', ...OTHER_MAIL], { answers });
+    expect(valuesOf('cancelled', list)).toEqual([true]);
+  });
+
+  test.each([
+    [['Hi Marta,']],
+    [['Buchungsbestätigung']],
+    [['Objet : Luc Petit']],
+    [['--- Forwarded message ---', 'Subject: Fwd: Booking received']],
+  ])('is not asked about if it opens with %j', (opening) => {
+    expect(read([...opening, '', ...MAIL]).bookings).toMatchObject([LUC]);
+  });
+});
+
 describe('a mail in another language', () => {
   const details = [
     ['Экскурсия', 'Три долины'],

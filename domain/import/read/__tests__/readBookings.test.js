@@ -187,7 +187,7 @@ describe('the date 03/04/2027', () => {
 describe('lines left out', () => {
   test('are each listed with their reason', () => {
     const list = read([
-      'Lakes',
+      'Lakes tour',
       '',
       'Name;Hotel;Pax',
       'Ann Lee;Coma;2',
@@ -195,7 +195,7 @@ describe('lines left out', () => {
       'Total;;4',
     ]);
     expect(list.skipped).toMatchObject([
-      { row: 1, reason: 'title', text: 'Lakes' },
+      { row: 1, reason: 'title', text: 'Lakes tour' },
       { row: 3, reason: 'header' },
       { row: 5, reason: 'repeat', text: 'Ann Lee, Coma, 2' },
       { row: 6, reason: 'total' },

@@ -1,5 +1,6 @@
 import { MOST_LIST_COLUMNS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted } from '@kerbtime/domain/shared';
+import { difference } from 'es-toolkit';
 import {
   isCancelledStatus,
   mayCallOff,
@@ -11,8 +12,11 @@ import { isBlank, looksLikePickup } from '../cells/text.js';
 import { conceptsOf, isKnownLabel, isLabelled, readLabel } from '../columns/labels.js';
 import { mapColumns } from '../columns/mapping.js';
 import { isVagueAboutPickup } from '../columns/pickupColumn.js';
+import { isAllUnknown, wordsBesideDay } from '../unknownWords.js';
 
 const MOST_WORDS_IN_STATUS = 5;
+
+const saidBy = (item) => item.value || item.message;
 
 /** Leaves out what would be mistaken for the booking's own day, hotel or guest. */
 function isAboutBooking(item, index, items) {
@@ -49,24 +53,37 @@ function announcedStatuses(items, nameIndex) {
   return word ? [word] : mentions.map(({ text }) => text);
 }
 
-/** The items' words without their numbers, so that one answer serves all mails that say the same. */
-function wordsOf(items) {
-  const withoutNumbers = (text) =>
-    text
-      .split(' ')
-      .filter((word) => !/\d/.test(word))
-      .join(' ');
-  const worded = items.filter((item) =>
-    /\p{L}{2}/u.test(withoutNumbers(item.value || item.message)),
-  );
+/**
+ * The items' words without numbers, days and the guest's name, so that one answer serves all mails
+ * that say the same.
+ */
+function wordsOf(items, nameWords) {
+  const isGeneral = (word) =>
+    !/\d/.test(word) && difference(wordsBesideDay(word), nameWords).length > 0;
+  const generalWords = (text) => text.split(' ').filter(isGeneral).join(' ');
+  const worded = items.filter((item) => /\p{L}{2}/u.test(generalWords(saidBy(item))));
   return dotted(
-    ...worded.flatMap((item) => item.lines).map(({ message }) => withoutNumbers(message)),
+    ...worded.flatMap((item) => item.lines).map(({ message }) => generalWords(message)),
   );
+}
+
+/** The items of a mail's subject and those of its prose, each unless they have a known word. */
+function unknownProse(items, nameIndex, nameWords) {
+  const subject = items.filter((item) => isLabelled(item, 'subject'));
+  // Below the details, only a sentence is more than a signature.
+  const isSentence = (text) => text.split(' ').length > 2 && /\p{Ll}[.!]$/u.test(text);
+  const start = items.indexOf(subject[0]);
+  const prose = items.filter(
+    ({ value, message }, index) =>
+      !value && index > start && (index < nameIndex || isSentence(message)),
+  );
+  const wordsIn = (part) => difference(part.map(saidBy).flatMap(wordsBesideDay), nameWords);
+  return [subject, prose].filter((part) => isAllUnknown(wordsIn(part).join(' '))).flat();
 }
 
 /**
  * Reads a form as a table of one row. Gives its `facts`, the `questions` about its labels, and the
- * `statuses` that it announces. In another language, whatever is not read may call the booking off.
+ * `statuses` that it announces. Words that are not understood may call the booking off.
  */
 export function readForm(items, answers) {
   const pairs = items.filter(isAboutBooking).slice(0, MOST_LIST_COLUMNS);
@@ -84,9 +101,14 @@ export function readForm(items, answers) {
     return { field, text: needsLabel ? `${label} ${value}` : value };
   });
 
-  const name = pairs[mapping.findIndex((field) => NAME_FIELDS.includes(field))];
-  const statuses = announcedStatuses(items, items.indexOf(name));
-  const unread = areForeign && wordsOf(items.filter((item) => !mapping[pairs.indexOf(item)]));
+  const names = pairs.filter((_, index) => NAME_FIELDS.includes(mapping[index]));
+  const nameIndex = items.indexOf(names[0]);
+  const nameWords = names.flatMap(({ value }) => wordsBesideDay(value));
+  const statuses = announcedStatuses(items, nameIndex);
+  const unreadItems = areForeign
+    ? items.filter((item) => !mapping[pairs.indexOf(item)])
+    : unknownProse(items, nameIndex, nameWords);
+  const unread = wordsOf(unreadItems, nameWords);
   // An unknown status is among the unread. Of two known labels for names, the first is the lead's.
   const needless = areForeign ? 'status' : 'name';
   return {

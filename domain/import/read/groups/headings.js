@@ -1,5 +1,4 @@
-import { foldText } from '@kerbtime/domain/shared';
-import { isDateWord, looksLikeDate } from '../cells/dates.js';
+import { looksLikeDate } from '../cells/dates.js';
 import { isConfirmedStatus, mayCallOff, saysCancelled } from '../cells/status.js';
 import {
   endsLikeSentence,
@@ -13,6 +12,7 @@ import {
 } from '../cells/text.js';
 import { conceptsOf, isPlainLabel, readLabel } from '../columns/labels.js';
 import { ask } from '../questions.js';
+import { isAllUnknown, isUnknownWord, wordsBesideDay } from '../unknownWords.js';
 
 // A heading is `{ level, cells, question }`. `level` is the field that it is chiefly about, and
 // `cells` are what it gives the rows below it, by field. A tab's name is read as a heading too.
@@ -20,6 +20,7 @@ import { ask } from '../questions.js';
 /** Stands for a line that is known to say nothing about the rows below it. */
 export const REMARK = { level: null, cells: {} };
 
+const MOST_WORDS_IN_TITLE = 3;
 const TIME = /^\d\d?[:h]\d\d[ ,:–-]*|[ (,–-]{1,3}\d\d?[:h]\d\d\W*$/;
 const LABELLED = /^([^:\d]+): (.+?)(?:, [^,:\d]+:.*| \| .*)?$/;
 
@@ -38,24 +39,28 @@ function labelledField(text) {
   return label && isPlainLabel(label) ? readLabel(label)?.fields[0] : undefined;
 }
 
-/** 'Guide: Pau' and 'Printed on 4 March' are no day, status, tour or hotel. */
-function isRemark(text) {
+/** 'Guide: Pau', 'Printed on 4 March' and a chat's code fence are no day, status, tour or hotel. */
+export function isRemark(text) {
   const isAside = [null, 'note', 'phone', 'email'].includes(labelledField(text));
-  return isAside || isAboutCrew(text) || conceptsOf(text)[0] === 'created';
+  return (
+    isAside || isAboutCrew(text) || conceptsOf(text)[0] === 'created' || text.startsWith('```')
+  );
 }
 
 const namesTour = (text) => conceptsOf(text).includes('tour') && !isSmallTalk(text);
 
-const wordsBesideDay = (text) =>
-  (foldText(text).match(/\p{L}+/gu) ?? []).filter((word) => !isDateWord(word));
-
-/** Two letters are more likely a weekday's, except in scripts that write whole words with two. */
-const isUnknownWord = (word) =>
-  /\p{L}{3}|\p{Lo}{2}/u.test(word) && conceptsOf(word).includes(null) && !isSmallTalk(word);
-
 /** Unknown words beside a day may call its rows off, unless they are part of a tour's name. */
 export const isPlainDay = (text) =>
   isDayHeading(text) && (namesTour(text) || !wordsBesideDay(text).some(isUnknownWord));
+
+/**
+ * Whether a text is a few unknown words, which will be the same in the next list. A sentence, a
+ * greeting or a numbered name would be a new question each day.
+ */
+export const isUnknownTitle = (text) =>
+  wordsBesideDay(text).length <= MOST_WORDS_IN_TITLE &&
+  (isDayHeading(text) || !/[\d!?]|,$/.test(text)) &&
+  isAllUnknown(text);
 
 /**
  * Whether a heading names a hotel. A name without a word such as 'Hotel' counts only inside a

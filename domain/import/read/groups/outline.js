@@ -1,14 +1,19 @@
 import { groupedBy } from '@kerbtime/domain/shared';
+import { takeWhile } from 'es-toolkit';
 import { ANY_LEAP_YEAR, possibleDays } from '../cells/dates.js';
 import { mayCallOff, saysCancelled } from '../cells/status.js';
-import { isSmallTalk, looksLikePlace } from '../cells/text.js';
+import { isSmallTalk, isWeekday, looksLikePlace } from '../cells/text.js';
+import { isStamped } from '../chat/messages.js';
 import { shareOf } from '../columns/contents.js';
 import { conceptsOf } from '../columns/labels.js';
+import { wordsBesideDay } from '../unknownWords.js';
 import {
   askedHeading,
   headingAs,
   isDayHeading,
   isPlainDay,
+  isRemark,
+  isUnknownTitle,
   knownHeading,
   REMARK,
   unknownHeading,
@@ -35,17 +40,23 @@ const isPlainTab = (name) =>
 /** A title over a whole list sets nobody apart, so nothing but its day counts. */
 const asTitle = (text) => (isDayHeading(text) ? headingAs('date', text) : REMARK);
 
-/** The name of a list's only tab is its title, unless it is known to be a status or a hotel. */
+/** The name of a list's only tab is its title, unless it may be a status or is a hotel. */
 function tabHeading({ tab, tabs, answers }, sheet) {
   if (!tab || isPlainTab(tab)) return REMARK;
   const known = knownHeading(tab, { ...sheet, kind: 'tab', isJustDay: justDayAmong(tabs) });
-  if (tabs.length > 1 || mayCallOff(tab)) return known ?? unknownHeading('tab', tab, answers);
+  const mayBeStatus = mayCallOff(tab) || (!sheet.rowsHaveStatuses && isUnknownTitle(tab));
+  if (tabs.length > 1 || mayBeStatus) return known ?? unknownHeading('tab', tab, answers);
   return known && known.level !== 'tour' ? known : asTitle(tab);
 }
 
-/** Conversation is no heading, unless it ends in a colon, may cancel, or in a chat names a day. */
-const isConversation = ({ kind, hasForms, looseText: text }) =>
-  kind === 'chat' && !text.endsWith(':') && !mayCallOff(text) && (hasForms || !isDayHeading(text));
+/** A line of a chat or a mail is no heading, unless it ends in a colon or may be a day or a status. */
+function isConversation({ kind, hasForms, text, looseText: said }) {
+  if (kind !== 'chat' || said.endsWith(':') || mayCallOff(said)) return false;
+  // A few words that are a message of their own are more likely a reply.
+  const mayHead =
+    isDayHeading(said) || isWeekday(said) || (isUnknownTitle(said) && !isStamped(text));
+  return hasForms || !mayHead;
+}
 
 /** The heading of a line that stands between bookings. */
 function innerHeading(line, sheet) {
@@ -96,6 +107,18 @@ function headingsByLine(lines, sheet) {
 }
 
 /**
+ * The line of a title that may call the whole list off, if there is one. A letterhead stands above
+ * the title, and only a day or a remark below it.
+ */
+function doubtfulTitle(lines, headings) {
+  const title = takeWhile(lines, (line) => !line.record)
+    .filter((line) => headings.has(line) && !headings.get(line).cells.pickup)
+    .findLast(({ looseText }) => wordsBesideDay(looseText).length > 0 && !isRemark(looseText));
+  const isUnread = title && !title.hasForms && [null, 'date'].includes(headings.get(title).level);
+  return isUnread && isUnknownTitle(title.looseText) ? title : null;
+}
+
+/**
  * The headings that still hold below a new one. It ends the last of its own level and all that came
  * after that. The first of its level leaves only the day and the tour standing.
  */
@@ -135,17 +158,24 @@ export function applyHeadings(lines, options) {
   const sheet = {
     hotelsAreHeadings: shareOf(records, ({ pickup }) => pickup.length === 0) >= 0.5,
     rowsAreDated: records.every(({ date }) => date.length > 0),
+    rowsHaveStatuses: records.some(({ status }) => status.length > 0),
     askAbout: (text) => unknownHeading('heading', text, options.answers),
   };
-  const tab = tabHeading(options, sheet);
+  const overAll = [tabHeading(options, sheet)];
   const headings = headingsByLine(lines, sheet);
+  const title = !sheet.rowsHaveStatuses && doubtfulTitle(lines, headings);
+  if (title) {
+    // The answer lasts until the next status, but the title's day holds to the end.
+    headings.set(title, sheet.askAbout(title.looseText));
+    overAll.push(asTitle(title.looseText));
+  }
 
   // `fresh` headings have had no booking below them yet, so the next one does not end them.
   let [above, fresh] = [[], []];
   return lines.map((line) => {
     if (line.record) {
       [above, fresh] = [[...above, ...fresh].slice(-MOST_NESTED), []];
-      return { ...line, record: underHeadings(line, [tab, ...above]) };
+      return { ...line, record: underHeadings(line, [...overAll, ...above]) };
     }
     let heading = headings.get(line);
     const isUnread = heading === REMARK && line.kind === 'chat';
