@@ -3,3 +3,4 @@
 export { FAILED_FORMULA } from './read/cells/text.js';
 export { isBookingHeader } from './read/columns/labels.js';
 export { readBookings } from './read/readBookings.js';
+export { splitSideBySide } from './read/sideBySide.js';

@@ -41,7 +41,7 @@ function upright(rows) {
 
 /** The lines of a sheet that are not empty. */
 export function linesOf(sheet, sheetIndex) {
-  const source = { sheetIndex, sheet: sheet.name ?? null };
+  const source = { sheetIndex, sheet: sheet.name ?? null, isBesideOthers: sheet.isBesideOthers };
   const hiddenRows = new Set(sheet.hiddenRows);
   const [struckIn, mergedIn] = [sheet.struckCells, sheet.mergedCells].map(columnsByRow);
   return upright(sheet.rows)

@@ -1,5 +1,6 @@
 import { BOOKING_FIELDS, COUNT_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { groupedBy } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import { readStatus, readYesOrNo } from './cells/status.js';
 import { isBlank, isDash, isSmallTalk } from './cells/text.js';
 import { filledCells } from './columns/contents.js';
@@ -133,7 +134,7 @@ export function readLines(tables, answers) {
   const classified = tables.flatMap((table) => classifyLines(table, answers));
   const sheets = [...groupedBy(classified, (line) => line.source).values()];
   const tabOf = (lines) => lines[0].source.sheet;
-  const tabs = sheets.filter((lines) => lines.some((line) => line.record)).map(tabOf);
+  const tabs = uniq(sheets.filter((lines) => lines.some((line) => line.record)).map(tabOf));
 
   return sheets.flatMap((lines) => {
     const inOrder = applyMentions(

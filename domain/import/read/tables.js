@@ -83,21 +83,24 @@ const unreadTable = (kind, lines) => ({
   lines: lines.map((line) => asLooseText(line)),
 });
 
+export const isNameLabel = (label) => NAME_FIELDS.includes(readLabel(label)?.fields[0]);
+
 /** A mail's label and its value, such as 'Ticket' and 'Adult', can look like a header. */
 function isRealHeader({ headerLines: [header] }) {
   const labels = filledCells(header);
-  return (
-    labels.length > 2 || labels.some((label) => NAME_FIELDS.includes(readLabel(label)?.fields[0]))
-  );
+  return labels.length > 2 || labels.some(isNameLabel);
 }
+
+/** Whether a table's values alone show complete bookings. */
+export const isComplete = ({ mapping, lines }) =>
+  mapping.includes('pickup') &&
+  mapping.some((field) => COUNT_FIELDS.includes(field)) &&
+  lines.some((line) => looksLikePlace(line.text));
 
 /** Beside a proper table, other lines are titles and notes unless they are complete bookings. */
 function tablesAboveHeader(lines, answers) {
   const tables = tablesByContents(lines, answers);
-  const isComplete = ({ mapping }) =>
-    mapping.includes('pickup') && mapping.some((field) => COUNT_FIELDS.includes(field));
-  const isList = tables?.some(isComplete) && lines.some((line) => looksLikePlace(line.text));
-  return isList ? tables : [unreadTable('titles', lines)];
+  return tables?.some(isComplete) ? tables : [unreadTable('titles', lines)];
 }
 
 function tablesOf([top, ...headed], answers) {

@@ -1,4 +1,4 @@
-import { isBookingHeader, readBookings } from '@kerbtime/domain/import';
+import { isBookingHeader, readBookings, splitSideBySide } from '@kerbtime/domain/import';
 import { checkListBytes } from '@kerbtime/domain/import/merge';
 import { refusal } from '@kerbtime/domain/shared';
 import { decodeText } from './decodeText.js';
@@ -48,7 +48,10 @@ function checkIsBookingList(sheets, { bookings, hasForms }) {
 export function readList({ bytes, text }, options) {
   checkListBytes(Buffer.byteLength(bytes ?? text));
   const untrimmed = bytes ? fileSheets(bytes, options.country) : textSheets(text);
-  const sheets = untrimmed.map((sheet) => ({ ...sheet, rows: trimRows(sheet.rows) }));
+  const whole = untrimmed.map((sheet) => ({ ...sheet, rows: trimRows(sheet.rows) }));
+  checkSheetSizes(whole);
+  // Tables that stand side by side have more rows together than their sheet has.
+  const sheets = whole.flatMap(splitSideBySide);
   checkSheetSizes(sheets);
 
   const list = readBookings(sheets, options);

@@ -66,13 +66,14 @@ function innerHeading(line, sheet) {
 }
 
 /**
- * The heading of a line above all bookings. That is only a title, unless it is the last such line
- * and its place or the `inner` headings show that it heads a group.
+ * The heading of a line above all bookings. That is only a title, unless its table stands beside
+ * others, or it is the last such line and its place or the `inner` headings show that it heads a group.
  */
 function topHeading(line, { top, inner }, sheet) {
   const heading = innerHeading(line, sheet);
   const isGroup = ({ level, question }) => level === 'tour' || question;
   if (!isGroup(heading) || line.question || mayCallOff(line.looseText)) return heading;
+  if (line.source.isBesideOthers) return heading;
   if (line !== top.at(-1)) return asTitle(line.looseText);
   const innerGives = (field) => inner.some(({ cells }) => cells[field]);
   const opensList = line.kind === 'titles' || line.hasForms || isSmallTalk(line.looseText);

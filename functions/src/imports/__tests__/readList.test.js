@@ -218,6 +218,7 @@ test.each([
   ['500 sheets', 'workbookTooLarge', manySheets],
   ['more than 2 MB', 'tooLarge', () => Buffer.alloc(2 * 1024 * 1024 + 1, 'a')],
   ['5,001 bookings', 'tooManyRows', () => listOf(5001)],
+  ['twice 3,000 bookings side by side', 'tooManyRows', () => listOf(3000).replace(/.+/g, '$&,,$&')],
   ['hundreds of columns', 'tooManyColumns', () => 'a;'.repeat(400)],
   [
     'a workbook that unpacks to 17 MB',
