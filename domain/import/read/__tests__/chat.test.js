@@ -58,6 +58,18 @@ test('keeps the promised time and the room', () => {
   ]);
 });
 
+test('reads a day that is written in words', () => {
+  expect(read('Hotel Coma - Paz x3 el 17 de marzo de 2027').bookings).toMatchObject([
+    { date: '2027-03-17', note: null },
+  ]);
+});
+
+test('keeps the day of something else as a note', () => {
+  expect(read('Hotel Coma - Paz x3 (check out 17 March)').bookings).toMatchObject([
+    { date: null, note: 'check out 17 March' },
+  ]);
+});
+
 test('gives guests the day, hotel and time of the headings above them', () => {
   const list = read(
     'Abholungen 5.3.2027',

@@ -147,9 +147,27 @@ describe('a name', () => {
   });
 });
 
-test('a cell with two days is asked about', () => {
-  const list = read(['Name;Hotel;Pax;Date', 'Ann Lee;Coma;2;13/03/2027 > 15/03/2027']);
-  expect(list.bookings).toMatchObject([{ problems: ['date'] }]);
+describe('a cell', () => {
+  const problemsOf = (date) =>
+    read(['Name;Hotel;Pax;Date', `Ann Lee;Coma;2;${date}`]).bookings[0].problems;
+
+  test.each([
+    '13/03/2027 > 15/03/2027',
+    '16/03 > 18/03',
+    '16.3. - 18.3.',
+    '16 mars -> 18 mars',
+    '16 ou 17 mars',
+    '16.-17. März 2027',
+  ])('with the two days %s is asked about', (date) => {
+    expect(problemsOf(date)).toEqual(['date']);
+  });
+
+  test.each(['16 Mar 27 9:15 AM', '16.03.2027 (1/2 Tag)', '16 March 9:00 - 16 March 17:00'])(
+    'with the one day %s is taken',
+    (date) => {
+      expect(problemsOf(date)).toEqual([]);
+    },
+  );
 });
 
 test('a whole number loses the point that a program gave it', () => {

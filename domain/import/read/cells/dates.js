@@ -1,4 +1,5 @@
 import { dayPlus, foldText } from '@kerbtime/domain/shared';
+import { uniq } from 'es-toolkit';
 import {
   MONTH_BY_WORD,
   MONTHS_IN_APP_LANGUAGES,
@@ -12,7 +13,6 @@ const COMPACT = /^(20\d\d)(\d\d)(\d\d)$/;
 const YEAR_FIRST = /(?:^|[^\d-])(\d{4})[/.年-](\d\d?)[/.月-](\d\d?)(?!\d)/;
 const YEAR_LAST = /(?:^|[^\d/.-])(\d\d?)([/.-]) ?(\d\d?)\2 ?(\d{4}|\d\d)(?![/.-]?\d)/;
 const NO_YEAR = /(?:^|[ (])(\d\d?)(\/|\.(?=\d\d?\.))(\d\d?)(?![/.-]?\d)/;
-const WHOLE_DATES = /\d{1,4}([/.-])\d\d?\1\d{2,4}/g;
 const CLOCK = /\d\d?[:h]\d\d(?::\d\d)?|\d\d?(?:\.\d\d)? ?(?:[ap]m|uhr|h)\b/gi;
 
 function calendarDay(year, month, day) {
@@ -100,5 +100,20 @@ export const looksLikeDate = (text) => !/^\d+$/.test(text) && mentionsDate(text)
 
 export const isDateWord = (word) => MONTH_BY_WORD.has(word) || WEEKDAY_BY_WORD.has(word);
 
+const DATE_SHAPES = [
+  /\d{1,4}([/.-])\d\d?\1\d{2,4}/g, // 16/03/2027
+  /(?<![\d/.])\d\d?(?:\/\d\d|\.\d\d?\.)(?!\d)/g, // 16/03, 16.3.
+  /(?<![\d:./])\d\d?\.? (?:de )?\p{L}+/gu, // 16 March
+];
+
+/** A day's number before a whole date, as in '16-17 March' and '16 or 17 March'. */
+const DAY_BEFORE_DATE = /(?:(?:^| )\d\d?\.?[-–]|^\d\d?\.? \S{1,4} )(\d\d?\.? \p{L}.*)/u;
+
 /** '13/03/2027 > 15/03/2027' may be a move as well as a stay. */
-export const namesTwoDays = (text) => new Set(text.match(WHOLE_DATES)).size > 1;
+export function namesTwoDays(text) {
+  const hasTwo = (shape) => {
+    const found = uniq(text.match(shape) ?? []);
+    return found.length > 1 && found.filter(mentionsDate).length > 1;
+  };
+  return DATE_SHAPES.some(hasTwo) || mentionsDate(text.match(DAY_BEFORE_DATE)?.[1] ?? '');
+}

@@ -1,4 +1,5 @@
 import { BOOKING_FIELDS } from '@kerbtime/domain/import/merge';
+import { looksLikeDate } from '../cells/dates.js';
 import { readLanguage } from '../cells/language.js';
 import { readHeadcount } from '../cells/party.js';
 import {
@@ -11,10 +12,11 @@ import {
   looksLikePickup,
   looksLikePlace,
 } from '../cells/text.js';
-import { isBookingHeader } from '../columns/labels.js';
+import { conceptsOf, isBookingHeader } from '../columns/labels.js';
 import { isLoneGuest, isTotalLabel } from '../lineKinds.js';
 import { asLooseText } from '../lines.js';
 import { askAboutName } from '../questions.js';
+import { wordsBesideDay } from '../unknownWords.js';
 import { fieldOfPart, takeFacts } from './facts.js';
 import { joinForms } from './forms.js';
 import { isListItem, messageOf } from './messages.js';
@@ -104,6 +106,9 @@ function nameAmong({ parts, facts }, pickup) {
 }
 
 function remarkFact(text) {
+  // 'Check out 17 March' is not the day of the ride.
+  const isJustDay = looksLikeDate(text) && wordsBesideDay(text).flatMap(conceptsOf).length === 0;
+  if (isJustDay) return { field: 'date', text };
   const isLanguage = /^\p{L}{4,}$/u.test(text) && readLanguage(text);
   return { field: isLanguage ? 'lang' : 'note', text };
 }
