@@ -3,6 +3,7 @@ import { looksLikeDate } from './cells/dates.js';
 import { isCancelledRemark, mayCallOff, readStatus, readYesOrNo } from './cells/status.js';
 import { isDash } from './cells/text.js';
 import { conceptsOf, isPlainLabel } from './columns/labels.js';
+import { namesIn } from './lineKinds.js';
 import { ask } from './questions.js';
 
 // A sign is something in a row that bears on whether it rides: `{ text, meaning }`. Its meaning is
@@ -26,10 +27,13 @@ function flagSigns({ label, text }, isConfirmed) {
 
 /** A list without statuses may call a booking off in any cell that has room for a remark. */
 function remarkSigns(record, isConfirmed) {
-  const besideName = record.name.flatMap((name) => name.split(/[()]| - /).slice(1));
-  const hotels = record.pickup.filter((hotel) => hotel.split(/[ (]/).some(isCancelledRemark));
+  const nameParts = namesIn(record).map((name) => name.split(/[()]| - /));
+  const besideName = nameParts.flatMap((parts) => parts.slice(1));
+  const marked = [...nameParts.map(([name]) => name), ...record.pickup].filter(
+    (text) => mayCallOff(text) && text.split(/[ (]/).some(isCancelledRemark),
+  );
   const remarks = [...record.note, ...record.pickupTime, ...record.partySize];
-  return [...remarks, ...besideName, ...hotels].flatMap((text) => {
+  return [...remarks, ...besideName, ...marked].flatMap((text) => {
     if (isCancelledRemark(text)) return { text, meaning: 'cancelled' };
     return !isConfirmed && mayCallOff(text) ? { text, meaning: null } : [];
   });

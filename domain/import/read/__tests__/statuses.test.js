@@ -117,6 +117,20 @@ test.each([
   expect(valuesOf('problems', read(['Name;Hotel;Pax', `Ann Lee;${hotel};2`]))).toEqual([problems]);
 });
 
+test.each(['Ann Lee CANCELLED', 'STORNO Uwe Lang'])('the name “%s” is asked about', (name) => {
+  expect(valuesOf('problems', read(['Name;Hotel;Pax', `${name};Coma;2`]))).toEqual([['status']]);
+});
+
+test('a footnote that cancels holds back the names with its mark', () => {
+  const list = read(['Name;Hotel;Pax', 'Ann Lee *;Coma;2', 'Bo Diaz;Sol;1', '* annulé']);
+  expect(valuesOf('problems', list)).toEqual([['status'], []]);
+});
+
+test('a heading between stars is no footnote', () => {
+  const list = read(['Name;Hotel;Pax', 'Ann Lee *;Coma;2', '* Cancelled *', 'Bo Diaz;Sol;1']);
+  expect(valuesOf('cancelled', list)).toEqual([false, true]);
+});
+
 test('a refund is asked about where no other status is given', () => {
   const list = read(['Name;Hotel;Pax;Payment status', 'Ann Lee;Coma;2;Refunded']);
   expect(valuesOf('problems', list)).toEqual([['status']]);

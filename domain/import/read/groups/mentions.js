@@ -6,11 +6,12 @@ import { namesIn } from '../lineKinds.js';
 import { ask } from '../questions.js';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
 
-/** The words that can tell a guest, unlike 'the', 'list' or 'May'. */
-const nameWordsIn = (text) =>
-  (foldText(text).match(/\p{L}{3,}/gu) ?? []).filter(
-    (word) => !HEADER_CONCEPTS.has(word) && !isDateWord(word),
-  );
+/** The words that can tell a guest, unlike 'the', 'list' or 'May'. A footnote's mark can too. */
+function nameWordsIn(text) {
+  const words = foldText(text).match(/\p{L}{3,}/gu) ?? [];
+  const marks = text.match(/^[^*]*(\*+)[^*]*$/)?.slice(1) ?? [];
+  return [...words.filter((word) => !HEADER_CONCEPTS.has(word) && !isDateWord(word)), ...marks];
+}
 
 /** The words by which a line may name guests who do not ride. In a chat, any remark may. */
 function wordsAboutGuests({ looseText: text = '', kind, hasForms }) {
