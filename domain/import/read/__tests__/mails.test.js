@@ -75,6 +75,27 @@ test('a cancellation does not reach the mail pasted after it', () => {
   expect(valuesOf('cancelled', list)).toEqual([true, false]);
 });
 
+describe('an order of two tours', () => {
+  const guest = ['', 'Client : Luc Petit', 'Hôtel : Les Neus'];
+  const lakes = ['', 'Produit : Lacs', 'Date : 16 mars 2027', 'Personnes : 2'];
+  const passes = ['', 'Produit : Cols', 'Date : 17 mars 2027', 'Personnes : 3'];
+
+  test.each([
+    ['first', [...guest, ...lakes, ...passes]],
+    ['last', [...lakes, ...passes, ...guest]],
+  ])('that names its guest %s is a booking for each', (_, lines) => {
+    expect(read(lines).bookings).toMatchObject([
+      { name: 'Luc Petit', pickup: 'Les Neus', tour: 'Lacs', date: '2027-03-16', partySize: 2 },
+      { name: 'Luc Petit', pickup: 'Les Neus', tour: 'Cols', date: '2027-03-17', partySize: 3 },
+    ]);
+  });
+
+  test('does not lend its guest to a tour that names another under an unknown label', () => {
+    const list = read([...guest, ...lakes, ...passes, 'Nimi : Aino Laine']);
+    expect(valuesOf('name', list)).toEqual(['Luc Petit', 'Aino Laine']);
+  });
+});
+
 test('an e-mail address keeps its underscore', () => {
   const list = read([...MAIL, 'E-mail : luc_petit@example.com']);
   expect(valuesOf('email', list)).toEqual(['luc_petit@example.com']);

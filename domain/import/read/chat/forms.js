@@ -1,5 +1,5 @@
-import { NAME_FIELDS } from '@kerbtime/domain/import/merge';
-import { partition, pick, takeWhile } from 'es-toolkit';
+import { COUNT_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
+import { difference, partition, pick, takeWhile } from 'es-toolkit';
 import { mayCallOff } from '../cells/status.js';
 import { looksLikePlace } from '../cells/text.js';
 import { isKnownLabel, readLabel } from '../columns/labels.js';
@@ -21,6 +21,11 @@ const KEY_FIELDS = [
   'phone',
 ];
 
+const GUEST_FIELDS = [...NAME_FIELDS, 'pickup', 'phone', 'email', 'reference', 'status'];
+
+/** The field that an item fills, if its label is known. */
+const fieldOf = ({ label, value }) => value && isKnownLabel(label) && readLabel(label).fields[0];
+
 const holds = (facts, ...fields) => facts.some(({ field }) => fields.includes(field));
 
 /** A run of items, with the `labels` and the key `fields` that they have. */
@@ -30,7 +35,7 @@ function addTo(block, item) {
   block.items.push(item);
   if (!item.value) return;
   block.labels.add(item.label);
-  const field = isKnownLabel(item.label) && readLabel(item.label).fields[0];
+  const field = fieldOf(item);
   if (KEY_FIELDS.includes(field)) block.fields.add(field);
 }
 
@@ -112,13 +117,35 @@ function isForm(items) {
   return holds(facts, ...NAME_FIELDS) && ((namesGuest && known.length > 1) || showsBooking);
 }
 
+const fills = (fields) => (item) => fields.includes(fieldOf(item));
+
+/** Whether items give a tour and its people, and no label that may name a guest of their own. */
+function isTourOf(order, items) {
+  const mayName = ({ label, value }) =>
+    value && !isKnownLabel(label) && !order.some((item) => item.label === label);
+  return items.some(fills(['tour'])) && items.some(fills(COUNT_FIELDS)) && !items.some(mayName);
+}
+
+/** An order of several tours names its guest once. Each tour's group gets the details that it lacks. */
+function withGuestsRepeated(groups) {
+  const isNamed = (items) => items.some(fills(NAME_FIELDS));
+  let order = groups.find(isNamed) ?? [];
+  return groups.map((items) => {
+    if (isNamed(items)) order = items;
+    if (items === order || !isTourOf(order, items)) return items;
+    const lacking = order.filter(fills(difference(GUEST_FIELDS, items.map(fieldOf))));
+    return [...items, ...lacking.map((item) => ({ ...item, lines: [] }))];
+  });
+}
+
 /** A mail's own words about cancelling are part of its booking, and no heading for the next. */
 const isPartOfForm = ({ label, message }) => label || mayCallOff(message);
 
 /** Joins each form into one line with `facts` and `questions`. Other lines stay as they are. */
 export function joinForms(lines, answers) {
   let statusesAbove = [];
-  return groupsOf(blocksOf(labelledItems(lines))).flatMap((items) => {
+  const groups = withGuestsRepeated(groupsOf(blocksOf(labelledItems(lines))));
+  return groups.flatMap((items) => {
     const linesIn = (some) => some.flatMap((item) => item.lines);
     if (!isForm(items)) return linesIn(items);
     const { facts, questions, statuses } = readForm(items, answers);
