@@ -125,6 +125,9 @@ describe('a name', () => {
     'Ana D’az',
     'Pau Mart’',
     'Raœl',
+    'Miloö Novak',
+    'Anûe Kos',
+    'Jan Mal˝',
     'J†RGEN',
     'MercË Puig',
     'çngel Ruiz',
@@ -141,6 +144,8 @@ describe('a name', () => {
     'Jean-Émile',
     'JÜRGEN',
     'Lebœuf',
+    'Yrjö Höijer',
+    'Luc Daoût',
     'Ann’s group',
   ])('such as %s is taken', (name) => {
     expect(problemsOf(name)).toEqual([]);

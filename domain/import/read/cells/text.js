@@ -94,9 +94,10 @@ export function looksLikeName(text) {
 /** What a file in an unexpected encoding makes of a name's accents. */
 const GARBLINGS = [
   /\uFFFD|\p{L}\?\p{L}/u, // Mu?oz
-  /\p{L}(?![ªº´·’”»–—])[¡-¿ˆ˜\u2013-\u2122]/u, // J†RGEN, JosÃ©
+  /\p{L}(?![ªº´·’”»–—])[¡-¿ˆ-˝\u2013-\u2122]/u, // J†RGEN, JosÃ©
   /\p{L}[’”–—]\p{Ll}(?<!’s)/u, // Mu–oz, D’az
   /[^\P{Ll}aeiousxz]’(?: |$)|œ(?![iu])/u, // Mart’, Raœl
+  /[aeiou]ö|[aei]û|[öû][aeo]/u, // Miloö, Anûe
   /\p{Ll}[À-ÖØ-ÞŒŠŽŸ]|\p{L}[À-ÖØ-ÞŒŠŽŸ]\p{L}*\p{Ll}/u, // BegoÒa, MŸller
   /(?:^| )[ß-ÿƒ]\p{Ll}{2}.*\p{Lu}|\p{Lu}.* [ß-ÿƒ]\p{Ll}{2}/u, // çngel Ruiz
 ];
