@@ -2,7 +2,7 @@ import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
 import { partition } from 'es-toolkit';
 import { hasLeftMeeting, isPastMeeting } from './boarding.js';
 import { straightLineSeconds } from './etas.js';
-import { hasGuestsToServe } from './guests.js';
+import { hasGuestsToServe, waitingAt } from './guests.js';
 import { isStandingAt } from './halts.js';
 import { originOf } from './origin.js';
 import { routeStartAt } from './position.js';
@@ -59,10 +59,19 @@ function departureBeforeRoute(facts) {
   return { ...(expectedStart(facts, null) ?? originOf(facts)), agreedVisits: agreedVisits(facts) };
 }
 
-/** The vehicle first finishes the stops that it has begun. A spare first comes to it. */
+/** The visits that are begun. A dropoff turns back for someone unmarked whose stop it still has. */
+function unfinishedVisits({ leg, position, stops, unfinishedIds }) {
+  const keptIds = [...unfinishedIds, ...stops.map(({ id }) => id)];
+  const unmarked = leg.stops.filter(({ id }) => keptIds.includes(id)).flatMap(waitingAt);
+  const turnsBack = isPastMeeting(leg, position) && unmarked.length > 0;
+  const ids = turnsBack ? [MEETING_ID, ...unfinishedIds] : unfinishedIds;
+  return visitsAlong(leg, leg.stops).filter(({ id }) => ids.includes(id));
+}
+
+/** The vehicle first finishes the visits that it has begun. A spare first comes to it. */
 function departureOnRoute(facts, reached) {
-  const { leg, vehicleId, unfinishedIds, routedSeconds = [], now } = facts;
-  const unfinished = visitsAlong(leg, leg.stops).filter(({ id }) => unfinishedIds.includes(id));
+  const { leg, vehicleId, routedSeconds = [], now } = facts;
+  const unfinished = unfinishedVisits(facts);
   const [[here], returns] = partition(unfinished, (visit) => isStandingAt(leg, visit));
   const readyAt = here ? Math.max(now, leavingTime(here, here.arrivedAt)) : now;
 
@@ -91,7 +100,8 @@ function departureOnRoute(facts, reached) {
 /**
  * A leg's departure: `{ from, leavesAt, source }`. The source is the 'road', what was 'expected', or
  * one of `originOf`'s. `facts` are `{ leg, position, now }` and those of `originOf`, and a new leg has
- * no `leg` yet. They may also give the `vehicleId`, `expected` and `unfinishedIds` of an unsaved plan.
+ * no `leg` yet. They may also give the `vehicleId`, `expected`, `stops` and `unfinishedIds` of an
+ * unsaved plan's route.
  *
  * A vehicle may have a `way` to go before it is at `from`. Those drives are estimated, unless
  * `facts` has their `routedSeconds`.
@@ -101,6 +111,7 @@ export function departureOf(facts) {
   const asSaved = {
     vehicleId: leg?.vehicleId,
     expected: leg?.expected,
+    stops: leg?.stops,
     unfinishedIds: leg?.stops.filter(isUnfinished).map(({ id }) => id),
   };
   const reached = leg?.state === 'in_progress' ? lastKnownPoint(leg, position) : null;

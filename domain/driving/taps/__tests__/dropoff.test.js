@@ -1,4 +1,5 @@
 import {
+  arrivalTimes,
   departureOf,
   findGuest,
   headCounts,
@@ -101,6 +102,32 @@ describe('someone is left unmarked', () => {
 
   test('not by a change of driver while guests board', () => {
     expect(leftUnmarked(after(ANNA_BOARDED, changedAt('16:58', NEW_DRIVER)))).toEqual([]);
+  });
+});
+
+describe('a vehicle that drove off loaded', () => {
+  const now = at('17:10');
+  const position = { lat: 42.54, lng: 1.53, at: now };
+
+  test('turns back for someone unmarked, in a re-plan as in its ETAs', () => {
+    const facts = { leg: after(ANNA_BOARDED, leaveMeetingAt('17:00')), position, now };
+    expect(departureOf(facts)).toMatchObject({
+      from: { lat: facts.leg.meeting.lat },
+      leavesAt: arrivalTimes(facts)[MEETING_ID],
+    });
+  });
+
+  test('drives on if the re-plan takes their hotel off its route', () => {
+    const leg = after(ANNA_BOARDED, leaveMeetingAt('17:00'));
+    expect(departureOf({ leg, position, now, stops: [{ id: 'isard' }] }).leavesAt).toBe(now);
+  });
+
+  test('drives on once everyone is marked', () => {
+    const leg = after(ALL_BOARDED, leaveMeetingAt('17:00'));
+    expect(departureOf({ leg, position, now })).toMatchObject({
+      from: { lat: 42.54 },
+      leavesAt: now,
+    });
   });
 });
 
