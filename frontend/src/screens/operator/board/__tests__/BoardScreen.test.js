@@ -57,6 +57,23 @@ describe('with 50 moving vehicles and 400 guests', () => {
     expect(new Set(renderedTexts())).toEqual(new Set(['2 s ago']));
   });
 
+  test('nothing re-renders while another screen covers the board', async () => {
+    await press('button', 'Find a guest');
+    await tick();
+    jest.clearAllMocks();
+    await board.sendFix('VAN 13', 42.57);
+    await tick();
+    expect(renderedTexts()).toEqual([]);
+  });
+
+  test('a board that was covered is up to date as soon as it shows', async () => {
+    await press('button', 'Find a guest');
+    jest.setSystemTime(at('08:32'));
+    await tick();
+    await press('button', 'Back');
+    expect(screen.getByRole('button', { name: /^VAN 13/ })).toHaveTextContent(/2 min agoStale/);
+  });
+
   test('choosing a run leaves only its legs', async () => {
     await press('button', 'Filter by state or run');
     await press('button', /Ski shuttle/);
