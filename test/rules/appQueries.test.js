@@ -21,7 +21,7 @@ const OPERATOR_WATCHES = [
   ['watchPlan', ['ours', 'unsaved'], createRunService],
   ['watchDay', ['ours', DAY], createRunService],
   ['watchLatest', ['ours'], createRunService],
-  ['watchDay', ['ours', DAY], createMessageService],
+  ['watchDay', ['ours', DAY, () => {}], createMessageService],
   ['watchAlerts', ['ours'], createBoardService],
   ['watchPositions', ['ours'], createBoardService],
   ['watchCurrentLegs', ['ours', DAY], createBoardService],

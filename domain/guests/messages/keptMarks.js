@@ -27,6 +27,7 @@ export function marksOfFormat1(kept, plans) {
 
 /** The marks that the server lacks, and has nothing newer than, with their rides of the `day`. */
 export function unsavedMarks(day, marks) {
+  if (marks.length === 0) return [];
   const records = toldRecordsOf(day);
   const guestRides = day.plans.filter(({ date }) => date >= day.date).flatMap(guestRidesOf);
   const ridesByGuest = groupedBy(guestRides, ({ guest }) => guestKeyOf(guest));

@@ -73,6 +73,7 @@ export function createDraft({ services, companyId, runId, kept }) {
   const watchers = new Set();
   let stopWatching = noop;
   let isPreloading = false;
+  let isLive = false;
 
   /** Drops a saved plan that nothing watches or edits, so that no screen opens on a stale one. */
   function forgetIfUnused() {
@@ -100,10 +101,14 @@ export function createDraft({ services, companyId, runId, kept }) {
   function startWatching() {
     stopWatching = services.runs.watchPlan(companyId, runId, {
       next(saved) {
+        isLive = true;
         rebase(saved);
         watchers.forEach((watcher) => watcher.next(view.get().saved));
       },
-      error: (error) => watchers.forEach((watcher) => watcher.error(error)),
+      error(error) {
+        isLive = false;
+        watchers.forEach((watcher) => watcher.error(error));
+      },
     });
   }
 
@@ -124,11 +129,12 @@ export function createDraft({ services, companyId, runId, kept }) {
   function watch(watcher) {
     watchers.add(watcher);
     if (watchers.size === 1 && !isPreloading) startWatching();
-    if (view.get().saved) watcher.next(view.get().saved);
+    if (isLive) watcher.next(view.get().saved);
     return () => {
       watchers.delete(watcher);
       if (watchers.size > 0) return;
       stopWatching();
+      isLive = false;
       forgetIfUnused();
     };
   }

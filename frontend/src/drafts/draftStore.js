@@ -69,6 +69,8 @@ export async function openDraftStore({ services, store, companyId, today, onKeep
 
   const draftOf = (runId) => drafts.get(runId) ?? open(runId);
 
+  const watchSaved = (runId, listener) => draftOf(runId).watch(listener);
+
   /** What each draft holds now. One that was kept without its plan is left out until that loads. */
   const views = () =>
     summaries
@@ -81,5 +83,5 @@ export async function openDraftStore({ services, store, companyId, today, onKeep
     saveDrafts(runIds.map(draftOf), { runs: services.runs, company });
 
   kept.forEach(({ summary, ...contents }) => open(summary.id, contents));
-  return { summaries, isIncomplete, draftOf, views, start, saveAll };
+  return { summaries, isIncomplete, draftOf, watchSaved, views, start, saveAll };
 }

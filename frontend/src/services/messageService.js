@@ -2,16 +2,15 @@ import { lastDayToTell, runIdsToTell } from '@kerbtime/domain/guests';
 import { MINUTE_MS } from '@kerbtime/domain/shared';
 import { where } from 'firebase/firestore';
 import { ofCompany } from './backend';
-import { createRunService } from './runService';
 
 const SEND_TIMEOUT_MS = 9 * MINUTE_MS;
 
-export function createMessageService(backend) {
-  const { call, watchRecords } = backend;
-  const runs = createRunService(backend);
-
-  /** Watches `{ date, plans, messages }`: all that says who is to be told of a day. */
-  function watchDay(companyId, date, listener) {
+export function createMessageService({ call, watchRecords }) {
+  /**
+   * Watches `{ date, plans, messages }`: all that says who is to be told of a day. Plans come from
+   * the draft store's `watchSaved`, so that one which is open is not taken in again.
+   */
+  function watchDay(companyId, date, watchSaved, listener) {
     const lists = {};
     const plans = new Map();
     const stoppers = [];
@@ -26,7 +25,7 @@ export function createMessageService(backend) {
     function followPlan(runId) {
       plans.set(runId, undefined);
       follow(
-        (own) => runs.watchPlan(companyId, runId, own),
+        (own) => watchSaved(runId, own),
         (plan) => plans.set(runId, plan),
       );
     }

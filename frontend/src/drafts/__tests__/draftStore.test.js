@@ -85,6 +85,15 @@ describe('the draft of a saved run', () => {
     expect(draftStore.draftOf('run').get().plan).toMatchObject({ name: 'Ski day', version: 1 });
   });
 
+  test('does not pass off the run that it kept as the saved one', async () => {
+    const runs = { watchPlan() {} };
+    const draftStore = await (await phoneWithDraft()).open({ services: { runs } });
+    const next = jest.fn();
+    draftStore.watchSaved('run', { next });
+
+    expect(next).not.toHaveBeenCalled();
+  });
+
   test('leaves nothing on the phone once discarded', async () => {
     const { items, open } = await phoneWithDraft();
     (await open()).draftOf('run').discard();
@@ -106,6 +115,18 @@ test('a new run that a colleague saved first still asks about their bookings aft
 
   const { conflicts } = compareWithSaved((await open()).draftOf('run').get());
   expect(conflicts).toMatchObject([{ kind: 'guest', id: 'mine' }]);
+});
+
+test('a second screen gets a run from the listeners of the first', async () => {
+  const saved = blankPlan({ id: 'run', date: RUN_DAY, version: 1, state: 'planned' });
+  const watchPlan = jest.fn((companyId, runId, listener) => listener.next(saved));
+  const { watchSaved } = await aPhone().open({ services: { runs: { watchPlan } } });
+  const next = jest.fn();
+  watchSaved('run', { next() {} });
+  watchSaved('run', { next });
+
+  expect(next).toHaveBeenCalledWith(saved);
+  expect(watchPlan).toHaveBeenCalledTimes(1);
 });
 
 describe('a run that is preloaded', () => {

@@ -13,6 +13,7 @@ import {
   ScrollPage,
 } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
+import { useDraftStore } from '../../../context/DraftContext';
 import { useServices } from '../../../context/ServicesContext';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
@@ -26,7 +27,7 @@ import TellFooter from './TellFooter';
 import UnconfirmedNotice from './UnconfirmedNotice';
 import useHandSender from './useHandSender';
 import useMailer from './useMailer';
-import useMarks from './useMarks';
+import useMarks, { useKeptMarks } from './useMarks';
 
 function useRecipients(day, marks) {
   const { company, agencies, places, drivers, now: clock } = useCompany();
@@ -37,10 +38,10 @@ function useRecipients(day, marks) {
   );
 }
 
-function TellingPage({ day }) {
+function TellingPage({ day, keptMarks }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const marks = useMarks(day);
+  const marks = useMarks(day, keptMarks);
   const recipients = useRecipients(day, marks.unsaved);
   const byHand = useHandSender(marks.record);
   const mailer = useMailer(day.date);
@@ -89,12 +90,10 @@ function TellingPage({ day }) {
         />
       }
     >
-      {marks.isLoaded && (
-        <RecipientList recipients={recipients} byHand={byHand} onOpen={({ key }) => setSheet(key)}>
-          {recipients.some(isDueByMail) && <UnconfirmedNotice />}
-          <DayNotices plans={spokenOf} />
-        </RecipientList>
-      )}
+      <RecipientList recipients={recipients} byHand={byHand} onOpen={({ key }) => setSheet(key)}>
+        {recipients.some(isDueByMail) && <UnconfirmedNotice />}
+        <DayNotices plans={spokenOf} />
+      </RecipientList>
       {sheet === 'sendAll' && (
         <SendAllSheet recipients={recipients} onSend={mailer.sendAll} onClose={closeSheet}>
           <DayNotices plans={spokenOf} />
@@ -129,8 +128,10 @@ function TellingPage({ day }) {
 function TellDay({ date }) {
   const { t } = useTranslation();
   const { company } = useCompany();
-  const live = useLive(useServices().messages.watchDay, company.id, date);
-  if (live.data) return <TellingPage day={live.data} />;
+  const { watchSaved } = useDraftStore();
+  const live = useLive(useServices().messages.watchDay, company.id, date, watchSaved);
+  const keptMarks = useKeptMarks();
+  if (live.data && keptMarks) return <TellingPage day={live.data} keptMarks={keptMarks} />;
 
   return (
     <PageFrame title={t('tell.title')}>

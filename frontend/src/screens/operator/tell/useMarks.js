@@ -38,16 +38,22 @@ function useSaving(unsaved) {
   };
 }
 
-/**
- * `record(recipient, channel)` notes what a message sent by hand said, on the phone and then on the
- * server, and `undo(recipient)` takes that back. Marks stay `unsaved` until the `day` shows them.
- */
-export default function useMarks(day) {
-  const { now, today } = useCompany();
+/** The marks on this phone, for `useMarks`. Gives null until they have been read. */
+export function useKeptMarks() {
   const { store } = useCurrentUser();
   const [kept, keep] = useStored(store, 'toldMarks');
   // Release 1.0.0 kept its marks under this name. Each is dropped a day after its pickup.
   const [ofFormat1, keepOfFormat1] = useStored(store, 'toldRecords');
+  const isRead = kept !== undefined && ofFormat1 !== undefined;
+  return isRead ? { kept, keep, ofFormat1, keepOfFormat1 } : null;
+}
+
+/**
+ * `record(recipient, channel)` notes what a message sent by hand said, on the phone and then on the
+ * server, and `undo(recipient)` takes that back. Marks stay `unsaved` until the `day` shows them.
+ */
+export default function useMarks(day, { kept, keep, ofFormat1, keepOfFormat1 }) {
+  const { now, today } = useCompany();
   const unsaved = useMemo(
     () => unsavedMarks(day, [...marksOfFormat1(ofFormat1 ?? [], day.plans), ...(kept ?? [])]),
     [day, ofFormat1, kept],
@@ -64,7 +70,6 @@ export default function useMarks(day) {
 
   return {
     ...useSaving(unsaved),
-    isLoaded: kept !== undefined && ofFormat1 !== undefined,
     unsaved,
     record,
     canUndo: (recipient) => Boolean(undoFor(recipient)),
