@@ -202,7 +202,7 @@ export default function StopOrderList({ draft, header, empty, renderLeg }) {
         keyExtractor={(row) => row.key}
         renderItem={renderRow}
         initialNumToRender={ROWS_BELOW_HEADER}
-        windowSize={7}
+        windowSize={5}
         keyboardShouldPersistTaps="handled"
         panGesture={panGesture}
         cellAnimations={OPAQUE_WHILE_DRAGGED}

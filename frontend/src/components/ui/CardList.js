@@ -5,6 +5,7 @@ import { SPACE } from '../../theme/theme';
 export default function CardList(props) {
   return (
     <FlatList
+      windowSize={5}
       keyboardShouldPersistTaps="handled"
       // Android closes a row's sheet when the row is clipped, as the keyboard may cause it to be.
       removeClippedSubviews={false}

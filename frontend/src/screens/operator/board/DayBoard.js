@@ -122,6 +122,7 @@ export default function DayBoard({ legs, date, isToday }) {
     <FlatList
       data={chosen.legs}
       renderItem={({ item }) => <LegRow leg={item} date={date} onOpen={open} />}
+      windowSize={5}
       ListHeaderComponent={overview}
       ListFooterComponent={isToday ? untold : null}
       // Android closes the filter's sheet when the header is clipped.

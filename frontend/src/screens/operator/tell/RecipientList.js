@@ -53,7 +53,6 @@ export default function RecipientList({ recipients, byHand, onOpen, children }) 
   return (
     <CardList
       data={recipientsIn(ofKind(kind), state, query)}
-      windowSize={5}
       ListHeaderComponent={header}
       ListEmptyComponent={emptySlate()}
       renderItem={({ item }) => <RecipientRow recipient={item} byHand={byHand} onOpen={onOpen} />}

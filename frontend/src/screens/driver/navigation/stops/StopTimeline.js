@@ -1,6 +1,6 @@
 import { canFinish } from '@kerbtime/domain/driving';
 import { isOpenLeg, visitsOf } from '@kerbtime/domain/route';
-import { memo, useEffect, useEffectEvent, useRef } from 'react';
+import { memo, useDeferredValue, useEffect, useEffectEvent, useRef } from 'react';
 import { FlatList, View } from 'react-native';
 import { themedStyles } from '../../../../context/LookContext';
 import { SPACE } from '../../../../theme/theme';
@@ -12,6 +12,7 @@ import { TimelineContext } from './TimelineContext';
 import useSettled from './useSettled';
 
 const RENDER_WAIT_MS = 120;
+const ROWS_IN_SHEET = 2;
 
 /** The props for a FlatList that scrolls to the row at `index` whenever there is a new `anchor`. */
 function useAnchoredList(anchor, index) {
@@ -56,6 +57,8 @@ function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
   const anchoring = useAnchoredList(anchor, Math.max(0, anchorIndex));
   const hasScrolled = useSettled(anchor);
   const isLaidOut = useSettled([leg.state, leg.version, isRaised].join());
+  // The rows that lie below the sheet's edge are added once the screen shows.
+  const isOpening = useDeferredValue(false, true);
   // Hotels can be served in any order, and Finish belongs where the leg ends.
   const finishId = canFinish(leg) ? nextId : visits.at(-1).id;
 
@@ -76,7 +79,7 @@ function StopTimeline({ leg, nextId, anchor, isRaised, actions }) {
         // A list scrolls by where it last measured its rows, so a new layout gets a new list.
         key={[leg.state, ...visits.map(({ id }) => id)].join()}
         testID="stops"
-        data={visits}
+        data={isOpening ? visits.slice(0, anchorIndex + ROWS_IN_SHEET) : visits}
         renderItem={renderVisit}
         // Android closes a row's sheet when the row is clipped.
         removeClippedSubviews={false}
