@@ -10,6 +10,8 @@ import {
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
+const MOST_LINES = 6;
+
 function formatsFor(t, lang) {
   function span(ms) {
     const total = Math.max(0, Math.round(ms / MINUTE_MS));
@@ -32,6 +34,13 @@ function formatsFor(t, lang) {
     return dotted(nearDays[date], dayText(date, lang));
   }
 
+  /** The first few of some lines, and a count of the rest. */
+  function shortList(lines) {
+    const more = lines.length - MOST_LINES;
+    const rest = more > 0 ? [t('plans.review.more', { more })] : [];
+    return [...lines.slice(0, MOST_LINES), ...rest].join('\n');
+  }
+
   function error({ reason = 'common.unexpected', params }) {
     const [area, name] = reason.split('.');
     return t([`${area}.errors.${name}`, 'common.errors.unexpected'], params);
@@ -47,11 +56,12 @@ function formatsFor(t, lang) {
     dayFrom,
     span,
     age,
+    shortList,
     error,
   };
 }
 
-/** Times, days, spans and errors, in the reader's language. */
+/** Times, days, spans, lists and errors, in the reader's language. */
 export default function useFormat() {
   const { t, i18n } = useTranslation();
   return useMemo(() => formatsFor(t, i18n.language), [t, i18n.language]);

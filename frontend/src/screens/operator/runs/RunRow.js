@@ -67,7 +67,7 @@ export default function RunRow({ run, legs = [], showDay }) {
       <RunHeading run={run} />
       <HStack spread wrap>
         <KerbText kind="detail" tone="quiet">
-          {dotted(showDay && format.day(run.date), crews.join('\n') || totalsText(run))}
+          {dotted(showDay && format.day(run.date), format.shortList(crews) || totalsText(run))}
         </KerbText>
         <RunStatus run={run} legs={legs} />
       </HStack>
