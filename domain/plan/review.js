@@ -15,9 +15,9 @@ import { toldChanges } from './told.js';
 import { planWarnings } from './warnings.js';
 import { zoneWarnings } from './zoneChange.js';
 
-/** The server would refuse these too, but could not say which guest is meant. */
-function guestProblems(plan) {
-  return guestsAt(plan.stops)
+/** The server would refuse these new or edited guests too, but could not say which is meant. */
+function guestProblems(plan, { saved }) {
+  return difference(guestsAt(plan.stops), guestsAt(saved?.stops ?? []))
     .filter((guest) => !plannedGuestSchema.safeParse(guest).success)
     .map(({ name }) => finding('plans.guestInvalid', { name }));
 }
@@ -56,7 +56,7 @@ function passedWarnings(plan, { now }) {
 
 /** All that a dispatcher should see before a save. `company` is `{ vehicles, drivers, saved, now }`. */
 export function reviewPlan(plan, company) {
-  const problems = [...planProblems(plan, company), ...guestProblems(plan)];
+  const problems = [...planProblems(plan, company), ...guestProblems(plan, company)];
   if (problems.length > 0) return { problems, warnings: [], toldChanges: [], keepTold: [] };
   return {
     problems,

@@ -46,7 +46,7 @@ export const inputsOfRoutes = (plan) => routesOf(plan).map((route) => route.inpu
 
 export const isTimed = (plan, route) =>
   plan.meetingAt !== null &&
-  plan.timedFor.some((inputs) => isEqual(inputs, route.inputs)) &&
+  plan.timedFor.some((inputs) => inputs.legId === route.legId && isEqual(inputs, route.inputs)) &&
   !route.stops.some((stop) => stop.leftOut);
 
 export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !isTimed(plan, route));
