@@ -1,5 +1,5 @@
 import L from 'leaflet';
-import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { useCallback, useEffect, useEffectEvent, useLayoutEffect, useState } from 'react';
 import { LeafletContext } from './LeafletContext';
 
 const STREET_ZOOM = 16;
@@ -65,11 +65,12 @@ export default function LeafletSurface({
       maxZoom: STREET_ZOOM,
     });
   });
-  useEffect(() => {
+  // The camera moves before tiles and pins are added, so that none is first drawn for the whole world.
+  useLayoutEffect(() => {
     if (canFit) showAll();
   }, [canFit, fitKey]);
 
-  useEffect(() => {
+  useLayoutEffect(() => {
     if (!map || lat === undefined) return;
     const centre = map.project([lat, lng], STREET_ZOOM).add([0, (coveredBottom - coveredTop) / 2]);
     map.setView(map.unproject(centre, STREET_ZOOM), STREET_ZOOM, { duration: 1, easeLinearity: 1 });
