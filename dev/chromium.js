@@ -3,8 +3,8 @@ import { chromium } from 'playwright-core';
 
 const FIND_CHROMIUM = 'command -v chromium || command -v chromium-browser || true';
 
-// Each new window would start two more processes, for the address bar's popups. This list replaces
-// Playwright's own, so it also turns off the features that use the network or delay painting.
+// Each new window would start three more processes: a spare, and two for the address bar's popups.
+// This list replaces Playwright's own, so it also turns off what uses the network or delays painting.
 const UNWANTED_FEATURES = [
   'WebUIOmniboxPopup',
   'WebUIOmniboxAimPopup',
@@ -16,6 +16,7 @@ const UNWANTED_FEATURES = [
   'HttpsFirstBalancedModeAutoEnable',
   'HttpsUpgrades',
   'PaintHolding',
+  'SpareRendererForSitePerProcess',
 ];
 
 /** Headless Chromium, from CHROMIUM_PATH or the PATH. */

@@ -1,31 +1,16 @@
 import { APP_LANGUAGES } from '@kerbtime/domain/shared';
-import { afterAll, beforeAll, describe, expect, test } from 'vitest';
-import { functionsPort, signIn } from '../../dev/client/account.js';
-import { serveLinks } from '../../dev/links/serveLinks.js';
+import { describe, expect, test } from 'vitest';
+import { signIn } from '../../dev/client/account.js';
 import { TEXTS as DELETION_TEXTS } from '../../links/public/delete-account/texts.js';
 import { TEXTS as SIGN_IN_TEXTS } from '../../links/public/signin/texts.js';
-import { launchChromium } from '../../dev/chromium.js';
 import { newAccount, newAddress } from '../support/company.js';
 import { askForSignInMail, lastSignInMail, signInByMail } from '../support/signInMail.js';
 import { outlineOf } from '../support/texts.js';
+import { builtSite } from './support/site.js';
 
-let site, browser;
+const site = builtSite();
 
-beforeAll(async () => {
-  site = await serveLinks({ functionsPort: functionsPort() });
-  browser = await launchChromium();
-});
-
-afterAll(async () => {
-  await browser.close();
-  site.close();
-});
-
-async function open(path, locale = 'en-GB') {
-  const page = await browser.newPage({ locale });
-  await page.goto(site.url + path);
-  return page;
-}
+const open = (path, options) => site.open(site.url + path, options);
 
 describe('the page behind a sign-in link', () => {
   test('hands the token to the app without using it up', async () => {
@@ -37,7 +22,7 @@ describe('the page behind a sign-in link', () => {
   });
 
   test("says in the reader's language that a link was cut short", async () => {
-    const page = await open('/signin/#0123', 'de-AT');
+    const page = await open('/signin/#0123', { locale: 'de-AT' });
     expect(await page.getByRole('alert').textContent()).toMatch('unvollständig');
   });
 });

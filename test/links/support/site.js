@@ -8,15 +8,26 @@ import { openRelay } from '../../support/relay.js';
 /** This is a traveller's phone, which is still on the time of home. */
 const PHONE = { viewport: { width: 360, height: 640 }, locale: 'en-GB', timezoneId: 'Asia/Tokyo' };
 
+/** Opens a tab that notes its `requests` and `crashes`. */
+async function newTab(browser, { ownClock, ...options } = {}) {
+  const page = await browser.newPage({ ...PHONE, ...options });
+  await page.route('https://api.mapbox.com/**', (route) => route.fulfill({ status: 204 }));
+  page.on('request', (request) => page.requests.push(request));
+  page.on('pageerror', (error) => page.crashes.push(error));
+  if (ownClock) await page.clock.install({ time: ownClock });
+  return page;
+}
+
 /** Builds and serves the site for one test file. Gives `{ url, relay, open }`. */
 export function builtSite({ mapboxToken = 'test' } = {}) {
   const site = { open };
-  let browser;
+  let browser, usualTab;
 
   beforeAll(async () => {
     site.relay = await openRelay(functionsPort());
     Object.assign(site, await serveLinks({ functionsPort: site.relay.port, mapboxToken }));
     browser = await launchChromium();
+    usualTab = await newTab(browser);
   });
   afterAll(async () => {
     await browser.close();
@@ -24,20 +35,21 @@ export function builtSite({ mapboxToken = 'test' } = {}) {
     site.relay.close();
   });
 
-  /** Opens a link in a fresh browser. The page also lists its `requests`. */
+  /** Clearing a tab takes a fraction of the time that a new one needs to start. */
+  async function clearUsualTab() {
+    await usualTab.goto(`${site.url}/settings.json`);
+    await usualTab.evaluate(() => localStorage.clear());
+  }
+
+  /** Opens a link on a phone that has stored nothing. With `options` it is another kind of phone. */
   async function open(link, options) {
-    const context = await browser.newContext({ ...PHONE, ...options });
-    await context.route('https://api.mapbox.com/**', (route) => route.fulfill({ status: 204 }));
-    const page = Object.assign(await context.newPage(), { requests: [] });
-    const crashes = [];
-    page.on('request', (request) => page.requests.push(request));
-    page.on('pageerror', (error) => crashes.push(error));
+    const page = options ? await newTab(browser, options) : usualTab;
+    Object.assign(page, { requests: [], crashes: [] });
     onTestFinished(async () => {
-      await context.close();
+      await (page === usualTab ? clearUsualTab() : page.close());
       site.relay.set('up');
-      expect(crashes).toEqual([]);
+      expect(page.crashes).toEqual([]);
     });
-    if (options?.ownClock) await page.clock.install({ time: options.ownClock });
     await page.goto(link);
     return page;
   }
