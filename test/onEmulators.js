@@ -1,7 +1,8 @@
 import { spawnSync } from 'node:child_process';
 import { EMULATOR_OPTIONS } from '../dev/emulators.js';
 
-// Runs the command in its arguments against fresh Auth and Firestore emulators.
+// Runs the command in its arguments against fresh Auth and Firestore emulators. Queries slow down
+// with each document that the emulator has ever held, so the two test runners do not share one.
 
 // In a run this short, Java's optimising compiler and its usual garbage collector take more
 // processor time than they save.

@@ -1,7 +1,6 @@
-import { randomUUID } from 'node:crypto';
 import { act, fireEvent, waitFor } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
-import { newAccount, newAddress, newCompany } from '../support/company.js';
+import { addPlaces, newAccount, newAddress, newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun } from '../support/runs.js';
 import {
   askForSignInMail,
@@ -223,7 +222,7 @@ describe('signing out', () => {
 
   test('warns of an unsaved draft, also after switching mode', async () => {
     const { owner } = await newCompany();
-    await owner.call('savePlaces', { places: [{ ...PLACES.caldea, id: randomUUID() }] });
+    await addPlaces({ owner }, [PLACES.caldea]);
     const phone = await openPhone({ account: owner, mode: 'operator' });
     await fireEvent.press(await phone.findByLabelText('Runs'));
     await phone.press('New run');

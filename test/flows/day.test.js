@@ -1,9 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { dayInZone, dayPlus } from '@kerbtime/domain/shared';
-import { act } from '@testing-library/react-native';
+import { act, fireEvent } from '@testing-library/react-native';
 import { confirmAddress } from '../../dev/client/account.js';
 import { PLACES } from '../fakes/places.js';
-import { newAddress, newCompany, withUsualDrivers } from '../support/company.js';
+import { addPlaces, newAddress, newCompany, withUsualDrivers } from '../support/company.js';
 import { lastMailTo } from '../support/inbox.js';
 import { currentPlan, plannedRun } from '../support/runs.js';
 import { openRuns, pressAll, showRuns } from './support/office.js';
@@ -18,9 +18,8 @@ const TOURS = [
 /** A company that knows its hotels, its tours and who drives which van. */
 async function seasonedCompany() {
   const company = await withUsualDrivers(await newCompany({ seats: [8, 8] }));
-  const withId = (record) => ({ ...record, id: randomUUID() });
-  const tours = TOURS.map((tour) => withId({ ...tour, meeting: PLACES.caldea }));
-  await company.owner.call('savePlaces', { places: Object.values(PLACES).map(withId) });
+  const tours = TOURS.map((tour) => ({ ...tour, id: randomUUID(), meeting: PLACES.caldea }));
+  await addPlaces(company, Object.values(PLACES));
   await company.owner.call('saveTours', { tours });
   await confirmAddress(company.owner);
   return company;
@@ -97,4 +96,69 @@ test('a fleet that is too small is said to be, with the run and its missing seat
   const phone = await pressAll(await openRuns(company), 'Next day', 'Plan the day');
 
   expect(await phone.findByText('This run lacks 2 seats')).toBeOnTheScreen();
+});
+
+async function openOffice() {
+  const company = await newCompany({ seats: [8] });
+  await addPlaces(company, Object.values(PLACES));
+  return openRuns(company);
+}
+
+describe('a new company’s export', () => {
+  const HEADER = 'Reference,Product,Date,Start time,Meeting point,Return time,Name,Pax,Hotel';
+  const SPA = `Spa,${TOMORROW},09:00,Caldea,13:00`;
+  const WALK = `Walk,${TOMORROW},11:00,Caldea,`;
+
+  async function pickDay(phone, lucsTour = SPA) {
+    const rows = [
+      `R-101,${SPA},Anna Weber,2,Babot`,
+      `R-102,${lucsTour},Luc Martin,1,Ordino`,
+      `R-103,${WALK},Eva Puig,2,Paris`,
+    ];
+    phone.parts.filePicker.offer('day.csv', [HEADER, ...rows].join('\n'));
+    await pressAll(phone, 'Import the day', 'Choose a file');
+  }
+
+  async function importFirstDay(phone) {
+    await pickDay(phone);
+    await fireEvent.press(await phone.findByRole('checkbox', { name: 'It stays' }));
+    await phone.press('Add 3 bookings');
+  }
+
+  test('becomes the day’s runs and returns, and a newer one moves a booking', async () => {
+    const phone = await openOffice();
+    await importFirstDay(phone);
+    expect(await phone.findByRole('button', { name: /^13:00.*3 people/ })).toBeVisible();
+
+    await pickDay(phone, WALK);
+    await phone.press('Apply 2 changes');
+
+    expect(await phone.findByRole('button', { name: /^13:00.*2 people/ })).toBeVisible();
+    expect(await phone.findByRole('button', { name: /^11:00.*3 people/ })).toBeVisible();
+  });
+
+  test('has its tours remembered, and they can be corrected', async () => {
+    const phone = await openOffice();
+    await importFirstDay(phone);
+    await fireEvent.press(await phone.findByLabelText('Company'));
+    await pressAll(phone, /Tours/, /Spa.*Return 13:00.*Vehicle stays/);
+    await phone.pickMoment('Return time', '14:00');
+    await phone.press('Save');
+
+    expect(await phone.findByRole('button', { name: /Spa.*Return 14:00/ })).toBeVisible();
+  });
+});
+
+test('an arrival is dispatched from one form, for the usual minutes after landing', async () => {
+  const phone = await openOffice();
+  await pressAll(phone, 'Next day', 'New run', /Transfer: arrival/);
+  await pressAll(phone, /^Airport or station/, /Estació Nacional/, /Hotel Babot/);
+  await phone.type('Flight (optional)', 'VY8301');
+  await phone.pickMoment('Flight lands at', '11:15');
+  await phone.type('Name', 'Helen Shaw');
+  await phone.type('Party size', '4');
+  await pressAll(phone, 'Choose a vehicle', /8 seats/, 'Dispatch');
+
+  expect(await phone.findByRole('button', { name: /^12:00.*Estació Nacional/ })).toBeVisible();
+  expect(phone.getByRole('button', { name: /^Tell everyone/ })).toBeVisible();
 });

@@ -2,9 +2,7 @@ import { fireEvent } from '@testing-library/react-native';
 import { STOP_A, STOP_B } from '../fakes/places.js';
 import { newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, plannedRun, replan } from '../support/runs.js';
-import { openTomorrowsRun, pressAll } from './support/office.js';
-
-const rowNamed = (phone, name) => phone.findByRole('button', { name });
+import { openTomorrowsRun, pressAll, rowNamed } from './support/office.js';
 
 describe('Dispatch', () => {
   async function putInFirstVan(company, name) {

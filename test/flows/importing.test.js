@@ -1,8 +1,7 @@
-import { randomUUID } from 'node:crypto';
 import { clockInZone, LIMITS, refusal } from '@kerbtime/domain/shared';
 import { fireEvent } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
-import { newCompany } from '../support/company.js';
+import { addPlaces, newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, plannedRun } from '../support/runs.js';
 import { openTomorrowsRun } from './support/office.js';
 
@@ -12,8 +11,7 @@ const TYPED_IN = [{ place: PLACES.jaume, guests: [{ name: 'Sofia Rossi' }] }];
 /** Opens the planner on a run with one guest, in a company that has saved Babot and Bringué. */
 async function openPlanner(makeRun = plannedRun) {
   const company = await newCompany({ seats: makeRun === dispatchedRun ? [16] : [] });
-  const places = [PLACES.babot, PLACES.bringue].map((place) => ({ ...place, id: randomUUID() }));
-  await company.owner.call('savePlaces', { places });
+  await addPlaces(company, [PLACES.babot, PLACES.bringue]);
   const plan = await makeRun(company, { stops: TYPED_IN });
   const phone = await openTomorrowsRun(company);
 

@@ -4,18 +4,23 @@ import { draftName } from '@kerbtime/frontend/src/drafts/keptDrafts';
 import { userStore } from '@kerbtime/frontend/src/utils/userStore';
 import { act, fireEvent, within } from '@testing-library/react-native';
 import { PLACES, STOP_A, STOP_B, UNREACHABLE } from '../fakes/places.js';
-import { newCompany } from '../support/company.js';
+import { addPlaces, newCompany } from '../support/company.js';
 import { currentPlan, dispatchedRun, plannedRun } from '../support/runs.js';
 import { openLeg, stopNames } from './support/driver.js';
-import { openBoard, openRuns, openTomorrowsRun, pressAll, showRuns } from './support/office.js';
+import {
+  openBoard,
+  openRuns,
+  openTomorrowsRun,
+  pressAll,
+  showRuns,
+  rowNamed,
+} from './support/office.js';
 import { fakeStorage } from './support/parts/storage.js';
 import { openPhone } from './support/phone.js';
 
 async function companyWithPlaces(...places) {
   const company = await newCompany();
-  await company.owner.call('savePlaces', {
-    places: places.map((place) => ({ ...place, id: randomUUID() })),
-  });
+  await addPlaces(company, places);
   return company;
 }
 
@@ -42,8 +47,6 @@ async function addSavedStop(phone, hotel, guest) {
 }
 
 const B_THEN_A = [STOP_B, STOP_A].map((place) => ({ place, guests: [{ name: 'Anna Weber' }] }));
-
-const rowNamed = (phone, name) => phone.findByRole('button', { name });
 
 describe('New run', () => {
   /** Opens the Runs tab, while the company's last run is held back until `letLoad`. */

@@ -1,8 +1,7 @@
-import { randomUUID } from 'node:crypto';
 import { shiftClock } from '@kerbtime/domain/shared';
 import { fireEvent } from '@testing-library/react-native';
 import { PLACES } from '../fakes/places.js';
-import { newCompany } from '../support/company.js';
+import { addPlaces, newCompany } from '../support/company.js';
 import { dispatchedRun, plannedRun } from '../support/runs.js';
 import { openRuns, openTomorrowsRun, pressAll } from './support/office.js';
 
@@ -24,8 +23,7 @@ Eva Puig,3,Babot,${before(75)}`;
 
 test('a file becomes dispatched legs in 10 taps plus choosing drivers', async () => {
   const company = await newCompany({ seats: [8, 8] });
-  const places = [babot, bringue, jaume, paris].map((place) => ({ ...place, id: randomUUID() }));
-  await company.owner.call('savePlaces', { places });
+  await addPlaces(company, [babot, bringue, jaume, paris]);
   // The last run has just met, so at any hour a new one is for tomorrow.
   const lastRun = await plannedRun(company, { meetsInMin: -2 });
   const phone = await openRuns(company);

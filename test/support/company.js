@@ -41,6 +41,9 @@ export async function addVehicle(company, { plate, seats }) {
   return vehicle;
 }
 
+export const addPlaces = ({ owner }, places) =>
+  owner.call('savePlaces', { places: places.map((place) => ({ ...place, id: randomUUID() })) });
+
 /**
  * Gives `{ id, code, owner, vehicles, drivers }`, with a vehicle ("VAN 1", ...) and a driver
  * ("Driver 1", ...) for each entry of `seats`.

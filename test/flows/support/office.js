@@ -6,6 +6,8 @@ export async function pressAll(phone, ...names) {
   return phone;
 }
 
+export const rowNamed = (phone, name) => phone.findByRole('button', { name });
+
 export async function showRuns(phone) {
   await fireEvent.press(await phone.findByLabelText('Runs'));
   return phone;

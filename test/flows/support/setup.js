@@ -16,6 +16,9 @@ jest.mock('react-native-keyboard-controller', () =>
 );
 jest.mock('react-native-worklets', () => require('react-native-worklets/lib/module/mock'));
 
+// The preset makes this a mock, which would keep a record of React's millions of calls.
+performance.now = Date.now;
+
 // On reused sockets, many of Firestore's requests fail under xhr2 and send it into its back-off.
 NodeRequest.nodejsSet({ httpAgent: new Agent({ keepAlive: false }) });
 

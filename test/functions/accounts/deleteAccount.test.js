@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { callFunction } from '../../../dev/client/account.js';
 import { PLACES } from '../../fakes/places.js';
-import { newAccount, newAddress, newCompany } from '../../support/company.js';
+import { addPlaces, newAccount, newAddress, newCompany } from '../../support/company.js';
 import { addDispatcher, invite } from '../../support/dispatchers.js';
 import { stored, storedWhere } from '../../support/records.js';
 import { expectRefusal } from '../../support/refusals.js';
@@ -21,7 +21,7 @@ describe('after an owner deletes their account', () => {
     dispatcher = await addDispatcher(company);
     await invite(company, newAddress());
     await company.owner.call('saveAgency', { id: randomUUID(), name: 'Sunway' });
-    await company.owner.call('savePlaces', { places: [{ ...PLACES.babot, id: randomUUID() }] });
+    await addPlaces(company, [PLACES.babot]);
     neighbour = await newCompany({ seats: [8] });
     await company.owner.call('deleteAccount', WITH_COMPANY);
   });
