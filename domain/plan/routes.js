@@ -1,4 +1,4 @@
-import { directionOf, isStopAhead, isUnfinished } from '@kerbtime/domain/route';
+import { directionOf, isStopAhead, unfinishedIdsOf } from '@kerbtime/domain/route';
 import { indexById, pickFields, pointOf } from '@kerbtime/domain/shared';
 import { isEqual } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
@@ -100,9 +100,7 @@ export function timingRequest(plan, routes = routesOf(plan)) {
       legId,
       vehicleId,
       expected: plan.legs.find(({ id }) => id === legId)?.expected ?? null,
-      unfinishedIds: stopsOfLeg(plan, legId)
-        .filter(isUnfinished)
-        .map(({ id }) => id),
+      unfinishedIds: unfinishedIdsOf(plan, stopsOfLeg(plan, legId)),
       stops: stops.map((stop) => pickFields(stop, [...STOP_INPUTS, 'pickupTime'])),
     })),
   };

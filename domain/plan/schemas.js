@@ -77,7 +77,10 @@ const expectedSchema = z.object({
 
 const askedRouteSchema = routeSchema.extend({
   expected: orNull(expectedSchema),
-  unfinishedIds: z.array(idField).max(LIMITS.stopsPerRun).default([]),
+  unfinishedIds: z
+    .array(idField)
+    .max(LIMITS.stopsPerRun + 1)
+    .default([]),
 });
 
 const timingDetailsSchema = runDetailsSchema

@@ -1,5 +1,5 @@
 import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
-import { partition } from 'es-toolkit';
+import { partition, without } from 'es-toolkit';
 import { hasLeftMeeting, isPastMeeting } from './boarding.js';
 import { straightLineSeconds } from './etas.js';
 import { hasGuestsToServe, waitingAt } from './guests.js';
@@ -8,7 +8,14 @@ import { originOf } from './origin.js';
 import { routeStartAt } from './position.js';
 import { isVisited } from './progress.js';
 import { followVehicle, leavingTime } from './timetable.js';
-import { inDrivingOrder, lastMarkAt, MEETING_ID, visitsAlong, visitsLeft } from './visits.js';
+import {
+  inDrivingOrder,
+  lastMarkAt,
+  MEETING_ID,
+  startsAtMeeting,
+  visitsAlong,
+  visitsLeft,
+} from './visits.js';
 
 // A departure says from where and when a vehicle can set off for the stops that a re-plan times.
 //
@@ -18,8 +25,12 @@ import { inDrivingOrder, lastMarkAt, MEETING_ID, visitsAlong, visitsLeft } from 
 /** A vehicle that is this much later than expected could be anywhere. */
 const EXPECTED_FOR_MS = 5 * MINUTE_MS;
 
-/** Whether someone is still to be served at a stop that a vehicle has been to. */
-export const isUnfinished = (stop) => isVisited(stop) && hasGuestsToServe(stop);
+/** The visits to turn back to: visited stops with someone to serve, and where a dropoff's guests wait. */
+export function unfinishedIdsOf(run, stops) {
+  const ids = stops.filter((stop) => isVisited(stop) && hasGuestsToServe(stop)).map(({ id }) => id);
+  const isBoarding = startsAtMeeting(run) && stops.flatMap(waitingAt).length > 0;
+  return isBoarding ? [MEETING_ID, ...ids] : ids;
+}
 
 const lastSeenAt = (stop) =>
   Math.max(
@@ -59,12 +70,9 @@ function departureBeforeRoute(facts) {
   return { ...(expectedStart(facts, null) ?? originOf(facts)), agreedVisits: agreedVisits(facts) };
 }
 
-/** The visits that are begun. A dropoff turns back for someone unmarked whose stop it still has. */
-function unfinishedVisits({ leg, position, stops, unfinishedIds }) {
-  const keptIds = [...unfinishedIds, ...stops.map(({ id }) => id)];
-  const unmarked = leg.stops.filter(({ id }) => keptIds.includes(id)).flatMap(waitingAt);
-  const turnsBack = isPastMeeting(leg, position) && unmarked.length > 0;
-  const ids = turnsBack ? [MEETING_ID, ...unfinishedIds] : unfinishedIds;
+/** Until a dropoff has left with guests, its meeting point is timed with its stops instead. */
+function unfinishedVisits({ leg, position, unfinishedIds }) {
+  const ids = isPastMeeting(leg, position) ? unfinishedIds : without(unfinishedIds, MEETING_ID);
   return visitsAlong(leg, leg.stops).filter(({ id }) => ids.includes(id));
 }
 
@@ -100,8 +108,7 @@ function departureOnRoute(facts, reached) {
 /**
  * A leg's departure: `{ from, leavesAt, source }`. The source is the 'road', what was 'expected', or
  * one of `originOf`'s. `facts` are `{ leg, position, now }` and those of `originOf`, and a new leg has
- * no `leg` yet. They may also give the `vehicleId`, `expected`, `stops` and `unfinishedIds` of an
- * unsaved plan's route.
+ * no `leg` yet. They may also give the `vehicleId`, `expected` and `unfinishedIds` of an unsaved plan.
  *
  * A vehicle may have a `way` to go before it is at `from`. Those drives are estimated, unless
  * `facts` has their `routedSeconds`.
@@ -111,8 +118,7 @@ export function departureOf(facts) {
   const asSaved = {
     vehicleId: leg?.vehicleId,
     expected: leg?.expected,
-    stops: leg?.stops,
-    unfinishedIds: leg?.stops.filter(isUnfinished).map(({ id }) => id),
+    unfinishedIds: leg && unfinishedIdsOf(leg, leg.stops),
   };
   const reached = leg?.state === 'in_progress' ? lastKnownPoint(leg, position) : null;
   const known = { ...asSaved, ...facts };

@@ -1,6 +1,6 @@
 export { haltFor, hasLeftMeeting, isPastMeeting, leftUnmarked, plateFor } from './boarding.js';
 export { awaitsTakeOver, crewAt, crewsOf } from './crews.js';
-export { departureOf, isUnfinished, placesAhead } from './departure.js';
+export { departureOf, placesAhead, unfinishedIdsOf } from './departure.js';
 export { isCoach, needsNewerApp, withTraffic } from './driving.js';
 export {
   dutyOf,

@@ -52,7 +52,7 @@ export function createServer(time) {
     delete: (ref) => ref.parent.id === 'positions' && positions.delete(ref.id),
   };
 
-  function departureFor({ legId, ...choices }, meetingAt) {
+  function departureFor({ legId, stops, ...choices }, meetingAt) {
     const journey = { leg: legOf(legId), position: positions.get(legId), now: time.now };
     const facts = { ...journey, ...choices, base: DEPOT, meetingAt };
     return departureOf({ ...facts, routedSeconds: secondsAlong(departureOf(facts).way ?? []) });

@@ -54,14 +54,13 @@ export async function timingContext({ caller, input, geo, now }) {
   const clock = meetingClock(input, run, company.timezone);
   if (run) checkMeetingMove(run, { ...input, ...clock }, now);
 
-  async function departureFor({ legId, vehicleId, expected, stops, unfinishedIds }) {
+  async function departureFor({ legId, vehicleId, expected, unfinishedIds }) {
     const otherLegs = await readOtherLegs({ ...input, companyId: caller.companyId }, vehicleId);
     const facts = {
       leg: legs.get(legId),
       position: positions.get(legId),
       vehicleId,
       expected,
-      stops,
       unfinishedIds,
       otherLegs: otherLegs.map((leg) => ({ leg, position: positions.get(leg.id) })),
       base: company.base,

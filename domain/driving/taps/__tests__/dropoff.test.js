@@ -4,11 +4,14 @@ import {
   findGuest,
   headCounts,
   isVisited,
-  legStanding,
+  isWaiting,
   leftUnmarked,
+  legStanding,
+  mapGuests,
   MEETING_ID,
   nextVisitOf,
   reachedAt,
+  unfinishedIdsOf,
   visitsLeft,
   visitsOf,
 } from '@kerbtime/domain/route';
@@ -117,9 +120,11 @@ describe('a vehicle that drove off loaded', () => {
     });
   });
 
-  test('drives on if the re-plan takes their hotel off its route', () => {
+  test('drives on if the re-plan takes them off its leg', () => {
     const leg = after(ANNA_BOARDED, leaveMeetingAt('17:00'));
-    expect(departureOf({ leg, position, now, stops: [{ id: 'isard' }] }).leavesAt).toBe(now);
+    const stops = mapGuests(leg.stops, (guest) => ({ ...guest, cancelled: isWaiting(guest) }));
+    const unfinishedIds = unfinishedIdsOf(leg, stops);
+    expect(departureOf({ leg, position, now, unfinishedIds }).leavesAt).toBe(now);
   });
 
   test('drives on once everyone is marked', () => {
