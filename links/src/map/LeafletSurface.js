@@ -34,9 +34,15 @@ export default function LeafletSurface({
       maxZoom: 19,
     };
     const created = L.map(element, options).fitWorld();
-    const resizes = new ResizeObserver(() => element.offsetParent && created.invalidateSize());
+    // On a covered screen the map has no size, so it cannot be framed until that screen shows.
+    function measure() {
+      if (!element.offsetParent) return;
+      created.invalidateSize();
+      setMap(created);
+    }
+    const resizes = new ResizeObserver(measure);
     resizes.observe(element);
-    setMap(created);
+    measure();
     return () => {
       resizes.disconnect();
       created.remove();
