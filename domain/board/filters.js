@@ -1,14 +1,11 @@
 import { isOpenLeg, plannedSpan } from '@kerbtime/domain/route';
-import { dayInZone, HOUR_MS } from '@kerbtime/domain/shared';
+import { compareNames, dayInZone, HOUR_MS } from '@kerbtime/domain/shared';
 
 // A leg near midnight concerns both days: from this long before it begins, to this long after.
 const LEAD_MS = 2 * HOUR_MS;
 const OVERRUN_MS = 6 * HOUR_MS;
 
-// On a phone, `localeCompare` makes a new collator for each comparison.
-const collator = new Intl.Collator();
-
-export const comparePlates = (a, b) => collator.compare(a.vehicle.plate, b.vehicle.plate);
+export const comparePlates = (a, b) => compareNames(a.vehicle.plate, b.vehicle.plate);
 
 /** A leg's states, in the order that the board lists them. */
 const BOARD_STATES = ['in_progress', 'dispatched', 'done', 'cancelled'];

@@ -41,6 +41,7 @@ export {
 export { DEFAULT_MAX_RIDE_MIN, LIMITS } from './limits.js';
 export { agencyLink, guestLink } from './links.js';
 export { findById, groupedBy, indexById, keepsOrder, pickFields } from './lists.js';
+export { compareNames } from './nameOrder.js';
 export { toE164 } from './phone.js';
 export { isSamePoint, pointKey, pointOf } from './points.js';
 export { seededRandom } from './random.js';

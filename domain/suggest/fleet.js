@@ -1,6 +1,6 @@
 import { legsStayingFor } from '@kerbtime/domain/plan';
 import { LONGEST_EMPTY_DRIVE_MS } from '@kerbtime/domain/route';
-import { MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
+import { compareNames, MINUTE_MS, pointOf } from '@kerbtime/domain/shared';
 import { maxBy, minBy, partition, sortBy, uniq } from 'es-toolkit';
 
 const FURTHEST_MIN = LONGEST_EMPTY_DRIVE_MS / MINUTE_MS;
@@ -8,7 +8,7 @@ const FURTHEST_MIN = LONGEST_EMPTY_DRIVE_MS / MINUTE_MS;
 /** Of two vehicles of one size the first is used, so those with a route or else a usual driver lead. */
 export function inOrderOfChoice(vehicles, routes) {
   const hasRoute = ({ id }) => routes.some((route) => route.vehicleId === id);
-  const byPlate = (a, b) => a.plate.localeCompare(b.plate, 'en', { numeric: true });
+  const byPlate = (a, b) => compareNames(a.plate, b.plate);
   return sortBy(vehicles.toSorted(byPlate), [
     'seats',
     (vehicle) => !hasRoute(vehicle),

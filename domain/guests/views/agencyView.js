@@ -1,5 +1,5 @@
 import { boardsAtStops } from '@kerbtime/domain/route';
-import { dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
+import { compareNames, dayInZone, groupedBy, pickFields } from '@kerbtime/domain/shared';
 import { maxBy } from 'es-toolkit';
 import {
   mayFollowVehicle,
@@ -41,7 +41,7 @@ function stopsOf(pickups) {
     ...shownPlaces(atStop),
     zone: shownZone(atStop[0].run),
     vehicleId: atStop.find(hasVehicle)?.leg.id ?? null,
-    guests: atStop.map(shownGuest).sort((a, b) => a.name.localeCompare(b.name)),
+    guests: atStop.map(shownGuest).sort((a, b) => compareNames(a.name, b.name)),
   }));
   return stops.sort((a, b) => a.pickupTime - b.pickupTime);
 }

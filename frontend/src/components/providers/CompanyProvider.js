@@ -1,4 +1,4 @@
-import { countryOfZone, dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
+import { compareNames, countryOfZone, dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { CompanyContext } from '../../context/CompanyContext';
 import { useCurrentUser } from '../../context/CurrentUserContext';
@@ -9,9 +9,7 @@ import useOnline from '../../hooks/useOnline';
 import useStored from '../../hooks/useStored';
 import { allLive } from '../../utils/allLive';
 
-// On Android, `localeCompare` builds a collator for each comparison.
-const collator = new Intl.Collator();
-const sorted = (list, field) => [...list].sort((a, b) => collator.compare(a[field], b[field]));
+const sorted = (list, field) => [...list].sort((a, b) => compareNames(a[field], b[field]));
 
 /** The server's time and the company's UTC offset. The phone's own are used until they load. */
 function useCompanyClock(timezone) {

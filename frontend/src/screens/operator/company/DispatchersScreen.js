@@ -1,5 +1,5 @@
 import { invitationExpiry, invitationIsOpen } from '@kerbtime/domain/company';
-import { dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
+import { compareNames, dayInZone, MINUTE_MS } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -151,7 +151,7 @@ function InvitedRow({ invitation, canManage }) {
 }
 
 const ownerFirst = (people) =>
-  [...people].sort((a, b) => isOwner(b) - isOwner(a) || a.email.localeCompare(b.email));
+  [...people].sort((a, b) => isOwner(b) - isOwner(a) || compareNames(a.email, b.email));
 
 /** Who works in the office, and who has been invited to. Only the owner can change either. */
 export default function DispatchersScreen({ navigation }) {

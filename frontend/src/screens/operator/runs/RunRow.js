@@ -1,5 +1,5 @@
 import { toldCounts } from '@kerbtime/domain/guests';
-import { dotted, indexById } from '@kerbtime/domain/shared';
+import { compareNames, dotted, indexById } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
@@ -55,7 +55,7 @@ export default function RunRow({ run, legs = [], showDay }) {
     .map((leg) =>
       dotted(leg.vehicle.plate, drivers.get(leg.driverId)?.name ?? t('dispatch.noDriver')),
     )
-    .sort();
+    .sort(compareNames);
 
   function open() {
     if (run.peopleCount >= PRELOAD_FROM_PEOPLE) draftOf(run.id).preload();

@@ -7,6 +7,7 @@ import {
   isWaiting,
   openHaltOf,
 } from '@kerbtime/domain/route';
+import { compareNames } from '@kerbtime/domain/shared';
 import { useTranslation } from 'react-i18next';
 import ArrivedButton from './ArrivedButton';
 import BookingRow from './BookingRow';
@@ -15,8 +16,6 @@ import ThumbButton from './ThumbButton';
 import { useTimeline } from './TimelineContext';
 import UndoButton from './UndoButton';
 import VisitHeading from './VisitHeading';
-
-const collator = new Intl.Collator();
 
 /** The next step at a visit of a leg under way: drive there, arrive, pick everyone up, or undo. */
 function BoardingStepButton({ visit }) {
@@ -59,7 +58,7 @@ function MeetingGuests() {
   const { t } = useTranslation();
   const { leg } = useTimeline();
   return [...guestIndex(leg.stops).values()]
-    .sort((a, b) => collator.compare(a.guest.name, b.guest.name))
+    .sort((a, b) => compareNames(a.guest.name, b.guest.name))
     .map(({ stop, guest }) => (
       <BookingRow
         key={guest.id}
