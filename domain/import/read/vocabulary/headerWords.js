@@ -100,7 +100,8 @@ export const HEADER_CONCEPTS = meaningsByWord({
     preis betrag zahlung prix montant paiement tarif precio importe pago prezzo importo pagamento preco
     valor eur usd gbp birth dob age ages geburt alter naissance nacimiento edad edades nascita eta
     nascimento idade passport check checkin checkout emergency notfall`,
-  country: 'country nationality land pays pais paese',
+  country: `country nationality land nationalitat pays nationalite pais nacionalidad paese
+    nazionalita nacionalidade`,
   town: `town city village area zone region stadt ville commune localidad poblacion pueblo ciudad zona
     localita citta comune localidade cidade`,
   dialCode: 'prefix dial dialling vorwahl landesvorwahl indicatif prefijo prefisso indicativo ddi',

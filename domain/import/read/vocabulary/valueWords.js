@@ -95,7 +95,8 @@ export const SMALL_TALK =
 
 /** How the usual words of a list's title or a mail's subject begin, as in 'Abholliste'. */
 export const TITLE_STEMS = wordList(`manif report schedule planning program worksheet reservations
-  abhol buchung reservierung gaste teilnehmer ramassage elenco preliev ritir`);
+  abhol buchung reservierung gaste teilnehmer ramassage elenco preliev ritir tours orders daten
+  donnees datos dati dados`);
 
 /** Who else a chat gives a name or a number for. */
 export const CREW_WORDS =
