@@ -13,6 +13,13 @@ export const stored = async (path) => recordOf(await db.doc(path).get());
 export const storedWhere = async (path, field, value) =>
   recordsOf(await db.collection(path).where(field, '==', value).get());
 
+/** Stores documents, which are given by path. */
+export function storeRecords(records) {
+  const batch = db.batch();
+  for (const [path, fields] of Object.entries(records)) batch.set(db.doc(path), fields);
+  return batch.commit();
+}
+
 /** Firestore takes this many values in one query. */
 const IDS_PER_QUERY = 30;
 

@@ -5,7 +5,7 @@ import { fakeGeo } from '../../test/fakes/geo.js';
 import { PORTS } from '../emulators.js';
 import { functionsApp } from './functionsApp.js';
 import { startMailCatcher } from './mailCatcher.js';
-import { deleteRecordsOf } from './records.js';
+import { deleteRecordsOf, storeRecords } from './records.js';
 
 // This is the functions' dev entry. `forkFunctions` starts it, and hears of its port and of each
 // mail.
@@ -36,6 +36,10 @@ const app = functionsApp({
 });
 app.get('/inbox/:address', (request, response) => {
   response.json(inbox.filter((mail) => mail.to === request.params.address));
+});
+app.put('/records', async (request, response) => {
+  await storeRecords(request.body);
+  response.end();
 });
 app.delete('/records/:companyIds', async (request, response) => {
   await deleteRecordsOf(request.params.companyIds.split(','));

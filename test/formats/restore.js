@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
-import { deleteRecordsOf } from '../../dev/server/records.js';
-import { auth, db } from '@kerbtime/functions/src/core/firebase.js';
+import { deleteRecordsOf, storeRecords } from '../../dev/server/records.js';
+import { auth } from '@kerbtime/functions/src/core/firebase.js';
 import { Timestamp } from 'firebase-admin/firestore';
 
 // A test's own server loads this file. When it is sent `{ file, password }`, it puts that recorded
@@ -12,10 +12,7 @@ const withTimestamps = (key, value) =>
 process.on('message', async ({ file, password }) => {
   const { companyId, owner, driver, firestore } = JSON.parse(readFileSync(file), withTimestamps);
   await deleteRecordsOf([companyId]);
-
-  const batch = db.batch();
-  for (const [path, fields] of Object.entries(firestore)) batch.set(db.doc(path), fields);
-  await batch.commit();
+  await storeRecords(firestore);
 
   await auth.deleteUsers([owner.uid, driver.uid]);
   await Promise.all([owner, driver].map((user) => auth.createUser({ ...user, password })));

@@ -10,7 +10,8 @@ import { PORTS, PROJECT_ID, REGION } from '../../dev/emulators.js';
 import { untilPrinted } from '../../dev/processes.js';
 import { startMailCatcher } from '../../dev/server/mailCatcher.js';
 import { readJson } from '../project/sources.js';
-import { newCompany } from '../support/company.js';
+import { newAccount } from '../support/company.js';
+import { SETTINGS } from '../support/companyRecords.js';
 
 // The deploy bundle, installed outside the checkout and loaded by Firebase's Functions emulator.
 
@@ -63,7 +64,8 @@ test('the bundle installs only versions that the project has locked', () => {
 });
 
 test('the bundle creates a company', async () => {
-  expect((await newCompany()).code).toHaveLength(6);
+  const owner = await newAccount();
+  expect((await owner.call('createCompany', SETTINGS)).code).toHaveLength(6);
 });
 
 test('the bundle sends mail with its settings', async () => {

@@ -1,15 +1,12 @@
 import { randomUUID } from 'node:crypto';
+import { CODE_ALPHABET, COMPANY_CODE_LENGTH } from '@kerbtime/domain/company';
+import { randomCode } from '@kerbtime/functions/src/accounts/randomCode.js';
 import { functionsPort, signUp } from '../../dev/client/account.js';
+import { companyRecords, DRIVER_PHONE, SETTINGS } from './companyRecords.js';
 
-// Each test makes its own people and company through the real callables, so tests can share the
-// emulators.
+// Each test makes its own people and company, so tests can share the emulators.
 
-const SETTINGS = {
-  name: 'Valira Tours',
-  timezone: 'Europe/Andorra',
-  defaultLang: 'en',
-  officePhone: '+376800100',
-};
+const recordsUrl = () => `http://127.0.0.1:${functionsPort()}/records`;
 
 const madeCompanyIds = [];
 
@@ -19,7 +16,7 @@ const madeCompanyIds = [];
  */
 export async function clearMadeCompanies() {
   const ids = madeCompanyIds.splice(0).join();
-  if (ids) await fetch(`http://127.0.0.1:${functionsPort()}/records/${ids}`, { method: 'DELETE' });
+  if (ids) await fetch(`${recordsUrl()}/${ids}`, { method: 'DELETE' });
 }
 
 export const newAddress = () => `${randomUUID()}@example.com`;
@@ -28,15 +25,17 @@ export const newAccount = () => signUp({ email: newAddress(), password: randomUU
 
 export async function addDriver(company, name = 'Marc Vidal') {
   const account = await newAccount();
-  await account.call('joinCompany', { code: company.code, name, phone: '+376312345' });
+  await account.call('joinCompany', { code: company.code, name, phone: DRIVER_PHONE });
   return { ...account, name };
 }
 
 export const setDriverActive = (company, driver, active) =>
   company.owner.call('setDriverActive', { driverId: driver.uid, active });
 
+const aVehicle = (plate, seats) => ({ id: randomUUID(), plate, seats, makeModel: 'Mercedes Vito' });
+
 export async function addVehicle(company, { plate, seats }) {
-  const vehicle = { id: randomUUID(), plate, seats, makeModel: 'Mercedes Vito' };
+  const vehicle = aVehicle(plate, seats);
   await company.owner.call('saveVehicle', vehicle);
   return vehicle;
 }
@@ -49,14 +48,21 @@ export const addPlaces = ({ owner }, places) =>
  * ("Driver 1", ...) for each entry of `seats`.
  */
 export async function newCompany({ seats = [] } = {}) {
-  const owner = await newAccount();
-  const { companyId, code } = await owner.call('createCompany', SETTINGS);
-  madeCompanyIds.push(companyId);
-  const company = { id: companyId, code, owner, vehicles: [], drivers: [] };
-  for (const [index, count] of seats.entries()) {
-    company.vehicles.push(await addVehicle(company, { plate: `VAN ${index + 1}`, seats: count }));
-    company.drivers.push(await addDriver(company, `Driver ${index + 1}`));
-  }
+  const now = Date.now();
+  const aDriver = async (_, index) => ({ ...(await newAccount()), name: `Driver ${index + 1}` });
+  const company = {
+    id: randomUUID(),
+    code: randomCode(CODE_ALPHABET, COMPANY_CODE_LENGTH),
+    owner: await newAccount(),
+    vehicles: seats.map((count, index) => aVehicle(`VAN ${index + 1}`, count)),
+    drivers: await Promise.all(seats.map(aDriver)),
+  };
+  madeCompanyIds.push(company.id);
+  await fetch(recordsUrl(), {
+    method: 'PUT',
+    headers: { 'content-type': 'application/json' },
+    body: JSON.stringify(companyRecords(company, now)),
+  });
   return company;
 }
 

@@ -1,6 +1,6 @@
 import { applyEdits } from '@kerbtime/domain/plan';
 import { clockInZone } from '@kerbtime/domain/shared';
-import { beforeAll, describe, expect, test } from 'vitest';
+import { beforeEach, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany } from '../../support/company.js';
 import { stored, storedWhere } from '../../support/records.js';
@@ -18,7 +18,7 @@ import {
 } from '../../support/runs.js';
 
 let company;
-beforeAll(async () => {
+beforeEach(async () => {
   company = await newCompany({ seats: [8] });
 });
 

@@ -1,7 +1,7 @@
 import { isStale } from '@kerbtime/domain/route';
 import { FULL_DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { eta } from '@kerbtime/functions/src/tracking/index.js';
-import { beforeAll, describe, expect, test } from 'vitest';
+import { beforeEach, describe, expect, test } from 'vitest';
 import { fakeGeo, STOP_A, STOP_B } from '../../fakes/geo.js';
 import { newCompany, setDriverActive } from '../../support/company.js';
 import { GEO_DOWN, runWithGeo } from '../../support/endpoints.js';
@@ -10,7 +10,7 @@ import { dispatchedRun, replan } from '../../support/runs.js';
 import { startedVan, tapsToFinish, vanOf } from '../../support/van.js';
 
 let company;
-beforeAll(async () => {
+beforeEach(async () => {
   company = await newCompany({ seats: [8, 8] });
 });
 
