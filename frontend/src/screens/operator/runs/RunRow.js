@@ -59,8 +59,7 @@ export default function RunRow({ run, legs = [], showDay }) {
 
   function open() {
     if (run.peopleCount >= PRELOAD_FROM_PEOPLE) draftOf(run.id).preload();
-    // That request leaves first, so that the server works while the planner's frame is drawn.
-    setTimeout(() => navigation.navigate('Planner', { runId: run.id }));
+    navigation.navigate('Planner', { runId: run.id });
   }
 
   return (
