@@ -13,6 +13,7 @@ import { disagreeOn, hashesOf, hasSameHeaders } from './sources.js';
 export const ENTRY_KINDS = [
   'question',
   'cancelled',
+  'rebooked',
   'moved',
   'changed',
   'missing',

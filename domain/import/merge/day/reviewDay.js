@@ -121,6 +121,13 @@ function foldedEntries(runs) {
   }));
 }
 
+/** A booking that one run cancels while another adds it is shown as rebooked. */
+function withRebooked(entries) {
+  const added = new Set(entries.filter(({ kind }) => kind === 'added').map(({ key }) => key));
+  const isRebooked = ({ kind, listedAs }) => kind === 'cancelled' && added.has(listedAs?.key);
+  return entries.map((entry) => (isRebooked(entry) ? { ...entry, kind: 'rebooked' } : entry));
+}
+
 function foldedHotels(runs) {
   const byKey = groupedBy(
     runs.flatMap((run) => run.hotels),
@@ -179,7 +186,7 @@ export function reviewDay(given) {
   return {
     runs,
     byKind: entriesByKind([
-      ...foldedEntries(runs),
+      ...withRebooked(foldedEntries(runs)),
       ...lines.map((line) => leftOutEntry(line, line.reason)),
     ]),
     hotels: foldedHotels(runs),

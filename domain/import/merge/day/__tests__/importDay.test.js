@@ -91,6 +91,18 @@ describe('a newer export', () => {
     expect(guestNamed(plans[index], LUC).copyOf).toMatchObject(originOf(spa, LUC));
   });
 
+  test('shows a booking that changed tour as rebooked', () => {
+    const review = reviewOf(office, [row(ANNA), row(LUC, WALK), row(EVA, WALK)]);
+    expect(namesByKind(review)).toEqual({ rebooked: [LUC], added: [LUC], unchanged: [ANNA, EVA] });
+  });
+
+  test('shows it as cancelled if its new run is unticked', () => {
+    const rows = [row(ANNA), row(LUC, WALK), row(EVA, WALK)];
+    const [, walk] = reviewOf(office, rows).runs;
+    const review = reviewOf(office, rows, { runs: { [walk.key]: false } });
+    expect(namesByKind(review).cancelled).toEqual([LUC]);
+  });
+
   test('keeps the link of a booking that is respelt as it moves', () => {
     const respelt = row(LUC, { ...WALK, Name: 'M. Luc Martin' });
     const { plans } = imported(office, [row(ANNA), respelt, row(EVA, WALK)]);

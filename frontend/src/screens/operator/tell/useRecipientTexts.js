@@ -33,7 +33,7 @@ export default function useRecipientTexts(recipient) {
     const changed = rides.filter((ride) => toldStateOf(ride) !== 'told');
     const [{ run, stop, told, off }] = changed;
     if (kind !== 'guest' || !told) return t('tell.changes', { count: changed.length });
-    if (told.isOff) return t('tell.wasToldCancelled');
+    if (told.isOff) return t('tell.wasToldOff');
     if (!off && !toldIsOutdated(stop, { told }))
       return t('tell.waitChanged', { context: run.direction });
     const place = told.hotelName === stop.hotelName ? t('tell.otherPin') : told.hotelName;

@@ -6,6 +6,7 @@ import useEntryTexts from './useEntryTexts';
 const KIND_LOOKS = {
   question: { tone: 'warn', icon: 'help-circle' },
   cancelled: { tone: 'bad', icon: 'close-circle' },
+  rebooked: { tone: 'info', icon: 'calendar' },
   moved: { tone: 'info', icon: 'swap-horizontal' },
   changed: { tone: 'info', icon: 'pencil' },
   missing: { tone: 'warn', icon: 'eye-off' },

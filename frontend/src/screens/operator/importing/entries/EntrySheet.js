@@ -15,12 +15,14 @@ const DECISIONS = {
   leaveOut: { skip: true },
 };
 
+const leavesRun = (kind) => ['cancelled', 'rebooked'].includes(kind);
+
 function decisionsFor({ kind, reason, known, doubt }) {
   if (doubt) {
     const answers = doubt === 'otherTour' ? ['stays', 'leaves'] : ['same', 'other'];
     return kind === 'question' ? [...answers, 'leaveOut'] : answers;
   }
-  if (kind === 'cancelled') return ['keep'];
+  if (leavesRun(kind)) return ['keep'];
   if (kind === 'leftOut' || reason === 'marked') return [];
   if (kind === 'missing') return ['cancel'];
   if (kind === 'unchanged') return ['other'];
@@ -28,7 +30,7 @@ function decisionsFor({ kind, reason, known, doubt }) {
 }
 
 const isCorrectable = ({ kind, reason, doubt }) =>
-  !doubt && reason !== 'marked' && !['cancelled', 'missing'].includes(kind);
+  !doubt && reason !== 'marked' && kind !== 'missing' && !leavesRun(kind);
 
 /** An entry beside the row it was read from, with whatever can be decided or corrected. */
 export default function EntrySheet({ entry, importing: { choices, chooseFor }, near, onClose }) {

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { ConfirmSheet, FailureNotice, KerbButton } from '../../../../components/ui';
 import { useToast } from '../../../../context/ToastContext';
 
-const CHANGING_KINDS = ['added', 'changed', 'moved', 'cancelled'];
+const CHANGING_KINDS = ['added', 'changed', 'moved', 'rebooked', 'cancelled'];
 
 /** Carries the review out, after a question if that leaves unanswered bookings behind. */
 export default function ApplyButton({ importing: { review, search, apply }, onDone }) {
