@@ -42,7 +42,7 @@ export async function saveTogether(drafts, context) {
 }
 
 /**
- * Computes and saves several runs' drafts. Gives a `{ plan, error }` for each run that `failed`, which
+ * Computes and saves several runs' drafts. Gives a `{ plan, error }` for each run that failed, which
  * keeps its draft. `context` has the `runs` service, and the `company`'s `vehicles`, `drivers` and
  * time `now`.
  */
@@ -66,7 +66,7 @@ export async function saveDrafts(drafts, context) {
       failed.push(...commit.map(({ plan }) => ({ plan, error })));
     }
   }
-  return { failed };
+  return failed;
 }
 
 /** Drafts of the `{ plan, edits }` of some runs, apart from any that the phone keeps of them. */

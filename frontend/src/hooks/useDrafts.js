@@ -4,7 +4,7 @@ import { useDraftStore } from '../context/DraftContext';
 
 /**
  * A summary of each draft on this phone; `startDraft(details)`, which gives a run id; and
- * `saveDrafts(runIds)`, which gives `{ failed }`.
+ * `saveDrafts(runIds)`, which gives those that failed.
  */
 export default function useDrafts() {
   const { company, vehicles, drivers, now } = useCompany();

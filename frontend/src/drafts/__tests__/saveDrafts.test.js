@@ -29,9 +29,9 @@ test('a run that fails is named, and does not hold up the others', async () => {
   const { fails, stored, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
   fails.set('ski', 'plans.clash');
 
-  expect(await saveAll()).toMatchObject({
-    failed: [{ plan: { name: 'ski' }, error: { reason: 'plans.clash' } }],
-  });
+  expect(await saveAll()).toMatchObject([
+    { plan: { name: 'ski' }, error: { reason: 'plans.clash' } },
+  ]);
   expect(stored).toEqual(['spa']);
 });
 
@@ -39,7 +39,7 @@ test('no further run is tried once the server does not answer', async () => {
   const { fails, saveAll } = phoneWith({ id: 'ski' }, { id: 'spa' });
   fails.set('ski', 'common.unreachable');
 
-  expect((await saveAll()).failed).toHaveLength(2);
+  expect(await saveAll()).toHaveLength(2);
 });
 
 test('saving again sends only what failed', async () => {
@@ -48,7 +48,7 @@ test('saving again sends only what failed', async () => {
   await saveAll();
   fails.clear();
 
-  expect(await saveAll()).toEqual({ failed: [] });
+  expect(await saveAll()).toEqual([]);
   expect(stored).toEqual(['spa', 'ski']);
 });
 
@@ -56,5 +56,5 @@ test('a return waits for a pickup that failed', async () => {
   const { fails, saveAll } = phoneWith({ id: 'back', returnOf: 'ski' }, { id: 'ski' });
   fails.set('ski', 'plans.clash');
 
-  expect((await saveAll()).failed[1].error.reason).toBe('plans.sourceUnsaved');
+  expect((await saveAll())[1].error.reason).toBe('plans.sourceUnsaved');
 });

@@ -48,19 +48,19 @@ function DayDraftsPage({ date, ...frame }) {
     isSplit(plan) && driverlessLegs(plan, { vehicles, drivers }).length === 0;
 
   const dispatchAll = useAction(async () => {
-    const outcome = await saveDrafts(drafts.map(({ plan }) => plan.id));
+    const failures = await saveDrafts(drafts.map(({ plan }) => plan.id));
     setFailed(
-      outcome.failed.map(({ plan, error }) => ({
+      failures.map(({ plan, error }) => ({
         id: plan.id,
         steps: draftOf(plan.id).get().steps,
         error,
       })),
     );
-    if (outcome.failed.length === 0) {
+    if (failures.length === 0) {
       toast(t(plans.every(reachesDrivers) ? 'dispatch.done' : 'replan.saved'));
       if (navigation.isFocused()) goOn();
     } else if (!navigation.isFocused()) {
-      toast(t('day.failed', { count: outcome.failed.length }));
+      toast(t('day.failed', { count: failures.length }));
     }
   });
   const days = { from: drafts[0]?.plan.date ?? date, to: drafts.at(-1)?.plan.date ?? date };

@@ -33,9 +33,9 @@ export default function useRepeat(plan, { withReturns, ...options }) {
 
   const action = useAction(async () => {
     const runIds = await startDrafts();
-    const outcome = await saveDrafts(options.withGuests ? runIds : []);
-    setFailed(outcome.failed);
-    if (outcome.failed.length > 0) {
+    const failures = await saveDrafts(options.withGuests ? runIds : []);
+    setFailed(failures);
+    if (failures.length > 0) {
       if (!navigation.isFocused()) toast(t('common.saveUnfinished'));
       return;
     }
