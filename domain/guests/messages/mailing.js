@@ -31,12 +31,6 @@ export const mayHaveArrived = (attempt) => ['sending', 'unanswered'].includes(at
 /** The recipient's attempt, unless they have been told by hand since. */
 const standingAttempt = ({ attempt, toldAt }) => (attempt?.at >= toldAt ? attempt : null);
 
-/** Whether the last message went to an address that has since been corrected. */
-export function wasMailedElsewhere(recipient, { mailedTo }) {
-  const wasMailed = recipient.rides.some(({ told }) => told?.channel === 'email');
-  return wasMailed && Boolean(recipient.email && mailedTo) && mailedTo !== addressKeyOf(recipient);
-}
-
 /** Whether an e-mail that said something else may have reached the recipient last. */
 export function mayHoldOtherMail(recipient) {
   const attempt = standingAttempt(recipient);

@@ -12,7 +12,7 @@ import {
   pointKey,
 } from '@kerbtime/domain/shared';
 import { sortBy, uniq } from 'es-toolkit';
-import { mailStateOf, mayHaveArrived, mayHoldOtherMail, wasMailedElsewhere } from './mailing.js';
+import { mailStateOf, mayHaveArrived, mayHoldOtherMail } from './mailing.js';
 import {
   guestKeyOf,
   isGuestKey,
@@ -120,15 +120,13 @@ function hasNewLink({ rides, agency, toldAt }) {
   return !agency?.revoked && holders.some((holder) => holder?.linkMadeAt > toldAt);
 }
 
-function stateOf(recipient, record) {
+function stateOf(recipient) {
   const { rides } = recipient;
   const states = rides.map(toldStateOf);
   if (states.every((state) => state === 'untold')) return 'untold';
   if (states.some((state) => state !== 'told')) return 'changed';
   const isUnsure =
-    wasSentElsewhere(recipient, leadingRide(rides).told) ||
-    wasMailedElsewhere(recipient, record) ||
-    mayHoldOtherMail(recipient);
+    wasSentElsewhere(recipient, leadingRide(rides).told) || mayHoldOtherMail(recipient);
   return hasNewLink(recipient) || isUnsure ? 'untold' : 'told';
 }
 
@@ -160,9 +158,7 @@ export function recipientsOf(day, { company, agencies, places, drivers, marks = 
     const lang = firstSupported([who.lang ?? company.defaultLang], GUEST_LANGUAGES);
     const toldAt = Math.max(...known.map(({ told }) => told?.at ?? 0));
     const recipient = { ...who, key, date, lang, rides, toldAt, attempt: record.attempt };
-    return [
-      { ...recipient, state: stateOf(recipient, record), mailState: mailStateOf(recipient, now) },
-    ];
+    return [{ ...recipient, state: stateOf(recipient), mailState: mailStateOf(recipient, now) }];
   }
 
   return uniq([...ownRides.keys(), ...records.keys()])

@@ -2,16 +2,16 @@ import { pickupIdOf, rideKey } from '@kerbtime/domain/plan';
 import { guestsAt } from '@kerbtime/domain/route';
 import { dayPlus, fingerprint } from '@kerbtime/domain/shared';
 import { partition, uniq } from 'es-toolkit';
-import { saidOf } from './rides.js';
+import { contactKeyOf, saidOf } from './rides.js';
 
-// A recipient's record is `{ rides, attempt, mailedTo }`. Each of its rides is `{ id, runId, told }`.
-// `attempt` is its latest e-mail (see mailing.js), and `mailedTo` the `addressKey` of the latest that
-// was sent. A guest's `told` is stored with the guest, and all else in the day's `messages`.
+// A recipient's record is `{ rides, attempt }`. Each of its rides is `{ id, runId, told }`, and
+// `attempt` is its latest e-mail (see mailing.js). A guest's `told` is stored with the guest, and all
+// else in the day's `messages`.
 //
 // A mark changes a record. It is `{ key, date, at, isUndo, rides }`, with the rides as they are to
 // be. Marks can arrive twice, or late.
 
-const NO_RECORD = { rides: [], attempt: null, mailedTo: null };
+const NO_RECORD = { rides: [], attempt: null };
 
 export const recipientKey = (kind, id) => `${kind}_${id}`;
 
@@ -63,21 +63,14 @@ export function toldRecordsOf({ date, plans, messages }) {
 
 export const recordFor = (records, key) => records.get(key) ?? NO_RECORD;
 
-/** Stands for the number that a message goes to. A guest's ride that holds another one gets none. */
-function phoneKeyOf({ kind, phone }, { guest }, channel) {
-  const isTexted = phone && ['whatsApp', 'sms'].includes(channel);
-  return isTexted && (kind !== 'guest' || guest.phone === phone) ? fingerprint(phone) : null;
-}
-
 /** The mark of the recipient's present message. It comes after their last, whatever the clock says. */
 export function markOf(recipient, channel, now) {
-  const { key, date, toldAt } = recipient;
+  const { kind, key, date, toldAt } = recipient;
   const at = Math.max(now, toldAt + 1);
-  const rides = recipient.rides.map((ride) => ({
-    id: ride.id,
-    runId: ride.run.id,
-    told: { ...saidOf(ride), channel, phoneKey: phoneKeyOf(recipient, ride, channel), at },
-  }));
+  const rides = recipient.rides.map((ride) => {
+    const contactKey = contactKeyOf(kind === 'guest' ? ride.guest : recipient, channel);
+    return { id: ride.id, runId: ride.run.id, told: { ...saidOf(ride), channel, contactKey, at } };
+  });
   return { key, date, at, isUndo: false, rides };
 }
 

@@ -87,10 +87,20 @@ export function toldStateOf({ stop, detailKey, off, told }) {
   return told.isOff || hasNewDetails || toldIsOutdated(stop, { told }) ? 'changed' : 'told';
 }
 
+/**
+ * Stands for the number or address at which a channel reaches a guest or a recipient, or is null.
+ * Drivers read a guest's `told`, so a guest's address is known only by when it was last corrected.
+ */
+export function contactKeyOf({ kind = 'guest', phone, email, emailChangedAt }, channel) {
+  const address = kind === 'guest' ? String(emailChangedAt ?? 0) : email;
+  const contact = { email: address, whatsApp: phone, sms: phone }[channel];
+  return contact ? fingerprint(contact) : null;
+}
+
 /** Whether the message that left this `told` went to a number or address that was corrected since. */
-export function wasSentElsewhere({ phone, emailChangedAt }, told) {
-  if (told.channel === 'email') return emailChangedAt > told.at;
-  return Boolean(phone && told.phoneKey) && told.phoneKey !== fingerprint(phone);
+export function wasSentElsewhere(who, told) {
+  const contactKey = contactKeyOf(who, told.channel);
+  return Boolean(contactKey && told.contactKey) && contactKey !== told.contactKey;
 }
 
 /** The most pressing state among a booking's rides, which are in order of time. */

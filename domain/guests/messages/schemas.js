@@ -25,7 +25,7 @@ const toldSchema = z.object({
   detailKey: fingerprintField,
   isOff: z.boolean().default(false),
   channel: orNull(z.enum(['email', 'whatsApp', 'sms', 'share'])),
-  phoneKey: fingerprintField,
+  contactKey: fingerprintField,
   at: instantField,
 });
 

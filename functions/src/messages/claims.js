@@ -26,10 +26,10 @@ async function withinAllowance({ transaction, now }, company, recipients) {
 }
 
 /** A guest's e-mail speaks of later days too. Each on which they have this address records it. */
-function writeAttempt(save, { kind, key, date, email, rides }, fields) {
+function writeAttempt(save, { kind, key, date, email, rides }, attempt) {
   const atAddress = kind === 'guest' ? rides.filter(({ guest }) => guest.email === email) : [];
   const dates = uniq([date, ...atAddress.map(({ run }) => run.date)]);
-  dates.forEach((day) => writeMessage(save, { key, date: day }, fields));
+  dates.forEach((day) => writeMessage(save, { key, date: day }, { attempt }));
 }
 
 /**
@@ -49,7 +49,7 @@ export function claimRecipients(caller, recipients) {
     return (await withinAllowance(save, company, free)).map((recipient) => {
       const mark = markOf(recipient, 'email', save.now);
       const attempt = claimOf(recipient, { id: randomUUID(), at: mark.at });
-      writeAttempt(save, recipient, { attempt });
+      writeAttempt(save, recipient, attempt);
       return { recipient, attempt, mark };
     });
   });
@@ -62,8 +62,7 @@ export function settleClaims(caller, claims) {
     const save = { transaction, caller, now: Date.now() };
     await recordMarks(save, marks);
     for (const { recipient, attempt, outcome } of claims) {
-      const ifSent = outcome.state === 'sent' && { mailedTo: attempt.addressKey };
-      writeAttempt(save, recipient, { attempt: { ...attempt, ...outcome }, ...ifSent });
+      writeAttempt(save, recipient, { ...attempt, ...outcome });
     }
   });
 }

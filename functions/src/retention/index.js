@@ -17,7 +17,7 @@ const erasedFields = (index) => ({
 });
 
 /** A number could be found again from its fingerprint, by trying them all. */
-const erasedTold = ({ told }) => (told ? omit(told, ['phoneKey']) : null);
+const erasedTold = ({ told }) => (told ? omit(told, ['contactKey']) : null);
 
 function eraseLeg(transaction, leg, erased) {
   const erase = (guest) => ({ ...guest, ...erased.get(guest.id), told: erasedTold(guest) });

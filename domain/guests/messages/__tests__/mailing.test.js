@@ -11,6 +11,7 @@ import {
   NOW,
   recipientNamed,
   replanned,
+  SOL,
   SWAP_A_AND_B,
   withSaved,
 } from './samples.js';
@@ -22,11 +23,14 @@ function afterMail(state) {
   const day = aDay(booking('guest-a', { email: 'a@example.com' }));
   const guest = recipientNamed('Guest A', day);
   const attempt = { ...claimOf(guest, { id: 'first', at: NOW }), state };
-  if (state !== 'sent') return { ...day, messages: [{ key: guest.key, attempt }] };
-
-  const messages = [{ key: guest.key, attempt, mailedTo: attempt.addressKey }];
-  return withSaved({ ...day, messages }, markOf(guest, 'email', NOW));
+  const tried = { ...day, messages: [{ key: guest.key, attempt }] };
+  return state === 'sent' ? withSaved(tried, markOf(guest, 'email', NOW)) : tried;
 }
+
+const afterSaving = ({ plans: [plan], ...day }, edit) => ({
+  ...day,
+  plans: [settle(plan, edited(plan, edit), at('06:10'))],
+});
 
 const isDue = (day) => isDueByMail(recipientNamed('Guest A', day));
 
@@ -45,14 +49,10 @@ test.each([
 });
 
 test.each(['sent', 'refused', 'unanswered'])('an address corrected after %s is due', (state) => {
-  expect(isDue(replanned(afterMail(state), NEW_ADDRESS))).toBe(true);
+  expect(isDue(afterSaving(afterMail(state), NEW_ADDRESS))).toBe(true);
 });
 
 describe('the legs count a mailed guest as Tell everyone does', () => {
-  const afterSaving = ({ plans: [plan], ...day }, edit) => ({
-    ...day,
-    plans: [settle(plan, edited(plan, edit), at('06:10'))],
-  });
   const bothAnswers = (day) => ({
     state: recipientNamed('Guest A', day).state,
     toldOnLegs: toldCounts(legManifests(day.plans[0]), NOW).told,
@@ -68,10 +68,25 @@ describe('the legs count a mailed guest as Tell everyone does', () => {
     expect(bothAnswers(day)).toEqual({ state: 'untold', toldOnLegs: 0 });
   });
 
+  test('if it is corrected while Send all is on its way to them', () => {
+    const day = aDay(booking('guest-a', { email: 'a@example.com' }));
+    const mark = markOf(recipientNamed('Guest A', day), 'email', at('06:11'));
+    const mailed = withSaved(afterSaving(day, NEW_ADDRESS), mark);
+    expect(bothAnswers(mailed)).toEqual({ state: 'untold', toldOnLegs: 0 });
+  });
+
   test('once they are told again', () => {
     const mark = markOf(recipientNamed('Guest A', corrected), 'sms', at('06:20'));
     expect(bothAnswers(withSaved(corrected, mark))).toEqual({ state: 'told', toldOnLegs: 1 });
   });
+});
+
+test('a mailed agency is due again once its address is corrected', () => {
+  const solAt = (email, day) =>
+    recipientNamed('Sol Travel', day, { agencies: [{ ...SOL, email }] });
+  const day = withSaved(aDay(), markOf(solAt('sol@example.com', aDay()), 'email', NOW));
+  expect(isDueByMail(solAt('sol@example.com', day))).toBe(false);
+  expect(isDueByMail(solAt('right@example.com', day))).toBe(true);
 });
 
 test('a claim that nobody settles reads as unanswered', () => {
