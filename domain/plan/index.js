@@ -122,7 +122,7 @@ export {
   runDocument,
   stopDocuments,
 } from './storage/documents.js';
-export { upgradeDraft, upgradeRun } from './storage/format1.js';
+export { mayHoldPromiseAsTold, upgradeDraft, upgradeRun } from './storage/format1.js';
 export { settlePlan } from './storage/settle.js';
 export { isWholeRun, runContents } from './storage/wholeRun.js';
 export { toldChanges } from './told.js';

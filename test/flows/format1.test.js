@@ -146,6 +146,13 @@ describe('on a dispatcher’s phone', () => {
     expect(compute).not.toHaveBeenCalled();
   });
 
+  test('a run’s card does not count a list’s promise as told', async () => {
+    const phone = await showRuns(await openPhone({ account: owner, mode: 'operator' }));
+    await phone.press('Next day');
+    const card = await phone.findByRole('button', { name: /Dispatched run.*VAN/ });
+    expect(card).not.toHaveTextContent(/told/i);
+  });
+
   test('guests who were told still are, with or without signal at the time', async () => {
     const phone = await openOwnersRun(/Dispatched run/);
     await phone.press('Tell everyone');

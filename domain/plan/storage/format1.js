@@ -1,3 +1,4 @@
+import { guestsAt } from '@kerbtime/domain/route';
 import { clockInZone } from '@kerbtime/domain/shared';
 import { pickBy, zipObject } from 'es-toolkit';
 import { timingInputs } from '../routes.js';
@@ -47,16 +48,22 @@ function sourceOfText(text) {
 export const upgradeGuest = (guest) =>
   typeof guest.source === 'string' ? { ...guest, source: sourceOfText(guest.source) } : guest;
 
+const isFormat1Told = (told) => Boolean(told) && told.channel === undefined;
+
 /**
  * A list's promise was stored as `told`, and no mark named its `channel`. A message that gave just
  * the promised time left no trace, so it reads as the promise too.
  */
 export function upgradeTold(guest, run) {
   const { told, promisedTime } = guest;
-  const mayBePromise = told && told.channel === undefined && promisedTime && !guest.promised;
+  const mayBePromise = isFormat1Told(told) && promisedTime && !guest.promised;
   const isPromise = mayBePromise && clockInZone(told.pickupTime, run) === promisedTime;
   return isPromise ? { ...guest, promised: told, told: null } : guest;
 }
+
+/** A leg lacks the `promisedTime` by which `upgradeTold` tells a promise from a message. */
+export const mayHoldPromiseAsTold = (leg) =>
+  guestsAt(leg.stops).some(({ told }) => isFormat1Told(told));
 
 function inputsOfBasis(basis) {
   const [[date, meetingTime, lat, lng, bufferMin], [legId, vehicleId], stops] = JSON.parse(basis);

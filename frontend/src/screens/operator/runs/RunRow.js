@@ -1,4 +1,5 @@
 import { toldCounts } from '@kerbtime/domain/guests';
+import { mayHoldPromiseAsTold } from '@kerbtime/domain/plan';
 import { compareNames, dotted, indexById } from '@kerbtime/domain/shared';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
@@ -25,7 +26,8 @@ function RunStatus({ run: { state, isEdited }, legs }) {
   const { told, changed, untold } = toldCounts(legs, useCompany().now());
   const total = told + changed + untold;
   const isUnsaved = isEdited && state !== 'draft';
-  const showsTold = !isUnsaved && (told < total || (state === 'dispatched' && total > 0));
+  const isCountSure = !isUnsaved && !legs.some(mayHoldPromiseAsTold);
+  const showsTold = isCountSure && (told < total || (state === 'dispatched' && total > 0));
   const showsState = state === 'cancelled' || !(isUnsaved || showsTold);
 
   return (
