@@ -135,7 +135,7 @@ function TellDay({ date }) {
 
   return (
     <PageFrame title={t('tell.title')}>
-      <LiveContent live={live} />
+      <LiveContent live={{ ...live, loading: true }} />
     </PageFrame>
   );
 }
