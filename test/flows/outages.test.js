@@ -141,26 +141,16 @@ describe('while routing is down', () => {
   });
 });
 
-describe('while search is down', () => {
-  async function searchInOutage() {
-    const { office } = await openPlannedRun();
-    servers.search.stop();
-    await office.press('Add stop');
-    await office.type('Hotel or address', 'rutl');
-    return office;
-  }
+test('while search is down the dispatcher is told, and can try again with what was typed', async () => {
+  const { office } = await openPlannedRun();
+  servers.search.stop();
+  await office.press('Add stop');
+  await office.type('Hotel or address', 'rutl');
+  await expectOn(office, 'Search unavailable');
 
-  test('the dispatcher is told so', async () => {
-    await expectOn(await searchInOutage(), 'Search unavailable');
-  });
-
-  test('what was typed is kept, and is found once search is back', async () => {
-    const office = await searchInOutage();
-    await office.findByText('Try again');
-    await servers.search.start();
-    await office.press('Try again');
-    await expectOn(office, 'Hotel Rutllan');
-  });
+  await servers.search.start();
+  await office.press('Try again');
+  await expectOn(office, 'Hotel Rutllan');
 });
 
 describe('while mail is down', () => {

@@ -42,15 +42,17 @@ export const hotel = (id, fields) => ({
 });
 
 /** What `computeRun` answers where every drive takes `seconds`. */
-export function timesFor(plan, { seconds = 600, departure } = {}) {
-  const { date, meetingTime, routes, ...run } = timingRequest(plan);
-  const clock = meetingClock(plan, null, 'Europe/Andorra');
+export function timingAnswer(request, { seconds = 600, departure } = {}) {
+  const { date, meetingTime, routes, ...run } = request;
+  const clock = meetingClock(request, null, 'Europe/Andorra');
   function answer({ stops, ...route }) {
     const hops = [0, ...stops.map(() => seconds)];
     return { ...route, ...timeRoute({ stops, hops, departure }, { ...run, ...clock }) };
   }
   return { date, meetingTime, ...clock, routes: routes.map(answer) };
 }
+
+export const timesFor = (plan, roads) => timingAnswer(timingRequest(plan), roads);
 
 export const edited = (plan, ...edits) => applyEdits(plan, edits);
 

@@ -2,12 +2,13 @@ import { randomUUID } from 'node:crypto';
 import App from '@kerbtime/frontend/App';
 import { createServices } from '@kerbtime/frontend/src/services';
 import { userStore } from '@kerbtime/frontend/src/utils/userStore';
-import { cleanup, fireEvent, render, screen, within } from '@testing-library/react-native';
+import { cleanup, render, screen, within } from '@testing-library/react-native';
 import { deleteApp, setLogLevel } from 'firebase/app';
 import { getReactNativePersistence, signInWithEmailAndPassword } from 'firebase/auth';
 import { doc, getDocFromServer } from 'firebase/firestore';
 import { View } from 'react-native';
 import { emulatedFirebase } from '../../../dev/client/emulatedFirebase.js';
+import { gesturesOn } from './gestures.js';
 import { fakeParts } from './parts/index.js';
 import { openSignal } from './signal.js';
 
@@ -37,19 +38,6 @@ afterEach(async () => {
   isRendered = false;
   await Promise.all(apps.map((app) => app.shutDown()));
 });
-
-function gesturesOn(view) {
-  const press = async (name) =>
-    fireEvent.press(await view.findByRole('button', { name, disabled: false }));
-  return {
-    press,
-    type: async (label, text) => fireEvent.changeText(await view.findByLabelText(label), text),
-    async pickMoment(label, value) {
-      await press(new RegExp(`^${label}:`));
-      await fireEvent.changeText(view.getByTestId('moment-picker'), value);
-    },
-  };
-}
 
 async function launch({ id, parts, account, offline, stalled }) {
   const signal = await openSignal();

@@ -1,11 +1,12 @@
 import { render } from '@testing-library/react-native';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { fakeStorage } from '../../../../../test/flows/support/parts/storage.js';
+import { press } from '../../../../../test/flows/support/gestures.js';
 import CompanyProvider from '../../../components/providers/CompanyProvider';
 import DraftProvider from '../../../components/providers/DraftProvider';
 import LegsAndAlertsProvider from '../../../components/providers/LegsAndAlertsProvider';
 import PositionsProvider from '../../../components/providers/PositionsProvider';
+import { KerbButton } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { CurrentUserContext } from '../../../context/CurrentUserContext';
 import { LookProvider } from '../../../context/LookContext';
@@ -14,26 +15,7 @@ import { ToastProvider } from '../../../context/ToastContext';
 import { TranslationProvider } from '../../../context/TranslationContext';
 import RouteStack from '../../../navigation/RouteStack';
 import { TYPEFACES } from '../../../theme/theme';
-import { observable } from '../../../utils/observable';
-import { userStore } from '../../../utils/userStore';
-
-const COMPANY = {
-  id: 'company',
-  name: 'Valira Tours',
-  timezone: 'Europe/Andorra',
-  defaultLang: 'en',
-};
-
-/** A service's watcher of an observable. */
-export const watching =
-  (source) =>
-  (...args) => {
-    const { next } = args.at(-1);
-    next(source.get());
-    return source.subscribe(next);
-  };
-
-export const always = (data) => watching(observable(data));
+import { officeServices, OWNER, ownersStore } from './officeServices';
 
 function LoadedOffice({ routes }) {
   if (!useCompany().company) return null;
@@ -51,30 +33,18 @@ function LoadedOffice({ routes }) {
 }
 
 /**
- * Opens the first of some `routes` for a dispatcher, with no server. `lists` are the company's, such
- * as its drivers, and `stored` is what the phone holds, by name. Gives all the services.
+ * Opens the first of some `routes` for a company's owner. `stored` is what the phone holds, by name.
+ * The other options are those of `officeServices`, which it gives.
  */
-export async function openOffice({ routes, lists, stored = {}, services: ownServices }) {
-  const store = userStore(fakeStorage(), 'dispatcher');
-  await Promise.all(Object.entries(stored).map(([name, value]) => store.write(name, value)));
-  const services = {
-    locales: ['en-GB'],
-    settings: {},
-    storage: { getItem: async () => null },
-    connection: observable(true),
-    company: {
-      watch: always(COMPANY),
-      watchList: (name, ...args) => always(lists[name] ?? [])(...args),
-      readClock: async () => ({ now: Date.now(), utcOffsetMin: 60 }),
-    },
-    ...ownServices,
-  };
+export async function openOffice({ routes, stored, ...office }) {
+  const services = officeServices(office);
+  const store = await ownersStore(services, stored);
   await render(
     <ServicesContext value={services}>
       <LookProvider IconSet={View} typefaces={TYPEFACES}>
         <TranslationProvider>
-          <CurrentUserContext value={{ store }}>
-            <CompanyProvider companyId="company">
+          <CurrentUserContext value={{ ...OWNER, store }}>
+            <CompanyProvider companyId={OWNER.member.companyId}>
               <ToastProvider>
                 <LoadedOffice routes={routes} />
               </ToastProvider>
@@ -84,5 +54,15 @@ export async function openOffice({ routes, lists, stored = {}, services: ownServ
       </LookProvider>
     </ServicesContext>,
   );
+  return services;
+}
+
+/** As `openOffice`, and goes to a `route` from a screen that it can return to. */
+export async function openRoute(route, params, { routes, ...office }) {
+  const Start = ({ navigation }) => (
+    <KerbButton label="Open" onPress={() => navigation.navigate(route, params)} />
+  );
+  const services = await openOffice({ routes: { Start, ...routes }, ...office });
+  await press('Open');
   return services;
 }

@@ -1,9 +1,7 @@
-import { randomUUID } from 'node:crypto';
-import { planTotals } from '@kerbtime/domain/plan';
+import { runDocument } from '@kerbtime/domain/plan';
 import { aGuest, aLeg, aStop, at } from '@kerbtime/domain/route/__tests__/samples';
 import { refusal } from '@kerbtime/domain/shared';
-import { fireEvent, screen, userEvent } from '@testing-library/react-native';
-import { TextInput } from 'react-native';
+import { act, screen, userEvent } from '@testing-library/react-native';
 import {
   aDispatchedPlan,
   aDraft,
@@ -12,67 +10,34 @@ import {
   marked,
 } from '../../../../../domain/plan/__tests__/samples';
 import { aSavedReturn, rideNamed } from '../../../../../domain/plan/rides/__tests__/samples';
-import { KerbButton, PageFrame } from '../../../components/ui';
+import { pickMoment, press } from '../../../../../test/flows/support/gestures.js';
+import { PageFrame } from '../../../components/ui';
+import { observable } from '../../../utils/observable';
 import day from '../day';
 import planner from '../planner';
+import replan from '../replan';
 import returns from '../returns';
 import RunsScreen from '../runs/RunsScreen';
 import transfer from '../transfer';
-import { always, openOffice } from './openOffice';
+import { openRoute } from './openOffice';
 
 const TODAY = '2027-01-08';
 
 beforeEach(() => jest.useFakeTimers({ now: at('06:00') }));
 afterEach(() => jest.useRealTimers());
 
-async function press(...names) {
-  for (const name of names) await fireEvent.press(await screen.findByRole('button', { name }));
-}
+const ROUTES = {
+  Runs: RunsScreen,
+  TellEveryone: () => <PageFrame title="Tell everyone" />,
+  ...day,
+  ...planner,
+  ...replan,
+  ...returns,
+  ...transfer,
+};
 
-/** Goes to a `route` of a company whose saved runs are the `plans`. */
-async function open(route, params, { plans, legs = [], alerts = [], runs, stored }) {
-  const planWith = (runId) => plans.find(({ id }) => id === runId) ?? null;
-  const Start = ({ navigation }) => (
-    <PageFrame title="Start">
-      <KerbButton label="Open" onPress={() => navigation.navigate(route, params)} />
-    </PageFrame>
-  );
-  await openOffice({
-    routes: {
-      Start,
-      Runs: RunsScreen,
-      TellEveryone: Start,
-      ...day,
-      ...planner,
-      ...returns,
-      ...transfer,
-    },
-    lists: FLEET,
-    stored,
-    services: {
-      newId: randomUUID,
-      MomentPicker: ({ onPick }) => <TextInput testID="moment-picker" onChangeText={onPick} />,
-      board: {
-        watchCurrentLegs: always(legs),
-        watchAlerts: always(alerts),
-        watchPositions: always([]),
-        watchRunsOfDays: always(plans),
-      },
-      runs: {
-        watchPlan: (companyId, runId, listener) => always(planWith(runId))(listener),
-        watchDay: always(plans.map((plan) => ({ ...plan, ...planTotals(plan) }))),
-        watchLatest: always([]),
-        watchReturns: always([]),
-        load: async (runId) => planWith(runId),
-        loadRoundTrip: async () => [...plans],
-        ...runs,
-      },
-    },
-  });
-  await press('Open');
-}
-
-const savedBy = ({ saveId, plan }) => ({ ...plan, version: plan.version + 1, saveIds: [saveId] });
+const open = (route, params, office) =>
+  openRoute(route, params, { routes: ROUTES, lists: FLEET, ...office });
 
 /** Release 1.0.0 kept the draft of a saved run without its plan. */
 function draftWithoutPlan({ id, date }) {
@@ -81,9 +46,35 @@ function draftWithoutPlan({ id, date }) {
   return { [`drafts/company/${id}`]: draft };
 }
 
+describe('New run', () => {
+  const newRunButton = () => screen.getByRole('button', { name: 'New run' });
+
+  /** Opens the Runs tab, whose last runs do not load until they are set in `latest`. */
+  async function openSlowRuns() {
+    const latest = observable();
+    const watchLatest = (companyId, listener) => latest.subscribe(listener.next);
+    const { connection } = await open('Runs', {}, { services: { runs: { watchLatest } } });
+    return { latest, connection };
+  }
+
+  test('waits for the last run, and starts from its details', async () => {
+    const { latest } = await openSlowRuns();
+    expect(newRunButton()).toBeBusy();
+
+    await act(() => latest.set([runDocument(aDispatchedPlan())]));
+    await press('New run', /Hotel pickups/);
+    expect(screen.getByRole('button', { name: /^09:00.*Caldea.*min per stop/ })).toBeVisible();
+  });
+
+  test('does not wait while the phone is offline', async () => {
+    const { connection } = await openSlowRuns();
+    await act(() => connection.set(false));
+    expect(newRunButton()).toBeEnabled();
+  });
+});
+
 describe('Dispatch all', () => {
   const run = aDispatchedPlan();
-  const runs = { save: async ({ saves }) => saves.map(savedBy) };
 
   test('loads the run of a draft that was kept without it', async () => {
     await open('DispatchDay', { date: TODAY }, { plans: [run], stored: draftWithoutPlan(run) });
@@ -98,7 +89,7 @@ describe('Dispatch all', () => {
 
   test('does not say that a leg without a driver was sent to one', async () => {
     const plans = [edited(run, { type: 'updateLeg', legId: 'south', changes: { driverId: null } })];
-    await open('DispatchDay', { date: TODAY }, { plans, runs, stored: draftWithoutPlan(run) });
+    await open('DispatchDay', { date: TODAY }, { plans, stored: draftWithoutPlan(run) });
     await press('Dispatch all');
     expect(await screen.findByText('Change saved')).toBeOnTheScreen();
   });
@@ -138,7 +129,7 @@ describe('moving a guest to a later return', () => {
 
   async function chooseLaterReturn(runs) {
     const plans = [aDispatchedPlan(), back, later];
-    await open('ChangeReturn', { runId: back.id, guestId }, { plans, runs });
+    await open('ChangeReturn', { runId: back.id, guestId }, { plans, services: { runs } });
     await press(/Return at 19:00/);
   }
 
@@ -168,8 +159,24 @@ describe('moving a guest to a later return', () => {
   });
 });
 
+describe('moving a meeting', () => {
+  beforeEach(() => open('MoveMeeting', { runId: 'run' }, { plans: [aDispatchedPlan()] }));
+
+  test('into the past is not possible', async () => {
+    jest.setSystemTime(at('08:50'));
+    await press('−15 min');
+    expect(screen.getByText('A meeting cannot be moved to a time that has passed.')).toBeVisible();
+    expect(screen.getByRole('button', { name: 'Review the change' })).toBeDisabled();
+  });
+
+  test('is not left behind without a question', async () => {
+    await press('+15 min', 'Back');
+    expect(screen.getByText('Discard your changes?')).toBeVisible();
+  });
+});
+
 test('a cancelled run’s card says so while its guests are still to be told', async () => {
-  const guests = [aGuest({ told: { pickupTime: at('08:42') } })];
+  const guests = [aGuest({ told: { pickupTime: at('08:42'), channel: 'sms' } })];
   const plans = [{ ...aDispatchedPlan(), state: 'cancelled' }];
   const legs = [aLeg({ runId: 'run', state: 'cancelled', stops: [aStop({ guests })] })];
   await open('Runs', {}, { plans, legs });
@@ -191,7 +198,6 @@ test('a run that was never saved cannot be repeated with its guests', async () =
 
 test('a transfer’s form says that its time has passed, while that can still be changed', async () => {
   await open('Transfer', { kind: 'departure', date: TODAY }, { plans: [] });
-  await press(/^Meeting time/);
-  await fireEvent.changeText(screen.getByTestId('moment-picker'), '05:30');
+  await pickMoment('Meeting time', '05:30');
   expect(screen.getByText(/meeting time has already passed/)).toBeVisible();
 });

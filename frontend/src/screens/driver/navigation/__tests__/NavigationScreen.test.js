@@ -6,14 +6,13 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { FlatList, StyleSheet } from 'react-native';
 import { fakeGeo, PLACES } from '../../../../../../test/fakes/geo.js';
 import { mapboxTiles } from '../../../../components/map/tiles';
-import { expectText, openMap, pass, press } from './openMap';
+import { expectText, openMap, pass, press, replan } from './openMap';
 import { ANNA, BABOT, DISPATCHED, guest, JAUME, stopAt, UNDER_WAY } from './samples';
 
 const { babot, jaume, plaza } = PLACES;
 
 const hopBetween = async (from, to, lang = 'en') =>
   (await fakeGeo.route({ points: [from, to], lang }))[0];
-const replan = (leg, changes) => act(() => leg.set({ ...leg.get(), ...changes, version: 2 }));
 
 beforeEach(() => jest.useFakeTimers({ now: at('08:09') }));
 afterEach(() => jest.restoreAllMocks());

@@ -69,6 +69,10 @@ export async function press(label) {
   await pass(1000);
 }
 
+/** Changes the server's `leg`, as a dispatcher's save does. */
+export const replan = (leg, changes) =>
+  act(() => leg.set({ ...leg.get(), ...changes, version: 2 }));
+
 /** Opens a leg's Navigation map, on fake timers. Gives the services, and the server's `leg`. */
 export async function openMap(firstLeg, parts) {
   const leg = observable(firstLeg);

@@ -34,6 +34,12 @@ describe('before Start', () => {
     expect(otherApps.openSettings).toHaveBeenCalled();
   });
 
+  test('with location switched off, Settings leads to its switch', async () => {
+    const { location } = await openMap(DISPATCHED, { location: fakeLocation({ problem: 'off' }) });
+    await press('Open Settings');
+    expect(location.openSwitch).toHaveBeenCalled();
+  });
+
   test('refusing location when Start asks leaves the leg unstarted', async () => {
     const { leg, location } = await openMap(DISPATCHED, {
       location: fakeLocation({ problem: 'unasked' }),

@@ -237,7 +237,7 @@ describe('while undispatched runs cannot be loaded', () => {
       listener.error(refusal('common.unreachable'));
       return () => {};
     }
-    await openBoard({ legs: [aLeg()], watchRunsOfDays });
+    await openBoard({ legs: [aLeg()], board: { watchRunsOfDays } });
     await press('button', 'Find a guest');
     await fireEvent.changeText(screen.getByLabelText('Name, phone, hotel or reference'), query);
   }

@@ -3,8 +3,10 @@ import { aGuest, aLeg, aStop } from '@kerbtime/domain/route/__tests__/samples';
 import { act } from '@testing-library/react-native';
 import { View } from 'react-native';
 import { observable } from '../../../../utils/observable';
-import { always, openOffice, watching } from '../../__tests__/openOffice';
+import { always, watching } from '../../__tests__/officeServices';
+import { openOffice } from '../../__tests__/openOffice';
 import legRoutes from '../../leg';
+import ExportScreen from '../../reports/ExportScreen';
 import BoardScreen from '../BoardScreen';
 import boardRoutes from '../index';
 
@@ -41,13 +43,11 @@ const positionOf = (id, lat = 42.58) => ({
   reportedAt: Date.now(),
 });
 
-/** The board and a leg's screens, with no server. `sendFix(legId, lat)` moves a vehicle. */
-export async function openBoard({
-  legs,
-  events = [],
-  hasMap = true,
-  watchRunsOfDays = always([]),
-}) {
+/**
+ * The board and the screens that it leads to, with no server. `board` replaces calls of that service,
+ * and `sendFix(legId, lat)` moves a vehicle.
+ */
+export async function openBoard({ legs = [], plans, agencies, events = [], hasMap = true, board }) {
   const positions = observable(legs.map((leg) => positionOf(leg.id)));
   const drivers = [{ id: 'driver', name: 'Marc Vidal', phone: '+376312345', active: true }];
   const Pin = jest.fn(({ kind, title, onPress }) => (
@@ -55,26 +55,19 @@ export async function openBoard({
   ));
   const boardServices = {
     map: hasMap ? { Surface: View, Pin, Path } : null,
-    newId: () => 'tap',
-    documents: { print: jest.fn(), sharePdf: jest.fn() },
-    otherApps: { open: jest.fn().mockResolvedValue() },
     board: {
-      watchCurrentLegs: always(legs),
-      watchLegsOfRun: always(legs),
       watchEvents: always(events),
-      watchGuest: always({}),
-      watchLegsOfDays: always(legs),
-      watchRunsOfDays,
-      loadPlans: async () => [],
+      watchPositions: watching(positions),
       roadAhead: async () => ({ lines: [encodeLine(ROAD)] }),
       sendTaps: jest.fn(),
-      watchAlerts: always([]),
-      watchPositions: watching(positions),
+      ...board,
     },
   };
   const services = await openOffice({
-    routes: { Board: BoardScreen, ...boardRoutes, ...legRoutes },
-    lists: { drivers },
+    routes: { Board: BoardScreen, Export: ExportScreen, ...boardRoutes, ...legRoutes },
+    legs,
+    plans,
+    lists: { drivers, agencies },
     services: boardServices,
   });
 

@@ -1,13 +1,10 @@
 import { after, tapAt } from '@kerbtime/domain/driving/taps/__tests__/samples';
 import { aLeg, at } from '@kerbtime/domain/route/__tests__/samples';
-import { fireEvent, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
+import { press } from '../../../../../../test/flows/support/gestures.js';
 import { openBoard } from '../../board/__tests__/openBoard';
 
 const UNDER_WAY = aLeg({ state: 'in_progress', startedAt: at('08:10'), seenVersion: 1 });
-
-async function press(...names) {
-  for (const name of names) await fireEvent.press(screen.getByRole('button', { name }));
-}
 
 const legRow = () => screen.getByRole('button', { name: /^K 4821/ });
 
@@ -19,6 +16,13 @@ test('a vehicle at the meeting point has arrived, though nobody pressed Finish',
   await openBoard({ legs: [after(UNDER_WAY, ...taps)] });
   expect(legRow()).toHaveTextContent(/Arrived 08:59/);
   expect(screen.queryByText(/late/)).toBeNull();
+});
+
+test('a no-show’s summary is shared with how long the vehicle waited', async () => {
+  const taps = [tapAt('08:40', 'arrive'), tapAt('08:47', 'no_show', { atKerb: true })];
+  const { otherApps } = (await openBoard({ legs: [after(UNDER_WAY, ...taps)] })).services;
+  await press(/^K 4821/, /^Anna Weber/, 'Share summary');
+  expect(otherApps.share).toHaveBeenCalledWith(expect.stringMatching(/Anna Weber.*Waited: 7 min/s));
 });
 
 test('a no-show’s summary says "at least" of a wait whose end nobody saw', async () => {
