@@ -1,6 +1,12 @@
 import { dotted } from '@kerbtime/domain/shared';
 import { looksLikeDate } from './cells/dates.js';
-import { isCancelledRemark, mayCallOff, readStatus, readYesOrNo } from './cells/status.js';
+import {
+  isCancelledRemark,
+  mayCallOff,
+  mentionsCancelled,
+  readStatus,
+  readYesOrNo,
+} from './cells/status.js';
 import { isDash } from './cells/text.js';
 import { conceptsOf, isPlainLabel } from './columns/labels.js';
 import { namesIn } from './lineKinds.js';
@@ -25,7 +31,7 @@ function flagSigns({ label, text }, isConfirmed) {
   return { text: label, meaning: isSure ? 'cancelled' : null };
 }
 
-/** A list without statuses may call a booking off in any cell that has room for a remark. */
+/** Whatever its status says, a booking may be called off in any cell that has room for a remark. */
 function remarkSigns(record, isConfirmed) {
   const nameParts = namesIn(record).map((name) => name.split(/[()]| - /));
   const besideName = nameParts.flatMap((parts) => parts.slice(1));
@@ -35,7 +41,10 @@ function remarkSigns(record, isConfirmed) {
   const remarks = [...record.note, ...record.pickupTime, ...record.partySize];
   return [...remarks, ...besideName, ...marked].flatMap((text) => {
     if (isCancelledRemark(text)) return { text, meaning: 'cancelled' };
-    return !isConfirmed && mayCallOff(text) ? { text, meaning: null } : [];
+    // A confirmed booking may have been rebooked or on a waiting list, but not cancelled.
+    return mayCallOff(text) && (!isConfirmed || mentionsCancelled(text))
+      ? { text, meaning: null }
+      : [];
   });
 }
 

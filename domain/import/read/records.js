@@ -1,7 +1,7 @@
 import { BOOKING_FIELDS, COUNT_FIELDS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { groupedBy } from '@kerbtime/domain/shared';
 import { uniq } from 'es-toolkit';
-import { readStatus, readYesOrNo } from './cells/status.js';
+import { mayCallOff, readStatus, readYesOrNo, tellsTerms } from './cells/status.js';
 import { isBlank, isDash, isSmallTalk } from './cells/text.js';
 import { filledCells } from './columns/contents.js';
 import { readLabel } from './columns/labels.js';
@@ -36,11 +36,20 @@ function keptOf(field, label, text) {
   return isBareRoom || isLuggage || isBareStatus ? `${label} ${text}`.trim() : text;
 }
 
-/** The questions that a row raises by being hidden, or by having its name struck through. */
-function lookQuestions({ isHidden, struckColumns }, { mapping, labels }, answers) {
+/**
+ * The questions that a row raises by being hidden, by having its name struck through, or by speaking
+ * of cancelling in a column that is not read, such as 'Payment'.
+ */
+function rowQuestions({ cells, isHidden, struckColumns }, { mapping, labels }, answers) {
   const isStruck = struckColumns.some((column) => NAME_FIELDS.includes(mapping[column]));
   const kinds = [isHidden && 'hiddenRows', isStruck && 'struckRows'].filter(Boolean);
-  return kinds.map((kind) => ask({ kind, about: labels.join() }, answers));
+  const unread = cells.filter(
+    (cell, column) => !mapping[column] && mayCallOff(cell) && !tellsTerms(labels[column] ?? ''),
+  );
+  return [
+    ...kinds.map((kind) => ask({ kind, about: labels.join() }, answers)),
+    ...unread.map((text) => ask({ kind: 'status', text }, answers)),
+  ];
 }
 
 /**
@@ -49,7 +58,7 @@ function lookQuestions({ isHidden, struckColumns }, { mapping, labels }, answers
  */
 function recordOf(line, table, answers) {
   const { questions = table.questions } = line;
-  const record = { questions: [...questions, ...lookQuestions(line, table, answers)] };
+  const record = { questions: [...questions, ...rowQuestions(line, table, answers)] };
   for (const field of BOOKING_FIELDS) record[field] = [];
   table.mapping.forEach((field, index) => {
     const isCounted = COUNT_FIELDS.includes(field) && line.mergedColumns.includes(index);

@@ -173,7 +173,7 @@ describe('a column that may hold tours', () => {
 
   test.each([
     ['Retki', ['Järvet', 'Kirkot', 'Vuoret', 'Luolat', 'Järvet']],
-    ['Ruta', ['Lagos', 'Iglesias']],
+    ['Ruta', ['Lagos', 'Iglesias', 'Cumbres']],
     ['Tour code', ['T1', 'T2', 'T1']],
     ['Ziel', ['Bergseen', 'Kirchen', 'Bergseen']],
   ])('under “%s” gives them once that is answered', (label, tours) => {
@@ -181,23 +181,28 @@ describe('a column that may hold tours', () => {
   });
 
   test('holds its bookings back until then', () => {
-    const list = read(listWith('Ruta', 'Lagos', 'Iglesias'));
-    expect(valuesOf('problems', list)).toEqual([['tour'], ['tour']]);
+    const list = read(listWith('Ruta', 'Lagos', 'Iglesias', 'Cumbres'));
+    expect(valuesOf('problems', list)).toEqual([['tour'], ['tour'], ['tour']]);
   });
 
   test('is not asked about again in the next list', () => {
-    const [{ key }] = read(listWith('Menu', 'Meat', 'Fish')).questions;
-    const list = read(listWith('Menu', 'Vegan', 'Meat'), { answers: { [key]: 'none' } });
-    expect(valuesOf('problems', list)).toEqual([[], []]);
+    const [{ key }] = read(listWith('Menu', 'Meat', 'Fish', 'Halal')).questions;
+    const list = read(listWith('Menu', 'Vegan', 'Meat', 'Fish'), { answers: { [key]: 'none' } });
+    expect(valuesOf('problems', list)).toEqual([[], [], []]);
+  });
+
+  test.each([
+    ['all rows say the same', 'Retki', ['Järvet', 'Järvet']],
+    ['no two rows say the same', 'Wohnsitz', ['Oslo', 'Lyon', 'Graz', 'Cork']],
+    ['it is known to hold towns', 'Località', ['Soldeu', 'Arinsal', 'Soldeu']],
+  ])('is not asked about if %s', (_, labels, values) => {
+    expect(read(listWith(labels, ...values)).questions).toEqual([]);
   });
 
   test.each([
     ['the list names its tours', 'Tour;Menu', ['Lakes;Meat', 'Lakes;Fish']],
-    ['all rows say the same', 'Retki', ['Järvet', 'Järvet']],
-    ['no two rows say the same', 'Wohnsitz', ['Oslo', 'Lyon', 'Graz', 'Cork']],
-    ['it is known to hold towns', 'Località', ['Soldeu', 'Arinsal', 'Soldeu']],
     ['many rows say nothing', 'Diet', ['Vegan', '', 'Halal', '']],
-  ])('is not asked about if %s', (_, labels, values) => {
-    expect(read(listWith(labels, ...values)).questions).toEqual([]);
+  ])('can only hold statuses if %s', (_, labels, values) => {
+    expect(read(listWith(labels, ...values)).questions).toMatchObject([{ field: 'status' }]);
   });
 });

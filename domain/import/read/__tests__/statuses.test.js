@@ -85,18 +85,65 @@ describe('an unknown column beside known ones', () => {
     expect(read([...listWith('Won', 'Won'), 'Total;;3;']).questions).toEqual([]);
   });
 
-  test('is not taken for statuses where the list has its own', () => {
-    const rows = ['Meat', 'Meat', 'Fish'].map((menu, at) => `Lee;Coma;${at + 1};Paid;${menu}`);
-    expect(read(['Name;Hotel;Pax;Status;Menu', ...rows]).questions).toMatchObject([
-      { field: 'tour' },
-    ]);
-  });
-
   test('that is answered as statuses is read in a list without exceptions too', () => {
     const [{ key }] = read(listWith('Won', 'Won', 'Lost')).questions;
     expect(valuesOf('status', read(listWith('Lost'), { answers: { [key]: '3' } }))).toEqual([
       'Stage Lost',
     ]);
+  });
+});
+
+describe('a second column beside the status', () => {
+  const listWith = (label, usual, other) => [
+    `Name;Hotel;Pax;Tour;Status;${label}`,
+    `Ann Lee;Hotel Coma;2;Lakes;Paid;${usual}`,
+    `Bo Diaz;Hotel Sol;1;Lakes;Paid;${other}`,
+  ];
+
+  test.each([
+    ['Stav', 'Platí', 'Zrušeno'],
+    ['Avbokad', 'Nej', 'Ja'],
+    ['Afbud', '', 'x'],
+    ['State', 'Live', 'Dropped'],
+    ['Booking withdrawn', 'No', 'Yes'],
+  ])('may hold statuses if “%s” says “%s” and “%s”', (...column) => {
+    expect(read(listWith(...column)).questions).toMatchObject([
+      { field: 'status', options: ['5', 'none'] },
+    ]);
+  });
+
+  test.each([
+    ['Booking state', '', 'Withdrawn'],
+    ['Payment', 'Card', 'Refunded'],
+    ['Notes', '', 'hat gestern storniert'],
+  ])('holds back one row if “%s” says “%s” and “%s”', (...column) => {
+    expect(valuesOf('problems', read(listWith(...column)))).toEqual([[], ['status']]);
+  });
+
+  test.each([
+    ['Storniert am', '', '04.03.2027'],
+    ['Esito', '', 'Annullato'],
+  ])('cancels one row if “%s” says “%s” and “%s”', (...column) => {
+    expect(valuesOf('cancelled', read(listWith(...column)))).toEqual([false, true]);
+  });
+
+  test('cancels as the dispatcher answers', () => {
+    const list = readReplying(listWith('Afbud', '', 'x'), '5', 'cancelled');
+    expect(valuesOf('cancelled', list)).toEqual([false, true]);
+  });
+
+  test('that holds no statuses is not asked about in the next list', () => {
+    const [{ key }] = read(listWith('Menu', 'Meat', 'Fish')).questions;
+    const list = read(listWith('Menu', 'Vegan', 'Meat'), { answers: { [key]: 'none' } });
+    expect(valuesOf('problems', list)).toEqual([[], []]);
+  });
+
+  test.each([
+    ['Notes', '', 'Rebooked from Monday'],
+    ['Cancellation policy', 'Standard', 'No cancellation'],
+    ['Waiver', 'Accepted', 'Accepted'],
+  ])('is not asked about if “%s” says “%s” and “%s”', (...column) => {
+    expect(read(listWith(...column)).questions).toEqual([]);
   });
 });
 

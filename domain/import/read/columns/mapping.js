@@ -71,14 +71,6 @@ function redundantFields(mapping, columns) {
   return redundant;
 }
 
-/** An unread column, such as 'Payment status', is a note if it says that somebody does not ride. */
-function withCallingOffNoted(mapping, columns) {
-  const isOnlyStatus = (column) => isLabelled(column, 'status') && !mapping.includes('status');
-  const mayTell = (column) =>
-    (column.isUnknown || isOnlyStatus(column)) && column.values.some(mayCallOff);
-  return mapping.map((field, index) => field ?? (mayTell(columns[index]) ? 'note' : null));
-}
-
 /** Beside a plain 'Mobile', a 'Reception phone' is somebody else's. */
 function withoutOtherPhones(mapping, columns) {
   const isPlain = (index) => isPlainLabel(columns[index].label);
@@ -86,13 +78,16 @@ function withoutOtherPhones(mapping, columns) {
   return mapping.map((field, index) => (field === 'phone' && !isPlain(index) ? null : field));
 }
 
-/** Beside a column of known statuses, a 'State' that holds none is part of an address. */
+/** Beside a column of known statuses, a 'State' that holds none may be part of an address. */
 function withoutOtherStates(mapping, columns) {
   const holdsStatuses = ({ values }) =>
     shareOf(values, readStatus) >= 0.5 || values.some(mayCallOff);
   const states = columns.filter(({ index }) => mapping[index] === 'status');
   if (!states.some(holdsStatuses)) return mapping;
-  const isOther = (column) => /\b(?:state|estado)\b/i.test(column.label) && !holdsStatuses(column);
+  const isOther = (column) =>
+    /\b(?:state|estado)\b/i.test(column.label) &&
+    !isLabelled(column, 'booking') &&
+    !holdsStatuses(column);
   return mapping.map((field, index) =>
     field === 'status' && isOther(columns[index]) ? null : field,
   );
@@ -109,10 +104,6 @@ export function mapColumns(labelled, answers) {
   const redundant = redundantFields(resolved, columns);
   const known = resolved.map((field) => (redundant.includes(field) ? null : field));
 
-  const { mapping, questions } = settleRivals(columns, mapUnknownColumns(columns, known), answers);
-  return {
-    mapping: withCallingOffNoted(mapping, columns),
-    questions,
-    areForeign: isForeign(columns),
-  };
+  const settled = settleRivals(columns, mapUnknownColumns(columns, known), answers);
+  return { ...settled, areForeign: isForeign(columns) };
 }

@@ -13,7 +13,7 @@ import {
   valuesFit,
   variety,
 } from './contents.js';
-import { isLabelled, isPlainLabel } from './labels.js';
+import { isLabelled, isPlainLabel, readLabel } from './labels.js';
 import { isMeetingColumn, weighPickups } from './pickupColumn.js';
 import { weighTimes } from './timeColumn.js';
 import { couldHold, isForeign } from './unknownColumns.js';
@@ -61,8 +61,10 @@ function settleField(field, table) {
   const holder = columns[mapping.indexOf(field)];
   if (!holder) return;
   const claimants = [holder, ...rivalsOf(field, holder, table)];
-  // Where the other labels are understood, dates under an unknown one may be any dates.
-  const isGuess = field === 'date' && holder.isUnknown && !isForeign(columns);
+  // Where the other labels are understood, dates under an unknown one may be any dates. So may a
+  // few under a label such as 'Withdrawal date'.
+  const isOdd = holder.isUnknown || (!isPlainLabel(holder.label) && !isMostlyFilled(holder));
+  const isGuess = field === 'date' && isOdd && holder.values.length > 0 && !isForeign(columns);
   if (claimants.length === 1 && !isGuess) return;
 
   const otherOptions = { partySize: ['sum'], date: holder.isUnknown ? ['none'] : [] }[field] ?? [];
@@ -132,15 +134,16 @@ function maySortRows(column) {
 }
 
 /** Statuses show by a known one among them, or by a usual value that has exceptions. */
-function looksLikeStatuses({ isUnknown, cells, values }) {
+function looksLikeStatuses({ label, cells, values }) {
   const usual = [...groupedBy(cells, (cell) => cell)].filter(
-    ([, same]) => same.length >= Math.max(2, cells.length / 2),
+    ([, same]) => same.length >= cells.length / 2,
   );
   const hasExceptions = usual.some(([value]) =>
     cells.some((cell) => cell !== value && !isDash(cell) && !isTotalLabel(cell)),
   );
   const hasStatus = values.some((value) => readStatus(value) && !readYesOrNo(value));
-  return isUnknown && (hasExceptions || hasStatus);
+  const isUnrelated = readLabel(label)?.fields[0] === null;
+  return !isUnrelated && uniq(cells).length > 1 && (hasExceptions || hasStatus);
 }
 
 /** Every booking has a tour, and in all but the shortest list some bookings share one. */
@@ -150,23 +153,25 @@ function looksLikeTours(column) {
   return isMostlyFilled(column) && kinds > 1 && (kinds < names.length || kinds <= FEW_TOURS);
 }
 
-const isLeftOver = ({ index, label }, mapping) => mapping[index] === null && !isPlainLabel(label);
+const isLeftOver = ({ index, label, field }, mapping) =>
+  mapping[index] === null && (!isPlainLabel(label) || field === 'status');
 
 /**
- * Asks which of the `candidates` holds a field that no label names. Beside labels that are
- * understood, one of them must pass `isLikely`, or the company must have answered before.
+ * Asks which of the unread `candidates` holds a field. Beside labels that are understood, one of
+ * them must pass `isLikely`, or the company must have answered before.
  */
 function settleLeftOver(field, { candidates, isLikely }, table) {
   const { columns, mapping, questionFor, answerFor } = table;
-  if (candidates.length === 0 || columns.some((column) => column.field === field)) return;
+  if (candidates.length === 0) return;
   const matters =
     isForeign(columns) ||
     questionFor(field, candidates, ['none']).answer ||
-    (!mapping.includes(field) && candidates.some(isLikely));
+    candidates.some(isLikely);
   const answer = matters && answerFor(field, candidates, ['none']);
   if (answer && answer !== 'none') mapping[answer] = field;
 }
 
+/** A list that has a column of statuses may have a second, which says otherwise. */
 function settleStatus(table) {
   const candidates = table.columns.filter(
     (column) => isLeftOver(column, table.mapping) && maySortRows(column),
@@ -177,6 +182,7 @@ function settleStatus(table) {
 /** A list may also tell its tours by their codes, or by where they go. */
 function settleTour(table) {
   const { columns, mapping } = table;
+  if (mapping.includes('tour')) return;
   const mayTellTours = (column) =>
     mapping[column.index] === 'dropoff'
       ? !mapping.includes('transfer') && placeShare(column) < 0.5

@@ -46,7 +46,8 @@ export function isForeign(columns) {
 const NEEDED_FIELDS = ['date', 'email', 'partySize', 'status', 'pickup'];
 
 function missingFields(columns, mapping) {
-  const standIns = { name: NAME_FIELDS, partySize: ['partySize', 'adults'] };
+  // One column of statuses does not stand in for another.
+  const standIns = { name: NAME_FIELDS, partySize: ['partySize', 'adults'], status: [] };
   const isMapped = (field) => (standIns[field] ?? [field]).some((each) => mapping.includes(each));
   const wanted = isForeign(columns) ? Object.keys(SCORES) : NEEDED_FIELDS;
   return wanted.filter((field) => !isMapped(field));
