@@ -3,7 +3,7 @@ import { looksLikeDate } from './cells/dates.js';
 import {
   isCancelledRemark,
   mayCallOff,
-  mentionsCancelled,
+  mayCancel,
   readStatus,
   readYesOrNo,
 } from './cells/status.js';
@@ -41,10 +41,7 @@ function remarkSigns(record, isConfirmed) {
   const remarks = [...record.note, ...record.pickupTime, ...record.partySize];
   return [...remarks, ...besideName, ...marked].flatMap((text) => {
     if (isCancelledRemark(text)) return { text, meaning: 'cancelled' };
-    // A confirmed booking may have been rebooked or on a waiting list, but not cancelled.
-    return mayCallOff(text) && (!isConfirmed || mentionsCancelled(text))
-      ? { text, meaning: null }
-      : [];
+    return (isConfirmed ? mayCancel(text) : mayCallOff(text)) ? { text, meaning: null } : [];
   });
 }
 

@@ -1,26 +1,37 @@
 import { foldText } from '@kerbtime/domain/shared';
 import { isDateWord } from './cells/dates.js';
-import { isConfirmedStatus } from './cells/status.js';
+import { isConfirmedStatus, tellsTerms } from './cells/status.js';
 import { isSmallTalk, looksLikePlace } from './cells/text.js';
-import { conceptsOf } from './columns/labels.js';
-import { TITLE_STEMS } from './vocabulary/valueWords.js';
+import { conceptsOf, isLabelled } from './columns/labels.js';
+import {
+  HARMLESS_STEMS,
+  LINKING_WORDS,
+  NEGATIONS,
+  PAST_FORM,
+  TITLE_STEMS,
+} from './vocabulary/proseWords.js';
+
+const SHARED_WITH_OTHER_LANGUAGES = /^(?:list[ae]?|for|der|den|morgen)$/;
+/** Letters that are no part of a reference such as 'BR-1234'. */
+const WORD = /(?<![\p{L}\d-])\p{L}[\p{L}-]*(?![\p{L}\d-])/gu;
+const HEADLINE = /^ ?\p{L}+ \p{Ll}+$/u;
 
 export const wordsBesideDay = (text) =>
   (foldText(text).match(/\p{L}+/gu) ?? []).filter((word) => !isDateWord(word));
 
-/**
- * Two letters tell too little, except in scripts that write whole words with two. So does 'list',
- * which most languages share.
- */
-const isTelling = (word) => /\p{L}{3}|\p{Lo}{2}/u.test(word) && !/^list[ae]?$/.test(word);
+/** Two letters tell too little, except in scripts that write whole words with two. */
+const isTelling = (word) =>
+  /\p{L}{3}|\p{Lo}{2}/u.test(word) && !SHARED_WITH_OTHER_LANGUAGES.test(word);
 
 export const isUnknownWord = (word) =>
   isTelling(word) && conceptsOf(word).includes(null) && !isSmallTalk(word);
 
+const beginsAs = (stems, word) => stems.some((stem) => word.startsWith(stem));
+
 const isOrdinaryInTitle = (word) =>
-  TITLE_STEMS.some((stem) => word.startsWith(stem)) ||
-  isConfirmedStatus(word) ||
-  looksLikePlace(word);
+  beginsAs(TITLE_STEMS, word) || isConfirmedStatus(word) || looksLikePlace(word);
+
+const isLinking = (word) => LINKING_WORDS.includes(foldText(word));
 
 /** Whether none of a text's words is known, so that it may as well call bookings off. */
 export function isAllUnknown(text) {
@@ -29,3 +40,29 @@ export function isAllUnknown(text) {
   if (telling.length === 0 || isSmallTalk(words[0])) return false;
   return telling.every(isUnknownWord) && !telling.some(isOrdinaryInTitle);
 }
+
+/** Whether nothing at all shows that a text is in one of the app's languages. */
+export const isForeignText = (text) =>
+  isAllUnknown(text) &&
+  !wordsBesideDay(text).some((word) => isLinking(word) || beginsAs(HARMLESS_STEMS, word));
+
+const isNegation = (word) => NEGATIONS.includes(foldText(word));
+const namesBookings = (label) => isLabelled({ label }, 'booking', 'guest', 'people', 'pickup');
+
+function clauseCastsDoubt(clause) {
+  const words = (clause.match(WORD) ?? []).filter(
+    (word) => isNegation(word) || (word.length > 2 && !isLinking(word)),
+  );
+  return words.some((word, index) => {
+    if (![words[index - 1], words[index + 1]].some(namesBookings)) return false;
+    const endsHeadline = index === 1 && HEADLINE.test(clause);
+    return isNegation(word) || (isForeignText(word) && (PAST_FORM.test(word) || endsHeadline));
+  });
+}
+
+/**
+ * Whether a text denies something of bookings, or says that something unknown befell them: 'Guests
+ * not coming' and 'Booking withdrawn' do, but 'Viator bookings' does not.
+ */
+export const castsDoubt = (text) =>
+  !tellsTerms(text) && text.split(/[.,;!?|]/).some(clauseCastsDoubt);

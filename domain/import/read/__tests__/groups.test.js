@@ -107,6 +107,11 @@ describe('the title of a whole list', () => {
     ['over a table', ['Peruutukset', HEADER, ANN]],
     ['below a letterhead', ['Andorra Tours', 'Lista rezygnacji', '16.03.2027', HEADER, ANN]],
     ['over a chat', ['Afmeldingen:', 'Hotel Coma - Lee x2']],
+    ['if it is numbered', ['2. Afbestillinger', HEADER, ANN]],
+    ['if it is numbered in a chat', ['2. Afbestillinger', 'Hotel Coma - Lee x2']],
+    ['if it is long', ['Lista osób które zrezygnowały z wycieczki', HEADER, ANN]],
+    ['beside a word for bookings', ['Reservas desistidas', HEADER, ANN]],
+    ['though they are paid', ['Guests not coming', `${HEADER};Status`, `${ANN};Paid`]],
   ])('in unknown words holds back its rows %s', (_, lines) => {
     expect(valuesOf('problems', read(lines))).toEqual([['status']]);
   });
@@ -115,6 +120,12 @@ describe('the title of a whole list', () => {
     const [{ key }] = read(['Afhentninger 2. april', HEADER, ANN]).questions;
     const list = read(['Afhentninger 17. marts', HEADER, ANN], { answers: { [key]: 'rides' } });
     expect(list.bookings).toMatchObject([{ date: '2027-03-17', problems: [] }]);
+  });
+
+  test('is answered for every other number too', () => {
+    const [{ key }] = read(['Afhentninger uge 11', HEADER, ANN]).questions;
+    const list = read(['Afhentninger uge 12', HEADER, ANN], { answers: { [key]: 'rides' } });
+    expect(valuesOf('problems', list)).toEqual([[]]);
   });
 
   test('gives its day to the rows past a later heading', () => {
@@ -130,7 +141,10 @@ describe('the title of a whole list', () => {
   test.each([
     ['it has a known word', ['Pirineu SL', 'Lista prelievi gita Naturland', HEADER, ANN]],
     ['a word of it begins as known ones do', ['Abholliste Andorra', HEADER, ANN]],
-    ['it is a sentence', ['Moi kaikki! Tässä ovat huomisen noudot:', 'Hotel Coma - Lee x2']],
+    ['it is a long name', ['Pirineu Mountain Adventures SL', HEADER, ANN]],
+    ['it is a numbered name', ['Shuttle 3', HEADER, ANN]],
+    ['it says whose bookings they are', ['Viator bookings', HEADER, ANN]],
+    ['it is a greeting', ['Moi kaikki! Tässä ovat huomisen noudot:', 'Hotel Coma - Lee x2']],
     ['it is a code fence', ['```csv', HEADER, ANN, '```']],
     ['the rows have statuses', ['Noudot', `${HEADER};Status`, `${ANN};OK`]],
   ])('is not asked about if %s', (_, lines) => {

@@ -115,6 +115,36 @@ describe('a mail with known labels', () => {
     expect(valuesOf('problems', read(lines))).toEqual([['status']]);
   });
 
+  test.each([
+    'Booking withdrawn',
+    'Subject: Booking BR-1234 Revoked',
+    'Hi Marta, these guests are no longer coming.',
+    'Der Kunde ist von der Buchung zurückgetreten.',
+    'Réservation retirée',
+    'O cliente desistiu da reserva.',
+    'Booking afbestilt',
+  ])('is asked about if it opens with “%s”', (opening) => {
+    expect(valuesOf('problems', read([opening, ...MAIL]))).toEqual([['status']]);
+  });
+
+  test.each([
+    'Booking withdrawn',
+    'Komt niet meer',
+    'Remarques : klient zrezygnował',
+    'Примечание : отмена',
+  ])('is asked about if it adds “%s”', (remark) => {
+    const list = read(['Nouvelle réservation', ...MAIL, remark, 'Merci beaucoup.']);
+    expect(valuesOf('problems', list)).toEqual([['status']]);
+  });
+
+  test.each([
+    'Tous droits réservés.',
+    'Guests are asked to wait in the lobby.',
+    'Remarques : poussette pour Søren',
+  ])('is not asked about if it adds “%s”', (remark) => {
+    expect(read(['Nouvelle réservation', ...MAIL, remark]).bookings).toMatchObject([LUC]);
+  });
+
   test('is answered for other guests and days too', () => {
     const [{ key }] = read(['Afbud VAL-1234 Luc Petit 16. marts', ...MAIL]).questions;
     const answers = { [key]: 'cancelled' };
@@ -125,6 +155,8 @@ describe('a mail with known labels', () => {
   test.each([
     [['Hi Marta,']],
     [['Buchungsbestätigung']],
+    [['No action is required. This booking is confirmed.']],
+    [['Kindly arrange pickup for our guests.']],
     [['Objet : Luc Petit']],
     [['--- Forwarded message ---', 'Subject: Fwd: Booking received']],
   ])('is not asked about if it opens with %j', (opening) => {

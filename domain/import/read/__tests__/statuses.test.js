@@ -114,6 +114,7 @@ describe('a second column beside the status', () => {
 
   test.each([
     ['Booking state', '', 'Withdrawn'],
+    ['Storniert am', '', '04.03.2027'],
     ['Payment', 'Card', 'Refunded'],
     ['Notes', '', 'hat gestern storniert'],
   ])('holds back one row if “%s” says “%s” and “%s”', (...column) => {
@@ -121,7 +122,7 @@ describe('a second column beside the status', () => {
   });
 
   test.each([
-    ['Storniert am', '', '04.03.2027'],
+    ['Booking state', '', 'Cancelled'],
     ['Esito', '', 'Annullato'],
   ])('cancels one row if “%s” says “%s” and “%s”', (...column) => {
     expect(valuesOf('cancelled', read(listWith(...column)))).toEqual([false, true]);

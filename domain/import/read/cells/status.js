@@ -1,11 +1,12 @@
 import { foldText } from '@kerbtime/domain/shared';
 import {
-  CALLING_OFF_STEMS,
   CANCELLATION_DOUBTS,
   CANCELLATION_TERMS,
   CANCELLED_STATUSES,
   CANCELLED_WORDS,
+  CANCELLING_STEMS,
   CONFIRMED_STATUSES,
+  MOVING_STEMS,
   NO_WORDS,
   REQUEST_WORDS,
   YES_WORDS,
@@ -23,7 +24,11 @@ const OPENING = new RegExp(`^${anyOf(CANCELLED_WORDS)} `);
 const REMARK = new RegExp(`^${anyOf(CANCELLED_WORDS)}(?:$| \\d| ${BY_OR_ON} )`);
 const DOUBT = phrasePattern(CANCELLATION_DOUBTS);
 const TERMS = phrasePattern(CANCELLATION_TERMS);
-const CALLING_OFF = phrasePattern([CANCELLED, `${anyOf(CALLING_OFF_STEMS)}\\S*`]);
+const CANCELLING = phrasePattern([CANCELLED, `${anyOf(CANCELLING_STEMS)}\\S*`]);
+const CALLING_OFF = phrasePattern([
+  CANCELLED,
+  `${anyOf([...CANCELLING_STEMS, ...MOVING_STEMS])}\\S*`,
+]);
 const CONFIRMED = new RegExp(`^${anyOf(CONFIRMED_STATUSES)}$`);
 const TICK = /^[✓✔✅☑]\uFE0F?$/u;
 
@@ -48,6 +53,9 @@ export function saysCancelled(text) {
 
 /** Whether a text speaks of cancelling or waiting at all, so that a booking may not stand. */
 export const mayCallOff = (text) => CALLING_OFF.test(foldText(text)) && !tellsTerms(text);
+
+/** As `mayCallOff`, for a confirmed booking. That may well have been moved or kept waiting. */
+export const mayCancel = (text) => CANCELLING.test(foldText(text)) && !tellsTerms(text);
 
 /**
  * As `mayCallOff`, for a mail's opening. That may name the terms under which a booking was

@@ -123,10 +123,16 @@ function isProse(message, pickup = '') {
   );
 }
 
+/** A numbered line above a booking that has no number heads it, as '2. Cancellations' would. */
+const numbersSection = (text, textBelow) =>
+  /^\d/.test(text) &&
+  !/^\d\d?[.)] /.test(textBelow) &&
+  hasFact(splitMessage(textBelow).facts, 'partySize');
+
 /** A booking shows two of name, place, count and phone, or is a lone name in a bulleted list. */
-function isBooking({ text, message, facts, parts }, { name, pickup }) {
+function isBooking({ text, textBelow, message, facts, parts }, { name, pickup }) {
   if (isProse(message, pickup) || isAboutCrew(message) || isBookingHeader(parts)) return false;
-  if (isListItem(text) && isLoneGuest(message)) return true;
+  if (isListItem(text) && isLoneGuest(message)) return !numbersSection(text, textBelow);
 
   const isAtPlace = pickup && looksLikePickup(pickup) && !isSmallTalk(pickup);
   const isCounted = hasFact(facts, 'partySize');
@@ -165,9 +171,9 @@ function cellFor(field, facts) {
 
 /** Turns chat lines into a table. A line that is no booking keeps its words as `looseText`. */
 export function chatTable(rawLines, answers) {
-  const messages = rawLines.map((line) => {
+  const messages = rawLines.map((line, index) => {
     const message = line.text.length > LONGEST_LINE ? '' : messageOf(line.text);
-    return { ...line, message };
+    return { ...line, message, textBelow: rawLines[index + 1]?.text ?? '' };
   });
   const splitLines = joinForms(messages, answers).map((line) =>
     line.facts ? line : splitLine(line, answers),

@@ -1,6 +1,6 @@
 import { MOST_LIST_COLUMNS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted } from '@kerbtime/domain/shared';
-import { difference } from 'es-toolkit';
+import { difference, intersection, union } from 'es-toolkit';
 import {
   isCancelledStatus,
   mayCallOff,
@@ -8,15 +8,22 @@ import {
   opensInDoubt,
   saysCancelled,
 } from '../cells/status.js';
-import { isBlank, looksLikePickup } from '../cells/text.js';
+import { endsLikeSentence, isBlank, looksLikePickup } from '../cells/text.js';
 import { conceptsOf, isKnownLabel, isLabelled, readLabel } from '../columns/labels.js';
 import { mapColumns } from '../columns/mapping.js';
 import { isVagueAboutPickup } from '../columns/pickupColumn.js';
-import { isAllUnknown, wordsBesideDay } from '../unknownWords.js';
+import { castsDoubt, isAllUnknown, isForeignText, wordsBesideDay } from '../unknownWords.js';
 
 const MOST_WORDS_IN_STATUS = 5;
+/** A word that is no name, with a letter that none of the app's languages has. */
+const FOREIGN_SPELLING = /(?<!\p{L})\p{Ll}*(?![a-zß-äç-ïñ-öù-üœªº])[\p{Ll}\p{Lo}]/u;
 
 const saidBy = (item) => item.value || item.message;
+const isBrief = (text) => text.split(' ').length <= MOST_WORDS_IN_STATUS;
+
+/** Below the details, only a sentence is more than a signature. */
+const isSentence = ({ value, message }) =>
+  !value && message.split(' ').length > 2 && endsLikeSentence(message);
 
 /** Leaves out what would be mistaken for the booking's own day, hotel or guest. */
 function isAboutBooking(item, index, items) {
@@ -43,7 +50,7 @@ function announcedStatuses(items, nameIndex) {
     const isProse = !item.value || isLabelled(item, 'subject', 'booking');
     const isOpening = isProse && index < nameIndex;
     // Below the details, 'Write to us for cancelling' is advice.
-    const isAdvice = text.split(' ').length > MOST_WORDS_IN_STATUS && !mentionsCancelled(text);
+    const isAdvice = !isBrief(text) && !mentionsCancelled(text);
     const isMention = isOpening ? opensInDoubt(text) : mayCallOff(text) && !isAdvice;
     if (!isMention) return [];
     const cancels = isOpening ? saysCancelled(text) : isProse && isCancelledStatus(text);
@@ -67,18 +74,30 @@ function wordsOf(items, nameWords) {
   );
 }
 
-/** The items of a mail's subject and those of its prose, each unless they have a known word. */
+/** Whether a sentence, or the value of a note or an unknown label, is in another language. */
+function isForeignRemark(item) {
+  if (item.value && isKnownLabel(item.label) && !isLabelled(item, 'note')) return false;
+  return FOREIGN_SPELLING.test(saidBy(item)) || (isSentence(item) && isForeignText(item.message));
+}
+
+/** The items of a mail with known labels that may call its booking off in unknown words. */
 function unknownProse(items, nameIndex, nameWords) {
   const subject = items.filter((item) => isLabelled(item, 'subject'));
-  // Below the details, only a sentence is more than a signature.
-  const isSentence = (text) => text.split(' ').length > 2 && /\p{Ll}[.!]$/u.test(text);
   const start = items.indexOf(subject[0]);
   const prose = items.filter(
-    ({ value, message }, index) =>
-      !value && index > start && (index < nameIndex || isSentence(message)),
+    (item, index) => index > start && (index < nameIndex ? !item.value : isSentence(item)),
   );
   const wordsIn = (part) => difference(part.map(saidBy).flatMap(wordsBesideDay), nameWords);
-  return [subject, prose].filter((part) => isAllUnknown(wordsIn(part).join(' '))).flat();
+  const unknown = [subject, prose].filter((part) => isAllUnknown(wordsIn(part).join(' '))).flat();
+
+  return items.filter((item, index) => {
+    const mayAnnounce = item.value
+      ? subject.includes(item)
+      : index < nameIndex || isBrief(item.message);
+    return (
+      unknown.includes(item) || isForeignRemark(item) || (mayAnnounce && castsDoubt(saidBy(item)))
+    );
+  });
 }
 
 /**

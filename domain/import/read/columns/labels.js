@@ -2,7 +2,7 @@ import { foldText } from '@kerbtime/domain/shared';
 import { mayCallOff } from '../cells/status.js';
 import { HEADER_RULES } from '../vocabulary/headerRules.js';
 import { HEADER_CONCEPTS, WHOLE_LABELS } from '../vocabulary/headerWords.js';
-import { AGE_WORDS } from '../vocabulary/valueWords.js';
+import { AGE_WORDS, SMALL_TALK } from '../vocabulary/valueWords.js';
 import { anyOf } from '../vocabulary/wordList.js';
 
 const LONGEST_LABEL = 100;
@@ -15,6 +15,8 @@ const NUMERIC_CELL = /^[\d +()./:-]*\d$/;
  */
 function conceptsOfWord(word) {
   if (HEADER_CONCEPTS.has(word)) return [HEADER_CONCEPTS.get(word)];
+  // 'Bonjour' is not a voucher's day.
+  if (SMALL_TALK.includes(word)) return [null];
   for (let cut = 3; cut <= word.length - 2; cut += 1) {
     const start = word.slice(0, cut);
     const head = HEADER_CONCEPTS.get(start) ?? HEADER_CONCEPTS.get(start.replace(/[sn]$/, ''));

@@ -12,7 +12,7 @@ import {
 } from '../cells/text.js';
 import { conceptsOf, isPlainLabel, readLabel } from '../columns/labels.js';
 import { ask } from '../questions.js';
-import { isAllUnknown, isUnknownWord, wordsBesideDay } from '../unknownWords.js';
+import { castsDoubt, isAllUnknown, isUnknownWord, wordsBesideDay } from '../unknownWords.js';
 
 // A heading is `{ level, cells, question }`. `level` is the field that it is chiefly about, and
 // `cells` are what it gives the rows below it, by field. A tab's name is read as a heading too.
@@ -20,7 +20,8 @@ import { isAllUnknown, isUnknownWord, wordsBesideDay } from '../unknownWords.js'
 /** Stands for a line that is known to say nothing about the rows below it. */
 export const REMARK = { level: null, cells: {} };
 
-const MOST_WORDS_IN_TITLE = 3;
+const MOST_WORDS_IN_STATUS = 3;
+const NUMBERED_NAME = /^\p{L}+ \d\d?$|\p{L}\d+$/u;
 const TIME = /^\d\d?[:h]\d\d[ ,:–-]*|[ (,–-]{1,3}\d\d?[:h]\d\d\W*$/;
 const LABELLED = /^([^:\d]+): (.+?)(?:, [^,:\d]+:.*| \| .*)?$/;
 
@@ -53,14 +54,18 @@ const namesTour = (text) => conceptsOf(text).includes('tour') && !isSmallTalk(te
 export const isPlainDay = (text) =>
   isDayHeading(text) && (namesTour(text) || !wordsBesideDay(text).some(isUnknownWord));
 
-/**
- * Whether a text is a few unknown words, which will be the same in the next list. A sentence, a
- * greeting or a numbered name would be a new question each day.
- */
-export const isUnknownTitle = (text) =>
-  wordsBesideDay(text).length <= MOST_WORDS_IN_TITLE &&
-  (isDayHeading(text) || !/[\d!?]|,$/.test(text)) &&
-  isAllUnknown(text);
+/** 'Shuttle 3' and 'Pirineu Mountain Adventures SL' name something, and say nothing of it. */
+function isProperName(text) {
+  const words = isDayHeading(text) ? wordsBesideDay(text) : text.split(' ');
+  const isCapitalised = /\p{Ll}/u.test(text) && !/ \p{Ll}{3}/u.test(text);
+  return NUMBERED_NAME.test(text) || (isCapitalised && words.length > MOST_WORDS_IN_STATUS);
+}
+
+/** Whether a title may call its rows off in words that are not known. */
+export function isUnknownTitle(text) {
+  const isGreeting = !isDayHeading(text) && /[!?]|,$/.test(text);
+  return castsDoubt(text) || (isAllUnknown(text) && !isGreeting && !isProperName(text));
+}
 
 /**
  * Whether a heading names a hotel. A name without a word such as 'Hotel' counts only inside a
@@ -115,8 +120,11 @@ export function askedHeading(question) {
   return { level: answer in cells ? answer : 'status', cells, question };
 }
 
-/** Asks about a 'tab' or a 'heading'. The answer holds for the same words beside any other day. */
-export function unknownHeading(kind, text, answers) {
-  const about = (isDayHeading(text) && wordsBesideDay(text).join(' ')) || text;
+/**
+ * Asks about a 'tab' or a 'heading'. The answer holds for the same words beside any other day, and
+ * for a whole list's title beside any other number.
+ */
+export function unknownHeading(kind, text, answers, isTitle = false) {
+  const about = ((isTitle || isDayHeading(text)) && wordsBesideDay(text).join(' ')) || text;
   return askedHeading(ask({ kind, text, about }, answers));
 }

@@ -6,7 +6,7 @@ import { isSmallTalk, isWeekday, looksLikePlace } from '../cells/text.js';
 import { isStamped } from '../chat/messages.js';
 import { shareOf } from '../columns/contents.js';
 import { conceptsOf } from '../columns/labels.js';
-import { wordsBesideDay } from '../unknownWords.js';
+import { castsDoubt, wordsBesideDay } from '../unknownWords.js';
 import {
   askedHeading,
   headingAs,
@@ -44,7 +44,7 @@ const asTitle = (text) => (isDayHeading(text) ? headingAs('date', text) : REMARK
 function tabHeading({ tab, tabs, answers }, sheet) {
   if (!tab || isPlainTab(tab)) return REMARK;
   const known = knownHeading(tab, { ...sheet, kind: 'tab', isJustDay: justDayAmong(tabs) });
-  const mayBeStatus = mayCallOff(tab) || (!sheet.rowsHaveStatuses && isUnknownTitle(tab));
+  const mayBeStatus = mayCallOff(tab) || sheet.isDoubtful(tab);
   if (tabs.length > 1 || mayBeStatus) return known ?? unknownHeading('tab', tab, answers);
   return known && known.level !== 'tour' ? known : asTitle(tab);
 }
@@ -111,12 +111,12 @@ function headingsByLine(lines, sheet) {
  * The line of a title that may call the whole list off, if there is one. A letterhead stands above
  * the title, and only a day or a remark below it.
  */
-function doubtfulTitle(lines, headings) {
+function doubtfulTitle(lines, headings, { isDoubtful }) {
   const title = takeWhile(lines, (line) => !line.record)
     .filter((line) => headings.has(line) && !headings.get(line).cells.pickup)
     .findLast(({ looseText }) => wordsBesideDay(looseText).length > 0 && !isRemark(looseText));
   const isUnread = title && !title.hasForms && [null, 'date'].includes(headings.get(title).level);
-  return isUnread && isUnknownTitle(title.looseText) ? title : null;
+  return isUnread && isDoubtful(title.looseText) ? title : null;
 }
 
 /**
@@ -159,15 +159,16 @@ export function applyHeadings(lines, options) {
   const sheet = {
     hotelsAreHeadings: shareOf(records, ({ pickup }) => pickup.length === 0) >= 0.5,
     rowsAreDated: records.every(({ date }) => date.length > 0),
-    rowsHaveStatuses: records.some(({ status }) => status.length > 0),
+    // Above rows that have statuses of their own, a title must say more to put them in doubt.
+    isDoubtful: records.some(({ status }) => status.length > 0) ? castsDoubt : isUnknownTitle,
     askAbout: (text) => unknownHeading('heading', text, options.answers),
   };
   const overAll = [tabHeading(options, sheet)];
   const headings = headingsByLine(lines, sheet);
-  const title = !sheet.rowsHaveStatuses && doubtfulTitle(lines, headings);
+  const title = doubtfulTitle(lines, headings, sheet);
   if (title) {
     // The answer lasts until the next status, but the title's day holds to the end.
-    headings.set(title, sheet.askAbout(title.looseText));
+    headings.set(title, unknownHeading('heading', title.looseText, options.answers, true));
     overAll.push(asTitle(title.looseText));
   }
 

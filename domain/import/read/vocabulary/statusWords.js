@@ -48,7 +48,9 @@ export const CANCELLATION_TERMS =
   kostenlose?, kostenfreie?, bis, \\w*frist, \\w*bedingungen, \\w*richtlinien?, stornierbar,
   gratuit\\w*, gratis, limite, jusqu, politique, conditions, hasta, politica, condiciones, entro, fino, ate`);
 
-/** How words for cancelling, moving and waiting begin in most European languages. */
-export const CALLING_OFF_STEMS =
-  phraseList(`cancel, (?:ge)?ann?ul, storn, rebook, umgebucht, wait ?list, waiting list, standby,
+/** How words for cancelling begin in most European languages. */
+export const CANCELLING_STEMS = wordList('cancel (?:ge)?ann?ul storn');
+
+/** How words for moving and waiting begin. */
+export const MOVING_STEMS = phraseList(`rebook, umgebucht, wait ?list, waiting list, standby,
   on hold, warteliste, liste d attente, l?lista de? espera, lista d attesa`);

@@ -93,11 +93,6 @@ export const SMALL_TALK =
   hoy, para, llamame, recogidas, ciao, buongiorno, buonasera, grazie, saluti, domani, oggi, ecco, sono,
   ola, bom dia, boa tarde, boa noite, obrigado, obrigada, amanha, hoje, recolhas`);
 
-/** How the usual words of a list's title or a mail's subject begin, as in 'Abholliste'. */
-export const TITLE_STEMS = wordList(`manif report schedule planning program worksheet reservations
-  abhol buchung reservierung gaste teilnehmer ramassage elenco preliev ritir tours orders daten
-  donnees datos dati dados`);
-
 /** Who else a chat gives a name or a number for. */
 export const CREW_WORDS =
   wordList(`driver guide office van bus minibus fahrer reiseleiter buro wagen
