@@ -49,6 +49,12 @@ function partyOf(record) {
   return { size: size || null, isSure: !isOpen && size >= 1 && size <= LIMITS.partySize };
 }
 
+/** Three rows of three people under one reference may be a row for each of the same three. */
+function repeatsParty(record, size, { recordsByReference }) {
+  const rows = firstGiven(record.reference) ? recordsByReference.get(record.reference[0]) : [];
+  return size > 1 && rows.length === size && uniq(rows.map(nameOf)).length === size;
+}
+
 function phoneTexts(record) {
   const dialCode = record.dialCode[0]?.match(/[1-9]\d*/)?.[0];
   const completed = (cell) =>
@@ -121,7 +127,8 @@ export function bookingOf(record, settings) {
   const hasFailed = (field) => record[field].includes(FAILED_FORMULA);
   const isProblem = {
     name: !name || isGarbled(name),
-    partySize: !party.isSure || COUNT_FIELDS.some(hasFailed),
+    partySize:
+      !party.isSure || COUNT_FIELDS.some(hasFailed) || repeatsParty(record, party.size, settings),
     phone: phones.length > 0 && !phone,
     pickup: !pickup,
     date: date ? namesTwoDays(dateText) : dateText !== '' || (hasSeveralDays && !cancelled),

@@ -7,10 +7,11 @@ import {
   readStatus,
   readYesOrNo,
 } from './cells/status.js';
-import { isDash } from './cells/text.js';
+import { isDash, isPickupPlaceholder } from './cells/text.js';
 import { conceptsOf, isPlainLabel } from './columns/labels.js';
 import { namesIn } from './lineKinds.js';
 import { ask } from './questions.js';
+import { castsDoubt, MOST_WORDS_IN_STATUS } from './unknownWords.js';
 
 // A sign is something in a row that bears on whether it rides: `{ text, meaning }`. Its meaning is
 // 'rides', 'cancelled', or null if the dispatcher has to say.
@@ -31,6 +32,13 @@ function flagSigns({ label, text }, isConfirmed) {
   return { text: label, meaning: isSure ? 'cancelled' : null };
 }
 
+/** 'Guest not coming' in a note, or 'own car' in the place of a time, is more than a remark. */
+function readsAsStatus(text, { pickupTime }) {
+  if (/\d/.test(text)) return false;
+  if (pickupTime.includes(text) && !isPickupPlaceholder(text)) return true;
+  return text.split(' ').length <= MOST_WORDS_IN_STATUS && castsDoubt(text);
+}
+
 /** Whatever its status says, a booking may be called off in any cell that has room for a remark. */
 function remarkSigns(record, isConfirmed) {
   const nameParts = namesIn(record).map((name) => name.split(/[()]| - /));
@@ -41,7 +49,8 @@ function remarkSigns(record, isConfirmed) {
   const remarks = [...record.note, ...record.pickupTime, ...record.partySize];
   return [...remarks, ...besideName, ...marked].flatMap((text) => {
     if (isCancelledRemark(text)) return { text, meaning: 'cancelled' };
-    return (isConfirmed ? mayCancel(text) : mayCallOff(text)) ? { text, meaning: null } : [];
+    const isDoubtful = isConfirmed ? mayCancel(text) : mayCallOff(text);
+    return isDoubtful || readsAsStatus(text, record) ? { text, meaning: null } : [];
   });
 }
 

@@ -78,6 +78,7 @@ function habitsOf(records, today) {
   const days = uniq(dateTexts.map((text) => possibleDays(text, today).join())).filter(Boolean);
   return {
     hasSeveralDays: days.length > 1,
+    recordsByReference: groupedBy(records, ({ reference }) => reference[0]),
     hasDecimalHours: mayBeDecimalHours(records.flatMap((record) => record.pickupTime)),
   };
 }

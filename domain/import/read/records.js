@@ -4,7 +4,7 @@ import { uniq } from 'es-toolkit';
 import { mayCallOff, readStatus, readYesOrNo, tellsTerms } from './cells/status.js';
 import { isBlank, isDash, isSmallTalk } from './cells/text.js';
 import { filledCells } from './columns/contents.js';
-import { readLabel } from './columns/labels.js';
+import { isLabelled } from './columns/labels.js';
 import { isDayHeading } from './groups/headings.js';
 import { applyMentions } from './groups/mentions.js';
 import { joinMergedParties } from './groups/mergedCounts.js';
@@ -23,16 +23,16 @@ import { asLooseText } from './lines.js';
 import { ask, askAboutName } from './questions.js';
 
 /** What a record keeps of a cell. Some say nothing without their column's label. */
-function keptOf(field, label, text) {
+export function keptOf(field, label, text) {
   if (field === 'cancelled') return { label, text };
   const isBareRoom = field === 'room' && /^\w?\p{N}/u.test(text);
   const isLuggage = field === 'luggage' && !isBlank(text);
-  // A yes under an unknown label may confirm or cancel.
+  // A yes under another label than 'Status' may confirm or cancel.
   const isBareStatus =
     field === 'status' &&
     !isDash(text) &&
     (readYesOrNo(text) || !readStatus(text)) &&
-    !readLabel(label);
+    !isLabelled({ label }, 'status');
   return isBareRoom || isLuggage || isBareStatus ? `${label} ${text}`.trim() : text;
 }
 

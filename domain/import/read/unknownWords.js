@@ -11,6 +11,8 @@ import {
   TITLE_STEMS,
 } from './vocabulary/proseWords.js';
 
+export const MOST_WORDS_IN_STATUS = 3;
+
 const SHARED_WITH_OTHER_LANGUAGES = /^(?:list[ae]?|for|der|den|morgen)$/;
 /** Letters that are no part of a reference such as 'BR-1234'. */
 const WORD = /(?<![\p{L}\d-])\p{L}[\p{L}-]*(?![\p{L}\d-])/gu;

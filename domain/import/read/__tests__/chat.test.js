@@ -64,6 +64,10 @@ test('reads a day that is written in words', () => {
   ]);
 });
 
+test('asks about the day of a line that names only a weekday', () => {
+  expect(read('Hotel Coma - Paz x3 (Sunday)').bookings).toMatchObject([{ problems: ['date'] }]);
+});
+
 test('keeps the day of something else as a note', () => {
   expect(read('Hotel Coma - Paz x3 (check out 17 March)').bookings).toMatchObject([
     { date: null, note: 'check out 17 March' },

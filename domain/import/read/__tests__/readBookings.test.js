@@ -167,12 +167,14 @@ describe('a cell', () => {
     expect(problemsOf(date)).toEqual(['date']);
   });
 
-  test.each(['16 Mar 27 9:15 AM', '16.03.2027 (1/2 Tag)', '16 March 9:00 - 16 March 17:00'])(
-    'with the one day %s is taken',
-    (date) => {
-      expect(problemsOf(date)).toEqual([]);
-    },
-  );
+  test.each([
+    '16 Mar 27 9:15 AM',
+    '2027. 03. 16.',
+    '16.03.2027 (1/2 Tag)',
+    '16 March 9:00 - 16 March 17:00',
+  ])('with the one day %s is taken', (date) => {
+    expect(problemsOf(date)).toEqual([]);
+  });
 });
 
 test('a whole number loses the point that a program gave it', () => {

@@ -206,3 +206,19 @@ describe('a column that may hold tours', () => {
     expect(read(listWith(labels, ...values)).questions).toMatchObject([{ field: 'status' }]);
   });
 });
+
+test('a new hotel for some guests is asked about', () => {
+  const list = read(['Name;Hotel;Pax;Neues Hotel', 'Lee;Coma;2;', 'Diaz;Sol;1;Hotel Plaza']);
+  expect(list.questions).toMatchObject([{ field: 'pickup', options: ['1', '3', 'none'] }]);
+});
+
+test('extra guests can be added to the party', () => {
+  const lines = ['Name;Hotel;Pax;Extra guests', 'Ann Lee;Coma;2;1'];
+  expect(valuesOf('partySize', readAnswering(lines, 'sum'))).toEqual([3]);
+});
+
+test('a party’s size on each of its travellers’ rows is asked about', () => {
+  const rows = ['A-101;Ann Lee;Coma;2', 'A-101;Tom Lee;Coma;2', 'A-102;Bo Diaz;Sol;2'];
+  const list = read(['Ref;Name;Hotel;Pax', ...rows]);
+  expect(valuesOf('problems', list)).toEqual([['partySize'], ['partySize'], []]);
+});

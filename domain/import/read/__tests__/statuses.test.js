@@ -105,6 +105,9 @@ describe('a second column beside the status', () => {
     ['Avbokad', 'Nej', 'Ja'],
     ['Afbud', '', 'x'],
     ['State', 'Live', 'Dropped'],
+    ['Transfer', 'ja', 'nein'],
+    ['is_active', '1', '0'],
+    ['', '', 'avbokad'],
     ['Booking withdrawn', 'No', 'Yes'],
   ])('may hold statuses if “%s” says “%s” and “%s”', (...column) => {
     expect(read(listWith(...column)).questions).toMatchObject([
@@ -116,6 +119,9 @@ describe('a second column beside the status', () => {
     ['Booking state', '', 'Withdrawn'],
     ['Storniert am', '', '04.03.2027'],
     ['Payment', 'Card', 'Refunded'],
+    ['Pickup', 'Yes', 'No'],
+    ['Pickup time', '08:10', 'own car'],
+    ['Notes', '', 'Guest not coming'],
     ['Notes', '', 'hat gestern storniert'],
   ])('holds back one row if “%s” says “%s” and “%s”', (...column) => {
     expect(valuesOf('problems', read(listWith(...column)))).toEqual([[], ['status']]);
@@ -233,4 +239,9 @@ test('a subtotal in another language is asked about', () => {
 
 test('the state of an address is no status', () => {
   expect(read(['Name;Hotel;Pax;Status;State', 'Ann Lee;Coma;2;Paid;Texas']).questions).toEqual([]);
+});
+
+test('a footnote holds back the guest that it names', () => {
+  const rows = ['Ann Lee;Coma;2', 'Bo Diaz;Sol;1', 'NB Diaz has moved to Hotel Plaza'];
+  expect(valuesOf('problems', read(['Name;Hotel;Pax', ...rows]))).toEqual([[], ['status']]);
 });

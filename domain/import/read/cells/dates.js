@@ -10,7 +10,7 @@ const LONGEST_DATE = 400;
 const SPREADSHEET_DAY_ZERO = '1899-12-30';
 const SERIAL = /^([45]\d{4})(?:[.,]\d+)?$/;
 const COMPACT = /^(20\d\d)(\d\d)(\d\d)$/;
-const YEAR_FIRST = /(?:^|[^\d-])(\d{4})[/.年-](\d\d?)[/.月-](\d\d?)(?!\d)/;
+const YEAR_FIRST = /(?:^|[^\d-])(\d{4})[/.年-] ?(\d\d?)[/.月-] ?(\d\d?)(?!\d)/;
 const YEAR_LAST = /(?:^|[^\d/.-])(\d\d?)([/.-]) ?(\d\d?)\2 ?(\d{4}|\d\d)(?![/.-]?\d)/;
 const NO_YEAR = /(?:^|[ (])(\d\d?)(\/|\.(?=\d\d?\.))(\d\d?)(?![/.-]?\d)/;
 const CLOCK = /\d\d?[:h]\d\d(?::\d\d)?|\d\d?(?:\.\d\d)? ?(?:[ap]m|uhr|h)\b/gi;

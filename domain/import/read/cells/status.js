@@ -35,7 +35,7 @@ const TICK = /^[✓✔✅☑]\uFE0F?$/u;
 /** The words of a status, less numbers and those that only say what it is about. */
 function tellingWords(text) {
   const isSubject = (word) =>
-    ['filler', 'booking', 'guest', 'people', 'tour'].includes(HEADER_CONCEPTS.get(word));
+    ['filler', 'booking', 'guest', 'people', 'tour', 'pickup'].includes(HEADER_CONCEPTS.get(word));
   return (foldText(text).match(/\p{L}+/gu) ?? []).filter((word) => !isSubject(word));
 }
 

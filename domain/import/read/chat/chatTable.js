@@ -8,6 +8,7 @@ import {
   isBlank,
   isPickupPlaceholder,
   isSmallTalk,
+  isWeekday,
   looksLikeName,
   looksLikePickup,
   looksLikePlace,
@@ -108,7 +109,8 @@ function nameAmong({ parts, facts }, pickup) {
 function remarkFact(text) {
   // 'Check out 17 March' is not the day of the ride.
   const isJustDay = looksLikeDate(text) && wordsBesideDay(text).flatMap(conceptsOf).length === 0;
-  if (isJustDay) return { field: 'date', text };
+  // 'Sam' and 'Dom' are more often names than weekdays.
+  if (isJustDay || (isWeekday(text) && text.length > 3)) return { field: 'date', text };
   const isLanguage = /^\p{L}{4,}$/u.test(text) && readLanguage(text);
   return { field: isLanguage ? 'lang' : 'note', text };
 }

@@ -1,6 +1,6 @@
 import { MOST_LIST_COLUMNS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted } from '@kerbtime/domain/shared';
-import { difference, intersection, union } from 'es-toolkit';
+import { difference } from 'es-toolkit';
 import {
   isCancelledStatus,
   mayCallOff,
@@ -12,14 +12,15 @@ import { endsLikeSentence, isBlank, looksLikePickup } from '../cells/text.js';
 import { conceptsOf, isKnownLabel, isLabelled, readLabel } from '../columns/labels.js';
 import { mapColumns } from '../columns/mapping.js';
 import { isVagueAboutPickup } from '../columns/pickupColumn.js';
+import { keptOf } from '../records.js';
 import { castsDoubt, isAllUnknown, isForeignText, wordsBesideDay } from '../unknownWords.js';
 
-const MOST_WORDS_IN_STATUS = 5;
+const MOST_WORDS_IN_NOTICE = 5;
 /** A word that is no name, with a letter that none of the app's languages has. */
 const FOREIGN_SPELLING = /(?<!\p{L})\p{Ll}*(?![a-zß-äç-ïñ-öù-üœªº])[\p{Ll}\p{Lo}]/u;
 
 const saidBy = (item) => item.value || item.message;
-const isBrief = (text) => text.split(' ').length <= MOST_WORDS_IN_STATUS;
+const isBrief = (text) => text.split(' ').length <= MOST_WORDS_IN_NOTICE;
 
 /** Below the details, only a sentence is more than a signature. */
 const isSentence = ({ value, message }) =>
@@ -115,9 +116,7 @@ export function readForm(items, answers) {
   const { mapping, questions, areForeign } = mapColumns(columns, answers);
   const facts = pairs.flatMap(({ label, value }, index) => {
     const field = mapping[index];
-    if (!field || field === 'cancelled') return [];
-    const needsLabel = ['room', 'luggage'].includes(field) && !isBlank(value);
-    return { field, text: needsLabel ? `${label} ${value}` : value };
+    return field && field !== 'cancelled' ? { field, text: keptOf(field, label, value) } : [];
   });
 
   const names = pairs.filter((_, index) => NAME_FIELDS.includes(mapping[index]));

@@ -1,6 +1,6 @@
 import { looksLikeHotel } from '../cells/text.js';
 import { cellsByTour, differ, isMostlyFilled, placeShare, shareOf, valuesFit } from './contents.js';
-import { isLabelled } from './labels.js';
+import { isLabelled, isPlainLabel } from './labels.js';
 
 const CLEAR_LEAD = 0.5;
 
@@ -11,6 +11,10 @@ export const isMeetingColumn = (column) => isLabelled(column, 'meeting');
 
 /** A label such as 'Location' or 'Resort' does not say that guests wait there. */
 export const isVagueAboutPickup = (column) => !isLabelled(column, 'pickup', 'hotel', 'meeting');
+
+/** 'New hotel' is filled in only for those who have moved. */
+const mayReplaceHotel = (column) =>
+  !isPlainLabel(column.label) && !isMostlyFilled(column) && hotelShare(column) >= CLEAR_LEAD;
 
 function candidatesIn(columns, mapping) {
   if (!mapping.includes('pickup')) return [];
@@ -57,6 +61,7 @@ export function weighPickups(columns, mapping) {
   const isRival = (other) =>
     likelier.includes(other) ||
     namesHotels(other) ||
+    mayReplaceHotel(other) ||
     ((isWeak || other.rank === leader.rank) && hotelShare(leader) - hotelShare(other) < CLEAR_LEAD);
   const rivals = others.filter((other) => differ(leader, other) && isRival(other));
   const isGuess = hasUnknownLabel(leader) && placeShare(leader) < CLEAR_LEAD;

@@ -13,7 +13,7 @@ import {
   valuesFit,
   variety,
 } from './contents.js';
-import { isLabelled, isPlainLabel, readLabel } from './labels.js';
+import { conceptsOf, isLabelled, isPlainLabel, readLabel } from './labels.js';
 import { isMeetingColumn, weighPickups } from './pickupColumn.js';
 import { weighTimes } from './timeColumn.js';
 import { couldHold, isForeign } from './unknownColumns.js';
@@ -42,9 +42,12 @@ function rivalsByContents(field, column, holder) {
 }
 
 function rivalsOf(field, holder, { columns, mapping }) {
+  // 'Extra guests' may come on top of a plain 'Pax'.
+  const mayAddPeople = (column) =>
+    field === 'partySize' && !isPlainLabel(column.label) && holdsSmallCounts(column);
   const rivalsByLabel = (column) =>
     column.field === field &&
-    column.rank - holder.rank < 1 &&
+    (column.rank - holder.rank < 1 || mayAddPeople(column)) &&
     valuesFit(column.values, field) &&
     differ(holder, column);
   const goesByContents = holder.isUnknown || isForeign(columns);
@@ -112,25 +115,34 @@ function roleBesidePickup(column) {
   return column.isUnknown ? null : 'note';
 }
 
+/** Beside the hotel, a column of yes and no under 'Pickup' says who wants one. */
+function declinesPickup(column) {
+  if (!isLabelled(column, 'pickup') || isLabelled(column, 'note', 'time')) return false;
+  const replies = column.cells.filter(Boolean).map(readYesOrNo);
+  return replies.includes(false) && !replies.includes(null);
+}
+
 function settlePickup({ columns, mapping, answerFor }) {
   const { candidates, isSure } = weighPickups(columns, mapping);
   const answer = !isSure && answerFor('pickup', candidates, ['none']);
   const chosen = answer ? candidates.find(({ index }) => String(index) === answer) : candidates[0];
   for (const column of columns) {
     if (column === chosen) mapping[column.index] = 'pickup';
+    else if (chosen && declinesPickup(column)) mapping[column.index] = 'status';
     else if ([column.field, mapping[column.index]].includes('pickup')) {
       mapping[column.index] = roleBesidePickup(column);
     }
   }
 }
 
-/** Whether a column sorts rows by words or marks. One without a label must repeat its words. */
+/** Whether a column sorts rows by words, marks or 0 and 1. One without a label must repeat them. */
 function maySortRows(column) {
   const filled = column.cells.filter(Boolean);
   const holdsWords = shareOf(filled, (cell) => /\p{L}{3}|^\D+$/u.test(cell)) >= 0.5;
-  if (column.label !== '') return holdsWords || (filled.length > 0 && !isMostlyFilled(column));
-  const kinds = uniq(column.cells).length;
-  return holdsWords && kinds > 1 && kinds < column.cells.length;
+  const hasGaps = filled.length > 0 && !isMostlyFilled(column);
+  const kinds = uniq(column.cells);
+  if (column.label !== '') return holdsWords || hasGaps || kinds.sort().join() === '0,1';
+  return holdsWords && (hasGaps || (kinds.length > 1 && kinds.length < column.cells.length));
 }
 
 /** Statuses show by a known one among them, or by a usual value that has exceptions. */
@@ -153,8 +165,7 @@ function looksLikeTours(column) {
   return isMostlyFilled(column) && kinds > 1 && (kinds < names.length || kinds <= FEW_TOURS);
 }
 
-const isLeftOver = ({ index, label, field }, mapping) =>
-  mapping[index] === null && (!isPlainLabel(label) || field === 'status');
+const isLeftOver = ({ index, label }, mapping) => mapping[index] === null && !isPlainLabel(label);
 
 /**
  * Asks which of the unread `candidates` holds a field. Beside labels that are understood, one of
@@ -173,8 +184,10 @@ function settleLeftOver(field, { candidates, isLikely }, table) {
 
 /** A list that has a column of statuses may have a second, which says otherwise. */
 function settleStatus(table) {
+  const isVague = ({ label }) =>
+    !isPlainLabel(label) || ['status', 'booking', 'tour'].includes(conceptsOf(label).join());
   const candidates = table.columns.filter(
-    (column) => isLeftOver(column, table.mapping) && maySortRows(column),
+    (column) => !table.mapping[column.index] && isVague(column) && maySortRows(column),
   );
   settleLeftOver('status', { candidates, isLikely: looksLikeStatuses }, table);
 }

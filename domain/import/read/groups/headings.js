@@ -12,7 +12,13 @@ import {
 } from '../cells/text.js';
 import { conceptsOf, isPlainLabel, readLabel } from '../columns/labels.js';
 import { ask } from '../questions.js';
-import { castsDoubt, isAllUnknown, isUnknownWord, wordsBesideDay } from '../unknownWords.js';
+import {
+  castsDoubt,
+  isAllUnknown,
+  isUnknownWord,
+  MOST_WORDS_IN_STATUS,
+  wordsBesideDay,
+} from '../unknownWords.js';
 
 // A heading is `{ level, cells, question }`. `level` is the field that it is chiefly about, and
 // `cells` are what it gives the rows below it, by field. A tab's name is read as a heading too.
@@ -20,7 +26,6 @@ import { castsDoubt, isAllUnknown, isUnknownWord, wordsBesideDay } from '../unkn
 /** Stands for a line that is known to say nothing about the rows below it. */
 export const REMARK = { level: null, cells: {} };
 
-const MOST_WORDS_IN_STATUS = 3;
 const NUMBERED_NAME = /^\p{L}+ \d\d?$|\p{L}\d+$/u;
 const TIME = /^\d\d?[:h]\d\d[ ,:–-]*|[ (,–-]{1,3}\d\d?[:h]\d\d\W*$/;
 const LABELLED = /^([^:\d]+): (.+?)(?:, [^,:\d]+:.*| \| .*)?$/;

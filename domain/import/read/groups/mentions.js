@@ -1,7 +1,7 @@
 import { foldText } from '@kerbtime/domain/shared';
 import { isDateWord } from '../cells/dates.js';
 import { mayCallOff } from '../cells/status.js';
-import { looksLikePlace } from '../cells/text.js';
+import { isAboutCrew, looksLikePlace } from '../cells/text.js';
 import { namesIn } from '../lineKinds.js';
 import { ask } from '../questions.js';
 import { HEADER_CONCEPTS } from '../vocabulary/headerWords.js';
@@ -13,11 +13,15 @@ function nameWordsIn(text) {
   return [...words.filter((word) => !HEADER_CONCEPTS.has(word) && !isDateWord(word)), ...marks];
 }
 
-/** The words by which a line may name guests who do not ride. In a chat, any remark may. */
-function wordsAboutGuests({ looseText: text = '', kind, hasForms }) {
+/**
+ * The words by which a line may name guests whose booking has changed. Any remark may that is in a
+ * chat, or `isFootnote` below all bookings.
+ */
+function wordsAboutGuests({ looseText: text = '', kind, hasForms }, isFootnote) {
   if (mayCallOff(text)) return nameWordsIn(text);
-  const isRemark = kind === 'chat' && !hasForms && !text.endsWith(':') && !looksLikePlace(text);
-  return isRemark ? (text.match(/\p{Lu}\p{L}+/gu) ?? []).flatMap(nameWordsIn) : [];
+  const isChatter = kind === 'chat' && !text.endsWith(':') && !looksLikePlace(text);
+  const mayName = !hasForms && (isChatter || (isFootnote && !isAboutCrew(text)));
+  return mayName ? (text.match(/\p{Lu}\p{L}+/gu) ?? []).flatMap(nameWordsIn) : [];
 }
 
 /**
@@ -25,8 +29,11 @@ function wordsAboutGuests({ looseText: text = '', kind, hasForms }) {
  * records get its question, in place.
  */
 export function applyMentions(lines, answers) {
+  const last = lines.findLastIndex((line) => line.record);
   const remarkByWord = new Map(
-    lines.flatMap((line) => wordsAboutGuests(line).map((word) => [word, line])),
+    lines.flatMap((line, index) =>
+      wordsAboutGuests(line, index > last).map((word) => [word, line]),
+    ),
   );
 
   const mentions = new Set();
