@@ -7,6 +7,7 @@ import {
   HARMLESS_STEMS,
   LINKING_WORDS,
   NEGATIONS,
+  OTHER_NO,
   PAST_FORM,
   TITLE_STEMS,
 } from './vocabulary/proseWords.js';
@@ -16,7 +17,8 @@ export const MOST_WORDS_IN_STATUS = 3;
 const SHARED_WITH_OTHER_LANGUAGES = /^(?:list[ae]?|for|der|den|morgen)$/;
 /** Letters that are no part of a reference such as 'BR-1234'. */
 const WORD = /(?<![\p{L}\d-])\p{L}[\p{L}-]*(?![\p{L}\d-])/gu;
-const HEADLINE = /^ ?\p{L}+ \p{Ll}+$/u;
+/** Other languages borrow these words, so that any word may follow: 'Booking afbestilt'. */
+const HEADLINE = /^ ?(?:Booking|Reservation) \p{Ll}+$/u;
 
 export const wordsBesideDay = (text) =>
   (foldText(text).match(/\p{L}+/gu) ?? []).filter((word) => !isDateWord(word));
@@ -33,6 +35,7 @@ const beginsAs = (stems, word) => stems.some((stem) => word.startsWith(stem));
 const isOrdinaryInTitle = (word) =>
   beginsAs(TITLE_STEMS, word) || isConfirmedStatus(word) || looksLikePlace(word);
 
+const isNegation = (word) => NEGATIONS.includes(foldText(word));
 const isLinking = (word) => LINKING_WORDS.includes(foldText(word));
 
 /** Whether none of a text's words is known, so that it may as well call bookings off. */
@@ -46,25 +49,30 @@ export function isAllUnknown(text) {
 /** Whether nothing at all shows that a text is in one of the app's languages. */
 export const isForeignText = (text) =>
   isAllUnknown(text) &&
-  !wordsBesideDay(text).some((word) => isLinking(word) || beginsAs(HARMLESS_STEMS, word));
+  !wordsBesideDay(text).some(
+    (word) => isLinking(word) || isNegation(word) || beginsAs(HARMLESS_STEMS, word),
+  );
 
-const isNegation = (word) => NEGATIONS.includes(foldText(word));
 const namesBookings = (label) => isLabelled({ label }, 'booking', 'guest', 'people', 'pickup');
 
-function clauseCastsDoubt(clause) {
-  const words = (clause.match(WORD) ?? []).filter(
-    (word) => isNegation(word) || (word.length > 2 && !isLinking(word)),
-  );
+function clauseCastsDoubt(clause, nameWords) {
+  const words = (clause.match(WORD) ?? [])
+    .filter((word) => isNegation(word) || (word.length > 2 && !isLinking(word)))
+    .filter((word) => !nameWords.includes(foldText(word)));
   return words.some((word, index) => {
-    if (![words[index - 1], words[index + 1]].some(namesBookings)) return false;
-    const endsHeadline = index === 1 && HEADLINE.test(clause);
-    return isNegation(word) || (isForeignText(word) && (PAST_FORM.test(word) || endsHeadline));
+    const [before, after] = [words[index - 1], words[index + 1]];
+    // 'No pickup' denies the ride, and 'No booking fees' does not.
+    if (isNegation(word)) return namesBookings(before) || isLabelled({ label: after }, 'pickup');
+    const mayBeVerb = PAST_FORM.test(word) || (index === 1 && HEADLINE.test(clause));
+    return mayBeVerb && [before, after].some(namesBookings) && isForeignText(word);
   });
 }
 
 /**
  * Whether a text denies something of bookings, or says that something unknown befell them: 'Guests
- * not coming' and 'Booking withdrawn' do, but 'Viator bookings' does not.
+ * not coming' and 'Booking withdrawn' do, but 'Viator bookings' does not. `nameWords` are skipped.
  */
-export const castsDoubt = (text) =>
-  !tellsTerms(text) && text.split(/[.,;!?|]/).some(clauseCastsDoubt);
+export function castsDoubt(text, nameWords = []) {
+  const clauses = text.split(OTHER_NO).flatMap((part) => part.split(/[.,;!?|]/));
+  return !tellsTerms(text) && clauses.some((clause) => clauseCastsDoubt(clause, nameWords));
+}

@@ -139,10 +139,16 @@ describe('a mail with known labels', () => {
 
   test.each([
     'Tous droits réservés.',
+    'No booking fees',
     'Guests are asked to wait in the lobby.',
     'Remarques : poussette pour Søren',
   ])('is not asked about if it adds “%s”', (remark) => {
     expect(read(['Nouvelle réservation', ...MAIL, remark]).bookings).toMatchObject([LUC]);
+  });
+
+  test('is not asked about for a name that ends as a verb does', () => {
+    const mail = MAIL.map((line) => line.replace('Petit', 'Delgado'));
+    expect(valuesOf('problems', read(['Asunto: Reserva Delgado', ...mail]))).toEqual([[]]);
   });
 
   test('is answered for other guests and days too', () => {
@@ -158,6 +164,7 @@ describe('a mail with known labels', () => {
     [['No action is required. This booking is confirmed.']],
     [['Kindly arrange pickup for our guests.']],
     [['Objet : Luc Petit']],
+    [['Booking no 1234 confirmed']],
     [['--- Forwarded message ---', 'Subject: Fwd: Booking received']],
   ])('is not asked about if it opens with %j', (opening) => {
     expect(read([...opening, '', ...MAIL]).bookings).toMatchObject([LUC]);

@@ -1,6 +1,6 @@
 import { MOST_LIST_COLUMNS, NAME_FIELDS } from '@kerbtime/domain/import/merge';
 import { dotted } from '@kerbtime/domain/shared';
-import { difference } from 'es-toolkit';
+import { difference, intersection } from 'es-toolkit';
 import {
   isCancelledStatus,
   mayCallOff,
@@ -75,30 +75,33 @@ function wordsOf(items, nameWords) {
   );
 }
 
-/** Whether a sentence, or the value of a note or an unknown label, is in another language. */
+/** Whether anything but the booking's details is spelt as none of the app's languages would. */
 function isForeignRemark(item) {
-  if (item.value && isKnownLabel(item.label) && !isLabelled(item, 'note')) return false;
-  return FOREIGN_SPELLING.test(saidBy(item)) || (isSentence(item) && isForeignText(item.message));
+  const isDetail = item.value && isKnownLabel(item.label) && !isLabelled(item, 'note');
+  return !isDetail && FOREIGN_SPELLING.test(saidBy(item));
 }
 
 /** The items of a mail with known labels that may call its booking off in unknown words. */
 function unknownProse(items, nameIndex, nameWords) {
-  const subject = items.filter((item) => isLabelled(item, 'subject'));
-  const start = items.indexOf(subject[0]);
-  const prose = items.filter(
-    (item, index) => index > start && (index < nameIndex ? !item.value : isSentence(item)),
-  );
   const wordsIn = (part) => difference(part.map(saidBy).flatMap(wordsBesideDay), nameWords);
-  const unknown = [subject, prose].filter((part) => isAllUnknown(wordsIn(part).join(' '))).flat();
+  const partIf = (test, part) => (test(wordsIn(part).join(' ')) ? part : []);
+  const subject = items.filter((item) => isLabelled(item, 'subject'));
+  const opening = items
+    .slice(items.indexOf(subject[0]) + 1, nameIndex)
+    .filter(({ value }) => !value);
+  const closing = items.slice(nameIndex).filter(isSentence);
 
-  return items.filter((item, index) => {
-    const mayAnnounce = item.value
-      ? subject.includes(item)
-      : index < nameIndex || isBrief(item.message);
-    return (
-      unknown.includes(item) || isForeignRemark(item) || (mayAnnounce && castsDoubt(saidBy(item)))
-    );
-  });
+  const names = [...nameWords, ...wordsIn(items.filter((item) => isLabelled(item, 'tour')))];
+  const notices = items.filter(
+    ({ value, message }, index) => !value && (index < nameIndex || isBrief(message)),
+  );
+  return intersection(items, [
+    ...partIf(isAllUnknown, subject),
+    ...partIf(isAllUnknown, [...opening, ...closing]),
+    ...partIf(isForeignText, closing),
+    ...items.filter(isForeignRemark),
+    ...[...subject, ...notices].filter((item) => castsDoubt(saidBy(item), names)),
+  ]);
 }
 
 /**
