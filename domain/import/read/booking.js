@@ -52,7 +52,8 @@ function partyOf(record) {
 /** Three rows of three people under one reference may be a row for each of the same three. */
 function repeatsParty(record, size, { recordsByReference }) {
   const rows = firstGiven(record.reference) ? recordsByReference.get(record.reference[0]) : [];
-  return size > 1 && rows.length === size && uniq(rows.map(nameOf)).length === size;
+  if (size < 2 || rows.length !== size) return false;
+  return uniq(rows.map(nameOf)).length === size && rows.every((row) => partyOf(row).size === size);
 }
 
 function phoneTexts(record) {
