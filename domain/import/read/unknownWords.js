@@ -53,7 +53,8 @@ export const isForeignText = (text) =>
     (word) => isLinking(word) || isNegation(word) || beginsAs(HARMLESS_STEMS, word),
   );
 
-const namesBookings = (label) => isLabelled({ label }, 'booking', 'guest', 'people', 'pickup');
+const namesBookings = (label) => isLabelled({ label }, 'booking');
+const namesRides = (label) => isLabelled({ label }, 'booking', 'guest', 'people', 'pickup');
 
 function clauseCastsDoubt(clause, nameWords) {
   const words = (clause.match(WORD) ?? [])
@@ -62,7 +63,8 @@ function clauseCastsDoubt(clause, nameWords) {
   return words.some((word, index) => {
     const [before, after] = [words[index - 1], words[index + 1]];
     // 'No pickup' denies the ride, and 'No booking fees' does not.
-    if (isNegation(word)) return namesBookings(before) || isLabelled({ label: after }, 'pickup');
+    if (isNegation(word)) return namesRides(before) || isLabelled({ label: after }, 'pickup');
+    // Much that is harmless befalls a guest or a pickup: 'Guest informed', 'Pickup requested'.
     const mayBeVerb = PAST_FORM.test(word) || (index === 1 && HEADLINE.test(clause));
     return mayBeVerb && [before, after].some(namesBookings) && isForeignText(word);
   });

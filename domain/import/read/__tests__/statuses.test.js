@@ -108,7 +108,6 @@ describe('a second column beside the status', () => {
     ['Transfer', 'ja', 'nein'],
     ['is_active', '1', '0'],
     ['', '', 'avbokad'],
-    ['Booking withdrawn', 'No', 'Yes'],
   ])('may hold statuses if “%s” says “%s” and “%s”', (...column) => {
     expect(read(listWith(...column)).questions).toMatchObject([
       { field: 'status', options: ['5', 'none'] },
@@ -117,6 +116,7 @@ describe('a second column beside the status', () => {
 
   test.each([
     ['Booking state', '', 'Withdrawn'],
+    ['Booking withdrawn', 'No', 'Yes'],
     ['Storniert am', '', '04.03.2027'],
     ['Payment', 'Card', 'Refunded'],
     ['Pickup', 'Yes', 'No'],
@@ -147,6 +147,7 @@ describe('a second column beside the status', () => {
 
   test.each([
     ['Notes', '', 'Rebooked from Monday'],
+    ['Notes', 'Guest informed', 'Pickup requested'],
     ['Cancellation policy', 'Standard', 'No cancellation'],
     ['Waiver', 'Accepted', 'Accepted'],
   ])('is not asked about if “%s” says “%s” and “%s”', (...column) => {

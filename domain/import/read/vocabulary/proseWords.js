@@ -22,7 +22,8 @@ export const PAST_FORM =
 export const HARMLESS_STEMS =
   wordList(`confirm conferm bestatig reserv receiv recib receb ricev eingeg erhalt placed submit getatigt
   realiz efectu effettu complet process abgeschl enregistr regist added ajout anad adicion attach adjunt
-  notif chang revis sort expect geplant inclu alert form overview remind success summar receipt`);
+  notif chang revis sort expect geplant inclu alert form overview remind success summar receipt
+  crea cree cria accet acept aceit guarant garant prepa`);
 
 /** How the usual words of a list's title or a mail's subject begin, as in 'Abholliste'. */
 export const TITLE_STEMS = wordList(`manif report schedule plan program worksheet reservations

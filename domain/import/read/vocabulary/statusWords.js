@@ -49,7 +49,7 @@ export const CANCELLATION_TERMS =
   gratuit\\w*, gratis, limite, jusqu, politique, conditions, hasta, politica, condiciones, entro, fino, ate`);
 
 /** How words for cancelling begin in most European languages. */
-export const CANCELLING_STEMS = wordList('cancel (?:ge)?ann?ul storn');
+export const CANCELLING_STEMS = wordList('cancel (?:ge)?ann?ul storn desist withdr rinunc');
 
 /** How words for moving and waiting begin. */
 export const MOVING_STEMS = phraseList(`rebook, umgebucht, wait ?list, waiting list, standby,
