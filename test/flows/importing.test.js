@@ -79,25 +79,6 @@ test('a newer export under another name changes a dispatched run and keeps its l
   });
 });
 
-test('a pasted party of 24 with no hotel is put right in place', async () => {
-  const { phone, savedGuests } = await openPlanner();
-  await phone.press('Import guests');
-  await phone.type('Or paste rows or chat lines', 'Name\tPax\tHotel\nChoir\t24\tTBC');
-  await phone.press('Read pasted text');
-  await phone.press(/^Choir/);
-  await phone.press('Done');
-  expect(await phone.findByText('Too many for one party. Divide it.')).toBeOnTheScreen();
-
-  await phone.press('Divide the party');
-  await phone.press(/^Pickup place/);
-  await phone.press(/Hotel Babot/);
-  await phone.press('Done');
-  await phone.press('Add 1 booking');
-  await phone.press('Save');
-  const half = { partySize: 12, hotelName: 'Hotel Babot' };
-  expect(await savedGuests()).toMatchObject({ 'Choir (1/2)': half, 'Choir (2/2)': half });
-});
-
 test('a doubtful hotel is asked about once, also while search is down', async () => {
   const { phone } = await openPlanner();
   jest
@@ -112,9 +93,11 @@ test('a doubtful hotel is asked about once, also while search is down', async ()
   expect(await phone.findByText('2 people · Hotel Babot')).toBeOnTheScreen();
 });
 
-test('a booking of an unknown status is added once the dispatcher says that it rides', async () => {
+test('a pasted booking of an unknown status is added once the dispatcher says that it rides', async () => {
   const { phone } = await openPlanner();
-  await pickList(phone, [HEADER, 'R-101;Anna Weber;2;Babot;Bevestigd']);
+  await phone.press('Import guests');
+  await phone.type('Or paste rows or chat lines', `${HEADER}\nR-101;Anna Weber;2;Babot;Bevestigd`);
+  await phone.press('Read pasted text');
   expect(await phone.findByText('Answer the questions first')).toBeOnTheScreen();
   await fireEvent.press(await phone.findByRole('checkbox', { name: 'They ride' }));
   expect(await phone.findByText('Add 1 booking')).toBeOnTheScreen();

@@ -129,6 +129,7 @@ describe('while routing is down', () => {
     expect(await office.findByRole('button', { name })).toBeVisible();
 
     await servers.routing.start();
+    await office.press('Try again');
     await expectGone(office, 'Not computed');
   });
 

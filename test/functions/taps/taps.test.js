@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { headCounts } from '@kerbtime/domain/route';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
-import { beforeEach, describe, expect, test } from 'vitest';
+import { beforeAll, beforeEach, describe, expect, test } from 'vitest';
 import { PLACES } from '../../fakes/places.js';
 import { newCompany, setDriverActive } from '../../support/company.js';
 import {
@@ -19,8 +19,11 @@ import { pickUp, startedVan, tapsToFinish, vanOf } from '../../support/van.js';
 
 let company;
 let rival;
+beforeAll(async () => {
+  rival = await newCompany({ seats: [8] });
+});
 beforeEach(async () => {
-  [company, rival] = await Promise.all([newCompany({ seats: [8, 8] }), newCompany({ seats: [8] })]);
+  company = await newCompany({ seats: [8, 8] });
 });
 
 async function twoVans() {

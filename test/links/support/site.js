@@ -69,7 +69,11 @@ export const expectPin = (page, name) => expect.poll(() => pinOf(page, name).cou
 
 export async function expectAccessible(page) {
   await page.evaluate(axe.source);
-  const { violations } = await page.evaluate(() => window.axe.run({ preload: false }));
+  const options = { preload: false, resultTypes: ['violations'] };
+  const violations = await page.evaluate(
+    async (given) => (await window.axe.run(given)).violations,
+    options,
+  );
   const serious = violations.filter(({ impact }) => ['serious', 'critical'].includes(impact));
   expect(serious.map(({ id, nodes }) => [id, nodes.map((node) => node.html)])).toEqual([]);
 }

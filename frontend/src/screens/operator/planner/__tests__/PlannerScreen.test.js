@@ -1,6 +1,6 @@
 import { at } from '@kerbtime/domain/route/__tests__/samples';
-import { refusal } from '@kerbtime/domain/shared';
-import { fireEvent, screen, within } from '@testing-library/react-native';
+import { refusal, SECOND_MS } from '@kerbtime/domain/shared';
+import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { hotel, timingAnswer } from '../../../../../../domain/plan/__tests__/samples';
 import { PLACES } from '../../../../../../test/fakes/places.js';
 import { press, type } from '../../../../../../test/flows/support/gestures.js';
@@ -46,17 +46,43 @@ describe('saving', () => {
 
     expect(screen.getAllByText(/cannot be reached/)).toHaveLength(1);
   });
+});
 
-  test('a run that lacks times can ask routing again', async () => {
-    const { runs } = await openPlanner();
-    runs.compute.mockImplementation(async (request) => timingAnswer(request, { seconds: null }));
+describe('a stop that routing could not time', () => {
+  async function addUntimedStop() {
+    const services = await openPlanner();
+    const { compute } = services.runs;
+    compute.mockImplementation(async (request) => timingAnswer(request, { seconds: null }));
     await bookEvaAtBabot();
+    await rowNamed(/Hotel Babot.*Not computed/);
+    return services;
+  }
+
+  test('gets its time unasked once routing is back', async () => {
+    const { runs } = await addUntimedStop();
+    runs.compute.mockImplementation(async (request) => timingAnswer(request));
+    await act(() => jest.advanceTimersByTimeAsync(10 * SECOND_MS));
+
+    expect(screen.getByRole('button', { name: /^08:47.*Hotel Babot/ })).toBeOnTheScreen();
+  });
+
+  test('holds up a save, which can ask routing again', async () => {
+    const { runs } = await addUntimedStop();
     await press('Save');
     await screen.findByText(/^1 stop has no time/);
     runs.compute.mockClear();
     await fireEvent.press(within(screen.getByTestId('sheet-window')).getByText('Try again'));
 
     expect(runs.compute).toHaveBeenCalledTimes(1);
+  });
+
+  test('is saved once it has a pinned time', async () => {
+    const services = await addUntimedStop();
+    await press(/Hotel Babot.*Not computed/, 'Pin a time');
+    await fireEvent.changeText(screen.getByTestId('moment-picker'), '08:56');
+    await press('Back', 'Save', 'Confirm and save');
+
+    expect(sentPlan(services).stops.at(-1).pinnedTime).toBe('08:56');
   });
 });
 
