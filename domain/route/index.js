@@ -91,6 +91,7 @@ export {
   countFromMeeting,
   followVehicle,
   rideMinAt,
+  spanOf,
   timetable,
   timetabledMin,
 } from './timetable.js';
@@ -109,7 +110,6 @@ export {
   MEETING_ID,
   nextVisitOf,
   outFromMeeting,
-  spanOf,
   startsAtMeeting,
   visitsAlong,
   visitsLeft,

@@ -1,6 +1,7 @@
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@kerbtime/domain/shared';
 import { stopsToServe } from './progress.js';
-import { nextVisitOf, spanOf } from './visits.js';
+import { spanOf } from './timetable.js';
+import { nextVisitOf } from './visits.js';
 
 // When a leg is due to begin and to be over. The board and the driver go by the same answers.
 

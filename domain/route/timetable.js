@@ -48,6 +48,20 @@ export function countFromMeeting(route, choose = (computed) => computed) {
  */
 export const timetable = (route) => countFromMeeting(route).map(({ time }) => time);
 
+/** When a pickup reaches the meeting point, which is late if its last stop was put off. */
+function arrivalFrom(lastStop, run) {
+  if (startsAtMeeting(run) || !lastStop?.pickupTime) return null;
+  const minutes = timetabledMin(lastStop.driveSecToNext ?? 0, run.bufferMin);
+  return lastStop.pickupTime + minutes * MINUTE_MS;
+}
+
+/** `{ from, until }`: when a route through `stops` is at its first and last timed visit. */
+export function spanOf(run, stops) {
+  const atStops = stops.map((stop) => stop.pickupTime);
+  const times = [run.meetingAt, ...atStops, arrivalFrom(stops.at(-1), run)].filter(Boolean);
+  return { from: Math.min(...times), until: Math.max(...times) };
+}
+
 /** A vehicle waits until its time for those who board, and then takes the buffer. */
 export function leavingTime(visit, arrivesAt) {
   const readyAt = visit.isForBoarding ? Math.max(arrivesAt, visit.dueAt) : arrivesAt;

@@ -144,9 +144,3 @@ export function lastArrivalAt(leg) {
   const [first] = takeRightWhile(haltsOf(leg), ({ visitId }) => visitId === next.id);
   return first?.arrivedAt ?? (next.isServed ? lastMarkAt(leg, next.id) : null);
 }
-
-/** `{ from, until }`: when a route through `stops` is due at its first and last timed visit. */
-export function spanOf(run, stops) {
-  const times = [run.meetingAt, ...stops.map((stop) => stop.pickupTime)].filter(Boolean);
-  return { from: Math.min(...times), until: Math.max(...times) };
-}

@@ -24,6 +24,13 @@ describe('the next leg', () => {
     expect(clashesOf(spa, skiAt('09:15', { emptyDrives }))).toMatchObject([{ minutes: 10 }]);
   });
 
+  test('clashes with a pickup whose last hotel was put off, by the drive that is still left', () => {
+    const putOff = legFrom('spa', '09:05', '09:00');
+    expect(clashesOf(putOff, skiAt('09:30'))).toMatchObject([
+      { minutes: 8, earlier: { place: 'Caldea', at: at('09:23') } },
+    ]);
+  });
+
   test('does not clash with one that was cancelled', () => {
     expect(clashesOf({ ...spa, state: 'cancelled' }, skiAt('08:45'))).toEqual([]);
   });
