@@ -21,7 +21,7 @@ export function nextSteps(date, listed, { company, now }) {
     lacksVehicles && 'plan',
     runs.some(goesToDrivers) && 'dispatch',
     !lacksVehicles && waiting.length > 0 && 'plan',
-    runs.some((run) => run.state !== 'draft') && 'tell',
+    runs.some((run) => !['draft', 'done'].includes(run.state)) && 'tell',
     date >= dayInZone(now, company) && 'import',
   ].filter(Boolean);
 }

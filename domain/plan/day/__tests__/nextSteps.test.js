@@ -30,6 +30,8 @@ test.each([
   ],
   ['a dispatched day', 'tell', [DISPATCHED]],
   ['a dispatched day with an empty draft', 'tell', [DISPATCHED, { ...IMPORTED, peopleCount: 0 }]],
+  ['a day whose run is cancelled', 'tell', [aRun({ state: 'cancelled' })]],
+  ['a day whose runs are done', 'import', [aRun({ state: 'done', legCount: 1 })]],
 ])('the next step for %s is to %s', (_, step, runs) => {
   expect(stepsFor(runs)[0]).toBe(step);
 });
