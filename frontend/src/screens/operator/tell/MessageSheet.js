@@ -35,7 +35,7 @@ export default function MessageSheet({ recipient, marks, byHand, mailer, onClose
         <QuickButton
           icon="mail"
           label={t('tell.channel.email')}
-          disabled={mailer.busy || mailState === 'sending'}
+          disabled={mailer.mustConfirm || mailer.busy || mailState === 'sending'}
           onPress={thenClose(mailer.sendOne)}
         />
       )}

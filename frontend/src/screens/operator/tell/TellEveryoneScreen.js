@@ -9,6 +9,7 @@ import {
   ConfirmSheet,
   GlyphButton,
   LiveContent,
+  NoticeBox,
   PageFrame,
   ScrollPage,
 } from '../../../components/ui';
@@ -24,7 +25,6 @@ import MessageSheet from './MessageSheet';
 import RecipientList from './RecipientList';
 import SendAllSheet from './SendAllSheet';
 import TellFooter from './TellFooter';
-import UnconfirmedNotice from './UnconfirmedNotice';
 import useHandSender from './useHandSender';
 import useMailer from './useMailer';
 import useMarks, { useKeptMarks } from './useMarks';
@@ -91,7 +91,9 @@ function TellingPage({ day, keptMarks }) {
       }
     >
       <RecipientList recipients={recipients} byHand={byHand} onOpen={({ key }) => setSheet(key)}>
-        {recipients.some(isDueByMail) && <UnconfirmedNotice />}
+        {mailer.mustConfirm && recipients.some(isDueByMail) && (
+          <NoticeBox tone="warn" text={t('tell.confirmFirst')} />
+        )}
         <DayNotices plans={spokenOf} />
       </RecipientList>
       {sheet === 'sendAll' && (

@@ -1,4 +1,5 @@
 import { isDueByMail, recipientsIn } from '@kerbtime/domain/guests';
+import { useNavigation } from '@react-navigation/native';
 import { maxBy } from 'es-toolkit';
 import { useTranslation } from 'react-i18next';
 import { FailureNotice, HStack, KerbButton, KerbText, NoticeBox } from '../../../components/ui';
@@ -21,13 +22,13 @@ function UnrecordedNotice({ marks }) {
 }
 
 /**
- * Undo for the last message sent by hand, and the button that e-mails, which shows its own progress.
- * Changes go first and at one tap, as those people are relying on something that no longer holds.
+ * The button that e-mails, which shows its own progress. Changes go first and at one tap, as those
+ * people are relying on something that no longer holds.
  */
-export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
+function MailButton({ recipients, mailer, onSendAll }) {
   const { t } = useTranslation();
+  const navigation = useNavigation();
   const online = useOnline();
-  const latest = maxBy(recipients, ({ toldAt }) => toldAt);
   const due = recipients.filter(isDueByMail).length;
   const changes = recipientsIn(recipients, 'changed').filter(isDueByMail).length;
   // These show a colleague's sending too, and one from before the app was closed.
@@ -39,6 +40,33 @@ export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
     if (changes > 0) return t('tell.sendChanges', { due: changes });
     return due > 0 ? t('tell.sendAll', { due }) : t('tell.noMailDue');
   }
+
+  if (mailer.mustConfirm && due > 0) {
+    return (
+      <KerbButton
+        label={t('account.confirm.title')}
+        onPress={() => navigation.navigate('ConfirmAddress')}
+      />
+    );
+  }
+  return (
+    <>
+      {!isSending && <FailureNotice error={mailer.error} />}
+      <KerbButton
+        icon="mail"
+        label={label()}
+        busy={isSending}
+        disabled={!isSending && (due === 0 || !online)}
+        onPress={changes > 0 ? mailer.sendChanges : onSendAll}
+      />
+    </>
+  );
+}
+
+/** Undo for the last message sent by hand, and the button that e-mails. */
+export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
+  const { t } = useTranslation();
+  const latest = maxBy(recipients, ({ toldAt }) => toldAt);
 
   return (
     <>
@@ -57,14 +85,7 @@ export default function TellFooter({ recipients, marks, mailer, onSendAll }) {
           />
         </HStack>
       )}
-      {!isSending && <FailureNotice error={mailer.error} />}
-      <KerbButton
-        icon="mail"
-        label={label()}
-        busy={isSending}
-        disabled={!isSending && (due === 0 || !online)}
-        onPress={changes > 0 ? mailer.sendChanges : onSendAll}
-      />
+      <MailButton recipients={recipients} mailer={mailer} onSendAll={onSendAll} />
     </>
   );
 }

@@ -45,6 +45,18 @@ test('an owner who cannot e-mail yet is led to confirm their address', async () 
   expect(screen.getByText('Send the code')).toBeVisible();
 });
 
+test('an owner who cannot e-mail yet is not offered Send all', async () => {
+  await openTelling();
+  expect(screen.queryByRole('button', { name: /^Send all/ })).toBeNull();
+});
+
+test('an owner who cannot e-mail yet is not offered a single e-mail', async () => {
+  await openTelling();
+  await userEvent.press(screen.getByRole('checkbox', { name: 'Drivers' }));
+  await press(new RegExp(`^${FLEET.drivers[0].name}`));
+  expect(screen.getByRole('button', { name: 'E-mail' })).toBeDisabled();
+});
+
 test('a double tap marks one guest', async () => {
   const { messages, otherApps } = await openTelling();
   await userEvent.press(screen.getByLabelText('WhatsApp: Guest A'));
