@@ -3,7 +3,14 @@ import { magicCodeSchema } from '@kerbtime/domain/company';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import MailCodeInput from '../../../components/account/MailCodeInput';
-import { FailureNotice, FormPage, KerbButton, KerbText, NoticeBox } from '../../../components/ui';
+import {
+  ActionFooter,
+  FailureNotice,
+  FormPage,
+  KerbButton,
+  KerbText,
+  NoticeBox,
+} from '../../../components/ui';
 import { useCurrentUser } from '../../../context/CurrentUserContext';
 import { useServices } from '../../../context/ServicesContext';
 import { useToast } from '../../../context/ToastContext';
@@ -26,25 +33,36 @@ export default function ConfirmAddressScreen() {
   const confirm = useSubmit(form, auth.confirmAddress, {
     onDone: () => toast(t('account.confirm.done')),
   });
+  const hasCode = send.done || confirm.isDirty;
 
   return (
     <FormPage
       title={t('account.confirm.title')}
       submit={confirm}
-      label={t('account.confirm.action')}
+      footer={
+        hasCode ? (
+          <ActionFooter action={confirm} label={t('account.confirm.action')} />
+        ) : (
+          <ActionFooter action={send} label={t('account.confirm.send')} />
+        )
+      }
       isOver={emailVerified && !confirm.busy}
     >
       <KerbText tone="quiet">{t('account.confirm.text', { email })}</KerbText>
-      <KerbButton
-        fill="wash"
-        icon="mail-outline"
-        label={t(send.done ? 'account.magic.sendAgain' : 'account.confirm.send')}
-        busy={send.busy}
-        onPress={send.run}
-      />
-      <FailureNotice error={send.error} />
       {send.done && <NoticeBox tone="good" text={t('account.magic.sent', { email })} />}
       <MailCodeInput control={form.control} onSubmitEditing={() => confirm.run()} />
+      {hasCode && (
+        <>
+          <KerbButton
+            fill="wash"
+            icon="mail-outline"
+            label={t('account.magic.sendAgain')}
+            busy={send.busy}
+            onPress={send.run}
+          />
+          <FailureNotice error={send.error} />
+        </>
+      )}
     </FormPage>
   );
 }
