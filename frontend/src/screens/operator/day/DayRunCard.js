@@ -6,7 +6,7 @@ import { StyleSheet } from 'react-native';
 import RunHeading from '../../../components/runs/RunHeading';
 import { Glyph, HStack, KerbCard, KerbText } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
-import { SPACE } from '../../../theme/theme';
+import { SPACE, TIGHT_TEXT } from '../../../theme/theme';
 import useHoursText from '../timeline/useHoursText';
 
 /** A leg's vehicle and driver, its hours and its seats. */
@@ -25,11 +25,16 @@ function LegLine({ plan, leg }) {
         {dotted(vehicle?.plate ?? t('dispatch.noVehicle'), driver?.name ?? t('dispatch.noDriver'))}
       </KerbText>
       {hasTimedLegs(plan) && (
-        <KerbText kind="figureSmall" tone="quiet">
+        <KerbText kind="figureSmall" tone="quiet" {...TIGHT_TEXT}>
           {hoursText(spanOf(plan, stops))}
         </KerbText>
       )}
-      <KerbText kind="figureSmall" style={styles.seats} aria-label={t('common.people', { count })}>
+      <KerbText
+        kind="figureSmall"
+        style={styles.seats}
+        aria-label={t('common.people', { count })}
+        {...TIGHT_TEXT}
+      >
         {vehicle ? `${count}/${vehicle.seats}` : count}
       </KerbText>
     </HStack>

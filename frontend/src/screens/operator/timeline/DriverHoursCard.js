@@ -18,17 +18,15 @@ export default function DriverHoursCard({ hours }) {
       <GroupTitle>{t('dispatch.timeline.hours')}</GroupTitle>
       <KerbCard>
         {hours.map(({ driverId, from, until }) => (
-          <HStack key={driverId}>
-            <VStack grow>
-              <KerbText kind="strong">
-                {drivers.get(driverId)?.name ?? t('dispatch.driver')}
-              </KerbText>
+          <VStack key={driverId}>
+            <KerbText kind="strong">{drivers.get(driverId)?.name ?? t('dispatch.driver')}</KerbText>
+            <HStack spread wrap>
               <KerbText kind="figureSmall" tone="quiet">
                 {hoursText({ from, until })}
               </KerbText>
-            </VStack>
-            <KerbText kind="figure">{format.span(until - from)}</KerbText>
-          </HStack>
+              <KerbText kind="figureSmall">{format.span(until - from)}</KerbText>
+            </HStack>
+          </VStack>
         ))}
         <KerbText kind="detail" tone="quiet">
           {t('dispatch.timeline.hoursHint')}
