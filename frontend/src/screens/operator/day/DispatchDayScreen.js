@@ -23,6 +23,7 @@ import useDraft from '../../../hooks/useDraft';
 import useDrafts from '../../../hooks/useDrafts';
 import useFormat from '../../../hooks/useFormat';
 import useLive from '../../../hooks/useLive';
+import MissingCrewNotices from '../dispatch/MissingCrewNotices';
 import ConflictsNotice from './ConflictsNotice';
 import DraftCard from './DraftCard';
 import DriverHours from './DriverHours';
@@ -115,6 +116,7 @@ function DayDraftsPage({ date, ...frame }) {
             {conflicting.length > 0 && (
               <ConflictsNotice drafts={conflicting} disabled={dispatchAll.busy} />
             )}
+            <MissingCrewNotices />
             <DriverQuestions plans={plans} />
           </>
         }

@@ -5,7 +5,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useNotFreeText from '../../../components/plans/useNotFreeText';
-import { BlankSlate, LiveContent, PageFrame } from '../../../components/ui';
+import { BlankSlate, LiveContent, PageFrame, ScrollPage } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
 import { useDraftStore } from '../../../context/DraftContext';
 import { useLegsAndAlerts } from '../../../context/LegsAndAlertsContext';
@@ -13,6 +13,7 @@ import { useServices } from '../../../context/ServicesContext';
 import useAnswer from '../../../hooks/useAnswer';
 import useFormat from '../../../hooks/useFormat';
 import useHeldPlans from '../../../hooks/useHeldPlans';
+import MissingCrewNotices from '../dispatch/MissingCrewNotices';
 import AdjustSheet from '../suggest/AdjustSheet';
 import SuggestionFooter from '../suggest/SuggestionFooter';
 import SuggestionWait from '../suggest/SuggestionWait';
@@ -75,7 +76,7 @@ export default function PlanDayScreen({ route }) {
   const { date } = route.params;
   const { t } = useTranslation();
   const format = useFormat();
-  const { company, today, now: clock } = useCompany();
+  const { company, vehicles, today, now: clock } = useCompany();
   const [now] = useState(clock);
   const [choices, choose] = useSuggestionChoices();
   const held = useHeldPlans({ from: date, to: dayPlus(date, 1) });
@@ -85,6 +86,13 @@ export default function PlanDayScreen({ route }) {
   );
   const frame = { title: t('day.plan'), subtitle: format.dayFrom(today, date) };
 
+  if (vehicles.length === 0) {
+    return (
+      <ScrollPage {...frame}>
+        <MissingCrewNotices />
+      </ScrollPage>
+    );
+  }
   if (choices && plans.length > 0) {
     return (
       <DayProposalPage {...frame} date={date} plans={plans} choices={choices} onChoose={choose} />
