@@ -1,6 +1,6 @@
 import { directionOf, isStopAhead, unfinishedIdsOf } from '@kerbtime/domain/route';
 import { indexById, pickFields, pointOf } from '@kerbtime/domain/shared';
-import { isEqual } from 'es-toolkit';
+import { isEqual, memoize } from 'es-toolkit';
 import { drivenStops, openLegsOf, stopsOfLeg } from './parts.js';
 
 // A route is what gets timed in one go: an open leg, or the stops that are in no leg yet.
@@ -34,22 +34,30 @@ function routeOf(plan, { id: legId, vehicleId }) {
   return { legId, vehicleId, inputs, stops: stops.filter(isStopAhead) };
 }
 
-/** Each `{ legId, vehicleId, inputs, stops }`, with only the stops still to be visited. */
-export function routesOf(plan) {
+function listRoutes(plan) {
   if (plan.cancelled) return [];
   return [...openLegsOf(plan), NO_LEG]
     .map((leg) => routeOf(plan, leg))
     .filter((route) => route.legId !== null || route.stops.length > 0);
 }
 
-export const inputsOfRoutes = (plan) => routesOf(plan).map((route) => route.inputs);
+export const inputsOfRoutes = (plan) => listRoutes(plan).map((route) => route.inputs);
 
-export const isTimed = (plan, route) =>
+const isTimed = (plan, route) =>
   plan.meetingAt !== null &&
   plan.timedFor.some((inputs) => inputs.legId === route.legId && isEqual(inputs, route.inputs)) &&
   !route.stops.some((stop) => stop.leftOut);
 
-export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !isTimed(plan, route));
+/**
+ * Each `{ legId, vehicleId, inputs, stops, isTimed }`, with only the stops still to be visited. Many
+ * parts of a screen ask, so each version of a plan keeps its list.
+ */
+export const routesOf = memoize(
+  (plan) => listRoutes(plan).map((route) => ({ ...route, isTimed: isTimed(plan, route) })),
+  { cache: new WeakMap() },
+);
+
+export const hasOutdatedTimes = (plan) => routesOf(plan).some((route) => !route.isTimed);
 
 /** A route that has only lost a stop, and keeps its other times, promises nothing new. */
 function promisesTheSame(route, before) {
@@ -62,18 +70,17 @@ function promisesTheSame(route, before) {
 export function retimedRoutes(plan, saved) {
   const before = new Map(routesOf(saved).map((route) => [route.legId, route]));
   return routesOf(plan).filter(
-    (route) => isTimed(plan, route) && !promisesTheSame(route, before.get(route.legId)),
+    (route) => route.isTimed && !promisesTheSame(route, before.get(route.legId)),
   );
 }
 
 /** Whether the times of a plan's legs hold, whatever becomes of the stops that have no vehicle. */
 export const hasTimedLegs = (plan) =>
-  plan.meetingAt !== null &&
-  routesOf(plan).every((route) => route.legId === null || isTimed(plan, route));
+  plan.meetingAt !== null && routesOf(plan).every((route) => route.legId === null || route.isTimed);
 
 /** The Set of stops whose shown time is from before an edit that may change it. */
 export function outdatedStopIds(plan) {
-  const outdated = routesOf(plan).filter((route) => !isTimed(plan, route));
+  const outdated = routesOf(plan).filter((route) => !route.isTimed);
   return new Set(outdated.flatMap((route) => route.stops.map((stop) => stop.id)));
 }
 
@@ -85,7 +92,7 @@ export const awaitsRouting = ({ stops }) =>
 export function untimedRoutes(plan) {
   const lacksTime = (route) => route.stops.some((stop) => stop.pickupTime === null);
   return routesOf(plan).filter(
-    (route) => !isTimed(plan, route) || lacksTime(route) || awaitsRouting(route),
+    (route) => !route.isTimed || lacksTime(route) || awaitsRouting(route),
   );
 }
 

@@ -1,6 +1,6 @@
 import { visitsAlong } from '@kerbtime/domain/route';
 import { finding } from '@kerbtime/domain/shared';
-import { awaitsRouting, isTimed, routesOf } from './routes.js';
+import { awaitsRouting, routesOf } from './routes.js';
 
 // One drive that cannot be computed leaves every stop beyond it without a computed time. These say
 // which drive it was, and why.
@@ -21,7 +21,7 @@ function roadFailures(route, plan) {
 /** Why some of a plan's stops are not computed. */
 export function routingFailures(plan) {
   const routes = routesOf(plan).filter(
-    (route) => isTimed(plan, route) && route.stops.some((stop) => stop.notComputed),
+    (route) => route.isTimed && route.stops.some((stop) => stop.notComputed),
   );
   return [
     ...(routes.some(awaitsRouting) ? [finding('plans.routingDown')] : []),

@@ -9,7 +9,7 @@ import {
 } from '@kerbtime/domain/route';
 import { finding, instantAtClock } from '@kerbtime/domain/shared';
 import { aboutStop } from './parts.js';
-import { isTimed, routesOf } from './routes.js';
+import { routesOf } from './routes.js';
 
 const LONGEST_LEAD_HOURS = 6;
 
@@ -79,7 +79,7 @@ function routeWarnings(route, plan, vehicles) {
 
 /** What the dispatcher should know of the computed times, though the plan can be saved. */
 export function planWarnings(plan, { vehicles = [] } = {}) {
-  const routes = routesOf(plan).filter((route) => isTimed(plan, route));
+  const routes = routesOf(plan).filter((route) => route.isTimed);
   const isFarOff = ({ pickupTime }) =>
     pickupTime !== null && rideMinAt(plan, pickupTime) > LONGEST_LEAD_HOURS * 60;
   const isLong = routes.some((route) => route.stops.some(isFarOff));

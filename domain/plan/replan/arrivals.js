@@ -1,6 +1,6 @@
 import { visitsAlong } from '@kerbtime/domain/route';
 import { indexById, pointOf } from '@kerbtime/domain/shared';
-import { isTimed, routesOf } from '../routes.js';
+import { routesOf } from '../routes.js';
 
 /**
  * The vehicles that a plan's new times count on getting somewhere. Each is its leg's `approach`
@@ -10,7 +10,7 @@ export function awaitedVehicles(plan) {
   const legs = indexById(plan.legs);
   return routesOf(plan).flatMap((route) => {
     const leg = legs.get(route.legId);
-    if (!leg?.approach || !isTimed(plan, route)) return [];
+    if (!leg?.approach || !route.isTimed) return [];
     const visit = leg.approach.takesOver ? null : visitsAlong(plan, route.stops)[0];
     return [{ ...leg.approach, leg, visit }];
   });
