@@ -82,9 +82,10 @@ export function createDraft({ services, companyId, runId, kept }) {
       show({ saved: null, base: null, steps });
   }
 
-  /** A save's reply and the listeners race each other, so an older version is ignored. */
+  /** A call's reply and the listeners race each other, so an older or the same plan is ignored. */
   function rebase(saved) {
-    if (!saved || saved.version < view.get().saved?.version) return;
+    const held = view.get().saved;
+    if (!saved || saved.version < held?.version || isEqual(saved, held)) return;
     show(rebaseDraft(view.get(), saved));
     forgetIfUnused();
   }
@@ -146,9 +147,10 @@ export function createDraft({ services, companyId, runId, kept }) {
   function editAsSeen(seen, edits) {
     const shown = view.get();
     if (!shown.plan) return [];
-    const { step, refused } = recordStep(seen, edits, services.newId());
+    const { plan: edited, step, refused } = recordStep(seen, edits, services.newId());
     if (!step) return refused;
-    const { plan, dropped } = replayEdits(shown.plan, step.edits);
+    const { plan, dropped } =
+      seen === shown.plan ? { plan: edited, dropped: [] } : replayEdits(shown.plan, step.edits);
     view.set({ ...withStep(shown, step, seen), plan, dropped: [...shown.dropped, ...dropped] });
     return [...refused, ...dropped];
   }

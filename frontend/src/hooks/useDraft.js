@@ -1,4 +1,4 @@
-import { useCallback } from 'react';
+import { useMemo } from 'react';
 import { useDraftStore } from '../context/DraftContext';
 import { useToast } from '../context/ToastContext';
 import useDraftView from './useDraftView';
@@ -13,16 +13,17 @@ export default function useDraft(runId) {
   const toast = useToast();
   const format = useFormat();
   const draft = useDraftStore().draftOf(runId);
+  const view = useDraftView(draft);
 
-  const editAsSeen = useCallback(
-    (seen, edits) => {
+  const actions = useMemo(() => {
+    function editAsSeen(seen, edits) {
       const [refused] = draft.editAsSeen(seen, edits);
       if (refused) toast(format.error(refused));
-    },
-    [draft, toast, format],
-  );
-  const edit = useCallback((...edits) => editAsSeen(draft.get().plan, edits), [draft, editAsSeen]);
+    }
+    const edit = (...edits) => editAsSeen(draft.get().plan, edits);
+    const { computeAll, computeWhatChanged, discard } = draft;
+    return { edit, editAsSeen, computeAll, computeWhatChanged, discard };
+  }, [draft, toast, format]);
 
-  const { computeAll, computeWhatChanged, discard } = draft;
-  return { ...useDraftView(draft), edit, editAsSeen, computeAll, computeWhatChanged, discard };
+  return useMemo(() => ({ ...view, ...actions }), [view, actions]);
 }

@@ -1,22 +1,19 @@
 import { refusal } from '@kerbtime/domain/shared';
-import { useSyncExternalStore } from 'react';
+import { useMemo, useSyncExternalStore } from 'react';
 import useLive from './useLive';
 
 const NO_SUCH_RUN = refusal('common.notFound');
 
 /** Follows a draft. Once it has a plan, a lost connection does not take that off the screen. */
 export default function useDraftView(draft) {
-  const live = useLive(draft.watch);
-  const { plan, saved, dropped, steps } = useSyncExternalStore(draft.subscribe, draft.get);
-  const failure = live.data === null ? NO_SUCH_RUN : live.error;
-  const error = plan ? null : failure;
-  return {
-    plan,
-    saved,
-    dropped,
-    dirty: steps.length > 0,
-    loading: !plan && !error,
-    error,
-    retry: live.retry,
-  };
+  const { data, error: liveError, retry } = useLive(draft.watch);
+  const view = useSyncExternalStore(draft.subscribe, draft.get);
+  const failure = data === null ? NO_SUCH_RUN : liveError;
+  const error = view.plan ? null : failure;
+
+  return useMemo(() => {
+    const { plan, saved, dropped, steps } = view;
+    const dirty = steps.length > 0;
+    return { plan, saved, dropped, dirty, loading: !plan && !error, error, retry };
+  }, [view, error, retry]);
 }

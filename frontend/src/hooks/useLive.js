@@ -1,6 +1,6 @@
 import { refusal } from '@kerbtime/domain/shared';
 import { isNil } from 'es-toolkit';
-import { useEffect, useMemo, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import useStableValue from './useStableValue';
 
 const FIRST_ANSWER_TIMEOUT_MS = 10_000;
@@ -33,14 +33,15 @@ export default function useLive(watch, ...args) {
     };
   }, [watch, query]);
 
+  const retry = useCallback(() => setAttempt((count) => count + 1), []);
   const answer = lastAnswer?.query === query ? lastAnswer : null;
   return useMemo(
     () => ({
       data: answer?.data,
       error: answer?.error ?? null,
       loading: !answer,
-      retry: () => setAttempt((count) => count + 1),
+      retry,
     }),
-    [answer],
+    [answer, retry],
   );
 }
