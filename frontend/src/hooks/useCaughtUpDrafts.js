@@ -1,5 +1,5 @@
-import { useIsFocused } from '@react-navigation/native';
-import { useEffect } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback } from 'react';
 import { useDraftStore } from '../context/DraftContext';
 
 /**
@@ -8,8 +8,9 @@ import { useDraftStore } from '../context/DraftContext';
  */
 export default function useCaughtUpDrafts(runs) {
   const { draftOf } = useDraftStore();
-  const isFocused = useIsFocused();
-  useEffect(() => {
-    if (isFocused) runs?.forEach(({ id, version }) => draftOf(id).catchUp(version));
-  }, [isFocused, runs, draftOf]);
+  useFocusEffect(
+    useCallback(() => {
+      runs?.forEach(({ id, version }) => draftOf(id).catchUp(version));
+    }, [runs, draftOf]),
+  );
 }

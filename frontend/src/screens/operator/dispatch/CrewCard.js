@@ -21,7 +21,7 @@ import { driverOption, vehicleOption } from './crewOptions';
 const LEAST_FIELD_WIDTH = 125;
 
 /** Chooses a leg's vehicle and driver. Choosing another leg's swaps the two. */
-function CrewFields({ draft: { plan, edit }, leg, concernsOf }) {
+function CrewFields({ draft: { plan, edit }, leg, vehicle, driver, concernsOf }) {
   const { t } = useTranslation();
   const { vehicles, drivers } = useCompany();
   // With large text the two fields wrap, one above the other.
@@ -42,16 +42,15 @@ function CrewFields({ draft: { plan, edit }, leg, concernsOf }) {
 
   // A leg without a driver has nobody to swap, and must not leave a dispatched one with none.
   const canSpare = ({ id }) => leg.driverId !== null || !otherLegWith('driverId', id)?.state;
-  const isOffered = (driver) => driver.id === leg.driverId || (driver.active && canSpare(driver));
+  const isOffered = (one) => one.id === leg.driverId || (one.active && canSpare(one));
 
   return (
     <HStack wrap align="flex-start">
       <View style={half}>
         <PickerField
           label={t('dispatch.vehicle')}
-          options={vehicles.map((vehicle) =>
-            vehicleOption(t, vehicle, about('vehicleId', vehicle)),
-          )}
+          text={vehicle?.plate}
+          makeOptions={() => vehicles.map((one) => vehicleOption(t, one, about('vehicleId', one)))}
           value={leg.vehicleId}
           onChange={(id) => edit(...crewEdits(plan, leg, 'vehicleId', id))}
         />
@@ -59,9 +58,10 @@ function CrewFields({ draft: { plan, edit }, leg, concernsOf }) {
       <View style={half}>
         <PickerField
           label={t('dispatch.driver')}
-          options={drivers
-            .filter(isOffered)
-            .map((driver) => driverOption(t, driver, about('driverId', driver)))}
+          text={driver?.name}
+          makeOptions={() =>
+            drivers.filter(isOffered).map((one) => driverOption(t, one, about('driverId', one)))
+          }
           value={leg.driverId}
           onChange={(id) => edit(...crewEdits(plan, leg, 'driverId', id))}
         />
@@ -90,7 +90,13 @@ export default function CrewCard({ draft, leg, problems }) {
 
   return (
     <KerbCard tone={own.length > 0 ? 'bad' : 'info'} style={styles.card}>
-      <CrewFields draft={draft} leg={leg} concernsOf={concernsOf} />
+      <CrewFields
+        draft={draft}
+        leg={leg}
+        vehicle={vehicle}
+        driver={driver}
+        concernsOf={concernsOf}
+      />
       <HStack>
         <VStack grow>
           {vehicle && <SeatGauge taken={seatsNeeded(stops)} seats={vehicle.seats} />}

@@ -22,6 +22,9 @@ import useAnswer from '../../../hooks/useAnswer';
 import useLeaveWhen from '../../../hooks/useLeaveWhen';
 import OfferCard from './OfferCard';
 
+/** How many offers a tall phone shows. */
+const CARDS_ON_SCREEN = 5;
+
 /** `apply` and `decline` each settle some of an alert's `offers`. */
 function useSettling(alert, offers) {
   const { t } = useTranslation();
@@ -93,6 +96,7 @@ function OffersPage({ alert, plans, ...page }) {
     <PageFrame footer={footer} {...page}>
       <CardList
         data={offers}
+        initialNumToRender={CARDS_ON_SCREEN}
         keyExtractor={({ change }) => change.id}
         renderItem={({ item }) => (
           <OfferCard
