@@ -1,8 +1,9 @@
 import { fingerprint, MINUTE_MS } from '@kerbtime/domain/shared';
 import { saidOf } from './rides.js';
 
-// An attempt is a recipient's latest e-mail: `{ id, at, state, code, addressKey, contentKey }`. It
-// is stored as 'sending' before the mail leaves, which claims the recipient, and then becomes:
+// An attempt is a recipient's latest e-mail: `{ id, at, state, code, addressKey, contentKey,
+// newestLinkAt }`. It is stored as 'sending' before the mail leaves, which claims the recipient, and
+// then becomes:
 //
 // - 'sent': the mail server took it.
 // - 'refused': the server will not deliver to the address. `code` is its answer.
@@ -17,6 +18,11 @@ const addressKeyOf = ({ email }) => fingerprint(email ?? '');
 const contentKeyOf = ({ rides }) =>
   fingerprint(JSON.stringify(rides.map((ride) => [ride.id, saidOf(ride)])));
 
+function newestLinkAtOf({ rides, agency }) {
+  const holders = [agency, ...rides.filter((ride) => !ride.off).map(({ guest }) => guest)];
+  return Math.max(...holders.map((holder) => holder?.linkMadeAt ?? 0));
+}
+
 export const claimOf = (recipient, { id, at }) => ({
   id,
   at,
@@ -24,6 +30,7 @@ export const claimOf = (recipient, { id, at }) => ({
   code: null,
   addressKey: addressKeyOf(recipient),
   contentKey: contentKeyOf(recipient),
+  newestLinkAt: newestLinkAtOf(recipient),
 });
 
 export const mayHaveArrived = (attempt) => ['sending', 'unanswered'].includes(attempt?.state);
@@ -35,6 +42,16 @@ const standingAttempt = ({ attempt, toldAt }) => (attempt?.at >= toldAt ? attemp
 export function mayHoldOtherMail(recipient) {
   const attempt = standingAttempt(recipient);
   return mayHaveArrived(attempt) && attempt.contentKey !== contentKeyOf(recipient);
+}
+
+/**
+ * Whether the recipient's message now holds a link that their last one did not. An e-mail can leave
+ * minutes after it was written, so it goes by the links that it held.
+ */
+export function hasNewLink(recipient) {
+  const { agency, attempt, toldAt } = recipient;
+  const knownUntil = attempt?.at === toldAt ? attempt.newestLinkAt : toldAt;
+  return !agency?.revoked && newestLinkAtOf(recipient) > knownUntil;
 }
 
 /** What keeps the recipient's present message from having been e-mailed, or null. */

@@ -12,7 +12,7 @@ import {
   pointKey,
 } from '@kerbtime/domain/shared';
 import { sortBy, uniq } from 'es-toolkit';
-import { mailStateOf, mayHaveArrived, mayHoldOtherMail } from './mailing.js';
+import { hasNewLink, mailStateOf, mayHaveArrived, mayHoldOtherMail } from './mailing.js';
 import {
   guestKeyOf,
   isGuestKey,
@@ -112,12 +112,6 @@ function ridesAgainst(record, own, day) {
   return all
     .filter((ride) => !ride.off || wasHeardOf(ride) || mayHaveArrived(record.attempt))
     .sort((a, b) => a.stop.pickupTime - b.stop.pickupTime);
-}
-
-/** Whether the recipient's message now holds a link that their last one did not. */
-function hasNewLink({ rides, agency, toldAt }) {
-  const holders = [agency, ...rides.filter((ride) => !ride.off).map(({ guest }) => guest)];
-  return !agency?.revoked && holders.some((holder) => holder?.linkMadeAt > toldAt);
 }
 
 function stateOf(recipient) {

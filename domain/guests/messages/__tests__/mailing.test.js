@@ -52,6 +52,25 @@ test.each(['sent', 'refused', 'unanswered'])('an address corrected after %s is d
   expect(isDue(afterSaving(afterMail(state), NEW_ADDRESS))).toBe(true);
 });
 
+describe('an agency whose link was renewed just before its e-mail left', () => {
+  const renewed = { agencies: [{ ...SOL, linkMadeAt: NOW + 1 }] };
+
+  function stateAfterMailTo(agency) {
+    const attempt = { ...claimOf(agency, { id: 'first', at: NOW + 2 }), state: 'sent' };
+    const day = withSaved(aDay(), markOf(agency, 'email', attempt.at));
+    const messages = [{ ...day.messages[0], attempt }];
+    return recipientNamed(SOL.name, { ...day, messages }, renewed).state;
+  }
+
+  test('is not told if that held the old link', () => {
+    expect(stateAfterMailTo(recipientNamed(SOL.name, aDay()))).toBe('untold');
+  });
+
+  test('is told if that held the new one', () => {
+    expect(stateAfterMailTo(recipientNamed(SOL.name, aDay(), renewed))).toBe('told');
+  });
+});
+
 describe('the legs count a mailed guest as Tell everyone does', () => {
   const bothAnswers = (day) => ({
     state: recipientNamed('Guest A', day).state,
