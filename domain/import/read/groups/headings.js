@@ -125,11 +125,14 @@ export function askedHeading(question) {
   return { level: answer in cells ? answer : 'status', cells, question };
 }
 
-/**
- * Asks about a 'tab' or a 'heading'. The answer holds for the same words beside any other day, and
- * for a whole list's title beside any other number.
- */
-export function unknownHeading(kind, text, answers, isTitle = false) {
-  const about = ((isTitle || isDayHeading(text)) && wordsBesideDay(text).join(' ')) || text;
+const wordsOf = (text) => wordsBesideDay(text).join(' ') || text;
+
+/** Asks about a 'tab' or a 'heading'. The answer holds for the same words beside any other day. */
+export function unknownHeading(kind, text, answers) {
+  const about = isDayHeading(text) ? wordsOf(text) : text;
   return askedHeading(ask({ kind, text, about }, answers));
 }
+
+/** Asks about a whole list's title. The answer holds for the same words beside any other number. */
+export const unknownTitle = (text, answers) =>
+  askedHeading(ask({ kind: 'heading', text, about: wordsOf(text) }, answers));

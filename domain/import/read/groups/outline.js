@@ -17,6 +17,7 @@ import {
   knownHeading,
   REMARK,
   unknownHeading,
+  unknownTitle,
 } from './headings.js';
 
 // A list often gives a day, a status, a tour or a hotel once for many rows: as its tab's name, or
@@ -168,7 +169,7 @@ export function applyHeadings(lines, options) {
   const title = doubtfulTitle(lines, headings, sheet);
   if (title) {
     // The answer lasts until the next status, but the title's day holds to the end.
-    headings.set(title, unknownHeading('heading', title.looseText, options.answers, true));
+    headings.set(title, unknownTitle(title.looseText, options.answers));
     overAll.push(asTitle(title.looseText));
   }
 
