@@ -17,6 +17,8 @@ import { anyOf, phrasePattern } from '../vocabulary/wordList.js';
 const CANCELLED = anyOf([...CANCELLED_WORDS, ...CANCELLED_STATUSES]);
 const BY_OR_ON = '(?:by|on|am|vom|von|durch|par|le|por|el|dal?|il|pel[oa]|em)';
 
+const cancelledOr = (stems) => phrasePattern([CANCELLED, `${anyOf(stems)}\\S*`]);
+
 const MENTION = phrasePattern([CANCELLED]);
 const CANCELLED_OR_ASKED = phrasePattern([...CANCELLED_WORDS, ...REQUEST_WORDS]);
 const WHOLE_STATUS = new RegExp(`^${CANCELLED}(?: ${CANCELLED})*(?:$| ${BY_OR_ON}\\b)`);
@@ -24,11 +26,8 @@ const OPENING = new RegExp(`^${anyOf(CANCELLED_WORDS)} `);
 const REMARK = new RegExp(`^${anyOf(CANCELLED_WORDS)}(?:$| \\d| ${BY_OR_ON} )`);
 const DOUBT = phrasePattern(CANCELLATION_DOUBTS);
 const TERMS = phrasePattern(CANCELLATION_TERMS);
-const CANCELLING = phrasePattern([CANCELLED, `${anyOf(CANCELLING_STEMS)}\\S*`]);
-const CALLING_OFF = phrasePattern([
-  CANCELLED,
-  `${anyOf([...CANCELLING_STEMS, ...MOVING_STEMS])}\\S*`,
-]);
+const CANCELLING = cancelledOr(CANCELLING_STEMS);
+const CALLING_OFF = cancelledOr([...CANCELLING_STEMS, ...MOVING_STEMS]);
 const CONFIRMED = new RegExp(`^${anyOf(CONFIRMED_STATUSES)}$`);
 const TICK = /^[✓✔✅☑]\uFE0F?$/u;
 
