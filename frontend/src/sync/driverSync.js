@@ -6,6 +6,7 @@ import {
   TAPS_PER_CALL,
 } from '@kerbtime/domain/driving';
 import { findGuest } from '@kerbtime/domain/route';
+import { isEqual, mapValues } from 'es-toolkit';
 import { observable } from '../utils/observable.js';
 import { createSendQueue } from './sendQueue.js';
 import { serverClock } from './serverClock.js';
@@ -30,6 +31,13 @@ function subjectOf(tap, legs) {
   const stops = legs?.find((leg) => leg.id === tap.legId)?.stops ?? [];
   const stop = stops.find(({ id }) => id === tap.stopId);
   return stop?.hotelName ?? findGuest(stops, tap.guestId)?.guest.name ?? null;
+}
+
+/** Keeps each part that is as before, so that a tap's way through the queue redraws no stops. */
+function updateView(view, next) {
+  const shown = view.get();
+  const kept = mapValues(next, (part, name) => (isEqual(part, shown[name]) ? shown[name] : part));
+  if (!isEqual(kept, shown)) view.set(kept);
 }
 
 /**
@@ -84,7 +92,7 @@ export function createDriverSync({
 
   function publish() {
     const entries = taps.pages.get().flatMap((page) => page.items);
-    view.set({
+    updateView(view, {
       legs: legs.get() && legsAsTapped(legs.get(), answers.get(), entries),
       employer: employer.get(),
       clockOffset: clockOffset.get(),

@@ -98,6 +98,15 @@ describe('a tap', () => {
     expect(statusOn(await launch())).toBe('picked_up');
   });
 
+  test('changes the shown legs once, on its whole way to the server', async () => {
+    const sync = await launchWithLeg();
+    const shown = new Set();
+    sync.view.subscribe(({ legs }) => shown.add(legs));
+    await sync.tap('leg', PICK_UP);
+    await pass();
+    expect(shown.size).toBe(1);
+  });
+
   test('gives way to a correction once the leg has caught up', async () => {
     const sync = await launchWithLeg();
     await sync.tap('leg', PICK_UP);
