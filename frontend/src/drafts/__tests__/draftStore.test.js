@@ -146,6 +146,16 @@ describe('a run that is preloaded', () => {
     expect(draft.get().plan).toEqual(saved);
   });
 
+  test('is not shown anew when the listeners bring the same plan', async () => {
+    const { draft, preloading, watchPlan } = await openRun(async () => saved);
+    await preloading;
+    const shown = draft.get();
+    const [[, , listener]] = watchPlan.mock.calls;
+    listener.next({ ...saved });
+
+    expect(draft.get()).toBe(shown);
+  });
+
   test('is listened to even if the call fails', async () => {
     const { preloading, watchPlan } = await openRun(() => Promise.reject(new Error('No signal')));
     await preloading;
