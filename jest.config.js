@@ -33,6 +33,8 @@ export default {
     '/node_modules/react-native-worklets/plugin/',
     '/node_modules/@react-native/babel-preset/',
   ],
+  // A global is slow to look up in Jest's sandbox, and React uses these for every element.
+  sandboxInjectedGlobals: ['Array', 'Error', 'Math', 'Object'],
   // Flows spend half their time waiting for the emulators, so three at a time suit even two cores.
   maxWorkers: 3,
   testTimeout: 90_000,
