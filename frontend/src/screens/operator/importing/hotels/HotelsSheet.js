@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { LinkRow, SheetFrame, SheetList } from '../../../../components/ui';
 import PickupSheet from './PickupSheet';
 
-/** Every hotel name in the list beside the place it was matched to, which can be changed. */
+/** Each hotel and meeting point in the list beside its matched place, which can be changed. */
 export default function HotelsSheet({ importing, near, onClose }) {
   const { t } = useTranslation();
   const [opened, setOpened] = useState(null);
