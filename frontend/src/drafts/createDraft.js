@@ -15,12 +15,9 @@ import {
   withStep,
 } from '@kerbtime/domain/plan';
 import { pickFields, refuseIfAny } from '@kerbtime/domain/shared';
-import { isEqual, noop, withTimeout } from 'es-toolkit';
+import { isEqual, noop } from 'es-toolkit';
 import { callQueue } from '../utils/callQueue';
 import { observable } from '../utils/observable';
-
-/** A call takes longer than this when the server has to start up, and listeners are then quicker. */
-const PRELOAD_MS = 1000;
 
 /** While routing is down each try gives the same answer, which is not worth a step. */
 function changesTimes(plan, edit) {
@@ -72,7 +69,6 @@ export function createDraft({ services, companyId, runId, kept }) {
   const show = (draft) => view.set(replayed(draft));
   const watchers = new Set();
   let stopWatching = noop;
-  let isPreloading = false;
   let isLive = false;
 
   /** Drops a saved plan that nothing watches or edits, so that no screen opens on a stale one. */
@@ -113,23 +109,10 @@ export function createDraft({ services, companyId, runId, kept }) {
     });
   }
 
-  /**
-   * Fetches the plan in one call for a screen that is about to watch it. The listeners wait, as
-   * taking in a large run's documents keeps a slow phone from drawing for most of a second.
-   */
-  async function preload() {
-    if (isPreloading || watchers.size > 0) return;
-    isPreloading = true;
-    const saved = await withTimeout(() => services.runs.load(runId), PRELOAD_MS).catch(noop);
-    isPreloading = false;
-    rebase(saved);
-    if (watchers.size > 0) startWatching();
-  }
-
   /** Watches the saved plan. All screens share one set of listeners. */
   function watch(watcher) {
     watchers.add(watcher);
-    if (watchers.size === 1 && !isPreloading) startWatching();
+    if (watchers.size === 1) startWatching();
     if (isLive) watcher.next(view.get().saved);
     return () => {
       watchers.delete(watcher);
@@ -189,7 +172,6 @@ export function createDraft({ services, companyId, runId, kept }) {
   return {
     get: view.get,
     subscribe: view.subscribe,
-    preload,
     watch,
     edit,
     editAsSeen,

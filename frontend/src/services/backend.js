@@ -3,7 +3,7 @@ import { withTimeout } from 'es-toolkit';
 import { doc, runTransaction, where } from 'firebase/firestore';
 import { httpsCallable } from 'firebase/functions';
 import { asRefusal } from './failures';
-import { watchRecord, watchRecords } from './listeners';
+import { cachedRecords, watchRecord, watchRecords } from './listeners';
 
 const CALL_TIMEOUT_MS = 20_000;
 
@@ -24,6 +24,7 @@ export function createBackend({ auth, db, functions }) {
     db,
     watchRecord: (path, listener) => watchRecord(db, path, listener),
     watchRecords: (path, constraints, listener) => watchRecords(db, path, constraints, listener),
+    cachedRecords: (path, constraints) => cachedRecords(db, path, constraints),
 
     async call(name, input = {}, { timeoutMs = CALL_TIMEOUT_MS } = {}) {
       const request = new AbortController();

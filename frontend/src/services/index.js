@@ -10,6 +10,7 @@ import { createFleetService } from './fleetService';
 import { createImportService } from './importService';
 import { createMessageService } from './messageService';
 import { createPlaceService } from './placeService';
+import { withPreloading } from './preloading';
 import { createRunService } from './runService';
 import { createSuggestionService } from './suggestionService';
 import { createTeamService } from './teamService';
@@ -35,7 +36,7 @@ export function createServices({ firebase, parts, settings }) {
     imports: createImportService(backend),
     messages: createMessageService(backend),
     places: createPlaceService(backend),
-    runs: createRunService(backend),
+    runs: withPreloading(createRunService(backend), backend),
     suggestions: createSuggestionService(backend),
     team: createTeamService(backend),
     tours: createTourService(backend),

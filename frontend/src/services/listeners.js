@@ -1,4 +1,4 @@
-import { collection, doc, onSnapshot, query } from 'firebase/firestore';
+import { collection, doc, getDocsFromCache, onSnapshot, query } from 'firebase/firestore';
 import { asRefusal } from './failures';
 
 const RESUBSCRIBE_MS = 5000;
@@ -48,4 +48,10 @@ export function watchRecords(db, path, constraints, listener) {
     };
   }
   return keepListening(query(collection(db, path), ...constraints), newHandler, listener.error);
+}
+
+/** The records of a query that listeners have brought to the phone already. It asks no server. */
+export async function cachedRecords(db, path, constraints) {
+  const { docs } = await getDocsFromCache(query(collection(db, path), ...constraints));
+  return docs.map(recordOf);
 }

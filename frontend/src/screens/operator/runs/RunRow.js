@@ -10,12 +10,8 @@ import RunStateTag from '../../../components/runs/RunStateTag';
 import useTotalsText from '../../../components/stops/useTotalsText';
 import { HStack, KerbCard, KerbText, StateTag, VStack } from '../../../components/ui';
 import { useCompany } from '../../../context/CompanyContext';
-import { useDraftStore } from '../../../context/DraftContext';
 import useFormat from '../../../hooks/useFormat';
 import { SPACE } from '../../../theme/theme';
-
-// A smaller run opens soon enough without being read twice.
-const PRELOAD_FROM_PEOPLE = 150;
 
 /**
  * Says that a run has unsaved changes, or else how many of its bookings have been told. Its state
@@ -49,7 +45,6 @@ export default function RunRow({ run, legs = [], showDay }) {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();
-  const { draftOf } = useDraftStore();
   const totalsText = useTotalsText();
   const drivers = indexById(useCompany().drivers);
   const crews = legs
@@ -59,13 +54,8 @@ export default function RunRow({ run, legs = [], showDay }) {
     )
     .sort(compareNames);
 
-  function open() {
-    if (run.peopleCount >= PRELOAD_FROM_PEOPLE) draftOf(run.id).preload();
-    navigation.navigate('Planner', { runId: run.id });
-  }
-
   return (
-    <KerbCard style={styles.card} onPress={open}>
+    <KerbCard style={styles.card} onPress={() => navigation.navigate('Planner', { runId: run.id })}>
       <RunHeading run={run} />
       <HStack spread wrap>
         <KerbText kind="detail" tone="quiet">
