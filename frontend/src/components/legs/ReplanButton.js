@@ -10,7 +10,7 @@ const ROUTE_ICONS = {
   Dispatch: 'swap-vertical',
   MoveMeeting: 'time',
   Planner: 'create',
-  TellGuests: 'chatbubbles',
+  TellEveryone: 'chatbubbles',
   CancelRun: 'ban',
 };
 
@@ -19,6 +19,7 @@ export default function ReplanButton({ leg, as: Opener = KerbButton }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const [open, setOpen] = useState(false);
+  const params = { runId: leg.runId, legId: leg.id, date: leg.date };
   const options = Object.entries(ROUTE_ICONS).map(([route, icon]) => ({
     value: route,
     label: t(`legs.replanBy.${route}`),
@@ -32,7 +33,7 @@ export default function ReplanButton({ leg, as: Opener = KerbButton }) {
         <OptionSheet
           title={t('legs.replanLeg', { plate: leg.vehicle.plate })}
           options={options}
-          onPick={(route) => navigation.navigate(route, { runId: leg.runId, legId: leg.id })}
+          onPick={(route) => navigation.navigate(route, params)}
           onClose={() => setOpen(false)}
         />
       )}

@@ -21,7 +21,7 @@ function NextStepButtons({ plan, hasUnsentLegs, open }) {
         label={t('planner.lateBooking')}
         onPress={() => open('LateBooking')}
       />
-      <KerbButton grow label={t('tell.title')} onPress={() => open('TellGuests')} />
+      <KerbButton grow label={t('tell.title')} onPress={() => open('TellEveryone')} />
     </HStack>
   );
 }

@@ -9,7 +9,7 @@ const ON_THE_ROAD = ['dispatched', 'in_progress'];
 const MENU_ENTRIES = [
   { value: 'Dispatch', words: 'dispatch.open', icon: 'bus-outline', states: ON_THE_ROAD },
   {
-    value: 'TellGuests',
+    value: 'TellEveryone',
     words: 'tell.title',
     icon: 'send-outline',
     states: ['planned', 'cancelled'],

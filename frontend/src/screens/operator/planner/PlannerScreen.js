@@ -29,7 +29,9 @@ export default function PlannerScreen({ navigation, draft }) {
   const format = useFormat();
   const { today } = useCompany();
   const compute = useCompute(draft);
-  const open = (route) => navigation.navigate(route, { runId: plan.id });
+  // Guests are told on the day that the run was saved with, even if an edit moves it.
+  const { date } = draft.saved ?? plan;
+  const open = (route) => navigation.navigate(route, { runId: plan.id, date });
 
   return (
     <PageFrame

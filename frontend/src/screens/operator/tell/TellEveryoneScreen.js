@@ -127,7 +127,8 @@ function TellingPage({ day, keptMarks }) {
 }
 
 /** Sends a day's guests, agencies, hotel desks and drivers their times, and shows who has them. */
-function TellDay({ date }) {
+export default function TellEveryoneScreen({ route }) {
+  const { date } = route.params;
   const { t } = useTranslation();
   const { company } = useCompany();
   const { watchSaved } = useDraftStore();
@@ -140,14 +141,4 @@ function TellDay({ date }) {
       <LiveContent live={{ ...live, loading: true }} />
     </PageFrame>
   );
-}
-
-/** Tell everyone, for the route's day. */
-export default function TellEveryoneScreen({ route }) {
-  return <TellDay date={route.params.date} />;
-}
-
-/** Tell everyone, for the day that a run was saved with. */
-export function TellRunScreen({ draft: { saved, plan } }) {
-  return <TellDay date={(saved ?? plan).date} />;
 }

@@ -1,4 +1,3 @@
-import withDraft from '../../../components/plans/withDraft';
-import TellEveryoneScreen, { TellRunScreen } from './TellEveryoneScreen';
+import TellEveryoneScreen from './TellEveryoneScreen';
 
-export default { TellEveryone: TellEveryoneScreen, TellGuests: withDraft(TellRunScreen) };
+export default { TellEveryone: TellEveryoneScreen };

@@ -33,7 +33,7 @@ const SCREEN_ACTIONS = {
   change_vehicle: { route: 'ChangeVehicle', icon: 'bus' },
   send_vehicle: { route: 'MoveGuest', icon: 'bus' },
   review_offers: { route: 'Offers', icon: 'swap-vertical' },
-  tell_guests: { route: 'TellGuests', icon: 'chatbubbles' },
+  tell_guests: { route: 'TellEveryone', icon: 'chatbubbles' },
   close_leg: { route: 'LegDetail', icon: 'flag' },
 };
 
@@ -54,7 +54,7 @@ export default function EntryAction({ action, entry, leg, guest, driver }) {
     <QuickButton
       icon={icon}
       label={t(`board.actions.${action}`)}
-      onPress={() => navigation.navigate(route, { runId, legId, guestId })}
+      onPress={() => navigation.navigate(route, { runId, legId, guestId, date: leg?.date })}
     />
   );
 }
